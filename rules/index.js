@@ -11,6 +11,7 @@ export * from './occurrences.js';
 export * from './participation.js';
 export * from './profile.js';
 export * from './progress.js';
+export * from './protocol.js';
 export * from './reminder.js';
 export * from './reminderWords.js';
 export * from './RuleError.js';

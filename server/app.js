@@ -5,6 +5,7 @@ import { LIMITS } from '#rules/limits';
 import { notFound } from './errors.js';
 import { createErrorHandler, logToConsole } from './http/errorHandler.js';
 import { parseBodiesAsJson, validatorFor } from './http/input.js';
+import { checkProtocols, SERVED_PROTOCOLS } from './http/protocol.js';
 import { createPasswords } from './passwords.js';
 import { apiRoutes } from './routes/index.js';
 import { addressOf } from './web/address.js';
@@ -23,6 +24,7 @@ export function buildApp({
   passwords = createPasswords(),
   logError = logToConsole,
   buildFolder = BUILD_FOLDER,
+  protocols = SERVED_PROTOCOLS,
   prepare,
 }) {
   const handleError = createErrorHandler(logError);
@@ -39,9 +41,10 @@ export function buildApp({
   app.setNotFoundHandler(() => Promise.reject(notFound('address')));
   parseBodiesAsJson(app);
   prepare?.(app);
+  checkProtocols(app, protocols);
 
   const publicUrl = () => settings.publicUrl ?? addressOf(app.server);
-  const services = { database, settings, now, passwords, publicUrl, buildFolder };
+  const services = { database, settings, now, passwords, publicUrl, buildFolder, protocols };
   app.register(compress, {
     encodings: ['br', 'gzip'],
     threshold: COMPRESS_FROM_BYTES,

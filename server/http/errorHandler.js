@@ -19,8 +19,9 @@ function toRefusal(error) {
 export function createErrorHandler(logError) {
   return (error, request, reply) => {
     const { statusCode, code, message, field } = toRefusal(error);
+    const isFault = statusCode >= 500 && !(error instanceof ApiError);
     // The route's pattern, since a real path can hold an invite code or a search.
-    if (statusCode >= 500) logError(error, `${request.method} ${request.routeOptions.url}`);
+    if (isFault) logError(error, `${request.method} ${request.routeOptions.url}`);
     if (error.retryAfterSeconds) reply.header('retry-after', error.retryAfterSeconds);
     reply.code(statusCode).type('application/json').send({ error: { code, message, field } });
   };

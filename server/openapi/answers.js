@@ -149,6 +149,7 @@ export const ANSWERS = {
     full: v.boolean(),
     more: v.boolean(),
     now: time,
+    protocol: whole,
     changes: v.array(v.variant('table', Object.entries(SYNCED).map(change))),
   }),
   Export: record({

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { PROTOCOL, PROTOCOL_HEADER } from '#rules/protocol';
 import { overHttp, signUp } from '../testing/client.js';
 import { startStandIn } from '../testing/standIn.js';
 
@@ -18,4 +19,21 @@ test('the stand-in can be set to answer 401 or 500, or to time out, and applies 
   });
   standIn.failWith(null);
   assert.equal((await member.get('/me')).displayName, member.displayName);
+});
+
+test('the stand-in can play a newer server, an older one, and one that states no protocol', async (t) => {
+  const standIn = await startStandIn({ catalogue: false });
+  t.after(standIn.close);
+  const member = await signUp(overHttp(standIn.url));
+  const asApp = (method, path, body) => member.send(method, path, body, { [PROTOCOL_HEADER]: PROTOCOL });
+
+  async function meet(release) {
+    standIn.playRelease(release, { lacks: release === 'current' ? [] : ['displayName'] });
+    const written = await asApp('PUT', '/me', { displayName: 'Changed' });
+    return [written.status, written.body.displayName, (await asApp('GET', '/sync')).body.protocol];
+  }
+  assert.deepEqual(await meet('newer'), [426, undefined, undefined]);
+  assert.deepEqual(await meet('older'), [501, undefined, PROTOCOL - 1]);
+  assert.deepEqual(await meet('1.0'), [200, member.displayName, undefined]);
+  assert.deepEqual(await meet('current'), [200, 'Changed', PROTOCOL]);
 });
