@@ -12,6 +12,7 @@ function project(platform) {
     ],
     moduleNameMapper: {
       ...preset.moduleNameMapper,
+      '^#/(.*)$': '<rootDir>/$1',
       // Jest has no XMLHttpRequest, so axios reaches the test's backend through Node.
       '^axios$': '<rootDir>/../node_modules/axios/dist/node/axios.cjs',
       '^lucide-react-native/icons/(.*)$':

@@ -1,6 +1,11 @@
+const { join } = require('node:path');
 const { getDefaultConfig } = require('expo/metro-config');
 
 const config = getDefaultConfig(__dirname);
+
+// `#/` is this folder.
+config.resolver.resolveRequest = (context, name, platform) =>
+  context.resolveRequest(context, name.startsWith('#/') ? join(__dirname, name.slice(2)) : name, platform);
 
 // expo-sqlite's web build.
 config.resolver.assetExts.push('wasm');

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { setImmediate as settle } from 'node:timers/promises';
-import { describeWrite } from '../mobile/stores/describeWrite.js';
+import { describeWrite } from '../mobile/stores/sync/describeWrite.js';
 import { draft } from './support/draft.js';
 import { timeout } from './support/phone.js';
 import {

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { replay } from '../mobile/stores/core/writes.js';
+import { replay } from '../mobile/stores/sync/writes.js';
 import { draft } from './support/draft.js';
 import { timeout } from './support/phone.js';
 import { isPull, MINUTE, sceneForTests, syncAll } from './support/scene.js';

@@ -1,6 +1,6 @@
-import { themedStyles } from '../styles/theme';
-import { corners, sizes, space } from '../styles/tokens';
-import { useLargeText } from '../styles/type';
+import { themedStyles } from '#/styles/theme';
+import { corners, sizes, space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
 import { Icon } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';

@@ -1,6 +1,6 @@
 import { View } from 'react-native';
-import { themedStyles } from '../styles/theme';
-import { corners, space } from '../styles/tokens';
+import { themedStyles } from '#/styles/theme';
+import { corners, space } from '#/styles/tokens';
 import { Button } from './Button';
 import { Icon } from './Icon';
 import { Text } from './Text';

@@ -1,7 +1,7 @@
 import { unstable_createElement as createElement } from 'react-native-web';
-import { themedStyles, useScheme } from '../styles/theme';
-import { corners, space } from '../styles/tokens';
-import { type } from '../styles/type';
+import { themedStyles, useScheme } from '#/styles/theme';
+import { corners, space } from '#/styles/tokens';
+import { type } from '#/styles/type';
 
 /** A browser's own input, for dates and times, which TextInput cannot be. `variant` is a key of `styles/type`. */
 export function BrowserInput({ label, variant, ...input }) {

@@ -1,6 +1,6 @@
 import { ActivityIndicator, View } from 'react-native';
-import { themedStyles, useColours } from '../styles/theme';
-import { corners, sizes, space } from '../styles/tokens';
+import { themedStyles, useColours } from '#/styles/theme';
+import { corners, sizes, space } from '#/styles/tokens';
 import { Icon } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';

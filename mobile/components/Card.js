@@ -1,6 +1,6 @@
 import { View } from 'react-native';
-import { themedStyles } from '../styles/theme';
-import { corners, space } from '../styles/tokens';
+import { themedStyles } from '#/styles/theme';
+import { corners, space } from '#/styles/tokens';
 import { Heading } from './Text';
 
 /** A flat, bordered group. `action` is a control beside its title. */

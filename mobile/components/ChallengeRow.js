@@ -1,7 +1,7 @@
 import { countOf } from '@tracker/rules/text';
 import { View } from 'react-native';
-import { themedStyles } from '../styles/theme';
-import { corners, space } from '../styles/tokens';
+import { themedStyles } from '#/styles/theme';
+import { corners, space } from '#/styles/tokens';
 import { ListRow } from './ListRow';
 
 /** A challenge in a list: Saved, Search, a category, a friend's profile. */

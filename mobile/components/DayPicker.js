@@ -2,8 +2,8 @@ import dayjs from 'dayjs';
 import { useState } from 'react';
 import { Keyboard } from 'react-native';
 import DateTimePickerModal from 'react-native-modal-datetime-picker';
-import { useScheme } from '../styles/theme';
-import { formatDay, localDay } from '../utils/localDays';
+import { useScheme } from '#/styles/theme';
+import { formatDay, localDay } from '#/utils/localDays';
 import { Button } from './Button';
 
 // Noon exists on every day in every time zone; midnight does not.

@@ -1,6 +1,6 @@
 import { ActivityIndicator, View } from 'react-native';
-import { themedStyles, useColours } from '../styles/theme';
-import { corners, space } from '../styles/tokens';
+import { themedStyles, useColours } from '#/styles/theme';
+import { corners, space } from '#/styles/tokens';
 import { Button } from './Button';
 import { Icon } from './Icon';
 import { Text } from './Text';

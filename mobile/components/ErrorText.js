@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { announce } from '../utils/announce';
+import { announce } from '#/utils/announce';
 import { Text } from './Text';
 
 export function ErrorText({ children: message, ...rest }) {

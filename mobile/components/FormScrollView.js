@@ -1,6 +1,6 @@
 import { useRef } from 'react';
 import { Platform, ScrollView, TextInput } from 'react-native';
-import { space } from '../styles/tokens';
+import { space } from '#/styles/tokens';
 
 /** For the hint or error beneath a field. */
 const ROOM_BELOW = space.xl;

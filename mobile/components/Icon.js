@@ -46,7 +46,7 @@ import Users from 'lucide-react-native/icons/users';
 import Utensils from 'lucide-react-native/icons/utensils';
 import Volleyball from 'lucide-react-native/icons/volleyball';
 import X from 'lucide-react-native/icons/x';
-import { useColours } from '../styles/theme';
+import { useColours } from '#/styles/theme';
 
 // Imported one by one, because Metro would bundle the whole set.
 const ICONS = {

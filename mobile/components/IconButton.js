@@ -1,5 +1,5 @@
 import { StyleSheet } from 'react-native';
-import { sizes } from '../styles/tokens';
+import { sizes } from '#/styles/tokens';
 import { Icon } from './Icon';
 import { Touchable } from './Touchable';
 

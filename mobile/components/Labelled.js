@@ -1,5 +1,5 @@
 import { StyleSheet, View } from 'react-native';
-import { space } from '../styles/tokens';
+import { space } from '#/styles/tokens';
 import { FieldMessage } from './FieldMessage';
 import { Text } from './Text';
 

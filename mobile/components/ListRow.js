@@ -1,5 +1,5 @@
 import { StyleSheet, View } from 'react-native';
-import { sizes, space } from '../styles/tokens';
+import { sizes, space } from '#/styles/tokens';
 import { Icon } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';

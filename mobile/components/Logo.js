@@ -1,5 +1,5 @@
 import Svg, { Circle, Path, Rect } from 'react-native-svg';
-import { useColours } from '../styles/theme';
+import { useColours } from '#/styles/theme';
 
 /** The app's mark, as in `assets/icon.png`: a progress ring around a tick. */
 export function Logo({ size }) {

@@ -1,6 +1,6 @@
 import { View } from 'react-native';
-import { themedStyles } from '../styles/theme';
-import { corners, sizes, space } from '../styles/tokens';
+import { themedStyles } from '#/styles/theme';
+import { corners, sizes, space } from '#/styles/tokens';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 

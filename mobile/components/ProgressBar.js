@@ -1,6 +1,6 @@
 import { View } from 'react-native';
-import { themedStyles } from '../styles/theme';
-import { corners } from '../styles/tokens';
+import { themedStyles } from '#/styles/theme';
+import { corners } from '#/styles/tokens';
 
 export function ProgressBar({ percent, label }) {
   const styles = useStyles();

@@ -1,5 +1,5 @@
 import { StyleSheet } from 'react-native';
-import { space } from '../styles/tokens';
+import { space } from '#/styles/tokens';
 import { Icon } from './Icon';
 import { IconButton } from './IconButton';
 import { TextField } from './TextField';

@@ -1,8 +1,8 @@
 import { useContext } from 'react';
 import { KeyboardAvoidingView, Modal, Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { themedStyles } from '../styles/theme';
-import { corners, sizes, space } from '../styles/tokens';
+import { themedStyles } from '#/styles/theme';
+import { corners, sizes, space } from '#/styles/tokens';
 import { FormScrollView } from './FormScrollView';
 import { IconButton } from './IconButton';
 import { InFrontContext } from './InFrontContext';

@@ -1,6 +1,6 @@
 import { Text as NativeText } from 'react-native';
-import { themedStyles } from '../styles/theme';
-import { type } from '../styles/type';
+import { themedStyles } from '#/styles/theme';
+import { type } from '#/styles/type';
 
 /** `variant` is a key of `styles/type`, and `tone` one of the colours below. */
 export function Text({ variant = 'body', tone = 'ink', centred = false, style, ...rest }) {

@@ -1,9 +1,9 @@
 import { textLength } from '@tracker/rules/text';
 import { useState } from 'react';
 import { TextInput, View } from 'react-native';
-import { themedStyles, useColours, useScheme } from '../styles/theme';
-import { corners, sizes, space } from '../styles/tokens';
-import { type } from '../styles/type';
+import { themedStyles, useColours, useScheme } from '#/styles/theme';
+import { corners, sizes, space } from '#/styles/tokens';
+import { type } from '#/styles/type';
 import { Counter } from './Counter';
 import { FieldMessage } from './FieldMessage';
 import { Text } from './Text';

@@ -1,5 +1,5 @@
 import { Platform, Pressable } from 'react-native';
-import { pressedLook } from '../styles/tokens';
+import { pressedLook } from '#/styles/tokens';
 
 /** In a browser the space bar presses only real buttons, though it is the key for a checkbox, radio or switch. */
 const pressOnSpace = (onPress) => (event) => {

@@ -1,8 +1,8 @@
 import { DAY_PRESETS, presetFor, WEEK } from '@tracker/rules/reminderWords';
 import { View } from 'react-native';
-import { themedStyles } from '../styles/theme';
-import { corners, sizes, space } from '../styles/tokens';
-import { useLargeText } from '../styles/type';
+import { themedStyles } from '#/styles/theme';
+import { corners, sizes, space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
 import { Pill, PillChoice } from './Pill';
 import { Text } from './Text';
 import { Touchable } from './Touchable';

@@ -1,13 +1,13 @@
 import { createNavigationContainerRef, DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useMemo, useState } from 'react';
-import { Loading } from '../components/EmptyState';
-import { ScreenGuard } from '../screens/parts/CrashGuard';
-import { Screen } from '../screens/parts/Screen';
-import { useRecords, useSession } from '../stores/device';
-import { useColours, useScheme } from '../styles/theme';
-import { linking } from './linking';
+import { Loading } from '#/components/EmptyState';
+import { ScreenGuard } from '#/screens/shared/CrashGuard';
+import { Screen } from '#/screens/shared/Screen';
+import { useRecords, useSession } from '#/stores/device';
+import { useColours, useScheme } from '#/styles/theme';
 import { Arrivals } from './Arrivals';
+import { linking } from './linking';
 import { STACK_ROUTES } from './routes';
 import { Tabs } from './Tabs';
 
@@ -36,7 +36,10 @@ export function Navigator() {
     >
       <Stack.Navigator screenOptions={{ headerShown: false }}>
         {!signedIn && !hasAppScreens && (
-          <Stack.Screen name="Welcome" getComponent={() => require('../screens/WelcomeScreen').default} />
+          <Stack.Screen
+            name="Welcome"
+            getComponent={() => require('#/screens/account/WelcomeScreen').default}
+          />
         )}
         {signedIn && !inApp && (
           <Stack.Screen name="FirstInterests" getComponent={() => STACK_ROUTES.Interests.load().default} />

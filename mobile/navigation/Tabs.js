@@ -1,7 +1,7 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
-import { TabBar } from '../components/TabBar';
-import { ScreenGuard } from '../screens/parts/CrashGuard';
+import { ScreenGuard } from '#/screens/shared/CrashGuard';
 import { TAB_ROUTES } from './routes';
+import { TabBar } from './TabBar';
 
 const Tab = createBottomTabNavigator();
 

@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { releaseInvite, usePendingInvite } from '../stores/invites';
+import { releaseInvite, usePendingInvite } from '#/stores/friends/invites';
 
 export function useInviteArrival(navigation) {
   const { code } = usePendingInvite();

@@ -1,7 +1,7 @@
 import { StackActions } from '@react-navigation/native';
 import { useEffect } from 'react';
-import { useSession } from '../stores/device';
-import { useAlerts } from '../stores/reminders/state';
+import { useSession } from '#/stores/device';
+import { useAlerts } from '#/stores/reminders/state';
 
 /** Goes where a pressed notification leads. After an ended session, that waits for its owner's sign-in. */
 export function useNotificationArrival(navigation) {

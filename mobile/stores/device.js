@@ -1,11 +1,11 @@
 import { useStore } from 'zustand';
-import { createApi } from '../utils/api';
-import { backendUrl } from '../utils/backendUrl';
-import { recordError, recordFailedWrite } from '../utils/crashReports';
-import { openDatabase } from '../utils/database';
-import { newId } from '../utils/ids';
-import { tokenStore } from '../utils/tokenStore';
-import { createDevice } from './core/createDevice';
+import { createApi } from '#/utils/api';
+import { backendUrl } from '#/utils/backendUrl';
+import { recordError, recordFailedWrite } from '#/utils/crashReports';
+import { openDatabase } from '#/utils/database';
+import { newId } from '#/utils/ids';
+import { tokenStore } from '#/utils/tokenStore';
+import { createDevice } from './sync/createDevice';
 import { hideToast, showToast } from './toasts';
 
 let api;

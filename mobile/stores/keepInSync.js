@@ -1,5 +1,5 @@
-import { onNetworkChange } from '../utils/connectivity';
-import { isInForeground, onForeground } from '../utils/foreground';
+import { onNetworkChange } from '#/utils/connectivity';
+import { isInForeground, onForeground } from '#/utils/foreground';
 import { device } from './device';
 
 const POLL_MS = 10_000;

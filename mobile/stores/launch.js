@@ -1,12 +1,12 @@
 import { create } from 'zustand';
-import { recordError, startCrashReports } from '../utils/crashReports';
-import { preloadEditorKit } from '../utils/editorKit';
-import { preloadPictures } from '../utils/sharePicture';
+import { recordError, startCrashReports } from '#/utils/crashReports';
+import { preloadEditorKit } from '#/utils/editorKit';
+import { preloadPictures } from '#/utils/sharePicture';
 import { device } from './device';
-import { watchInviteLinks } from './invites';
+import { watchInviteLinks } from './friends/invites';
 import { keepInSync } from './keepInSync';
-import { keepRinging } from './reminders/keepRinging';
 import { listenForPushes } from './push';
+import { keepRinging } from './reminders/keepRinging';
 import { keepTodayCurrent } from './today';
 
 export const useLaunchFailure = create(() => ({ advice: null }));

@@ -1,5 +1,5 @@
-import { recordError } from '../utils/crashReports';
-import { pushGateway } from '../utils/pushGateway';
+import { recordError } from '#/utils/crashReports';
+import { pushGateway } from '#/utils/pushGateway';
 import { device } from './device';
 
 /** A remote push is a cue to sync. Gives a function that stops listening. */

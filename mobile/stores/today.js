@@ -1,6 +1,6 @@
 import { create } from 'zustand';
-import { onForeground } from '../utils/foreground';
-import { localDay } from '../utils/localDays';
+import { onForeground } from '#/utils/foreground';
+import { localDay } from '#/utils/localDays';
 import { useAlerts } from './reminders/state';
 
 const MINUTE_MS = 60_000;

@@ -1,6 +1,6 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useRef, useState } from 'react';
-import { isInForeground, onForeground } from '../utils/foreground';
+import { isInForeground, onForeground } from '#/utils/foreground';
 import { explain } from './attempt';
 import { device, useSyncState } from './device';
 

@@ -13,7 +13,7 @@ const MINUTE = 60_000;
 const minutesAfterEight = (minutes) => new Date((480 + minutes) * MINUTE).toISOString().slice(11, 16);
 
 /** Resolves once the reconciler has done all that it was asked to so far. */
-const reconciled = () => require('../stores/reminders/reconcile').reconcile();
+const reconciled = () => require('#/stores/reminders/reconcile').reconcile();
 
 test('after the phone loses its alarms and the app opens twice, exactly two are scheduled', async () => {
   const scene = await setScene({ schedules: [[[1, 4], '07:30']] });

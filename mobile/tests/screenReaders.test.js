@@ -1,9 +1,9 @@
 import { fireEvent, render, screen } from '@testing-library/react-native';
 import { AccessibilityInfo } from 'react-native';
-import { ErrorText } from '../components/ErrorText';
-import { Sheet } from '../components/Sheet';
-import { ChartCard } from '../components/charts/ChartCard';
-import { Toast } from '../components/Toast';
+import { ErrorText } from '#/components/ErrorText';
+import { Sheet } from '#/components/Sheet';
+import { Toast } from '#/screens/shared/Toast';
+import { ChartCard } from '#/screens/tracking/charts/ChartCard';
 
 test('an error and a toast are each spoken once', () => {
   const speak = jest.spyOn(AccessibilityInfo, 'announceForAccessibility');

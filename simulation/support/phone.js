@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { AxiosError } from 'axios';
 import initSqlJs from 'sql.js';
-import { createDevice } from '../../mobile/stores/core/createDevice.js';
+import { createDevice } from '../../mobile/stores/sync/createDevice.js';
 import { asExpoDatabase } from '../../mobile/tests/support/sqlite.js';
 import { createApi } from '../../mobile/utils/api.js';
 

@@ -1,8 +1,8 @@
 import { checkPasteSize, insertRows, isFilled, isOver, repeatItem } from '@tracker/rules/draft';
 import { LIMITS } from '@tracker/rules/limits';
 import { countOf, trimText } from '@tracker/rules/text';
-import { loadEditorKit } from '../../utils/editorKit';
-import { newId } from '../../utils/ids';
+import { loadEditorKit } from '#/utils/editorKit';
+import { newId } from '#/utils/ids';
 
 /**
  * Adding many items at once, for `openEditor`. The latest `addition` stays in the store, to be reported

@@ -1,6 +1,6 @@
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
-import { device, keep } from '../device';
+import { device, keep } from '#/stores/device';
 
 const PREFIX = 'draft/';
 

@@ -10,9 +10,9 @@ import {
 import { challengeSchema } from '@tracker/rules/schemas/challenge';
 import { validate } from '@tracker/rules/schemas/validate';
 import { createStore } from 'zustand/vanilla';
-import { newId } from '../../utils/ids';
-import { attempt } from '../attempt';
-import { actions, device, getKept, getRecords, keep } from '../device';
+import { attempt } from '#/stores/attempt';
+import { actions, device, getKept, getRecords, keep } from '#/stores/device';
+import { newId } from '#/utils/ids';
 import { createAdding } from './adding';
 import { draftKey, draftWriter } from './drafts';
 import { createRowEditing } from './rowEditing';

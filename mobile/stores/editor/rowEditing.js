@@ -8,9 +8,9 @@ import {
 } from '@tracker/rules/draft';
 import { isTicked } from '@tracker/rules/progress';
 import { excerptOf, toOneLine } from '@tracker/rules/text';
-import { attempt } from '../attempt';
-import { getRecords } from '../device';
-import { hideToast, showToast, useToast } from '../toasts';
+import { attempt } from '#/stores/attempt';
+import { getRecords } from '#/stores/device';
+import { hideToast, showToast, useToast } from '#/stores/toasts';
 
 /** Typing, Return, removing and moving, for `openEditor`. */
 export function createRowEditing({ store, change, newRow }, { addList }) {

@@ -1,9 +1,9 @@
 import { clockTime } from '@tracker/rules/reminderWords';
 import { snoozeEnd } from '@tracker/rules/snooze';
-import { notifications } from '../../utils/notifications';
-import { attempt } from '../attempt';
-import { actions, getKept, getRecords, keep } from '../device';
-import { showToast } from '../toasts';
+import { attempt } from '#/stores/attempt';
+import { actions, getKept, getRecords, keep } from '#/stores/device';
+import { showToast } from '#/stores/toasts';
+import { notifications } from '#/utils/notifications';
 import { KEPT, useAlerts } from './state';
 
 function setSnooze(reminderIds, snoozedUntil) {

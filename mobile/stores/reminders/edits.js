@@ -1,6 +1,6 @@
-import { attempt } from '../attempt';
-import { actions } from '../device';
-import { showToast } from '../toasts';
+import { attempt } from '#/stores/attempt';
+import { actions } from '#/stores/device';
+import { showToast } from '#/stores/toasts';
 import { askPermissionOnce } from './permission';
 
 /** Changes `current`, which turns it on, or adds a reminder without it. Throws a RuleError for an eleventh. */

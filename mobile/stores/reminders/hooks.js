@@ -4,8 +4,8 @@ import { wasStoppedByEnding } from '@tracker/rules/reminder';
 import { isSnoozed, unansweredSince } from '@tracker/rules/snooze';
 import { useMemo } from 'react';
 import { useShallow } from 'zustand/react/shallow';
-import { remindersOf } from '../core/tables';
-import { useKept, useRecords } from '../device';
+import { useKept, useRecords } from '#/stores/device';
+import { remindersOf } from '#/stores/sync/tables';
 import { dueSince, isReadable } from './queries';
 import { KEPT, useAlerts } from './state';
 

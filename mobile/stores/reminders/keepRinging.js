@@ -1,6 +1,6 @@
-import { isInForeground, onBackground, onForeground } from '../../utils/foreground';
-import { notifications } from '../../utils/notifications';
-import { device } from '../device';
+import { device } from '#/stores/device';
+import { isInForeground, onBackground, onForeground } from '#/utils/foreground';
+import { notifications } from '#/utils/notifications';
 import { changesWithTime, reconcile } from './reconcile';
 import { respond } from './respond';
 import { useAlerts } from './state';

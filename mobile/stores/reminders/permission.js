@@ -1,5 +1,5 @@
-import { notifications } from '../../utils/notifications';
-import { keep } from '../device';
+import { keep } from '#/stores/device';
+import { notifications } from '#/utils/notifications';
 import { reconcile } from './reconcile';
 import { KEPT, useAlerts } from './state';
 

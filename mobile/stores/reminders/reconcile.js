@@ -1,7 +1,7 @@
-import { recordError } from '../../utils/crashReports';
-import { notifications } from '../../utils/notifications';
-import { oneAtATime } from '../../utils/oneAtATime';
-import { getKept, getRecords, keep } from '../device';
+import { getKept, getRecords, keep } from '#/stores/device';
+import { recordError } from '#/utils/crashReports';
+import { notifications } from '#/utils/notifications';
+import { oneAtATime } from '#/utils/oneAtATime';
 import { liveReminders } from './queries';
 import { fingerprint, isOutdated, mayBeLate, wantedRequests } from './requests';
 import { getSession, KEPT, useAlerts } from './state';

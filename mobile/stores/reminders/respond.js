@@ -1,10 +1,10 @@
 import { isTicked } from '@tracker/rules/progress';
-import { notifications } from '../../utils/notifications';
-import { oneAtATime } from '../../utils/oneAtATime';
-import { attempt } from '../attempt';
-import { device, getKept, getRecords, keep } from '../device';
-import { tickWithUndo } from '../ticking';
-import { showToast } from '../toasts';
+import { attempt } from '#/stores/attempt';
+import { device, getKept, getRecords, keep } from '#/stores/device';
+import { showToast } from '#/stores/toasts';
+import { tickWithUndo } from '#/stores/tracking/ticking';
+import { notifications } from '#/utils/notifications';
+import { oneAtATime } from '#/utils/oneAtATime';
 import { markSeen, snooze } from './answers';
 import { isLive, isReadable } from './queries';
 import { reconcile } from './reconcile';

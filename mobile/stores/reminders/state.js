@@ -1,6 +1,6 @@
 import { create } from 'zustand';
-import { notifications } from '../../utils/notifications';
-import { device } from '../device';
+import { device } from '#/stores/device';
+import { notifications } from '#/utils/notifications';
 
 /** What the phone last said about its notifications. */
 export const useAlerts = create(() => ({

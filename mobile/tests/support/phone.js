@@ -64,8 +64,8 @@ export function newPhone(backend) {
         hasScreens: () => Boolean(running.cleanup),
       });
       events.once('killed', endNotifications);
-      require('../../index');
-      running = { AppState, getApp: registered.mock.lastCall[1], ...require('../../stores/device') };
+      require('#/index');
+      running = { AppState, getApp: registered.mock.lastCall[1], ...require('#/stores/device') };
       return running;
     },
 
@@ -103,7 +103,7 @@ export function newPhone(backend) {
       if (!running) return;
       running.cleanup?.();
       running.device.stop();
-      require('../../stores/toasts').hideToast();
+      require('#/stores/toasts').hideToast();
       events.emit('killed');
       events.removeAllListeners();
       running = null;

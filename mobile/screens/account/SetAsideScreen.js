@@ -1,0 +1,110 @@
+import { countOf } from '@tracker/rules/text';
+import { useRef } from 'react';
+import { FlatList, StyleSheet, View } from 'react-native';
+import { Button } from '#/components/Button';
+import { Card } from '#/components/Card';
+import { confirm } from '#/components/confirm';
+import { EmptyState } from '#/components/EmptyState';
+import { Text } from '#/components/Text';
+import { Screen, screenContent } from '#/screens/shared/Screen';
+import { attempt } from '#/stores/attempt';
+import { copyAndConfirm } from '#/stores/copying';
+import { actions, device, useSyncState } from '#/stores/device';
+import { describeWrite } from '#/stores/sync/describeWrite';
+import { showToast } from '#/stores/toasts';
+import { space } from '#/styles/tokens';
+import { newId } from '#/utils/ids';
+
+export default function SetAsideScreen({ navigation }) {
+  const refused = useSyncState((state) => state.refused);
+  const discardAll = {
+    label: 'Discard all',
+    icon: 'trash-2',
+    onPress: () => attempt(() => discard(refused)),
+  };
+  return (
+    <Screen title="Set aside" form scrolls={false} action={refused.length > 1 ? discardAll : undefined}>
+      <FlatList
+        data={refused}
+        renderItem={({ item }) => <RefusedWrite write={item} />}
+        contentContainerStyle={screenContent}
+        ListHeaderComponent={
+          refused.length > 0 && (
+            <Text variant="label" tone="muted">
+              These changes could not be saved. They stay on this device until you discard them.
+            </Text>
+          )
+        }
+        ListEmptyComponent={
+          <EmptyState
+            icon="check"
+            message="Nothing is set aside"
+            action={{ label: 'Done', onPress: navigation.goBack }}
+          />
+        }
+      />
+    </Screen>
+  );
+}
+
+async function discard(writes) {
+  const question = {
+    title: writes.length > 1 ? `Discard ${countOf(writes.length, 'change')}?` : 'Discard this change?',
+    message: 'Anything that you typed goes for good.',
+    action: 'Discard',
+    destructive: true,
+  };
+  const holdsNoText = writes.length === 1 && !describeWrite(writes[0]).text;
+  if (holdsNoText || (await confirm(question))) await device.discardRefused(...writes);
+}
+
+function RefusedWrite({ write }) {
+  const { name, title, text } = describeWrite(write);
+  const busy = useRef(false);
+
+  /** The card stays until the disk has answered, and a second tap meanwhile would make a second copy. */
+  const once = (action) => async () => {
+    if (busy.current) return;
+    busy.current = true;
+    await attempt(action);
+    busy.current = false;
+  };
+
+  async function keepAsNew() {
+    const { title: newTitle, description, categoryId, items } = write.body;
+    const fresh = items.map((item) => ({ id: newId(), text: item.text }));
+    actions.createChallenge({ id: newId(), title: newTitle, description, categoryId, items: fresh });
+    await device.discardRefused(write);
+    showToast(`“${newTitle}” is now in My challenges`);
+  }
+
+  return (
+    <Card title={name}>
+      {title && (
+        <Text variant="label" tone="muted">
+          {title}
+        </Text>
+      )}
+      <Text variant="label" tone="danger">
+        {write.refusal.message}
+      </Text>
+      {text ? (
+        <Text selectable numberOfLines={12}>
+          {text}
+        </Text>
+      ) : null}
+      <View style={styles.actions}>
+        {write.body?.items && <Button compact label="Keep as a new challenge" onPress={once(keepAsNew)} />}
+        {text ? (
+          <Button compact kind="soft" label="Copy text" onPress={once(() => copyAndConfirm(text))} />
+        ) : null}
+        <Button compact kind="soft" label="Try again" onPress={once(() => device.retryRefused(write))} />
+        <Button compact kind="danger" label="Discard" onPress={() => attempt(() => discard([write]))} />
+      </View>
+    </Card>
+  );
+}
+
+const styles = StyleSheet.create({
+  actions: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm },
+});

@@ -1,0 +1,130 @@
+import { LIMITS } from '@tracker/rules/limits';
+import { signInSchema, signUpSchema } from '@tracker/rules/schemas/account';
+import { countOf } from '@tracker/rules/text';
+import { useRef, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Banner } from '#/components/Banner';
+import { Button } from '#/components/Button';
+import { ErrorText } from '#/components/ErrorText';
+import { Logo } from '#/components/Logo';
+import { Text } from '#/components/Text';
+import { TextField } from '#/components/TextField';
+import { useForm } from '#/hooks/useForm';
+import { Screen } from '#/screens/shared/Screen';
+import { attempt } from '#/stores/attempt';
+import { device, send, useSession, useSyncState } from '#/stores/device';
+import { usePendingInvite } from '#/stores/friends/invites';
+import { space } from '#/styles/tokens';
+import { PasswordField } from './PasswordField';
+
+export default function WelcomeScreen() {
+  const notice = useNotice();
+  const expired = useSession((session) => session.status === 'expired');
+  const invited = usePendingInvite(({ code }) => code !== null);
+  const [isNew, setIsNew] = useState(false);
+  const [passwordHelp, setPasswordHelp] = useState(null);
+  const usernameInput = useRef(null);
+  const passwordInput = useRef(null);
+  const form = useForm({
+    schema: isNew ? signUpSchema : signInSchema,
+    initial: { email: '', username: '', password: '' },
+    onSubmit: isNew ? device.signUp : device.signIn,
+  });
+
+  function switchForm() {
+    setIsNew(!isNew);
+    setPasswordHelp(null);
+    form.clearErrors();
+  }
+
+  async function findPasswordHelp() {
+    const { supportEmail } = await send({ url: '/info' });
+    const whom = supportEmail ? `Write to ${supportEmail}` : 'Ask whoever runs this server';
+    setPasswordHelp(`${whom} for a new password. Your challenges stay as they are.`);
+  }
+
+  return (
+    <Screen>
+      <View style={styles.brand}>
+        <Logo size={72} />
+        <Text role="heading" aria-level={1} variant="display" centred>
+          Challenge Tracker
+        </Text>
+        <Text tone="muted" centred>
+          Pick a challenge. Tick it off. Finish it.
+        </Text>
+      </View>
+      {notice && <Banner message={notice} actions={expired ? [SIGN_OUT] : []} />}
+      {invited && <Banner icon="users" message="Sign in or create an account to open your invite." />}
+      <TextField
+        label="E-mail"
+        inputMode="email"
+        autoComplete="email"
+        {...VERBATIM}
+        onSubmitEditing={() => (isNew ? usernameInput : passwordInput).current.focus()}
+        {...form.field('email')}
+      />
+      {isNew && (
+        <TextField
+          ref={usernameInput}
+          label="Username"
+          hint="Friends search for this. Letters, digits and underscores."
+          autoComplete="off"
+          {...VERBATIM}
+          onSubmitEditing={() => passwordInput.current.focus()}
+          {...form.field('username')}
+        />
+      )}
+      <PasswordField
+        ref={passwordInput}
+        label="Password"
+        isNew={isNew}
+        hint={isNew ? `At least ${LIMITS.passwordMin} characters.` : undefined}
+        returnKeyType="go"
+        onSubmitEditing={form.submit}
+        {...form.field('password')}
+      />
+      {form.failure && <ErrorText>{form.failure}</ErrorText>}
+      <Button
+        label={isNew ? 'Sign up' : 'Sign in'}
+        busy={form.busy}
+        style={styles.submit}
+        onPress={form.submit}
+      />
+      <Button
+        kind="soft"
+        label={isNew ? 'I already have an account' : 'Create an account'}
+        onPress={switchForm}
+      />
+      {!isNew && (
+        <Button kind="plain" compact label="Forgot password?" onPress={() => attempt(findPasswordHelp)} />
+      )}
+      {passwordHelp && <Banner icon="lock" message={passwordHelp} />}
+    </Screen>
+  );
+}
+
+// An ended session still rings its reminders. This stops them, as after deleting the account elsewhere.
+const SIGN_OUT = { label: 'Sign out on this device', kind: 'soft', onPress: () => attempt(device.signOut) };
+
+const VERBATIM = {
+  autoCapitalize: 'none',
+  autoCorrect: false,
+  returnKeyType: 'next',
+  submitBehavior: 'submit',
+};
+
+function useNotice() {
+  const { status, unsent, deleted } = useSession((session) => session);
+  const waiting = useSyncState((state) => state.waiting);
+  const kept = (count) => `This device keeps ${countOf(count, 'unsent change')} for your next sign-in.`;
+  if (deleted) return 'Your account is deleted. Its data leaves our server within a day.';
+  if (status === 'expired')
+    return `Your session has ended. ${waiting ? kept(waiting) : 'Sign in to carry on.'}`;
+  return unsent ? `Signed out. ${kept(unsent)}` : null;
+}
+
+const styles = StyleSheet.create({
+  brand: { alignItems: 'center', gap: space.sm, paddingBottom: space.lg },
+  submit: { marginTop: space.sm },
+});

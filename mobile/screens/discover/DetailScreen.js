@@ -1,0 +1,127 @@
+import { countOf } from '@tracker/rules/text';
+import { FlatList, StyleSheet, View } from 'react-native';
+import { ActionTile } from '#/components/ActionTile';
+import { Button } from '#/components/Button';
+import { EmptyState, Loading } from '#/components/EmptyState';
+import { Icon } from '#/components/Icon';
+import { Heading, Text } from '#/components/Text';
+import { goHome } from '#/navigation/goHome';
+import { MakingActions } from '#/screens/editor/MakingActions';
+import { FriendsDoingIt } from '#/screens/friends/FriendsDoingIt';
+import { ShareInviteButton } from '#/screens/friends/ShareInviteButton';
+import { Screen, screenContent } from '#/screens/shared/Screen';
+import { attempt } from '#/stores/attempt';
+import { actions } from '#/stores/device';
+import { useFetchedChallenge } from '#/stores/discover/useFetchedChallenge';
+import { useCategory, useParticipation } from '#/stores/selectors';
+import { space } from '#/styles/tokens';
+import { NumberedItem } from './NumberedItem';
+import { SaveButton } from './SaveButton';
+
+const VISIBILITY_WORDS = { private: 'Only me', friends: 'Shared with friends' };
+
+export default function DetailScreen({ navigation, route }) {
+  const { challengeId } = route.params ?? {};
+  const { challenge, ...request } = useFetchedChallenge(challengeId);
+  if (!challenge) {
+    return (
+      <Screen title="Challenge">
+        <Absent {...request} onHome={() => goHome(navigation)} />
+      </Screen>
+    );
+  }
+  return (
+    <Screen
+      title="Challenge"
+      scrolls={false}
+      footer={<MainAction challengeId={challengeId} navigation={navigation} />}
+    >
+      <FlatList
+        data={challenge.items}
+        initialNumToRender={15}
+        renderItem={({ item, index }) => <NumberedItem number={index + 1} text={item.text} />}
+        ListHeaderComponent={<Overview challenge={challenge} navigation={navigation} />}
+        contentContainerStyle={[screenContent, styles.list]}
+      />
+    </Screen>
+  );
+}
+
+function Absent({ status, failure, retry, onHome }) {
+  if (status === 'loading') return <Loading />;
+  if (status === 'failed') {
+    return <EmptyState icon="cloud-off" message={failure} action={{ label: 'Retry', onPress: retry }} />;
+  }
+  return (
+    <EmptyState
+      icon="lock"
+      message="This challenge is not available"
+      detail="It was deleted, or it is not shared with you."
+      action={{ label: 'Go to Home', onPress: onHome }}
+    />
+  );
+}
+
+function Overview({ challenge, navigation }) {
+  const category = useCategory(challenge.categoryId);
+  const facts = [category?.name, challenge.source === 'user' && VISIBILITY_WORDS[challenge.visibility]];
+  return (
+    <View style={styles.overview}>
+      <View style={styles.titleRow}>
+        <Heading variant="display" style={styles.words}>
+          {challenge.title}
+        </Heading>
+        <SaveButton challengeId={challenge.id} />
+      </View>
+      <View style={styles.facts}>
+        <Icon name={category?.icon} size={16} tone="muted" />
+        <Text variant="label" tone="muted" style={styles.words}>
+          {facts.filter(Boolean).join(' · ')}
+        </Text>
+      </View>
+      {challenge.description ? <Text selectable>{challenge.description}</Text> : null}
+      <View style={styles.actions}>
+        <ActionTile
+          icon="bell"
+          label="Reminders"
+          onPress={() => navigation.navigate('Reminders', { challengeId: challenge.id })}
+        />
+        <ShareInviteButton challenge={challenge} />
+        <MakingActions challenge={challenge} />
+      </View>
+      <FriendsDoingIt challengeId={challenge.id} />
+      <Heading>{countOf(challenge.itemCount, 'item')}</Heading>
+    </View>
+  );
+}
+
+function MainAction({ challengeId, navigation }) {
+  const participation = useParticipation(challengeId);
+
+  function open() {
+    const cameFromIt = navigation.getState().routes.at(-2);
+    if (cameFromIt?.name === 'Active' && cameFromIt.params.challengeId === challengeId) navigation.goBack();
+    else navigation.replace('Active', { challengeId });
+  }
+
+  function start() {
+    actions.start(challengeId);
+    open();
+  }
+
+  if (!participation || participation.state === 'abandoned') {
+    return <Button label="Start" onPress={() => attempt(start)} />;
+  }
+  const label =
+    participation.state === 'completed' ? 'Completed · Open' : `Continue · ${participation.progress}%`;
+  return <Button label={label} onPress={open} />;
+}
+
+const styles = StyleSheet.create({
+  list: { gap: 0 },
+  overview: { gap: space.md, paddingBottom: space.sm },
+  titleRow: { flexDirection: 'row', alignItems: 'flex-start', gap: space.sm },
+  facts: { flexDirection: 'row', alignItems: 'center', gap: space.xs, marginTop: -space.sm },
+  words: { flex: 1 },
+  actions: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm, paddingVertical: space.xs },
+});

@@ -1,0 +1,19 @@
+import { useNavigation } from '@react-navigation/native';
+import { ChallengeRow } from '#/components/ChallengeRow';
+import { useCategory } from '#/stores/selectors';
+import { SaveButton } from './SaveButton';
+
+/** A challenge in a list, which opens its Detail and has a heart. */
+export function FoundChallenge({ challenge, detail }) {
+  const navigation = useNavigation();
+  const category = useCategory(challenge.categoryId);
+  return (
+    <ChallengeRow
+      challenge={challenge}
+      category={category}
+      detail={detail}
+      trailing={<SaveButton challengeId={challenge.id} title={challenge.title} />}
+      onPress={() => navigation.navigate('Detail', { challengeId: challenge.id })}
+    />
+  );
+}

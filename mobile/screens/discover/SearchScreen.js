@@ -1,0 +1,55 @@
+import { ScrollView } from 'react-native';
+import { CategoryGrid } from '#/components/CategoryGrid';
+import { EmptyState } from '#/components/EmptyState';
+import { SearchField } from '#/components/SearchField';
+import { Heading } from '#/components/Text';
+import { useSearchText } from '#/hooks/useSearchText';
+import { RemoteList } from '#/screens/shared/RemoteList';
+import { Offline } from '#/screens/shared/RemoteState';
+import { Screen, screenContent } from '#/screens/shared/Screen';
+import { device, useSyncState } from '#/stores/device';
+import { useCategories } from '#/stores/selectors';
+import { useRemote } from '#/stores/useRemote';
+import { FoundChallenge } from './FoundChallenge';
+
+export default function SearchScreen({ navigation }) {
+  const { searching, text, field } = useSearchText();
+  return (
+    <Screen title="Search" scrolls={false}>
+      <SearchField label="Search challenges" {...field} />
+      {searching ? <Matches text={text} navigation={navigation} /> : <Categories navigation={navigation} />}
+    </Screen>
+  );
+}
+
+function Matches({ text, navigation }) {
+  const remote = useRemote(text ? { url: '/challenges', params: { text } } : null);
+  return (
+    <RemoteList
+      remote={remote}
+      renderRow={(challenge) => <FoundChallenge challenge={challenge} />}
+      empty={
+        <EmptyState
+          icon="search"
+          message="No challenges found — create your own?"
+          action={{ label: 'Create your own', onPress: () => navigation.navigate('Editor', { title: text }) }}
+        />
+      }
+    />
+  );
+}
+
+function Categories({ navigation }) {
+  const categories = useCategories();
+  const online = useSyncState((state) => state.connection === 'online');
+  return (
+    <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={screenContent}>
+      {!online && <Offline onRetry={device.syncNow} />}
+      <Heading>Categories</Heading>
+      <CategoryGrid
+        categories={categories}
+        onPress={(categoryId) => navigation.navigate('Category', { categoryId })}
+      />
+    </ScrollView>
+  );
+}

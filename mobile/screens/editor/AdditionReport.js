@@ -1,0 +1,90 @@
+import { countOf, excerptOf } from '@tracker/rules/text';
+import { useEffect, useState } from 'react';
+import { View } from 'react-native';
+import { Button } from '#/components/Button';
+import { IconButton } from '#/components/IconButton';
+import { Text } from '#/components/Text';
+import { themedStyles } from '#/styles/theme';
+import { corners, space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
+import { announce } from '#/utils/announce';
+import { useEditor, useEditorState } from './EditorContext';
+
+const FIRST_SHOWN = 4;
+const SHOWN_PER_TAP = 30;
+
+/** More than two lines of a phone can show. */
+const LONGEST_EXCERPT = 200;
+
+/** What a paste or a repeat added, and which lines it left out. */
+export function AdditionReport() {
+  const addition = useEditorState((state) => state.addition);
+  return addition && <Report key={addition.id} {...addition} />;
+}
+
+function Report({ keys, leftOut }) {
+  const styles = useStyles();
+  const editor = useEditor();
+  const largeText = useLargeText();
+  const [shown, setShown] = useState(FIRST_SHOWN);
+  const added = keys.length > 0 ? `${countOf(keys.length, 'item')} added` : 'No items found';
+  const omitted = leftOut.length > 0 ? `${countOf(leftOut.length, 'line')} left out` : '';
+  useEffect(() => announce(`${added}. ${omitted}`), [added, omitted]);
+
+  return (
+    <View style={styles.report}>
+      <View style={[styles.line, largeText && styles.stacked]}>
+        <View role="status" style={[styles.words, largeText && styles.fullWidth]}>
+          <Text variant="strongLabel">{added}</Text>
+          {omitted ? (
+            <Text variant="label" tone="muted">
+              {omitted}
+            </Text>
+          ) : null}
+        </View>
+        <Button compact kind="plain" label="Undo" onPress={editor.undoAddition} />
+        <IconButton icon="x" size={18} tone="muted" label="Dismiss" onPress={editor.dismissAddition} />
+      </View>
+      {leftOut.slice(0, shown).map((line) => {
+        const excerpt = excerptOf(line.text, LONGEST_EXCERPT);
+        return (
+          <View key={line.key} style={[styles.line, styles.leftOut]}>
+            <Text variant="label" numberOfLines={2} style={styles.words}>
+              {excerpt}
+            </Text>
+            <IconButton
+              icon="plus"
+              size={18}
+              label={`Bring in ${excerpt}`}
+              onPress={() => editor.bringIn([line])}
+            />
+          </View>
+        );
+      })}
+      {leftOut.length > 1 && (
+        <View style={styles.actions}>
+          <Button compact kind="soft" label="Bring them all in" onPress={() => editor.bringIn(leftOut)} />
+          {leftOut.length > shown && (
+            <Button compact kind="plain" label="Show more" onPress={() => setShown(shown + SHOWN_PER_TAP)} />
+          )}
+        </View>
+      )}
+    </View>
+  );
+}
+
+const useStyles = themedStyles((colours) => ({
+  report: { paddingLeft: space.md, borderRadius: corners.input, backgroundColor: colours.inset },
+  line: { flexDirection: 'row', alignItems: 'center' },
+  stacked: { flexWrap: 'wrap', justifyContent: 'flex-end' },
+  words: { flexGrow: 1, flexShrink: 1, flexBasis: 0, marginVertical: space.xs },
+  fullWidth: { flexBasis: '100%' },
+  leftOut: { borderTopWidth: 1, borderTopColor: colours.border },
+  actions: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    columnGap: space.sm,
+    paddingRight: space.md,
+    paddingBottom: space.xs,
+  },
+}));

@@ -1,0 +1,81 @@
+import { useEffect, useMemo } from 'react';
+import { View } from 'react-native';
+import { Icon } from '#/components/Icon';
+import { Text } from '#/components/Text';
+import { Touchable } from '#/components/Touchable';
+import { themedStyles } from '#/styles/theme';
+import { corners, sizes } from '#/styles/tokens';
+import { useEditorKit } from '#/utils/editorKit';
+import { useEditor, useEditorState } from './EditorContext';
+
+const STEPS = { up: -1, down: 1, ArrowUp: -1, ArrowDown: 1 };
+
+const SCREEN_READER_ACTIONS = [
+  { name: 'up', label: 'Move up' },
+  { name: 'down', label: 'Move down' },
+];
+
+/** Less than a scroll view waits for, so that the drag begins first. */
+const SLACK = 4;
+
+/** A row's number. Dragging it moves the row; tapping it offers the buttons that do. */
+export function RowHandle({ rowKey, index, geometry }) {
+  const styles = useStyles();
+  const editor = useEditor();
+  const kit = useEditorKit();
+  const selected = useEditorState((state) => state.selectedKey === rowKey);
+  const gesture = useMemo(() => kit && dragGesture(kit.Gesture, geometry, rowKey), [kit, geometry, rowKey]);
+  useEffect(() => () => geometry.drop(rowKey, false), [geometry, rowKey]);
+
+  function step(event, direction) {
+    if (!STEPS[direction]) return;
+    event.preventDefault?.();
+    editor.move(rowKey, index + STEPS[direction]);
+  }
+
+  const handle = (
+    <View collapsable={false}>
+      <Touchable
+        aria-label={`Reorder item ${index + 1}`}
+        accessibilityActions={SCREEN_READER_ACTIONS}
+        onAccessibilityAction={(event) => step(event, event.nativeEvent.actionName)}
+        onKeyDown={(event) => step(event, event.key)}
+        style={styles.target}
+        onPress={() => editor.select(rowKey)}
+      >
+        <View style={[styles.face, selected && styles.selected]}>
+          <Icon name="grip-vertical" size={14} tone={selected ? 'onInk' : 'hint'} />
+          <Text variant="strongMeta" tone={selected ? 'onInk' : 'muted'}>
+            {index + 1}
+          </Text>
+        </View>
+      </Touchable>
+    </View>
+  );
+  return kit ? <kit.GestureDetector gesture={gesture}>{handle}</kit.GestureDetector> : handle;
+}
+
+function dragGesture(Gesture, geometry, rowKey) {
+  // The handle moves with the finger, so only the window's coordinates are steady.
+  let touchedAt = 0;
+  return Gesture.Pan()
+    .withTestId(`drag ${rowKey}`)
+    .runOnJS(true)
+    .activeOffsetY([-SLACK, SLACK])
+    .onBegin(({ absoluteY }) => (touchedAt = absoluteY))
+    .onStart(() => geometry.lift(rowKey))
+    .onUpdate(({ absoluteY }) => geometry.carry(rowKey, absoluteY - touchedAt))
+    .onFinalize((event, completed) => geometry.drop(rowKey, completed));
+}
+
+const useStyles = themedStyles((colours) => ({
+  target: { minWidth: sizes.touch, height: sizes.touch, alignItems: 'center', justifyContent: 'center' },
+  face: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    paddingVertical: 3,
+    paddingRight: 4,
+    borderRadius: corners.compact,
+  },
+  selected: { backgroundColor: colours.ink },
+}));

@@ -1,0 +1,39 @@
+import { useNavigation, usePreventRemove } from '@react-navigation/native';
+import { useEffect } from 'react';
+import { AppState } from 'react-native';
+import { useStore } from 'zustand';
+import { choose } from '#/components/Question';
+
+const QUESTION = {
+  title: 'Leave without saving?',
+  message: 'A draft keeps your changes on this device until you come back.',
+  options: [
+    { label: 'Keep draft', value: 'keep' },
+    { label: 'Discard', value: 'discard', destructive: true },
+  ],
+  cancelLabel: 'Keep editing',
+};
+
+/**
+ * Asks before Back, Android's back or iOS's swipe leaves changes behind. A session's end takes the screen
+ * away without asking, as does the system, so both store the draft at once.
+ */
+export function useLeaveGuard(editor) {
+  const navigation = useNavigation();
+  const changed = useStore(editor.store, (state) => state.changed);
+
+  usePreventRemove(changed, async ({ data }) => {
+    const answer = editor.isClosed() ? 'closed' : await choose(QUESTION);
+    if (answer === 'discard') editor.discard();
+    if (answer) navigation.dispatch(data.action);
+  });
+
+  useEffect(() => {
+    const subscription = AppState.addEventListener('change', editor.storeDraft);
+    return () => {
+      subscription.remove();
+      editor.storeDraft();
+      editor.withdrawUndo();
+    };
+  }, [editor]);
+}

@@ -1,0 +1,98 @@
+import { countOf } from '@tracker/rules/text';
+import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/Button';
+import { confirm } from '#/components/confirm';
+import { EmptyState } from '#/components/EmptyState';
+import { Text } from '#/components/Text';
+import { FoundChallenge } from '#/screens/discover/FoundChallenge';
+import { RemoteList, section } from '#/screens/shared/RemoteList';
+import { Screen } from '#/screens/shared/Screen';
+import { attempt } from '#/stores/attempt';
+import { endFriendship, useFriendships } from '#/stores/friends/friends';
+import { useRemote } from '#/stores/useRemote';
+import { sizes, space } from '#/styles/tokens';
+
+const HEADINGS = { active: 'Active', completed: 'Completed' };
+
+export default function FriendProfileScreen({ navigation, route }) {
+  const { userId } = route.params;
+  const friendship = useFriendships().results.find(
+    ({ user, state }) => user.id === userId && state === 'accepted',
+  );
+  const remote = useRemote({ url: `/users/${encodeURIComponent(userId)}/participations` }, { whole: true });
+
+  if (remote.gone) {
+    return (
+      <Screen title="Friend">
+        <EmptyState
+          icon="lock"
+          message="Only friends can see this profile"
+          action={{ label: 'Go to Friends', onPress: () => navigation.popTo('Tabs', { screen: 'Friends' }) }}
+        />
+      </Screen>
+    );
+  }
+
+  async function unfriend() {
+    const agreed = await confirm({
+      title: `Unfriend ${friendship.user.displayName}?`,
+      message: 'You will stop seeing each other’s progress and friends-only challenges.',
+      action: 'Unfriend',
+      destructive: true,
+    });
+    if (!agreed) return;
+    await attempt(async () => {
+      await endFriendship(friendship);
+      if (navigation.isFocused()) navigation.goBack();
+    });
+  }
+
+  const rows = Object.entries(HEADINGS).flatMap(([state, heading]) =>
+    section(
+      heading,
+      remote.results.filter((each) => each.state === state),
+    ),
+  );
+  return (
+    <Screen title={friendship?.user.displayName} scrolls={false}>
+      <RemoteList
+        remote={remote}
+        rows={rows}
+        header={
+          <View style={styles.top}>
+            {friendship && (
+              <>
+                <Text tone="muted" style={styles.username}>{`@${friendship.user.username}`}</Text>
+                <Button compact kind="danger" label="Unfriend" onPress={unfriend} />
+              </>
+            )}
+          </View>
+        }
+        renderRow={({ challenge, progress }) => (
+          <FoundChallenge
+            challenge={challenge}
+            detail={`${progress}% of ${countOf(challenge.itemCount, 'item')}`}
+          />
+        )}
+        empty={
+          <EmptyState
+            icon="list-checks"
+            message="No challenges to show yet"
+            detail="Open one of yours and choose Share invite to do it together."
+          />
+        }
+      />
+    </Screen>
+  );
+}
+
+const styles = StyleSheet.create({
+  top: {
+    minHeight: sizes.touch,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    columnGap: space.sm,
+  },
+  username: { flexGrow: 1, maxWidth: '100%' },
+});

@@ -1,0 +1,81 @@
+import { standingOf } from '@tracker/rules/standing';
+import { useState } from 'react';
+import { EmptyState } from '#/components/EmptyState';
+import { SearchField } from '#/components/SearchField';
+import { useSearchText } from '#/hooks/useSearchText';
+import { RemoteList, section } from '#/screens/shared/RemoteList';
+import { Screen } from '#/screens/shared/Screen';
+import { useSession } from '#/stores/device';
+import { useFriendships } from '#/stores/friends/friends';
+import { useRemote } from '#/stores/useRemote';
+import { InviteSheet } from './InviteSheet';
+import { Person } from './Person';
+
+const HEADINGS = { invited: 'Requests for you', friends: 'Your friends', asked: 'Requests you sent' };
+
+export default function FriendsScreen() {
+  const friendships = useFriendships();
+  const { searching, text, field } = useSearchText();
+  const [inviting, setInviting] = useState(false);
+  const invite = { label: 'Share an invite link', onPress: () => setInviting(true) };
+  return (
+    <Screen title="Friends" scrolls={false} action={{ ...invite, label: 'Invite', icon: 'share' }}>
+      <SearchField label="Search by username" {...field} />
+      {searching ? (
+        <Matches text={text} friendships={friendships} invite={invite} />
+      ) : (
+        <Circle friendships={friendships} invite={invite} />
+      )}
+      {inviting && <InviteSheet onClose={() => setInviting(false)} />}
+    </Screen>
+  );
+}
+
+function Circle({ friendships, invite }) {
+  const myId = useSession((session) => session.accountId);
+  const byName = friendships.results.sort((a, b) => a.user.displayName.localeCompare(b.user.displayName));
+  const rows = Object.entries(HEADINGS).flatMap(([standing, heading]) =>
+    section(
+      heading,
+      byName.filter((friendship) => standingOf(friendship, myId) === standing),
+    ),
+  );
+  return (
+    <RemoteList
+      remote={friendships}
+      rows={rows}
+      renderRow={(friendship) => (
+        <Person person={friendship.user} friendship={friendship} onChanged={friendships.reload} />
+      )}
+      empty={
+        <EmptyState
+          icon="users"
+          message="No friends here yet"
+          detail="Search for a username, or send a link."
+          action={invite}
+        />
+      }
+    />
+  );
+}
+
+function Matches({ text, friendships, invite }) {
+  const people = useRemote(text ? { url: '/users', params: { text } } : null);
+  const friendshipWith = new Map(friendships.results.map((each) => [each.user.id, each]));
+  return (
+    <RemoteList
+      remote={people}
+      renderRow={(person) => (
+        <Person person={person} friendship={friendshipWith.get(person.id)} onChanged={friendships.reload} />
+      )}
+      empty={
+        <EmptyState
+          icon="search"
+          message="Nobody found"
+          detail="Check how their username begins, or send them a link."
+          action={invite}
+        />
+      }
+    />
+  );
+}

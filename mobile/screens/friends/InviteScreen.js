@@ -1,0 +1,71 @@
+import { standingOf } from '@tracker/rules/standing';
+import { Banner } from '#/components/Banner';
+import { EmptyState } from '#/components/EmptyState';
+import { Heading, Text } from '#/components/Text';
+import { FoundChallenge } from '#/screens/discover/FoundChallenge';
+import { RemoteState } from '#/screens/shared/RemoteState';
+import { Screen } from '#/screens/shared/Screen';
+import { useSession } from '#/stores/device';
+import { useRemote } from '#/stores/useRemote';
+import { Person } from './Person';
+
+export default function InviteScreen({ navigation, route }) {
+  const remote = useRemote({ url: `/invites/${encodeURIComponent(route.params.code)}` }, { live: true });
+  return (
+    <Screen title="Invite">
+      {remote.gone ? (
+        <EmptyState
+          icon="circle-alert"
+          message="This invite does not work"
+          detail="Ask for a new link, or search for your friend’s username."
+          action={{ label: 'Go to Friends', onPress: () => navigation.popTo('Tabs', { screen: 'Friends' }) }}
+        />
+      ) : (
+        <RemoteState remote={remote} />
+      )}
+      {remote.data && <Invitation {...remote.data} onChanged={remote.reload} />}
+    </Screen>
+  );
+}
+
+function Invitation({ inviter, friendship, challengeId, readable, onChanged }) {
+  const myId = useSession((session) => session.accountId);
+  const standing = standingOf(friendship, myId);
+  const name = inviter.displayName;
+  const explanations = {
+    none: 'Friends see each other’s progress. You become friends once you both agree.',
+    asked: `You will be friends once ${name} accepts.`,
+    friends: 'You are friends.',
+  };
+  return (
+    <>
+      {inviter.id === myId ? (
+        <Banner icon="share" message="This is your own invite" detail="Send the link to a friend." />
+      ) : (
+        <>
+          <Heading>{`${name} invited you`}</Heading>
+          {explanations[standing] && <Text tone="muted">{explanations[standing]}</Text>}
+          <Person person={inviter} friendship={friendship} onChanged={onChanged} />
+        </>
+      )}
+      {challengeId && readable && <InvitedChallenge challengeId={challengeId} />}
+      {challengeId && !readable && (
+        <Banner
+          icon="lock"
+          message="The challenge is not shared with you"
+          detail={standing === 'friends' ? undefined : 'Only friends of its owner can see it.'}
+        />
+      )}
+    </>
+  );
+}
+
+function InvitedChallenge({ challengeId }) {
+  const remote = useRemote({ url: `/challenges/${challengeId}` });
+  return (
+    <>
+      <Heading>The challenge</Heading>
+      {remote.data ? <FoundChallenge challenge={remote.data} /> : <RemoteState remote={remote} />}
+    </>
+  );
+}

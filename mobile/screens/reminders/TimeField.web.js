@@ -1,0 +1,7 @@
+import { BrowserInput } from '#/components/BrowserInput';
+
+/** The browser's own time input. It gives "" while the time is incomplete. */
+export function TimeField({ label, value, onChange }) {
+  const change = ({ target }) => onChange(target.value);
+  return <BrowserInput type="time" variant="display" label={label} value={value} onChange={change} />;
+}

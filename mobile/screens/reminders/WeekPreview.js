@@ -1,0 +1,46 @@
+import { WEEK } from '@tracker/rules/reminderWords';
+import { View } from 'react-native';
+import { Text } from '#/components/Text';
+import { themedStyles } from '#/styles/theme';
+import { corners, space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
+
+/** The times that `schedules` ring on each day: a column for each, or a row when text is large. */
+export function WeekPreview({ schedules, today }) {
+  const styles = useStyles();
+  const inRows = useLargeText();
+  return (
+    <View style={inRows ? styles.rows : styles.columns}>
+      {WEEK.map(({ weekday, name, short }) => {
+        const due = schedules.filter(({ weekdays }) => weekdays.includes(weekday));
+        const times = [...new Set(due.map(({ time }) => time))].sort();
+        return (
+          <View
+            key={weekday}
+            accessible
+            role="img"
+            aria-label={`${name}: ${times.join(', ') || 'no reminders'}`}
+            style={[inRows ? styles.row : styles.column, weekday === today && styles.today]}
+          >
+            <Text variant="strongMeta" tone={times.length > 0 ? 'ink' : 'muted'} numberOfLines={1}>
+              {short}
+            </Text>
+            {(times.length > 0 ? times : ['–']).map((time) => (
+              <Text key={time} variant="meta" tone="muted" numberOfLines={1} adjustsFontSizeToFit>
+                {time}
+              </Text>
+            ))}
+          </View>
+        );
+      })}
+    </View>
+  );
+}
+
+const useStyles = themedStyles((colours) => ({
+  columns: { flexDirection: 'row', marginHorizontal: -space.sm },
+  column: { flex: 1, alignItems: 'center', gap: space.xs, paddingVertical: space.sm },
+  rows: { marginHorizontal: -space.sm },
+  row: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md, padding: space.sm },
+  today: { borderRadius: corners.compact, backgroundColor: colours.inset },
+}));

@@ -1,0 +1,57 @@
+import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/Button';
+import { IconButton } from '#/components/IconButton';
+import { Text } from '#/components/Text';
+import { sizes, space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
+
+/** About the width of one character of a compact button's label, and of the padding around it. */
+const CHARACTER_WIDTH = 7.2;
+const BUTTON_PADDING = 34;
+
+/**
+ * Back, a centred title and one action, `{ label, onPress, icon?, iconOnly? }`. The action is the compact
+ * black button, or its icon alone when `iconOnly` asks for that or large text needs the room.
+ */
+export function Header({ title, onBack, action }) {
+  const largeText = useLargeText();
+  const { icon, iconOnly, ...button } = action ?? {};
+  const asIcon = iconOnly || (largeText && icon);
+  // Balancing the button from its label, not from a measurement, centres the title on the first frame.
+  const balance = action &&
+    !asIcon &&
+    !largeText && { width: button.label.length * CHARACTER_WIDTH + BUTTON_PADDING };
+  return (
+    <View style={styles.bar}>
+      <View style={[styles.side, styles.start, balance]}>
+        {onBack && <IconButton icon="chevron-left" label="Back" size={26} onPress={onBack} />}
+      </View>
+      <View style={styles.title}>
+        {title ? (
+          <Text
+            role="heading"
+            aria-level={1}
+            variant={largeText ? 'strongLabel' : 'title'}
+            centred
+            numberOfLines={2}
+          >
+            {title}
+          </Text>
+        ) : null}
+      </View>
+      <View style={styles.side}>
+        {action && asIcon && <IconButton icon={icon} {...button} />}
+        {action && !asIcon && <Button compact style={styles.button} {...button} />}
+      </View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  bar: { minHeight: 56, flexDirection: 'row', alignItems: 'center', paddingHorizontal: space.xs },
+  side: { minWidth: sizes.touch },
+  start: { flexShrink: 1, maxWidth: '34%' },
+  // A second line of title needs the room that the sync line reaches up into.
+  title: { flexGrow: 1, flexShrink: 1, flexBasis: 0, paddingHorizontal: space.xs, paddingVertical: 10 },
+  button: { marginRight: space.lg - space.xs },
+});

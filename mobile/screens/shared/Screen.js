@@ -1,0 +1,96 @@
+import { useIsFocused, useNavigation } from '@react-navigation/native';
+import { useContext } from 'react';
+import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { FormScrollView } from '#/components/FormScrollView';
+import { InFrontContext } from '#/components/InFrontContext';
+import { hideToast, useToast } from '#/stores/toasts';
+import { themedStyles } from '#/styles/theme';
+import { space } from '#/styles/tokens';
+import { Header } from './Header';
+import { SyncLine } from './SyncLine';
+import { Toast } from './Toast';
+
+/**
+ * The frame of every screen: header, sync line, safe areas, keyboard and toasts. The children scroll,
+ * unless `scrolls` is false because they are a list, which then takes `screenContent` as its content style.
+ * `footer` stays in view above the keyboard. `floating` sits at the bottom right, above any toast.
+ */
+export function Screen({ title, action, form, scrolls = true, footer, floating, scrollProps, children }) {
+  const styles = useStyles();
+  const navigation = useNavigation();
+  const insets = useSafeAreaInsets();
+  const { type, index } = navigation.getState();
+  const inTabs = type === 'tab';
+  return (
+    <TellIfInFront>
+      <KeyboardAvoidingView
+        role="main"
+        behavior="padding"
+        style={[styles.fill, form ? styles.formPage : styles.page]}
+      >
+        <View style={[styles.page, { paddingTop: insets.top }]}>
+          <Header
+            title={title}
+            action={action}
+            onBack={!inTabs && index > 0 ? navigation.goBack : undefined}
+          />
+          <SyncLine />
+        </View>
+        <View style={styles.fill}>
+          {scrolls ? (
+            <FormScrollView
+              contentContainerStyle={[screenContent, form && styles.formContent]}
+              {...scrollProps}
+            >
+              {children}
+            </FormScrollView>
+          ) : (
+            children
+          )}
+          <View style={styles.overlay}>
+            {floating && <View style={styles.floating}>{floating}</View>}
+            <CurrentToast />
+          </View>
+        </View>
+        {footer && <View style={styles.footer}>{footer}</View>}
+        {!inTabs && <View style={{ height: insets.bottom }} />}
+      </KeyboardAvoidingView>
+    </TellIfInFront>
+  );
+}
+
+const TellIfInFront = ({ children }) => <InFrontContext value={useIsFocused()}>{children}</InFrontContext>;
+
+function CurrentToast() {
+  const inFront = useContext(InFrontContext);
+  const toast = useToast((state) => (inFront ? state.toast : null));
+  if (!toast) return null;
+  const act = () => {
+    hideToast();
+    toast.action.run();
+  };
+  return <Toast message={toast.message} actionLabel={toast.action?.label} onAction={act} />;
+}
+
+/** The foot leaves room to scroll the last row clear of a toast or a floating button. */
+export const { screenContent } = StyleSheet.create({
+  screenContent: { gap: space.md, paddingHorizontal: space.lg, paddingTop: space.sm, paddingBottom: 80 },
+});
+
+const useStyles = themedStyles((colours) => ({
+  fill: { flex: 1 },
+  page: { backgroundColor: colours.page },
+  formPage: { backgroundColor: colours.formPage },
+  formContent: { gap: space.lg, paddingTop: space.lg },
+  overlay: {
+    position: 'absolute',
+    left: space.lg,
+    right: space.lg,
+    bottom: space.md,
+    gap: space.md,
+    pointerEvents: 'box-none',
+  },
+  floating: { alignSelf: 'flex-end' },
+  footer: { gap: space.sm, paddingHorizontal: space.lg, paddingVertical: space.md },
+}));

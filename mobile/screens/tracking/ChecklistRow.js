@@ -1,0 +1,113 @@
+import { View } from 'react-native';
+import { Icon } from '#/components/Icon';
+import { Text } from '#/components/Text';
+import { Touchable } from '#/components/Touchable';
+import { themedStyles } from '#/styles/theme';
+import { corners, sizes, space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
+import { briefDay } from '#/utils/localDays';
+
+const BOX = 24;
+const LEAST_HEIGHT = 60;
+const DETAILS_WIDTH = 72;
+const NARROW_DETAILS_WIDTH = sizes.touch + space.sm;
+
+// Of body text at its usual size. A letter's width allows for the ragged edge.
+const LETTER_WIDTH = 8.4;
+const LINE_HEIGHT = 21;
+const DOUBLE_WIDTH_LETTERS = /[\u2e80-\ud7ff]/g;
+
+/**
+ * The height to give a row, known without drawing it, so that a list can open at any row. It is a least
+ * height: text that needs more still wraps whole.
+ */
+export function rowHeight(text, { width, textScale, largeText }) {
+  const room = width - BOX - space.md + space.lg - (largeText ? NARROW_DETAILS_WIDTH : DETAILS_WIDTH);
+  const letters = text.length + (text.match(DOUBLE_WIDTH_LETTERS)?.length ?? 0);
+  const lines = Math.ceil((letters * LETTER_WIDTH * textScale) / room);
+  return Math.max(LEAST_HEIGHT, Math.ceil(lines * LINE_HEIGHT * textScale) + 2 * space.sm + 1);
+}
+
+/** A tick changes nothing about the row's size, so that no row moves. `day` is null until it is ticked. */
+export function ChecklistRow({ text, height, day, today, hasNote, disabled, onToggle, onDetails }) {
+  const styles = useStyles();
+  const largeText = useLargeText();
+  const done = day !== null;
+  const when = done && briefDay(day, today);
+  const showsDay = done && !largeText;
+  return (
+    <View style={[styles.row, { minHeight: height }]}>
+      <Touchable
+        role="checkbox"
+        aria-label={text}
+        aria-checked={done}
+        disabled={disabled}
+        style={styles.main}
+        onPress={onToggle}
+      >
+        <View style={[styles.box, done && styles.tickedBox]}>{done && <View style={styles.mark} />}</View>
+        <Text tone={done ? 'muted' : 'ink'} style={styles.words}>
+          {text}
+        </Text>
+      </Touchable>
+      <Touchable
+        aria-label={[`Day and note for ${text}`, when, hasNote && 'has a note'].filter(Boolean).join(', ')}
+        style={[styles.details, largeText && styles.narrowDetails]}
+        onPress={onDetails}
+      >
+        {hasNote && <Icon name="sticky-note" size={16} />}
+        {showsDay && (
+          <Text variant="tiny" tone="muted" numberOfLines={1} maxFontSizeMultiplier={1.1}>
+            {when}
+          </Text>
+        )}
+        {!hasNote && !showsDay && (
+          <Text variant="heading" tone="hint">
+            ···
+          </Text>
+        )}
+      </Touchable>
+    </View>
+  );
+}
+
+// The mark is a plain view, which costs a fraction of an icon in a long list.
+const useStyles = themedStyles((colours) => ({
+  row: { flexDirection: 'row', borderBottomWidth: 1, borderBottomColor: colours.border },
+  main: {
+    flex: 1,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: space.md,
+    paddingLeft: space.lg,
+    paddingVertical: space.sm,
+  },
+  box: {
+    width: BOX,
+    height: BOX,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderWidth: 2,
+    borderColor: colours.outline,
+    borderRadius: corners.compact,
+  },
+  tickedBox: { borderColor: colours.ink, backgroundColor: colours.ink },
+  mark: {
+    width: 12,
+    height: 7,
+    marginTop: -3,
+    borderLeftWidth: 2,
+    borderBottomWidth: 2,
+    borderColor: colours.onInk,
+    transform: [{ rotate: '-45deg' }],
+  },
+  words: { flex: 1 },
+  details: {
+    width: DETAILS_WIDTH,
+    alignItems: 'flex-end',
+    justifyContent: 'center',
+    gap: 2,
+    paddingRight: space.lg,
+  },
+  narrowDetails: { width: NARROW_DETAILS_WIDTH },
+}));

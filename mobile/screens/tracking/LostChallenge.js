@@ -1,0 +1,43 @@
+import { countOf } from '@tracker/rules/text';
+import { StyleSheet, View } from 'react-native';
+import { Banner } from '#/components/Banner';
+import { useParticipation } from '#/stores/selectors';
+import { space } from '#/styles/tokens';
+import { formatDay } from '#/utils/localDays';
+import { askToDismiss } from './questions';
+import { UnsavedText } from './UnsavedText';
+
+const REASONS = {
+  removed: { icon: 'trash-2', message: 'Challenge removed by owner', outlook: '' },
+  unshared: {
+    icon: 'lock',
+    message: 'No longer shared with you',
+    outlook: ' It comes back if it is shared again.',
+  },
+};
+
+/** Stands in for a challenge that was started and can no longer be read. */
+export function LostChallenge({ challengeId, onDismissed }) {
+  const participation = useParticipation(challengeId);
+  if (!participation?.unavailable) return null;
+  const { icon, message, outlook } = REASONS[participation.unavailable];
+  const ticks = countOf(participation.doneItemIds.length, 'tick');
+
+  async function dismiss() {
+    if (await askToDismiss(challengeId)) onDismissed?.();
+  }
+
+  return (
+    <View style={styles.banners}>
+      <Banner
+        icon={icon}
+        message={message}
+        detail={`Started on ${formatDay(participation.startedAt)}, with ${ticks}.${outlook}`}
+        actions={[{ label: 'Dismiss', kind: 'soft', onPress: dismiss }]}
+      />
+      <UnsavedText challengeId={challengeId} />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({ banners: { gap: space.xs } });

@@ -1,0 +1,36 @@
+import { useNavigation } from '@react-navigation/native';
+import { EmptyState } from '#/components/EmptyState';
+import { goHome } from '#/navigation/goHome';
+import { Screen } from '#/screens/shared/Screen';
+import { useRecords } from '#/stores/device';
+import { LostChallenge } from './LostChallenge';
+import { UnsavedText } from './UnsavedText';
+
+export const useIsTracked = (challengeId) =>
+  useRecords(
+    ({ challenges, participations }) =>
+      challengeId in challenges && challengeId in participations && !participations[challengeId].unavailable,
+  );
+
+/** What the checklist and the charts give way to when their challenge goes, or was never started. */
+export function NotTracked({ challengeId }) {
+  const navigation = useNavigation();
+  const lost = useRecords((records) => Boolean(records.participations[challengeId]?.unavailable));
+  return (
+    <Screen title="Challenge">
+      {lost ? (
+        <LostChallenge challengeId={challengeId} onDismissed={() => goHome(navigation)} />
+      ) : (
+        <EmptyState
+          icon="list-checks"
+          message="You are not tracking this challenge"
+          action={{
+            label: 'See the challenge',
+            onPress: () => navigation.replace('Detail', { challengeId }),
+          }}
+        />
+      )}
+      {!lost && <UnsavedText challengeId={challengeId} />}
+    </Screen>
+  );
+}

@@ -1,0 +1,79 @@
+import { useRef, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/Button';
+import { ErrorText } from '#/components/ErrorText';
+import { Sheet } from '#/components/Sheet';
+import { usePause } from '#/hooks/usePause';
+import { explain } from '#/stores/attempt';
+import { useChallenge, useParticipation } from '#/stores/selectors';
+import { corners, space } from '#/styles/tokens';
+import { SHARE_PICTURE_LABEL, sharePicture } from '#/utils/sharePicture';
+import { Burst } from './Burst';
+import { useIsTracked } from './NotTracked';
+import { ProgressPicture } from './ProgressPicture';
+import { RewardBanner } from './RewardBanner';
+import { useHistory } from './useHistory';
+
+/** The progress picture, ready to share. When it `celebrates`, it also shows the reward. */
+export function PictureSheet(props) {
+  return useIsTracked(props.challengeId) ? <Picture {...props} /> : null;
+}
+
+function Picture({ challengeId, celebrates, onClose }) {
+  const picture = useRef(null);
+  const challenge = useChallenge(challengeId);
+  const participation = useParticipation(challengeId);
+  const history = useHistory(participation);
+  const { pausedStyle } = usePause({ atFirst: true });
+  const [{ busy, failure }, setSharing] = useState({});
+
+  async function share() {
+    setSharing({ busy: true });
+    try {
+      await sharePicture(picture.current);
+      setSharing({});
+    } catch (error) {
+      setSharing({ failure: explain(error) });
+    }
+  }
+
+  return (
+    <Sheet
+      title={celebrates ? 'Challenge complete!' : 'Share your progress'}
+      style={pausedStyle}
+      onClose={onClose}
+      footer={
+        <>
+          {failure && <ErrorText>{failure}</ErrorText>}
+          <View style={styles.buttons}>
+            <Button
+              kind="soft"
+              label={SHARE_PICTURE_LABEL}
+              busy={busy}
+              style={styles.button}
+              onPress={share}
+            />
+            <Button label="Done" style={styles.button} onPress={onClose} />
+          </View>
+        </>
+      }
+    >
+      {celebrates && participation.reward ? <RewardBanner earned reward={participation.reward} /> : null}
+      <View style={styles.frame}>
+        <ProgressPicture
+          ref={picture}
+          challenge={challenge}
+          percent={participation.progress}
+          history={history}
+        />
+        {celebrates && <Burst />}
+      </View>
+    </Sheet>
+  );
+}
+
+const styles = StyleSheet.create({
+  frame: { overflow: 'hidden', borderRadius: corners.card },
+  buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  button: { flexGrow: 1 },
+});

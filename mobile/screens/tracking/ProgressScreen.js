@@ -1,0 +1,101 @@
+import { describeDeadline } from '@tracker/rules/pace';
+import { countOf } from '@tracker/rules/text';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Card } from '#/components/Card';
+import { Fact } from '#/components/Fact';
+import { Heading, Text } from '#/components/Text';
+import { Screen } from '#/screens/shared/Screen';
+import { useChallenge, useParticipation } from '#/stores/selectors';
+import { useToday } from '#/stores/today';
+import { space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
+import { formatDay } from '#/utils/localDays';
+import { HeatMap } from './charts/HeatMap';
+import { MonthCalendar } from './charts/MonthCalendar';
+import { RunningTotal } from './charts/RunningTotal';
+import { WeekBars } from './charts/WeekBars';
+import { DaySheet } from './DaySheet';
+import { Figures } from './Figures';
+import { NotTracked, useIsTracked } from './NotTracked';
+import { PictureSheet } from './PictureSheet';
+import { ProgressRing } from './ProgressRing';
+import { RewardBanner } from './RewardBanner';
+import { useHistory } from './useHistory';
+
+export default function ProgressScreen({ route }) {
+  const { challengeId } = route.params ?? {};
+  return useIsTracked(challengeId) ? (
+    <Charts challengeId={challengeId} />
+  ) : (
+    <NotTracked challengeId={challengeId} />
+  );
+}
+
+function Charts({ challengeId }) {
+  const challenge = useChallenge(challengeId);
+  const participation = useParticipation(challengeId);
+  const history = useHistory(participation);
+  const today = useToday();
+  const [openDay, setOpenDay] = useState(null);
+  const [sharing, setSharing] = useState(false);
+  const { reward, state, ticks } = participation;
+  return (
+    <Screen
+      title="Progress"
+      action={{ label: 'Share', icon: 'share', onPress: () => setSharing(true) }}
+      scrollProps={{ tabIndex: 0 }}
+    >
+      <Overview challenge={challenge} participation={participation} history={history} today={today} />
+      {reward ? <RewardBanner reward={reward} earned={state === 'completed'} /> : null}
+      <MonthCalendar history={history} today={today} onOpenDay={setOpenDay} />
+      <WeekBars history={history} today={today} onOpenDay={setOpenDay} />
+      <HeatMap history={history} />
+      <RunningTotal history={history} itemCount={challenge.itemCount} today={today} />
+      {openDay && (
+        <DaySheet day={openDay} items={challenge.items} ticks={ticks} onClose={() => setOpenDay(null)} />
+      )}
+      {sharing && <PictureSheet challengeId={challengeId} onClose={() => setSharing(false)} />}
+    </Screen>
+  );
+}
+
+function Overview({ challenge, participation, history, today }) {
+  const largeText = useLargeText();
+  const { state, completedAt, finishBy, progress } = participation;
+  const deadline = state === 'active' && describeDeadline(participation, challenge.itemCount, today);
+  return (
+    <Card>
+      <View style={largeText ? styles.stacked : styles.beside}>
+        <ProgressRing percent={progress} />
+        <View style={[styles.words, !largeText && styles.fill]}>
+          <Heading>{challenge.title}</Heading>
+          <Text variant="label" tone="muted">
+            {`Since ${formatDay(history.firstDay)}`}
+          </Text>
+          {completedAt && <Fact strong icon="trophy">{`Completed ${formatDay(completedAt)}`}</Fact>}
+          {deadline ? (
+            <>
+              <Text variant="label" tone="muted">{`Finish by ${formatDay(finishBy)}`}</Text>
+              <Fact strong>{deadline}</Fact>
+            </>
+          ) : null}
+        </View>
+      </View>
+      <Figures
+        figures={[
+          { label: 'Ticked', value: `${history.tickCount} of ${challenge.itemCount}` },
+          { label: 'Current streak', value: countOf(history.currentStreak, 'day') },
+          { label: 'Best streak', value: countOf(history.bestStreak, 'day') },
+        ]}
+      />
+    </Card>
+  );
+}
+
+const styles = StyleSheet.create({
+  beside: { flexDirection: 'row', alignItems: 'center', gap: space.lg },
+  stacked: { alignItems: 'center', gap: space.md },
+  words: { maxWidth: '100%', gap: 2 },
+  fill: { flex: 1 },
+});

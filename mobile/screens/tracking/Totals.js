@@ -1,0 +1,87 @@
+import { describeDeadline } from '@tracker/rules/pace';
+import { StyleSheet, View } from 'react-native';
+import { Fact } from '#/components/Fact';
+import { ProgressBar } from '#/components/ProgressBar';
+import { StreakFacts } from '#/components/StreakFacts';
+import { Text } from '#/components/Text';
+import { useChallenge, useParticipation } from '#/stores/selectors';
+import { useToday } from '#/stores/today';
+import { space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
+import { liveRegion } from '#/utils/announce';
+import { formatDay } from '#/utils/localDays';
+import { ProgressRing } from './ProgressRing';
+
+/**
+ * Stays above the checklist, at a height that no tick changes. Large text leaves room only for the
+ * numbers and a bar, and the screen then puts `Standing` beneath the list. `control` sits by the count.
+ */
+export function Totals({ challengeId, control }) {
+  const largeText = useLargeText();
+  const challenge = useChallenge(challengeId);
+  const { progress, doneItemIds } = useParticipation(challengeId);
+  const count = (
+    <Text {...liveRegion} variant={largeText ? 'strongLabel' : 'title'} style={styles.fill}>
+      {`${doneItemIds.length} of ${challenge.itemCount}`}
+    </Text>
+  );
+  if (largeText) {
+    return (
+      <View style={styles.stacked}>
+        <View style={styles.line}>
+          {count}
+          <Text variant="strongLabel">{`${progress}%`}</Text>
+        </View>
+        <ProgressBar percent={progress} label="Progress" />
+      </View>
+    );
+  }
+  return (
+    <View style={styles.beside}>
+      <ProgressRing percent={progress} />
+      <View style={styles.fill}>
+        <View style={[styles.line, styles.countLine]}>
+          {count}
+          {control}
+        </View>
+        <Standing challengeId={challengeId} lines={1} />
+      </View>
+    </View>
+  );
+}
+
+/** The state, or the streak and the time left. */
+export function Standing({ challengeId, lines }) {
+  const { itemCount } = useChallenge(challengeId);
+  const participation = useParticipation(challengeId);
+  const today = useToday();
+  if (participation.state === 'abandoned') return <Fact>Abandoned</Fact>;
+  if (participation.state === 'completed') {
+    return (
+      <Fact strong icon="trophy" lines={lines}>{`Completed ${formatDay(participation.completedAt)}`}</Fact>
+    );
+  }
+  const deadline = describeDeadline(participation, itemCount, today);
+  return (
+    <View style={styles.facts}>
+      <View style={[styles.line, !lines && styles.wrapping]}>
+        <StreakFacts participation={participation} today={today} lines={lines} />
+      </View>
+      {deadline && (
+        <Fact icon="calendar" lines={lines}>
+          {deadline}
+        </Fact>
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  beside: { flexDirection: 'row', alignItems: 'center', gap: space.md },
+  stacked: { gap: space.xs },
+  fill: { flex: 1 },
+  line: { flexDirection: 'row', alignItems: 'center', columnGap: space.sm },
+  countLine: { height: 34 },
+  wrapping: { flexWrap: 'wrap' },
+  facts: { gap: 2 },
+});

@@ -1,0 +1,102 @@
+import { heatMap, spanOf, STREAK_SHADES, tally } from '@tracker/rules/charts';
+import { countOf } from '@tracker/rules/text';
+import { StyleSheet, View } from 'react-native';
+import Svg, { Path } from 'react-native-svg';
+import { Text } from '#/components/Text';
+import { useContentWidth } from '#/hooks/useContentWidth';
+import { useTextScale } from '#/styles/fonts';
+import { useColours } from '#/styles/theme';
+import { space } from '#/styles/tokens';
+import { formatDay, formatSpan } from '#/utils/localDays';
+import { ChartCard, describeTally, usePages } from './ChartCard';
+
+const WEEKS = 20;
+const MONTH_NAME_WIDTH = 30;
+
+/** Of the ink, for each of `STREAK_SHADES`. */
+const OPACITIES = [0.35, 0.55, 0.78, 1];
+
+// A day's rounded square, on a grid of ten units.
+const square = (index) =>
+  `M${Math.floor(index / 7) * 10 + 2} ${(index % 7) * 10}h4.4q2 0 2 2v4.4q0 2-2 2h-4.4q-2 0-2-2v-4.4q0-2 2-2z`;
+
+/** A column a week and a square a day, darker as a streak goes on. Each shade is one path. */
+export function HeatMap({ history }) {
+  const colours = useColours();
+  const width = useContentWidth();
+  const textScale = useTextScale();
+  const pages = usePages(Math.ceil(spanOf(history).weeks / WEEKS), `${WEEKS} weeks`);
+  const days = heatMap(history, { weeks: WEEKS, pagesBack: pages.back });
+  const within = days.filter(({ shade }) => shade !== null);
+  const squaresOf = (wanted) =>
+    days.map(({ shade }, index) => (shade === wanted ? square(index) : '')).join('');
+  const column = width / WEEKS;
+  const shown = tally(within);
+
+  return (
+    <ChartCard
+      name="Streaks"
+      summary={`${describeTally(shown)}, ${formatSpan(within[0].day, within.at(-1).day)}`}
+      pages={pages}
+    >
+      <View aria-hidden style={{ height: 14 * textScale }}>
+        {monthStarts(days, Math.ceil((MONTH_NAME_WIDTH * textScale) / column)).map(({ day, week }) => (
+          <Text key={day} variant="tiny" tone="muted" style={[styles.month, { left: week * column }]}>
+            {formatDay(day, 'MMM')}
+          </Text>
+        ))}
+      </View>
+      <View accessible role="img" aria-label={describeStreaks(within)}>
+        <Svg aria-hidden width={width} height={column * 7} viewBox={`0 0 ${WEEKS * 10 - 1.6} 68.4`}>
+          <Path d={squaresOf(null)} fill={colours.inset} />
+          <Path d={squaresOf(0)} fill={colours.track} fillOpacity={0.7} />
+          {OPACITIES.map((opacity, index) => (
+            <Path key={opacity} d={squaresOf(index + 1)} fill={colours.ink} fillOpacity={opacity} />
+          ))}
+        </Svg>
+      </View>
+      <View aria-hidden style={styles.key}>
+        <Text variant="meta" tone="muted">
+          Days in a row
+        </Text>
+        {STREAK_SHADES.map((least, index) => (
+          <View key={least} style={styles.entry}>
+            <View style={[styles.swatch, { backgroundColor: colours.ink, opacity: OPACITIES[index] }]} />
+            <Text variant="meta" tone="muted">
+              {STREAK_SHADES[index + 1] === least + 1 ? least : `${least}+`}
+            </Text>
+          </View>
+        ))}
+      </View>
+    </ChartCard>
+  );
+}
+
+/** The week in which each month begins, less those whose name, `room` weeks wide, would not fit. */
+function monthStarts(days, room) {
+  const starts = days.flatMap(({ day }, index) =>
+    index === 0 || day.endsWith('-01') ? [{ day, week: Math.floor(index / 7) }] : [],
+  );
+  return starts.reduceRight(
+    (named, start) => (start.week + room <= (named[0]?.week ?? WEEKS) ? [start, ...named] : named),
+    [],
+  );
+}
+
+/** The picture in words: each run of ticked days. */
+function describeStreaks(days) {
+  const runs = [];
+  days.forEach(({ day, count }, index) => {
+    if (count > 0 && days[index - 1]?.count > 0) runs.at(-1).push(day);
+    else if (count > 0) runs.push([day]);
+  });
+  const words = runs.map((run) => `${countOf(run.length, 'day')}, ${formatSpan(run[0], run.at(-1))}`);
+  return `Heat map of streaks: ${words.join('; ') || 'none yet'}`;
+}
+
+const styles = StyleSheet.create({
+  month: { position: 'absolute', top: 2 },
+  key: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', columnGap: space.md },
+  entry: { flexDirection: 'row', alignItems: 'center', gap: 4 },
+  swatch: { width: 12, height: 12, borderRadius: 3 },
+});

@@ -1,0 +1,24 @@
+import { useSession } from '#/stores/device';
+import { writeDirectly } from '#/stores/directWrites';
+import { useRemote } from '#/stores/useRemote';
+
+const change = (method, path, data) =>
+  writeDirectly('friendship', { method, url: `/friendships${path}`, data });
+
+export const askToBeFriends = ({ username }) => change('post', '', { username });
+
+/** `state` is "accepted" or "declined". */
+export const answerRequest = ({ id }, state) => change('put', `/${id}`, { state });
+
+/** Cancels a request, or unfriends. */
+export const endFriendship = ({ id }) => change('delete', `/${id}`);
+
+export const useFriendships = () => useRemote({ url: '/friendships' }, { whole: true, live: true });
+
+/** The friends who have started a challenge, furthest first, with the state of the read. */
+export function useFriendsOn(challengeId, options) {
+  const myId = useSession((session) => session.accountId);
+  const remote = useRemote({ url: `/compare/${encodeURIComponent(challengeId)}` }, options);
+  const friends = remote.results.filter(({ userId }) => userId !== myId);
+  return { remote, friends };
+}
