@@ -1,3 +1,4 @@
+import * as SplashScreen from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { useDeferredValue, useEffect } from 'react';
 import { useColorScheme, View } from 'react-native';
@@ -11,9 +12,9 @@ import { launch, startBackgroundWork, useLaunchFailure } from '#/stores/launch';
 import { useFontsReady } from '#/styles/fonts';
 import { SchemeContext, themedStyles } from '#/styles/theme';
 import { sizes, space } from '#/styles/tokens';
-import { hideSplash, holdSplash } from '#/utils/splash';
 
-holdSplash();
+// It stays only until the first screen can be drawn, so that no blank frame comes between.
+SplashScreen.preventAutoHideAsync();
 launch();
 
 export default function App() {
@@ -39,7 +40,7 @@ function Column() {
   const building = useDeferredValue(fontsReady, false);
 
   useEffect(() => {
-    if (ready || advice) hideSplash();
+    if (ready || advice) SplashScreen.hide();
   }, [ready, advice]);
   useEffect(() => (ready ? startBackgroundWork() : undefined), [ready]);
 

@@ -1,9 +1,39 @@
-import { useInviteArrival } from './useInviteArrival';
-import { useNotificationArrival } from './useNotificationArrival';
+import { StackActions } from '@react-navigation/native';
+import { useEffect } from 'react';
+import { useSession } from '#/stores/device';
+import { releaseInvite, usePendingInvite } from '#/stores/friends/invites';
+import { useAlerts } from '#/stores/reminders/state';
 
 /** Mounted once a member is inside the app: takes them to what they opened it for. */
 export function Arrivals({ navigation }) {
   useInviteArrival(navigation);
   useNotificationArrival(navigation);
   return null;
+}
+
+function useInviteArrival(navigation) {
+  const { code } = usePendingInvite();
+  useEffect(() => {
+    if (!code) return;
+    navigation.navigate('Invite', { code });
+    releaseInvite();
+  }, [code, navigation]);
+}
+
+/** Goes where a pressed notification leads. After an ended session, that waits for its owner's sign-in. */
+function useNotificationArrival(navigation) {
+  const arrival = useAlerts((alerts) => alerts.arrival);
+  const accountId = useSession((session) => session.accountId);
+  useEffect(() => {
+    if (!arrival) return;
+    useAlerts.setState({ arrival: null });
+    if (arrival.accountId !== accountId) return;
+    const [name, params] = arrival.destination;
+    const showing = navigation.getCurrentRoute();
+    // A screen of the same kind is reused only for the same challenge.
+    const reuse = showing.name === name && showing.params?.challengeId === params.challengeId;
+    if (name === 'Tabs') navigation.navigate(name, params, { pop: true });
+    else if (reuse) navigation.navigate(name, params);
+    else navigation.dispatch(StackActions.push(name, params));
+  }, [arrival, accountId, navigation]);
 }

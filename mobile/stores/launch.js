@@ -5,7 +5,6 @@ import { preloadPictures } from '#/utils/sharePicture';
 import { device } from './device';
 import { watchInviteLinks } from './friends/invites';
 import { keepInSync } from './keepInSync';
-import { listenForPushes } from './push';
 import { keepRinging } from './reminders/keepRinging';
 import { keepTodayCurrent } from './today';
 
@@ -32,7 +31,6 @@ export function startBackgroundWork() {
     keepRinging(),
     keepTodayCurrent(),
     watchInviteLinks(),
-    listenForPushes(),
     preloadEditorKit(),
     preloadPictures(),
   ];

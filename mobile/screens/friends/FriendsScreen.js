@@ -1,4 +1,4 @@
-import { standingOf } from '@tracker/rules/standing';
+import { relationOf } from '@tracker/rules/friendship';
 import { useState } from 'react';
 import { EmptyState } from '#/components/EmptyState';
 import { SearchField } from '#/components/SearchField';
@@ -34,10 +34,10 @@ export default function FriendsScreen() {
 function Circle({ friendships, invite }) {
   const myId = useSession((session) => session.accountId);
   const byName = friendships.results.sort((a, b) => a.user.displayName.localeCompare(b.user.displayName));
-  const rows = Object.entries(HEADINGS).flatMap(([standing, heading]) =>
+  const rows = Object.entries(HEADINGS).flatMap(([relation, heading]) =>
     section(
       heading,
-      byName.filter((friendship) => standingOf(friendship, myId) === standing),
+      byName.filter((friendship) => relationOf(friendship, myId) === relation),
     ),
   );
   return (

@@ -1,4 +1,4 @@
-import { standingOf } from '@tracker/rules/standing';
+import { relationOf } from '@tracker/rules/friendship';
 import { Banner } from '#/components/Banner';
 import { EmptyState } from '#/components/EmptyState';
 import { Heading, Text } from '#/components/Text';
@@ -30,7 +30,7 @@ export default function InviteScreen({ navigation, route }) {
 
 function Invitation({ inviter, friendship, challengeId, readable, onChanged }) {
   const myId = useSession((session) => session.accountId);
-  const standing = standingOf(friendship, myId);
+  const relation = relationOf(friendship, myId);
   const name = inviter.displayName;
   const explanations = {
     none: 'Friends see each other’s progress. You become friends once you both agree.',
@@ -44,7 +44,7 @@ function Invitation({ inviter, friendship, challengeId, readable, onChanged }) {
       ) : (
         <>
           <Heading>{`${name} invited you`}</Heading>
-          {explanations[standing] && <Text tone="muted">{explanations[standing]}</Text>}
+          {explanations[relation] && <Text tone="muted">{explanations[relation]}</Text>}
           <Person person={inviter} friendship={friendship} onChanged={onChanged} />
         </>
       )}
@@ -53,7 +53,7 @@ function Invitation({ inviter, friendship, challengeId, readable, onChanged }) {
         <Banner
           icon="lock"
           message="The challenge is not shared with you"
-          detail={standing === 'friends' ? undefined : 'Only friends of its owner can see it.'}
+          detail={relation === 'friends' ? undefined : 'Only friends of its owner can see it.'}
         />
       )}
     </>

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { standingOf } from '@tracker/rules/standing';
+import { relationOf } from '@tracker/rules/friendship';
 import { useState } from 'react';
 import { Button } from '#/components/Button';
 import { attempt } from '#/stores/attempt';
@@ -23,8 +23,8 @@ export function Person({ person, friendship, onChanged }) {
   const navigation = useNavigation();
   const myId = useSession((session) => session.accountId);
   const [running, setRunning] = useState(null);
-  const standing = standingOf(friendship, myId);
-  const choices = CHOICES[standing];
+  const relation = relationOf(friendship, myId);
+  const choices = CHOICES[relation];
 
   const choose = ({ label, run }) =>
     attempt(async () => {
@@ -42,9 +42,9 @@ export function Person({ person, friendship, onChanged }) {
   return (
     <PersonRow
       person={person}
-      note={NOTES[standing]}
+      note={NOTES[relation]}
       stacked={choices?.length > 1}
-      onPress={standing === 'friends' ? openProfile : undefined}
+      onPress={relation === 'friends' ? openProfile : undefined}
     >
       {choices?.map((choice) => (
         <Button

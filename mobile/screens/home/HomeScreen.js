@@ -6,6 +6,7 @@ import { useShallow } from 'zustand/react/shallow';
 import { EmptyState, Loading } from '#/components/EmptyState';
 import { Heading, Text } from '#/components/Text';
 import { SetAsideBanner } from '#/screens/account/SetAsideBanner';
+import { FoundChallenge } from '#/screens/discover/FoundChallenge';
 import { DraftRows } from '#/screens/editor/DraftRows';
 import { SilentRemindersWarning } from '#/screens/reminders/SilentRemindersWarning';
 import { useReminderPrompt } from '#/screens/reminders/useReminderPrompt';
@@ -14,11 +15,11 @@ import { LostChallenge } from '#/screens/tracking/LostChallenge';
 import { PictureSheet } from '#/screens/tracking/PictureSheet';
 import { useFinishing } from '#/screens/tracking/useFinishing';
 import { device, useRecords, useSyncState } from '#/stores/device';
+import { useChallenge } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
 import { FloatingAdd } from './FloatingAdd';
 import { ForYou } from './ForYou';
 import { InProgressCard } from './InProgressCard';
-import { SavedRow } from './SavedRow';
 
 export default function HomeScreen({ navigation }) {
   const list = useRef(null);
@@ -114,6 +115,11 @@ function NoCards() {
       action={{ label: 'Find a challenge', onPress: () => navigation.navigate('Search') }}
     />
   );
+}
+
+function SavedRow({ challengeId }) {
+  const challenge = useChallenge(challengeId);
+  return challenge ? <FoundChallenge challenge={challenge} /> : null;
 }
 
 function NothingSaved() {

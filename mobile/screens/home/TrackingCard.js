@@ -41,7 +41,7 @@ export function TrackingCard({ challenge, participation, today, onOpen, onTick, 
         <Icon name="chevron-right" size={18} tone="hint" />
       </Touchable>
       {/* Opens it too, but stays plain text to a screen reader, which has the title's button. */}
-      <Pressable accessible={false} tabIndex={-1} style={styles.standing} onPress={onOpen}>
+      <Pressable accessible={false} tabIndex={-1} style={styles.summary} onPress={onOpen}>
         <View style={styles.totals}>
           <Text variant="label" tone="muted">{`${doneItemIds.length} of ${itemCount}`}</Text>
           <View style={styles.fill}>{!largeText && bar}</View>
@@ -81,7 +81,7 @@ const useStyles = themedStyles((colours) => ({
     paddingVertical: space.sm,
   },
   fill: { flex: 1 },
-  standing: { gap: space.xs, paddingBottom: space.md },
+  summary: { gap: space.xs, paddingBottom: space.md },
   totals: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   facts: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md, rowGap: 2 },
 }));

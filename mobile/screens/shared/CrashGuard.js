@@ -1,20 +1,34 @@
 import { useNavigation } from '@react-navigation/native';
+import { Component } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { EmptyState } from '#/components/EmptyState';
 import { goHome } from '#/navigation/goHome';
 import { space } from '#/styles/tokens';
 import { recordError } from '#/utils/crashReports';
-import { CrashBoundary } from './CrashBoundary';
 import { Screen } from './Screen';
+
+/** Draws `fallback(retry)` in place of children that threw while rendering. */
+class CrashBoundary extends Component {
+  state = { crashed: false };
+
+  static getDerivedStateFromError() {
+    return { crashed: true };
+  }
+
+  componentDidCatch(error) {
+    recordError(error);
+  }
+
+  render() {
+    if (!this.state.crashed) return this.props.children;
+    return this.props.fallback(() => this.setState({ crashed: false }));
+  }
+}
 
 const guardWith = (Fallback) =>
   function Guard({ children }) {
-    return (
-      <CrashBoundary onCrash={recordError} fallback={(retry) => <Fallback retry={retry} />}>
-        {children}
-      </CrashBoundary>
-    );
+    return <CrashBoundary fallback={(retry) => <Fallback retry={retry} />}>{children}</CrashBoundary>;
   };
 
 /** Keeps a crash to its own screen, so that Back and the tabs still work. */

@@ -22,7 +22,7 @@ import { ItemSheet } from './ItemSheet';
 import { NotTracked, useIsTracked } from './NotTracked';
 import { PictureSheet } from './PictureSheet';
 import { askToAbandon, askToRestart } from './questions';
-import { Standing, Totals } from './Totals';
+import { StreakAndPace, Totals } from './Totals';
 import { useFinishing } from './useFinishing';
 
 export default function ActiveScreen({ navigation, route }) {
@@ -93,7 +93,7 @@ function Tracker({ challengeId, navigation }) {
                 Ticked items are hidden.
               </Text>
             )}
-            {largeText && <Standing challengeId={challengeId} />}
+            {largeText && <StreakAndPace challengeId={challengeId} />}
           </View>
         }
       />

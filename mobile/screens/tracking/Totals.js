@@ -14,7 +14,7 @@ import { ProgressRing } from './ProgressRing';
 
 /**
  * Stays above the checklist, at a height that no tick changes. Large text leaves room only for the
- * numbers and a bar, and the screen then puts `Standing` beneath the list. `control` sits by the count.
+ * numbers and a bar, and the screen then puts `StreakAndPace` beneath the list. `control` sits by the count.
  */
 export function Totals({ challengeId, control }) {
   const largeText = useLargeText();
@@ -44,14 +44,14 @@ export function Totals({ challengeId, control }) {
           {count}
           {control}
         </View>
-        <Standing challengeId={challengeId} lines={1} />
+        <StreakAndPace challengeId={challengeId} lines={1} />
       </View>
     </View>
   );
 }
 
 /** The state, or the streak and the time left. */
-export function Standing({ challengeId, lines }) {
+export function StreakAndPace({ challengeId, lines }) {
   const { itemCount } = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
   const today = useToday();

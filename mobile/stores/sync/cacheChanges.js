@@ -1,4 +1,4 @@
-import { change, draftOf } from './tables.js';
+import { change, workingCopy } from './tables.js';
 
 // What an answer from the server changes in `base`, the cache. A challenge is "followed" when pulls keep it
 // up to date. Any other answer about it may be older than the last pull, and so must leave it alone.
@@ -6,7 +6,7 @@ import { change, draftOf } from './tables.js';
 const PULLED_TABLES = ['categories', 'challenges', 'participations', 'saves', 'reminders'];
 
 function followedIn(base) {
-  const { remindersOf } = draftOf(base);
+  const { remindersOf } = workingCopy(base);
   return (id, challenge = base.challenges[id]) =>
     Boolean(base.participations[id] || base.saves[id]?.saved) ||
     challenge?.ownerId === base.profile.me.id ||

@@ -19,8 +19,8 @@ export const change = (table, id, record) => ({ table, id, record });
 export const remindersOf = (tables, challengeId) =>
   Object.values(tables.reminders).filter((reminder) => reminder.challengeId === challengeId);
 
-/** A working copy, in which a table is copied once, when first changed. The rest keeps its identity. */
-export function draftOf(original) {
+/** A table is copied once, when first changed. The rest keeps its identity. */
+export function workingCopy(original) {
   const tables = { ...original };
   let reminderIds = null;
 
@@ -51,7 +51,7 @@ export function draftOf(original) {
   };
 }
 
-export const withChanges = (tables, changes) => draftOf(tables).apply(changes);
+export const withChanges = (tables, changes) => workingCopy(tables).apply(changes);
 
 export const differs = (tables, { table, id, record }) =>
   JSON.stringify(tables[table]?.[id] ?? null) !== JSON.stringify(record);

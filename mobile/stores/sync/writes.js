@@ -15,7 +15,7 @@ import {
 import { RuleError } from '@tracker/rules/RuleError';
 import { applySaveWrite } from '@tracker/rules/save';
 import { toIso } from '@tracker/rules/stamps';
-import { change, draftOf } from './tables.js';
+import { change, workingCopy } from './tables.js';
 
 const disableReminders = (reminders, at) =>
   reminders.map((each) => change('reminders', each.id, disableReminder(each, at)));
@@ -105,7 +105,7 @@ const KINDS = {
   },
   deleteReminder: {
     route: ({ recordId }) => ['delete', `/reminders/${recordId}`],
-    changes: (draft, { recordId }) => [change('reminders', recordId, null)],
+    changes: (copy, { recordId }) => [change('reminders', recordId, null)],
   },
 };
 
@@ -118,22 +118,22 @@ export function requestFor(write) {
   };
 }
 
-const applyTo = (draft, write) =>
-  draft.apply(KINDS[write.kind].changes(draft, write, draft.tables.profile.me.id));
+const applyTo = (copy, write) =>
+  copy.apply(KINDS[write.kind].changes(copy, write, copy.tables.profile.me.id));
 
 /** Throws a RuleError when the write cannot apply. */
-export const applyWrite = (tables, write) => applyTo(draftOf(tables), write);
+export const applyWrite = (tables, write) => applyTo(workingCopy(tables), write);
 
 /** What the phone shows: the server's last known state with the queued writes on top. */
 export function replay(tables, writes) {
-  const draft = draftOf(tables);
+  const copy = workingCopy(tables);
   for (const write of writes) {
     try {
-      applyTo(draft, write);
+      applyTo(copy, write);
     } catch (error) {
       // It stays queued: the server has the last word, and a refusal there is shown to the member.
       if (!(error instanceof RuleError)) throw error;
     }
   }
-  return draft.tables;
+  return copy.tables;
 }
