@@ -3,13 +3,18 @@ import { describeEdit } from '#rules/challenge';
 import { createCatalogueChallenge, editChallenge } from '../actions/challenges.js';
 import { EVERYONE } from '../db/query.js';
 import { findChallengeRow, toChallenge } from '../store/challenges.js';
+import { endEverySession } from '../store/sessions.js';
 import { beginEpoch, listCategories, readSite, setCatalogueDigest, storeCategory } from '../store/site.js';
 
 /** Adds and updates what the files hold, but leaves alone any challenge that a curator has edited. */
 export const loadCatalogue = (database, catalogue, now) =>
   database.write(EVERYONE, async (tx) => {
     const site = await readSite(tx);
-    if (!site.epoch) await beginEpoch(tx);
+    if (!site.epoch) {
+      // A restored backup has no epoch, and holds sessions that may have been ended since.
+      await endEverySession(tx);
+      await beginEpoch(tx);
+    }
     if (site.catalogueDigest === catalogue.digest) return;
 
     const { categories, challenges } = catalogue.parse();

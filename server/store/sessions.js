@@ -47,6 +47,7 @@ const deleteOne = query((db, $) => db.deleteFrom('sessions').where('tokenHash', 
 const deleteOthers = query((db, $) =>
   db.deleteFrom('sessions').where('userId', '=', $.userId).where('tokenHash', '!=', $.tokenHash),
 );
+const deleteAll = query((db) => db.deleteFrom('sessions'));
 const deleteUnused = query((db, $) => db.deleteFrom('sessions').where('usedAt', '<', $.before));
 
 export const endSession = (tx, session) => tx.run(deleteOne, session);
@@ -54,5 +55,7 @@ export const endSession = (tx, session) => tx.run(deleteOne, session);
 export const endOtherSessions = (tx, session) => tx.run(deleteOthers, session);
 
 export const endAllSessions = (tx, userId) => tx.run(deleteOthers, { userId, tokenHash: '' });
+
+export const endEverySession = (tx) => tx.run(deleteAll);
 
 export const forgetExpiredSessions = (tx, now) => tx.run(deleteUnused, { before: now - UNUSED_LIFE_MS });

@@ -49,7 +49,7 @@ export async function startStandIn({
     ...environment,
   });
   const database = await openDatabase(
-    { databaseUrl: settings.databaseUrl, databaseFile: ':memory:' },
+    environment.DATA_DIR ? settings : { ...settings, databaseFile: ':memory:' },
     options,
   );
   await loadCatalogue(database, catalogue ? wholeCatalogue : categoriesOnly, now());

@@ -7,7 +7,7 @@ import pg from 'pg';
 /** The suite runs on PostgreSQL when this is set. */
 export const POSTGRES_URL = process.env.TEST_DATABASE_URL || undefined;
 
-async function execute(connectionString, statement) {
+export async function execute(connectionString, statement) {
   const client = new pg.Client({ connectionString });
   await client.connect();
   await client.query(statement).finally(() => client.end());

@@ -12,7 +12,7 @@ export const DAY = 24 * 60 * MINUTE;
 
 /** The server in this process, on the engine under test. Its clock moves only by `advance`. */
 export async function startTestServer({ environment, catalogue = false, ...options } = {}) {
-  const storage = POSTGRES_URL && (await newStorage(POSTGRES_URL));
+  const storage = POSTGRES_URL && !environment?.DATABASE_URL ? await newStorage(POSTGRES_URL) : undefined;
   const routes = new Map();
   const logged = [];
   let time = Date.parse('2027-03-01T09:00:00Z');

@@ -4,15 +4,22 @@ import { copyFileSync, readdirSync } from 'node:fs';
 import path from 'node:path';
 import { test } from 'node:test';
 import { setTimeout as sleep } from 'node:timers/promises';
-import { createClient, createDevice, overHttp, signUp } from '../testing/client.js';
+import { createClient, createDevice, overHttp, PASSWORD, signUp } from '../testing/client.js';
 import { runCommand } from '../testing/processes.js';
-import { POSTGRES_URL } from '../testing/storage.js';
+import { execute, POSTGRES_URL } from '../testing/storage.js';
 import { siteFor } from '../testing/testServer.js';
 
 const KILL_ROUNDS = Number(process.env.KILL_ROUNDS ?? 2);
 const WRITERS = 32;
 
 const clientAt = (server, { token }) => createClient(overHttp(server.url), token);
+
+/** Insists that the member's session has ended, and starts another. */
+async function signInAgain(server, member) {
+  await clientAt(server, member).refused(401, 'GET', '/me');
+  const credentials = { email: member.email, password: PASSWORD };
+  member.token = (await clientAt(server, {}).post('/auth/signin', credentials)).token;
+}
 
 const signUpMembers = (server) => Promise.all(Array.from({ length: 8 }, () => signUp(overHttp(server.url))));
 
@@ -82,8 +89,21 @@ test('SIGTERM under load stops cleanly, and everything is there after a restart'
   await assertKept(await site.start(), members, writers.acknowledged);
 });
 
-if (!POSTGRES_URL) {
-  test('a backup taken under load restores, and devices then pull everything again', async (t) => {
+if (POSTGRES_URL) {
+  test("the manual's step after a restore ends every session, and devices then pull everything again", async (t) => {
+    const site = await siteFor(t);
+    const server = await site.start();
+    const member = await signUp(overHttp(server.url));
+    const { cursor } = await member.get('/sync');
+    await server.stop();
+
+    await execute(site.environment.DATABASE_URL, "update site set epoch = '';");
+    const second = await site.start();
+    await signInAgain(second, member);
+    assert.equal((await clientAt(second, member).get(`/sync?since=${cursor}`)).full, true);
+  });
+} else {
+  test('a backup taken under load restores with every session ended, and devices pull everything again', async (t) => {
     const [site, restored] = [await siteFor(t), await siteFor(t)];
     const server = await site.start();
     const members = await signUpMembers(server);
@@ -101,6 +121,7 @@ if (!POSTGRES_URL) {
 
     copyFileSync(file, path.join(restored.environment.DATA_DIR, 'tracker.db'));
     const second = await restored.start();
+    for (const each of [member, ...members]) await signInAgain(second, each);
     await assertKept(second, members, before);
 
     // This write takes the very position that the device's cursor has already passed.
