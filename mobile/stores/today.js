@@ -1,6 +1,7 @@
 import { create } from 'zustand';
 import { onForeground } from '#/utils/foreground';
 import { localDay } from '#/utils/localDays';
+import { useRecords } from './device';
 import { useAlerts } from './reminders/state';
 
 const MINUTE_MS = 60_000;
@@ -24,3 +25,6 @@ export function keepTodayCurrent() {
   look();
   return () => stops.forEach((stop) => stop());
 }
+
+/** The weekday on which the member's weeks begin, with 0 for Sunday. */
+export const useWeekStart = () => useRecords(({ profile }) => profile.me?.weekStart ?? 1);
