@@ -2,11 +2,57 @@ import expo from 'eslint-config-expo/flat.js';
 import { defineConfig, globalIgnores } from 'eslint/config';
 import globals from 'globals';
 
-const forbidImports = (folder, others) => ({
-  files: [`${folder}/**`],
-  ignores: ['**/*.test.js'],
-  rules: { 'no-restricted-imports': ['error', { patterns: others }] },
+const TESTS = ['**/*.test.js', 'mobile/tests/**'];
+const BUILD_SCRIPTS = ['mobile/*.config.js', 'mobile/plugins/**'];
+
+const NO_CLIMBING = { regex: String.raw`^(\.\./){3}`, message: 'Start the import at #/.' };
+
+const above = (...folders) => ({
+  regex: String.raw`^(#/|(\.\./)+)(${folders.join('|')})/`,
+  message: 'Imports run one way: screens → components and stores → utils → rules.',
 });
+
+const ONLY_PORTABLE = {
+  regex: String.raw`^(?!(\./[\w./]+\.js|\.\./\.\./utils/(api|oneAtATime)\.js|@tracker/rules/.+|axios|dayjs|valibot|zustand/vanilla)$)`,
+  message: 'The sync core is free of React and of the platform, which comes in through createDevice.',
+};
+
+/** A later entry replaces an earlier one for the same file, so each repeats NO_CLIMBING. */
+const forbidImports = (files, ...patterns) => ({
+  files,
+  ignores: ['rules/**/*.test.js'],
+  rules: { 'no-restricted-imports': ['error', { patterns: [NO_CLIMBING, ...patterns] }] },
+});
+
+const message = 'The Hermes engine on phones lacks this, though Node and browsers have it.';
+
+const ITERATOR_HELPERS = 'drop|every|filter|find|flatMap|forEach|map|reduce|some|take|toArray';
+const MAKES_ITERATOR = 'entries|keys|matchAll|values';
+
+const LACKED_BY_HERMES = {
+  'no-restricted-globals': [
+    'error',
+    { globals: ['crypto', 'Iterator'].map((name) => ({ name, message })), checkGlobalObject: true },
+  ],
+  'no-restricted-properties': [
+    'error',
+    { property: 'toSorted', message },
+    ...['Map', 'Object'].map((object) => ({ object, property: 'groupBy', message })),
+    ...['ListFormat', 'PluralRules', 'RelativeTimeFormat', 'Segmenter'].map((property) => ({
+      object: 'Intl',
+      property,
+      message,
+    })),
+  ],
+  'no-restricted-syntax': [
+    'error',
+    ...[
+      `MemberExpression[property.name=/^(${ITERATOR_HELPERS})$/] > CallExpression.object[callee.property.name=/^(${MAKES_ITERATOR})$/][callee.object.name!='Object']`,
+      `:matches(NewExpression, CallExpression)[callee.name='RegExp'][arguments.1.value=/v/]`,
+      'ImportDeclaration[source.value=/^(node:)?crypto$/]',
+    ].map((selector) => ({ selector, message })),
+  ],
+};
 
 export default defineConfig([
   globalIgnores(['dist', 'data', '**/.expo']),
@@ -24,12 +70,28 @@ export default defineConfig([
     },
   },
   { ignores: ['mobile/**', 'admin/**'], languageOptions: { globals: globals.node } },
-  { files: ['mobile/*.config.js', 'mobile/plugins/**'], languageOptions: { globals: globals.node } },
+  { files: BUILD_SCRIPTS, languageOptions: { globals: globals.node } },
   { files: ['mobile/tests/**'], languageOptions: { globals: { ...globals.jest, ...globals.node } } },
 
-  // Imports run one way: screens → components and stores → utils → rules.
-  forbidImports('mobile/components', ['**/screens/**', '**/stores/**']),
-  forbidImports('mobile/stores', ['**/screens/**', '**/components/**']),
-  forbidImports('mobile/utils', ['**/screens/**', '**/components/**', '**/stores/**']),
-  forbidImports('rules', ['react*', 'node:*', '**/mobile/**', '**/server/**']),
+  // The tests' backend is outside the app, where #/ does not reach.
+  { ...forbidImports(['mobile/**']), ignores: ['mobile/tests/support/backend*'] },
+  forbidImports(['mobile/components/**'], above('navigation', 'screens', 'stores')),
+  forbidImports(['mobile/stores/**'], above('navigation', 'screens', 'components')),
+  // Components use hooks, and must not reach a feature's state through them.
+  forbidImports(['mobile/hooks/**'], above('navigation', 'screens', 'components', 'stores(?!/attempt$)')),
+  forbidImports(
+    ['mobile/utils/**', 'mobile/styles/**'],
+    above('navigation', 'screens', 'components', 'stores', 'hooks'),
+  ),
+  forbidImports(['mobile/stores/sync/**', 'mobile/utils/{api,oneAtATime}.js'], ONLY_PORTABLE),
+  forbidImports(['rules/**'], {
+    regex: '^(react|expo|node:|#/)|/(mobile|server|admin)/',
+    message: 'Rules are pure, and shared by the app and the server.',
+  }),
+
+  {
+    files: ['mobile/**', 'rules/**'],
+    ignores: [...TESTS, ...BUILD_SCRIPTS, '**/*.web.js'],
+    rules: LACKED_BY_HERMES,
+  },
 ]);

@@ -15,6 +15,7 @@ function nodeTests(folder, options = []) {
 
 const SUITES = {
   rules: () => nodeTests('rules'),
+  tooling: () => nodeTests('scripts'),
   server: () => nodeTests('server'),
   simulation: () => nodeTests('simulation'),
   app: () => runNode([join(root, 'node_modules/jest/bin/jest.js')], { cwd: join(root, 'mobile') }),
