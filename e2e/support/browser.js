@@ -10,10 +10,25 @@ export const launchBrowser = () =>
   chromium.launch({ executablePath: findChromium(), args: ['--disable-quic', '--disable-gpu'] });
 
 /**
- * One browser context is one device. `options` are Playwright's, and `textScale` for enlarged text.
+ * Runs in the page. A script clicks faster than a person, and the app would drop a click that follows another at
+ * the same spot. So each is dated a second later than the last, except the second half of a `dblclick`.
+ */
+function spaceOutClicks() {
+  let delay = 0;
+  function redate(event) {
+    const endsDoubleClick = event.detail === 2 && !event.sourceCapabilities?.firesTouchEvents;
+    if (event.type === 'mousedown' && !endsDoubleClick) delay += 1000;
+    Object.defineProperty(event, 'timeStamp', { value: event.timeStamp + delay });
+  }
+  for (const type of ['mousedown', 'click']) window.addEventListener(type, redate, { capture: true });
+}
+
+/**
+ * One browser context is one device. `options` are Playwright's, `textScale` for enlarged text, and `hasty` to
+ * let quick clicks and taps count as double taps.
  * `page.complaints` gathers what the page threw or logged as a warning or an error.
  */
-export async function openDevice(browser, url, { textScale, ...options } = {}) {
+export async function openDevice(browser, url, { textScale, hasty, ...options } = {}) {
   const context = await browser.newContext({
     baseURL: url,
     viewport: { width: 390, height: 844 },
@@ -22,6 +37,7 @@ export async function openDevice(browser, url, { textScale, ...options } = {}) {
     ...options,
   });
   context.setDefaultTimeout(WAIT_MS);
+  if (!hasty) await context.addInitScript(spaceOutClicks);
   const page = await context.newPage();
   if (textScale) {
     const devTools = await context.newCDPSession(page);

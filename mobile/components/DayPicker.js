@@ -4,6 +4,7 @@ import { Keyboard } from 'react-native';
 import DateTimePickerModal from 'react-native-modal-datetime-picker';
 import { useScheme } from '#/styles/theme';
 import { formatDay, localDay } from '#/utils/localDays';
+import { noteDialogAnswered } from '#/utils/tapGuard';
 import { Button } from './Button';
 
 // Noon exists on every day in every time zone; midnight does not.
@@ -20,8 +21,13 @@ export function DayPicker({ label, value, today, earliest, latest, onChange }) {
     setOpen(true);
   }
 
-  function choose(date) {
+  function close() {
+    noteDialogAnswered();
     setOpen(false);
+  }
+
+  function choose(date) {
+    close();
     onChange(localDay(date));
   }
 
@@ -38,7 +44,7 @@ export function DayPicker({ label, value, today, earliest, latest, onChange }) {
         isDarkModeEnabled={scheme === 'dark'}
         themeVariant={scheme}
         onConfirm={choose}
-        onCancel={() => setOpen(false)}
+        onCancel={close}
       />
     </>
   );

@@ -1,7 +1,16 @@
 import { Alert } from 'react-native';
+import { noteDialogAnswered, useJustTapped } from '#/utils/tapGuard';
 
 /** Asks in the system's own dialog. Resolves to the chosen option's `value`, or null if cancelled. */
-export function choose({ title, message, options, cancelLabel = 'Cancel' }) {
+export async function choose(question) {
+  const answer = await showDialog(question);
+  // The second half of the tap that raised the dialog has fallen on it, or beside it. That is no answer.
+  if (useJustTapped.getState() === 'control') return choose(question);
+  noteDialogAnswered();
+  return answer;
+}
+
+function showDialog({ title, message, options, cancelLabel = 'Cancel' }) {
   return new Promise((resolve) => {
     const cancel = () => resolve(null);
     const buttons = options.map(({ label, value, destructive }) => ({

@@ -1,5 +1,5 @@
 import { useContext } from 'react';
-import { KeyboardAvoidingView, Modal, Pressable, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, Modal, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
@@ -7,12 +7,13 @@ import { FormScrollView } from './FormScrollView';
 import { IconButton } from './IconButton';
 import { InFrontContext } from './InFrontContext';
 import { Heading } from './Text';
+import { TapArea } from './Touchable';
 
 /**
  * A panel over the screen, open while it is mounted. iOS shows one at a time, and toasts lie beneath it,
  * so errors belong inside. `footer` stays in view above the keyboard.
  */
-export function Sheet({ title, onClose, footer, style, children }) {
+export function Sheet({ title, onClose, footer, children }) {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   if (!useContext(InFrontContext)) return null;
@@ -24,17 +25,8 @@ export function Sheet({ title, onClose, footer, style, children }) {
       aria-label={title}
       onRequestClose={onClose}
     >
-      <KeyboardAvoidingView
-        behavior="padding"
-        style={[styles.scrim, { paddingTop: insets.top + space.xl }, style]}
-      >
-        <Pressable
-          accessible={false}
-          aria-hidden
-          tabIndex={-1}
-          style={StyleSheet.absoluteFill}
-          onPress={onClose}
-        />
+      <KeyboardAvoidingView behavior="padding" style={[styles.scrim, { paddingTop: insets.top + space.xl }]}>
+        <TapArea aria-hidden style={StyleSheet.absoluteFill} onPress={onClose} />
         <View
           style={[styles.panel, { paddingBottom: insets.bottom + space.lg }]}
           // Flattened, it would not be its children's parent, and their escape gesture would miss it.

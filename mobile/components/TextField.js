@@ -5,6 +5,7 @@ import { themedStyles, useColours, useScheme } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
 import { type } from '#/styles/type';
 import { Counter } from './Counter';
+import { FieldCover } from './FieldCover';
 import { FieldMessage } from './FieldMessage';
 import { Text } from './Text';
 
@@ -65,6 +66,7 @@ export function TextField({
           {...input}
         />
         {trailing}
+        <FieldCover />
       </View>
       <FieldMessage error={error} hint={hint} />
       {limit && <Counter count={length} limit={limit} />}

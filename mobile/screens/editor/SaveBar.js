@@ -40,6 +40,7 @@ function MoveButtons() {
 
   const button = (direction, to) => (
     <IconButton
+      repeats
       icon={`arrow-${direction}`}
       label={`Move item ${index + 1} ${direction}`}
       size={20}

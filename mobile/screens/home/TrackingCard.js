@@ -1,6 +1,6 @@
 import { describeDeadline } from '@tracker/rules/pace';
 import { nextItem } from '@tracker/rules/progress';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
 import { Fact } from '#/components/Fact';
@@ -8,8 +8,7 @@ import { Icon } from '#/components/Icon';
 import { ProgressBar } from '#/components/ProgressBar';
 import { StreakFacts } from '#/components/StreakFacts';
 import { Text } from '#/components/Text';
-import { Touchable } from '#/components/Touchable';
-import { usePause } from '#/hooks/usePause';
+import { TapArea, Touchable } from '#/components/Touchable';
 import { themedStyles } from '#/styles/theme';
 import { sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
@@ -18,7 +17,6 @@ import { useLargeText } from '#/styles/type';
 export function TrackingCard({ challenge, participation, today, onOpen, onTick, onComplete }) {
   const styles = useStyles();
   const largeText = useLargeText();
-  const { paused, pause, pausedStyle } = usePause();
   const { title, itemCount } = challenge;
   const { progress, doneItemIds, reward } = participation;
   const next = nextItem(challenge, participation);
@@ -26,8 +24,6 @@ export function TrackingCard({ challenge, participation, today, onOpen, onTick, 
   const bar = <ProgressBar percent={progress} label={title} />;
 
   function act() {
-    if (paused) return;
-    pause();
     if (next) onTick(next);
     else onComplete();
   }
@@ -41,7 +37,7 @@ export function TrackingCard({ challenge, participation, today, onOpen, onTick, 
         <Icon name="chevron-right" size={18} tone="hint" />
       </Touchable>
       {/* Opens it too, but stays plain text to a screen reader, which has the title's button. */}
-      <Pressable accessible={false} tabIndex={-1} style={styles.summary} onPress={onOpen}>
+      <TapArea style={styles.summary} onPress={onOpen}>
         <View style={styles.totals}>
           <Text variant="label" tone="muted">{`${doneItemIds.length} of ${itemCount}`}</Text>
           <View style={styles.fill}>{!largeText && bar}</View>
@@ -57,13 +53,12 @@ export function TrackingCard({ challenge, participation, today, onOpen, onTick, 
             {reward ? <Fact icon="gift">{reward}</Fact> : null}
           </View>
         ) : null}
-      </Pressable>
+      </TapArea>
       <Button
         icon={next ? 'check' : 'trophy'}
         label={next?.text ?? 'Mark complete'}
         name={next ? `Tick ${next.text}` : undefined}
         lines={largeText ? undefined : 2}
-        style={pausedStyle}
         onPress={act}
       />
     </Card>

@@ -5,6 +5,7 @@ import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
 import { themedStyles, useColours, useScheme } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
+import { noteDialogAnswered } from '#/utils/tapGuard';
 
 /**
  * "HH:mm", chosen on the system's clock. Android's picker keeps the first callbacks that it is given, so
@@ -18,8 +19,13 @@ export function TimeField({ label, value, onChange }) {
   // The picker runs in UTC, where no hour is skipped and the phone and Hermes cannot disagree.
   const date = new Date(`2000-01-01T${value}:00Z`);
 
-  function confirm(picked) {
+  function close() {
+    noteDialogAnswered();
     setPicking(false);
+  }
+
+  function confirm(picked) {
+    close();
     onChange(picked.toISOString().slice(11, 16));
   }
 
@@ -45,7 +51,7 @@ export function TimeField({ label, value, onChange }) {
         themeVariant={scheme}
         buttonTextColorIOS={colours.ink}
         onConfirm={confirm}
-        onCancel={() => setPicking(false)}
+        onCancel={close}
       />
     </>
   );

@@ -5,7 +5,6 @@ import { ListRow } from '#/components/ListRow';
 import { Sheet } from '#/components/Sheet';
 import { Text } from '#/components/Text';
 import { useContentWidth } from '#/hooks/useContentWidth';
-import { usePause } from '#/hooks/usePause';
 import { goHome } from '#/navigation/goHome';
 import { CompareButton } from '#/screens/friends/CompareButton';
 import { useReminderPrompt } from '#/screens/reminders/useReminderPrompt';
@@ -117,18 +116,15 @@ function Tracker({ challengeId, navigation }) {
 function NextStep({ challengeId, state, onComplete }) {
   const allTicked = useRecords((records) => records.participations[challengeId]?.progress === 100);
   if (state === 'abandoned') {
-    return (
-      <WideButton key={state} label="Resume" onPress={() => attempt(() => actions.start(challengeId))} />
-    );
+    return <WideButton label="Resume" onPress={() => attempt(() => actions.start(challengeId))} />;
   }
   if (state !== 'active' || !allTicked) return null;
-  return <WideButton key={state} icon="trophy" label="Mark complete" onPress={onComplete} />;
+  return <WideButton icon="trophy" label="Mark complete" onPress={onComplete} />;
 }
 
 function WideButton(button) {
   const width = useContentWidth();
-  const { pausedStyle } = usePause({ atFirst: true });
-  return <Button style={[{ width }, pausedStyle]} {...button} />;
+  return <Button style={{ width }} {...button} />;
 }
 
 function More({ challengeId, title, state, navigation, onClose }) {

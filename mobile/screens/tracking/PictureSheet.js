@@ -3,7 +3,6 @@ import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { ErrorText } from '#/components/ErrorText';
 import { Sheet } from '#/components/Sheet';
-import { usePause } from '#/hooks/usePause';
 import { explain } from '#/stores/attempt';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { corners, space } from '#/styles/tokens';
@@ -24,7 +23,6 @@ function Picture({ challengeId, celebrates, onClose }) {
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
   const history = useHistory(participation);
-  const { pausedStyle } = usePause({ atFirst: true });
   const [{ busy, failure }, setSharing] = useState({});
 
   async function share() {
@@ -40,7 +38,6 @@ function Picture({ challengeId, celebrates, onClose }) {
   return (
     <Sheet
       title={celebrates ? 'Challenge complete!' : 'Share your progress'}
-      style={pausedStyle}
       onClose={onClose}
       footer={
         <>

@@ -30,12 +30,14 @@ export function ChartCard({ name, title = name, summary, pages, children }) {
         {pages?.count > 1 && (
           <View style={styles.arrows}>
             <IconButton
+              repeats
               icon="chevron-left"
               label={`Previous ${pages.unit}`}
               disabled={pages.back === pages.count - 1}
               onPress={() => pages.turnTo(pages.back + 1)}
             />
             <IconButton
+              repeats
               icon="chevron-right"
               label={`Next ${pages.unit}`}
               disabled={pages.back === 0}
