@@ -1,4 +1,4 @@
-import { addDays, addMonths, daysBetween, daysFrom, mondayOf } from './days.js';
+import { addDays, addMonths, daysBetween, daysFrom, startOfWeek } from './days.js';
 import { bestStreak, currentStreak, streakLengths, tickedDays } from './streaks.js';
 
 /** How long a streak must have lasted to reach each shade of the heat map. */
@@ -35,7 +35,7 @@ export const weekOf = (history, monday) => daysFrom(monday, 7).map((day) => dayO
 
 /** The days of the month that begins on `first`, and how many places its first week leaves empty. */
 export const monthOf = (history, first) => ({
-  blanks: daysBetween(mondayOf(first), first),
+  blanks: daysBetween(startOfWeek(first, 1), first),
   days: daysFrom(first, daysBetween(first, addMonths(first, 1))).map((day) => dayOf(history, day)),
 });
 
@@ -44,7 +44,7 @@ export function spanOf({ firstDay, lastDay }) {
   const monthNumber = (day) => Number(day.slice(0, 4)) * 12 + Number(day.slice(5, 7));
   return {
     months: monthNumber(lastDay) - monthNumber(firstDay) + 1,
-    weeks: daysBetween(mondayOf(firstDay), mondayOf(lastDay)) / 7 + 1,
+    weeks: daysBetween(startOfWeek(firstDay, 1), startOfWeek(lastDay, 1)) / 7 + 1,
   };
 }
 
@@ -54,7 +54,7 @@ export function spanOf({ firstDay, lastDay }) {
  */
 export function heatMap(history, { weeks, pagesBack }) {
   const skipped = Math.max(0, spanOf(history).weeks - weeks * (pagesBack + 1));
-  return daysFrom(addDays(mondayOf(history.firstDay), skipped * 7), weeks * 7).map((day) => {
+  return daysFrom(addDays(startOfWeek(history.firstDay, 1), skipped * 7), weeks * 7).map((day) => {
     const { count, streak } = dayOf(history, day);
     const within = day >= history.firstDay && day <= history.lastDay;
     return { day, count, shade: within ? STREAK_SHADES.filter((least) => streak >= least).length : null };

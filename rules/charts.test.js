@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import { heatMap, monthOf, runningTotal, spanOf, tally, tickHistory, weekOf } from './charts.js';
-import { addDays, addMonths, daysFrom, mondayOf } from './days.js';
+import { addDays, addMonths, daysFrom, startOfWeek } from './days.js';
 
 function historyOf(days, startDay, today) {
   const ticks = Object.fromEntries(days.map((day, index) => [index, { done: true, day }]));
@@ -64,7 +64,9 @@ test('over two years, the pages of each chart hold every tick', () => {
     const history = historyOf(days, '2027-02-10', '2028-06-30');
     const { months, weeks } = spanOf(history);
     const inMonths = times(months, (back) => monthOf(history, addMonths(history.lastDay, -back)).days);
-    const inWeeks = times(weeks, (back) => weekOf(history, addDays(mondayOf(history.lastDay), -7 * back)));
+    const inWeeks = times(weeks, (back) =>
+      weekOf(history, addDays(startOfWeek(history.lastDay, 1), -7 * back)),
+    );
     const inHeatMap = times(Math.ceil(weeks / 20), (pagesBack) => heatMap(history, { weeks: 20, pagesBack }));
     const shaded = inHeatMap.flat().filter(({ shade }) => shade > 0);
     const expected = { ticks: days.length, days: new Set(days).size };

@@ -13,8 +13,25 @@ export function isDay(text) {
   return !Number.isNaN(number) && dayFromNumber(number) === text;
 }
 
-/** Weeks start on Monday. Day number 0 was a Thursday. */
-export const mondayOf = (day) => addDays(day, -((dayNumber(day) + 3) % 7));
+/** 0 is Sunday. Day number 0 was a Thursday. */
+export const weekdayOfNumber = (number) => (((number + 4) % 7) + 7) % 7;
+
+/** The seven weekdays, in the order of a week that begins on `weekStart`. */
+export const weekdaysFrom = (weekStart) => Array.from({ length: 7 }, (_, index) => (weekStart + index) % 7);
+
+/** The numbers of the first and last day of the week or month that holds day `number`. */
+export function periodAround(number, per, weekStart) {
+  if (per === 'week') {
+    const first = number - weekdayOfNumber(number - weekStart);
+    return { first, last: first + 6 };
+  }
+  const date = new Date(number * DAY_MS);
+  const first = number - date.getUTCDate() + 1;
+  return { first, last: Date.UTC(date.getUTCFullYear(), date.getUTCMonth() + 1, 0) / DAY_MS };
+}
+
+export const startOfWeek = (day, weekStart) =>
+  dayFromNumber(periodAround(dayNumber(day), 'week', weekStart).first);
 
 export const daysBetween = (from, to) => dayNumber(to) - dayNumber(from);
 

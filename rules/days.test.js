@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { addDays, addMonths, dayFromNumber, daysBetween, isDay, mondayOf } from './days.js';
+import { addDays, addMonths, dayFromNumber, daysBetween, isDay, startOfWeek } from './days.js';
 
 const anyDay = fc.integer({ min: 0, max: 40_000 }).map(dayFromNumber);
 
@@ -19,12 +19,12 @@ test('adding months gives the first of the month, even from a 31st', () => {
   assert.equal(addMonths('2027-01-15', -13), '2025-12-01');
 });
 
-test('every day lies within six days after its Monday', () => {
-  const holds = (day) => {
-    const monday = mondayOf(day);
-    return new Date(monday).getUTCDay() === 1 && day >= monday && daysBetween(monday, day) < 7;
+test('every day lies within six days after the start of its week, whichever weekday that is', () => {
+  const holds = (day, weekStart) => {
+    const first = startOfWeek(day, weekStart);
+    return new Date(first).getUTCDay() === weekStart && day >= first && daysBetween(first, day) < 7;
   };
-  fc.assert(fc.property(anyDay, holds), { seed: 3 });
+  fc.assert(fc.property(anyDay, fc.nat(6), holds), { seed: 3 });
 });
 
 test('only a real date, written in full, is a day', () => {

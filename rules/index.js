@@ -15,6 +15,8 @@ export * from './progress.js';
 export * from './protocol.js';
 export * from './reminder.js';
 export * from './reminderWords.js';
+export * from './rhythm.js';
+export * from './rhythmWords.js';
 export * from './RuleError.js';
 export * from './save.js';
 export * from './schemas/account.js';

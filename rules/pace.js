@@ -1,5 +1,14 @@
-import { daysBetween } from './days.js';
+import { dayFromNumber, dayNumber, daysBetween } from './days.js';
+import { daysAhead, recordOn } from './rhythm.js';
+import { calendarOf } from './rhythmCalendar.js';
+import { nameDay } from './rhythmWords.js';
 import { countOf } from './text.js';
+
+export const skippedCount = ({ ticks }) => Object.values(ticks).filter(({ skipped }) => skipped).length;
+
+/** How many items are neither ticked nor skipped. */
+export const itemsLeft = (participation, itemCount) =>
+  itemCount - participation.doneItemIds.length - skippedCount(participation);
 
 /** Today and the finish-by date both count as days left. */
 function describeDaysLeft(finishBy, today) {
@@ -8,8 +17,8 @@ function describeDaysLeft(finishBy, today) {
   return ahead === 0 ? 'Last day' : `${ahead + 1} days left`;
 }
 
-/** A pace that finishes `remaining` items in time, or null when nothing remains or the date has passed. */
-export function describePace(remaining, finishBy, today) {
+/** A rate that finishes `remaining` items in time, or null when nothing remains or the date has passed. */
+export function describeRate(remaining, finishBy, today) {
   const daysLeft = daysBetween(today, finishBy) + 1;
   if (remaining === 0 || daysLeft < 1) return null;
   if (daysLeft === 1) return `${remaining} today`;
@@ -18,9 +27,62 @@ export function describePace(remaining, finishBy, today) {
   return `${Math.max(1, Math.ceil((remaining * 10) / daysLeft) / 10)} a day`;
 }
 
-/** "14 days left · 2 a day", or null without a date. */
-export function describeDeadline({ finishBy, doneItemIds }, itemCount, today) {
+/** "14 days left · 2 a day", or null without a date. It takes no notice of a rhythm: see `describePace`. */
+export function describeDeadline(participation, itemCount, today) {
+  const { finishBy } = participation;
   if (!finishBy) return null;
-  const pace = describePace(itemCount - doneItemIds.length, finishBy, today);
-  return [describeDaysLeft(finishBy, today), pace].filter(Boolean).join(' · ');
+  const rate = describeRate(itemsLeft(participation, itemCount), finishBy, today);
+  return [describeDaysLeft(finishBy, today), rate].filter(Boolean).join(' · ');
+}
+
+/** The first `most` of `days`, less those after `last`. */
+function firstOf(days, most, last = Infinity) {
+  const taken = [];
+  for (const number of days) {
+    if (taken.length === most || number > last) break;
+    taken.push(number);
+  }
+  return taken;
+}
+
+/** The day on which one item on each due day would finish it, or null if that never comes. */
+export function forecastFinish(participation, itemCount, when) {
+  const left = itemsLeft(participation, itemCount);
+  const last = firstOf(daysAhead(...recordOn(participation, when)), left)[left - 1];
+  return last === undefined ? null : dayFromNumber(last);
+}
+
+/**
+ * How many items the due days up to the finish-by date leave over. Each takes one, or more where the plan
+ * had fewer days than items from the outset.
+ */
+function itemsBehind(participation, itemCount, when) {
+  const { rhythm, startOn, startedDay, startedAt, finishBy } = participation;
+  const last = dayNumber(finishBy);
+  const start = dayNumber(startOn ?? startedDay ?? startedAt.slice(0, 10));
+  const unpaused = calendarOf({ rhythm, startOn }, when.weekStart ?? 1);
+  const planned = firstOf(daysAhead([], start, unpaused), itemCount, last).length;
+  const ahead = firstOf(daysAhead(...recordOn(participation, when)), itemCount, last).length;
+  const room = Math.floor((ahead * itemCount) / Math.max(1, planned));
+  return Math.max(0, itemsLeft(participation, itemCount) - room);
+}
+
+/**
+ * "On track for 2 March" or "2 behind" with a rhythm, and the days left without one. It is null where there
+ * is nothing to say, as during a pause. `when` is `{ day, weekStart }`.
+ */
+export function describePace(participation, itemCount, when) {
+  const { rhythm, startOn, finishBy } = participation;
+  const { day } = when;
+  const from = startOn > day ? startOn : day;
+  const left = itemsLeft(participation, itemCount);
+  if (left === 0) return null;
+  if (finishBy && finishBy < day) return describeDaysLeft(finishBy, day);
+  if (calendarOf(participation).nextOpen(dayNumber(from)) > dayNumber(from)) return null;
+  if (from > day) return finishBy && `Finish by ${nameDay(finishBy, day, 'D MMMM')}`;
+  if (!rhythm) return describeDeadline(participation, itemCount, day);
+  const behind = finishBy ? itemsBehind(participation, itemCount, when) : 0;
+  if (behind > 0) return `${behind} behind`;
+  const end = finishBy ?? forecastFinish(participation, itemCount, when);
+  return end && `On track for ${end === day ? 'today' : nameDay(end, day, 'D MMMM')}`;
 }

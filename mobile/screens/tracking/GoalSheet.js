@@ -15,7 +15,7 @@ const PRESET_DAYS = [7, 30];
 export function GoalSheet({ challengeId, onClose }) {
   const today = useToday();
   const { itemCount } = useChallenge(challengeId);
-  const { finishBy, reward, doneItemIds } = useParticipation(challengeId);
+  const { finishBy, reward, doneItemIds, ticks } = useParticipation(challengeId);
 
   function onSave(changes) {
     if (Object.keys(changes).length > 0) actions.setPlan(challengeId, changes);
@@ -46,7 +46,7 @@ export function GoalSheet({ challengeId, onClose }) {
         earliest={today}
         hint={
           isDay(chosen)
-            ? describeDeadline({ finishBy: chosen, doneItemIds }, itemCount, today)
+            ? describeDeadline({ finishBy: chosen, doneItemIds, ticks }, itemCount, today)
             : 'A date shows the pace you need. Passing it locks nothing.'
         }
         {...form.field('finishBy')}

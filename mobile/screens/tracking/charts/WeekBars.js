@@ -1,5 +1,5 @@
 import { spanOf, tally, weekOf } from '@tracker/rules/charts';
-import { addDays, mondayOf } from '@tracker/rules/days';
+import { addDays, startOfWeek } from '@tracker/rules/days';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
 import { useTextScale } from '#/styles/fonts';
@@ -19,13 +19,13 @@ export function WeekBars({ history, today, onOpenDay }) {
   const styles = useStyles();
   const height = TALLEST + LABELS * useTextScale();
   const pages = usePages(spanOf(history).weeks, 'week');
-  const monday = addDays(mondayOf(history.lastDay), -7 * pages.back);
+  const monday = addDays(startOfWeek(history.lastDay, 1), -7 * pages.back);
   const days = weekOf(history, monday);
   const most = Math.max(2, ...days.map(({ count }) => count));
   return (
     <ChartCard
       name="Week"
-      title={monday === mondayOf(today) ? 'This week' : formatSpan(monday, days[6].day)}
+      title={monday === startOfWeek(today, 1) ? 'This week' : formatSpan(monday, days[6].day)}
       summary={describeTally(tally(days))}
       pages={pages}
     >
