@@ -20,6 +20,8 @@ export const LIMITS = {
   interests: 50,
   remindersPerChallenge: 10,
   forYou: 20,
+  challengeBytes: 512 * 1024,
+  participationBytes: 2 * 1024 * 1024,
   bodyBytes: 1024 * 1024,
   pasteBytes: 1024 * 1024,
 };

@@ -44,7 +44,7 @@ export function buildApp({
   checkProtocols(app, protocols);
 
   const publicUrl = () => settings.publicUrl ?? addressOf(app.server);
-  const services = { database, settings, now, passwords, publicUrl, buildFolder, protocols };
+  const services = { database, settings, now, passwords, publicUrl, buildFolder, protocols, logError };
   app.register(compress, {
     encodings: ['br', 'gzip'],
     threshold: COMPRESS_FROM_BYTES,

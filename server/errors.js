@@ -15,6 +15,8 @@ export const noSession = () => new ApiError(401, 'no_session', 'Your session has
 
 export const notAllowed = (message) => new ApiError(403, 'not_allowed', message);
 
+export const notCurator = () => notAllowed('Only curators can do this.');
+
 /** Absent and hidden read the same, so that an answer never shows what exists. */
 export const notFound = (thing, field) =>
   new ApiError(404, 'not_found', `That ${thing} is not available.`, field);

@@ -1,6 +1,6 @@
 import { purgeDeletedAccounts } from './actions/accounts.js';
-import { forgetOldAttempts } from './store/attempts.js';
 import { forgetExpiredSessions } from './store/sessions.js';
+import { forgetEndedTallies } from './store/tallies.js';
 
 const INTERVAL_MS = 3_600_000;
 
@@ -8,7 +8,7 @@ export async function tidyUp(database, now) {
   await purgeDeletedAccounts(database);
   await database.write('housekeeping', async (tx) => {
     await forgetExpiredSessions(tx, now);
-    await forgetOldAttempts(tx, now);
+    await forgetEndedTallies(tx, now);
   });
 }
 

@@ -40,14 +40,17 @@ const username = v.pipe(
 
 const displayName = text('Display name', LIMITS.displayName, { required: 'Enter a display name.' });
 
+const deviceKey = v.optional(reference('deviceKey must be one that an earlier sign-in gave.'));
+
 export const signUpSchema = object({
   email,
   password: newPassword,
   username: v.optional(username),
   displayName: v.optional(displayName),
+  deviceKey,
 });
 
-export const signInSchema = object({ email: typedEmail, password: typedPassword });
+export const signInSchema = object({ email: typedEmail, password: typedPassword, deviceKey });
 
 export const passwordChangeSchema = object({ currentPassword: typedPassword, newPassword });
 

@@ -3,10 +3,10 @@ import { randomUUID } from 'node:crypto';
 import { toIso } from '#rules/stamps';
 import { ApiError, conflict, invalid, notAllowed } from '../errors.js';
 import { findChallengeRow, toChallenge } from '../store/challenges.js';
-import { follow, followedChallengeIds } from '../store/changes.js';
+import { followedChallengeIds } from '../store/changes.js';
 import { findFriendshipWith, removeFriendship, storeFriendship } from '../store/friendships.js';
 import { findAccountByUsername, toPerson } from '../store/users.js';
-import { realignMembers } from './challenges.js';
+import { realignMember } from './followers.js';
 
 const REFUSALS = {
   pending: ['already_requested', 'You have already sent them a request.'],
@@ -16,7 +16,7 @@ const REFUSALS = {
 
 const refusalFor = ({ state }, field) => conflict(...REFUSALS[state], field);
 
-export async function requestFriendship(tx, userId, username, now) {
+export async function requestFriendship(tx, username, { userId, now, count }) {
   const other = await findAccountByUsername(tx, username);
   if (!other) throw new ApiError(404, 'not_found', 'Nobody has that username.', 'username');
   if (other.id === userId) throw invalid('That is your own username.', 'username');
@@ -25,6 +25,8 @@ export async function requestFriendship(tx, userId, username, now) {
   if (existing?.state === 'accepted' || existing?.fromId === userId) throw refusalFor(existing, 'username');
   if (existing?.state === 'pending') return answerRequest(tx, userId, existing, 'accepted', now);
 
+  await count('friendRequests');
+  await count('requestsToOneMember', other.id);
   // This is either the pair's first request, or one from the member who declined the last.
   const friendship = {
     id: existing?.id ?? randomUUID(),
@@ -63,7 +65,6 @@ async function realignPair(tx, { fromId, toId }, now) {
 
 async function realignFollower(tx, userId, ownerId, now) {
   for (const id of await followedChallengeIds(tx, userId, ownerId)) {
-    await follow(tx, userId, id);
-    await realignMembers(tx, toChallenge(await findChallengeRow(tx, id)), now, userId);
+    await realignMember(tx, userId, toChallenge(await findChallengeRow(tx, id)), now);
   }
 }

@@ -12,10 +12,10 @@ import {
 } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { disableReminders } from '../store/reminders.js';
-import { withAvailability } from './challenges.js';
+import { withAvailability } from './followers.js';
 
 /** Applies `PUT /participations/:id`, and gives the stored JSON. */
-export async function writeParticipation(tx, { id, userId, write, at }) {
+export async function writeParticipation(tx, { id, userId, write, at, count }) {
   const { challengeId } = write;
   const row = await findWithChallenge(tx, userId, challengeId);
   const current = parseRecord(row);
@@ -26,7 +26,7 @@ export async function writeParticipation(tx, { id, userId, write, at }) {
       await changePopularity(tx, { id: challengeId, source: row.source }, 1);
     await follow(tx, userId, challengeId);
   }
-  if (current?.id !== id) await claimId(tx, id, userId, challengeId);
+  if (current?.id !== id) await claimId(tx, { id, userId, challengeId, count });
 
   const base = current ?? newParticipation({ id, userId, challengeId, at });
   const next = withAvailability(applyParticipationWrite(base, write, JSON.parse(row.detail), at), row);
@@ -34,9 +34,12 @@ export async function writeParticipation(tx, { id, userId, write, at }) {
   return storeParticipation(tx, next);
 }
 
-async function claimId(tx, id, userId, challengeId) {
+async function claimId(tx, { id, userId, challengeId, count }) {
   const known = await findParticipationId(tx, id);
-  if (!known) return addParticipationId(tx, id, userId, challengeId);
+  if (!known) {
+    await count('newIds');
+    return addParticipationId(tx, id, userId, challengeId);
+  }
   if (known.userId !== userId || known.deleted) throw notFound('participation');
   if (known.challengeId !== challengeId) {
     throw conflict('id_taken', 'That id belongs to your participation in another challenge.', 'challengeId');

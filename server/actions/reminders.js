@@ -21,9 +21,10 @@ export async function writeReminder(tx, request) {
 }
 
 async function addReminder(tx, request) {
-  const { userId, write, at } = request;
+  const { userId, write, at, count } = request;
   await readableChallengeRow(tx, write.challengeId, userId);
   checkRoomForReminder((await remindersOn(tx, userId, write.challengeId)).length);
+  await count('newIds');
 
   const participation = await findParticipation(tx, userId, write.challengeId);
   const blank = { ...newReminder(request), localNotificationIds: [] };

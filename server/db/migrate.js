@@ -1,9 +1,10 @@
 import { UsageError } from '../errors.js';
 import { firstTables } from './migrations/001-first-tables.js';
+import { limits } from './migrations/002-limits.js';
 import { EVERYONE, query } from './query.js';
 
 // Each migration is a list of queries. Add new ones at the end, and never change one that has shipped.
-const MIGRATIONS = [firstTables];
+const MIGRATIONS = [firstTables, limits];
 
 const createLog = query((db) =>
   db.schema

@@ -24,6 +24,7 @@ const compile = createCompiler({
   expressions: {
     embedded: true,
     elementsOf: (list) => sql`json_each(${list})`,
+    numberIn: (json, key) => sql`${json} ->> ${sql.lit(key)}`,
     contains: (text, part) => sql`instr(${text}, ${part}) > 0`,
   },
 });

@@ -1,28 +1,43 @@
 import { EVERYONE } from '../db/query.js';
-import { noSession } from '../errors.js';
-import { claimWrite } from '../store/changes.js';
-import { isMember } from '../store/users.js';
+import { noSession, notCurator } from '../errors.js';
+import { createTurns } from '../inTurns.js';
+import { findSessionRole } from '../store/sessions.js';
+import { claimWrite } from '../store/writes.js';
 
 /** The answer to a repeated write whose record has since gone. */
 const GONE = { deleted: true };
 
 /**
- * Gives the function through which a signed-in request writes. `apply(tx, { userId, at, now })` does the
- * work, where `at` is when the write was made. For a repeated `writeId`, `recall` gives the record as it
- * stands instead. `reachesOthers` must be set when other members' records may change.
+ * Gives the function through which a signed-in request writes. `apply(tx, { userId, at, now, count })` does
+ * the work, where `at` is when the write was made and `count(name, about)` holds the member to one of the
+ * `RATES`. For a repeated `writeId`, `recall` gives the record as it stands instead. `reachesOthers` must be
+ * set when other members' records may change.
  */
-export const createMemberWrite =
-  ({ database, now: clock }) =>
-  ({ session: { userId }, body }, { apply, recall, reachesOthers }) =>
-    database.write(reachesOthers ? EVERYONE : userId, async (tx) => {
-      // The account may have been deleted while this request waited its turn.
-      if (!(await isMember(tx, userId))) throw noSession();
-      // A write with nothing to recall is safe to repeat as it is, and its body may be unchecked.
-      const { writeId, updatedAt } = recall ? body : {};
-      const now = clock();
-      const context = { userId, now, at: updatedAt ? Math.min(Date.parse(updatedAt), now) : now };
-      if (writeId && !(await claimWrite(tx, userId, writeId))) {
-        return (await recall(tx, context)) ?? GONE;
-      }
-      return apply(tx, context);
-    });
+export function createMemberWrite({ database, rates, now: clock }) {
+  // However many writes one member sends at once, others wait behind only one of them.
+  const inTurn = createTurns();
+
+  async function run(tx, { session, body }, { apply, recall, reachesOthers, curatorsOnly }) {
+    // The session or the role may have gone while this request sent its body, or waited its turn.
+    const role = await findSessionRole(tx, session);
+    if (!role) throw noSession();
+    if (curatorsOnly && !role.curator) throw notCurator();
+
+    // A write with nothing to recall is safe to repeat as it is, and its body may be unchecked.
+    const { writeId, updatedAt } = recall ? body : {};
+    const { userId } = session;
+    const now = clock();
+    const isDated = Date.parse(updatedAt) <= now;
+    const count = (name, about = '') => rates.countIn(tx, [name, userId + about]);
+    const context = { userId, now, at: isDated ? Date.parse(updatedAt) : now, count };
+    const claim = { userId, writeId, routine: isDated && !reachesOthers, arrivedAt: now };
+    if (writeId && !(await claimWrite(tx, claim))) return (await recall(tx, context)) ?? GONE;
+    return apply(tx, context);
+  }
+
+  return (request, write) => {
+    const { userId } = request.session;
+    const scope = write.reachesOthers ? EVERYONE : userId;
+    return inTurn(userId, () => database.write(scope, (tx) => run(tx, request, write)));
+  };
+}

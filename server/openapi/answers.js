@@ -120,7 +120,7 @@ const exported = (schema, more) => record({ ...v.omit(schema, ['stamps']).entrie
 export const ANSWERS = {
   Health: record({ ok: v.boolean() }),
   Info: record({ supportEmail: v.nullable(text) }),
-  Session: record({ token: text, user: User }),
+  Session: record({ token: text, deviceKey: text, user: User }),
   User,
   Person,
   Category,

@@ -7,7 +7,7 @@ import { findAccount, findUser, setPasswordHash } from '../store/users.js';
 
 const wrongPassword = () => invalid('That is not your current password.', 'currentPassword');
 
-export function accountRoutes(api, { database, now, passwords, attempts, write }) {
+export function accountRoutes(api, { database, now, passwords, rates, write }) {
   api.post('/auth/signout', { schema: { summary: 'End this session' } }, async (request, reply) => {
     await write(request, { apply: (tx) => endSession(tx, request.session) });
     reply.code(204);
@@ -20,7 +20,7 @@ export function accountRoutes(api, { database, now, passwords, attempts, write }
       const { session, body } = request;
       const account = await findAccount(database, session.userId);
       const guess = () => passwords.matches(account, body.currentPassword);
-      if (!(await attempts.countIfWrong(`password ${account.id}`, guess))) throw wrongPassword();
+      if (!(await rates.countIfWrong([['wrongCurrentPasswords', account.id]], guess))) throw wrongPassword();
       const passwordHash = await passwords.hash(body.newPassword);
       await write(request, {
         async apply(tx, { userId }) {

@@ -34,10 +34,12 @@ export function challengeRoutes(api, { database, write }) {
       const id = request.body.id ?? idForWrite(request);
       return write(request, {
         recall: recallOf(id),
-        async apply(tx, { userId, at }) {
+        async apply(tx, { userId, at, count }) {
           // Sent again without a writeId, it must not undo the edits made since.
           const row = await findChallengeRow(tx, id, userId);
-          return row ? asOwned(row, userId) : createMemberChallenge(tx, userId, { ...request.body, id }, at);
+          if (row) return asOwned(row, userId);
+          await count('newChallenges');
+          return createMemberChallenge(tx, userId, { ...request.body, id }, at);
         },
       });
     },
@@ -50,10 +52,11 @@ export function challengeRoutes(api, { database, write }) {
       write(request, {
         reachesOthers: true,
         recall: recallOf(request.params.id),
-        async apply(tx, { userId, at, now }) {
+        async apply(tx, { userId, at, now, count }) {
           const { params, body } = request;
           const current = asOwned(await findChallengeRow(tx, params.id, userId), userId);
           if (body.id && body.id !== params.id) throw invalid('id must match the id in the path.', 'id');
+          await count('challengeEdits');
           return editChallenge(tx, current, body, { at, now });
         },
       }),

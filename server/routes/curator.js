@@ -1,7 +1,7 @@
 import { catalogueChallengeSchema } from '#rules/schemas/challenge';
 import { createCatalogueChallenge, editChallenge } from '../actions/challenges.js';
 import { idForWrite } from '../derivedId.js';
-import { notAllowed, notFound } from '../errors.js';
+import { notCurator, notFound } from '../errors.js';
 import { asJsonPage } from '../http/json.js';
 import { pageByTime, timeCursor, toPage } from '../http/paging.js';
 import { catalogueQuery, idPath, suggestionQuery, suggestionReviewSchema } from '../schemas.js';
@@ -17,10 +17,11 @@ async function catalogueChallenge(db, id, field) {
   return toChallenge(row);
 }
 
-export function curatorRoutes(api, services) {
+export function curatorRoutes(api, { database, write }) {
   api.addHook('onRequest', async ({ session }) => {
-    if (!session.curator) throw notAllowed('Only curators can do this.');
+    if (!session.curator) throw notCurator();
   });
+  const services = { database, write: (request, each) => write(request, { ...each, curatorsOnly: true }) };
   catalogueRoutes(api, services);
   reviewRoutes(api, services);
 }

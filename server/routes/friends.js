@@ -14,7 +14,7 @@ import { listCompared, listVisibleParticipations } from '../store/participations
 import { parseRecord } from '../store/records.js';
 import { findAccountByUsername, findPeople, toPerson } from '../store/users.js';
 
-// These two name each field that a friend may see. Days, notes and rewards are not among them.
+// This names each field that a friend may see. Days, notes and rewards are not among them.
 function toFriendParticipation(row) {
   const { id, userId, challengeId, state, progress, startedAt, completedAt } = parseRecord(row);
   const { title, categoryId, itemCount } = JSON.parse(row.summary);
@@ -22,17 +22,12 @@ function toFriendParticipation(row) {
   return { id, userId, challengeId, state, progress, startedAt, completedAt, challenge };
 }
 
-function toComparison(row) {
-  const { progress, state } = parseRecord(row);
-  return { userId: row.userId, username: row.username, displayName: row.displayName, progress, state };
-}
-
 export function friendRoutes(api, services) {
   peopleRoutes(api, services);
   friendshipRoutes(api, services);
 }
 
-function peopleRoutes(api, { database }) {
+function peopleRoutes(api, { database, catchUp }) {
   api.get(
     '/users',
     { schema: { summary: 'Find other members by username', querystring: peopleQuery, gives: ['Person'] } },
@@ -52,9 +47,11 @@ function peopleRoutes(api, { database }) {
         gives: ['FriendParticipation'],
       },
     },
-    async ({ session: { userId }, params, query }) => {
+    async ({ session, params, query }) => {
+      const { userId } = session;
       const friendship = await findFriendshipWith(database, userId, params.id);
       if (params.id !== userId && friendship?.state !== 'accepted') throw notFound('profile');
+      await catchUp.members(session, [params.id]);
       const rows = await listVisibleParticipations(database, params.id, userId, pageByKey(query));
       return toPage(rows, query, (row) => row.challengeId, toFriendParticipation);
     },
@@ -69,9 +66,17 @@ function peopleRoutes(api, { database }) {
         gives: ['Comparison'],
       },
     },
-    async ({ session: { userId }, params: { challengeId } }) => {
+    async ({ session, params: { challengeId } }) => {
+      const { userId } = session;
       await readableChallengeRow(database, challengeId, userId);
-      const rows = (await listCompared(database, userId, challengeId)).map(toComparison);
+      if (session.editsPending) {
+        const compared = await listCompared(database, userId, challengeId);
+        await catchUp.members(
+          session,
+          compared.map((row) => row.userId),
+        );
+      }
+      const rows = await listCompared(database, userId, challengeId);
       const youFirst = (a, b) => (b.userId === userId) - (a.userId === userId);
       return wholeList(
         rows.sort(
@@ -102,7 +107,7 @@ function friendshipRoutes(api, { database, write }) {
     (request) =>
       write(request, {
         reachesOthers: true,
-        apply: (tx, { userId, now }) => requestFriendship(tx, userId, request.body.username, now),
+        apply: (tx, context) => requestFriendship(tx, request.body.username, context),
         async recall(tx, { userId }) {
           const other = await findAccountByUsername(tx, request.body.username);
           return other && findFriendshipWith(tx, userId, other.id);

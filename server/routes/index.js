@@ -1,7 +1,8 @@
 import { createCatalogueCache } from '../catalogue/cache.js';
+import { createCatchUp } from '../catchUp.js';
 import { noSession } from '../errors.js';
-import { createAttemptLimit } from '../http/attemptLimit.js';
 import { createMemberWrite } from '../http/memberWrite.js';
+import { createRates } from '../rates.js';
 import { resumeSession } from '../store/sessions.js';
 import { accountRoutes } from './account.js';
 import { challengeRoutes } from './challenges.js';
@@ -32,12 +33,15 @@ const SIGNED_IN_ROUTES = [
 /** A route's `schema` holds its valibot schemas, and its `summary` and `gives` for the OpenAPI file. */
 export async function apiRoutes(api, { services: given }) {
   const { database, now } = given;
+  const [rates, catchUp] = [createRates(given), createCatchUp(given)];
   const services = {
     ...given,
-    attempts: createAttemptLimit(given),
+    rates,
+    catchUp,
     catalogue: createCatalogueCache(database),
-    write: createMemberWrite(given),
+    write: createMemberWrite({ ...given, rates }),
   };
+  api.addHook('onClose', catchUp.stop);
 
   api.decorateRequest('session', null);
   api.addHook('onRequest', (_request, reply, done) => {
@@ -51,6 +55,7 @@ export async function apiRoutes(api, { services: given }) {
       const token = /^bearer +(\S+)$/i.exec(request.headers.authorization)?.[1];
       request.session = token && (await resumeSession(database, token, now()));
       if (!request.session) throw noSession();
+      await catchUp.members(request.session, [request.session.userId]);
     });
     for (const addRoutes of SIGNED_IN_ROUTES) addRoutes(signedIn, services);
     signedIn.register(async (curators) => curatorRoutes(curators, services), { prefix: '/curator' });

@@ -31,7 +31,7 @@ export function participationRoutes(api, { database, write }) {
     async (request, reply) => {
       const { params, body } = request;
       const stored = await write(request, {
-        apply: (tx, { userId, at }) => writeParticipation(tx, { id: params.id, userId, write: body, at }),
+        apply: (tx, context) => writeParticipation(tx, { ...context, id: params.id, write: body }),
         recall: (tx, { userId }) => findParticipation(tx, userId, body.challengeId),
       });
       return asJson(reply, stored);

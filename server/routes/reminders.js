@@ -27,7 +27,7 @@ export function reminderRoutes(api, { database, write }) {
     (request) => {
       const { id } = request.params;
       return write(request, {
-        apply: (tx, { userId, at }) => writeReminder(tx, { id, userId, write: request.body, at }),
+        apply: (tx, context) => writeReminder(tx, { ...context, id, write: request.body }),
         async recall(tx, { userId }) {
           const row = await findReminderRow(tx, id);
           return row?.userId === userId ? parseRecord(row) : undefined;

@@ -11,7 +11,11 @@ export function suggestionRoutes(api, { write }) {
     (request) => {
       const id = idForWrite(request);
       return write(request, {
-        async apply(tx, { userId, now }) {
+        async apply(tx, { userId, now, count }) {
+          // A repeat that comes after its writeId was forgotten still arrives at the same id.
+          const stored = await findSuggestion(tx, id);
+          if (stored) return stored;
+          await count('suggestions');
           await insertSuggestion(tx, { ...request.body, id, userId, createdAt: now });
           return findSuggestion(tx, id);
         },

@@ -6,6 +6,7 @@ import { searchTextOf } from '../searchText.js';
 import { readableBy, readableColumn } from './access.js';
 import { followersOf } from './changes.js';
 import { nextCatalogueRevision } from './site.js';
+import { bytesOf, checkSize } from './sizes.js';
 
 // A challenge is stored in two parts, so that lists never read its items, and its popularity apart.
 const WHOLE = ['id', 'source', 'ownerId', 'status', 'popularity', 'curated', 'summary', 'detail'];
@@ -80,8 +81,14 @@ const insert = query((db, $) =>
   db.insertInto('challenges').values(columnsOf($, 'id', 'source', 'ownerId', 'createdAt', ...EDITABLE)),
 );
 
+const selectBytes = query((db, $) =>
+  db.selectFrom('challenges').select(bytesOf('detail').as('bytes')).where('id', '=', $.id),
+);
+
 async function store(tx, statement, challenge, { curated = false } = {}) {
   const { items, formerItemIds, stamps, popularity, ...summary } = challenge;
+  const detail = JSON.stringify({ items, formerItemIds, stamps });
+  await checkSize('challenge', detail, async () => (await tx.first(selectBytes, challenge))?.bytes);
   await tx.run(statement, {
     ...summary,
     createdAt: Date.parse(challenge.createdAt),
@@ -89,7 +96,7 @@ async function store(tx, statement, challenge, { curated = false } = {}) {
     curated,
     searchText: searchTextOf(challenge),
     summary,
-    detail: { items, formerItemIds, stamps },
+    detail,
   });
   await claimItemIds(tx, challenge);
 }

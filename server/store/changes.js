@@ -40,32 +40,21 @@ export async function noteChange(tx, userId, kind, recordId) {
   await tx.run(upsert, { userId, kind, recordId });
 }
 
-const ofChallenge = (builder, $) =>
+/** Narrows a query to the rows of a challenge's followers. */
+export const ofChallenge = (builder, $) =>
   builder.where('kind', '=', 'challenges').where('recordId', '=', $.challengeId);
 
 /** A subquery for the ids of a challenge's followers. */
 export const followersOf = (db, challengeId) =>
   ofChallenge(db.selectFrom('changes').select('userId'), { challengeId });
 
-const countForFollowers = query((db, $) =>
-  db
-    .updateTable('changes')
-    .set(ONE_MORE)
-    .where((eb) => eb.and(COUNTER))
-    .where('userId', 'in', followersOf(db, $.challengeId)),
-);
+const selectFollowers = query((db, $) => followersOf(db, $.challengeId).limit($.limit));
 
-const moveForFollowers = query((db, $) =>
-  ofChallenge(db.updateTable('changes'), $).set({ position: counterOf(db, sql.ref('changes.userId')) }),
-);
+export const someFollowerIds = async (db, challengeId, limit) =>
+  (await db.all(selectFollowers, { challengeId, limit })).map(({ userId }) => userId);
 
 /** A member follows a challenge from the moment they make it, start it, save it or set a reminder on it. */
 export const follow = (tx, userId, challengeId) => noteChange(tx, userId, 'challenges', challengeId);
-
-export async function noteChangeForFollowers(tx, challengeId) {
-  await tx.run(countForFollowers, { challengeId });
-  await tx.run(moveForFollowers, { challengeId });
-}
 
 const selectFollowed = query((db, $) =>
   db
@@ -101,13 +90,3 @@ const selectSince = query((db, $) =>
 );
 
 export const changesSince = (db, userId, position, limit) => db.all(selectSince, { userId, position, limit });
-
-const insertWrite = query((db, $) =>
-  db
-    .insertInto('writes')
-    .values(columnsOf($, 'userId', 'writeId'))
-    .onConflict((on) => on.doNothing()),
-);
-
-/** False when this write has been applied before. */
-export const claimWrite = async (tx, userId, writeId) => (await tx.run(insertWrite, { userId, writeId })) > 0;

@@ -1,24 +1,31 @@
 import { sql } from 'kysely';
-import { equalsIfGiven, inOrderOf } from '../db/expressions.js';
+import { inOrderOf } from '../db/expressions.js';
 import { columnsOf, fromExcluded, query } from '../db/query.js';
 import { readableBy, readableColumn } from './access.js';
 import { noteChange } from './changes.js';
 import { ofMemberAndChallenge, parseRecord, recordReader } from './records.js';
+import { bytesOf, checkSize } from './sizes.js';
 
 const selectOne = query((db, $) => ofMemberAndChallenge(db.selectFrom('participations'), $).select('record'));
 
 export const findParticipation = async (db, userId, challengeId) =>
   parseRecord(await db.first(selectOne, { userId, challengeId }));
 
-const selectWithChallenge = query((db, $) =>
+const withAccess = (db, $) =>
   db
     .selectFrom('challenges')
     .leftJoin('participations', (join) => join.on('userId', '=', $.userId).onRef('challengeId', '=', 'id'))
-    .select(['source', 'status', 'detail', 'record', readableColumn($.userId)])
-    .where('id', '=', $.challengeId),
-);
+    .select(['status', 'record', readableColumn($.userId)])
+    .where('id', '=', $.challengeId);
 
-/** All that a tick reads: the challenge's row, with the member's participation as `record` if they have one. */
+const selectWithAccess = query(withAccess);
+const selectWithChallenge = query((db, $) => withAccess(db, $).select(['source', 'detail']));
+
+/** The challenge's `status` and `readable`, with the member's participation as `record` if they have one. */
+export const findWithAccess = (db, userId, challengeId) =>
+  db.first(selectWithAccess, { userId, challengeId });
+
+/** All that a tick reads: the same, with the challenge's `source` and `detail`. */
 export const findWithChallenge = (db, userId, challengeId) =>
   db.first(selectWithChallenge, { userId, challengeId });
 
@@ -31,14 +38,26 @@ const upsert = query((db, $) =>
     .onConflict((on) => on.columns(['userId', 'challengeId']).doUpdateSet(fromExcluded('state', 'record'))),
 );
 
-/** Gives the JSON that it stored. */
-export async function storeParticipation(tx, participation) {
-  const { userId, challengeId, state } = participation;
-  const record = JSON.stringify(participation);
+const selectBytes = query((db, $) =>
+  ofMemberAndChallenge(db.selectFrom('participations'), $).select(bytesOf('record').as('bytes')),
+);
+
+async function store(tx, { userId, challengeId, state }, record) {
   await tx.run(upsert, { userId, challengeId, state, record });
   await noteChange(tx, userId, 'participations', challengeId);
+}
+
+/** Gives the JSON that it stored. */
+export async function storeParticipation(tx, participation) {
+  const record = JSON.stringify(participation);
+  await checkSize('participation', record, async () => (await tx.first(selectBytes, participation))?.bytes);
+  await store(tx, participation, record);
   return record;
 }
+
+/** For a change that follows from the challenge's, which one member's full record must not block. */
+export const storeRefittedParticipation = (tx, participation) =>
+  store(tx, participation, JSON.stringify(participation));
 
 // Two offline devices may each start a challenge under an id of their own. Every such id is remembered,
 // so that either device can delete the one participation, and it then stays deleted under both.
@@ -112,10 +131,12 @@ const selectVisible = query((db, $) =>
 export const listVisibleParticipations = (db, userId, viewerId, page) =>
   db.all(selectVisible, { ...page, userId, viewerId });
 
-const selectCompared = query((db, $) =>
+// The database picks out the progress, so that many friends' whole records are never in memory together.
+const selectCompared = query((db, $, { numberIn }) =>
   withChallenge(db.selectFrom('participations'))
     .innerJoin('users', 'users.id', 'participations.userId')
-    .select(['participations.userId', 'username', 'displayName', 'record'])
+    .select(['participations.userId', 'username', 'displayName', 'state'])
+    .select(numberIn(sql.ref('record'), 'progress').as('progress'))
     .where('challengeId', '=', $.challengeId)
     .where(
       sql`${participant} in (select "friendId" from friends where "userId" = ${$.userId} union all select ${$.userId})`,
@@ -123,22 +144,5 @@ const selectCompared = query((db, $) =>
     .where(readableBy(participant)),
 );
 
-/** The member's and their friends' participations in one challenge. */
+/** How far the member and each of their friends is with one challenge, and nothing else of theirs. */
 export const listCompared = (db, userId, challengeId) => db.all(selectCompared, { userId, challengeId });
-
-const selectOnChallenge = query((db, $) =>
-  withChallenge(inOrderOf(db.selectFrom('participations'), 'participations.userId', $))
-    .select(['participations.userId', 'record', readableColumn(participant)])
-    .where('challengeId', '=', $.challengeId)
-    .where(equalsIfGiven('participations.userId', $.userId)),
-);
-
-/** Every participation in a challenge, or one member's, with `readable`. It holds few in memory at once. */
-export async function* participationsIn(tx, challengeId, userId) {
-  const limit = 200;
-  for (let after = ''; after !== undefined;) {
-    const rows = await tx.all(selectOnChallenge, { challengeId, userId, after, limit });
-    yield* rows;
-    after = rows[limit - 1]?.userId;
-  }
-}

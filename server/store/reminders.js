@@ -1,9 +1,7 @@
 // A deleted reminder keeps its row with no record, so that its id stays deleted.
-import { sql } from 'kysely';
 import { disableReminder } from '#rules/reminder';
-import { equalsIfGiven, inOrderOf } from '../db/expressions.js';
+import { inOrderOf } from '../db/expressions.js';
 import { columnsOf, query } from '../db/query.js';
-import { readableBy } from './access.js';
 import { noteChange } from './changes.js';
 import { ofMemberAndChallenge, parseRecord, recordReader } from './records.js';
 
@@ -42,18 +40,6 @@ export async function disableReminders(tx, userId, challengeId, at) {
     await updateReminder(tx, disableReminder(reminder, at));
   }
 }
-
-const selectWithoutAccess = query((db, $) =>
-  live(db)
-    .innerJoin('challenges', 'challenges.id', 'challengeId')
-    .where('challengeId', '=', $.challengeId)
-    .where(equalsIfGiven('userId', $.userId))
-    .where(sql`not ${readableBy(sql.ref('reminders.userId'))}`),
-);
-
-/** The reminders on a challenge, or one member's, whose members may not read it. */
-export const remindersWithoutAccess = async (db, challengeId, userId) =>
-  (await db.all(selectWithoutAccess, { challengeId, userId })).map(parseRecord);
 
 const selectPage = query((db, $) => inOrderOf(live(db), 'id', $).where('userId', '=', $.userId));
 

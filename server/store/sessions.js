@@ -17,14 +17,18 @@ export async function startSession(tx, userId, now) {
   return token;
 }
 
-// Every request makes this query, so it also brings what says whether a cache or a cursor is current.
-const select = query((db, $) =>
+const withUser = (db, $) =>
   db
     .selectFrom('sessions')
     .innerJoin('users', 'users.id', 'sessions.userId')
+    .where('tokenHash', '=', $.tokenHash);
+
+// Every request makes this query, so it also brings what says whether caches and records are current.
+const select = query((db, $) =>
+  withUser(db, $)
     .innerJoin('site', (join) => join.on('site.id', '=', 1))
     .select(['userId', 'usedAt', 'curator', 'interestIds', 'epoch', 'catalogueRevision'])
-    .where('tokenHash', '=', $.tokenHash),
+    .select((eb) => eb.exists(eb.selectFrom('pendingEdits').select('id')).as('editsPending')),
 );
 
 const touch = query((db, $) =>
@@ -42,6 +46,11 @@ export async function resumeSession(database, token, now) {
   session.tokenHash = tokenHash;
   return session;
 }
+
+const selectRole = query((db, $) => withUser(db, $).select('curator'));
+
+/** `{ curator }`, or undefined once the session has ended. */
+export const findSessionRole = (db, { tokenHash }) => db.first(selectRole, { tokenHash });
 
 const deleteOne = query((db, $) => db.deleteFrom('sessions').where('tokenHash', '=', $.tokenHash));
 const deleteOthers = query((db, $) =>

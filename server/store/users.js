@@ -28,12 +28,6 @@ export const toPerson = ({ id, username, displayName }) => ({ id, username, disp
 
 export const findUser = async (db, id) => toUser(await findAccount(db, id));
 
-const selectLive = query((db, $) =>
-  db.selectFrom('users').select('deleted').where('id', '=', $.id).where('deleted', '=', 0),
-);
-
-export const isMember = async (db, id) => (await db.first(selectLive, { id })) !== undefined;
-
 const insert = query((db, $) =>
   db.insertInto('users').values(columnsOf($, 'id', 'email', 'passwordHash', 'createdAt', ...PROFILE)),
 );

@@ -2,19 +2,18 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { sql } from 'kysely';
 import { migrate } from '../db/migrate.js';
-import { columnsOf, EVERYONE, query } from '../db/query.js';
+import { EVERYONE, query } from '../db/query.js';
 import { POSTGRES_URL } from '../testing/storage.js';
 import { serverFor } from '../testing/testServer.js';
 
 const insert = query((db, $) =>
-  db
-    .insertInto('attempts')
-    .values(columnsOf($, 'source', 'id', 'at'))
-    .returning('id'),
+  db.insertInto('tallies').values({ source: $.id, count: 1, endsAt: $.at }).returning('source'),
 );
-const selectAll = query((db) => db.selectFrom('attempts').select(['id', 'at']).orderBy('id'));
+const selectAll = query((db) =>
+  db.selectFrom('tallies').select(['source as id', 'endsAt as at']).orderBy('source'),
+);
 
-const add = (tx, id, at = 1) => tx.first(insert, { source: 'test', id, at });
+const add = (tx, id, at = 1) => tx.first(insert, { id, at });
 const storedIds = async (database) => (await database.all(selectAll)).map(({ id }) => id);
 
 test('a write that fails leaves no trace, and those committed beside it stand', async (t) => {

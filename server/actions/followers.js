@@ -1,0 +1,44 @@
+// How a change of a challenge reaches the members who follow it.
+import { abandonForRemoval, fitToChallenge } from '#rules/participation';
+import { disableReminder } from '#rules/reminder';
+import { follow, someFollowerIds } from '../store/changes.js';
+import { findWithAccess, storeRefittedParticipation } from '../store/participations.js';
+import { claimPendingEdit, removePendingEditOf, storePendingEdit } from '../store/pendingEdits.js';
+import { parseRecord } from '../store/records.js';
+import { remindersOn, updateReminder } from '../store/reminders.js';
+
+/** Few enough that nobody notices the wait. */
+export const FOLLOWERS_AT_ONCE = 4;
+
+/** Needs a write for `EVERYONE`. A few followers are realigned now; more are left to `createCatchUp`. */
+export async function spreadChange(tx, challenge, now) {
+  const userIds = await someFollowerIds(tx, challenge.id, FOLLOWERS_AT_ONCE + 1);
+  if (userIds.length > FOLLOWERS_AT_ONCE) return storePendingEdit(tx, challenge, now);
+  await removePendingEditOf(tx, challenge.id);
+  for (const userId of userIds) await realignMember(tx, userId, challenge, now);
+}
+
+export async function applyPendingEdit(tx, userId, challengeId) {
+  const edit = await claimPendingEdit(tx, userId, challengeId);
+  if (edit) await realignMember(tx, userId, edit.challenge, edit.at);
+}
+
+/** Sets `unavailable` from whether the member may read the challenge, and abandons it if that is deleted. */
+export function withAvailability(participation, { status, readable }) {
+  if (status === 'deleted') return { ...abandonForRemoval(participation), unavailable: 'removed' };
+  return { ...participation, unavailable: readable ? null : 'unshared' };
+}
+
+/** Brings a follower's devices, participation and reminders in line with the stored challenge. */
+export async function realignMember(tx, userId, challenge, now) {
+  await follow(tx, userId, challenge.id);
+  const row = await findWithAccess(tx, userId, challenge.id);
+  if (row.record) {
+    const next = withAvailability(fitToChallenge(parseRecord(row), challenge), row);
+    if (JSON.stringify(next) !== row.record) await storeRefittedParticipation(tx, next);
+  }
+  if (row.readable) return;
+  for (const reminder of await remindersOn(tx, userId, challenge.id)) {
+    if (reminder.enabled) await updateReminder(tx, disableReminder(reminder, now));
+  }
+}
