@@ -66,7 +66,7 @@ const BREAKS = {
     'write.changed?.includes(field)',
     'null',
   ],
-  "the device's clock is believed": ['core/clock.js', 'offset = serverTime - answeredAt;', 'offset = 0;'],
+  "the device's clock is believed": ['sync/clock.js', 'offset = serverTime - answeredAt;', 'offset = 0;'],
 };
 
 for (const [name, broken] of Object.entries(BREAKS)) {
