@@ -1,5 +1,3 @@
-export const STATUSES = [
-  { id: 'draft', name: 'Draft' },
-  { id: 'published', name: 'Published' },
-  { id: 'archived', name: 'Archived' },
-];
+import { CHALLENGE_STATUSES } from '@tracker/rules/challenge';
+
+export const STATUSES = CHALLENGE_STATUSES.map((id) => ({ id, name: id[0].toUpperCase() + id.slice(1) }));

@@ -2,6 +2,8 @@ import { LIMITS } from './limits.js';
 import { RuleError } from './RuleError.js';
 import { laterIso, mergeFields, toIso, wins } from './stamps.js';
 
+export const CHALLENGE_STATUSES = ['draft', 'published', 'archived'];
+
 export const CHALLENGE_FIELDS = ['title', 'description', 'categoryId', 'visibility', 'keywords'];
 
 /** A member's challenge from the body of `POST /challenges`. */

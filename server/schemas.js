@@ -1,5 +1,6 @@
 // What only the server checks: paths, query strings, and the bodies that no form shares.
 import * as v from 'valibot';
+import { CHALLENGE_STATUSES } from '#rules/challenge';
 import { LIMITS } from '#rules/limits';
 import { oneOf, reference, text, uuid, writeBody } from '#rules/schemas/fields';
 import { textLength } from '#rules/text';
@@ -77,7 +78,7 @@ export const syncQuery = v.object({ since: v.optional(v.string('since must be gi
 export const catalogueQuery = v.object({
   text: v.optional(searchText),
   category,
-  status: v.optional(oneOf('status', ['draft', 'published', 'archived'])),
+  status: v.optional(oneOf('status', CHALLENGE_STATUSES)),
   cursor: timeCursor,
   limit: limit(50, 100),
 });

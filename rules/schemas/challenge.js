@@ -1,5 +1,5 @@
 import * as v from 'valibot';
-import { CHALLENGE_FIELDS } from '../challenge.js';
+import { CHALLENGE_FIELDS, CHALLENGE_STATUSES } from '../challenge.js';
 import { LIMITS } from '../limits.js';
 import { flag, list, object, oneOf, reference, text, uuid, writeBody } from './fields.js';
 
@@ -43,7 +43,7 @@ export const challengeSchema = writeBody(entries);
 /** Curators and the catalogue's files write the same shape, and a status. */
 export const catalogueChallengeSchema = writeBody({
   ...entries,
-  status: v.optional(oneOf('status', ['draft', 'published', 'archived'])),
+  status: v.optional(oneOf('status', CHALLENGE_STATUSES)),
 });
 
 export const saveSchema = writeBody({

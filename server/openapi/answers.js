@@ -1,6 +1,7 @@
 // What routes give. The OpenAPI file is made from these, and the tests hold every answer to them, so a
 // field that is not listed here cannot leak out unnoticed.
 import * as v from 'valibot';
+import { CHALLENGE_STATUSES } from '#rules/challenge';
 
 const record = v.strictObject;
 const text = v.string();
@@ -37,7 +38,7 @@ const Challenge = record({
   categoryId: text,
   keywords: texts,
   visibility: v.picklist(['private', 'friends']),
-  status: v.picklist(['draft', 'published', 'archived']),
+  status: v.picklist(CHALLENGE_STATUSES),
   popularity: whole,
   itemCount: whole,
   createdAt: time,
