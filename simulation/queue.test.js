@@ -157,7 +157,7 @@ test('trying a refused reminder again works though its id was deleted elsewhere'
   await member.api('DELETE', `/reminders/${id}`);
   phone.device.actions.changeReminder(id, { time: '08:00' });
   await syncAll(phone);
-  assert.deepEqual(phone.records().reminders, {});
+  assert.deepEqual(Object.keys(phone.records().reminders), []);
 
   await phone.device.retryRefused(phone.queue().refused[0]);
   await syncAll(phone);
@@ -245,7 +245,7 @@ test('a slow answer cannot bring back a challenge that was deleted meanwhile', a
   phone.device.actions.deleteChallenge(challenge.id);
   await syncAll(phone);
   await Promise.all([release(), fetched]);
-  assert.deepEqual(phone.records().challenges, {});
+  assert.deepEqual(Object.keys(phone.records().challenges), []);
 });
 
 test('a server restored to an earlier state replaces the cache, and the queue still goes to it', async () => {

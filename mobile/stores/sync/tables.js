@@ -1,16 +1,19 @@
+/** Without a prototype, so that an id from an address, such as "constructor", finds nothing. */
+const newTable = (records) => Object.assign(Object.create(null), records);
+
 /**
  * Records by table and id. `participations` and `saves` go by challenge id, `profile` holds "me",
  * `lists.forYou` holds challenge ids, and `cursor` holds the last pull's `since` and `clock`.
  */
 export const EMPTY_TABLES = {
-  profile: {},
-  categories: {},
-  challenges: {},
-  participations: {},
-  saves: {},
-  reminders: {},
-  lists: {},
-  cursor: {},
+  profile: newTable(),
+  categories: newTable(),
+  challenges: newTable(),
+  participations: newTable(),
+  saves: newTable(),
+  reminders: newTable(),
+  lists: newTable(),
+  cursor: newTable(),
 };
 
 /** A null record is a removal. */
@@ -33,7 +36,7 @@ export function workingCopy(original) {
 
     apply(changes) {
       for (const { table, id, record } of changes) {
-        if (tables[table] === original[table]) tables[table] = { ...original[table] };
+        if (tables[table] === original[table]) tables[table] = newTable(original[table]);
         if (record === null) delete tables[table][id];
         else tables[table][id] = record;
         if (record && table === 'reminders' && reminderIds) indexReminder(record);
