@@ -38,7 +38,7 @@ export const abandonedIds = ({ participations }) =>
 export const savedIds = ({ saves, challenges }) =>
   sortedIds(
     saves,
-    ({ saved, challengeId }) => saved && challengeId in challenges,
+    ({ saved, challengeId, outline }) => saved && Boolean(challenges[challengeId] ?? outline),
     ({ savedAt }) => savedAt,
   );
 

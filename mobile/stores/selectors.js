@@ -10,6 +10,10 @@ export const useParticipation = (challengeId) => useRecords((records) => records
 export const useIsSaved = (challengeId) =>
   useRecords((records) => records.saves[challengeId]?.saved === true);
 
+/** Only an outline, without items, while a heart tapped in a list has yet to reach the server. */
+export const useSavedChallenge = (challengeId) =>
+  useRecords((records) => records.challenges[challengeId] ?? records.saves[challengeId]?.outline);
+
 export const useCategory = (categoryId) => useRecords((records) => records.categories[categoryId]);
 
 export function useCategories() {

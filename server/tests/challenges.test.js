@@ -11,6 +11,20 @@ const pathOf = ({ id }) => `/challenges/${id}`;
 const textsOf = ({ items }) => items.map(({ text }) => text);
 const newItem = (text) => ({ id: randomUUID(), text });
 
+test('taking a heart off works whatever became of the challenge, and tells nothing about it', async () => {
+  const { owner, friend } = await server.friends();
+  const [deleted, hidden] = [await owner.make({ visibility: 'friends' }), await owner.make()];
+  await friend.put('/saves', { challengeId: deleted.id, saved: true });
+  await owner.delete(pathOf(deleted));
+
+  for (const challengeId of [deleted.id, hidden.id, randomUUID()]) {
+    const write = { challengeId, saved: false, writeId: randomUUID() };
+    for (const { stamps, ...save } of [await friend.put('/saves', write), await friend.put('/saves', write)])
+      assert.deepEqual(save, { userId: friend.id, challengeId, saved: false, savedAt: null });
+  }
+  assert.deepEqual(await friend.list('/saves'), []);
+});
+
 test('a new challenge is private, and its maker cannot set what the server decides', async () => {
   const [owner, other] = [await server.member(), await server.member()];
   const claims = { source: 'catalogue', ownerId: other.id, status: 'archived', popularity: 99 };

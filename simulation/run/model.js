@@ -98,12 +98,10 @@ export function createModel(userIds) {
     },
 
     save({ account, userId, challenge, challengeId, time, saved }) {
-      if (
-        challenge?.deleted ||
-        !(readable(userId, challenge) || (!saved && account.saves.get(challengeId) !== null))
-      )
-        return false;
-      account.saves.set({ [challengeId]: saved }, time);
+      const reachable = !challenge?.deleted && readable(userId, challenge);
+      if (saved && !reachable) return false;
+      if (reachable || account.saves.get(challengeId) !== null)
+        account.saves.set({ [challengeId]: saved }, time);
     },
 
     participate({ account, userId, challenge, challengeId, time, state, plan, ticks, restarts }) {

@@ -71,7 +71,7 @@ function Overview({ challenge, navigation }) {
         <Heading variant="display" style={styles.words}>
           {challenge.title}
         </Heading>
-        <SaveButton challengeId={challenge.id} />
+        <SaveButton challenge={challenge} />
       </View>
       <View style={styles.facts}>
         <Icon name={category?.icon} size={16} tone="muted" />

@@ -12,7 +12,7 @@ export function FoundChallenge({ challenge, detail }) {
       challenge={challenge}
       category={category}
       detail={detail}
-      trailing={<SaveButton challengeId={challenge.id} title={challenge.title} />}
+      trailing={<SaveButton challenge={challenge} named />}
       onPress={() => navigation.navigate('Detail', { challengeId: challenge.id })}
     />
   );

@@ -3,16 +3,16 @@ import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
 import { useIsSaved } from '#/stores/selectors';
 
-/** The heart. Lists pass `title`, so that a screen reader can tell their hearts apart. */
-export function SaveButton({ challengeId, title }) {
-  const saved = useIsSaved(challengeId);
+/** The heart. In lists it is `named`, so that a screen reader can tell their hearts apart. */
+export function SaveButton({ challenge: { id, title, categoryId, itemCount }, named }) {
+  const saved = useIsSaved(id);
   const verb = saved ? 'Unsave' : 'Save';
   return (
     <IconButton
       icon="heart"
       filled={saved}
-      label={title ? `${verb} ${title}` : verb}
-      onPress={() => attempt(() => actions.setSaved(challengeId, !saved))}
+      label={named ? `${verb} ${title}` : verb}
+      onPress={() => attempt(() => actions.setSaved(id, !saved, { id, title, categoryId, itemCount }))}
     />
   );
 }

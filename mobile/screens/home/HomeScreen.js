@@ -15,7 +15,7 @@ import { LostChallenge } from '#/screens/tracking/LostChallenge';
 import { PictureSheet } from '#/screens/tracking/PictureSheet';
 import { useFinishing } from '#/screens/tracking/useFinishing';
 import { device, useRecords, useSyncState } from '#/stores/device';
-import { useChallenge } from '#/stores/selectors';
+import { useSavedChallenge } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
 import { FloatingAdd } from './FloatingAdd';
 import { ForYou } from './ForYou';
@@ -118,7 +118,7 @@ function NoCards() {
 }
 
 function SavedRow({ challengeId }) {
-  const challenge = useChallenge(challengeId);
+  const challenge = useSavedChallenge(challengeId);
   return challenge ? <FoundChallenge challenge={challenge} /> : null;
 }
 

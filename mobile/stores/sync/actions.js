@@ -30,7 +30,9 @@ export function createActions({ dispatch, records, newId, today }) {
   return {
     setInterests: (interestIds) => queue('profile', null, { body: { interestIds } }),
 
-    setSaved: (challengeId, saved) => queue('save', challengeId, { body: { challengeId, saved } }),
+    /** `outline` is the challenge as a list showed it, which stands in until a pull brings the whole. */
+    setSaved: (challengeId, saved, outline) =>
+      queue('save', challengeId, { body: { challengeId, saved }, outline }),
 
     /** Starts a challenge, or takes up an abandoned one with its ticks. */
     start: (challengeId) =>

@@ -86,9 +86,10 @@ const KINDS = {
   },
   save: {
     route: () => ['put', '/saves'],
-    changes: ({ tables }, { challengeId, body, at }, userId) => [
-      change('saves', challengeId, applySaveWrite(tables.saves[challengeId], { ...body, userId }, at)),
-    ],
+    changes({ tables }, { challengeId, body, at, outline }, userId) {
+      const save = applySaveWrite(tables.saves[challengeId], { ...body, userId }, at);
+      return [change('saves', challengeId, outline ? { ...save, outline } : save)];
+    },
   },
   reminder: {
     route: ({ recordId }) => ['put', `/reminders/${recordId}`],
