@@ -6,7 +6,7 @@ import { openDatabase } from '#/utils/database';
 import { newId } from '#/utils/ids';
 import { tokenStore } from '#/utils/tokenStore';
 import { createDevice } from './sync/createDevice';
-import { hideToast, showToast } from './toasts';
+import { hideAllToasts, showToast } from './toasts';
 
 let api;
 
@@ -51,7 +51,7 @@ export const device = createDevice({
 });
 
 // A toast names what its account did, and its Undo would act for whoever signs in next.
-device.stores.session.subscribe((session, before) => before.status === 'signedIn' && hideToast());
+device.stores.session.subscribe((session, before) => before.status === 'signedIn' && hideAllToasts());
 
 export const { actions } = device;
 

@@ -2,18 +2,32 @@ import { create } from 'zustand';
 
 const SHOWN_MS = 6000;
 
-export const useToast = create(() => ({ toast: null }));
+/** `second` holds news that came while `toast` offered Undo. */
+export const useToast = create(() => ({ toast: null, second: null }));
 
-let timer;
+const timers = {};
 
-export function hideToast() {
-  clearTimeout(timer);
-  useToast.setState({ toast: null });
+const offersUndo = (toast) => toast?.action?.label === 'Undo';
+
+export function hideToast(place = 'toast') {
+  clearTimeout(timers[place]);
+  useToast.setState({ [place]: null });
 }
 
-/** Replaces the toast that is showing. `action` is `{ label, run }`, such as Undo or Retry. */
+export function hideAllToasts() {
+  hideToast('toast');
+  hideToast('second');
+}
+
+/**
+ * `action` is `{ label, run }`, such as Undo or Retry. It replaces the toast that is showing, except that
+ * only an Undo replaces an Undo.
+ */
 export function showToast(message, action) {
-  clearTimeout(timer);
-  useToast.setState({ toast: { message, action } });
-  timer = setTimeout(hideToast, SHOWN_MS);
+  const toast = { message, action };
+  const place = offersUndo(useToast.getState().toast) && !offersUndo(toast) ? 'second' : 'toast';
+  if (!offersUndo(toast)) hideToast('second');
+  clearTimeout(timers[place]);
+  useToast.setState({ [place]: toast });
+  timers[place] = setTimeout(() => hideToast(place), SHOWN_MS);
 }

@@ -1,10 +1,8 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
-import { useContext } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { FormScrollView } from '#/components/FormScrollView';
 import { InFrontContext } from '#/components/InFrontContext';
-import { hideToast, useToast } from '#/stores/toasts';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { Header } from './Header';
@@ -14,7 +12,7 @@ import { Toast } from './Toast';
 /**
  * The frame of every screen: header, sync line, safe areas, keyboard and toasts. The children scroll,
  * unless `scrolls` is false because they are a list, which then takes `screenContent` as its content style.
- * `footer` stays in view above the keyboard. `floating` sits at the bottom right, above any toast.
+ * `footer` stays in view above the keyboard. `floating` sits at the bottom right.
  */
 export function Screen({ title, action, form, scrolls = true, footer, floating, scrollProps, children }) {
   const styles = useStyles();
@@ -29,7 +27,7 @@ export function Screen({ title, action, form, scrolls = true, footer, floating, 
         behavior="padding"
         style={[styles.fill, form ? styles.formPage : styles.page]}
       >
-        <View style={[styles.page, { paddingTop: insets.top }]}>
+        <View style={[styles.page, styles.top, { paddingTop: insets.top }]}>
           <Header
             title={title}
             action={action}
@@ -48,10 +46,8 @@ export function Screen({ title, action, form, scrolls = true, footer, floating, 
           ) : (
             children
           )}
-          <View style={styles.overlay}>
-            {floating && <View style={styles.floating}>{floating}</View>}
-            <CurrentToast />
-          </View>
+          {floating && <View style={styles.floating}>{floating}</View>}
+          <Toast place="second" style={styles.secondToast} />
         </View>
         {footer && <View style={styles.footer}>{footer}</View>}
         {!inTabs && <View style={{ height: insets.bottom }} />}
@@ -62,18 +58,7 @@ export function Screen({ title, action, form, scrolls = true, footer, floating, 
 
 const TellIfInFront = ({ children }) => <InFrontContext value={useIsFocused()}>{children}</InFrontContext>;
 
-function CurrentToast() {
-  const inFront = useContext(InFrontContext);
-  const toast = useToast((state) => (inFront ? state.toast : null));
-  if (!toast) return null;
-  const act = () => {
-    hideToast();
-    toast.action.run();
-  };
-  return <Toast message={toast.message} actionLabel={toast.action?.label} onAction={act} />;
-}
-
-/** The foot leaves room to scroll the last row clear of a toast or a floating button. */
+/** The foot leaves room to scroll the last row clear of a floating button. */
 export const { screenContent } = StyleSheet.create({
   screenContent: { gap: space.md, paddingHorizontal: space.lg, paddingTop: space.sm, paddingBottom: 80 },
 });
@@ -81,16 +66,11 @@ export const { screenContent } = StyleSheet.create({
 const useStyles = themedStyles((colours) => ({
   fill: { flex: 1 },
   page: { backgroundColor: colours.page },
+  // A long toast hangs over what follows.
+  top: { zIndex: 1 },
   formPage: { backgroundColor: colours.formPage },
   formContent: { gap: space.lg, paddingTop: space.lg },
-  overlay: {
-    position: 'absolute',
-    left: space.lg,
-    right: space.lg,
-    bottom: space.md,
-    gap: space.md,
-    pointerEvents: 'box-none',
-  },
-  floating: { alignSelf: 'flex-end' },
+  floating: { position: 'absolute', right: space.lg, bottom: space.md },
+  secondToast: { position: 'absolute', top: space.xs, left: space.lg, right: space.lg },
   footer: { gap: space.sm, paddingHorizontal: space.lg, paddingVertical: space.md },
 }));

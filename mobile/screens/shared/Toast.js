@@ -1,24 +1,43 @@
-import { useEffect } from 'react';
+import { useContext, useEffect } from 'react';
 import { View } from 'react-native';
+import { InFrontContext } from '#/components/InFrontContext';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
+import { hideToast, useToast } from '#/stores/toasts';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
 import { announce } from '#/utils/announce';
 
-export function Toast({ message, actionLabel, onAction }) {
+/** The toast in one of the store's places, if there is one and this screen is in front. `style` is its ground. */
+export function Toast({ place, style }) {
+  const inFront = useContext(InFrontContext);
+  const toast = useToast((state) => (inFront ? state[place] : null));
+  if (!toast) return null;
+  function act() {
+    hideToast(place);
+    toast.action.run();
+  }
+  return (
+    <View style={style}>
+      <Message message={toast.message} actionLabel={toast.action?.label} onAction={act} />
+    </View>
+  );
+}
+
+/** Grey and raised, where buttons are flat and filled with ink. */
+function Message({ message, actionLabel, onAction }) {
   const styles = useStyles();
   useEffect(() => announce(message), [message]);
   return (
     <View role="status" style={styles.toast}>
       <View style={styles.words}>
-        <Text variant="label" tone="onInk" numberOfLines={3}>
+        <Text variant="meta" numberOfLines={actionLabel === 'Undo' ? 3 : undefined}>
           {message}
         </Text>
       </View>
       {actionLabel && (
         <Touchable style={styles.action} onPress={onAction}>
-          <Text variant="button" tone="onInk">
+          <Text variant="strongLabel" style={styles.link}>
             {actionLabel}
           </Text>
         </Touchable>
@@ -29,15 +48,14 @@ export function Toast({ message, actionLabel, onAction }) {
 
 const useStyles = themedStyles((colours) => ({
   toast: {
-    minHeight: sizes.action,
+    minHeight: sizes.touch,
     flexDirection: 'row',
     alignItems: 'center',
-    borderWidth: 1,
-    borderColor: colours.page,
     borderRadius: corners.input,
-    backgroundColor: colours.ink,
-    boxShadow: '0 4px 16px rgba(0, 0, 0, 0.25)',
+    backgroundColor: colours.inset,
+    boxShadow: `0 0 0 1px ${colours.track}, 0 2px 8px rgba(0, 0, 0, 0.16)`,
   },
-  words: { flex: 1, paddingHorizontal: space.lg, paddingVertical: space.sm },
-  action: { minHeight: sizes.touch, justifyContent: 'center', paddingHorizontal: space.lg },
+  words: { flex: 1, paddingLeft: space.md, paddingRight: space.xs, paddingVertical: 4 },
+  action: { minHeight: sizes.touch, justifyContent: 'center', paddingHorizontal: space.md },
+  link: { textDecorationLine: 'underline' },
 }));

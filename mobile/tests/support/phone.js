@@ -103,7 +103,7 @@ export function newPhone(backend) {
       if (!running) return;
       running.cleanup?.();
       running.device.stop();
-      require('#/stores/toasts').hideToast();
+      require('#/stores/toasts').hideAllToasts();
       events.emit('killed');
       events.removeAllListeners();
       running = null;

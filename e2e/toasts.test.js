@@ -1,0 +1,79 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { assertAccessible, button, checkbox, sees, seesNo } from './support/browser.js';
+import { productForTests } from './support/product.js';
+import { assertInView, openChecklist, seesTicked } from './support/tracking.js';
+
+const product = productForTests();
+
+async function onHome(options) {
+  const member = await product.member();
+  for (const title of ['Swim', 'Walk', 'Read', 'Cook', 'Draw']) {
+    const items = [`${title} a little`, `${title} some more`];
+    await member.start(await member.makeChallenge({ title, items }));
+  }
+  const page = await product.signedIn(member, options);
+  await button(page, 'Tick Draw a little').scrollIntoViewIfNeeded();
+  return page;
+}
+
+/** The controls that the toast lies on, by name. */
+const coveredBy = (toast) =>
+  toast.evaluate((element) => {
+    const { left, top, right, bottom } = element.getBoundingClientRect();
+    const covered = new Set();
+    for (let x = left + 1; x < right; x += 8) {
+      for (let y = top + 1; y < bottom; y += 4) {
+        for (const under of document.elementsFromPoint(x, y)) {
+          if (under.matches('button, input') && !element.contains(under)) covered.add(under.ariaLabel);
+        }
+      }
+    }
+    return [...covered];
+  });
+
+const fillOf = (locator) => locator.evaluate((element) => getComputedStyle(element).backgroundColor);
+
+for (const [width, colorScheme] of [
+  [320, 'light'],
+  [390, 'dark'],
+]) {
+  test(`a toast moves nothing, covers no control and is not filled like a button, at ${width} wide`, async () => {
+    const page = await onHome({ viewport: { width, height: 700 }, colorScheme });
+    const add = button(page, 'New challenge');
+    const before = await add.boundingBox();
+    await button(page, 'Tick Draw a little').click();
+    const toast = page.getByRole('status');
+    await toast.waitFor();
+
+    assert.deepEqual(await add.boundingBox(), before);
+    assert.deepEqual(await coveredBy(toast), []);
+    assert.notEqual(await fillOf(toast), await fillOf(add));
+    await assertInView(button(toast, 'Undo'));
+    await assertAccessible(page);
+  });
+}
+
+test("a server error's toast leaves Undo where it is, and each outlasts the other", async () => {
+  const page = await onHome();
+  product.server.failWith(500);
+  await button(page, 'Tick Draw a little').click();
+  const place = await button(page, 'Undo').boundingBox();
+  await button(page, 'Retry').waitFor();
+  assert.deepEqual(await button(page, 'Undo').boundingBox(), place);
+
+  await button(page, 'Undo').click();
+  await button(page, 'Tick Draw a little').waitFor();
+  await seesNo(page, 'Ticked: Draw a little');
+  await assertInView(button(page, 'Retry'));
+});
+
+test("on a checklist a toast leaves Back and the header's button free", async () => {
+  const page = await onHome();
+  await openChecklist(page, 'Draw');
+  await checkbox(page, 'Draw a little').click();
+  await seesTicked(page, 'Draw a little');
+  await checkbox(page, 'Draw a little').click();
+  await sees(page, 'Unticked: Draw a little');
+  assert.deepEqual(await coveredBy(page.getByRole('status')), []);
+});
