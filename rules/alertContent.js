@@ -1,4 +1,5 @@
 import { nextItem } from './progress.js';
+import { isActive } from './states.js';
 
 const NOTICE = 'Open the app to keep your later reminders coming.';
 
@@ -9,13 +10,11 @@ const LISTED_CHALLENGES = 4;
 export function nextStepWords(challenge, participation) {
   const item = nextItem(challenge, participation);
   if (item) return `${participation ? 'Next' : 'Start with'}: ${item.text}`;
-  return participation.state === 'active'
-    ? 'Every item is ticked. Mark it complete.'
-    : 'Every item is ticked.';
+  return isActive(participation) ? 'Every item is ticked. Mark it complete.' : 'Every item is ticked.';
 }
 
 function aboutOne({ challenge, participation }) {
-  const tickable = !participation || participation.state === 'active';
+  const tickable = !participation || isActive(participation);
   return {
     title: challenge.title,
     lines: [nextStepWords(challenge, participation)],

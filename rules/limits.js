@@ -7,6 +7,8 @@ export const LIMITS = {
   keywords: 20,
   keyword: 40,
   note: 500,
+  joinedNotes: 5000,
+  pauses: 200,
   reward: 80,
   displayName: 40,
   usernameMin: 3,

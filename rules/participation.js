@@ -1,25 +1,41 @@
-import { isTicked, percentOf } from './progress.js';
-import { laterIso, mergeFields, toIso, wins } from './stamps.js';
-import { bestStreak, tickedDays } from './streaks.js';
+import { LIMITS } from './limits.js';
+import { noteLimit } from './notes.js';
+import { isSettled, isTicked, percentOf } from './progress.js';
+import { RuleError } from './RuleError.js';
+import { addToEndedRun, endedRunOf, endRun, isRestart, PLAN_FIELDS, summariseRun } from './runs.js';
+import { dayOfStamp, laterIso, mergeFields, toIso, wins } from './stamps.js';
+import { ABANDONED, ACTIVE, COMPLETED, hasEnded, isCompleted } from './states.js';
+import { tickedDays } from './streaks.js';
+import { textLength } from './text.js';
+import { storedTick } from './tickFields.js';
+import { changeTicks, mergeTick } from './ticks.js';
 
-const BLANK_TICK = { done: false, day: null, note: '' };
+/** Each of these is merged by itself, and the later write wins. */
+export const PARTICIPATION_FIELDS = [...PLAN_FIELDS, 'position', 'dismissed'];
 
-// An item's stamps are stored as an array in this order, to keep a 200-item record small.
-const TICK_PARTS = ['done', 'day', 'note'];
-
-export function newParticipation({ id, userId, challengeId, at }) {
+/** A first Start takes the challenge's suggestion, apart from dates whose end has passed. */
+export function newParticipation({ id, userId, challengeId, challenge = {}, write = {}, at }) {
+  const { rhythm = null, startOn = null, finishBy = null } = challenge;
+  const isOver = finishBy !== null && finishBy < (write.startedDay ?? dayOfStamp(at));
   return {
     id,
     userId,
     challengeId,
-    state: 'active',
+    state: ACTIVE,
     doneItemIds: [],
     ticks: {},
     progress: 0,
     startedAt: toIso(at),
+    startedDay: write.startedDay ?? null,
     completedAt: null,
-    finishBy: null,
+    completedDay: null,
+    rhythm,
+    startOn: isOver ? null : startOn,
+    finishBy: isOver ? null : finishBy,
     reward: '',
+    pauses: {},
+    position: null,
+    dismissed: false,
     runs: [],
     keptNotes: {},
     updatedAt: toIso(at),
@@ -27,29 +43,114 @@ export function newParticipation({ id, userId, challengeId, at }) {
   };
 }
 
-/**
- * Applies the body of `PUT /participations/:id`, made at `at`. The phone calls this at once and the
- * server later. Ticks that the write leaves alone keep their identity, so their rows need no redraw.
- */
+/** Applies the body of `PUT /participations/:id`, made at `at`: on the phone at once, and on the server later. */
 export function applyParticipationWrite(current, write, challenge, at) {
-  const merged = mergeFields(current, write, ['startedAt', 'finishBy', 'reward'], at);
-  if (endsFinishedRun(current, write, at)) merged.runs = [...current.runs, summariseRun(current)];
+  const restarts = isRestart(current, write, at);
+  const restartedElsewhere = restarts && write.run < current.runs.length;
+  const changed = { ...current };
+  if (restarts) endRun(changed, write, at);
+  else applyTicks(changed, write, challenge, at);
 
-  const changes = tickChanges(write, challenge);
-  if (changes.length > 0) mergeTicks(merged, changes, at);
-  const next = fitToChallenge(merged, challenge);
+  const next = fitToChallenge(mergeFields(changed, write, PARTICIPATION_FIELDS, at), challenge);
+  if (write.pauses) mergePauses(next, write.pauses, at);
+  if (!restartedElsewhere) mergeStart(next, write, at);
 
-  const unticked = (itemId) => isTicked(current, itemId) && !isTicked(next, itemId);
-  if (current.state === 'completed' && changes.some(([itemId]) => unticked(itemId))) {
-    setState(next, 'active');
-  }
-  if (write.state && wins(at, next.stamps.state) && mayEnter(write.state, next, challenge, at)) {
-    // Undoing a stray untick names the first completion, so that its date is not lost.
-    setState(next, write.state, toIso(Math.min(at, Date.parse(write.completedAt) || at)));
-    next.stamps.state = at;
-  }
+  const undone = ({ id }) => isSettled(current, id) && !isSettled(next, id);
+  if (isCompleted(current) && challenge.items.some(undone)) reopen(next, current);
+  if (restarts && !restartedElsewhere) delete next.stamps.reopened;
+  // A restart from a device that is behind must not undo a finish that it has not seen.
+  if (write.state && !(restartedElsewhere && isCompleted(next))) mergeState(next, write, challenge, at);
   next.updatedAt = laterIso(current.updatedAt, at);
   return next;
+}
+
+function applyTicks(participation, write, challenge, at) {
+  const changes = tickChanges(write, challenge);
+  const ended = endedRunOf(participation, write, at);
+  const run = Math.min(write.run ?? Infinity, participation.runs.length);
+  changeTicks(participation, [...changes.keys()], (item, itemId) => {
+    const change = changes.get(itemId);
+    item.tick.note ||= participation.keptNotes[itemId] ?? '';
+    checkNote(change, item.tick.note, itemId);
+    // Notes outlast a restart, so they belong to the present run too.
+    mergeTick(item, ended === -1 ? change : { note: change.note, seen: change.seen }, { at, run });
+  });
+  if (ended !== -1) addToEndedRun(participation, ended, { write, changes, challenge, at });
+}
+
+function tickChanges(write, challenge) {
+  const named = write.ticks ?? {};
+  const allDone = write.doneItemIds && new Set(write.doneItemIds);
+  const changes = new Map();
+  for (const { id } of challenge.items) {
+    const whole = allDone && (allDone.has(id) ? { done: true, whole: true } : { done: false, day: null });
+    // A whole record that is sent back carries its old `ticks` too, so `doneItemIds` has the last word.
+    if (whole || named[id]) changes.set(id, { ...named[id], ...whole });
+  }
+  // A note written offline outlives an item that its owner removed meanwhile.
+  for (const id of challenge.formerItemIds) {
+    if (named[id]?.note) changes.set(id, { note: named[id].note, seen: named[id].seen });
+  }
+  return changes;
+}
+
+function checkNote({ note, seen }, stored, itemId) {
+  if (!note || textLength(note) <= noteLimit(seen?.note ?? stored)) return;
+  throw new RuleError(
+    'invalid',
+    `A note can have at most ${LIMITS.note} characters.`,
+    `ticks.${itemId}.note`,
+  );
+}
+
+export const pauseStampName = (pauseId) => `pause/${pauseId}`;
+
+function mergePauses(participation, written, at) {
+  const pauses = { ...participation.pauses };
+  for (const [id, pause] of Object.entries(written)) {
+    if (!wins(at, participation.stamps[pauseStampName(id)])) continue;
+    participation.stamps[pauseStampName(id)] = at;
+    if (pause) pauses[id] = pause;
+    else delete pauses[id];
+  }
+  if (Object.keys(pauses).length > LIMITS.pauses) {
+    throw new RuleError('too_many_pauses', `A challenge can have at most ${LIMITS.pauses} pauses.`, 'pauses');
+  }
+  participation.pauses = pauses;
+}
+
+function mergeStart(participation, { startedAt, startedDay = null }, at) {
+  if (!startedAt || !wins(at, participation.stamps.startedAt)) return;
+  if (startedAt !== participation.startedAt) Object.assign(participation, { startedAt, startedDay });
+  participation.stamps.startedAt = at;
+}
+
+/** The finish is remembered, in case the untick was a slip. */
+function reopen(participation, finished) {
+  const { completedAt, completedDay } = finished;
+  const [lastDay] = [...tickedDays(finished), completedDay ?? ''].sort().slice(-1);
+  participation.stamps.reopened = { completedAt, completedDay, lastDay };
+  Object.assign(participation, { state: ACTIVE, completedAt: null, completedDay: null });
+}
+
+function mergeState(participation, write, challenge, at) {
+  if (!wins(at, participation.stamps.state)) return;
+  if (write.state !== COMPLETED) Object.assign(participation, { completedAt: null, completedDay: null });
+  else if (!mayComplete(participation, challenge, at)) return;
+  else if (!isCompleted(participation)) Object.assign(participation, finishOf(participation, write, at));
+  participation.state = write.state;
+  participation.stamps.state = at;
+}
+
+const mayComplete = (participation, challenge, at) =>
+  challenge.items.every(({ id }) => isSettled(participation, id) || challenge.stamps.added[id] > at);
+
+/** With nothing done since an earlier finish, that finish stands. */
+function finishOf(participation, write, at) {
+  const { lastDay, ...earlier } = participation.stamps.reopened ?? {};
+  if (earlier.completedAt && tickedDays(participation).every((day) => day <= lastDay)) return earlier;
+  const completedAt = toIso(Math.min(at, Date.parse(write.completedAt) || at));
+  return { completedAt, completedDay: write.completedDay ?? null };
 }
 
 /** Recounts against the challenge's items. Ticks on removed items go; their notes move to `keptNotes`. */
@@ -57,12 +158,11 @@ export function fitToChallenge(participation, challenge) {
   const next = withReturnedNotes(participation, challenge);
   const removed = challenge.formerItemIds.filter((itemId) => participation.ticks[itemId]);
   if (removed.length > 0) {
-    next.ticks = { ...next.ticks };
     next.keptNotes = { ...next.keptNotes };
-    for (const itemId of removed) {
-      if (next.ticks[itemId].note) next.keptNotes[itemId] = next.ticks[itemId].note;
-      delete next.ticks[itemId];
-    }
+    changeTicks(next, removed, (item, itemId) => {
+      if (item.tick.note) next.keptNotes[itemId] = item.tick.note;
+      Object.assign(item, { tick: {}, marks: [] });
+    });
   }
   next.doneItemIds = challenge.items.map((item) => item.id).filter((itemId) => isTicked(next, itemId));
   next.progress = percentOf(next.doneItemIds.length, challenge.items.length);
@@ -75,81 +175,24 @@ function withReturnedNotes(participation, { items }) {
   for (const { id } of items) {
     if (!next.keptNotes[id]) continue;
     const { [id]: note, ...keptNotes } = next.keptNotes;
-    next.ticks = { ...next.ticks, [id]: { ...BLANK_TICK, note, ...next.ticks[id] } };
+    next.ticks = { ...next.ticks, [id]: next.ticks[id] ?? storedTick({ note }) };
     next.keptNotes = keptNotes;
   }
   return next;
 }
 
-/** What a friend's participation becomes, and stays, once the owner has deleted the challenge. */
-export const abandonForRemoval = (participation) => ({
-  ...participation,
-  state: 'abandoned',
-  completedAt: null,
-});
-
-/** True when a write has just completed or abandoned it, which disables its reminders. */
-export const hasJustEnded = (before, after) => after.state !== 'active' && after.state !== before?.state;
-
-/** `firstTickDay` can lie before `startedAt`, since ticks can be back-dated. */
-export function summariseRun(participation) {
-  const days = tickedDays(participation);
+/** What a friend's participation becomes, and stays, once the owner has deleted the challenge. A finish is kept. */
+export function abandonForRemoval(participation) {
+  const { runs, startedAt } = participation;
+  const keepsFinish = isCompleted(participation) && runs.at(-1)?.startedAt !== startedAt;
   return {
-    startedAt: participation.startedAt,
-    completedAt: participation.completedAt,
-    firstTickDay: days[0] ?? null,
-    bestStreak: bestStreak(days),
-    itemCount: participation.doneItemIds.length,
+    ...participation,
+    runs: keepsFinish ? [...runs, summariseRun(participation)] : runs,
+    state: ABANDONED,
+    completedAt: null,
+    completedDay: null,
   };
 }
 
-function endsFinishedRun(current, write, at) {
-  const restarts = write.state === 'active' && write.doneItemIds?.length === 0;
-  return restarts && current.state === 'completed' && wins(at, current.stamps.state);
-}
-
-function tickChanges(write, challenge) {
-  const named = write.ticks ?? {};
-  const allDone = write.doneItemIds && new Set(write.doneItemIds);
-  const changes = [];
-  for (const { id } of challenge.items) {
-    const whole = allDone && (allDone.has(id) ? { done: true } : { done: false, day: null });
-    // A whole record that is sent back carries its old `ticks` too, so `doneItemIds` has the last word.
-    if (whole || named[id]) changes.push([id, { ...named[id], ...whole }]);
-  }
-  // A note written offline outlives an item that its owner removed meanwhile.
-  for (const id of challenge.formerItemIds) {
-    if (named[id]?.note) changes.push([id, { note: named[id].note }]);
-  }
-  return changes;
-}
-
-function mergeTicks(participation, changes, at) {
-  const ticks = { ...participation.ticks };
-  const tickStamps = { ...participation.stamps.ticks };
-  for (const [itemId, change] of changes) {
-    const tick = { ...BLANK_TICK, ...ticks[itemId] };
-    const stamps = tickStamps[itemId]?.slice() ?? [null, null, null];
-    TICK_PARTS.forEach((part, index) => {
-      if (change[part] === undefined || !wins(at, stamps[index])) return;
-      tick[part] = change[part];
-      stamps[index] = at;
-    });
-    if (tick.done) tick.day ??= toIso(at).slice(0, 10);
-    if (tick.done || tick.day || tick.note) ticks[itemId] = tick;
-    else delete ticks[itemId];
-    tickStamps[itemId] = stamps;
-  }
-  participation.ticks = ticks;
-  participation.stamps.ticks = tickStamps;
-}
-
-function mayEnter(state, participation, challenge, at) {
-  if (state !== 'completed') return true;
-  return challenge.items.every(({ id }) => isTicked(participation, id) || challenge.stamps.added[id] > at);
-}
-
-function setState(participation, state, completedAt) {
-  participation.completedAt = state === 'completed' ? (participation.completedAt ?? completedAt) : null;
-  participation.state = state;
-}
+/** True when a write has just completed or abandoned it, which disables its reminders. */
+export const hasJustEnded = (before, after) => hasEnded(after) && after.state !== before?.state;

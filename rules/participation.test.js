@@ -95,11 +95,22 @@ test('Restart empties the ticks made before it, and keeps notes and later ticks'
   assert.deepEqual(run.ticks.a, { done: false, day: null, note: 'Muddy' });
 });
 
-test('Restart keeps a finished run once, even if it is applied twice', () => {
-  assert.deepEqual(after([...COMPLETED, restart(30), restart(30)]).runs, [
-    { startedAt: toIso(1), completedAt: toIso(20), firstTickDay: DAY, bestStreak: 1, itemCount: 4 },
-  ]);
-  assert.deepEqual(after([...ALL_TICKED, restart(30)]).runs, []);
+test('Restart keeps the run that it ends, finished or not, and once even if it is applied twice', () => {
+  const { runs } = after([...COMPLETED, [21, note('a', 'Muddy')], restart(30), restart(30)]);
+  assert.deepEqual(
+    runs.map((run) => [run.startedAt, run.completedAt, run.firstTickDay, run.bestStreak, run.itemCount]),
+    [[toIso(1), toIso(20), DAY, 1, 4]],
+  );
+  assert.deepEqual(runs[0].ticks.a, { done: true, day: DAY, note: 'Muddy' });
+
+  const [unfinished] = after([[2, tick('a')], restart(30)]).runs;
+  assert.deepEqual([unfinished.completedAt, unfinished.ticks], [null, { a: { done: true, day: DAY, note: '' } }]);
+});
+
+test('a whole record whose last tick is taken away ends no run', () => {
+  const whole = { state: 'active', startedAt: toIso(1), doneItemIds: [] };
+  const { runs, doneItemIds } = after([[2, tick('a')], [3, whole]]);
+  assert.deepEqual([runs, doneItemIds], [[], []]);
 });
 
 test('a whole record names every item, so the later of two wins in either order', () => {

@@ -1,6 +1,7 @@
 import { LIMITS } from './limits.js';
 import { RuleError } from './RuleError.js';
 import { laterIso, mergeFields, toIso, wins } from './stamps.js';
+import { hasEnded } from './states.js';
 
 export const REMINDER_FIELDS = ['weekdays', 'time', 'enabled', 'snoozedUntil'];
 
@@ -31,9 +32,8 @@ export function newReminder({ id, userId, write, at }) {
 export function applyReminderWrite(current, write, participation, at) {
   const next = mergeFields(current, write, REMINDER_FIELDS, at);
   next.updatedAt = laterIso(current.updatedAt, at);
-  const ended = participation && participation.state !== 'active';
   if (participation?.unavailable) return disableReminder(next, at);
-  if (ended && participation.stamps.state > (next.stamps.enabled ?? at)) {
+  if (hasEnded(participation) && participation.stamps.state > (next.stamps.enabled ?? at)) {
     return disableReminder(next, participation.stamps.state);
   }
   return next.enabled ? next : { ...next, snoozedUntil: null };

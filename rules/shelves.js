@@ -1,4 +1,5 @@
-import { summariseRun } from './participation.js';
+import { summariseRun } from './runs.js';
+import { hasEnded, isAbandoned, isCompleted } from './states.js';
 
 // Which of a member's challenges go on which list, and in what order.
 
@@ -18,20 +19,20 @@ const startOf = (participation) => participation.startedAt;
 
 /** By start, never by activity, so that a tick moves no card. */
 export const inProgressIds = ({ participations }) =>
-  sortedIds(participations, ({ state, unavailable }) => state === 'active' && !unavailable, startOf);
+  sortedIds(participations, (each) => !hasEnded(each) && !each.unavailable, startOf);
 
 /** Those that were taken away, which Home shows until they are dismissed. */
 export const lostIds = ({ participations }) =>
   sortedIds(
     participations,
-    ({ state, unavailable }) => unavailable === 'removed' || (unavailable && state === 'active'),
+    (each) => !each.dismissed && (each.unavailable === 'removed' || (each.unavailable && !hasEnded(each))),
     startOf,
   );
 
 export const abandonedIds = ({ participations }) =>
   sortedIds(
     participations,
-    ({ state }) => state === 'abandoned',
+    (each) => isAbandoned(each) && !each.dismissed,
     ({ updatedAt }) => updatedAt,
   );
 
@@ -62,9 +63,11 @@ export const forYouIds = ({ lists, challenges, participations, profile }) =>
 export function finishedRuns({ participations }) {
   return Object.values(participations)
     .flatMap((participation) => {
-      const { challengeId, runs, state } = participation;
-      const earlier = runs.map((run) => ({ ...run, challengeId, earlier: true }));
-      if (state !== 'completed') return earlier;
+      const { challengeId, runs } = participation;
+      const earlier = runs.flatMap((run, number) =>
+        run.completedAt ? { ...run, challengeId, number, earlier: true } : [],
+      );
+      if (!isCompleted(participation)) return earlier;
       return [...earlier, { ...summariseRun(participation), challengeId, earlier: false }];
     })
     .sort(newestFirst(({ completedAt }) => completedAt));

@@ -5,6 +5,9 @@ export const wins = (at, stamp) => stamp === undefined || stamp === null || at >
 
 export const toIso = (ms) => new Date(ms).toISOString();
 
+/** For a write that names no day of its own. */
+export const dayOfStamp = (at) => toIso(Math.max(0, at)).slice(0, 10);
+
 export const laterIso = (iso, at) => (iso && Date.parse(iso) > at ? iso : toIso(at));
 
 /** Sets each of `fields` that the write names and wins. `write.changed` narrows what it names. */

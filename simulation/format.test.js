@@ -52,7 +52,7 @@ test('format 1 opens whole: session, cache, queue, set-aside text and kept value
 });
 
 test('a later format is left untouched, with advice', async () => {
-  const phone = phoneWith(FORMAT_1, 'PRAGMA user_version = 2');
+  const phone = phoneWith(FORMAT_1, 'PRAGMA user_version = 99');
   await assert.rejects(phone.launch(), { advice: /Update the app/ });
   assert.equal(phone.diskWrites, 0);
 });

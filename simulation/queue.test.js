@@ -31,7 +31,7 @@ test('every kind of change outlives a kill, goes out in order, and is safe to re
   actions.tick(challenge.id, challenge.items[0].id);
   actions.setSaved(challenge.id, true);
   actions.editChallenge(phone.records().challenges[challenge.id], { ...challenge, title: 'Long walks' });
-  actions.setInterests(['music']);
+  actions.setProfile({ interestIds: ['music'] });
   actions.deleteReminder(actions.addReminder(challenge.id, { weekdays: [0], time: '06:00' }));
   actions.addReminder(challenge.id, { weekdays: [1], time: '07:30' });
   await phone.device.whenStored();
@@ -128,7 +128,7 @@ test('a refused write is set aside with its reason and text, and blocks nothing'
   const { member, challenge, items, phone } = await scene.underWay();
   phone.online = false;
   phone.device.actions.setTickDetails(challenge.id, items[0], { note: 'Saw a heron' });
-  phone.device.actions.setInterests(['music']);
+  phone.device.actions.setProfile({ interestIds: ['music'] });
   await member.api('DELETE', `/challenges/${challenge.id}`);
   await syncAll(phone);
   assert.deepEqual((await member.api('GET', '/me')).interestIds, ['music']);

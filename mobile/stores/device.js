@@ -7,6 +7,7 @@ import { newId } from '#/utils/ids';
 import { tokenStore } from '#/utils/tokenStore';
 import { createDevice } from './sync/createDevice';
 import { hideAllToasts, showToast } from './toasts';
+import { refreshToday } from './today';
 
 let api;
 
@@ -47,6 +48,7 @@ export const device = createDevice({
   newId,
   events,
   now: () => Date.now(),
+  today: () => refreshToday(),
   timers: { setTimeout: (run, ms) => setTimeout(run, ms), clearTimeout: (timer) => clearTimeout(timer) },
 });
 

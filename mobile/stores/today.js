@@ -11,7 +11,10 @@ const localToday = () => localDay(Date.now() + useAlerts.getState().drift);
 
 export const useToday = create(localToday);
 
-export const refreshToday = () => useToday.setState(localToday(), true);
+export function refreshToday() {
+  useToday.setState(localToday(), true);
+  return useToday.getState();
+}
 
 /** Looks on each minute, not only at midnight, since the clock or the time zone may be changed. */
 export function keepTodayCurrent() {

@@ -46,7 +46,7 @@ test('an ended session clears the token and returns to Sign-in with the queue ke
   const { screen, actions } = await phone.signIn(member);
 
   await backend.failWith(401);
-  actions.setInterests(['music']);
+  actions.setProfile({ interestIds: ['music'] });
   await screen.findByText('Your session has ended. This device keeps 1 unsent change for your next sign-in.');
   await backend.failWith(null);
   expect(phone.keychain.size).toBe(0);

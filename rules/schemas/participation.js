@@ -1,5 +1,8 @@
 import * as v from 'valibot';
 import { LIMITS } from '../limits.js';
+import { noteLimit } from '../notes.js';
+import { STATES } from '../states.js';
+import { TICK_FIELDS } from '../tickFields.js';
 import {
   day,
   flag,
@@ -12,43 +15,61 @@ import {
   timestamp,
   writeBody,
 } from './fields.js';
+import { datesInOrder, pauseSchema, planEntries } from './plan.js';
 
 // Room for a full list of ticks on items that have since been replaced.
 const MOST_NAMED_ITEMS = LIMITS.items * 2;
 
+/** Far more devices than a member has, each having ticked one item unseen by the others. */
+const MOST_MARKS = 100;
+
 const itemId = reference('That is not an item id.');
 
-/** Null clears the text, as a blank does. */
-const clearable = (schema) => v.optional(v.nullable(schema, ''));
+const keyedBy = (key, value, label, most) =>
+  v.pipe(jsonObject(v.maxEntries(most, `${label} can have at most ${most} entries.`)), v.record(key, value));
 
-const note = text('A note', LIMITS.note, { multiline: true });
-const reward = text('A reward', LIMITS.reward);
-const finishBy = day('The finish-by date');
+const notAMark = 'That is not a mark.';
+const seenMark = v.pipe(v.string(notAMark), v.regex(/^[@\w-]{1,64}$/, notAMark));
 
 const tick = object({
-  done: v.optional(flag('done')),
-  day: v.optional(v.nullable(day('The day'))),
-  note: clearable(note),
+  ...Object.fromEntries(
+    Object.entries(TICK_FIELDS).map(([name, { schema }]) => [name, v.optional(schema())]),
+  ),
+  mark: v.optional(reference(notAMark)),
+  seen: v.optional(
+    object({
+      marks: v.optional(list('marks', seenMark, { max: MOST_MARKS })),
+      note: v.optional(TICK_FIELDS.note.schema()),
+    }),
+  ),
 });
 
-export const participationSchema = writeBody({
-  challengeId: reference('Choose a challenge.'),
-  state: v.optional(oneOf('state', ['active', 'completed', 'abandoned'])),
-  doneItemIds: v.optional(list('doneItemIds', itemId, { max: MOST_NAMED_ITEMS })),
-  ticks: v.optional(
-    v.pipe(
-      jsonObject(v.maxEntries(MOST_NAMED_ITEMS, `ticks can name at most ${MOST_NAMED_ITEMS} items.`)),
-      v.record(itemId, tick),
+const notARun = 'run must be a whole number, 0 or more.';
+const notAPosition = 'position must be a number.';
+
+export const participationSchema = v.pipe(
+  writeBody({
+    challengeId: reference('Choose a challenge.'),
+    state: v.optional(oneOf('state', STATES)),
+    run: v.optional(v.pipe(v.number(notARun), v.safeInteger(notARun), v.minValue(0, notARun))),
+    doneItemIds: v.optional(list('doneItemIds', itemId, { max: MOST_NAMED_ITEMS })),
+    ticks: v.optional(keyedBy(itemId, tick, 'ticks', MOST_NAMED_ITEMS)),
+    startedAt: v.optional(timestamp('startedAt')),
+    startedDay: v.optional(v.nullable(day('startedDay'))),
+    completedAt: v.optional(v.nullable(timestamp('completedAt'))),
+    completedDay: v.optional(v.nullable(day('completedDay'))),
+    ...planEntries,
+    pauses: v.optional(
+      keyedBy(reference('That is not a pause id.'), v.nullable(pauseSchema), 'pauses', LIMITS.pauses),
     ),
-  ),
-  startedAt: v.optional(timestamp('startedAt')),
-  completedAt: v.optional(v.nullable(timestamp('completedAt'))),
-  finishBy: v.optional(v.nullable(finishBy)),
-  reward: clearable(reward),
-});
+    position: v.optional(v.nullable(v.pipe(v.number(notAPosition), v.finite(notAPosition)))),
+    dismissed: v.optional(flag('dismissed')),
+  }),
+  datesInOrder,
+);
 
 /** The form for an item's day and note. Without a day, the item is not ticked. */
-export const tickDetailsSchema = (latestDay) =>
+export const tickDetailsSchema = (latestDay, storedNote) =>
   object({
     day: v.nullable(
       v.pipe(
@@ -56,7 +77,5 @@ export const tickDetailsSchema = (latestDay) =>
         v.check((value) => value <= latestDay, 'Choose today or an earlier day.'),
       ),
     ),
-    note,
+    note: text('A note', noteLimit(storedNote), { multiline: true }),
   });
-
-export const goalSchema = object({ finishBy: v.nullable(finishBy), reward });

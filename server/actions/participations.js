@@ -28,8 +28,9 @@ export async function writeParticipation(tx, { id, userId, write, at, count }) {
   }
   if (current?.id !== id) await claimId(tx, { id, userId, challengeId, count });
 
-  const base = current ?? newParticipation({ id, userId, challengeId, at });
-  const next = withAvailability(applyParticipationWrite(base, write, JSON.parse(row.detail), at), row);
+  const challenge = JSON.parse(row.detail);
+  const base = current ?? newParticipation({ id, userId, challengeId, challenge, write, at });
+  const next = withAvailability(applyParticipationWrite(base, write, challenge, at), row);
   if (hasJustEnded(current, next)) await disableReminders(tx, userId, challengeId, at);
   return storeParticipation(tx, next);
 }

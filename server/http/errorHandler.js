@@ -3,7 +3,9 @@ import { ApiError, DatabaseUnavailable } from '../errors.js';
 
 function toRefusal(error) {
   if (error instanceof ApiError) return error;
-  if (error instanceof RuleError) return new ApiError(409, error.code, error.message, error.field);
+  if (error instanceof RuleError) {
+    return new ApiError(error.code === 'invalid' ? 400 : 409, error.code, error.message, error.field);
+  }
   if (error instanceof DatabaseUnavailable) {
     return new ApiError(503, 'unavailable', 'The server is busy. Try again in a moment.');
   }

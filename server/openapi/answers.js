@@ -2,6 +2,9 @@
 // field that is not listed here cannot leak out unnoticed.
 import * as v from 'valibot';
 import { CHALLENGE_STATUSES } from '#rules/challenge';
+import { pauseSchema, rhythmSchema } from '#rules/schemas/plan';
+import { STATES } from '#rules/states';
+import { TICK_FIELDS } from '#rules/tickFields';
 
 const record = v.strictObject;
 const text = v.string();
@@ -10,7 +13,7 @@ const whole = v.pipe(v.number(), v.integer());
 const time = v.pipe(v.string(), v.isoTimestamp());
 const day = v.pipe(v.string(), v.isoDate());
 const progress = v.pipe(whole, v.minValue(0), v.maxValue(100));
-const state = v.picklist(['active', 'completed', 'abandoned']);
+const state = v.picklist(STATES);
 const stamps = v.pipe(v.looseObject({}), v.description('When each value was last set, for merging.'));
 
 const Person = record({ id: text, username: text, displayName: text });
@@ -51,13 +54,36 @@ const Challenge = record({
 const run = { startedAt: time, completedAt: v.nullable(time) };
 const publicParticipation = { id: text, userId: text, challengeId: text, state, progress, ...run };
 
-const Participation = record({
-  ...publicParticipation,
-  doneItemIds: texts,
-  ticks: v.record(text, record({ done: v.boolean(), day: v.nullable(day), note: text })),
+const tickField = ([name, { schema, sparse }]) => [name, sparse ? v.optional(schema()) : schema()];
+const Tick = record(Object.fromEntries(Object.entries(TICK_FIELDS).map(tickField)));
+
+const runDetails = {
+  startedDay: v.nullable(day),
+  completedDay: v.nullable(day),
+  rhythm: rhythmSchema,
+  startOn: v.nullable(day),
   finishBy: v.nullable(day),
   reward: text,
-  runs: v.array(record({ ...run, firstTickDay: v.nullish(day), bestStreak: whole, itemCount: whole })),
+  pauses: v.record(text, pauseSchema),
+  ticks: v.record(text, Tick),
+};
+
+// One that release 1.0 kept has no details.
+const EarlierRun = record({
+  ...run,
+  ...v.partial(record({ ...runDetails, endedDay: v.nullable(day) })).entries,
+  firstTickDay: v.nullish(day),
+  bestStreak: whole,
+  itemCount: whole,
+});
+
+const Participation = record({
+  ...publicParticipation,
+  ...runDetails,
+  doneItemIds: texts,
+  position: v.nullable(v.number()),
+  dismissed: v.boolean(),
+  runs: v.array(EarlierRun),
   keptNotes: v.pipe(v.record(text, text), v.description('Notes on items that have since been removed.')),
   unavailable: v.nullable(v.picklist(['removed', 'unshared'])),
   updatedAt: time,
@@ -128,6 +154,8 @@ export const ANSWERS = {
   Challenge,
   ChallengeSummary: v.partial(Challenge, ['items', 'formerItemIds', 'stamps']),
   Participation,
+  Tick,
+  EarlierRun,
   FriendParticipation: record({
     ...publicParticipation,
     challenge: v.pick(Challenge, ['id', 'title', 'categoryId', 'itemCount']),

@@ -1,4 +1,5 @@
 import { sql } from 'kysely';
+import { ABANDONED } from '#rules/states';
 import { inOrderOf } from '../db/expressions.js';
 import { columnsOf, fromExcluded, query } from '../db/query.js';
 import { readableBy, readableColumn } from './access.js';
@@ -122,7 +123,7 @@ export const listParticipations = (db, userId, page) => db.all(selectPage, { ...
 const selectVisible = query((db, $) =>
   withChallenge(pageOfMember(db, $))
     .select('summary')
-    .where('state', '!=', 'abandoned')
+    .where('state', '!=', ABANDONED)
     .where(readableBy($.viewerId))
     .where(readableBy(participant)),
 );

@@ -11,6 +11,8 @@ const DEEP = `${'['.repeat(100_000)}${']'.repeat(100_000)}`;
 
 const ENDS_THE_SESSION = /signout|deletion-requests/;
 
+const entriesOf = (schema) => schema.entries ?? schema.pipe?.map(entriesOf).find(Boolean);
+
 const routes = () =>
   server.apiRoutes().map(([name, schema]) => {
     const [method, url] = name.split(' ');
@@ -49,8 +51,7 @@ test('a wrong type, a NUL or deep nesting in any field gets a 400 that names it'
 
   for (const { name, method, schema, pathWith } of routes().filter((route) => route.schema.body)) {
     const state = states[/friendships|suggestions|participations/.exec(name)];
-    const { entries } = schema.body.pipe[1];
-    for (const field of Object.keys(entries)) {
+    for (const field of Object.keys(entriesOf(schema.body))) {
       for (const value of wrongValues) {
         const body = `${JSON.stringify({ ...good, state, [field]: undefined }).slice(0, -1)},"${field}":${value}}`;
         const error = await caller.refused(400, method, pathWith(randomUUID()), body);

@@ -19,6 +19,103 @@ class Latest {
   force = (name, value) => this.#entries.set(name, { value, time: this.timeOf(name) });
 }
 
+const earliest = (ticks) => ticks.map(({ day }) => day).sort()[0] ?? null;
+
+/** A member's part in a challenge: its fields, every tick that stands, and the runs that have ended. */
+class Run extends Latest {
+  #ticks = [];
+  #ended = [];
+  #texts = new Map();
+  #pauseIds = new Set();
+
+  #ticksOn = (itemId) => this.#ticks.filter((tick) => tick.itemId === itemId);
+
+  #isSettled = (itemId) => this.#ticksOn(itemId).length > 0 || this.get(`${itemId} skipped`, false);
+
+  #noteOn = (itemId) => (this.#texts.get(itemId) ?? []).join('\n\n');
+
+  receive(intent, { addedAt, removed }) {
+    const { time, shownRun, state, plan, pauses = {}, items = {}, restarts } = intent;
+    const itemIds = [...addedAt.keys()];
+    const wasComplete = this.get('state') === 'completed';
+    const settled = itemIds.filter(this.#isSettled);
+    const restartedElsewhere = restarts && shownRun < this.#ended.length;
+    const ended = this.#ended.find(({ end }, number) => number >= shownRun && end > time);
+
+    this.set({ ...plan, ...pauses }, time);
+    Object.keys(pauses).forEach((id) => this.#pauseIds.add(id));
+    if (restarts) this.#restart(intent, itemIds, wasComplete);
+    for (const [itemId, change] of Object.entries(items)) {
+      if (addedAt.has(itemId) || (removed.has(itemId) && change.note)) this.#write(itemId, change);
+      if (!addedAt.has(itemId)) continue;
+      if (!ended) this.#change(itemId, change, intent);
+      else if (change.ticks) ended.ticks.push({ itemId, day: change.day });
+    }
+
+    if (wasComplete && !settled.every(this.#isSettled)) this.force('state', 'active');
+    const allSettled = [...addedAt].every(([itemId, added]) => this.#isSettled(itemId) || added > time);
+    const finishIsUnseen = restartedElsewhere && this.get('state') === 'completed';
+    if (state && !finishIsUnseen && (state !== 'completed' || allSettled)) this.set({ state }, time);
+  }
+
+  /** A device unticks and re-dates only the ticks that it showed. */
+  #change(itemId, { ticks, unticks, redates, day, skipped }, { time, shownRun }) {
+    if (ticks) this.#ticks.push({ id: ticks, itemId, day, time, shownRun });
+    if (unticks) this.#ticks = this.#ticks.filter(({ id }) => !unticks.includes(id));
+    if (redates && time >= this.timeOf(`${itemId} day`)) {
+      this.set({ [`${itemId} day`]: day }, time);
+      for (const tick of this.#ticks) if (redates.includes(tick.id)) tick.day = day;
+    }
+    if (ticks || skipped !== undefined) this.set({ [`${itemId} skipped`]: Boolean(skipped) }, time);
+    if (this.#ticksOn(itemId).length > 0) this.force(`${itemId} skipped`, false);
+  }
+
+  /** A note replaces the texts that its device showed, where they still stand together. */
+  #write(itemId, { note, shownNote }) {
+    if (note === undefined) return;
+    const texts = [...(this.#texts.get(itemId) ?? [])];
+    const shown = shownNote ? shownNote.split('\n\n') : [];
+    const start = texts.indexOf(shown[0]);
+    if (start >= 0 && shown.every((text, index) => texts[start + index] === text))
+      texts.splice(start, shown.length);
+    this.#texts.set(itemId, note ? [...texts, note] : texts);
+  }
+
+  #restart({ time, shownRun }, itemIds, wasComplete) {
+    const number = Math.min(shownRun, this.#ended.length);
+    const isFirst = number === this.#ended.length;
+    if (isFirst) this.#ended.push({ end: wasComplete ? this.timeOf('state') : time, ticks: [] });
+    const run = this.#ended[number];
+    run.end = Math.max(run.end, time);
+    const leaves = (tick) => tick.shownRun <= number && tick.time <= run.end && itemIds.includes(tick.itemId);
+    run.ticks.push(...this.#ticks.filter(leaves));
+    this.#ticks = this.#ticks.filter((tick) => !leaves(tick));
+    for (const name of itemIds.map((itemId) => `${itemId} skipped`)) {
+      if (isFirst && this.timeOf(name) <= run.end) this.force(name, false);
+    }
+  }
+
+  describe({ addedAt, removed }) {
+    const itemIds = [...addedAt.keys()];
+    const byId = (ids, valueOf) =>
+      Object.fromEntries(ids.map((id) => [id, valueOf(id)]).filter(([, value]) => value));
+    const daysIn = (ticks, ids) => byId(ids, (id) => earliest(ticks.filter(({ itemId }) => itemId === id)));
+    const days = daysIn(this.#ticks, itemIds);
+    return {
+      state: this.get('state', 'active'),
+      progress: Math.floor((100 * Object.keys(days).length) / itemIds.length),
+      days,
+      notes: byId(itemIds, this.#noteOn),
+      skips: byId(itemIds, (itemId) => this.get(`${itemId} skipped`)),
+      keptNotes: byId([...removed], this.#noteOn),
+      earlierDays: this.#ended.map(({ ticks }) => daysIn(ticks, [...itemIds, ...removed])),
+      pauses: byId([...this.#pauseIds], this.get),
+      reward: this.get('reward', ''),
+      ...pick(this, ['rhythm', 'startOn', 'finishBy']),
+    };
+  }
+}
+
 const newAccount = () => ({
   profile: new Latest(),
   saves: new Latest(),
@@ -104,28 +201,14 @@ export function createModel(userIds) {
         account.saves.set({ [challengeId]: saved }, time);
     },
 
-    participate({ account, userId, challenge, challengeId, time, state, plan, ticks, restarts }) {
+    participate({ account, userId, challenge, challengeId, ...intent }) {
       if (!account.runs.has(challengeId) && !readable(userId, challenge)) return false;
-      if (!account.runs.has(challengeId)) account.runs.set(challengeId, new Latest());
+      if (!account.runs.has(challengeId)) account.runs.set(challengeId, new Run());
       const run = account.runs.get(challengeId);
       const stateBefore = run.get('state', 'active');
-      run.set({ ...plan }, time);
-
-      for (const id of [...challenge.addedAt.keys()]) {
-        const wasDone = run.get(`${id} done`);
-        const parts = restarts ? { done: false, day: null } : (ticks?.[id] ?? {});
-        for (const [part, value] of Object.entries(parts)) run.set({ [`${id} ${part}`]: value }, time);
-        if (wasDone && !run.get(`${id} done`) && stateBefore === 'completed') run.force('state', 'active');
-      }
-      for (const id of challenge.removed)
-        if (ticks?.[id]?.note) run.set({ [`${id} note`]: ticks[id].note }, time);
-
-      const allDone = [...challenge.addedAt].every(
-        ([id, addedAt]) => run.get(`${id} done`) || addedAt > time,
-      );
-      if (state && (state !== 'completed' || allDone)) run.set({ state }, time);
+      run.receive(intent, challenge);
       if (![stateBefore, 'active'].includes(run.get('state', 'active')))
-        endReminders(account, challengeId, time);
+        endReminders(account, challengeId, intent.time);
     },
 
     dismiss({ account, challengeId, arrivedAt }) {
@@ -158,24 +241,7 @@ export function createModel(userIds) {
 
   function describeRun(userId, challenge, run) {
     if (!readable(userId, challenge)) return { unavailable: challenge.deleted ? 'removed' : 'unshared' };
-    const ids = [...challenge.addedAt.keys()];
-    const ticks = ids
-      .map((id) => [
-        id,
-        { done: run.get(`${id} done`, false), day: run.get(`${id} day`), note: run.get(`${id} note`, '') },
-      ])
-      .filter(([, { done, day, note }]) => done || day || note);
-    const keptNotes = [...challenge.removed]
-      .map((id) => [id, run.get(`${id} note`)])
-      .filter(([, note]) => note);
-    return {
-      state: run.get('state', 'active'),
-      progress: Math.floor((100 * ticks.filter(([, { done }]) => done).length) / ids.length),
-      ticks: Object.fromEntries(ticks),
-      keptNotes: Object.fromEntries(keptNotes),
-      reward: run.get('reward', ''),
-      finishBy: run.get('finishBy'),
-    };
+    return run.describe(challenge);
   }
 
   const describeChallenge = ({ fields, texts, addedAt }) => ({

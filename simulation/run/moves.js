@@ -1,4 +1,4 @@
-import dayjs from 'dayjs';
+import { markIdsOf } from '#rules/ticks';
 
 // What a member can do with what their screen shows. Each move uses the app's actions and gives what the
 // member meant by it, for the model; or gives nothing, when the screen offers no such move.
@@ -7,13 +7,17 @@ const INTERESTS = ['reading', 'sports', 'music', 'travel'];
 
 export const MOVE_WEIGHTS = {
   tick: 26,
+  undo: 6,
+  skip: 4,
   finish: 8,
+  finishWithSkips: 1,
   note: 8,
   redate: 4,
   start: 10,
   abandon: 2,
   restart: 3,
   plan: 3,
+  pause: 3,
   dismiss: 1,
   save: 6,
   interests: 2,
@@ -36,26 +40,35 @@ export function movesFor({ phone, dice, time, notepad }) {
     ({ challengeId, unavailable }) => !unavailable && records.challenges[challengeId],
   );
 
-  const today = dayjs(time.now + phone.skew).format('YYYY-MM-DD');
+  const today = phone.today();
   const words = () => `Words ${dice.below(2 ** 32)}`;
   const someDay = () => `2027-02-${10 + dice.below(9)}`;
   const newItem = () => ({ id: dice.uuid(), text: words() });
   const schedule = () => ({ weekdays: [dice.below(3), 3 + dice.below(4)], time: `1${dice.below(10)}:30` });
   const itemsOf = ({ challengeId }) => records.challenges[challengeId].items;
   const onOneOf = (list, move) => () => (list.length > 0 ? move(dice.pick(list)) : undefined);
-  const meant = ({ challengeId }, rest) => ({ type: 'participate', challengeId, ...rest });
+  const meant = ({ challengeId, runs: earlier = [] }, rest) => ({
+    type: 'participate',
+    challengeId,
+    shownRun: earlier.length,
+    ...rest,
+  });
+  const isLeft = (run, { id }) => !run.ticks[id]?.done && !run.ticks[id]?.skipped;
+  const shownTicks = ({ challengeId }, id) => markIdsOf(phone.records().participations[challengeId], id);
 
   function toggle(run, { id }) {
-    const done = run.ticks[id]?.done;
-    actions[done ? 'untick' : 'tick'](run.challengeId, id);
-    return meant(run, { ticks: { [id]: done ? { done: false } : { done: true, day: today } } });
-  }
-
-  function detail(run, items, details) {
-    if (items.length === 0) return undefined;
-    const { id } = dice.pick(items);
-    actions.setTickDetails(run.challengeId, id, details);
-    return meant(run, { ticks: { [id]: details } });
+    const shown = shownTicks(run, id);
+    const { day: oldDay, untickedOn, skipped } = run.ticks[id] ?? {};
+    if (shown.length > 0) {
+      actions.untick(run.challengeId, id);
+      return meant(run, { items: { [id]: { unticks: shown } } });
+    }
+    const undo = actions.tick(run.challengeId, id);
+    const [made] = shownTicks(run, id);
+    const state = skipped && run.state === 'completed' ? run.state : undefined;
+    const undone = { state, items: { [id]: { unticks: [made], skipped } } };
+    notepad.undo = { actions, userId: run.userId, challengeId: run.challengeId, undo, undone };
+    return meant(run, { items: { [id]: { ticks: made, day: (untickedOn === today && oldDay) || today } } });
   }
 
   function edit(seen) {
@@ -86,31 +99,66 @@ export function movesFor({ phone, dice, time, notepad }) {
     finish: onOneOf(
       underWay.filter(({ state }) => state === 'active'),
       (run) => {
-        if (run.progress < 100)
-          return toggle(
-            run,
-            itemsOf(run).find(({ id }) => !run.ticks[id]?.done),
-          );
+        const left = itemsOf(run).find((item) => isLeft(run, item));
+        if (left) return toggle(run, left);
         actions.complete(run.challengeId);
         return meant(run, { state: 'completed' });
       },
     ),
 
-    note: onOneOf(underWay, (run) => detail(run, itemsOf(run), { note: dice.chance(80) ? words() : '' })),
+    // An Undo goes with the app, or the account, that offered it.
+    undo: onOneOf(
+      underWay.filter(({ userId, challengeId }) => {
+        const { undo: offered } = notepad;
+        return (
+          offered?.actions === actions && offered.userId === userId && offered.challengeId === challengeId
+        );
+      }),
+      (run) => {
+        const { undo, undone } = notepad.undo;
+        notepad.undo = null;
+        undo();
+        return meant(run, undone);
+      },
+    ),
 
-    redate: onOneOf(underWay, (run) =>
-      detail(
-        run,
-        itemsOf(run).filter(({ id }) => run.ticks[id]?.done),
-        { day: someDay() },
-      ),
+    skip: onOneOf(underWay, (run) => {
+      const { id } = dice.pick(itemsOf(run));
+      const change = { skipped: !run.ticks[id]?.skipped, unticks: shownTicks(run, id) };
+      actions[change.skipped ? 'skip' : 'unskip'](run.challengeId, id);
+      return meant(run, { items: { [id]: change } });
+    }),
+
+    finishWithSkips: onOneOf(underWay, (run) => {
+      const left = itemsOf(run).filter((item) => isLeft(run, item));
+      actions.finishWithSkips(run.challengeId);
+      const items = Object.fromEntries(left.map(({ id }) => [id, { skipped: true }]));
+      return meant(run, { state: 'completed', items });
+    }),
+
+    note: onOneOf(underWay, (run) => {
+      const { id } = dice.pick(itemsOf(run));
+      const note = dice.chance(80) ? words() : '';
+      actions.setTickDetails(run.challengeId, id, { note });
+      return meant(run, { items: { [id]: { note, shownNote: run.ticks[id]?.note } } });
+    }),
+
+    redate: onOneOf(
+      underWay.filter(({ progress }) => progress > 0),
+      (run) => {
+        const [id, day] = [dice.pick(run.doneItemIds), someDay()];
+        actions.setTickDetails(run.challengeId, id, { day });
+        return meant(run, { items: { [id]: { redates: shownTicks(run, id), day } } });
+      },
     ),
 
     start: onOneOf(
       challenges.filter(({ id }) => [undefined, 'abandoned'].includes(records.participations[id]?.state)),
       ({ id }) => {
         actions.start(id);
-        return meant({ challengeId: id }, { state: records.participations[id] && 'active' });
+        return meant(records.participations[id] ?? { challengeId: id }, {
+          state: records.participations[id] && 'active',
+        });
       },
     ),
 
@@ -121,13 +169,30 @@ export function movesFor({ phone, dice, time, notepad }) {
 
     restart: onOneOf(underWay, (run) => {
       actions.restart(run.challengeId);
-      return meant(run, { state: 'active', restarts: true });
+      const begun = Object.keys(run.pauses).filter((id) => run.pauses[id].from <= today);
+      const pauses = Object.fromEntries(begun.map((id) => [id, null]));
+      return meant(run, { state: 'active', restarts: true, pauses });
     }),
 
     plan: onOneOf(underWay, (run) => {
-      const plan = dice.pick([{ reward: words() }, { finishBy: someDay() }, { reward: '', finishBy: null }]);
+      const plan = dice.pick([
+        { reward: words() },
+        { finishBy: someDay() },
+        { reward: '', finishBy: null },
+        { rhythm: { weekdays: schedule().weekdays }, startOn: someDay() },
+        { rhythm: dice.pick([null, { times: 1 + dice.below(7), per: 'week' }]) },
+      ]);
       actions.setPlan(run.challengeId, plan);
       return meant(run, { plan });
+    }),
+
+    pause: onOneOf(underWay, (run) => {
+      const id = dice.pick([dice.uuid(), ...Object.keys(run.pauses)]);
+      const pauses = {
+        [id]: dice.chance(25) ? null : { from: someDay(), to: dice.pick([null, '2027-03-09']) },
+      };
+      actions.setPauses(run.challengeId, pauses);
+      return meant(run, { pauses });
     }),
 
     dismiss: onOneOf(
@@ -146,7 +211,7 @@ export function movesFor({ phone, dice, time, notepad }) {
 
     interests() {
       const interestIds = INTERESTS.slice(dice.below(INTERESTS.length));
-      actions.setInterests(interestIds);
+      actions.setProfile({ interestIds });
       return { type: 'interests', interestIds };
     },
 

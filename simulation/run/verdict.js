@@ -7,13 +7,29 @@ const fields =
   (record) =>
     Object.fromEntries(names.map((name) => [name, record[name]]));
 
+const ofTicks = (ticks, valueOf) =>
+  Object.fromEntries(
+    Object.entries(ticks)
+      .map(([id, tick]) => [id, valueOf(tick)])
+      .filter(([, value]) => value),
+  );
+
+const daysIn = ({ ticks }) => ofTicks(ticks, ({ done, day }) => done && day);
+
+const describeRun = (run) => ({
+  ...fields('state', 'progress', 'keptNotes', 'pauses', 'reward', 'rhythm', 'startOn', 'finishBy')(run),
+  days: daysIn(run),
+  notes: ofTicks(run.ticks, ({ note }) => note),
+  skips: ofTicks(run.ticks, ({ skipped }) => skipped),
+  earlierDays: run.runs.map(daysIn),
+});
+
 /** Records in the model's shape, with no stamps and no challenge that was only looked at. */
 function summarise({ me, challenges, participations, saves, reminders }) {
   const saved = saves
     .map(({ challengeId }) => challengeId)
     .filter((id) => challenges.some((each) => each.id === id));
   const followedIds = new Set([...saved, ...participations.map(({ challengeId }) => challengeId)]);
-  const describeRun = fields('state', 'progress', 'ticks', 'keptNotes', 'reward', 'finishBy');
   return {
     interestIds: me.interestIds,
     challenges: keyed(

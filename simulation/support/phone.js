@@ -38,6 +38,7 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
     diskWrites: 0,
     device: null,
 
+    today: () => new Date(time.now + phone.skew).toISOString().slice(0, 10),
     records: () => phone.device.stores.records.getState(),
     session: () => phone.device.stores.session.getState(),
     queue: () => phone.device.stores.sync.getState(),
@@ -115,6 +116,7 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
       newId,
       send: createApi({ baseUrl: '', adapter }),
       now: () => time.now + phone.skew,
+      today: phone.today,
       tokenStore: {
         read: onDisk((accountId) => keychain.get(accountId) ?? null),
         write: onDisk((accountId, token) => {

@@ -18,7 +18,7 @@ export default function InterestsScreen({ navigation }) {
     setPicked((ids) => (ids.includes(id) ? ids.filter((each) => each !== id) : [...ids, id]));
 
   function save() {
-    actions.setInterests(picked);
+    actions.setProfile({ interestIds: picked });
     // A new member has nothing behind this screen: the navigator swaps it for Home by itself.
     if (navigation.canGoBack()) goHome(navigation);
   }

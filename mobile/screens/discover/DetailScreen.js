@@ -1,3 +1,4 @@
+import { isAbandoned, isCompleted } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActionTile } from '#/components/ActionTile';
@@ -109,11 +110,10 @@ function MainAction({ challengeId, navigation }) {
     open();
   }
 
-  if (!participation || participation.state === 'abandoned') {
+  if (!participation || isAbandoned(participation)) {
     return <Button label="Start" onPress={() => attempt(start)} />;
   }
-  const label =
-    participation.state === 'completed' ? 'Completed · Open' : `Continue · ${participation.progress}%`;
+  const label = isCompleted(participation) ? 'Completed · Open' : `Continue · ${participation.progress}%`;
   return <Button label={label} onPress={open} />;
 }
 

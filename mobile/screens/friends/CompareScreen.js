@@ -1,3 +1,4 @@
+import { hasEnded, stateLabel } from '@tracker/rules/states';
 import { Card } from '#/components/Card';
 import { EmptyState } from '#/components/EmptyState';
 import { RemoteState } from '#/screens/shared/RemoteState';
@@ -6,13 +7,11 @@ import { useFriendsOn } from '#/stores/friends/friends';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { CompareChart } from './CompareChart';
 
-const STATE_WORDS = { completed: 'Completed', abandoned: 'Abandoned' };
-
 const barOf = (key, name, { progress, state }) => ({
   key,
   name,
   percent: progress,
-  note: STATE_WORDS[state],
+  note: hasEnded({ state }) ? stateLabel({ state }) : undefined,
 });
 
 export default function CompareScreen({ route }) {

@@ -1,3 +1,4 @@
+import { ACTIVE, COMPLETED } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
@@ -12,7 +13,7 @@ import { endFriendship, useFriendships } from '#/stores/friends/friends';
 import { useRemote } from '#/stores/useRemote';
 import { sizes, space } from '#/styles/tokens';
 
-const HEADINGS = { active: 'Active', completed: 'Completed' };
+const HEADINGS = { [ACTIVE]: 'Active', [COMPLETED]: 'Completed' };
 
 export default function FriendProfileScreen({ navigation, route }) {
   const { userId } = route.params;

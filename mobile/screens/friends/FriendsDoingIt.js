@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { hasEnded, isAbandoned, stateLabel } from '@tracker/rules/states';
 import { StyleSheet } from 'react-native';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
@@ -11,7 +12,7 @@ const SHOWN = 5;
 /** For Detail. Compare lists any who do not fit. */
 export function FriendsDoingIt({ challengeId }) {
   const navigation = useNavigation();
-  const friends = useFriendsOn(challengeId).friends.filter(({ state }) => state !== 'abandoned');
+  const friends = useFriendsOn(challengeId).friends.filter((friend) => !isAbandoned(friend));
   if (friends.length === 0) return null;
   const label = friends.length > SHOWN ? `Compare all ${friends.length}` : 'Compare';
   const compare = () => navigation.navigate('Compare', { challengeId });
@@ -26,7 +27,7 @@ export function FriendsDoingIt({ challengeId }) {
           key={userId}
           icon="user"
           title={displayName}
-          detail={state === 'completed' ? 'Completed' : `${progress}%`}
+          detail={hasEnded({ state }) ? stateLabel({ state }) : `${progress}%`}
           onPress={() => navigation.navigate('FriendProfile', { userId })}
         />
       ))}

@@ -1,3 +1,4 @@
+import { canTick, isAbandoned, isActive } from '@tracker/rules/states';
 import { useState } from 'react';
 import { ScrollView, View } from 'react-native';
 import { Button } from '#/components/Button';
@@ -83,7 +84,7 @@ function Tracker({ challengeId, navigation }) {
         key={`${hideTicked} ${startedAt}`}
         challengeId={challengeId}
         hideTicked={hideTicked}
-        disabled={state === 'abandoned'}
+        disabled={!canTick({ state })}
         onDetails={setDetailedItemId}
         footer={
           <View style={styles.foot}>
@@ -115,10 +116,10 @@ function Tracker({ challengeId, navigation }) {
 /** Floats over the list, since a footer coming and going would move the rows. */
 function NextStep({ challengeId, state, onComplete }) {
   const allTicked = useRecords((records) => records.participations[challengeId]?.progress === 100);
-  if (state === 'abandoned') {
+  if (isAbandoned({ state })) {
     return <WideButton label="Resume" onPress={() => attempt(() => actions.start(challengeId))} />;
   }
-  if (state !== 'active' || !allTicked) return null;
+  if (!isActive({ state }) || !allTicked) return null;
   return <WideButton icon="trophy" label="Mark complete" onPress={onComplete} />;
 }
 
@@ -157,7 +158,7 @@ function More({ challengeId, title, state, navigation, onClose }) {
           chevron={false}
           onPress={closeAnd(() => askToRestart(challengeId))}
         />
-        {state === 'active' && (
+        {isActive({ state }) && (
           <ListRow icon="x" title="Abandon" chevron={false} onPress={closeAnd(abandon)} />
         )}
       </View>

@@ -1,7 +1,7 @@
 import { addDays, isDay } from '@tracker/rules/days';
 import { LIMITS } from '@tracker/rules/limits';
 import { describeDeadline } from '@tracker/rules/pace';
-import { goalSchema } from '@tracker/rules/schemas/participation';
+import { planSchema } from '@tracker/rules/schemas/plan';
 import { DayField } from '#/components/DayField';
 import { FormSheet } from '#/components/FormSheet';
 import { TextField } from '#/components/TextField';
@@ -25,7 +25,7 @@ export function GoalSheet({ challengeId, onClose }) {
     challengeId,
     slot: 'reward',
     textField: 'reward',
-    schema: goalSchema,
+    schema: planSchema,
     stored: { finishBy, reward },
     onSave,
     onClose,

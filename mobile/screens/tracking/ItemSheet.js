@@ -1,6 +1,7 @@
 import { addDays } from '@tracker/rules/days';
 import { LIMITS } from '@tracker/rules/limits';
 import { tickDetailsSchema } from '@tracker/rules/schemas/participation';
+import { canTick } from '@tracker/rules/states';
 import { useState } from 'react';
 import { DayField } from '#/components/DayField';
 import { FormSheet } from '#/components/FormSheet';
@@ -20,21 +21,23 @@ export function ItemSheet({ challengeId, itemId, onClose }) {
   const [{ text }] = useState(() => items.find(({ id }) => id === itemId));
   const { ticks, state } = useParticipation(challengeId);
   const stored = { day: ticks[itemId]?.done ? ticks[itemId].day : null, note: ticks[itemId]?.note ?? '' };
+  const [seenNote] = useState(stored.note);
   // After a flight west, a tick can be dated tomorrow.
   const latest = stored.day > today ? stored.day : today;
 
   function onSave({ day, note }) {
-    if (day === null) actions.setTickDetails(challengeId, itemId, { done: false });
-    if (day) actions.setTickDetails(challengeId, itemId, { done: true, day });
+    if (day === null) actions.untick(challengeId, itemId);
+    else if (day && stored.day) actions.setTickDetails(challengeId, itemId, { day });
+    else if (day) actions.tick(challengeId, itemId, day);
     if (day !== undefined) withdrawUndo();
-    if (note !== undefined) actions.setTickDetails(challengeId, itemId, { note });
+    if (note !== undefined) actions.setTickDetails(challengeId, itemId, { note, seenNote });
   }
 
   const sheet = useSheetForm({
     challengeId,
     slot: itemId,
     textField: 'note',
-    schema: tickDetailsSchema(latest),
+    schema: tickDetailsSchema(latest, seenNote),
     stored,
     onSave,
     onClose,
@@ -49,7 +52,7 @@ export function ItemSheet({ challengeId, itemId, onClose }) {
   return (
     <FormSheet title="Day and note" {...sheet}>
       <Text>{text}</Text>
-      {state !== 'abandoned' && (
+      {canTick({ state }) && (
         <DayField label="Done on" presets={presets} today={today} latest={latest} {...form.field('day')} />
       )}
       <TextField

@@ -1,4 +1,5 @@
 import { describeDeadline } from '@tracker/rules/pace';
+import { isActive, isCompleted } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -39,7 +40,7 @@ function Charts({ challengeId }) {
   const today = useToday();
   const [openDay, setOpenDay] = useState(null);
   const [sharing, setSharing] = useState(false);
-  const { reward, state, ticks } = participation;
+  const { reward, ticks } = participation;
   return (
     <Screen
       title="Progress"
@@ -47,7 +48,7 @@ function Charts({ challengeId }) {
       scrollProps={{ tabIndex: 0 }}
     >
       <Overview challenge={challenge} participation={participation} history={history} today={today} />
-      {reward ? <RewardBanner reward={reward} earned={state === 'completed'} /> : null}
+      {reward ? <RewardBanner reward={reward} earned={isCompleted(participation)} /> : null}
       <MonthCalendar history={history} today={today} onOpenDay={setOpenDay} />
       <WeekBars history={history} today={today} onOpenDay={setOpenDay} />
       <HeatMap history={history} />
@@ -62,8 +63,8 @@ function Charts({ challengeId }) {
 
 function Overview({ challenge, participation, history, today }) {
   const largeText = useLargeText();
-  const { state, completedAt, finishBy, progress } = participation;
-  const deadline = state === 'active' && describeDeadline(participation, challenge.itemCount, today);
+  const { completedAt, finishBy, progress } = participation;
+  const deadline = isActive(participation) && describeDeadline(participation, challenge.itemCount, today);
   return (
     <Card>
       <View style={largeText ? styles.stacked : styles.beside}>

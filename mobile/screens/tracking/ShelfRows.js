@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { stateLabel } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { ChallengeRow } from '#/components/ChallengeRow';
 import { attempt } from '#/stores/attempt';
@@ -57,8 +58,6 @@ export function AbandonedChallenge({ challengeId }) {
   return <ShelfCard title={challenge.title} facts={facts} actions={[resume, open, restart]} />;
 }
 
-const STATE_WORDS = { active: 'In progress', completed: 'Completed', abandoned: 'Abandoned' };
-
 export function OwnChallenge({ challengeId }) {
   const navigation = useNavigation();
   const challenge = useChallenge(challengeId);
@@ -69,7 +68,7 @@ export function OwnChallenge({ challengeId }) {
     <ChallengeRow
       challenge={challenge}
       category={category}
-      detail={`${countOf(challenge.itemCount, 'item')} · ${STATE_WORDS[participation?.state] ?? 'Not started'}`}
+      detail={`${countOf(challenge.itemCount, 'item')} · ${stateLabel(participation)}`}
       onPress={() => navigation.navigate('Detail', { challengeId })}
     />
   );

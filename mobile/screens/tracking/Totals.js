@@ -1,4 +1,5 @@
 import { describeDeadline } from '@tracker/rules/pace';
+import { canTick, isCompleted, stateLabel } from '@tracker/rules/states';
 import { StyleSheet, View } from 'react-native';
 import { Fact } from '#/components/Fact';
 import { ProgressBar } from '#/components/ProgressBar';
@@ -55,8 +56,8 @@ export function StreakAndPace({ challengeId, lines }) {
   const { itemCount } = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
   const today = useToday();
-  if (participation.state === 'abandoned') return <Fact>Abandoned</Fact>;
-  if (participation.state === 'completed') {
+  if (!canTick(participation)) return <Fact>{stateLabel(participation)}</Fact>;
+  if (isCompleted(participation)) {
     return (
       <Fact strong icon="trophy" lines={lines}>{`Completed ${formatDay(participation.completedAt)}`}</Fact>
     );

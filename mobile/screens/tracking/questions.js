@@ -1,3 +1,4 @@
+import { isCompleted } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { confirm } from '#/components/confirm';
 import { attempt } from '#/stores/attempt';
@@ -19,7 +20,7 @@ export function askToRestart(challengeId) {
   const message = [
     `This clears ${countOf(doneItemIds.length, 'tick')}, along with the streak and charts.`,
     'Your notes, finish-by date and reward stay.',
-    state === 'completed' && 'A summary of this run stays in My challenges.',
+    isCompleted({ state }) && 'A summary of this run stays in My challenges.',
   ];
   return askThen(
     {

@@ -2,6 +2,7 @@ import { nextOccurrence } from '@tracker/rules/occurrences';
 import { clockTime, describeMoment } from '@tracker/rules/reminderWords';
 import { wasStoppedByEnding } from '@tracker/rules/reminder';
 import { isSnoozed, unansweredSince } from '@tracker/rules/snooze';
+import { isActive } from '@tracker/rules/states';
 import { useMemo } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { useKept, useRecords } from '#/stores/device';
@@ -51,8 +52,7 @@ export function useDueReminderIds(challengeId) {
 export const useResumableReminderIds = (challengeId) =>
   useRecords(
     useShallow((records) => {
-      const underWay =
-        records.participations[challengeId]?.state === 'active' && isReadable(records, challengeId);
+      const underWay = isActive(records.participations[challengeId]) && isReadable(records, challengeId);
       return underWay
         ? remindersOf(records, challengeId)
             .filter(wasStoppedByEnding)

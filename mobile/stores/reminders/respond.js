@@ -1,4 +1,5 @@
 import { isTicked } from '@tracker/rules/progress';
+import { canTick } from '@tracker/rules/states';
 import { attempt } from '#/stores/attempt';
 import { device, getKept, getRecords, keep } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
@@ -44,7 +45,7 @@ const ACTIONS = {
     useAlerts.setState({ drift: await notifications.readDrift() });
     const records = getRecords();
     const participation = records.participations[challengeId];
-    const open = isReadable(records, challengeId) && participation?.state !== 'abandoned';
+    const open = isReadable(records, challengeId) && canTick(participation);
     const item = open && records.challenges[challengeId].items.find(({ id }) => id === itemId);
     if (!item) showToast('That item can no longer be ticked.');
     else if (participation && isTicked(participation, itemId)) showToast(`Already ticked: ${item.text}`);

@@ -1,22 +1,12 @@
 import { describeEdit } from '@tracker/rules/challenge';
 import { RuleError } from '@tracker/rules/RuleError';
-import { toIso } from '@tracker/rules/stamps';
+import { createTrackingActions } from './trackingActions.js';
 
 /**
  * Every change that goes through the queue. Each shows at once, and throws a RuleError if it cannot apply.
  * Callers check typed text against the shared schemas first, so that errors appear beside their fields.
  */
 export function createActions({ dispatch, records, newId, today }) {
-  function participate(challengeId, fields) {
-    const recordId = records().participations[challengeId]?.id ?? newId();
-    dispatch(({ at }) => ({
-      kind: 'participation',
-      challengeId,
-      recordId,
-      body: { challengeId, ...(typeof fields === 'function' ? fields(at) : fields) },
-    }));
-  }
-
   const queue = (kind, challengeId, rest) => dispatch(() => ({ kind, challengeId, ...rest }));
 
   /** Another device can remove a record between its being drawn and its being tapped. */
@@ -25,46 +15,16 @@ export function createActions({ dispatch, records, newId, today }) {
     throw new RuleError('not_found', 'That has just been removed.');
   }
 
-  const changeTick = (challengeId, itemId, tick) => participate(challengeId, { ticks: { [itemId]: tick } });
+  const { participate, ...tracking } = createTrackingActions({ dispatch, records, existing, newId, today });
 
   return {
-    setInterests: (interestIds) => queue('profile', null, { body: { interestIds } }),
+    ...tracking,
+
+    setProfile: (fields) => queue('profile', null, { body: fields }),
 
     /** `outline` is the challenge as a list showed it, which stands in until a pull brings the whole. */
     setSaved: (challengeId, saved, outline) =>
       queue('save', challengeId, { body: { challengeId, saved }, outline }),
-
-    /** Starts a challenge, or takes up an abandoned one with its ticks. */
-    start: (challengeId) =>
-      participate(challengeId, records().participations[challengeId] ? { state: 'active' } : {}),
-
-    complete: (challengeId) => participate(challengeId, { state: 'completed' }),
-
-    abandon: (challengeId) => participate(challengeId, { state: 'abandoned' }),
-
-    restart: (challengeId) =>
-      participate(challengeId, (at) => ({ state: 'active', startedAt: toIso(at), doneItemIds: [] })),
-
-    /** `plan` holds `finishBy`, `reward` or both. */
-    setPlan: (challengeId, plan) => participate(challengeId, plan),
-
-    /** `details` holds `day`, `note` or both. */
-    setTickDetails: changeTick,
-
-    /** Ticks, and gives a function that undoes it. */
-    tick(challengeId, itemId, day = today()) {
-      changeTick(challengeId, itemId, { done: true, day });
-      return () => changeTick(challengeId, itemId, { done: false });
-    },
-
-    /** Unticks, and gives a function that restores the tick with its day, and the completion that it ended. */
-    untick(challengeId, itemId) {
-      const { ticks, state, completedAt } = existing('participations', challengeId);
-      const restored = { ticks: { [itemId]: { done: true, day: ticks[itemId]?.day ?? today() } } };
-      changeTick(challengeId, itemId, { done: false });
-      return () =>
-        participate(challengeId, state === 'completed' ? { ...restored, state, completedAt } : restored);
-    },
 
     dismissParticipation: (challengeId) =>
       queue('deleteParticipation', challengeId, { recordId: existing('participations', challengeId).id }),

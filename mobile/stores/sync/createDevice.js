@@ -1,4 +1,3 @@
-import dayjs from 'dayjs';
 import { createStore } from 'zustand/vanilla';
 import { notSignedIn } from './account.js';
 import { createActions } from './actions.js';
@@ -9,7 +8,7 @@ import { createStorage } from './storage.js';
  * All that one device knows and does, free of React and of the platform, which comes in as parameters.
  * The app makes one; the simulation makes several.
  */
-export function createDevice({ openDatabase, send, tokenStore, newId, events, now, timers }) {
+export function createDevice({ openDatabase, send, tokenStore, newId, events, now, today, timers }) {
   const stores = {
     session: createStore(() => ({ accountId: null, status: 'opening' })),
     records: createStore(() => NO_RECORDS),
@@ -40,7 +39,7 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     dispatch,
     newId,
     records: stores.records.getState,
-    today: () => dayjs(now()).format('YYYY-MM-DD'),
+    today,
   });
 
   const discardRefused = async (...writes) => requireAccount().ledger.discard(writes.map(({ id }) => id));

@@ -1,4 +1,6 @@
+import { hasEnded } from '@tracker/rules/states';
 import { oneAtATime } from '../../utils/oneAtATime.js';
+import { migrate } from './migrations.js';
 import { change } from './tables.js';
 
 /** More cards than fit on any first screen. */
@@ -6,21 +8,6 @@ const FIRST_CARDS = 10;
 
 /** Small enough that parsing one page does not hold up a tap. */
 const PAGE_ROWS = 100;
-
-/** Kept in the file's `user_version`. A release that changes the tables or their JSON must migrate them. */
-const FORMAT = 1;
-
-// `card_order` is an active participation's start time, by which Home sorts.
-const CREATE = `
-  PRAGMA journal_mode = WAL;
-  CREATE TABLE IF NOT EXISTS device (key TEXT PRIMARY KEY, json TEXT NOT NULL);
-  CREATE TABLE IF NOT EXISTS records (
-    account TEXT NOT NULL, kind TEXT NOT NULL, id TEXT NOT NULL, card_order TEXT, json TEXT NOT NULL,
-    PRIMARY KEY (account, kind, id));
-  CREATE INDEX IF NOT EXISTS records_cards ON records (account, card_order, id) WHERE card_order IS NOT NULL;
-  CREATE TABLE IF NOT EXISTS queue (
-    position INTEGER PRIMARY KEY, account TEXT NOT NULL, id TEXT NOT NULL UNIQUE, json TEXT NOT NULL);
-  PRAGMA user_version = ${FORMAT};`;
 
 // Everything that the first screen needs, in one statement, whatever the size of the account.
 const READ_FIRST = `
@@ -42,15 +29,12 @@ const READ_FIRST = `
 const toChange = ({ kind, id, json }) => change(kind, id, JSON.parse(json));
 
 const cardOrder = (table, record) =>
-  table === 'participations' && record.state === 'active' ? record.startedAt : null;
+  table === 'participations' && !hasEnded(record) ? record.startedAt : null;
 
 async function prepare(db) {
   await db.execAsync('PRAGMA synchronous = FULL; PRAGMA temp_store = MEMORY');
-  const [{ user_version: format }] = await db.getAllAsync('PRAGMA user_version');
-  if (format === 0) await db.execAsync(CREATE);
-  if (format <= FORMAT) return db;
-  const advice = 'A newer version of the app stored these challenges. Update the app to open them.';
-  throw Object.assign(new Error(advice), { advice });
+  await migrate(db);
+  return db;
 }
 
 /** The device's SQLite file. Overlapping transactions undo each other there, so all statements take turns. */

@@ -66,11 +66,12 @@ const KINDS = {
     route: ({ recordId }) => ['put', `/participations/${recordId}`],
     changes({ tables, remindersOf }, { challengeId, recordId, body, at }, userId) {
       const before = tables.participations[challengeId];
+      const challenge = readable(tables, challengeId);
       const current = before ?? {
-        ...newParticipation({ id: recordId, userId, challengeId, at }),
+        ...newParticipation({ id: recordId, userId, challengeId, challenge, write: body, at }),
         unavailable: null,
       };
-      const after = applyParticipationWrite(current, body, readable(tables, challengeId), at);
+      const after = applyParticipationWrite(current, body, challenge, at);
       return [
         change('participations', challengeId, after),
         ...(hasJustEnded(before, after) ? disableReminders(remindersOf(challengeId), at) : []),

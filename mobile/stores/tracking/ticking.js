@@ -2,7 +2,6 @@ import { isTicked } from '@tracker/rules/progress';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
 import { hideToast, showToast, useToast } from '#/stores/toasts';
-import { refreshToday, useToday } from '#/stores/today';
 import { feelTick } from '#/utils/haptics';
 
 const UNDO = 'Undo';
@@ -15,8 +14,7 @@ export function withdrawUndo() {
 }
 
 function tick(challengeId, itemId) {
-  refreshToday();
-  const undo = actions.tick(challengeId, itemId, useToday.getState());
+  const undo = actions.tick(challengeId, itemId);
   feelTick();
   return undo;
 }

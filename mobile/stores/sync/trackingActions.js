@@ -1,0 +1,126 @@
+import { isSettled } from '@tracker/rules/progress';
+import { toIso } from '@tracker/rules/stamps';
+import { ABANDONED, ACTIVE, COMPLETED, isCompleted } from '@tracker/rules/states';
+import { markIdsOf } from '@tracker/rules/ticks';
+
+/** A mark need only differ from the few others on its item. */
+const MARK_LENGTH = 8;
+
+/**
+ * The changes to a participation. Each says what this device showed, so that it erases nothing else.
+ * Those that can be a slip of the finger give a function that undoes them.
+ */
+export function createTrackingActions({ dispatch, records, existing, newId, today }) {
+  const shown = (challengeId) => existing('participations', challengeId);
+  const tickOn = (challengeId, itemId) => records().participations[challengeId]?.ticks[itemId] ?? {};
+
+  function participate(challengeId, fields) {
+    const current = records().participations[challengeId];
+    const recordId = current?.id ?? newId();
+    const context = current ? { run: current.runs.length } : { run: 0, startedDay: today() };
+    dispatch(({ at }) => ({
+      kind: 'participation',
+      challengeId,
+      recordId,
+      body: { challengeId, ...context, ...(typeof fields === 'function' ? fields(at) : fields) },
+    }));
+  }
+
+  const changeTick = (challengeId, itemId, tick, fields) =>
+    participate(challengeId, { ticks: { [itemId]: tick }, ...fields });
+
+  const newTick = (day) => ({ done: true, day, mark: newId().slice(0, MARK_LENGTH) });
+
+  /** The fields that bring back a finish, should the next change reopen it. */
+  function finishNow(challengeId) {
+    const { state, completedAt, completedDay } = shown(challengeId);
+    return isCompleted({ state }) ? { state, completedAt, completedDay } : {};
+  }
+
+  const completion = () => ({ state: COMPLETED, completedDay: today() });
+
+  const skips = (itemIds, skipped) =>
+    Object.fromEntries(itemIds.map((itemId) => [itemId, { skipped, seen: { marks: [] } }]));
+
+  /** Takes away the tick that is shown, and sets `fields` of it. */
+  function takeTick(challengeId, itemId, fields) {
+    const { done, day } = tickOn(challengeId, itemId);
+    const finish = finishNow(challengeId);
+    const seen = { marks: markIdsOf(shown(challengeId), itemId) };
+    changeTick(challengeId, itemId, { done: false, ...(done && { untickedOn: today() }), ...fields, seen });
+    return () =>
+      participate(challengeId, {
+        ticks: done ? { [itemId]: newTick(day) } : skips([itemId], false),
+        ...finish,
+      });
+  }
+
+  return {
+    participate,
+
+    /** Starts a challenge, or takes up an abandoned one with its ticks. */
+    start: (challengeId) =>
+      participate(challengeId, records().participations[challengeId] ? { state: ACTIVE } : {}),
+
+    complete: (challengeId) => participate(challengeId, completion()),
+
+    abandon: (challengeId) => participate(challengeId, { state: ABANDONED }),
+
+    /** `plan` holds the new run's dates, if they change. Pauses that have begun go with the old run. */
+    restart(challengeId, plan) {
+      const begun = Object.entries(shown(challengeId).pauses).filter(([, { from }]) => from <= today());
+      participate(challengeId, (at) => ({
+        state: ACTIVE,
+        startedAt: toIso(at),
+        startedDay: today(),
+        doneItemIds: [],
+        ...(begun.length > 0 && { pauses: Object.fromEntries(begun.map(([id]) => [id, null])) }),
+        ...plan,
+      }));
+    },
+
+    /** `plan` holds any of `rhythm`, `startOn`, `finishBy`, `reward` and `position`. */
+    setPlan: (challengeId, plan) => participate(challengeId, plan),
+
+    /** `pauses` holds `{ from, to }` by id, or null to remove one. */
+    setPauses: (challengeId, pauses) => participate(challengeId, { pauses }),
+
+    /** Moves a tick to `day`, or sets its `note`. `seenNote` is the text that the member began from. */
+    setTickDetails(challengeId, itemId, { day, note, seenNote = tickOn(challengeId, itemId).note ?? '' }) {
+      const seen = {
+        ...(day && { marks: markIdsOf(shown(challengeId), itemId) }),
+        ...(note !== undefined && { note: seenNote }),
+      };
+      changeTick(challengeId, itemId, { day, note, seen });
+    },
+
+    /** With no `day` it is today's, unless it was unticked today: then it gets its old day back. */
+    tick(challengeId, itemId, day) {
+      const { untickedOn, skipped, day: oldDay } = tickOn(challengeId, itemId);
+      const finish = skipped && finishNow(challengeId);
+      const tick = newTick(day ?? ((untickedOn === today() && oldDay) || today()));
+      changeTick(challengeId, itemId, tick);
+      const undone = { done: false, skipped, untickedOn, seen: { marks: [tick.mark] } };
+      return () => changeTick(challengeId, itemId, undone, finish);
+    },
+
+    untick: (challengeId, itemId) => takeTick(challengeId, itemId),
+
+    skip: (challengeId, itemId) => takeTick(challengeId, itemId, { skipped: true }),
+
+    unskip(challengeId, itemId) {
+      const finish = finishNow(challengeId);
+      participate(challengeId, { ticks: skips([itemId], false) });
+      return () => participate(challengeId, { ticks: skips([itemId], true), ...finish });
+    },
+
+    /** Skips whatever is left, and completes the challenge. */
+    finishWithSkips(challengeId) {
+      const participation = shown(challengeId);
+      const itemIds = existing('challenges', challengeId).items.map(({ id }) => id);
+      const left = itemIds.filter((itemId) => !isSettled(participation, itemId));
+      participate(challengeId, { ticks: skips(left, true), ...completion() });
+      return () => participate(challengeId, { ticks: skips(left, false), state: ACTIVE });
+    },
+  };
+}
