@@ -54,6 +54,13 @@ const LACKED_BY_HERMES = {
   ],
 };
 
+const MAKES_A_DAY = [
+  "ImportDeclaration[source.value='@tracker/rules/memberDay']",
+  "Literal[value='YYYY-MM-DD']",
+  'CallExpression[callee.property.name=/^get(Day|Date)$/]',
+  'CallExpression[callee.name=/^(formatDay|formatSpan|fullDay|briefDay)$/] > :matches([name=/At$/], [property.name=/At$/])',
+].map((selector) => ({ selector, message: "Only stores/today.js turns a moment into the member's day." }));
+
 export default defineConfig([
   globalIgnores(['dist', 'data', '**/.expo']),
   expo,
@@ -93,5 +100,10 @@ export default defineConfig([
     files: ['mobile/**', 'rules/**'],
     ignores: [...TESTS, ...BUILD_SCRIPTS, '**/*.web.js'],
     rules: LACKED_BY_HERMES,
+  },
+  {
+    files: ['mobile/{screens,stores}/**'],
+    ignores: ['mobile/stores/today.js', '**/*.web.js'],
+    rules: { 'no-restricted-syntax': [...LACKED_BY_HERMES['no-restricted-syntax'], ...MAKES_A_DAY] },
   },
 ]);

@@ -1,8 +1,20 @@
 import assert from 'node:assert/strict';
+import { randomUUID } from 'node:crypto';
 import { readFile } from 'node:fs/promises';
 import { test } from 'node:test';
-import { assertAccessible, button, field, sees, signIn, tab, text } from './support/browser.js';
+import {
+  assertAccessible,
+  button,
+  eventually,
+  field,
+  radio,
+  sees,
+  signIn,
+  tab,
+  text,
+} from './support/browser.js';
 import { productForTests } from './support/product.js';
+import { group, openChecklist } from './support/tracking.js';
 
 const product = productForTests();
 
@@ -119,4 +131,50 @@ test('deleting the account asks first, ends every session, and friends see the p
   await tab(friendPage, 'Home').click();
   await tab(friendPage, 'Friends').click();
   await sees(friendPage, 'No friends here yet');
+});
+
+async function pick(page, setting, option) {
+  await text(page, setting).click();
+  await radio(page, option).click();
+  await assertAccessible(page);
+  await button(page, 'Done').click();
+}
+
+test('when days start at 04:00, a tick at 01:30 is dated the day before, also after a reload', async () => {
+  const member = await product.member();
+  const challenge = await member.makeChallenge({ title: 'Late', items: 3 });
+  await member.start(challenge);
+  const page = await product.device();
+  await page.clock.install({ time: '2026-06-10T01:30+01:00' });
+  await page.goto('/');
+  await signIn(page, member);
+  await tab(page, 'Settings').click();
+  await pick(page, 'Day starts at', '04:00');
+  await eventually(async () => assert.equal((await member.api('GET', '/me')).dayStartHour, 4));
+
+  await page.goto('/');
+  await button(page, 'Tick Step 1').click();
+  await eventually(async () => {
+    const [{ ticks }] = (await member.api('GET', '/participations')).results;
+    assert.equal(ticks[challenge.items[0].id].day, '2026-06-09');
+  });
+});
+
+test("reminders follow the member's week and the browser's 12-hour clock", async () => {
+  const member = await product.member();
+  const challenge = await member.makeChallenge({ title: 'Weekly', items: 3 });
+  await member.start(challenge);
+  const reminder = { challengeId: challenge.id, weekdays: [0, 1], time: '19:30', enabled: true };
+  await member.api('PUT', `/reminders/${randomUUID()}`, reminder);
+  const page = await product.signedIn(member, { locale: 'en-US' });
+  await tab(page, 'Settings').click();
+  await pick(page, 'Week starts on', 'Sunday');
+  await tab(page, 'Home').click();
+  await openChecklist(page, 'Weekly');
+  await page.getByRole('button', { name: /^Reminders/ }).click();
+
+  const firstName = (locator) => locator.first().getAttribute('aria-label');
+  assert.equal(await firstName(page.getByRole('img', { name: /day: / })), 'Sunday: 7:30 PM');
+  await button(page, 'Change 7:30 PM Sun, Mon').click();
+  assert.equal(await firstName(group(page, 'Days').getByRole('checkbox')), 'Sunday');
 });

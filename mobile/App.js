@@ -5,10 +5,12 @@ import { useColorScheme, View } from 'react-native';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { EmptyState } from '#/components/EmptyState';
 import { QuestionHost } from '#/components/Question';
+import { WeekStartContext } from '#/components/WeekStartContext';
 import { Navigator } from '#/navigation/Navigator';
 import { AppGuard } from '#/screens/shared/CrashGuard';
 import { useSession } from '#/stores/device';
 import { launch, startBackgroundWork, useLaunchFailure } from '#/stores/launch';
+import { useWeekStart } from '#/stores/today';
 import { useFontsReady } from '#/styles/fonts';
 import { SchemeContext, themedStyles } from '#/styles/theme';
 import { sizes, space } from '#/styles/tokens';
@@ -34,6 +36,7 @@ function Column() {
   const styles = useStyles();
   const { advice } = useLaunchFailure();
   const opened = useSession((session) => session.status !== 'opening');
+  const weekStart = useWeekStart();
   const fontsReady = useFontsReady();
   const ready = fontsReady && opened;
   // Deferred, so that React builds it in slices, between which the database's answers get through.
@@ -55,7 +58,9 @@ function Column() {
         ) : (
           (ready || building) && (
             <AppGuard>
-              <Navigator />
+              <WeekStartContext value={weekStart}>
+                <Navigator />
+              </WeekStartContext>
             </AppGuard>
           )
         )}

@@ -7,6 +7,7 @@ export * from './days.js';
 export * from './draft.js';
 export * from './friendship.js';
 export * from './limits.js';
+export * from './memberDay.js';
 export * from './pace.js';
 export * from './occurrences.js';
 export * from './participation.js';

@@ -1,14 +1,16 @@
-import dayjs from 'dayjs';
-import { EVERY_DAY } from './occurrences.js';
+import { daysBetween } from './days.js';
+import { memberDay, onWallClock } from './memberDay.js';
+import { clockParts, EVERY_DAY } from './occurrences.js';
 
 const NAMES = ['Sunday', 'Monday', 'Tuesday', 'Wednesday', 'Thursday', 'Friday', 'Saturday'];
 
-/** The week as it is shown, Monday first. */
-export const WEEK = [1, 2, 3, 4, 5, 6, 0].map((weekday) => ({
-  weekday,
-  name: NAMES[weekday],
-  short: NAMES[weekday].slice(0, 3),
-}));
+/** The week as it is shown, from the weekday `weekStart`. */
+export const weekFrom = (weekStart) =>
+  EVERY_DAY.map((offset) => (weekStart + offset) % 7).map((weekday) => ({
+    weekday,
+    name: NAMES[weekday],
+    short: NAMES[weekday].slice(0, 3),
+  }));
 
 export const DAY_PRESETS = [
   { label: 'Every day', weekdays: EVERY_DAY },
@@ -20,19 +22,30 @@ export const presetFor = (weekdays) =>
   DAY_PRESETS.find((preset) => String(preset.weekdays) === String([...weekdays].sort()));
 
 /** "Weekdays", "Monday" or "Mon, Thu". */
-export function describeWeekdays(weekdays) {
-  const days = WEEK.filter(({ weekday }) => weekdays.includes(weekday));
+export function describeWeekdays(weekdays, weekStart = 1) {
+  const days = weekFrom(weekStart).filter(({ weekday }) => weekdays.includes(weekday));
   if (days.length === 1) return days[0].name;
   return presetFor(weekdays)?.label ?? days.map(({ short }) => short).join(', ');
 }
 
-export const clockTime = (moment, drift = 0) => dayjs(moment).add(drift, 'ms').format('HH:mm');
+/** "19:30" as it is written, or "7:30 PM". */
+export function timeWords(time, hour12) {
+  if (!hour12) return time;
+  const { hour } = clockParts(time);
+  return `${hour % 12 || 12}${time.slice(2)} ${hour < 12 ? 'AM' : 'PM'}`;
+}
+
+/** `clock` is that of memberDay.js, with `hour12`. */
+export const clockTime = (moment, clock) =>
+  timeWords(onWallClock(moment, clock).format('HH:mm'), clock.hour12);
 
 const NEAR_DAYS = ['today', 'tomorrow'];
+const NEAR_NIGHTS = ['tonight', 'tomorrow night'];
 
-/** "today at 07:30", or "Mon 11 Jan at 07:30" when it is further off. */
-export function describeMoment(moment, now, drift = 0) {
-  const [then, today] = [moment, now].map((each) => dayjs(each).add(drift, 'ms').startOf('day'));
-  const day = NEAR_DAYS[Math.round(then.diff(today, 'hour') / 24)] ?? then.format('ddd D MMM');
-  return `${day} at ${clockTime(moment, drift)}`;
+/** "today at 07:30", "tonight at 01:00" before the member's day ends, or "Mon 11 Jan at 07:30". */
+export function describeMoment(moment, now, clock) {
+  const wall = onWallClock(moment, clock);
+  const near = wall.hour() < clock.dayStartHour ? NEAR_NIGHTS : NEAR_DAYS;
+  const day = near[daysBetween(memberDay(now, clock), memberDay(moment, clock))] ?? wall.format('ddd D MMM');
+  return `${day} at ${clockTime(moment, clock)}`;
 }

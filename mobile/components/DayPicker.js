@@ -1,11 +1,12 @@
 import dayjs from 'dayjs';
-import { useState } from 'react';
+import { useContext, useState } from 'react';
 import { Keyboard } from 'react-native';
 import DateTimePickerModal from 'react-native-modal-datetime-picker';
 import { useScheme } from '#/styles/theme';
-import { formatDay, localDay } from '#/utils/localDays';
+import { formatDay } from '#/utils/localDays';
 import { noteDialogAnswered } from '#/utils/tapGuard';
 import { Button } from './Button';
+import { WeekStartContext } from './WeekStartContext';
 
 // Noon exists on every day in every time zone; midnight does not.
 const toDate = (day) => dayjs(day).hour(12).toDate();
@@ -13,6 +14,7 @@ const toDate = (day) => dayjs(day).hour(12).toDate();
 /** Opens the system's calendar. `value` is a day or null; it opens at `today` when null. */
 export function DayPicker({ label, value, today, earliest, latest, onChange }) {
   const [open, setOpen] = useState(false);
+  const weekStart = useContext(WeekStartContext);
   const scheme = useScheme();
   const shown = value ? formatDay(value, 'ddd D MMM YYYY') : 'Choose a date';
 
@@ -28,7 +30,7 @@ export function DayPicker({ label, value, today, earliest, latest, onChange }) {
 
   function choose(date) {
     close();
-    onChange(localDay(date));
+    onChange(dayjs(date).format('YYYY-MM-DD'));
   }
 
   return (
@@ -40,7 +42,7 @@ export function DayPicker({ label, value, today, earliest, latest, onChange }) {
         date={toDate(value ?? today)}
         minimumDate={earliest && dayjs(earliest).toDate()}
         maximumDate={latest && dayjs(latest).endOf('day').toDate()}
-        firstDayOfWeek={1}
+        firstDayOfWeek={weekStart}
         isDarkModeEnabled={scheme === 'dark'}
         themeVariant={scheme}
         onConfirm={choose}

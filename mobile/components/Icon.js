@@ -28,6 +28,7 @@ import Landmark from 'lucide-react-native/icons/landmark';
 import Leaf from 'lucide-react-native/icons/leaf';
 import ListChecks from 'lucide-react-native/icons/list-checks';
 import Lock from 'lucide-react-native/icons/lock';
+import Moon from 'lucide-react-native/icons/moon';
 import Music from 'lucide-react-native/icons/music';
 import Palette from 'lucide-react-native/icons/palette';
 import Pencil from 'lucide-react-native/icons/pencil';
@@ -80,6 +81,7 @@ const ICONS = {
   leaf: Leaf,
   'list-checks': ListChecks,
   lock: Lock,
+  moon: Moon,
   music: Music,
   palette: Palette,
   pencil: Pencil,

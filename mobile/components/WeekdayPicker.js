@@ -1,4 +1,5 @@
-import { DAY_PRESETS, presetFor, WEEK } from '@tracker/rules/reminderWords';
+import { DAY_PRESETS, presetFor, weekFrom } from '@tracker/rules/reminderWords';
+import { useContext } from 'react';
 import { View } from 'react-native';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
@@ -6,20 +7,22 @@ import { useLargeText } from '#/styles/type';
 import { Pill, PillChoice } from './Pill';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
+import { WeekStartContext } from './WeekStartContext';
 
 const PRESETS = DAY_PRESETS.map((preset) => ({ value: preset, label: preset.label }));
 
-/** Seven circles, Monday first, and the presets. `value` is a list of weekdays, 0 being Sunday. */
+/** Seven circles, in the order of the member's week, and the presets. `value` is a list of weekdays, 0 being Sunday. */
 export function WeekdayPicker({ value, onChange }) {
   const styles = useStyles();
   const largeText = useLargeText();
+  const week = weekFrom(useContext(WeekStartContext));
   const Day = largeText ? Pill : Circle;
   const toggle = (day) =>
     onChange(value.includes(day) ? value.filter((each) => each !== day) : [...value, day]);
   return (
     <View style={styles.picker}>
       <View role="group" aria-label="Days" style={largeText ? styles.pills : styles.circles}>
-        {WEEK.map(({ weekday, name, short }) => (
+        {week.map(({ weekday, name, short }) => (
           <Day
             key={weekday}
             role="checkbox"

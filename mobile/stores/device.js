@@ -7,7 +7,7 @@ import { newId } from '#/utils/ids';
 import { tokenStore } from '#/utils/tokenStore';
 import { createDevice } from './sync/createDevice';
 import { hideAllToasts, showToast } from './toasts';
-import { refreshToday } from './today';
+import { followProfile, refreshToday } from './today';
 
 let api;
 
@@ -48,12 +48,16 @@ export const device = createDevice({
   newId,
   events,
   now: () => Date.now(),
-  today: () => refreshToday(),
+  today: refreshToday,
   timers: { setTimeout: (run, ms) => setTimeout(run, ms), clearTimeout: (timer) => clearTimeout(timer) },
 });
 
 // A toast names what its account did, and its Undo would act for whoever signs in next.
 device.stores.session.subscribe((session, before) => before.status === 'signedIn' && hideAllToasts());
+
+device.stores.records.subscribe(
+  ({ profile }, before) => profile !== before.profile && followProfile(profile.me),
+);
 
 export const { actions } = device;
 

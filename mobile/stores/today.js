@@ -1,20 +1,35 @@
+import { memberDay } from '@tracker/rules/memberDay';
+import { dayStartOf, weekStartOf } from '@tracker/rules/profile';
 import { create } from 'zustand';
 import { onForeground } from '#/utils/foreground';
-import { localDay } from '#/utils/localDays';
-import { useRecords } from './device';
-import { useAlerts } from './reminders/state';
 
 const MINUTE_MS = 60_000;
 
-// Hermes keeps its first time zone; the reminders' `drift` says how far the phone has moved from it.
-const localToday = () => localDay(Date.now() + useAlerts.getState().drift);
+const settingsOf = (user) => ({ dayStartHour: dayStartOf(user), weekStart: weekStartOf(user) });
 
-export const useToday = create(localToday);
+// Hermes keeps its first time zone; `drift` says how far the phone has moved from it.
+const useClock = create(() => ({ drift: 0, ...settingsOf() }));
+
+export const memberClock = useClock.getState;
+
+export const followProfile = (user) => useClock.setState(settingsOf(user));
+
+export const followDrift = (drift) => useClock.setState({ drift });
+
+/** The member's day that holds a moment. Nothing else in the app turns one into the other. */
+export const dayOf = (moment) => memberDay(moment, memberClock());
+
+export const useToday = create(() => dayOf(Date.now()));
+
+/** The weekday on which the member's weeks begin, with 0 for Sunday. */
+export const useWeekStart = () => useClock(({ weekStart }) => weekStart);
 
 export function refreshToday() {
-  useToday.setState(localToday(), true);
+  useToday.setState(dayOf(Date.now()), true);
   return useToday.getState();
 }
+
+useClock.subscribe(refreshToday);
 
 /** Looks on each minute, not only at midnight, since the clock or the time zone may be changed. */
 export function keepTodayCurrent() {
@@ -24,10 +39,7 @@ export function keepTodayCurrent() {
     clearTimeout(timer);
     timer = setTimeout(look, MINUTE_MS - (Date.now() % MINUTE_MS));
   }
-  const stops = [onForeground(look), useAlerts.subscribe(refreshToday), () => clearTimeout(timer)];
+  const stops = [onForeground(look), () => clearTimeout(timer)];
   look();
   return () => stops.forEach((stop) => stop());
 }
-
-/** The weekday on which the member's weeks begin, with 0 for Sunday. */
-export const useWeekStart = () => useRecords(({ profile }) => profile.me?.weekStart ?? 1);

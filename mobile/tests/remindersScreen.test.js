@@ -65,6 +65,24 @@ test('acceptance check 8: with permission denied there is a banner, and the remi
   expect(times(await scene.passTo('08:00'))).toEqual(['Mon 07:30']);
 });
 
+test('on a phone with a 12-hour clock, every time reads that way', async () => {
+  const scene = await setScene();
+  scene.phone.calendar.uses24hourClock = false;
+  await scene.signIn();
+  await scene.openReminders();
+  await addMonday(scene);
+  await scene.sees('Rings today at 7:30 AM');
+  expect(scene.app.screen.getByLabelText('Monday: 7:30 AM')).toBeOnTheScreen();
+  await scene.schedules('Mon 07:30');
+
+  const [rung] = await scene.passTo('07:30');
+  await scene.answer(rung, 'Snooze');
+  await scene.sees('Snoozed until 7:40 AM');
+  await scene.tap('Change 7:30 AM Monday');
+  expect(await scene.app.screen.findByRole('button', { name: 'Time' })).toHaveTextContent('7:30 AM');
+  expect(scene.app.screen.queryByText(/07:30/)).toBeNull();
+});
+
 test('a member who says no is asked once, and then shown the way to the settings', async () => {
   const scene = await setScene({ permission: 'undetermined' });
   scene.centre.answer = 'denied';

@@ -30,6 +30,21 @@ test('a new member picks interests, and is still signed in after a restart with 
   expect(again.getRecords().profile.me.interestIds).toEqual(['reading']);
 });
 
+test("a new member's week starts as their region's does, and signing in elsewhere leaves it so", async () => {
+  const phone = newPhone(backend);
+  phone.calendar.firstWeekday = 1;
+  const app = await phone.launch();
+  const credentials = { email: 'sunday@example.org', password: 'long enough' };
+  await fillSignUp(app, { 'E-mail': credentials.email, Username: 'sunday', Password: credentials.password });
+  await app.screen.findByRole('checkbox', { name: 'Reading' });
+  app.actions.setProfile({ interestIds: ['reading'] });
+  await app.device.syncNow();
+  await phone.kill();
+
+  const elsewhere = await newPhone(backend).signIn(credentials);
+  expect(elsewhere.getRecords().profile.me.weekStart).toBe(0);
+});
+
 test('each faulty field gets its message, and what was typed stays', async () => {
   const app = await newPhone(backend).launch();
   await fillSignUp(app, { 'E-mail': 'no-at-sign', Username: 'a b', Password: 'short' });

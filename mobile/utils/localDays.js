@@ -1,8 +1,9 @@
 import { addDays } from '@tracker/rules/days';
+import { timeWords } from '@tracker/rules/reminderWords';
 import dayjs from 'dayjs';
+import { uses12HourClock } from './region';
 
-/** The day that a moment falls on, in this device's time zone. */
-export const localDay = (moment) => dayjs(moment).format('YYYY-MM-DD');
+// These take days, never moments: `dayOf` in stores/today.js gives the day of a moment.
 
 export const formatDay = (day, pattern = 'D MMM YYYY') => dayjs(day).format(pattern);
 
@@ -15,8 +16,11 @@ export function briefDay(day, today) {
   return formatDay(day, day.slice(0, 4) === today.slice(0, 4) ? 'D MMM' : 'D MMM YY');
 }
 
-/** Takes days or moments: "4 Jan to 2 Feb 2027". */
+/** "4 Jan to 2 Feb 2027". */
 export function formatSpan(from, to) {
-  if (dayjs(from).isSame(to, 'day')) return formatDay(to);
+  if (from === to) return formatDay(to);
   return `${formatDay(from, dayjs(from).isSame(to, 'year') ? 'D MMM' : undefined)} to ${formatDay(to)}`;
 }
+
+/** "HH:mm" on the 12 or 24-hour clock, as the device is set. */
+export const formatTime = (time) => timeWords(time, uses12HourClock());

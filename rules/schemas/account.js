@@ -1,5 +1,6 @@
 import * as v from 'valibot';
 import { LIMITS } from '../limits.js';
+import { LATEST_DAY_START } from '../profile.js';
 import { trimText } from '../text.js';
 import { list, object, reference, storableString, text, writeBody } from './fields.js';
 
@@ -54,6 +55,9 @@ export const signInSchema = object({ email: typedEmail, password: typedPassword,
 
 export const passwordChangeSchema = object({ currentPassword: typedPassword, newPassword });
 
+const wholeUpTo = (max, message) =>
+  v.pipe(v.number(message), v.integer(message), v.minValue(0, message), v.maxValue(max, message));
+
 export const profileSchema = writeBody({
   interestIds: v.optional(
     v.pipe(
@@ -64,6 +68,10 @@ export const profileSchema = writeBody({
   ),
   displayName: v.optional(displayName),
   username: v.optional(username),
+  weekStart: v.optional(wholeUpTo(6, 'weekStart must be a weekday from 0 (Sunday) to 6 (Saturday).')),
+  dayStartHour: v.optional(
+    wholeUpTo(LATEST_DAY_START, `dayStartHour must be a whole hour from 0 to ${LATEST_DAY_START}.`),
+  ),
 });
 
 export const friendRequestSchema = writeBody({ username });

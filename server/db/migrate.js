@@ -2,10 +2,11 @@ import { UsageError } from '../errors.js';
 import { firstTables } from './migrations/001-first-tables.js';
 import { limits } from './migrations/002-limits.js';
 import { plans } from './migrations/003-plans.js';
+import { dayAndWeek } from './migrations/004-day-and-week.js';
 import { EVERYONE, query } from './query.js';
 
 // Each migration is a list of queries. Add new ones at the end, and never change one that has shipped.
-const MIGRATIONS = [firstTables, limits, plans];
+const MIGRATIONS = [firstTables, limits, plans, dayAndWeek];
 
 const createLog = query((db) =>
   db.schema

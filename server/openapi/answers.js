@@ -23,6 +23,8 @@ const User = record({
   email: text,
   curator: v.boolean(),
   interestIds: texts,
+  weekStart: whole,
+  dayStartHour: whole,
   createdAt: time,
   pushToken: v.null(),
   stamps,

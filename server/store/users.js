@@ -19,6 +19,8 @@ export const toUser = (account) => ({
   email: account.email,
   curator: account.curator === 1,
   interestIds: JSON.parse(account.interestIds),
+  weekStart: account.weekStart,
+  dayStartHour: account.dayStartHour,
   createdAt: toIso(account.createdAt),
   pushToken: null,
   stamps: JSON.parse(account.stamps),
@@ -45,7 +47,7 @@ const updateOf = (...columns) =>
       .set(columnsOf($, ...columns))
       .where('id', '=', $.id),
   );
-const updateProfile = updateOf(...PROFILE);
+const updateProfile = updateOf(...PROFILE, 'weekStart', 'dayStartHour');
 const updatePassword = updateOf('passwordHash');
 const updateCurator = updateOf('curator');
 const updateIdentity = updateOf('deleted', 'email', 'usernameKey');

@@ -116,6 +116,20 @@ test('a profile merges field by field, and takes nothing else from the body', as
   assert.equal((await member.put('/me', { username: shouted })).username, shouted);
 });
 
+test('a member has a week and a day of their own, and a value out of range is refused by name', async () => {
+  const member = await server.member();
+  const settings = ({ weekStart, dayStartHour }) => [weekStart, dayStartHour];
+  assert.deepEqual(settings(await member.get('/me')), [1, 0]);
+  await member.put('/me', { weekStart: 0 });
+  await member.put('/me', { weekStart: 6, dayStartHour: 4, updatedAt: server.at(-MINUTE) });
+  assert.deepEqual(settings(await member.get('/me')), [0, 4]);
+  for (const field of ['weekStart', 'dayStartHour']) {
+    for (const value of [-1, 7, 1.5, '1', null]) {
+      assert.equal((await member.refused(400, 'PUT', '/me', { [field]: value })).field, field);
+    }
+  }
+});
+
 const tally = (answers, status) => answers.filter((answer) => answer.status === status).length;
 const atOnce = (count, send) => Promise.all(Array.from({ length: count }, (_, index) => send(index)));
 

@@ -12,6 +12,7 @@ import { attempt } from '#/stores/attempt';
 import { useCategories, useProfile } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
 import { appVersion } from '#/utils/appVersion';
+import { DayAndWeek } from './DayAndWeek';
 import { SetAsideBanner } from './SetAsideBanner';
 
 export default function SettingsScreen({ navigation }) {
@@ -40,6 +41,9 @@ export default function SettingsScreen({ navigation }) {
           onPress={open('Interests')}
         />
         <ListRow icon="lock" title="Change password" onPress={open('Password')} />
+      </Card>
+      <Card style={styles.rows}>
+        <DayAndWeek />
       </Card>
       <NotificationStatus />
       <Card title="Missing something?">

@@ -11,6 +11,7 @@ import { Text } from '#/components/Text';
 import { TextField } from '#/components/TextField';
 import { useForm } from '#/hooks/useForm';
 import { Screen } from '#/screens/shared/Screen';
+import { signUp } from '#/stores/account/accountActions';
 import { attempt } from '#/stores/attempt';
 import { device, send, useSession, useSyncState } from '#/stores/device';
 import { usePendingInvite } from '#/stores/friends/invites';
@@ -28,7 +29,7 @@ export default function WelcomeScreen() {
   const form = useForm({
     schema: isNew ? signUpSchema : signInSchema,
     initial: { email: '', username: '', password: '' },
-    onSubmit: isNew ? device.signUp : device.signIn,
+    onSubmit: isNew ? signUp : device.signIn,
   });
 
   function switchForm() {

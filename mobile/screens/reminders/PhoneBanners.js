@@ -1,13 +1,13 @@
-import { describeMoment } from '@tracker/rules/reminderWords';
 import { Banner } from '#/components/Banner';
 import { useKept } from '#/stores/device';
+import { dayAndTimeAt } from '#/stores/reminders/momentWords';
 import { dismissExactAlarmOffer, offersExactAlarms } from '#/stores/reminders/permission';
 import { KEPT, useAlerts } from '#/stores/reminders/state';
 import { EXACT_ALARM_WORDS, PERMISSION_WORDS } from './permissionWords';
 
 /** Whatever about this phone stands between a saved reminder and its ringing on time. */
 export function PhoneBanners({ anyOn }) {
-  const { permission, scheduledUntil, now, drift } = useAlerts();
+  const { permission, scheduledUntil, now } = useAlerts();
   const exactAlarmsOffered = useKept(KEPT.exactAlarmsOffered);
   // Saving the first reminder asks for permission, so until then there is nothing to warn of.
   if (!permission || (permission === 'unasked' && !anyOn)) return null;
@@ -21,7 +21,7 @@ export function PhoneBanners({ anyOn }) {
       {scheduledUntil && (
         <Banner
           icon="calendar"
-          message={`Reminders are scheduled until ${describeMoment(scheduledUntil, now, drift)}`}
+          message={`Reminders are scheduled until ${dayAndTimeAt(scheduledUntil, now)}`}
           detail="You have more than this phone can hold at once. Each time you open the app it schedules the next ones, and the last one will prompt you to."
         />
       )}

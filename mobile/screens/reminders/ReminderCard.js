@@ -11,21 +11,24 @@ import { cancelSnooze } from '#/stores/reminders/answers';
 import { deleteReminder, switchReminders } from '#/stores/reminders/edits';
 import { useReminderStatus } from '#/stores/reminders/hooks';
 import { reconcile } from '#/stores/reminders/reconcile';
+import { useWeekStart } from '#/stores/today';
 import { sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
+import { formatTime } from '#/utils/localDays';
 import { Toggle } from './Toggle';
 
 export function ReminderCard({ reminder, onChange }) {
   const { next, obstacle, failed, snooze } = useReminderStatus(reminder);
-  const days = describeWeekdays(reminder.weekdays);
-  const name = `${reminder.time} ${days}`;
+  const days = describeWeekdays(reminder.weekdays, useWeekStart());
+  const time = formatTime(reminder.time);
+  const name = `${time} ${days}`;
   const tone = reminder.enabled ? 'ink' : 'muted';
   return (
     <Card style={styles.card}>
       <View style={styles.line}>
         <Touchable aria-label={`Change ${name}`} style={styles.when} onPress={onChange}>
           <Text variant="display" tone={tone}>
-            {reminder.time}
+            {time}
           </Text>
           <View style={styles.days}>
             <Text variant="strongLabel" tone={tone} style={styles.shrinks}>

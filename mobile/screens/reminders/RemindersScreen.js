@@ -11,7 +11,6 @@ import { attempt } from '#/stores/attempt';
 import { useRecords } from '#/stores/device';
 import { useReminders } from '#/stores/reminders/hooks';
 import { isReadable } from '#/stores/reminders/queries';
-import { useAlerts } from '#/stores/reminders/state';
 import { useChallenge } from '#/stores/selectors';
 import { PhoneBanners } from './PhoneBanners';
 import { ReminderCard } from './ReminderCard';
@@ -80,7 +79,6 @@ export default function RemindersScreen({ navigation, route }) {
 }
 
 function Week({ schedules, count }) {
-  const today = useAlerts(({ now, drift }) => new Date(now + drift).getDay());
   const used = (
     <Text variant="meta" tone="muted">
       {count} of {LIMITS.remindersPerChallenge} reminders
@@ -88,7 +86,7 @@ function Week({ schedules, count }) {
   );
   return (
     <Card title="Your week" action={used}>
-      <WeekPreview schedules={schedules} today={today} />
+      <WeekPreview schedules={schedules} />
     </Card>
   );
 }

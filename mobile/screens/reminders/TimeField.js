@@ -5,6 +5,8 @@ import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
 import { themedStyles, useColours, useScheme } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
+import { formatTime } from '#/utils/localDays';
+import { uses12HourClock } from '#/utils/region';
 import { noteDialogAnswered } from '#/utils/tapGuard';
 
 /**
@@ -33,18 +35,17 @@ export function TimeField({ label, value, onChange }) {
     <>
       <Touchable
         aria-label={label}
-        aria-valuetext={value}
+        aria-valuetext={formatTime(value)}
         style={styles.field}
         onPress={() => setPicking(true)}
       >
-        <Text variant="display">{value}</Text>
+        <Text variant="display">{formatTime(value)}</Text>
         <Icon name="alarm-clock" tone="muted" />
       </Touchable>
       <DateTimePickerModal
         mode="time"
-        is24Hour
+        is24Hour={!uses12HourClock()}
         timeZoneName="UTC"
-        locale="en_GB"
         date={date}
         isVisible={picking}
         isDarkModeEnabled={scheme === 'dark'}

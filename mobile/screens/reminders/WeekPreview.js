@@ -1,33 +1,37 @@
-import { WEEK } from '@tracker/rules/reminderWords';
+import { weekFrom } from '@tracker/rules/reminderWords';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
+import { useToday, useWeekStart } from '#/stores/today';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
+import { formatDay, formatTime } from '#/utils/localDays';
 
 /** The times that `schedules` ring on each day: a column for each, or a row when text is large. */
-export function WeekPreview({ schedules, today }) {
+export function WeekPreview({ schedules }) {
   const styles = useStyles();
+  const week = weekFrom(useWeekStart());
+  const today = formatDay(useToday(), 'dddd');
   const inRows = useLargeText();
   return (
     <View style={inRows ? styles.rows : styles.columns}>
-      {WEEK.map(({ weekday, name, short }) => {
+      {week.map(({ weekday, name, short }) => {
         const due = schedules.filter(({ weekdays }) => weekdays.includes(weekday));
-        const times = [...new Set(due.map(({ time }) => time))].sort();
+        const times = [...new Set(due.map(({ time }) => time))].sort().map(formatTime);
         return (
           <View
             key={weekday}
             accessible
             role="img"
             aria-label={`${name}: ${times.join(', ') || 'no reminders'}`}
-            style={[inRows ? styles.row : styles.column, weekday === today && styles.today]}
+            style={[inRows ? styles.row : styles.column, name === today && styles.today]}
           >
             <Text variant="strongMeta" tone={times.length > 0 ? 'ink' : 'muted'} numberOfLines={1}>
               {short}
             </Text>
             {(times.length > 0 ? times : ['–']).map((time) => (
-              <Text key={time} variant="meta" tone="muted" numberOfLines={1} adjustsFontSizeToFit>
-                {time}
+              <Text key={time} variant="meta" tone="muted" centred>
+                {inRows ? time : time.replace(' ', '\n')}
               </Text>
             ))}
           </View>

@@ -5,6 +5,8 @@ import { getRecords } from '#/stores/device';
 import { markSeen, snooze } from '#/stores/reminders/answers';
 import { switchReminders } from '#/stores/reminders/edits';
 import { useDueReminderIds, useResumableReminderIds } from '#/stores/reminders/hooks';
+import { useWeekStart } from '#/stores/today';
+import { formatTime } from '#/utils/localDays';
 import { PromptBar } from './PromptBar';
 
 /**
@@ -40,12 +42,15 @@ function Due({ ids, named }) {
 }
 
 function Resume({ ids }) {
+  const weekStart = useWeekStart();
   const stopped = ids.map((id) => getRecords().reminders[id]);
   return (
     <PromptBar
       icon="bell-off"
       message="Turn reminders on again?"
-      detail={stopped.map(({ weekdays, time }) => `${describeWeekdays(weekdays)} ${time}`).join(' · ')}
+      detail={stopped
+        .map(({ weekdays, time }) => `${describeWeekdays(weekdays, weekStart)} ${formatTime(time)}`)
+        .join(' · ')}
       action={{ label: 'Turn on', onPress: () => switchReminders(stopped, true) }}
       dismiss={{ label: 'Leave reminders off', onPress: () => switchReminders(stopped, false) }}
     />

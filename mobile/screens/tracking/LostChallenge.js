@@ -2,6 +2,7 @@ import { countOf } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
 import { Banner } from '#/components/Banner';
 import { useParticipation } from '#/stores/selectors';
+import { dayOf } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { formatDay } from '#/utils/localDays';
 import { askToDismiss } from './questions';
@@ -32,7 +33,7 @@ export function LostChallenge({ challengeId, onDismissed }) {
       <Banner
         icon={icon}
         message={message}
-        detail={`Started on ${formatDay(participation.startedAt)}, with ${ticks}.${outlook}`}
+        detail={`Started on ${formatDay(dayOf(participation.startedAt))}, with ${ticks}.${outlook}`}
         actions={[{ label: 'Dismiss', kind: 'soft', onPress: dismiss }]}
       />
       <UnsavedText challengeId={challengeId} />

@@ -8,7 +8,7 @@ import { Fact } from '#/components/Fact';
 import { Heading, Text } from '#/components/Text';
 import { Screen } from '#/screens/shared/Screen';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { useToday } from '#/stores/today';
+import { dayOf, useToday } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { formatDay } from '#/utils/localDays';
@@ -74,7 +74,7 @@ function Overview({ challenge, participation, history, today }) {
           <Text variant="label" tone="muted">
             {`Since ${formatDay(history.firstDay)}`}
           </Text>
-          {completedAt && <Fact strong icon="trophy">{`Completed ${formatDay(completedAt)}`}</Fact>}
+          {completedAt && <Fact strong icon="trophy">{`Completed ${formatDay(dayOf(completedAt))}`}</Fact>}
           {deadline ? (
             <>
               <Text variant="label" tone="muted">{`Finish by ${formatDay(finishBy)}`}</Text>

@@ -5,7 +5,8 @@ import { ChallengeRow } from '#/components/ChallengeRow';
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
 import { useCategory, useChallenge, useParticipation } from '#/stores/selectors';
-import { formatDay, formatSpan, localDay } from '#/utils/localDays';
+import { dayOf } from '#/stores/today';
+import { formatDay, formatSpan } from '#/utils/localDays';
 import { LostChallenge } from './LostChallenge';
 import { askToRestart } from './questions';
 import { ShelfCard } from './ShelfCard';
@@ -29,9 +30,9 @@ export function FinishedRun({ challengeId, earlier, ...run }) {
   const participation = useParticipation(challengeId);
   const { open, restart } = useShelfActions(challengeId);
   if (!challenge && !earlier) return <LostChallenge challengeId={challengeId} />;
-  const [firstDay] = [localDay(startedAt), firstTickDay].filter(Boolean).sort();
+  const [firstDay] = [dayOf(startedAt), firstTickDay].filter(Boolean).sort();
   const facts = [
-    { icon: 'trophy', words: formatSpan(firstDay, completedAt) },
+    { icon: 'trophy', words: formatSpan(firstDay, dayOf(completedAt)) },
     { icon: 'flame', words: `Best streak ${countOf(bestStreak, 'day')} · ${countOf(itemCount, 'item')}` },
     earlier && { icon: 'rotate-ccw', words: 'An earlier run, since restarted' },
     !earlier && participation?.reward && { icon: 'gift', words: participation.reward },
@@ -53,7 +54,7 @@ export function AbandonedChallenge({ challengeId }) {
   const { doneItemIds, progress, startedAt } = participation;
   const facts = [
     { icon: 'check', words: `${doneItemIds.length} of ${challenge.itemCount} · ${progress}%` },
-    { icon: 'calendar', words: `Started ${formatDay(startedAt)}` },
+    { icon: 'calendar', words: `Started ${formatDay(dayOf(startedAt))}` },
   ];
   return <ShelfCard title={challenge.title} facts={facts} actions={[resume, open, restart]} />;
 }

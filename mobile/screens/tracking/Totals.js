@@ -6,7 +6,7 @@ import { ProgressBar } from '#/components/ProgressBar';
 import { StreakFacts } from '#/components/StreakFacts';
 import { Text } from '#/components/Text';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { useToday } from '#/stores/today';
+import { dayOf, useToday } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { liveRegion } from '#/utils/announce';
@@ -59,7 +59,11 @@ export function StreakAndPace({ challengeId, lines }) {
   if (!canTick(participation)) return <Fact>{stateLabel(participation)}</Fact>;
   if (isCompleted(participation)) {
     return (
-      <Fact strong icon="trophy" lines={lines}>{`Completed ${formatDay(participation.completedAt)}`}</Fact>
+      <Fact
+        strong
+        icon="trophy"
+        lines={lines}
+      >{`Completed ${formatDay(dayOf(participation.completedAt))}`}</Fact>
     );
   }
   const deadline = describeDeadline(participation, itemCount, today);

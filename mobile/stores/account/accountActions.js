@@ -1,7 +1,8 @@
-import dayjs from 'dayjs';
-import { device } from '#/stores/device';
+import { actions, device } from '#/stores/device';
 import { flushQueue } from '#/stores/directWrites';
+import { dayOf } from '#/stores/today';
 import { discardExportFile, writeExportFile } from '#/utils/exportFile';
+import { regionWeekStart } from '#/utils/region';
 import { shareFile } from '#/utils/shareFile';
 
 const EXPORT_TIMEOUT_MS = 60_000;
@@ -9,9 +10,14 @@ const EXPORT_TIMEOUT_MS = 60_000;
 export async function exportMyData() {
   await flushQueue();
   const data = await device.call({ url: '/export', timeout: EXPORT_TIMEOUT_MS });
-  const name = `challenge-tracker-${dayjs().format('YYYY-MM-DD')}.json`;
+  const name = `challenge-tracker-${dayOf(Date.now())}.json`;
   const uri = writeExportFile(name, JSON.stringify(data, null, 2));
   await shareFile(uri, { name, mimeType: 'application/json', UTI: 'public.json' });
+}
+
+export async function signUp(credentials) {
+  await device.signUp(credentials);
+  actions.setProfile({ weekStart: regionWeekStart() });
 }
 
 export async function signOut() {

@@ -1,10 +1,10 @@
-import { clockTime } from '@tracker/rules/reminderWords';
 import { snoozeEnd } from '@tracker/rules/snooze';
 import { attempt } from '#/stores/attempt';
 import { actions, getKept, getRecords, keep } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
 import { notifications } from '#/utils/notifications';
-import { KEPT, useAlerts } from './state';
+import { timeAt } from './momentWords';
+import { KEPT } from './state';
 
 function setSnooze(reminderIds, snoozedUntil) {
   const existing = reminderIds.filter((id) => getRecords().reminders[id]);
@@ -17,7 +17,7 @@ export const cancelSnooze = (reminderIds) => setSnooze(reminderIds, null);
 export async function snooze(reminderIds) {
   const until = snoozeEnd(Date.now());
   setSnooze(reminderIds, until);
-  showToast(`Snoozed until ${clockTime(until, useAlerts.getState().drift)}.`, {
+  showToast(`Snoozed until ${timeAt(until)}.`, {
     label: 'Undo',
     run: () => attempt(() => cancelSnooze(reminderIds)),
   });

@@ -1,6 +1,7 @@
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
+import { formatTime } from '#/utils/localDays';
 import { askPermissionOnce } from './permission';
 
 /** Changes `current`, which turns it on, or adds a reminder without it. Throws a RuleError for an eleventh. */
@@ -23,6 +24,9 @@ export function deleteReminder(reminder) {
   }
   return attempt(() => {
     actions.deleteReminder(reminder.id);
-    showToast(`Deleted the ${reminder.time} reminder.`, { label: 'Undo', run: () => attempt(restore) });
+    showToast(`Deleted the ${formatTime(reminder.time)} reminder.`, {
+      label: 'Undo',
+      run: () => attempt(restore),
+    });
   });
 }

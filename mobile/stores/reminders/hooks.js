@@ -1,5 +1,4 @@
 import { nextOccurrence } from '@tracker/rules/occurrences';
-import { clockTime, describeMoment } from '@tracker/rules/reminderWords';
 import { wasStoppedByEnding } from '@tracker/rules/reminder';
 import { isSnoozed, unansweredSince } from '@tracker/rules/snooze';
 import { isActive } from '@tracker/rules/states';
@@ -7,6 +6,7 @@ import { useMemo } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { useKept, useRecords } from '#/stores/device';
 import { remindersOf } from '#/stores/sync/tables';
+import { dayAndTimeAt, timeAt } from './momentWords';
 import { dueSince, isReadable } from './queries';
 import { KEPT, useAlerts } from './state';
 
@@ -72,12 +72,12 @@ export function useReminderStatus(reminder) {
   const { permission, failedIds, scheduledUntil, drift, now } = useAlerts();
   if (!reminder.enabled)
     return { next: wasStoppedByEnding(reminder) ? 'Off since the challenge ended' : 'Off' };
-  const snooze = isSnoozed(reminder, now) && `Snoozed until ${clockTime(reminder.snoozedUntil, drift)}`;
+  const snooze = isSnoozed(reminder, now) && `Snoozed until ${timeAt(reminder.snoozedUntil)}`;
   if (OBSTACLES[permission]) return { snooze, obstacle: OBSTACLES[permission] };
   if (failedIds.includes(reminder.id)) {
     return { snooze, failed: true, obstacle: "Saved, but won't alert: this phone could not schedule it" };
   }
-  const next = describeMoment(nextOccurrence(reminder, now, drift), now, drift);
+  const next = dayAndTimeAt(nextOccurrence(reminder, now, drift), now);
   const waitsForRoom = scheduledUntil && reminder.localNotificationIds.length === 0;
   return {
     snooze,

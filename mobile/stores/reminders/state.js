@@ -1,5 +1,6 @@
 import { create } from 'zustand';
 import { device } from '#/stores/device';
+import { followDrift } from '#/stores/today';
 import { notifications } from '#/utils/notifications';
 
 /** What the phone last said about its notifications. */
@@ -17,6 +18,8 @@ export const useAlerts = create(() => ({
   /** The `[screen, params]` that a pressed notification leads to, with its `accountId`, until it is shown. */
   arrival: null,
 }));
+
+useAlerts.subscribe(({ drift }) => followDrift(drift));
 
 /** The keys of what is kept on this device alone. */
 export const KEPT = {

@@ -1,5 +1,5 @@
 const NAMES = {
-  profile: 'Your interests',
+  profile: 'Your settings',
   createChallenge: 'A new challenge',
   editChallenge: 'An edit to a challenge',
   deleteChallenge: 'Deleting a challenge',

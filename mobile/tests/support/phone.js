@@ -24,6 +24,8 @@ export function newPhone(backend) {
   const phone = {
     backendUrl: backend.url,
     keychain: new Map(),
+    /** As both systems give it, with 1 for Sunday. */
+    calendar: { firstWeekday: 2, uses24hourClock: true },
     /** The system dialogs shown so far, each `{ title, message, buttons }`. */
     dialogs: [],
 

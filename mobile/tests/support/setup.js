@@ -16,6 +16,8 @@ jest.mock('expo-network', () => ({
   addNetworkStateListener: (listener) => globalThis.phone.listen('network', listener),
 }));
 
+jest.mock('expo-localization', () => ({ getCalendars: () => [globalThis.phone.calendar] }));
+
 jest.mock('expo-constants', () => ({
   __esModule: true,
   ...jest.requireActual('expo-constants'),
