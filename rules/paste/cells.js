@@ -1,8 +1,28 @@
 import Papa from 'papaparse';
 import { toOneLine } from '../text.js';
+import { isTickedBox } from './markers.js';
 
 const TICK_BOX =
-  /^(?:(?:- )?\[[ xX]?\]|TRUE|FALSE|[-–—]+|:(?:x|[a-z_]{0,20}(?:check|square)[a-z_]{0,20}):|[☐☑☒✓✔✗✘✅❌⬜⬛🔲🔳◻□][\ufe0e\ufe0f]?)$/u;
+  /^(?:(?:- )?\[[ xX]?\]|[-–—]+|:(?:x|[a-z_]{0,20}(?:check|square)[a-z_]{0,20}):|[☐☑☒✓✔✗✘✅❌⬜⬛🔲🔳◻□][\ufe0e\ufe0f]?)$/u;
+
+const TRUTH = /^(?:true|false)$/i;
+
+/** The columns in which a filled cell passes `test`. */
+const columnsWith = (rows, test) =>
+  new Set(
+    rows.flatMap((cells) =>
+      cells.flatMap((cell, column) => (cell.trim() && test(cell.trim()) ? column : [])),
+    ),
+  );
+
+/** A spreadsheet copies a column of boxes as TRUE and FALSE. Among other words, those are words. */
+export function withTruthsAsBoxes(rows) {
+  const worded = columnsWith(rows, (cell) => !TRUTH.test(cell));
+  const boxOf = (cell) => (/true/i.test(cell) ? '☑' : '☐');
+  return rows.map((cells) => cells.map((cell, column) => (worded.has(column) ? cell : boxOf(cell))));
+}
+
+export const hasTickedCell = (cells) => cells.some((cell) => TICK_BOX.test(cell.trim()) && isTickedBox(cell));
 
 /** A row's cells as one item, without those that are empty or only a box to tick. */
 export const joinCells = (cells) =>
@@ -53,8 +73,10 @@ export const hasQuotedCell = (lines) =>
 
 /** True when a column holds only numbers, dates or boxes, under a name in the first row. */
 export function hasHeaderRow([first, ...rest]) {
-  const isValue = (cell = '') => /^[\d\s./:-]+$/.test(cell) || TICK_BOX.test(cell.trim());
+  const isValue = (cell) => /^[\d\s./:-]+$/.test(cell) || TICK_BOX.test(cell) || TRUTH.test(cell);
+  const valued = columnsWith(rest, isValue);
+  const worded = columnsWith(rest, (cell) => !isValue(cell));
   const namesValues = (name, column) =>
-    /^[\p{L}#]\D*$/u.test(name) && !isValue(name) && rest.every((row) => isValue(row[column]));
+    /^[\p{L}#]\D*$/u.test(name) && !isValue(name) && valued.has(column) && !worded.has(column);
   return rest.length > 1 && first.some(namesValues);
 }

@@ -9,7 +9,7 @@ const MARKS = /[*_~`[\]<\\&]/g;
 
 // Tags without attributes stay: "<b>" or "<div>" may be what an item is about.
 const TAG_WITH_ATTRIBUTES = /^<([a-z]+)\s+[\w-]+=["']/i;
-const STRUCTURAL_TAG = /^<(?:!--|\/?(?:br|s|del|strike|ins|sup|sub|strong|em)\s*\/?>)/i;
+const STRUCTURAL_TAG = /^<\/?(?:br|s|del|strike|ins|strong|em)\s*\/?>/i;
 
 const ENTITIES = {
   amp: '&',
@@ -50,32 +50,52 @@ function decodeEntities(text) {
 
 export const linkLabel = (label) => label.toLowerCase().replace(/\s+/g, ' ');
 
-/** The words of one line of Markdown, as a reader sees them. `linkLabels` are the text's link definitions. */
-export function wordsOf(markdown, linkLabels) {
+/**
+ * One line of Markdown as the `words` that a reader sees, and the `unseen` words of its pictures and
+ * comments. `linkLabels` are the text's link definitions.
+ */
+export function readInline(markdown, linkLabels) {
   const marks = markdown.length <= LONGEST_LINE ? markdown.match(MARKS) : null;
-  if (!marks || marks.length > MOST_MARKS) return toOneLine(markdown);
+  if (!marks || marks.length > MOST_MARKS) return { words: toOneLine(markdown), unseen: [] };
 
   const source = toOneLine(markdown)
     .replace(/(?<=[^\\])\\$/, '')
     .replace(/!\[\[[^[\]]+\]\]/g, '')
     .replace(/\[\[(?:[^[\]|]+\|)?([^[\]|]+)\]\](?!\()/g, '$1')
-    // Markdown would read the stars of "3*10*2" as emphasis.
-    .replace(/(\d)\*(?=\d)/g, '$1\\*')
     .replace(/ {2,}/g, ' ');
   const lexer = new Lexer();
   for (const [, label] of source.matchAll(/\[([^[\]]+)\]/g)) {
-    if (linkLabels.has(linkLabel(label))) lexer.tokens.links[linkLabel(label)] = { href: '' };
+    if (linkLabels.has(linkLabel(label))) lexer.tokens.links[linkLabel(label)] = { href: '#' };
   }
-  return toOneLine(flatten(lexer.inlineTokens(source), new Set()).replace(/ {2,}/g, ' '));
+  const found = { openTags: new Set(), unseen: [] };
+  const words = toOneLine(flatten(lexer.inlineTokens(source), found).replace(/ {2,}/g, ' '));
+  return { words, unseen: found.unseen.map(toOneLine).filter(Boolean) };
 }
 
-const flatten = (tokens, openTags) => tokens.map((token) => tokenWords(token, openTags)).join('');
+const flatten = (tokens, found) =>
+  tokens
+    .map((token, index) =>
+      isAsTyped(token, tokens[index - 1], tokens[index + 1]) ? token.raw : tokenWords(token, found),
+    )
+    .join('');
 
-function tokenWords(token, openTags) {
-  if (token.type === 'image') return '';
-  if (token.type === 'html') return tagWords(token.raw, openTags);
+/** Markdown finds emphasis in "M*A*S*H" and "5~10 or 3~4", and a link in "[Dune](1965)". Nobody meant them. */
+function isAsTyped({ type, raw, href }, previous, next) {
+  if (type === 'link') return raw.startsWith('[') && href !== '' && !/[./#:]/.test(href);
+  if (!['em', 'strong', 'del'].includes(type)) return false;
+  const opensInWord = /[\p{Lu}\p{Ll}\d]$/u.test(previous?.raw ?? '');
+  const closesInWord = /^[\p{Lu}\p{Ll}\d]/u.test(next?.raw ?? '');
+  return opensInWord || (closesInWord && raw[0] !== raw[1]);
+}
+
+function tokenWords(token, found) {
+  if (token.type === 'image' || token.raw.startsWith('<!--')) {
+    found.unseen.push(token.text);
+    return ' ';
+  }
+  if (token.type === 'html') return tagWords(token.raw, found.openTags);
   if (token.type === 'text') return decodeEntities(token.raw);
-  return token.tokens ? flatten(token.tokens, openTags) : token.text;
+  return token.tokens ? flatten(token.tokens, found) : token.text;
 }
 
 function tagWords(tag, openTags) {

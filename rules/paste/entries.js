@@ -1,0 +1,140 @@
+// Which of the lines without a marker are items too.
+import { isSentence, ofKind, withoutBlanks } from './lines.js';
+import { inSeries, introduces, markerReader, readLabel } from './markers.js';
+
+/** Editors wrap a line somewhere past this. */
+const WRAP_WIDTH = 55;
+
+const startsMidSentence = ({ text }) => /^[\p{Ll}(]/u.test(text);
+
+const take = (chosen) => chosen.forEach((line) => (line.kind = 'entry'));
+
+const breaksOff = (line) => line.raw.length >= WRAP_WIDTH && !isSentence(line) && !introduces(line.text);
+
+/** A short line with more beneath it is the first of a list, not the end of a sentence. */
+function carriesOn(above, line, below) {
+  if (line.kind !== 'text' || line.cells || !breaksOff(above) || !startsMidSentence(line)) return false;
+  return (
+    !readLabel(line.text) &&
+    (line.raw.length >= WRAP_WIDTH || below?.kind !== 'text' || !startsMidSentence(below))
+  );
+}
+
+/** Joins to an item the rest of its sentence, where a long line broke off. Gives how many lines it joined. */
+export function joinWrappedLines(lines) {
+  let entry = null;
+  let joined = 0;
+  lines.forEach((line, index) => {
+    if (entry && carriesOn(lines[index - 1], line, lines[index + 1])) {
+      entry.text += ` ${line.text}`;
+      line.kind = 'blank';
+      joined += 1;
+    } else {
+      // Where items begin in lower case, a line that does so says nothing.
+      entry = line.kind === 'entry' && !line.cells && !startsMidSentence(line) ? line : null;
+    }
+  });
+  return joined;
+}
+
+/** Marked, indented and labelled lines are the list. Plain lines or headings are, when they outnumber those. */
+export function chooseEntries(lines) {
+  dropContents(ofKind(lines, 'entry'));
+  const halfTicked = isHalfTicked(withoutBlanks(lines));
+  takeIndented(lines);
+  takeLabelled(lines);
+  const marked = ofKind(lines, 'entry').length;
+  const headings = ofKind(lines, 'heading');
+  const runs = runsOfText(lines).filter((run) => !isWrappedParagraph(run));
+  const itemLike = runs.flat().filter(({ text }) => !introduces(text) && !/^(?:<|\[?!\[)/.test(text));
+
+  if (marked > 0) {
+    const heads = headsOfLists(lines);
+    const paragraphs = new Set(lines.filter((line, index) => standsApart(lines, index)));
+    const isAside = (line) => (isSentence(line) ? paragraphs.has(line) : heads.has(line));
+    const rivals = runs.filter((run) => run.length > 1 || !isAside(run[0])).flat();
+    const count = rivals.filter(({ text }) => !introduces(text)).length;
+    if (halfTicked || count > marked * (headings.length > 0 ? 2 : 1)) take(itemLike);
+  } else if (headings.length === 0) {
+    take(withoutIntroductions(ofKind(lines, 'text')));
+  } else {
+    takeUnderHeadings({ headings, itemLike, listed: new Set(runs.filter((run) => run.length > 2).flat()) });
+  }
+}
+
+const standsApart = (lines, index) =>
+  lines[index - 1]?.kind !== 'entry' && lines[index + 1]?.kind !== 'entry';
+
+/** The lines that stand just above an item. */
+export function headsOfLists(lines) {
+  const filled = withoutBlanks(lines);
+  return new Set(filled.filter((line, index) => filled[index + 1]?.kind === 'entry'));
+}
+
+/** A plain list in which only what is done has a mark. One line above nothing but ticks is their title. */
+function isHalfTicked(filled) {
+  const isUnticked = (line, index) =>
+    index > 0 && line.kind === 'text' && filled[index - 1].kind !== 'heading' && !isSentence(line);
+  const entries = ofKind(filled, 'entry');
+  if (entries.length === 0) return false;
+  return entries.every((line) => line.isTickAlone) && (entries.length === 1 || filled.some(isUnticked));
+}
+
+function takeIndented(lines) {
+  let parent = null;
+  for (const line of withoutBlanks(lines)) {
+    const isInside = parent && line.indent > parent.indent;
+    if (isInside && line.kind === 'text') line.kind = 'entry';
+    else if (!isInside) parent = line.kind === 'entry' ? line : null;
+  }
+}
+
+/** A few lines that end in a colon introduce the rest. When most do, they are prompts. */
+function withoutIntroductions(plain) {
+  const others = plain.filter(({ text }) => !introduces(text));
+  return others.length * 2 >= plain.length ? others : plain;
+}
+
+/** "Day 1: …" is an item, and so are plain lines that follow it, unless it heads a marked list. */
+function takeLabelled(lines) {
+  const heads = headsOfLists(lines);
+  const series = inSeries(ofKind(lines, 'text')).filter(({ text }) => readLabel(text).hasWords);
+  const labelled = new Set(series.filter((line) => !heads.has(line)));
+  if (labelled.size < 2) return;
+  for (const run of runsOfText(lines)) {
+    const start = run.findIndex((line) => labelled.has(line));
+    if (start >= 0) take(run.slice(start));
+  }
+}
+
+/** With nothing marked, the list is the runs of plain lines, or else numbered headings, or else what there is. */
+function takeUnderHeadings({ headings, itemLike, listed }) {
+  const readMarker = markerReader(headings);
+  const numbered = [...new Set([...inSeries(headings), ...headings.filter(({ text }) => readMarker(text))])];
+  const fragments = itemLike.filter((line) => listed.has(line) || !isSentence(line));
+  if (numbered.length > 1 && fragments.length <= numbered.length) {
+    take(numbered.map((line) => Object.assign(line, readMarker(line.text))));
+  } else if (itemLike.length === 0) take(headings.slice(1));
+  else take(fragments.length * 2 >= itemLike.length ? fragments : itemLike);
+}
+
+/** Links to places in the same page are its table of contents. */
+function dropContents(entries) {
+  const contents = entries.filter(({ text }) => /^\[[^[\]]+\]\(#[^()]*\)$/.test(text));
+  if (contents.length * 2 < entries.length) for (const line of contents) line.kind = 'aside';
+}
+
+function runsOfText(lines) {
+  const runs = [];
+  lines.forEach((line, index) => {
+    if (line.kind !== 'text') return;
+    if (lines[index - 1]?.kind === 'text') runs.at(-1).push(line);
+    else runs.push([line]);
+  });
+  return runs;
+}
+
+function isWrappedParagraph(run) {
+  const full = run.slice(0, -1).filter(({ text }) => text.length >= WRAP_WIDTH);
+  return full.length > (run.length - 1) * 0.7 && run.slice(1).some(startsMidSentence);
+}
