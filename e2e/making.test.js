@@ -13,7 +13,7 @@ import {
   signIn,
   tab,
 } from './support/browser.js';
-import { madeBy, openEdit, openNewChallenge, rowTexts, savedTexts } from './support/editor.js';
+import { madeBy, openEdit, openNewChallenge, rowTexts, savedTexts, seesRows } from './support/editor.js';
 import { productForTests } from './support/product.js';
 
 const product = productForTests();
@@ -156,9 +156,33 @@ test('leaving asks first; a draft outlasts leaving and a reload, until it is dis
   assert.deepEqual(await rowTexts(page), ['First', '']);
   await field(page, 'Item 2').fill('Second');
   await button(page, 'Back').click();
+  await button(page, 'Discard changes').click();
+  await sees(page, 'Draft · 1 item');
+
+  await openNewChallenge(page);
+  await seesRows(page, ['First', '']);
+  await button(page, 'Discard draft').click();
   await button(page, 'Discard').click();
+  await seesRows(page, ['']);
+  await button(page, 'Back').click();
   await tab(page, 'Home').waitFor();
   await seesNo(page, 'Half done');
+});
+
+test('several removals are all undone, latest first, from the toast or from beside Save', async () => {
+  const page = await product.signedIn(await product.member());
+  await openNewChallenge(page);
+  await page.keyboard.type('Trees\nOak\nAsh\nElm\nYew');
+  for (const number of [2, 3, 1]) await button(page, `Remove item ${number}`).click();
+  await seesRows(page, ['Elm', '']);
+  await assertAccessible(page);
+
+  await button(page, 'Undo').click();
+  await sees(page, 'Removed “Yew”');
+  await button(page, 'Undo').click();
+  await button(page, 'Bring back Ash').click();
+  await seesRows(page, ['Oak', 'Ash', 'Elm', 'Yew', '']);
+  await seesNo(page, 'Removed “Ash”');
 });
 
 test('a session that ends is not held up by the Editor, and the draft waits', async () => {

@@ -1,7 +1,24 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { assertAccessible, button, checkbox, field, heading, sees, signIn } from './support/browser.js';
-import { CLIPBOARD, copy, openNewChallenge, paste, savedTexts, seesRows } from './support/editor.js';
+import {
+  assertAccessible,
+  button,
+  checkbox,
+  field,
+  heading,
+  sees,
+  seesNo,
+  signIn,
+} from './support/browser.js';
+import {
+  CLIPBOARD,
+  copy,
+  openNewChallenge,
+  paste,
+  reloadWithDraft,
+  savedTexts,
+  seesRows,
+} from './support/editor.js';
 import { productForTests } from './support/product.js';
 
 const product = productForTests();
@@ -61,6 +78,71 @@ test('a list pasted into an item follows it, or replaces it if selected, and a t
   await seesRows(page, ['First', 'a', 'b', 'y', 'z', '']);
   await button(page, 'Undo').click();
   await seesRows(page, ['First', 'a', 'b', 'Last', '']);
+});
+
+test('a list pasted over selected words that it begins with arrives whole', async () => {
+  const { page } = await inEditor();
+  await field(page, 'Item 1').fill('Read');
+  await page.keyboard.press('ControlOrMeta+A');
+  await paste(page, 'Read Dune\nRead Emma');
+  await seesRows(page, ['Read Dune', 'Read Emma', '']);
+
+  await field(page, 'Title').fill('Books');
+  await field(page, 'Title').selectText();
+  await paste(page, 'Books of 2027\n- Kim\n- Ruth');
+  await seesRows(page, ['Read Dune', 'Read Emma', 'Kim', 'Ruth', '']);
+  assert.equal(await field(page, 'Title').inputValue(), 'Books of 2027');
+});
+
+test('“Paste as plain lines” puts every line in the same place as typed, and can be undone', async () => {
+  const { page } = await inEditor();
+  await page.keyboard.type('\nFirst\nLast');
+  await field(page, 'Item 1').selectText();
+  await paste(page, 'Marks\n+ for yes\n- for no\n\nUse both.');
+  await seesRows(page, ['for yes', 'for no', 'Last', '']);
+
+  await button(page, 'Paste as plain lines').click();
+  await seesRows(page, ['Marks', '+ for yes', '- for no', 'Use both.', 'Last', '']);
+  await seesNo(page, '1 line left out');
+  assert.equal(await field(page, 'Title').inputValue(), '');
+  await button(page, 'Undo').click();
+  await seesRows(page, ['First', 'Last', '']);
+});
+
+test('undoing a paste keeps the rows that were reworded since', async () => {
+  const { page } = await inEditor();
+  await paste(page, 'Oak\nAsh\nElm');
+  await field(page, 'Item 2').fill('Ash, by the gate');
+  await button(page, 'Undo').click();
+  await seesRows(page, ['Ash, by the gate', '']);
+});
+
+test('left-out lines outlast another paste, a slip on Dismiss and a reload', async () => {
+  const { page } = await inEditor();
+  await paste(page, '# Teas\n- Assam\n## Green\n- Sencha');
+  await field(page, 'Item 3').click();
+  await paste(page, '- Mint\n- Sage\n\nEnjoy them all.');
+  await sees(page, '2 lines left out');
+  await button(page, 'Dismiss').click();
+  await sees(page, 'Dismissed 2 left-out lines');
+  await button(page, 'Undo').click();
+
+  await reloadWithDraft(page);
+  await button(page, 'Bring them all in').click();
+  await seesRows(page, ['Assam', 'Green', 'Sencha', 'Mint', 'Sage', 'Enjoy them all.', '']);
+});
+
+test('the paste sheet’s text outlasts a reload, until it is added', async () => {
+  const { page } = await inEditor({});
+  await button(page, 'Paste a list').click();
+  await field(page, 'Your list').fill('Oak\nAsh');
+  await reloadWithDraft(page);
+  assert.equal(await field(page, 'Your list').inputValue(), 'Oak\nAsh');
+  await button(page, 'Add items').click();
+  await seesRows(page, ['Oak', 'Ash', '']);
+
+  await button(page, 'Paste a list').click();
+  assert.equal(await field(page, 'Your list').inputValue(), '');
 });
 
 test('without leave to read the clipboard, the list is pasted into a sheet, offline too', async () => {

@@ -5,6 +5,8 @@ import { countOf, textLength, toOneLine, trimText } from './text.js';
 
 // A draft is what the Editor holds: the challenge's fields as typed, and `rows` of `{ key, text }`. A row of
 // an existing item has that item's id as its key. `seen` is the challenge as an edit opened it, or null.
+// Pasted words that are not items yet belong to it too: `pasteText`, in the paste sheet, and `leftOut`, lines
+// of `{ key, text, beforeKey }`.
 
 const FIELDS = ['title', 'description', 'categoryId', 'visibility'];
 
@@ -18,7 +20,12 @@ export const newDraft = ({ categoryId, title = '' }) => ({
   visibility: 'private',
   keywords: [],
   rows: [],
+  pasteText: '',
+  leftOut: [],
 });
+
+/** A stored draft, with any field that it lacks as a new one has it. */
+export const draftFromStored = (stored) => ({ ...newDraft(stored), ...stored });
 
 export const draftToEdit = (challenge) => ({
   ...draftToCopy(challenge),
@@ -41,7 +48,14 @@ export const isOver = (text, limit) => text.length * 2 > limit && textLength(tex
 /** Blank rows are no change, since saving drops them. */
 export function draftsDiffer(one, other) {
   if (FIELDS.some((field) => one[field] !== other[field])) return true;
-  const [rows, otherRows] = [one.rows.filter(isFilled), other.rows.filter(isFilled)];
+  if (trimText(one.pasteText) !== trimText(other.pasteText)) return true;
+  return (
+    rowsDiffer(one.leftOut, other.leftOut) ||
+    rowsDiffer(one.rows.filter(isFilled), other.rows.filter(isFilled))
+  );
+}
+
+function rowsDiffer(rows, otherRows) {
   const differs = ({ key, text }, index) => key !== otherRows[index].key || text !== otherRows[index].text;
   return rows.length !== otherRows.length || rows.some(differs);
 }
@@ -103,16 +117,26 @@ export function checkPasteSize(text) {
 
 export const hasSeveralLines = (text) => /[\n\r\v\u2028\u2029]/.test(trimText(text));
 
-/** What an input gained, if `after` is `before` with text put in at one place; otherwise null. */
-export function insertedText(before, after) {
-  // Where the text could have gone in at either end or within, an end is far likelier.
-  if (after.startsWith(before)) return after.slice(before.length) || null;
-  if (after.endsWith(before)) return after.slice(0, -before.length);
-  let start = 0;
-  while (start < before.length && before[start] === after[start]) start += 1;
-  const tail = before.slice(start);
-  const isInsertion = after.length > before.length && after.endsWith(tail);
-  return isInsertion ? after.slice(start, after.length - tail.length) : null;
+/**
+ * The `text` that went into an input which said `before` and now says `after`, and whether it `overwrites` all
+ * of that. `selections` are the input's latest, newest first: a phone may report the new caret before the text.
+ */
+export function findInsertion(before, after, selections = []) {
+  // With no selection to go by, an end is a far likelier place than within.
+  let shared = 0;
+  while (shared < before.length && before[shared] === after[shared]) shared += 1;
+  const carets = [before.length, 0, shared].map((at) => ({ start: at, end: at }));
+
+  const fits = ({ start, end }) =>
+    end <= before.length &&
+    after.length > before.length - (end - start) &&
+    after.startsWith(before.slice(0, start)) &&
+    after.endsWith(before.slice(end));
+  const { start, end } = [...selections, ...carets].find(fits) ?? { start: 0, end: before.length };
+  return {
+    text: after.slice(start, after.length - (before.length - end)),
+    overwrites: end > start && end - start === before.length,
+  };
 }
 
 /** Why Save must wait, as `{ message, index? }` with the row at fault, or null. */

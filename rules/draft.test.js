@@ -5,11 +5,12 @@ import { applyChallengeWrite, describeEdit, newChallenge } from './challenge.js'
 import {
   bodyOfDraft,
   checkPasteSize,
+  draftFromStored,
   draftsDiffer,
   draftToCopy,
   draftToEdit,
+  findInsertion,
   findOverrun,
-  insertedText,
   isOver,
   measureRows,
   moveRow,
@@ -124,15 +125,49 @@ test('a paste is measured in bytes', () => {
 });
 
 test('inserted text is found wherever the caret was', () => {
-  assert.equal(insertedText('', 'a\nb'), 'a\nb');
-  assert.equal(insertedText('Run', 'Run- a\n- b'), '- a\n- b');
-  assert.equal(insertedText('Run far', 'Run\n far'), '\n');
-  assert.equal(insertedText('Run', 'Row\nRide'), null);
-  assert.equal(insertedText('Run', 'Ru'), null);
+  assert.deepEqual(findInsertion('', 'a\nb'), { text: 'a\nb', overwrites: false });
+  assert.deepEqual(findInsertion('Run', 'Run- a\n- b'), { text: '- a\n- b', overwrites: false });
+  assert.deepEqual(findInsertion('Run far', 'Run\n far'), { text: '\n', overwrites: false });
+  assert.deepEqual(findInsertion('Run', 'Row\nRide'), { text: 'Row\nRide', overwrites: true });
 });
 
 test('a list pasted before words that begin as it does keeps its first line whole', () => {
-  assert.equal(insertedText('Day 3: c', 'Day 1: a\nDay 2: b\nDay 3: c'), 'Day 1: a\nDay 2: b\n');
+  assert.equal(findInsertion('Day 3: c', 'Day 1: a\nDay 2: b\nDay 3: c').text, 'Day 1: a\nDay 2: b\n');
+});
+
+test('a list arrives whole over any selection, whether the new caret is reported before it or after', () => {
+  const before = 'Read Dune';
+  for (const text of ['Read Dune twice\nRead Emma', 'Read Kim\nRead Dune', 'Dune\nRead']) {
+    for (let start = 0; start <= before.length; start += 1) {
+      for (let end = start; end <= before.length; end += 1) {
+        const after = before.slice(0, start) + text + before.slice(end);
+        const caret = { start: start + text.length, end: start + text.length };
+        const older = { start: 0, end: before.length };
+        const expected = { text, overwrites: end - start === before.length };
+        assert.deepEqual(findInsertion(before, after, [{ start, end }, older]), expected);
+        assert.deepEqual(findInsertion(before, after, [caret, { start, end }]), expected);
+      }
+    }
+  }
+});
+
+test('left-out lines and the paste sheet’s text are changes', () => {
+  assert.ok(draftsDiffer({ ...draft, leftOut: rowsOf(['Enjoy']) }, draft));
+  assert.ok(draftsDiffer({ ...draft, pasteText: 'a' }, draft));
+  assert.equal(draftsDiffer({ ...draft, pasteText: '\n' }, draft), false);
+});
+
+test('a draft stored by release 1.0 opens whole', () => {
+  const stored = {
+    seen: challenge,
+    title: 'Half done',
+    description: 'So far',
+    categoryId: 'music',
+    visibility: 'friends',
+    keywords: ['abc'],
+    rows: [{ key: a.id, text: 'A' }],
+  };
+  assert.deepEqual(draftFromStored(stored), { ...stored, pasteText: '', leftOut: [] });
 });
 
 test('a repeat is numbered by day, for 1 to 200 days', () => {

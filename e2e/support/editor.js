@@ -1,5 +1,5 @@
 import assert from 'node:assert/strict';
-import { button, eventually, field } from './browser.js';
+import { button, eventually, field, sees } from './browser.js';
 
 export const CLIPBOARD = { permissions: ['clipboard-read', 'clipboard-write'] };
 
@@ -20,6 +20,15 @@ export async function openEdit(page, challenge) {
   await page.goto(`/challenge/${challenge.id}`);
   await button(page, 'Edit').click();
   await field(page, 'Title').waitFor();
+}
+
+/** Several times as long as the Editor takes to store a draft. */
+const STORED_WITHIN_MS = 1500;
+
+export async function reloadWithDraft(page) {
+  await page.waitForTimeout(STORED_WITHIN_MS);
+  await page.reload();
+  await sees(page, 'Your draft is back');
 }
 
 /** The texts of the rows that are drawn, with the closing blank one. */

@@ -87,6 +87,23 @@ test('lists arrive from the clipboard and through an item, and a Return sent as 
   await seesRows(app, ['Assam', 'Earl "Grey" – 2', 'Oolong – 3', '', 'Sencha', '']);
 });
 
+test('a list pasted over selected words arrives whole, though the new caret is reported first', async () => {
+  const { app } = await inNewEditor();
+  await type(app, 'Item 1', 'Read');
+  await seesRows(app, ['Read', '']);
+  const list = 'Read Dune\nRead Emma';
+  for (const [start, end] of [
+    [0, 4],
+    [list.length, list.length],
+  ]) {
+    app.fireEvent(app.screen.getByLabelText('Item 1'), 'selectionChange', {
+      nativeEvent: { selection: { start, end } },
+    });
+  }
+  await type(app, 'Item 1', list);
+  await seesRows(app, ['Read Dune', 'Read Emma', '']);
+});
+
 test('a line of near 1 MB is shown as an excerpt, and Save waits until it is removed', async () => {
   const { phone, app } = await inNewEditor();
   phone.clipboard = `Short\n${'word '.repeat(200_000)}`;

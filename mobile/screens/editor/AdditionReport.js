@@ -16,34 +16,46 @@ const SHOWN_PER_TAP = 30;
 /** More than two lines of a phone can show. */
 const LONGEST_EXCERPT = 200;
 
-/** What a paste or a repeat added, and which lines it left out. */
+/** What the latest paste or repeat added, and the lines that pastes have left out. */
 export function AdditionReport() {
   const addition = useEditorState((state) => state.addition);
-  return addition && <Report key={addition.id} {...addition} />;
+  const leftOut = useEditorState((state) => state.draft.leftOut);
+  return (
+    (addition || leftOut.length > 0) && <Report key={addition?.id} addition={addition} leftOut={leftOut} />
+  );
 }
 
-function Report({ keys, leftOut }) {
+function factsOf(addition, leftOut) {
+  return [
+    addition &&
+      (addition.rows.length > 0 ? `${countOf(addition.rows.length, 'item')} added` : 'No items found'),
+    addition?.joined > 0 && `${countOf(addition.joined, 'wrapped line')} joined`,
+    leftOut.length > 0 && `${countOf(leftOut.length, 'line')} left out`,
+  ].filter(Boolean);
+}
+
+function Report({ addition, leftOut }) {
   const styles = useStyles();
   const editor = useEditor();
   const largeText = useLargeText();
   const [shown, setShown] = useState(FIRST_SHOWN);
-  const added = keys.length > 0 ? `${countOf(keys.length, 'item')} added` : 'No items found';
-  const omitted = leftOut.length > 0 ? `${countOf(leftOut.length, 'line')} left out` : '';
-  useEffect(() => announce(`${added}. ${omitted}`), [added, omitted]);
+  const facts = factsOf(addition, leftOut);
+  const spoken = facts.join('. ');
+  useEffect(() => announce(spoken), [spoken]);
 
   return (
     <View style={styles.report}>
       <View style={[styles.line, largeText && styles.stacked]}>
         <View role="status" style={[styles.words, largeText && styles.fullWidth]}>
-          <Text variant="strongLabel">{added}</Text>
-          {omitted ? (
-            <Text variant="label" tone="muted">
-              {omitted}
+          <Text variant="strongLabel">{facts[0]}</Text>
+          {facts.slice(1).map((fact) => (
+            <Text key={fact} variant="label" tone="muted">
+              {fact}
             </Text>
-          ) : null}
+          ))}
         </View>
-        <Button compact kind="plain" label="Undo" onPress={editor.undoAddition} />
-        <IconButton icon="x" size={18} tone="muted" label="Dismiss" onPress={editor.dismissAddition} />
+        {addition && <Button compact kind="plain" label="Undo" onPress={editor.undoAddition} />}
+        <IconButton icon="x" size={18} tone="muted" label="Dismiss" onPress={editor.dismissReport} />
       </View>
       {leftOut.slice(0, shown).map((line) => {
         const excerpt = excerptOf(line.text, LONGEST_EXCERPT);
@@ -61,11 +73,16 @@ function Report({ keys, leftOut }) {
           </View>
         );
       })}
-      {leftOut.length > 1 && (
+      {(leftOut.length > 1 || addition?.plainLines) && (
         <View style={styles.actions}>
-          <Button compact kind="soft" label="Bring them all in" onPress={() => editor.bringIn(leftOut)} />
           {leftOut.length > shown && (
-            <Button compact kind="plain" label="Show more" onPress={() => setShown(shown + SHOWN_PER_TAP)} />
+            <Button compact kind="soft" label="Show more" onPress={() => setShown(shown + SHOWN_PER_TAP)} />
+          )}
+          {leftOut.length > 1 && (
+            <Button compact kind="soft" label="Bring them all in" onPress={() => editor.bringIn(leftOut)} />
+          )}
+          {addition?.plainLines && (
+            <Button compact kind="soft" label="Paste as plain lines" onPress={editor.redoAsPlainLines} />
           )}
         </View>
       )}

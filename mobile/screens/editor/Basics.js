@@ -11,6 +11,7 @@ import { TextField } from '#/components/TextField';
 import { useCategories, useCategory } from '#/stores/selectors';
 import { sizes, space } from '#/styles/tokens';
 import { useEditor, useEditorState } from './EditorContext';
+import { useTyping } from './useTyping';
 import { growsWithText, wrappingInput } from './wrappingInput';
 
 const AUDIENCES = [
@@ -22,6 +23,7 @@ const AUDIENCES = [
 export function Basics() {
   const editor = useEditor();
   const visibility = useEditorState((state) => state.draft.visibility);
+  const typingTitle = useTyping(editor.typeTitle);
   return (
     <Card>
       <DraftField
@@ -29,7 +31,7 @@ export function Basics() {
         name="title"
         label="Title"
         placeholder="Name it, or paste a whole list"
-        onChangeText={editor.typeTitle}
+        {...typingTitle}
         {...wrappingInput(editor.goToItems)}
       />
       <DraftField

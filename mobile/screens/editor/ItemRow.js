@@ -9,6 +9,7 @@ import { TextField } from '#/components/TextField';
 import { sizes, space } from '#/styles/tokens';
 import { useEditor, useEditorState } from './EditorContext';
 import { RowHandle } from './RowHandle';
+import { useTyping } from './useTyping';
 import { growsWithText, wrappingInput } from './wrappingInput';
 
 /** Far past the limit a row scrolls inside, so that it does not bury the rest. */
@@ -52,6 +53,7 @@ function ItemField({ rowKey, index, isLast }) {
   const row = useEditorState((state) => state.draft.rows[index]);
   const wantsFocus = useEditorState((state) => state.keyToFocus === rowKey);
   const isExtra = useEditorState(({ measure }) => measure.firstExtra >= 0 && index >= measure.firstExtra);
+  const typing = useTyping((typed, selections) => editor.typeRow(rowKey, typed, selections));
 
   useEffect(() => {
     if (!wantsFocus) return;
@@ -79,8 +81,8 @@ function ItemField({ rowKey, index, isLast }) {
       hint={extra ? `Over the limit of ${LIMITS.items} items` : undefined}
       style={styles.field}
       inputStyle={[styles.input, text.length > LONGEST_SHOWN_WHOLE && styles.capped]}
-      onChangeText={(typed) => editor.typeRow(rowKey, typed)}
       onFocus={() => editor.select(rowKey)}
+      {...typing}
       {...wrappingInput(() => editor.addRowAfter(rowKey))}
       {...unwieldy}
     />

@@ -1,5 +1,6 @@
 import { hasSeveralLines } from '@tracker/rules/draft';
 import { LIMITS } from '@tracker/rules/limits';
+import { trimText } from '@tracker/rules/text';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
@@ -20,7 +21,9 @@ export function ItemsTop({ onLayout }) {
   const editor = useEditor();
   const count = useEditorState((state) => state.measure.count);
   const error = useEditorState((state) => state.errors.rows);
-  const [sheet, setSheet] = useState(null);
+  const [sheet, setSheet] = useState(() =>
+    trimText(editor.store.getState().draft.pasteText) ? 'paste' : null,
+  );
   const close = () => setSheet(null);
 
   async function paste() {

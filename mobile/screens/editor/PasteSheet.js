@@ -7,35 +7,40 @@ import { confirmDiscard } from '#/components/confirm';
 import { Sheet } from '#/components/Sheet';
 import { TextField } from '#/components/TextField';
 import { explain } from '#/stores/attempt';
-import { useEditor } from './EditorContext';
+import { useEditor, useEditorState } from './EditorContext';
 
 /** For when the clipboard holds no list, or the app may not read it. */
 export function PasteSheet({ onClose }) {
   const editor = useEditor();
-  const [text, setText] = useState('');
+  const text = useEditorState((state) => state.draft.pasteText);
   const [error, setError] = useState(null);
   const adding = useRef(false);
 
   function receive(typed) {
     try {
       checkPasteSize(typed);
-      setText(typed);
+      editor.change({ pasteText: typed });
       setError(null);
     } catch (refusal) {
       setError(explain(refusal));
     }
   }
 
+  function close() {
+    editor.change({ pasteText: '' });
+    onClose();
+  }
+
   async function add() {
     if (adding.current) return;
     adding.current = true;
-    await editor.addList(text).then(onClose, (failure) => setError(explain(failure)));
+    await editor.addList(text).then(close, (failure) => setError(explain(failure)));
     adding.current = false;
   }
 
   async function leave() {
     if (!trimText(text) || (await confirmDiscard('Discard this list?', 'Its lines have not been added yet.')))
-      onClose();
+      close();
   }
 
   return (

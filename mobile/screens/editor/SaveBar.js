@@ -1,4 +1,5 @@
 import { findOverrun } from '@tracker/rules/draft';
+import { excerptOf } from '@tracker/rules/text';
 import { View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { Button } from '#/components/Button';
@@ -9,7 +10,7 @@ import { corners, space } from '#/styles/tokens';
 import { announce } from '#/utils/announce';
 import { useEditor, useEditorState } from './EditorContext';
 
-/** Save, why it must wait, and the buttons that move the selected row. */
+/** Save, why it must wait, and the buttons that bring back a removed row and move the selected one. */
 export function SaveBar({ onSave, onShowRow }) {
   const styles = useStyles();
   const overrun = useEditorState(useShallow((state) => findOverrun(state.draft, state.measure)));
@@ -22,10 +23,30 @@ export function SaveBar({ onSave, onShowRow }) {
         </View>
       )}
       <View style={styles.line}>
+        <BringBackButton />
         <MoveButtons />
         <Button label="Save" disabled={overrun !== null} style={styles.grow} onPress={onSave} />
       </View>
     </>
+  );
+}
+
+/** It stays when nothing is left to bring back, so that Save does not slide under the thumb. */
+function BringBackButton() {
+  const styles = useStyles();
+  const editor = useEditor();
+  const removals = useEditorState((state) => state.removals);
+  if (!removals) return null;
+  const latest = removals.at(-1);
+  return (
+    <IconButton
+      icon="rotate-ccw"
+      label={latest ? `Bring back ${excerptOf(latest.row.text, 40)}` : 'Nothing to bring back'}
+      size={20}
+      disabled={!latest}
+      style={styles.round}
+      onPress={editor.bringBack}
+    />
   );
 }
 

@@ -14,6 +14,12 @@ const QUESTION = {
   cancelLabel: 'Keep editing',
 };
 
+const QUESTION_ABOUT_DRAFT = {
+  ...QUESTION,
+  message: 'Keep your changes in the draft, or discard them and leave the draft as you found it.',
+  options: [QUESTION.options[0], { label: 'Discard changes', value: 'discard', destructive: true }],
+};
+
 /**
  * Asks before Back, Android's back or iOS's swipe leaves changes behind. A session's end takes the screen
  * away without asking, as does the system, so both store the draft at once.
@@ -23,8 +29,9 @@ export function useLeaveGuard(editor) {
   const changed = useStore(editor.store, (state) => state.changed);
 
   usePreventRemove(changed, async ({ data }) => {
-    const answer = editor.isClosed() ? 'closed' : await choose(QUESTION);
-    if (answer === 'discard') editor.discard();
+    const question = editor.store.getState().restored ? QUESTION_ABOUT_DRAFT : QUESTION;
+    const answer = editor.isClosed() ? 'closed' : await choose(question);
+    if (answer === 'discard') editor.discardChanges();
     if (answer) navigation.dispatch(data.action);
   });
 

@@ -1,48 +1,45 @@
-import { checkPasteSize, insertRows, isFilled, isOver, repeatItem } from '@tracker/rules/draft';
+import { checkPasteSize, isOver, repeatItem } from '@tracker/rules/draft';
+import { addToDraft, bringIntoDraft, undoInDraft } from '@tracker/rules/draftAdditions';
 import { LIMITS } from '@tracker/rules/limits';
 import { countOf, trimText } from '@tracker/rules/text';
 import { loadEditorKit } from '#/utils/editorKit';
 import { newId } from '#/utils/ids';
 
-/**
- * Adding many items at once, for `openEditor`. The latest `addition` stays in the store, to be reported
- * and undone: the `keys` of its rows, the lines `leftOut`, and what it `replaced`.
- */
-export function createAdding({ store, change, newRow }) {
-  /** Items go after the row `key`, or take its place if it is blank or `replacesRow`; otherwise at the end. */
-  function add({ title, items, leftOut = [] }, { key, replacesRow, replacesTitle }) {
-    const { draft, keys } = store.getState();
-    const index = keys.includes(key) ? keys.indexOf(key) : keys.length - 1;
-    const row = draft.rows[index];
-    const givesWay = items.length > 0 && (replacesRow || !isFilled(row));
-    const takesTitle = Boolean(title) && (replacesTitle || !trimText(draft.title));
-    const unusedTitle = title && !takesTitle && title !== trimText(draft.title);
+const areSame = (texts, others) =>
+  texts.length === others.length && texts.every((text, index) => text === others[index]);
 
-    const added = items.map((text) => newRow(text));
-    const others = givesWay ? draft.rows.filter((each) => each !== row) : draft.rows;
-    const at = givesWay || !isFilled(row) ? index : index + 1;
-    const addition = {
-      id: newId(),
-      keys: added.map((each) => each.key),
-      at,
-      leftOut: [...(unusedTitle ? [{ text: title, before: 0 }] : []), ...leftOut].map((line) => ({
-        ...newRow(line.text),
-        beforeKey: added[line.before]?.key,
-      })),
-      title: takesTitle ? title : null,
-      replaced: { title: draft.title, rows: givesWay && isFilled(row) ? [row] : [] },
-    };
-    change(
-      { rows: insertRows(others, at, added), ...(takesTitle && { title }) },
-      { addition, selectedKey: null, keyToFocus: null },
-    );
+/**
+ * Adding many items at once, for `openEditor`. The latest `addition` stays in the store, to be reported and
+ * undone. A paste's also has the count of lines `joined`, and its `plainLines` if they differ from its items.
+ */
+export function createAdding({ store, change, newRow, undoToast }) {
+  const report = (fields, addition) =>
+    change(fields, { addition: { ...addition, id: newId() }, selectedKey: null, keyToFocus: null });
+
+  function add(list, place, facts) {
+    const { fields, addition } = addToDraft(store.getState().draft, list, place, newRow);
+    report(fields, { ...addition, ...facts });
   }
 
   return {
     async addList(text, place = {}) {
       checkPasteSize(text);
-      const { readChecklist } = await loadEditorKit();
-      add(readChecklist(text), place);
+      const { readChecklist, readPlainLines } = await loadEditorKit();
+      const list = readChecklist(text);
+      const lines = readPlainLines(text);
+      add(list, place, { joined: list.joined, plainLines: areSame(lines, list.items) ? null : lines });
+    },
+
+    redoAsPlainLines() {
+      const { draft, addition } = store.getState();
+      const rows = addition.plainLines.map((text) => newRow(text));
+      report(undoInDraft(draft, addition, rows), {
+        ...addition,
+        rows,
+        title: null,
+        joined: 0,
+        plainLines: null,
+      });
     },
 
     /** A new row that already says `text` turns into the first day. */
@@ -58,45 +55,27 @@ export function createAdding({ store, change, newRow }) {
       );
     },
 
-    /** Puts left-out lines where they stood in the pasted text. */
+    /** Lines of the latest addition join it, and are undone with it. */
     bringIn(lines) {
-      const { draft, keys, addition } = store.getState();
-      const present = new Set(keys);
-      const pasted = new Set(addition.keys);
-      const lastPasted = keys.findLastIndex((key) => pasted.has(key));
-      const closingKey = keys[lastPasted === -1 ? addition.at : lastPasted + 1] ?? keys.at(-1);
-      const before = new Map();
-      for (const { beforeKey, ...row } of lines) {
-        const key = present.has(beforeKey) ? beforeKey : closingKey;
-        if (!before.has(key)) before.set(key, []);
-        before.get(key).push(row);
-      }
-      const taken = new Set(lines);
-      change(
-        { rows: draft.rows.flatMap((row) => [...(before.get(row.key) ?? []), row]) },
-        {
-          addition: {
-            ...addition,
-            keys: addition.keys.concat(lines.map(({ key }) => key)),
-            leftOut: addition.leftOut.filter((line) => !taken.has(line)),
-          },
-        },
-      );
+      const { draft, addition } = store.getState();
+      const own = lines.filter(({ key }) => addition?.leftOutKeys.has(key));
+      change(bringIntoDraft(draft, lines, addition), {
+        addition: addition && { ...addition, rows: addition.rows.concat(own) },
+      });
     },
 
     undoAddition() {
       const { draft, addition } = store.getState();
-      const added = new Set(addition.keys);
-      const others = draft.rows.filter(({ key }) => !added.has(key));
-      change(
-        {
-          rows: insertRows(others, Math.min(addition.at, others.length - 1), addition.replaced.rows),
-          ...(draft.title === addition.title && { title: addition.replaced.title }),
-        },
-        { addition: null, selectedKey: null },
-      );
+      change(undoInDraft(draft, addition), { addition: null, selectedKey: null });
     },
 
-    dismissAddition: () => store.setState({ addition: null }),
+    dismissReport() {
+      const { leftOut } = store.getState().draft;
+      change({ leftOut: [] }, { addition: null });
+      if (leftOut.length === 0) return;
+      undoToast.offer(`Dismissed ${countOf(leftOut.length, 'left-out line')}`, () =>
+        change({ leftOut: store.getState().draft.leftOut.concat(leftOut) }),
+      );
+    },
   };
 }

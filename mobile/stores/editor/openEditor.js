@@ -1,5 +1,6 @@
 import {
   bodyOfDraft,
+  draftFromStored,
   draftsDiffer,
   draftToCopy,
   draftToEdit,
@@ -15,7 +16,9 @@ import { actions, device, getKept, getRecords, keep } from '#/stores/device';
 import { newId } from '#/utils/ids';
 import { createAdding } from './adding';
 import { draftKey, draftWriter } from './drafts';
+import { createRemoving } from './removing';
 import { createRowEditing } from './rowEditing';
+import { createUndoToast } from './undoToast';
 
 /** What the Editor opens with when there is no draft; null if the challenge is not the member's to open. */
 function freshDraft({ challengeId, copyOf, title }) {
@@ -33,7 +36,8 @@ function freshDraft({ challengeId, copyOf, title }) {
  */
 export function openEditor(params) {
   const key = draftKey(params);
-  const kept = getKept(key);
+  const stored = getKept(key);
+  const kept = stored && draftFromStored(stored);
   const fresh = freshDraft(params);
   if (!kept && !fresh) return null;
 
@@ -56,7 +60,7 @@ export function openEditor(params) {
     };
   }
 
-  const atRest = { errors: {}, selectedKey: null, keyToFocus: null, addition: null };
+  const atRest = { errors: {}, selectedKey: null, keyToFocus: null, addition: null, removals: null };
   const store = createStore(() => ({ ...stateOf(opened), ...atRest, restored: Boolean(kept) }));
 
   const writer = draftWriter(key, () => {
@@ -77,29 +81,32 @@ export function openEditor(params) {
 
   const current = () => getRecords().challenges[store.getState().draft.seen?.id];
 
-  const core = { store, change, newRow };
+  const undoToast = createUndoToast();
+  const core = { store, change, newRow, undoToast };
   const adding = createAdding(core);
-  const rowEditing = createRowEditing(core, adding);
 
   return {
     store,
     change,
     ...adding,
-    ...rowEditing,
+    ...createRowEditing(core, adding),
+    ...createRemoving(core),
+    withdrawUndo: undoToast.withdraw,
     storeDraft: writer.flush,
     isClosed: () => closed,
     canStartAfresh: fresh !== null,
 
     startAfresh() {
-      rowEditing.withdrawUndo();
+      undoToast.withdraw();
       opened = freshDraft(params) ?? fresh;
       change(opened, { ...atRest, restored: false });
     },
 
-    discard() {
+    /** A draft that was kept before this visit stays as it was then. */
+    discardChanges() {
       closed = true;
       writer.cancel();
-      keep(key, null);
+      keep(key, store.getState().restored ? opened : null);
     },
 
     /** The body to save, or null with each fault put beside its field. */
