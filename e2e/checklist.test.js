@@ -207,7 +207,7 @@ test('offline, finishing shows the reward and a picture, and a restart keeps the
   await button(page, 'Done').click();
 
   const question = await askFromMore(page, 'Restart');
-  await question.getByText('This clears 4 ticks').waitFor();
+  await question.getByText('with its 4 ticks').waitFor();
   await button(question, 'Restart').click();
   await sees(page, '0%');
   await button(page, 'Back').click();

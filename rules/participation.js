@@ -103,7 +103,9 @@ function checkNote({ note, seen }, stored, itemId) {
   );
 }
 
-export const pauseStampName = (pauseId) => `pause/${pauseId}`;
+const pauseStampName = (pauseId) => `pause/${pauseId}`;
+
+export const pauseIdOf = (stampName) => stampName.split('pause/')[1];
 
 function mergePauses(participation, written, at) {
   const pauses = { ...participation.pauses };

@@ -104,12 +104,18 @@ test('Restart keeps the run that it ends, finished or not, and once even if it i
   assert.deepEqual(runs[0].ticks.a, { done: true, day: DAY, note: 'Muddy' });
 
   const [unfinished] = after([[2, tick('a')], restart(30)]).runs;
-  assert.deepEqual([unfinished.completedAt, unfinished.ticks], [null, { a: { done: true, day: DAY, note: '' } }]);
+  assert.deepEqual(
+    [unfinished.completedAt, unfinished.ticks],
+    [null, { a: { done: true, day: DAY, note: '' } }],
+  );
 });
 
 test('a whole record whose last tick is taken away ends no run', () => {
   const whole = { state: 'active', startedAt: toIso(1), doneItemIds: [] };
-  const { runs, doneItemIds } = after([[2, tick('a')], [3, whole]]);
+  const { runs, doneItemIds } = after([
+    [2, tick('a')],
+    [3, whole],
+  ]);
   assert.deepEqual([runs, doneItemIds], [[], []]);
 });
 

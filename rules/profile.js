@@ -2,7 +2,7 @@ import { mergeFields } from './stamps.js';
 
 export const LATEST_DAY_START = 6;
 
-const PROFILE_FIELDS = ['interestIds', 'displayName', 'username', 'weekStart', 'dayStartHour'];
+export const PROFILE_FIELDS = ['interestIds', 'displayName', 'username', 'weekStart', 'dayStartHour'];
 
 /** Applies the body of `PUT /me`, made at `at`. */
 export const applyProfileWrite = (user, write, at) => mergeFields(user, write, PROFILE_FIELDS, at);

@@ -1,3 +1,4 @@
+import { addDays, daysBetween } from './days.js';
 import { dayOfStamp, toIso, wins } from './stamps.js';
 import { ACTIVE, COMPLETED, isCompleted } from './states.js';
 import { bestStreak, tickedDays } from './streaks.js';
@@ -99,3 +100,19 @@ function keepTick(ticks, itemId, added) {
 }
 
 const replaced = (list, index, value) => Object.assign([...list], { [index]: value });
+
+/** A run's first and last day. `dayOf` dates the moments of one that names no days of its own. */
+export function spanOfRun(run, dayOf) {
+  const started = run.startedDay ?? dayOf(run.startedAt);
+  const finished = run.completedAt && (run.completedDay ?? dayOf(run.completedAt));
+  const tickDays = doneIdsOf(run.ticks ?? {}).map((itemId) => run.ticks[itemId].day);
+  const [first] = [started, run.firstTickDay, ...tickDays].filter(Boolean).sort();
+  return { first, last: finished || run.endedDay || [started, ...tickDays].sort().at(-1) };
+}
+
+/** Dates for a run that begins `today` and has as long as the present one had. Null if that had no end. */
+export function datesForNextRun({ startOn, startedDay, startedAt, finishBy }, today, dayOf) {
+  if (!finishBy) return null;
+  const length = Math.max(0, daysBetween(startOn ?? startedDay ?? dayOf(startedAt), finishBy));
+  return { startOn: today, finishBy: addDays(today, length) };
+}

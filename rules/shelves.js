@@ -25,7 +25,7 @@ export const inProgressIds = ({ participations }) =>
 export const lostIds = ({ participations }) =>
   sortedIds(
     participations,
-    (each) => !each.dismissed && (each.unavailable === 'removed' || (each.unavailable && !hasEnded(each))),
+    (each) => (each.unavailable === 'removed' ? !each.dismissed : each.unavailable && !hasEnded(each)),
     startOf,
   );
 
@@ -59,16 +59,23 @@ export const forYouIds = ({ lists, challenges, participations, profile }) =>
       !participations[id],
   );
 
-/** Every finished run, the latest first. `earlier` ones have since been restarted, and are only a summary. */
-export function finishedRuns({ participations }) {
-  return Object.values(participations)
-    .flatMap((participation) => {
-      const { challengeId, runs } = participation;
-      const earlier = runs.flatMap((run, number) =>
-        run.completedAt ? { ...run, challengeId, number, earlier: true } : [],
-      );
-      if (!isCompleted(participation)) return earlier;
-      return [...earlier, { ...summariseRun(participation), challengeId, earlier: false }];
-    })
+/** `number` is a run's place in `runs`. The present run has none. */
+const earlierRuns = ({ challengeId, runs }) => runs.map((run, number) => ({ ...run, challengeId, number }));
+
+/** Every finished run, the latest first. */
+export const finishedRuns = ({ participations }) =>
+  Object.values(participations)
+    .flatMap((participation) => [
+      ...earlierRuns(participation).filter(({ completedAt }) => completedAt),
+      ...(isCompleted(participation)
+        ? [{ ...summariseRun(participation), challengeId: participation.challengeId }]
+        : []),
+    ])
     .sort(newestFirst(({ completedAt }) => completedAt));
-}
+
+/** Runs that were restarted before their finish, the latest first. One with no tick is not worth a place. */
+export const restartedRuns = ({ participations }) =>
+  Object.values(participations)
+    .flatMap(earlierRuns)
+    .filter(({ completedAt, itemCount }) => !completedAt && itemCount > 0)
+    .sort(newestFirst(startOf));

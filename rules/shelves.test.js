@@ -48,8 +48,8 @@ test('earlier runs stand among the completed ones, the latest first', () => {
     done: { state: 'completed', completedAt: '2027-02-01' },
   });
   assert.deepEqual(
-    finishedRuns({ participations }).map(({ challengeId, earlier }) => `${challengeId} ${earlier}`),
-    ['restarted true', 'done false', 'restarted true'],
+    finishedRuns({ participations }).map(({ challengeId, number }) => `${challengeId} ${number}`),
+    ['restarted 1', 'done undefined', 'restarted 0'],
   );
 });
 

@@ -12,7 +12,11 @@ const [, , , ...LATER_FIELDS] = Object.keys(TICK_FIELDS);
 // untick, and `cleared` the latest that did not say what it saw.
 const STAMPS = ['cleared', 'day', 'note', 'marks', 'unticked', ...LATER_FIELDS];
 
-const isUnnamed = ({ id }) => id.startsWith('@');
+/** Those that simply take the later write's value. */
+export const SIMPLE_TICK_FIELDS = ['note', ...LATER_FIELDS];
+
+/** A mark made for a write that named none. */
+export const isUnnamed = ({ id }) => id.startsWith('@');
 
 const unnamedMark = (mark) => ({ id: `@${mark.at}`, ...mark });
 
@@ -56,7 +60,7 @@ export function mergeTick(item, change, { at, run }) {
     item.stamps.note = latest(item.stamps.note, at);
     delete fields.note;
   }
-  for (const name of ['note', ...LATER_FIELDS]) {
+  for (const name of SIMPLE_TICK_FIELDS) {
     if (fields[name] === undefined || !wins(at, item.stamps[name])) continue;
     item.tick[name] = fields[name];
     item.stamps[name] = at;

@@ -17,6 +17,10 @@ export const STACK_ROUTES = {
     path: 'challenge/:challengeId/progress',
     load: () => require('#/screens/tracking/ProgressScreen'),
   },
+  EarlierRun: {
+    path: 'challenge/:challengeId/run/:number',
+    load: () => require('#/screens/tracking/EarlierRunScreen'),
+  },
   MyChallenges: { path: 'my-challenges', load: () => require('#/screens/tracking/MyChallengesScreen') },
 
   // Making

@@ -71,13 +71,13 @@ test('an ended session clears the token and returns to Sign-in with the queue ke
 });
 
 test('after an ended session, signing out leaves nothing of the account', async () => {
-  const { screen, fireEvent, waitFor, device, getRecords } = await newPhone(backend).signIn(
-    await backend.member(),
-  );
+  const phone = newPhone(backend);
+  const { screen, fireEvent, waitFor, device, getRecords } = await phone.signIn(await backend.member());
   await backend.failWith(401);
   await device.syncNow();
 
   fireEvent.press(await screen.findByRole('button', { name: 'Sign out on this device' }));
+  phone.answer('Sign out');
   await waitFor(() => expect(getRecords().profile).toEqual({}));
   expect(device.stores.session.getState()).toMatchObject({ accountId: null, status: 'signedOut' });
 });

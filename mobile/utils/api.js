@@ -1,3 +1,4 @@
+import { PROTOCOL, PROTOCOL_HEADER } from '@tracker/rules/protocol';
 import axios from 'axios';
 
 export const REQUEST_TIMEOUT_MS = 10_000;
@@ -5,11 +6,13 @@ export const REQUEST_TIMEOUT_MS = 10_000;
 const MESSAGES = {
   offline: "You're offline. Check your connection and try again.",
   trouble: 'The server is not answering properly. Try again in a moment.',
+  appTooOld: 'Update the app. This version is too old for the server.',
+  serverTooOld: 'The server is older than this app. Ask whoever runs it to update it.',
 };
 
 /**
  * `kind` is "offline" (no connection), "trouble" (a timeout, 429 or 5xx: worth repeating),
- * "unauthorised" (401) or "refused" (for good). The message is fit to show.
+ * "appTooOld" or "serverTooOld" (until one is updated), "unauthorised" (401) or "refused" (for good). The message is fit to show.
  */
 export class ApiError extends Error {
   constructor(kind, { code = kind, message = MESSAGES[kind], field, status } = {}) {
@@ -23,6 +26,7 @@ export function createApi({ baseUrl, adapter }) {
   const client = axios.create({
     baseURL: `${baseUrl}/api`,
     timeout: REQUEST_TIMEOUT_MS,
+    headers: { [PROTOCOL_HEADER]: PROTOCOL },
     // A Wi-Fi sign-in page answers 200 with HTML, which must not pass for a stored write.
     responseType: 'text',
     ...(adapter && { adapter }),
@@ -51,6 +55,8 @@ function readAnswer({ status, data }) {
   if (status < 300) return body;
   const details = { ...body?.error, status };
   if (status === 401) throw new ApiError('unauthorised', details);
+  if (status === 426) throw new ApiError('appTooOld', { status });
+  if (details.code === 'server_too_old') throw new ApiError('serverTooOld', { status });
   // Only our own backend can refuse for good: a proxy's 404 may be gone in a minute.
   const refused = details.message && status < 500 && status !== 408 && status !== 429;
   throw new ApiError(refused ? 'refused' : 'trouble', details);

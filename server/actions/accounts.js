@@ -4,7 +4,12 @@ import { toIso } from '#rules/stamps';
 import { EVERYONE } from '../db/query.js';
 import { conflict, invalid } from '../errors.js';
 import { EVERY_ROW } from '../http/paging.js';
-import { changePopularity, eraseUnfollowedChallenges, ownedChallenges } from '../store/challenges.js';
+import {
+  changePopularity,
+  erasedButFollowed,
+  eraseUnfollowedChallenges,
+  ownedChallenges,
+} from '../store/challenges.js';
 import { completeDeletion, insertDeletionRequest, nextPendingUserId } from '../store/deletionRequests.js';
 import { listFriendships, removeFriendship } from '../store/friendships.js';
 import { challengesEverStarted } from '../store/participations.js';
@@ -19,6 +24,7 @@ import {
   storeProfile,
 } from '../store/users.js';
 import { deleteChallenge } from './challenges.js';
+import { spreadChange } from './followers.js';
 
 async function checkUsernameFree(tx, username, userId) {
   const holder = await findAccountByUsername(tx, username);
@@ -55,7 +61,9 @@ export async function writeProfile(tx, userId, write, at) {
 /** Needs a write for `EVERYONE`. All that others could see goes now, and the rest with the next purge. */
 export async function requestDeletion(tx, userId, now) {
   await eraseUnfollowedChallenges(tx, userId);
-  for (const challenge of await ownedChallenges(tx, userId)) await deleteChallenge(tx, challenge, now);
+  for (const erased of await erasedButFollowed(tx, userId))
+    await spreadChange(tx, { ...erased, lastTitle: null }, now);
+  for (const challenge of await ownedChallenges(tx, userId)) await deleteChallenge(tx, challenge, now, null);
   for (const friendship of await listFriendships(tx, userId, EVERY_ROW))
     await removeFriendship(tx, friendship);
   await endAllSessions(tx, userId);

@@ -41,11 +41,11 @@ export async function editChallenge(tx, current, write, { at, now, curated }) {
   return challenge;
 }
 
-/** Needs a write for `EVERYONE`. */
-export async function deleteChallenge(tx, challenge, now) {
+/** Needs a write for `EVERYONE`. `lastTitle` goes on naming friends' earlier runs. */
+export async function deleteChallenge(tx, challenge, now, lastTitle = challenge.title) {
   const { id, ownerId } = challenge;
   await removeParticipation(tx, ownerId, id);
   for (const reminder of await remindersOn(tx, ownerId, id)) await removeReminder(tx, reminder);
   await removeSavesOf(tx, id);
-  await spreadChange(tx, await eraseChallenge(tx, challenge), now);
+  await spreadChange(tx, { ...(await eraseChallenge(tx, challenge)), lastTitle }, now);
 }

@@ -34,7 +34,11 @@ export async function realignMember(tx, userId, challenge, now) {
   await follow(tx, userId, challenge.id);
   const row = await findWithAccess(tx, userId, challenge.id);
   if (row.record) {
-    const next = withAvailability(fitToChallenge(parseRecord(row), challenge), row);
+    const current = parseRecord(row);
+    const next = withAvailability(fitToChallenge(current, challenge), row);
+    // Only a member who could read it to the last may keep its title.
+    if (challenge.lastTitle && !current.unavailable && next.runs.length > 0) next.title = challenge.lastTitle;
+    if (challenge.lastTitle === null) delete next.title;
     if (JSON.stringify(next) !== row.record) await storeRefittedParticipation(tx, next);
   }
   if (row.readable) return;

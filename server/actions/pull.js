@@ -37,11 +37,14 @@ export async function pull(database, session, since) {
     const page = found.slice(0, PAGE_SIZE);
     const changes = await withRecords(db, session.userId, page);
     const full = from === undefined;
+    // A device that has a cache needs the removals too, to tell them from what a restore has lost.
     return {
       cursor: cursorPrefix(session) + page.at(-1).position,
       full,
       more: found.length > PAGE_SIZE,
-      changes: full ? [...(await categoryChanges(db)), ...changes.filter(({ json }) => json)] : changes,
+      changes: full
+        ? [...(await categoryChanges(db)), ...changes.filter(({ json }) => json || since)]
+        : changes,
     };
   });
 }

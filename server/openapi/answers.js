@@ -86,6 +86,7 @@ const Participation = record({
   position: v.nullable(v.number()),
   dismissed: v.boolean(),
   runs: v.array(EarlierRun),
+  title: v.optional(v.pipe(text, v.description('Names the earlier runs of a challenge that was removed.'))),
   keptNotes: v.pipe(v.record(text, text), v.description('Notes on items that have since been removed.')),
   unavailable: v.nullable(v.picklist(['removed', 'unshared'])),
   updatedAt: time,

@@ -158,6 +158,22 @@ const eraseUnfollowed = query((db, $) =>
 /** Erases at a stroke those of a leaving member's challenges that nobody else needs to hear about. */
 export const eraseUnfollowedChallenges = (tx, userId) => tx.run(eraseUnfollowed, { userId });
 
+const selectErased = query((db, $) =>
+  db
+    .selectFrom('challenges')
+    .select(['summary', 'detail'])
+    .where('ownerId', '=', $.userId)
+    .where('status', '=', 'deleted')
+    .where('detail', '!=', '{}'),
+);
+
+/** After `eraseUnfollowedChallenges`: what `eraseChallenge` left of those that others still follow. */
+export const erasedButFollowed = async (tx, userId) =>
+  (await tx.all(selectErased, { userId })).map(({ summary, detail }) => ({
+    ...JSON.parse(summary),
+    ...JSON.parse(detail),
+  }));
+
 const addPopularity = query((db, $) =>
   db
     .updateTable('challenges')

@@ -25,7 +25,7 @@ const describeRun = (run) => ({
 });
 
 /** Records in the model's shape, with no stamps and no challenge that was only looked at. */
-function summarise({ me, challenges, participations, saves, reminders }) {
+export function summarise({ me, challenges, participations, saves, reminders }) {
   const saved = saves
     .map(({ challengeId }) => challengeId)
     .filter((id) => challenges.some((each) => each.id === id));
@@ -48,7 +48,7 @@ function summarise({ me, challenges, participations, saves, reminders }) {
   };
 }
 
-const onPhone = ({ profile, challenges, participations, saves, reminders }) => ({
+export const onPhone = ({ profile, challenges, participations, saves, reminders }) => ({
   me: profile.me,
   challenges: Object.values(challenges),
   participations: Object.values(participations),

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 
 /**
  * Stands at the server's door. It matches each write to the intent behind it and passes that to the model,
- * checking that it comes in order, under the right account, and gets the answer that the model expects.
+ * checking that it comes in its challenge's order, under the right account, and gets the answer that the model expects.
  */
 export function createWitness({ backend, model, log, count }) {
   const intents = [];
@@ -21,7 +21,8 @@ export function createWitness({ backend, model, log, count }) {
     assert.equal(userIdsByBearer.get(request.bearer), intent.userId, 'A write came under another account.');
     if (intent.stored && !intent.arrived) {
       assert.equal(
-        outstanding(intent.phone, intent.userId)[0].writeId,
+        outstanding(intent.phone, intent.userId).find((each) => each.challengeId === intent.challengeId)
+          .writeId,
         intent.writeId,
         'A write came out of order.',
       );

@@ -1,6 +1,11 @@
 import { randomUUID } from 'node:crypto';
+import { mkdtempSync, rmSync } from 'node:fs';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
+import { PROTOCOL_HEADER } from '#rules/protocol';
 import { EVERYONE } from '../../server/db/query.js';
-import { beginEpoch } from '../../server/store/site.js';
+import { openSqlite } from '../../server/db/sqlite.js';
+import { clearEpoch } from '../../server/store/site.js';
 import { startStandIn } from '../../server/testing/standIn.js';
 
 export const START_TIME = Date.parse('2027-03-01T09:00:00Z');
@@ -10,9 +15,12 @@ const PASSWORD = 'a long test password';
 /** The real server, reached with no socket, on a clock that moves only when `time.now` is set. */
 export async function startBackend() {
   const time = { now: START_TIME };
-  const server = await startStandIn({ now: () => time.now, listen: false, catalogue: false });
+  const start = (environment) =>
+    startStandIn({ now: () => time.now, listen: false, catalogue: false, environment });
+  const folders = [];
+  let server = await start();
 
-  async function deliver({ method, url, params = {}, data, bearer }) {
+  async function deliver({ method, url, params = {}, data, bearer, protocol }) {
     const { statusCode, body } = await server.app.inject({
       method,
       url: `/api${url}`,
@@ -22,6 +30,7 @@ export async function startBackend() {
       payload: data,
       headers: {
         ...(bearer && { authorization: bearer }),
+        ...(protocol && { [PROTOCOL_HEADER]: protocol }),
         ...(data && { 'content-type': 'application/json' }),
       },
     });
@@ -62,7 +71,32 @@ export async function startBackend() {
     return { id: user.id, role, username, credentials, api, list, befriend };
   }
 
-  const forgetCursors = () => server.database.write(EVERYONE, beginEpoch);
+  /** Copies the database as the `backup` command does. Gives a function that restores it. */
+  async function backUp() {
+    const folder = mkdtempSync(join(tmpdir(), 'tracker-backup-'));
+    folders.push(folder);
+    const file = join(folder, 'tracker.db');
+    await server.database.copyTo(file);
+    const copy = openSqlite(file);
+    await copy.write(EVERYONE, clearEpoch);
+    await copy.close();
+    return async () => {
+      await server.close();
+      server = await start({ DATA_DIR: folder });
+    };
+  }
 
-  return { time, server, deliver, member, forgetCursors, close: () => server.close() };
+  return {
+    time,
+    deliver,
+    member,
+    backUp,
+    get server() {
+      return server;
+    },
+    async close() {
+      await server.close();
+      for (const folder of folders) rmSync(folder, { recursive: true });
+    },
+  };
 }

@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { AxiosError } from 'axios';
 import initSqlJs from 'sql.js';
+import { PROTOCOL_HEADER } from '#rules/protocol';
 import { createDevice } from '../../mobile/stores/sync/createDevice.js';
 import { asExpoDatabase } from '../../mobile/tests/support/sqlite.js';
 import { createApi } from '../../mobile/utils/api.js';
@@ -82,7 +83,7 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
       return Object.assign(database, {
         getAllAsync: onDisk(getAllAsync),
         execAsync: onDisk((sql) => {
-          own.inTransaction = sql === 'BEGIN';
+          if (/^(BEGIN|COMMIT|ROLLBACK)$/.test(sql)) own.inTransaction = sql === 'BEGIN';
           return execAsync(sql);
         }),
         runAsync: onDisk((sql, parameters) => {
@@ -103,6 +104,7 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
         data,
         timeout: limit,
         bearer: headers.Authorization,
+        protocol: headers[PROTOCOL_HEADER],
       };
       phone.requests.push(request);
       const [outcome] = await Promise.allSettled([phone.carry(request)]);

@@ -1,6 +1,7 @@
 import { countOf } from '@tracker/rules/text';
 import { useRef } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
+import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
 import { confirm } from '#/components/confirm';
@@ -9,14 +10,15 @@ import { Text } from '#/components/Text';
 import { Screen, screenContent } from '#/screens/shared/Screen';
 import { attempt } from '#/stores/attempt';
 import { copyAndConfirm } from '#/stores/copying';
-import { actions, device, useSyncState } from '#/stores/device';
+import { device, useSyncState } from '#/stores/device';
 import { describeWrite } from '#/stores/sync/describeWrite';
 import { showToast } from '#/stores/toasts';
 import { space } from '#/styles/tokens';
-import { newId } from '#/utils/ids';
+import { formatDay } from '#/utils/localDays';
 
 export default function SetAsideScreen({ navigation }) {
   const refused = useSyncState((state) => state.refused);
+  const retryAll = () => attempt(() => device.retryRefused(...refused));
   const discardAll = {
     label: 'Discard all',
     icon: 'trash-2',
@@ -30,9 +32,11 @@ export default function SetAsideScreen({ navigation }) {
         contentContainerStyle={screenContent}
         ListHeaderComponent={
           refused.length > 0 && (
-            <Text variant="label" tone="muted">
-              These changes could not be saved. They stay on this device until you discard them.
-            </Text>
+            <Banner
+              message="These changes could not be saved"
+              detail="They stay on this device until you discard them."
+              actions={refused.length > 1 ? [{ label: 'Try all again', onPress: retryAll }] : []}
+            />
           )
         }
         ListEmptyComponent={
@@ -58,8 +62,10 @@ async function discard(writes) {
   if (holdsNoText || (await confirm(question))) await device.discardRefused(...writes);
 }
 
+const describeTick = ({ verb, item, day }) => `${verb}: ${item}${day ? `, ${formatDay(day)}` : ''}`;
+
 function RefusedWrite({ write }) {
-  const { name, title, text } = describeWrite(write);
+  const { name, title, ticks, text } = describeWrite(write);
   const busy = useRef(false);
 
   /** The card stays until the disk has answered, and a second tap meanwhile would make a second copy. */
@@ -71,11 +77,8 @@ function RefusedWrite({ write }) {
   };
 
   async function keepAsNew() {
-    const { title: newTitle, description, categoryId, items } = write.body;
-    const fresh = items.map((item) => ({ id: newId(), text: item.text }));
-    actions.createChallenge({ id: newId(), title: newTitle, description, categoryId, items: fresh });
-    await device.discardRefused(write);
-    showToast(`“${newTitle}” is now in My challenges`);
+    await device.keepRefusedAsNew(write);
+    showToast(`“${write.body.title}” is now in My challenges`);
   }
 
   return (
@@ -85,6 +88,7 @@ function RefusedWrite({ write }) {
           {title}
         </Text>
       )}
+      {ticks.length > 0 && <Text numberOfLines={12}>{ticks.map(describeTick).join('\n')}</Text>}
       <Text variant="label" tone="danger">
         {write.refusal.message}
       </Text>

@@ -13,7 +13,7 @@ import { useCategories, useProfile } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
 import { appVersion } from '#/utils/appVersion';
 import { DayAndWeek } from './DayAndWeek';
-import { SetAsideBanner } from './SetAsideBanner';
+import { SyncBanners } from './SyncBanners';
 
 export default function SettingsScreen({ navigation }) {
   const { displayName, username, interestIds } = useProfile();
@@ -31,7 +31,7 @@ export default function SettingsScreen({ navigation }) {
 
   return (
     <Screen title="Settings">
-      <SetAsideBanner />
+      <SyncBanners />
       <Card style={styles.rows}>
         <ListRow icon="user" title={displayName} detail={`@${username}`} onPress={open('Profile')} />
         <ListRow

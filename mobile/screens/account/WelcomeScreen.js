@@ -5,13 +5,14 @@ import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
+import { confirm } from '#/components/confirm';
 import { ErrorText } from '#/components/ErrorText';
 import { Logo } from '#/components/Logo';
 import { Text } from '#/components/Text';
 import { TextField } from '#/components/TextField';
 import { useForm } from '#/hooks/useForm';
 import { Screen } from '#/screens/shared/Screen';
-import { signUp } from '#/stores/account/accountActions';
+import { exportDeviceData, signOut, signUp } from '#/stores/account/accountActions';
 import { attempt } from '#/stores/attempt';
 import { device, send, useSession, useSyncState } from '#/stores/device';
 import { usePendingInvite } from '#/stores/friends/invites';
@@ -29,8 +30,12 @@ export default function WelcomeScreen() {
   const form = useForm({
     schema: isNew ? signUpSchema : signInSchema,
     initial: { email: '', username: '', password: '' },
-    onSubmit: isNew ? signUp : device.signIn,
+    onSubmit: isNew ? signUpAnew : device.signIn,
   });
+
+  async function signUpAnew(credentials) {
+    if (!expired || (await confirmLeaving('Sign up'))) await signUp(credentials);
+  }
 
   function switchForm() {
     setIsNew(!isNew);
@@ -55,7 +60,7 @@ export default function WelcomeScreen() {
           Pick a challenge. Tick it off. Finish it.
         </Text>
       </View>
-      {notice && <Banner message={notice} actions={expired ? [SIGN_OUT] : []} />}
+      {notice && <Banner message={notice} actions={expired ? [EXPORT, SIGN_OUT] : []} />}
       {invited && <Banner icon="users" message="Sign in or create an account to open your invite." />}
       <TextField
         label="E-mail"
@@ -105,8 +110,28 @@ export default function WelcomeScreen() {
   );
 }
 
+/** After a restore that lost the account, this device may have the last copy of it. */
+const confirmLeaving = (action) =>
+  confirm({
+    title: 'Clear this device?',
+    message:
+      'It holds a copy of your challenges. If your account is gone from the server, export that first.',
+    action,
+    destructive: true,
+  });
+
+const EXPORT = {
+  label: 'Export what this device holds',
+  kind: 'soft',
+  onPress: () => attempt(exportDeviceData),
+};
+
 // An ended session still rings its reminders. This stops them, as after deleting the account elsewhere.
-const SIGN_OUT = { label: 'Sign out on this device', kind: 'soft', onPress: () => attempt(device.signOut) };
+const SIGN_OUT = {
+  label: 'Sign out on this device',
+  kind: 'soft',
+  onPress: async () => (await confirmLeaving('Sign out')) && attempt(signOut),
+};
 
 const VERBATIM = {
   autoCapitalize: 'none',

@@ -5,7 +5,7 @@ import { FlatList, StyleSheet, View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { EmptyState, Loading } from '#/components/EmptyState';
 import { Heading, Text } from '#/components/Text';
-import { SetAsideBanner } from '#/screens/account/SetAsideBanner';
+import { SyncBanners } from '#/screens/account/SyncBanners';
 import { FoundChallenge } from '#/screens/discover/FoundChallenge';
 import { DraftRows } from '#/screens/editor/DraftRows';
 import { SilentRemindersWarning } from '#/screens/reminders/SilentRemindersWarning';
@@ -67,7 +67,7 @@ export default function HomeScreen({ navigation }) {
 const Top = memo(function Top() {
   return (
     <View style={styles.top}>
-      <SetAsideBanner />
+      <SyncBanners />
       <SilentRemindersWarning />
       <DraftRows />
       <Heading>For You</Heading>

@@ -4,7 +4,12 @@ import { Text } from '#/components/Text';
 import { useSession, useSyncState } from '#/stores/device';
 import { liveRegion } from '#/utils/announce';
 
-const CONNECTION_WORDS = { offline: 'Offline', trouble: 'Server not answering' };
+const CONNECTION_WORDS = {
+  offline: 'Offline',
+  trouble: 'Server not answering',
+  appTooOld: 'Update the app',
+  serverTooOld: 'Server needs updating',
+};
 
 function describe({ connection, waiting }) {
   if (connection === 'online') return null;

@@ -1,3 +1,4 @@
+import { spanOfRun } from '@tracker/rules/runs';
 import { countOf } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
 import { Banner } from '#/components/Banner';
@@ -17,11 +18,14 @@ const REASONS = {
   },
 };
 
+const UNKNOWN_REASON = { icon: 'circle-alert', message: 'Update the app to see this challenge', outlook: '' };
+
 /** Stands in for a challenge that was started and can no longer be read. */
 export function LostChallenge({ challengeId, onDismissed }) {
   const participation = useParticipation(challengeId);
   if (!participation?.unavailable) return null;
-  const { icon, message, outlook } = REASONS[participation.unavailable];
+  const isKnown = Object.hasOwn(REASONS, participation.unavailable);
+  const { icon, message, outlook } = isKnown ? REASONS[participation.unavailable] : UNKNOWN_REASON;
   const ticks = countOf(participation.doneItemIds.length, 'tick');
 
   async function dismiss() {
@@ -33,8 +37,8 @@ export function LostChallenge({ challengeId, onDismissed }) {
       <Banner
         icon={icon}
         message={message}
-        detail={`Started on ${formatDay(dayOf(participation.startedAt))}, with ${ticks}.${outlook}`}
-        actions={[{ label: 'Dismiss', kind: 'soft', onPress: dismiss }]}
+        detail={`Started on ${formatDay(spanOfRun(participation, dayOf).first)}, with ${ticks}.${outlook}`}
+        actions={isKnown ? [{ label: 'Dismiss', kind: 'soft', onPress: dismiss }] : []}
       />
       <UnsavedText challengeId={challengeId} />
     </View>

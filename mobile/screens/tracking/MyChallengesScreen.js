@@ -1,4 +1,4 @@
-import { abandonedIds, finishedRuns, ownedIds } from '@tracker/rules/shelves';
+import { abandonedIds, finishedRuns, ownedIds, restartedRuns } from '@tracker/rules/shelves';
 import { useIsFocused } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
 import { FlatList } from 'react-native';
@@ -7,7 +7,7 @@ import { PillChoice } from '#/components/Pill';
 import { goHome } from '#/navigation/goHome';
 import { Screen, screenContent } from '#/screens/shared/Screen';
 import { getRecords, useRecords } from '#/stores/device';
-import { AbandonedChallenge, FinishedRun, OwnChallenge } from './ShelfRows';
+import { AbandonedChallenge, EndedRun, OwnChallenge } from './ShelfRows';
 
 const asRows = (idsIn) => (records) => idsIn(records).map((challengeId) => ({ challengeId }));
 
@@ -15,7 +15,7 @@ const SHELVES = [
   {
     label: 'Completed',
     rowsIn: finishedRuns,
-    Row: FinishedRun,
+    Row: EndedRun,
     empty: { icon: 'trophy', message: 'Nothing completed yet', detail: 'What you finish is kept here.' },
     next: { label: 'Go to Home', open: goHome },
   },
@@ -30,6 +30,13 @@ const SHELVES = [
     },
   },
   {
+    label: 'Restarted',
+    rowsIn: restartedRuns,
+    Row: EndedRun,
+    onlyIfFilled: true,
+    empty: { icon: 'rotate-ccw', message: 'Nothing restarted' },
+  },
+  {
     label: 'Made by me',
     rowsIn: asRows(ownedIds),
     Row: OwnChallenge,
@@ -38,15 +45,21 @@ const SHELVES = [
   },
 ];
 
-const OPTIONS = SHELVES.map((shelf) => ({ value: shelf, label: shelf.label }));
+const optionsFor = (records) =>
+  SHELVES.filter(({ onlyIfFilled, rowsIn }) => !onlyIfFilled || rowsIn(records).length > 0).map((shelf) => ({
+    value: shelf,
+    label: shelf.label,
+  }));
 
-const keyOf = ({ challengeId, completedAt = '' }) => challengeId + completedAt;
+const keyOf = ({ challengeId, number }) => `${challengeId} ${number}`;
 
 export default function MyChallengesScreen({ navigation }) {
   const [shelf, setShelf] = useState(
     () => SHELVES.find(({ rowsIn }) => rowsIn(getRecords()).length > 0) ?? SHELVES[0],
   );
-  const rows = useRows(shelf);
+  const records = useRecordsInFront();
+  const rows = useMemo(() => shelf.rowsIn(records), [shelf, records]);
+  const options = useMemo(() => optionsFor(records), [records]);
   const { Row, empty, next } = shelf;
   return (
     <Screen title="My challenges" scrolls={false}>
@@ -56,7 +69,7 @@ export default function MyChallengesScreen({ navigation }) {
         renderItem={({ item }) => <Row {...item} />}
         initialNumToRender={8}
         windowSize={7}
-        ListHeaderComponent={<PillChoice label="Show" options={OPTIONS} value={shelf} onChange={setShelf} />}
+        ListHeaderComponent={<PillChoice label="Show" options={options} value={shelf} onChange={setShelf} />}
         ListEmptyComponent={
           <EmptyState
             {...empty}
@@ -70,10 +83,10 @@ export default function MyChallengesScreen({ navigation }) {
 }
 
 /** Stands still while a checklist covers it, so that ticks there do not sort the shelf again. */
-function useRows(shelf) {
+function useRecordsInFront() {
   const focused = useIsFocused();
   const current = useRecords((records) => (focused ? records : null));
   const [records, setRecords] = useState(getRecords);
   if (current && current !== records) setRecords(current);
-  return useMemo(() => shelf.rowsIn(records), [shelf, records]);
+  return records;
 }

@@ -1,14 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
+import { spanOfRun } from '@tracker/rules/runs';
 import { stateLabel } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { ChallengeRow } from '#/components/ChallengeRow';
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
 import { useCategory, useChallenge, useParticipation } from '#/stores/selectors';
-import { dayOf } from '#/stores/today';
-import { formatDay, formatSpan } from '#/utils/localDays';
+import { dayOf, useWeekStart } from '#/stores/today';
+import { formatDay } from '#/utils/localDays';
 import { LostChallenge } from './LostChallenge';
 import { askToRestart } from './questions';
+import { runFacts, runTitle } from './runFacts';
 import { ShelfCard } from './ShelfCard';
 
 function useShelfActions(challengeId) {
@@ -24,24 +26,24 @@ function useShelfActions(challengeId) {
   };
 }
 
-export function FinishedRun({ challengeId, earlier, ...run }) {
-  const { startedAt, firstTickDay, completedAt, bestStreak, itemCount } = run;
+/** An earlier run has a `number`. The present one, once completed, has none. */
+export function EndedRun({ challengeId, number, ...run }) {
+  const navigation = useNavigation();
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
+  const facts = runFacts(run, useWeekStart());
   const { open, restart } = useShelfActions(challengeId);
-  if (!challenge && !earlier) return <LostChallenge challengeId={challengeId} />;
-  const [firstDay] = [dayOf(startedAt), firstTickDay].filter(Boolean).sort();
-  const facts = [
-    { icon: 'trophy', words: formatSpan(firstDay, dayOf(completedAt)) },
-    { icon: 'flame', words: `Best streak ${countOf(bestStreak, 'day')} · ${countOf(itemCount, 'item')}` },
-    earlier && { icon: 'rotate-ccw', words: 'An earlier run, since restarted' },
-    !earlier && participation?.reward && { icon: 'gift', words: participation.reward },
-  ];
+  const title = runTitle(challenge, participation);
+  if (number === undefined) {
+    if (!challenge) return <LostChallenge challengeId={challengeId} />;
+    return <ShelfCard title={title} facts={facts} actions={[open, restart]} />;
+  }
+  const openRun = () => navigation.navigate('EarlierRun', { challengeId, number: String(number) });
   return (
     <ShelfCard
-      title={challenge?.title ?? 'A challenge that is no longer available'}
-      facts={facts.filter(Boolean)}
-      actions={earlier ? [open] : [open, restart]}
+      title={title}
+      facts={[...facts, { icon: 'rotate-ccw', words: 'An earlier run' }]}
+      actions={[{ ...open, onPress: openRun }]}
     />
   );
 }
@@ -51,10 +53,10 @@ export function AbandonedChallenge({ challengeId }) {
   const participation = useParticipation(challengeId);
   const { open, resume, restart } = useShelfActions(challengeId);
   if (!challenge || !participation) return <LostChallenge challengeId={challengeId} />;
-  const { doneItemIds, progress, startedAt } = participation;
+  const { doneItemIds, progress } = participation;
   const facts = [
     { icon: 'check', words: `${doneItemIds.length} of ${challenge.itemCount} · ${progress}%` },
-    { icon: 'calendar', words: `Started ${formatDay(dayOf(startedAt))}` },
+    { icon: 'calendar', words: `Started ${formatDay(spanOfRun(participation, dayOf).first)}` },
   ];
   return <ShelfCard title={challenge.title} facts={facts} actions={[resume, open, restart]} />;
 }

@@ -1,10 +1,13 @@
-import { isCompleted } from '@tracker/rules/states';
+import { datesForNextRun } from '@tracker/rules/runs';
 import { countOf } from '@tracker/rules/text';
 import { confirm } from '#/components/confirm';
+import { choose } from '#/components/Question';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
+import { dayOf, refreshToday } from '#/stores/today';
 import { withdrawUndo } from '#/stores/tracking/ticking';
 import { discardUnsavedTexts, getUnsavedTexts } from '#/stores/tracking/unsavedText';
+import { formatSpan } from '#/utils/localDays';
 
 // The changes that are asked about first. Each resolves to whether it was made.
 
@@ -14,22 +17,28 @@ async function askThen(question, change) {
   return attempt(change);
 }
 
-export function askToRestart(challengeId) {
+/** A run with a finish-by date is offered as long again, from today. */
+export async function askToRestart(challengeId) {
   const { challenges, participations } = getRecords();
-  const { doneItemIds, state } = participations[challengeId];
+  const participation = participations[challengeId];
+  const today = refreshToday();
+  const dates = datesForNextRun(participation, today, dayOf);
+  const otherwise =
+    participation.finishBy >= today
+      ? { label: 'Keep the dates', value: {} }
+      : { label: 'Restart with no date', value: { finishBy: null } };
   const message = [
-    `This clears ${countOf(doneItemIds.length, 'tick')}, along with the streak and charts.`,
-    'Your notes, finish-by date and reward stay.',
-    isCompleted({ state }) && 'A summary of this run stays in My challenges.',
+    `You begin again with no ticks. This run stays in My challenges, with its ${countOf(participation.doneItemIds.length, 'tick')}, days and notes.`,
+    dates && `The new dates are ${formatSpan(dates.startOn, dates.finishBy)}.`,
   ];
-  return askThen(
-    {
-      title: `Restart “${challenges[challengeId].title}”?`,
-      message: message.filter(Boolean).join(' '),
-      action: 'Restart',
-    },
-    () => actions.restart(challengeId),
-  );
+  const plan = await choose({
+    title: `Restart “${challenges[challengeId].title}”?`,
+    message: message.filter(Boolean).join(' '),
+    options: dates
+      ? [{ label: 'Restart with new dates', value: dates }, otherwise]
+      : [{ label: 'Restart', value: {} }],
+  });
+  return plan !== null && askThen(null, () => actions.restart(challengeId, plan));
 }
 
 export const askToAbandon = (challengeId) =>
@@ -42,18 +51,26 @@ export const askToAbandon = (challengeId) =>
     () => actions.abandon(challengeId),
   );
 
-/** Asks only when something would be lost that the member could still export or get back. */
+/** A removed challenge's earlier runs stay in My challenges. */
 export function askToDismiss(challengeId) {
+  const { runs, unavailable } = getRecords().participations[challengeId];
+  const keepsRuns =
+    unavailable === 'removed' && runs.some(({ itemCount, completedAt }) => itemCount > 0 || completedAt);
+  return keepsRuns ? askThen(null, () => actions.hideParticipation(challengeId)) : askToDelete(challengeId);
+}
+
+/** Asks only when something would be lost that the member could still export or get back. */
+export function askToDelete(challengeId) {
   const { ticks, keptNotes, doneItemIds, runs, unavailable } = getRecords().participations[challengeId];
   const notes = Object.values(ticks).filter(({ note }) => note).length + Object.keys(keptNotes).length;
   const losses = [
     unavailable === 'unshared' && doneItemIds.length > 0 && countOf(doneItemIds.length, 'tick'),
-    runs.length > 0 && countOf(runs.length, 'finished run'),
+    runs.length > 0 && countOf(runs.length, 'earlier run'),
     notes > 0 && countOf(notes, 'note'),
     getUnsavedTexts(challengeId).length > 0 && 'unsaved text',
   ].filter(Boolean);
   const question = losses.length > 0 && {
-    title: 'Dismiss this challenge?',
+    title: 'Delete your part in this challenge?',
     message: `This deletes your ${losses.join(' and ')} for good. To keep a copy, export your data in Settings first.`,
     action: 'Delete',
   };

@@ -7,7 +7,7 @@ export const notSignedIn = () => new ApiError('unauthorised', { message: 'Sign i
 
 /** Everything that belongs to one account: its ledger, its clock, its token and its sync. */
 export function openAccount({ accountId, first, stores, services, onExpired }) {
-  const { storage, now, send, tokenStore, events, timers } = services;
+  const { storage, now, send, tokenStore, events, timers, newId } = services;
   let token = null;
   let connection = null;
 
@@ -16,6 +16,7 @@ export function openAccount({ accountId, first, stores, services, onExpired }) {
     first: { ...first, changes: first.changes.filter(({ table }) => table !== 'kept') },
     storage,
     stores,
+    newId,
   });
   const clock = createClock(now, ledger.base().cursor.clock, ledger.liveWrites());
   const kept = first.changes.filter(({ table }) => table === 'kept');
@@ -69,6 +70,7 @@ export function openAccount({ accountId, first, stores, services, onExpired }) {
         setConnection,
         events,
         timers,
+        newId,
       });
       connection = made;
     },

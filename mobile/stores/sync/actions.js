@@ -26,6 +26,13 @@ export function createActions({ dispatch, records, newId, today }) {
     setSaved: (challengeId, saved, outline) =>
       queue('save', challengeId, { body: { challengeId, saved }, outline }),
 
+    /** Takes a removed challenge off Home, and keeps its earlier runs. */
+    hideParticipation: (challengeId) =>
+      queue('hideParticipation', challengeId, {
+        recordId: existing('participations', challengeId).id,
+        body: { challengeId, dismissed: true },
+      }),
+
     dismissParticipation: (challengeId) =>
       queue('deleteParticipation', challengeId, { recordId: existing('participations', challengeId).id }),
 
@@ -52,6 +59,32 @@ export function createActions({ dispatch, records, newId, today }) {
 
     deleteReminder: (recordId) =>
       queue('deleteReminder', existing('reminders', recordId).challengeId, { recordId }),
+
+    /** Makes a new challenge of a refused write's text, and repeats `ticking` on it. Gives those that it used up. */
+    remake({ challengeId, body }, ticking) {
+      const { changed, changedItemIds, removedItemIds, ...challenge } = body;
+      const id = newId();
+      const newIds = new Map(body.items.map((item) => [item.id, newId()]));
+      const items = body.items.map((item) => ({ ...item, id: newIds.get(item.id) }));
+      queue('createChallenge', id, { body: { ...challenge, id, items } });
+
+      const onNewItems = (ticks = {}) =>
+        Object.fromEntries(
+          Object.entries(ticks).flatMap(([itemId, tick]) =>
+            newIds.has(itemId) ? [[newIds.get(itemId), tick]] : [],
+          ),
+        );
+      const shown = records().participations[challengeId];
+      if (shown) participate(id, { ticks: onNewItems(shown.ticks) });
+      for (const {
+        body: { challengeId: oldId, run, ticks, ...fields },
+      } of ticking) {
+        participate(id, { ...fields, ticks: onNewItems(ticks) });
+      }
+      return ticking.filter((each) =>
+        Object.keys(each.body.ticks ?? {}).every((itemId) => newIds.has(itemId)),
+      );
+    },
 
     /** Makes a refused write afresh. An id that was deleted stays deleted, so such a record gets a new one. */
     repeat({ kind, challengeId, recordId, body }) {

@@ -13,14 +13,13 @@ function followedIn(base) {
     remindersOf(id).length > 0;
 }
 
-/** A full pull names everything, so the rest goes, apart from challenges that were only looked at. */
+/** A full pull names everything, so the rest goes, apart from others' challenges: those are not ours to lose. */
 export function removalsOfAllBut(base, changes) {
   const named = new Set(changes.map(({ table, id }) => `${table}/${id}`));
-  const isFollowed = followedIn(base);
-  const browsed = (id) => base.challenges[id].source === 'catalogue' || !isFollowed(id);
+  const isOthers = (id) => base.challenges[id].ownerId !== base.profile.me.id;
   return PULLED_TABLES.flatMap((table) =>
     Object.keys(base[table])
-      .filter((id) => !named.has(`${table}/${id}`) && !(table === 'challenges' && browsed(id)))
+      .filter((id) => !named.has(`${table}/${id}`) && !(table === 'challenges' && isOthers(id)))
       .map((id) => change(table, id, null)),
   );
 }

@@ -1,6 +1,7 @@
 import { createStore } from 'zustand/vanilla';
 import { notSignedIn } from './account.js';
 import { createActions } from './actions.js';
+import { withNames } from './describeWrite.js';
 import { createSession, NO_RECORDS, NOTHING_QUEUED } from './session.js';
 import { createStorage } from './storage.js';
 
@@ -16,7 +17,15 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     kept: createStore(() => ({})),
   };
   const storage = createStorage(openDatabase);
-  const { account, ...session } = createSession(stores, { storage, now, send, tokenStore, events, timers });
+  const { account, ...session } = createSession(stores, {
+    storage,
+    now,
+    send,
+    tokenStore,
+    events,
+    timers,
+    newId,
+  });
   const sync = () => account()?.sync();
 
   function requireAccount() {
@@ -27,15 +36,13 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
   function dispatch(describe) {
     const { ledger, clock } = requireAccount();
     const stamp = clock.stamp();
-    const write = describe(stamp);
-    // Names the write if it is set aside, by when its challenge may have gone.
-    const title = stores.records.getState().challenges[write.challengeId]?.title;
-    ledger.add({ ...write, title, id: newId(), ...stamp });
+    const write = { ...withNames(describe(stamp), stores.records.getState()), id: newId(), ...stamp };
+    ledger.add(write);
     ledger.store().catch(events.storeFailed);
-    sync()?.afterWrite();
+    sync()?.afterWrite(write);
   }
 
-  const { repeat, ...actions } = createActions({
+  const { repeat, remake, ...actions } = createActions({
     dispatch,
     newId,
     records: stores.records.getState,
@@ -79,9 +86,26 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
 
     discardRefused,
 
-    async retryRefused(write) {
-      repeat(write);
-      await discardRefused(write);
+    async retryRefused(...writes) {
+      const made = [];
+      try {
+        for (const write of writes) {
+          repeat(write);
+          made.push(write);
+        }
+      } finally {
+        await discardRefused(...made);
+      }
+    },
+
+    /** Makes a challenge of one whose making or editing was refused, with its ticks, set aside or not. */
+    async keepRefusedAsNew(write) {
+      const ticking = stores.sync
+        .getState()
+        .refused.filter(
+          ({ kind, challengeId }) => kind === 'participation' && challengeId === write.challengeId,
+        );
+      await discardRefused(write, ...remake(write, ticking));
     },
 
     /** Keeps a value of this account on this device only, such as a draft, across sign-outs. Null removes it. */

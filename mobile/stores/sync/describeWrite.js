@@ -4,21 +4,49 @@ const NAMES = {
   editChallenge: 'An edit to a challenge',
   deleteChallenge: 'Deleting a challenge',
   participation: 'Progress on a challenge',
+  hideParticipation: 'Dismissing a challenge',
   deleteParticipation: 'Dismissing a challenge',
   save: 'Saving a challenge',
   reminder: 'A reminder',
   deleteReminder: 'Deleting a reminder',
 };
 
-/** What a write was, and everything that the member typed into it. */
-export function describeWrite({ kind, title, body = {} }) {
+/** A write keeps the words that name it if it is set aside, by when its challenge may have gone. */
+export function withNames(write, { challenges }) {
+  const { title, items = [] } = challenges[write.challengeId] ?? {};
+  const ticks = write.body?.ticks;
+  if (!ticks) return { ...write, title };
+  const named = items.filter(({ id }) => ticks[id]).map(({ id, text }) => [id, text]);
+  return { ...write, title, itemTexts: Object.fromEntries(named) };
+}
+
+function verbOf({ done, day, skipped }) {
+  if (done) return 'Ticked';
+  if (skipped) return 'Skipped';
+  if (done === false) return 'Unticked';
+  if (skipped === false) return 'No longer skipped';
+  return day ? 'Moved' : 'Note';
+}
+
+/** What a write was, what it did to each item, and everything that the member typed into it. */
+export function describeWrite({ kind, title, itemTexts = {}, body = {} }) {
+  const ticks = Object.entries(body.ticks ?? {});
   const typed = [
     body.title,
     body.description,
     ...(body.items ?? []).map((item) => item.text),
-    ...Object.values(body.ticks ?? {}).map((tick) => tick.note),
+    ...ticks.map(([, tick]) => tick.note),
     body.reward,
     body.time,
   ];
-  return { name: NAMES[kind], title: title ?? body.title, text: typed.filter(Boolean).join('\n') };
+  return {
+    name: NAMES[kind],
+    title: title ?? body.title,
+    ticks: ticks.map(([id, tick]) => ({
+      verb: verbOf(tick),
+      item: itemTexts[id] ?? 'an item',
+      day: tick.day,
+    })),
+    text: typed.filter(Boolean).join('\n'),
+  };
 }

@@ -1,5 +1,7 @@
 import { oneAtATime } from '../../utils/oneAtATime.js';
 import { fetchedChanges, forYouChanges, removalsOfAllBut } from './cacheChanges.js';
+import { withNames } from './describeWrite.js';
+import { lostWrites } from './lostWrites.js';
 import { createQueue } from './queue.js';
 import { change, differs, EMPTY_TABLES, withChanges } from './tables.js';
 import { applyWrite, replay } from './writes.js';
@@ -12,7 +14,7 @@ const OFFSET_JITTER_MS = 1000;
  * in the queue, marked `sent`, until a pull brings its effects: the screen never steps back in between.
  * Once closed it shows nothing and caches nothing, so that late answers cannot reach the next account.
  */
-export function createLedger({ accountId, first, storage, stores }) {
+export function createLedger({ accountId, first, storage, stores, newId }) {
   const inTurn = oneAtATime();
   const queue = createQueue(first.writes);
   const fetchedIds = new Set();
@@ -65,17 +67,26 @@ export function createLedger({ accountId, first, storage, stores }) {
   }
 
   /** Disk first: a cursor in memory must never run ahead of the stored records. */
-  async function commit(findChanges, droppedIds = []) {
+  async function commit(findChanges, { droppedIds = [], findFirstWrites = () => [] } = {}) {
     await load();
     await inTurn(async () => {
       if (closed) return;
+      const firstWrites = findFirstWrites();
       const changes = findChanges().filter((each) => differs(base, each));
-      if (changes.length === 0 && droppedIds.length === 0) return;
-      await storage.putRecords(accountId, changes, droppedIds);
+      if (changes.length + droppedIds.length + firstWrites.length === 0) return;
+      await storage.putRecords(accountId, changes, { droppedIds, firstWrites });
       base = withChanges(base, changes);
       queue.drop(droppedIds);
+      if (firstWrites.length > 0) queue.putFirst(firstWrites);
       redraw();
     });
+  }
+
+  /** A server that has forgotten this device's cursor may have forgotten its writes, the answered ones too. */
+  function writesToRepeat({ changes }) {
+    const lost = lostWrites(base, changes).map((write) => ({ ...withNames(write, base), id: newId() }));
+    const answered = queue.live().filter(({ sent }) => sent);
+    return [...lost, ...answered.map(({ sent, ...write }) => write)];
   }
 
   function pulledChanges({ changes, cursor, full, clock }) {
@@ -100,7 +111,8 @@ export function createLedger({ accountId, first, storage, stores }) {
     store,
     base: () => base,
     liveWrites: queue.live,
-    nextWrite: queue.next,
+    findWrite: queue.find,
+    waitingIds: queue.waitingIds,
     waitingCount: () => queue.summary().waiting,
 
     /** Shows the write at once. Throws a RuleError, and queues nothing, when it cannot apply. */
@@ -114,6 +126,8 @@ export function createLedger({ accountId, first, storage, stores }) {
       queue.put({ ...write, sent: true });
       showQueue();
     },
+
+    countFailure: (write) => queue.put({ ...write, failures: (write.failures ?? 0) + 1 }),
 
     /** This and `restamp` leave the screen to `redrawIfStale`, so that a run of them costs one replay. */
     setAside(write, refusal) {
@@ -134,11 +148,17 @@ export function createLedger({ accountId, first, storage, stores }) {
     /** A write that takes their place reaches the disk before they leave it. */
     async discard(writeIds) {
       await store();
-      await commit(() => [], writeIds);
+      await commit(() => [], { droppedIds: writeIds });
     },
 
     /** Takes what a pull brought. `settledIds` are the writes that were answered before it began. */
-    takePulled: (pulled, settledIds) => commit(() => pulledChanges(pulled), settledIds),
+    takePulled(pulled, settledIds) {
+      const isRestored = pulled.full && base.cursor.since !== undefined;
+      const queueChanges = isRestored
+        ? { findFirstWrites: () => writesToRepeat(pulled) }
+        : { droppedIds: settledIds };
+      return commit(() => pulledChanges(pulled), queueChanges);
+    },
 
     takeFetched(id, challenge) {
       fetchedIds.add(id);

@@ -19,7 +19,9 @@ export function createQueue(storedWrites) {
   return {
     /** Those that count towards what the screen shows. */
     live: () => [...writes.values()].filter(({ refusal }) => !refusal),
-    next: () => writes.get(waitingIds.values().next().value),
+    find: (id) => writes.get(id),
+    /** It follows the queue, so it also gives the ids of writes that are made meanwhile. */
+    waitingIds: () => waitingIds.values(),
     summary: () => ({ waiting: waitingIds.size, refused }),
     unstored: () => [...unstoredIds].map((id) => writes.get(id)),
 
@@ -27,6 +29,16 @@ export function createQueue(storedWrites) {
     put(write) {
       place(write);
       unstoredIds.add(write.id);
+    },
+
+    /** Puts stored writes ahead of the rest, and in place of any with their ids. */
+    putFirst(first) {
+      const firstIds = new Set(first.map(({ id }) => id));
+      const rest = [...writes.values()].filter(({ id }) => !firstIds.has(id));
+      writes.clear();
+      waitingIds.clear();
+      refused = [];
+      [...first, ...rest].forEach(place);
     },
 
     /** One that was replaced while the disk was busy still needs storing. */

@@ -83,6 +83,13 @@ export function createStorage(openDatabase) {
   const dropWrites = (db, ids) =>
     db.runAsync('DELETE FROM queue WHERE id IN (SELECT value FROM json_each(?))', [JSON.stringify(ids)]);
 
+  const putWritesFirst = (db, account, writes) =>
+    db.runAsync(
+      `INSERT OR REPLACE INTO queue
+       SELECT (SELECT coalesce(min(position), 0) FROM queue) - ? + key, ?, value ->> 'id', value FROM json_each(?)`,
+      [writes.length, account, JSON.stringify(writes)],
+    );
+
   return {
     async readFirst() {
       const rows = (await run((db) => db.getAllAsync(READ_FIRST))).map(toChange);
@@ -117,11 +124,15 @@ export function createStorage(openDatabase) {
 
     putSession: (session) => run((db) => putSession(db, session)),
 
-    /** Stores records, and drops the writes whose effects they contain, together or not at all. */
-    putRecords: (account, changes, settledWriteIds = []) =>
+    /**
+     * Stores records, drops the writes whose effects they contain, and puts at the head of the queue those
+     * whose effects they lack: together or not at all.
+     */
+    putRecords: (account, changes, { droppedIds = [], firstWrites = [] } = {}) =>
       transact(async (db) => {
         await putRecords(db, account, changes);
-        if (settledWriteIds.length > 0) await dropWrites(db, settledWriteIds);
+        if (droppedIds.length > 0) await dropWrites(db, droppedIds);
+        if (firstWrites.length > 0) await putWritesFirst(db, account, firstWrites);
       }),
 
     putWrites: (account, writes) =>

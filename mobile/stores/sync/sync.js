@@ -1,18 +1,19 @@
 import { ApiError, REQUEST_TIMEOUT_MS } from '../../utils/api.js';
-import { requestFor } from './writes.js';
+import { createFlush, laneOf } from './flush.js';
 
 const FIRST_RETRY_MS = 1000;
 
 /** A server in trouble is spared. Trying with no connection costs nobody anything. */
-const LONGEST_RETRY_MS = { trouble: 60_000, offline: 10_000 };
+const LONGEST_RETRY_MS = 60_000;
+const LONGEST_OFFLINE_RETRY_MS = 10_000;
 
 const MOST_TIMEOUTS_PER_PAGE = 6;
 
-/** How many answered writes a kill can leave to be sent again. */
-const SENDS_PER_STORE = 50;
+/** The failures that the member is told of by name. Any other is "trouble". */
+const CONNECTIONS = ['offline', 'appTooOld', 'serverTooOld'];
 
-/** Sends one account's queue in order, then pulls what changed. One round runs at a time. */
-export function createSync({ ledger, call, clock, setConnection, events, timers }) {
+/** Sends one account's queue, then pulls what changed. One round runs at a time. */
+export function createSync({ ledger, call, clock, setConnection, events, timers, newId }) {
   let running = null;
   let wantedAgain = false;
   let wantedDespiteFailure = false;
@@ -21,6 +22,8 @@ export function createSync({ ledger, call, clock, setConnection, events, timers 
   let diskFailureReported = false;
   let retryTimer = null;
   let unfinishedPull = null;
+  let hasPulled = false;
+  let heldLanes = [];
   let forYouKey = null;
   let stopped = false;
 
@@ -46,6 +49,8 @@ export function createSync({ ledger, call, clock, setConnection, events, timers 
       const mayBeLarge = pulled.cursor === undefined || pulled.changes.size > 0;
       const timeout = REQUEST_TIMEOUT_MS * (mayBeLarge ? Math.min(failures + 1, MOST_TIMEOUTS_PER_PAGE) : 1);
       const page = await call({ url: '/sync', params: { since: pulled.cursor }, timeout });
+      // Release 1.0 would drop, without a word, the fields that it does not know.
+      if (page.protocol === undefined) throw new ApiError('serverTooOld');
       if (page.full) Object.assign(pulled, { changes: new Map(), full: true });
       for (const change of page.changes) pulled.changes.set(`${change.table}/${change.id}`, change);
       pulled.cursor = page.cursor;
@@ -55,28 +60,12 @@ export function createSync({ ledger, call, clock, setConnection, events, timers 
     ledger.restamp(clock.correct(ledger.liveWrites()));
     const taken = { ...pulled, changes: [...pulled.changes.values()], clock: clock.snapshot() };
     await despiteDisk(ledger.takePulled(taken, pulled.settledIds));
+    hasPulled = true;
+    return { isRestored: pulled.full };
   }
 
-  async function flush() {
-    for (let count = 1; ledger.nextWrite(); count += 1) {
-      // A provisional stamp is checked against the server's clock before it can decide anything.
-      if (ledger.nextWrite().unchecked) await pull();
-      await send(ledger.nextWrite());
-      if (count % SENDS_PER_STORE === 0) await despiteDisk(ledger.store());
-    }
-    failureReported = false;
-  }
-
-  async function send(write) {
-    try {
-      await call(requestFor(write));
-      ledger.markSent(write);
-    } catch (error) {
-      if (error.kind !== 'refused') throw error;
-      ledger.setAside(write, { code: error.code, message: error.message });
-      events.writeRefused(write, error);
-    }
-  }
+  const store = () => despiteDisk(ledger.store());
+  const flush = createFlush({ ledger, call, events, newId, store, checkStamps: pull });
 
   async function refreshForYou() {
     const { profile, participations } = ledger.base();
@@ -89,25 +78,30 @@ export function createSync({ ledger, call, clock, setConnection, events, timers 
 
   async function round() {
     await ledger.load();
-    // One write that the server keeps failing on must not keep out other devices' changes.
-    if (failures > 0 && ledger.nextWrite()) await pull();
-    await flush();
+    // A first pull finds a server that is too old or was restored. Later ones keep others' changes coming.
+    if ((!hasPulled || failures > 0) && ledger.waitingCount() > 0) await pull();
+    heldLanes = [];
+    const held = await flush();
+    heldLanes = held.map(({ write }) => laneOf(write));
     await pull();
+    // After a restore, that pull has queued what the server lost.
+    if (held.length === 0 && ledger.waitingCount() > 0) wantedAgain = true;
     await refreshForYou();
+    if (held.length > 0) throw held[0].error;
+    failureReported = false;
   }
 
   function fail(error) {
-    const connection = error.kind === 'offline' ? 'offline' : 'trouble';
+    const connection = CONNECTIONS.includes(error.kind) ? error.kind : 'trouble';
     setConnection(connection);
     if (!(error instanceof ApiError)) events.fault(error);
-    if (ledger.nextWrite() && connection === 'trouble' && !failureReported) {
+    const [firstId] = ledger.waitingIds();
+    if (firstId && connection === 'trouble' && !failureReported) {
       failureReported = true;
-      events.writeFailed(ledger.nextWrite(), error);
+      events.writeFailed(ledger.findWrite(firstId), error);
     }
-    retryTimer = timers.setTimeout(
-      now,
-      Math.min(FIRST_RETRY_MS * 2 ** failures, LONGEST_RETRY_MS[connection]),
-    );
+    const longest = connection === 'offline' ? LONGEST_OFFLINE_RETRY_MS : LONGEST_RETRY_MS;
+    retryTimer = timers.setTimeout(now, Math.min(FIRST_RETRY_MS * 2 ** failures, longest));
     failures += 1;
   }
 
@@ -124,7 +118,7 @@ export function createSync({ ledger, call, clock, setConnection, events, timers 
         if (!stopped) fail(error);
       }
       ledger.redrawIfStale();
-      await despiteDisk(ledger.store());
+      await store();
     } while (!stopped && (failures === 0 ? wantedAgain : wantedDespiteFailure));
     running = null;
   }
@@ -147,8 +141,11 @@ export function createSync({ ledger, call, clock, setConnection, events, timers 
     now,
     whenDue,
 
-    /** The first write in the queue is tried at once, so that the member hears of trouble without delay. */
-    afterWrite: () => (ledger.waitingCount() === 1 ? request({ despiteFailure: false }) : whenDue()),
+    /** One that waits behind no other is tried at once, so that the member hears of trouble without delay. */
+    afterWrite(write) {
+      if (heldLanes.length > 0 && !heldLanes.includes(laneOf(write))) return now();
+      return ledger.waitingCount() === 1 ? request({ despiteFailure: false }) : whenDue();
+    },
 
     /** For the member's own cues: Retry, pull-to-refresh, coming back to the app. */
     refresh({ reportAgain = false } = {}) {

@@ -14,7 +14,7 @@ import {
 } from '@tracker/rules/reminder';
 import { RuleError } from '@tracker/rules/RuleError';
 import { applySaveWrite } from '@tracker/rules/save';
-import { toIso } from '@tracker/rules/stamps';
+import { mergeFields, toIso } from '@tracker/rules/stamps';
 import { change, workingCopy } from './tables.js';
 
 const disableReminders = (reminders, at) =>
@@ -76,6 +76,15 @@ const KINDS = {
         change('participations', challengeId, after),
         ...(hasJustEnded(before, after) ? disableReminders(remindersOf(challengeId), at) : []),
       ];
+    },
+  },
+  hideParticipation: {
+    route: ({ recordId }) => ['put', `/participations/${recordId}`],
+    changes({ tables }, { challengeId, body, at }) {
+      const current = tables.participations[challengeId];
+      return current
+        ? [change('participations', challengeId, mergeFields(current, body, ['dismissed'], at))]
+        : [];
     },
   },
   deleteParticipation: {

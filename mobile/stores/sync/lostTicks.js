@@ -1,0 +1,90 @@
+import { PARTICIPATION_FIELDS, pauseIdOf } from '@tracker/rules/participation';
+import { PLAN_FIELDS } from '@tracker/rules/runs';
+import { ACTIVE, COMPLETED } from '@tracker/rules/states';
+import { isUnnamed, openTick, SIMPLE_TICK_FIELDS } from '@tracker/rules/ticks';
+import { byStamp, isNewer, newerFields, pick } from './newerValues.js';
+
+const NO_RECORD = { ticks: {}, runs: [], keptNotes: {}, stamps: { ticks: {} } };
+
+const FINISH = ['completedAt', 'completedDay'];
+
+/** The `{ at, body }` of each write that `mine` has had and `theirs` has not. See `lostWrites`. */
+export function lostParticipationWrites(mine, stored) {
+  const theirs = stored ?? NO_RECORD;
+  const { startedAt, startedDay } = mine.runs[0] ?? mine;
+  const start = { at: Date.parse(startedAt), body: { run: 0, startedDay } };
+  const values = [
+    ...lostFields(mine, theirs),
+    ...Object.keys(mine.stamps.ticks).flatMap(lostTick(mine, theirs)),
+  ];
+  return [
+    ...(stored ? [] : [start]),
+    ...mine.runs.flatMap((run, number) => (number < theirs.runs.length ? [] : lostRun(mine, number))),
+    ...byStamp(values).map(([at, group]) => ({ at, body: joined(group, mine.runs.length) })),
+  ];
+}
+
+function joined(values, run) {
+  const body = { run };
+  for (const { fields, pauses, itemId, change } of values) {
+    Object.assign(body, fields);
+    if (pauses) body.pauses = { ...body.pauses, ...pauses };
+    if (change) body.ticks = { ...body.ticks, [itemId]: { ...change, ...body.ticks?.[itemId] } };
+  }
+  return body;
+}
+
+function lostFields(mine, theirs) {
+  const pauseStamps = Object.keys(mine.stamps).filter(pauseIdOf);
+  return newerFields(mine, theirs, [...PARTICIPATION_FIELDS, 'state', ...pauseStamps]).map(({ name, at }) => {
+    const pauseId = pauseIdOf(name);
+    if (pauseId) return { at, pauses: { [pauseId]: mine.pauses[pauseId] ?? null } };
+    return { at, fields: pick(mine, name === 'state' ? [name, ...FINISH] : [name]) };
+  });
+}
+
+const lostTick = (mine, theirs) => (itemId) => {
+  const [ours, stored] = [mine, theirs].map((participation) => {
+    const item = openTick(participation, itemId);
+    item.tick.note ||= participation.keptNotes[itemId] ?? '';
+    return item;
+  });
+  const lacks = (item) => (mark) => !item.marks.some(({ id }) => id === mark.id);
+  const taken = stored.marks.filter(lacks(ours)).map(({ id }) => id);
+  const changed = newerFields(ours, stored, ['day', ...SIMPLE_TICK_FIELDS]).filter(
+    ({ name }) => ours.tick[name] !== stored.tick[name],
+  );
+  return [
+    ...newerFields(ours, stored, ['unticked']).map(({ at }) => ({
+      at,
+      change: { done: false, seen: { marks: taken } },
+    })),
+    ...ours.marks
+      .filter((mark) => lacks(stored)(mark) && isNewer(mark.at, stored.stamps.unticked))
+      .map((mark) => ({
+        at: mark.at,
+        fields: { run: mark.run },
+        change: { done: true, day: mark.day, mark: isUnnamed(mark) ? undefined : mark.id },
+      })),
+    ...changed.map(({ name, at }) => ({ at, change: withoutUntick(pick(ours.tick, [name])) })),
+  ].map((value) => ({ ...value, itemId }));
+};
+
+/** A skip would otherwise take away whatever tick the server has. */
+const withoutUntick = (change) => (change.skipped ? { ...change, seen: { marks: [] } } : change);
+
+/** The run as it stood at its end, and then the restart. */
+function lostRun({ runs, stamps, ...present }, number) {
+  const [run, at] = [runs[number], stamps.ends?.[number]];
+  if (at === undefined) return [];
+  const ticks = Object.entries(run.ticks).map(([itemId, { done, day, ...rest }]) => [
+    itemId,
+    withoutUntick(done ? { done, day, ...rest } : rest),
+  ]);
+  const finish = run.completedAt && { state: COMPLETED, ...pick(run, FINISH) };
+  const nextStart = pick(runs[number + 1] ?? present, ['startedAt', 'startedDay']);
+  return [
+    { ...pick(run, [...PLAN_FIELDS, 'pauses']), ticks: Object.fromEntries(ticks), ...finish },
+    { state: ACTIVE, doneItemIds: [], ...nextStart },
+  ].map((body) => ({ at, body: { run: number, ...body } }));
+}
