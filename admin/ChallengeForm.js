@@ -1,4 +1,4 @@
-import { describeEdit } from '@tracker/rules/challenge';
+import { describeEdit, suggestionOf } from '@tracker/rules/challenge';
 import { catalogueChallengeSchema } from '@tracker/rules/schemas/challenge';
 import { messagesByField, validate } from '@tracker/rules/schemas/validate';
 import { trimText } from '@tracker/rules/text';
@@ -9,6 +9,7 @@ import { useTask } from './hooks.js';
 import { ItemList } from './ItemList.js';
 import { Field, Options, Problem } from './parts.js';
 import { STATUSES } from './statuses.js';
+import { SuggestedPlan } from './SuggestedPlan.js';
 
 const startingValues = (challenge, suggestion) =>
   challenge
@@ -20,6 +21,7 @@ const startingValues = (challenge, suggestion) =>
         categoryId: '',
         keywords: '',
         status: 'draft',
+        ...suggestionOf({}),
         items: [{ id: newId(), text: '' }],
       };
 
@@ -87,6 +89,7 @@ export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
           </Field>
         </div>
       </section>
+      <SuggestedPlan field={field} />
       <ItemList {...field('items')} errorsById={errors} />
       <Problem
         message={Object.keys(errors).length > 0 ? 'Not saved: see the messages above.' : task.error?.message}

@@ -4,7 +4,32 @@ import { laterIso, mergeFields, toIso, wins } from './stamps.js';
 
 export const CHALLENGE_STATUSES = ['draft', 'published', 'archived'];
 
-export const CHALLENGE_FIELDS = ['title', 'description', 'categoryId', 'visibility', 'keywords'];
+export const DATES_OUT_OF_ORDER = 'The finish-by date cannot be before the start.';
+
+const DATES = ['startOn', 'finishBy'];
+
+export const CHALLENGE_FIELDS = [
+  'title',
+  'description',
+  'categoryId',
+  'visibility',
+  'keywords',
+  'rhythm',
+  ...DATES,
+];
+
+/** The plan that a challenge's author suggests, with null for what they leave open. */
+export const suggestionOf = ({ rhythm = null, startOn = null, finishBy = null }) => ({
+  rhythm,
+  startOn,
+  finishBy,
+});
+
+/** The plan that a first Start on `day` takes: the suggestion, less dates whose end has passed. */
+export function planToStartWith(challenge, day) {
+  const plan = suggestionOf(challenge);
+  return plan.finishBy !== null && plan.finishBy < day ? { ...plan, startOn: null, finishBy: null } : plan;
+}
 
 /** A member's challenge from the body of `POST /challenges`. */
 export function newChallenge(write, { ownerId, at }) {
@@ -17,6 +42,7 @@ export function newChallenge(write, { ownerId, at }) {
     categoryId: write.categoryId,
     keywords: write.keywords ?? [],
     visibility: write.visibility ?? 'private',
+    ...suggestionOf(write),
     status: 'published',
     popularity: 0,
     items: numbered(write.items),
@@ -42,6 +68,7 @@ export function newChallenge(write, { ownerId, at }) {
  */
 export function applyChallengeWrite(current, write, at) {
   const next = mergeFields(current, write, CHALLENGE_FIELDS, at);
+  checkDates(next);
   next.stamps.texts = { ...current.stamps.texts };
   next.stamps.added = { ...current.stamps.added };
 
@@ -67,13 +94,16 @@ export function applyChallengeWrite(current, write, at) {
 export function describeEdit(seen, edited) {
   const seenTexts = new Map(seen.items.map((item) => [item.id, item.text]));
   const keptIds = idsOf(edited.items);
-  const differs = (field) => JSON.stringify(edited[field] ?? seen[field]) !== JSON.stringify(seen[field]);
+  const differs = (field) =>
+    edited[field] !== undefined && JSON.stringify(edited[field]) !== JSON.stringify(seen[field] ?? null);
+  // The dates change together, so that edits on two devices cannot put them out of order.
+  const changes = (field) => (DATES.includes(field) ? DATES.some(differs) : differs(field));
   const orderBefore = [...seenTexts.keys()].filter((id) => keptIds.has(id));
   const orderAfter = [...keptIds].filter((id) => seenTexts.has(id));
   const reordered = orderBefore.some((id, index) => id !== orderAfter[index]);
   return {
     ...edited,
-    changed: [...CHALLENGE_FIELDS.filter(differs), ...(reordered ? ['order'] : [])],
+    changed: [...CHALLENGE_FIELDS.filter(changes), ...(reordered ? ['order'] : [])],
     changedItemIds: edited.items.filter((item) => seenTexts.get(item.id) !== item.text).map(({ id }) => id),
     removedItemIds: [...seenTexts.keys()].filter((id) => !keptIds.has(id)),
   };
@@ -115,6 +145,11 @@ function weave(leading, other) {
     position = (found === -1 ? position : found) + 1;
   }
   return order;
+}
+
+function checkDates({ startOn, finishBy }) {
+  if (startOn && finishBy && finishBy < startOn)
+    throw new RuleError('invalid', DATES_OUT_OF_ORDER, 'finishBy');
 }
 
 function checkItemCount(count) {

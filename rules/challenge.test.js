@@ -143,3 +143,13 @@ test('two edits leave, in either order, just the items that neither removed', ()
     { seed: 4 },
   );
 });
+
+test("two devices' edits of the suggested dates stay in order, and a suggestion can be cleared", () => {
+  const body = { title: 'Dry month', categoryId: 'habits', items: [{ id: 'a', text: 'A' }] };
+  const plan = { rhythm: { weekdays: [1] }, startOn: '2027-10-01', finishBy: '2027-10-31' };
+  const seen = newChallenge({ ...body, ...plan }, { ownerId: 'owner', at: 1 });
+  const edit = (current, fields, at) =>
+    applyChallengeWrite(current, describeEdit(seen, { ...body, ...plan, ...fields }), at);
+  const merged = edit(edit(seen, { startOn: '2027-10-20', rhythm: null }, 2), { finishBy: '2027-10-10' }, 3);
+  assert.deepEqual([merged.rhythm, merged.startOn, merged.finishBy], [null, '2027-10-01', '2027-10-10']);
+});

@@ -1,3 +1,4 @@
+import { planToStartWith } from './challenge.js';
 import { LIMITS } from './limits.js';
 import { noteLimit } from './notes.js';
 import { isSettled, isTicked, percentOf } from './progress.js';
@@ -13,10 +14,7 @@ import { changeTicks, mergeTick } from './ticks.js';
 /** Each of these is merged by itself, and the later write wins. */
 export const PARTICIPATION_FIELDS = [...PLAN_FIELDS, 'position', 'dismissed'];
 
-/** A first Start takes the challenge's suggestion, apart from dates whose end has passed. */
 export function newParticipation({ id, userId, challengeId, challenge = {}, write = {}, at }) {
-  const { rhythm = null, startOn = null, finishBy = null } = challenge;
-  const isOver = finishBy !== null && finishBy < (write.startedDay ?? dayOfStamp(at));
   return {
     id,
     userId,
@@ -29,9 +27,7 @@ export function newParticipation({ id, userId, challengeId, challenge = {}, writ
     startedDay: write.startedDay ?? null,
     completedAt: null,
     completedDay: null,
-    rhythm,
-    startOn: isOver ? null : startOn,
-    finishBy: isOver ? null : finishBy,
+    ...planToStartWith(challenge, write.startedDay ?? dayOfStamp(at)),
     reward: '',
     pauses: {},
     position: null,

@@ -2,7 +2,7 @@
 import * as v from 'valibot';
 import { CHALLENGE_STATUSES } from '#rules/challenge';
 import { LIMITS } from '#rules/limits';
-import { oneOf, reference, text, uuid, writeBody } from '#rules/schemas/fields';
+import { day, oneOf, reference, text, uuid, writeBody } from '#rules/schemas/fields';
 import { textLength } from '#rules/text';
 
 export const pathOf = (name) => v.object({ [name]: reference('That is not an id.') });
@@ -39,6 +39,11 @@ const category = v.optional(reference('Choose a category.'));
 const suggestionState = oneOf('state', ['open', 'drafted', 'dismissed']);
 
 export const listQuery = v.object({ cursor: keyCursor, limit: limit(200, 200) });
+
+export const todayQuery = v.object(
+  { ...listQuery.entries, day: day('day') },
+  'day is required, such as 2027-01-31.',
+);
 
 export const challengeQuery = v.object({
   text: v.optional(

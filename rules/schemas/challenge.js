@@ -2,6 +2,7 @@ import * as v from 'valibot';
 import { CHALLENGE_FIELDS, CHALLENGE_STATUSES } from '../challenge.js';
 import { LIMITS } from '../limits.js';
 import { flag, list, object, oneOf, reference, text, uuid, writeBody } from './fields.js';
+import { datesInOrder, suggestionEntries } from './plan.js';
 
 const item = object({
   id: uuid('An item id'),
@@ -22,6 +23,7 @@ const entries = {
       max: LIMITS.keywords,
     }),
   ),
+  ...suggestionEntries,
   items: v.pipe(
     list('Items', item, {
       max: LIMITS.items,
@@ -35,16 +37,16 @@ const entries = {
   ),
   removedItemIds: itemIds('removedItemIds'),
   changedItemIds: itemIds('changedItemIds'),
-  changed: v.optional(list('changed', oneOf('changed', [...CHALLENGE_FIELDS, 'order']), { max: 10 })),
+  changed: v.optional(list('changed', oneOf('changed', [...CHALLENGE_FIELDS, 'order']), { max: 20 })),
 };
 
-export const challengeSchema = writeBody(entries);
+export const challengeSchema = v.pipe(writeBody(entries), datesInOrder);
 
 /** Curators and the catalogue's files write the same shape, and a status. */
-export const catalogueChallengeSchema = writeBody({
-  ...entries,
-  status: v.optional(oneOf('status', CHALLENGE_STATUSES)),
-});
+export const catalogueChallengeSchema = v.pipe(
+  writeBody({ ...entries, status: v.optional(oneOf('status', CHALLENGE_STATUSES)) }),
+  datesInOrder,
+);
 
 export const saveSchema = writeBody({
   challengeId: reference('Choose a challenge.'),

@@ -1,4 +1,5 @@
 import * as v from 'valibot';
+import { DATES_OUT_OF_ORDER } from '../challenge.js';
 import { LIMITS } from '../limits.js';
 import { day, list, object, oneOf, text } from './fields.js';
 
@@ -49,7 +50,7 @@ export const inOrder = (first, last, message) =>
     [last],
   );
 
-export const datesInOrder = inOrder('startOn', 'finishBy', 'The finish-by date cannot be before the start.');
+export const datesInOrder = inOrder('startOn', 'finishBy', DATES_OUT_OF_ORDER);
 
 export const pauseSchema = v.pipe(
   object({ from: day("A pause's first day"), to: v.optional(v.nullable(day("A pause's last day")), null) }),

@@ -29,7 +29,8 @@ export async function writeParticipation(tx, { id, userId, write, at, count }) {
   if (current?.id !== id) await claimId(tx, { id, userId, challengeId, count });
 
   const challenge = JSON.parse(row.detail);
-  const base = current ?? newParticipation({ id, userId, challengeId, challenge, write, at });
+  const base =
+    current ?? newParticipation({ id, userId, challengeId, challenge: JSON.parse(row.summary), write, at });
   const next = withAvailability(applyParticipationWrite(base, write, challenge, at), row);
   if (hasJustEnded(current, next)) await disableReminders(tx, userId, challengeId, at);
   return storeParticipation(tx, next);

@@ -1,5 +1,6 @@
 import { hash } from 'node:crypto';
 import { readdirSync, readFileSync } from 'node:fs';
+import { suggestionOf } from '#rules/challenge';
 import { catalogueChallengeSchema } from '#rules/schemas/challenge';
 import { validate } from '#rules/schemas/validate';
 import { derivedId } from '../derivedId.js';
@@ -34,6 +35,7 @@ function parse(texts) {
 function toWrite({ key, items, ...fields }, category) {
   const { value, problems } = validate(catalogueChallengeSchema, {
     ...fields,
+    ...suggestionOf(fields),
     id: derivedId(key),
     categoryId: category.id,
     status: 'published',

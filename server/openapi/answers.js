@@ -44,6 +44,9 @@ const Challenge = record({
   keywords: texts,
   visibility: v.picklist(['private', 'friends']),
   status: v.picklist(CHALLENGE_STATUSES),
+  rhythm: rhythmSchema,
+  startOn: v.nullable(day),
+  finishBy: v.nullable(day),
   popularity: whole,
   itemCount: whole,
   createdAt: time,
@@ -162,6 +165,13 @@ export const ANSWERS = {
   FriendParticipation: record({
     ...publicParticipation,
     challenge: v.pick(Challenge, ['id', 'title', 'categoryId', 'itemCount']),
+  }),
+  Today: record({
+    challengeId: text,
+    status: v.picklist(['upcoming', 'done', 'paused', 'anytime', 'due', 'rest']),
+    streak: whole,
+    bestStreak: whole,
+    streakUnit: v.picklist(['day', 'week', 'month']),
   }),
   Comparison: record({ userId: text, username: text, displayName: text, progress, state }),
   Save,

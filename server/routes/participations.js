@@ -1,9 +1,12 @@
+import { standingOn } from '#rules/rhythm';
 import { participationSchema } from '#rules/schemas/participation';
 import { deleteParticipation, writeParticipation } from '../actions/participations.js';
 import { asJson, asRecordPage } from '../http/json.js';
-import { pageByKey } from '../http/paging.js';
-import { idPath, listQuery, newIdPath } from '../schemas.js';
-import { findParticipation, listParticipations } from '../store/participations.js';
+import { pageByKey, toPage } from '../http/paging.js';
+import { idPath, listQuery, newIdPath, todayQuery } from '../schemas.js';
+import { findParticipation, listActiveParticipations, listParticipations } from '../store/participations.js';
+import { parseRecord } from '../store/records.js';
+import { findUser } from '../store/users.js';
 
 export function participationRoutes(api, { database, write }) {
   api.get(
@@ -16,6 +19,33 @@ export function participationRoutes(api, { database, write }) {
         query,
         'challengeId',
       ),
+  );
+
+  api.get(
+    '/today',
+    {
+      schema: {
+        summary: 'How each active challenge stands on a day',
+        querystring: todayQuery,
+        gives: ['Today'],
+      },
+    },
+    async ({ session: { userId }, query }) => {
+      const { weekStart } = await findUser(database, userId);
+      const rows = await listActiveParticipations(database, userId, pageByKey(query));
+      return toPage(
+        rows,
+        query,
+        (row) => row.challengeId,
+        (row) => {
+          const { status, streak, bestStreak, streakUnit } = standingOn(parseRecord(row), {
+            day: query.day,
+            weekStart,
+          });
+          return { challengeId: row.challengeId, status, streak, bestStreak, streakUnit };
+        },
+      );
+    },
   );
 
   api.put(

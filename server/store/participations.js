@@ -1,5 +1,5 @@
 import { sql } from 'kysely';
-import { ABANDONED } from '#rules/states';
+import { ABANDONED, ACTIVE } from '#rules/states';
 import { inOrderOf } from '../db/expressions.js';
 import { columnsOf, fromExcluded, query } from '../db/query.js';
 import { readableBy, readableColumn } from './access.js';
@@ -20,13 +20,14 @@ const withAccess = (db, $) =>
     .where('id', '=', $.challengeId);
 
 const selectWithAccess = query(withAccess);
-const selectWithChallenge = query((db, $) => withAccess(db, $).select(['source', 'detail']));
+const summaryIfNew = sql`case when record is null then summary end`.as('summary');
+const selectWithChallenge = query((db, $) => withAccess(db, $).select(['source', 'detail', summaryIfNew]));
 
 /** The challenge's `status` and `readable`, with the member's participation as `record` if they have one. */
 export const findWithAccess = (db, userId, challengeId) =>
   db.first(selectWithAccess, { userId, challengeId });
 
-/** All that a tick reads: the same, with the challenge's `source` and `detail`. */
+/** All that a tick reads: the same, with the challenge's `source` and `detail`, and `summary` for a first Start. */
 export const findWithChallenge = (db, userId, challengeId) =>
   db.first(selectWithChallenge, { userId, challengeId });
 
@@ -119,6 +120,10 @@ const participant = sql.ref('participations.userId');
 const selectPage = query(pageOfMember);
 
 export const listParticipations = (db, userId, page) => db.all(selectPage, { ...page, userId });
+
+const selectActive = query((db, $) => pageOfMember(db, $).where('state', '=', ACTIVE));
+
+export const listActiveParticipations = (db, userId, page) => db.all(selectActive, { ...page, userId });
 
 const selectVisible = query((db, $) =>
   withChallenge(pageOfMember(db, $))

@@ -103,7 +103,10 @@ test("loading the catalogue again keeps item ids and curators' edits, and reache
   await device.pull(member);
 
   const revised = [
-    entry('beds', 'Raised beds', { plan: 'Plan', sow: 'Sow', dig: 'Dig deep' }),
+    {
+      ...entry('beds', 'Raised beds', { plan: 'Plan', sow: 'Sow', dig: 'Dig deep' }),
+      rhythm: { weekdays: [6] },
+    },
     entry('pond', 'Lake', { fill: 'Fill' }),
   ];
   await load('Garden', ...revised);
@@ -111,6 +114,8 @@ test("loading the catalogue again keeps item ids and curators' edits, and reache
   const { title, items } = device.cache.challenges[beds.id];
   assert.deepEqual([title, items[2]], ['Raised beds', { id: beds.items[0].id, text: 'Dig deep', order: 2 }]);
   assert.equal(device.cache.participations[beds.id].progress, 33);
+  assert.deepEqual(device.cache.challenges[beds.id].rhythm, { weekdays: [6] });
+  assert.equal(device.cache.participations[beds.id].rhythm, null);
   const kept = await curator.get(`/curator/challenges/${pond.id}`);
   assert.deepEqual([kept.title, kept.status], ['Pond, by a curator', 'archived']);
 

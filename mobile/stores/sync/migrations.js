@@ -10,10 +10,12 @@ const STEPS = [
    CREATE TABLE IF NOT EXISTS queue (
      position INTEGER PRIMARY KEY, account TEXT NOT NULL, id TEXT NOT NULL UNIQUE, json TEXT NOT NULL);`,
 
-  // Participations gain a blank plan, and each tick that waits to be sent gains a mark.
+  // Participations and challenges gain a blank plan, and each tick that waits to be sent gains a mark.
   `UPDATE records SET json = json_insert(json, '$.rhythm', NULL, '$.startOn', NULL, '$.pauses', json('{}'),
      '$.position', NULL, '$.dismissed', json('false'), '$.startedDay', NULL, '$.completedDay', NULL)
    WHERE kind = 'participations';
+   UPDATE records SET json = json_insert(json, '$.rhythm', NULL, '$.startOn', NULL, '$.finishBy', NULL)
+   WHERE kind = 'challenges';
    UPDATE queue SET json = json_set(json, '$.body.ticks', json((
      SELECT json_group_object(key, json(iif(value ->> 'done', json_set(value, '$.mark', substr(queue.id, 1, 8)), value)))
      FROM json_each(queue.json, '$.body.ticks'))))

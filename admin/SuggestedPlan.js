@@ -1,0 +1,73 @@
+import { weekFrom } from '@tracker/rules/reminderWords';
+import { Field, Options, Problem } from './parts.js';
+
+const KINDS = [
+  { id: 'any', name: 'Any time', rhythm: null },
+  { id: 'days', name: 'Every day, or chosen days', rhythm: { weekdays: [0, 1, 2, 3, 4, 5, 6] } },
+  { id: 'week', name: 'Times a week', rhythm: { times: 3, per: 'week' } },
+  { id: 'month', name: 'Times a month', rhythm: { times: 1, per: 'month' } },
+];
+
+const kindOf = (rhythm) => (rhythm ? (rhythm.per ?? 'days') : 'any');
+
+/** The plan that a member gets on starting. `field` is the form's. */
+export function SuggestedPlan({ field }) {
+  const { value: rhythm, error, onChange } = field('rhythm');
+  const chooseKind = (id) => onChange(KINDS.find((kind) => kind.id === id).rhythm);
+
+  function dayField(name) {
+    const { value, onChange: change, ...rest } = field(name);
+    return { ...rest, type: 'date', value: value ?? '', onChange: (day) => change(day || null) };
+  }
+
+  return (
+    <section className="card">
+      <h2>Suggested plan</h2>
+      <div className="row level">
+        <Field as="select" label="How often" value={kindOf(rhythm)} onChange={chooseKind}>
+          <Options of={KINDS} />
+        </Field>
+        {rhythm?.per && (
+          <Field
+            type="number"
+            label={`Times a ${rhythm.per}`}
+            value={rhythm.times}
+            error={error}
+            onChange={(typed) => onChange({ ...rhythm, times: typed && Number(typed) })}
+          />
+        )}
+      </div>
+      {rhythm?.weekdays && (
+        <Weekdays value={rhythm.weekdays} error={error} onChange={(weekdays) => onChange({ weekdays })} />
+      )}
+      <div className="row level">
+        <Field label="Start on (optional)" {...dayField('startOn')} />
+        <Field label="Finish by (optional)" {...dayField('finishBy')} />
+      </div>
+    </section>
+  );
+}
+
+function Weekdays({ value, error, onChange }) {
+  const toggle = (day) =>
+    onChange(value.includes(day) ? value.filter((each) => each !== day) : [...value, day]);
+  return (
+    <>
+      <div role="group" aria-label="Days" className="row">
+        {weekFrom(1).map(({ weekday, name, short }) => (
+          <button
+            key={weekday}
+            type="button"
+            aria-label={name}
+            aria-pressed={value.includes(weekday)}
+            className={value.includes(weekday) ? 'solid' : undefined}
+            onClick={() => toggle(weekday)}
+          >
+            {short}
+          </button>
+        ))}
+      </div>
+      <Problem message={error} />
+    </>
+  );
+}
