@@ -97,6 +97,29 @@ test("an edit outlasts the curator's session, and keeps members' ticks", async (
   assert.deepEqual((await member.api('GET', '/participations')).results[0].doneItemIds, [first.id]);
 });
 
+test("a curator's edit keeps the suggested plan, and can change it", async () => {
+  const member = await product.member();
+  const [{ id, title }] = (await member.api('GET', '/challenges?text=gratitude')).results;
+  const rhythm = async () => (await member.api('GET', `/challenges/${id}`)).rhythm;
+  const desk = await openDesk(await newCurator());
+  await field(desk, 'Category').selectOption('30-Day Habits');
+  await button(desk, `Edit ${title}`).click();
+  await field(desk, 'Item 1').fill('A reworded first item');
+  await assertAccessible(desk);
+  await button(desk, 'Save').click();
+  await button(desk, `Edit ${title}`).click();
+  assert.deepEqual(await rhythm(), { weekdays: [0, 1, 2, 3, 4, 5, 6] });
+
+  await field(desk, 'How often').selectOption('Times a week');
+  await field(desk, 'Times a week').fill('9');
+  await button(desk, 'Save').click();
+  await sees(desk, 'A week has room for at most 7 times.');
+  await field(desk, 'Times a week').fill('4');
+  await button(desk, 'Save').click();
+  await button(desk, 'Add a challenge').waitFor();
+  assert.deepEqual(await rhythm(), { times: 4, per: 'week' });
+});
+
 test('a member is turned away', async () => {
   const desk = await openDesk(await product.member());
   await sees(desk, 'This account is not a curator. Ask whoever runs this server to add it.');

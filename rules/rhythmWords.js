@@ -15,6 +15,16 @@ export function describeRhythm(rhythm, weekStart) {
 export const nameDay = (day, today, pattern = 'D MMM') =>
   dayjs(day).format(Math.abs(daysBetween(today, day)) > 300 ? `${pattern} YYYY` : pattern);
 
+/** "Every day, from 1 Oct to 31 Oct", or null for a suggestion that leaves everything open. */
+export function describeSuggestion({ rhythm, startOn, finishBy }, { day, weekStart }) {
+  const dates = [
+    startOn && `from ${nameDay(startOn, day)}`,
+    finishBy && `${startOn ? 'to' : 'by'} ${nameDay(finishBy, day)}`,
+  ].filter(Boolean);
+  if (dates.length === 0) return rhythm ? describeRhythm(rhythm, weekStart) : null;
+  return `${describeRhythm(rhythm, weekStart)}, ${dates.join(' ')}`;
+}
+
 // The rest take what `standingOn` gives.
 
 /** "4-week streak", or null while it is too short to be one. */

@@ -2,6 +2,7 @@ import { isAbandoned, isCompleted } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActionTile } from '#/components/ActionTile';
+import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
 import { EmptyState, Loading } from '#/components/EmptyState';
 import { Icon } from '#/components/Icon';
@@ -18,11 +19,15 @@ import { useCategory, useParticipation } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
 import { NumberedItem } from './NumberedItem';
 import { SaveButton } from './SaveButton';
+import { SuggestedPlan } from './SuggestedPlan';
 
 const VISIBILITY_WORDS = { private: 'Only me', friends: 'Shared with friends' };
 
+/** Just after it is `made`, the page leads to Start, and what manages the challenge waits below its items. */
 export default function DetailScreen({ navigation, route }) {
-  const { challengeId } = route.params ?? {};
+  const { challengeId, made } = route.params ?? {};
+  const started = Boolean(useParticipation(challengeId));
+  const justMade = Boolean(made) && !started;
   const { challenge, ...request } = useFetchedChallenge(challengeId);
   if (!challenge) {
     return (
@@ -41,7 +46,11 @@ export default function DetailScreen({ navigation, route }) {
         data={challenge.items}
         initialNumToRender={15}
         renderItem={({ item, index }) => <NumberedItem number={index + 1} text={item.text} />}
-        ListHeaderComponent={<Overview challenge={challenge} navigation={navigation} />}
+        ListHeaderComponent={
+          <Overview challenge={challenge} started={started} justMade={justMade} navigation={navigation} />
+        }
+        ListFooterComponent={justMade ? <Actions challenge={challenge} navigation={navigation} /> : null}
+        ListFooterComponentStyle={styles.foot}
         contentContainerStyle={[screenContent, styles.list]}
       />
     </Screen>
@@ -63,11 +72,18 @@ function Absent({ status, failure, retry, onHome }) {
   );
 }
 
-function Overview({ challenge, navigation }) {
+function Overview({ challenge, started, justMade, navigation }) {
   const category = useCategory(challenge.categoryId);
   const facts = [category?.name, challenge.source === 'user' && VISIBILITY_WORDS[challenge.visibility]];
   return (
     <View style={styles.overview}>
+      {justMade && (
+        <Banner
+          icon="check"
+          message="Your challenge is ready"
+          detail="Start it, and it will be waiting on Home."
+        />
+      )}
       <View style={styles.titleRow}>
         <Heading variant="display" style={styles.words}>
           {challenge.title}
@@ -81,17 +97,24 @@ function Overview({ challenge, navigation }) {
         </Text>
       </View>
       {challenge.description ? <Text selectable>{challenge.description}</Text> : null}
-      <View style={styles.actions}>
-        <ActionTile
-          icon="bell"
-          label="Reminders"
-          onPress={() => navigation.navigate('Reminders', { challengeId: challenge.id })}
-        />
-        <ShareInviteButton challenge={challenge} />
-        <MakingActions challenge={challenge} />
-      </View>
+      {!started && <SuggestedPlan challenge={challenge} />}
+      {!justMade && <Actions challenge={challenge} navigation={navigation} />}
       <FriendsDoingIt challengeId={challenge.id} />
       <Heading>{countOf(challenge.itemCount, 'item')}</Heading>
+    </View>
+  );
+}
+
+function Actions({ challenge, navigation }) {
+  return (
+    <View style={styles.actions}>
+      <ActionTile
+        icon="bell"
+        label="Reminders"
+        onPress={() => navigation.navigate('Reminders', { challengeId: challenge.id })}
+      />
+      <ShareInviteButton challenge={challenge} />
+      <MakingActions challenge={challenge} />
     </View>
   );
 }
@@ -111,7 +134,7 @@ function MainAction({ challengeId, navigation }) {
   }
 
   if (!participation || isAbandoned(participation)) {
-    return <Button label="Start" onPress={() => attempt(start)} />;
+    return <Button label={participation ? 'Resume' : 'Start'} onPress={() => attempt(start)} />;
   }
   const label = isCompleted(participation) ? 'Completed · Open' : `Continue · ${participation.progress}%`;
   return <Button label={label} onPress={open} />;
@@ -119,6 +142,7 @@ function MainAction({ challengeId, navigation }) {
 
 const styles = StyleSheet.create({
   list: { gap: 0 },
+  foot: { paddingTop: space.xl },
   overview: { gap: space.md, paddingBottom: space.sm },
   titleRow: { flexDirection: 'row', alignItems: 'flex-start', gap: space.sm },
   facts: { flexDirection: 'row', alignItems: 'center', gap: space.xs, marginTop: -space.sm },

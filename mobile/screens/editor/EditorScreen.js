@@ -80,10 +80,11 @@ function Form({ title, editor, navigation }) {
     }
     const warning = warningAboutTicks(getState().draft);
     if (warning && !(await confirm(warning))) return;
+    const edited = getState().draft.seen?.id;
     const challengeId = editor.save(body);
     const cameFrom = navigation.getState().routes.at(-2);
     if (cameFrom?.name === 'Detail' && cameFrom.params.challengeId === challengeId) navigation.goBack();
-    else navigation.replace('Detail', { challengeId });
+    else navigation.replace('Detail', { challengeId, ...(challengeId !== edited && { made: 'now' }) });
   }
 
   return (
