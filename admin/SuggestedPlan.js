@@ -54,16 +54,15 @@ function Weekdays({ value, error, onChange }) {
   return (
     <>
       <div role="group" aria-label="Days" className="row">
-        {weekFrom(1).map(({ weekday, name, short }) => (
+        {weekFrom(1).map(({ weekday, name }) => (
           <button
             key={weekday}
             type="button"
-            aria-label={name}
             aria-pressed={value.includes(weekday)}
             className={value.includes(weekday) ? 'solid' : undefined}
             onClick={() => toggle(weekday)}
           >
-            {short}
+            {name}
           </button>
         ))}
       </div>
