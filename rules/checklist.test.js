@@ -129,6 +129,12 @@ const CASES = {
   ranges: asTyped('1 - 2 miles on foot', '2 - 3 cups of tea', '7 hours asleep'),
   'negative numbers': asTyped('-5 kg', '-2 cm'),
   ratings: asTyped('★★★ Jaws', '★★ Heat', '★ Big'),
+  'prose does not outnumber a short list': [
+    '# Dips\n> Cold ones.\n\nGo early.\nTake a hat.\nTell a friend.\nWarm up.\nEat well.\n\n- Lake\n- Sea',
+    'Dips',
+    ['Lake', 'Sea'],
+    ['Cold ones.', 'Go early.', 'Take a hat.', 'Tell a friend.', 'Warm up.', 'Eat well.'],
+  ],
   'a countdown': ['10. Jaws\n9. Heat\n8. 2001', null, ['Jaws', 'Heat', '2001'], []],
   'a list of one': ['Shopping\n- Milk', 'Shopping', ['Milk'], []],
   'a rule under a numbered line': ['1. Oak\n\n2. Ash\n---\n3. Elm', null, ['Oak', 'Ash', 'Elm'], []],
@@ -156,7 +162,7 @@ const CASES = {
   'marks inside words are not Markdown': [
     '- M*A*S*H\n- **M*A*S*H**\n- 5~10 reps, 3~4 sets\n- [Dune](1965)\n- 10<sup>3</sup>',
     null,
-    ['M*A*S*H', 'M*A*S*H', '5~10 reps, 3~4 sets', '[Dune](1965)', '10<sup>3</sup>'],
+    ['M*A*S*H', 'M*A*S*H', '5~10 reps, 3~4 sets', '[Dune](1965)', '10^3'],
   ],
   'the words of comments and pictures are left out': [
     '- Kim <!-- on loan -->\n- ![Cover](emma.png) Emma',
@@ -246,6 +252,11 @@ const SECTIONS = {
     ['Wales', 'Wales', 'Skye'],
   ],
   'headings with no title': ['# Wales\n- a\n# Skye\n- b', null, ['Wales', 'Skye']],
+  'a top heading with an introduction': [
+    '# Hills\nGo slowly.\n- a\n# Harder\n- b',
+    'Hills',
+    [null, 'Harder'],
+  ],
   'items above the first heading': ['# Hills\n- a\n## Harder\n- b', 'Hills', [null, 'Harder']],
   'labels, after a long line too': [
     'Out\n• a\n• Walk the whole of the Pennine Way, from Edale to Kirk Yetholm\nIn\n• c',

@@ -7,6 +7,8 @@ const WRAP_WIDTH = 55;
 
 const startsMidSentence = ({ text }) => /^[\p{Ll}(]/u.test(text);
 
+const couldBeItem = ({ text }) => !introduces(text) && !/^(?:<|\[?!\[)/.test(text);
+
 const take = (chosen) => chosen.forEach((line) => (line.kind = 'entry'));
 
 const breaksOff = (line) => line.raw.length >= WRAP_WIDTH && !isSentence(line) && !introduces(line.text);
@@ -46,14 +48,10 @@ export function chooseEntries(lines) {
   const marked = ofKind(lines, 'entry').length;
   const headings = ofKind(lines, 'heading');
   const runs = runsOfText(lines).filter((run) => !isWrappedParagraph(run));
-  const itemLike = runs.flat().filter(({ text }) => !introduces(text) && !/^(?:<|\[?!\[)/.test(text));
+  const itemLike = runs.flat().filter(couldBeItem);
 
   if (marked > 0) {
-    const heads = headsOfLists(lines);
-    const paragraphs = new Set(lines.filter((line, index) => standsApart(lines, index)));
-    const isAside = (line) => (isSentence(line) ? paragraphs.has(line) : heads.has(line));
-    const rivals = runs.filter((run) => run.length > 1 || !isAside(run[0])).flat();
-    const count = rivals.filter(({ text }) => !introduces(text)).length;
+    const count = countRivals(lines, runs);
     if (halfTicked || count > marked * (headings.length > 0 ? 2 : 1)) take(itemLike);
   } else if (headings.length === 0) {
     take(withoutIntroductions(ofKind(lines, 'text')));
@@ -62,8 +60,19 @@ export function chooseEntries(lines) {
   }
 }
 
-const standsApart = (lines, index) =>
-  lines[index - 1]?.kind !== 'entry' && lines[index + 1]?.kind !== 'entry';
+/** How many plain lines could be the list. Sentences are prose unless they touch it, and a label only heads it. */
+function countRivals(lines, runs) {
+  const heads = headsOfLists(lines);
+  const touching = new Set(
+    lines.filter((line, index) => [lines[index - 1]?.kind, lines[index + 1]?.kind].includes('entry')),
+  );
+  return runs
+    .filter(([line, next]) => next || isSentence(line) || !heads.has(line))
+    .flatMap((run) =>
+      run.some((line) => touching.has(line)) ? run : run.filter((line) => !isSentence(line)),
+    )
+    .filter(couldBeItem).length;
+}
 
 /** The lines that stand just above an item. */
 export function headsOfLists(lines) {

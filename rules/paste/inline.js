@@ -9,7 +9,7 @@ const MARKS = /[*_~`[\]<\\&]/g;
 
 // Tags without attributes stay: "<b>" or "<div>" may be what an item is about.
 const TAG_WITH_ATTRIBUTES = /^<([a-z]+)\s+[\w-]+=["']/i;
-const STRUCTURAL_TAG = /^<\/?(?:br|s|del|strike|ins|strong|em)\s*\/?>/i;
+const STRUCTURAL_TAG = /^<\/?(?:br|s|del|strike|ins|sup|sub|strong|em)\s*\/?>/i;
 
 const ENTITIES = {
   amp: '&',
@@ -62,6 +62,7 @@ export function readInline(markdown, linkLabels) {
     .replace(/(?<=[^\\])\\$/, '')
     .replace(/!\[\[[^[\]]+\]\]/g, '')
     .replace(/\[\[(?:[^[\]|]+\|)?([^[\]|]+)\]\](?!\()/g, '$1')
+    .replace(/(?<=\d)<sup>(?=\d)/g, '^')
     .replace(/ {2,}/g, ' ');
   const lexer = new Lexer();
   for (const [, label] of source.matchAll(/\[([^[\]]+)\]/g)) {

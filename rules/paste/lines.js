@@ -27,6 +27,7 @@ const INVISIBLE = /[\0-\x08\x0e-\x1f\ufeff\ufffc]|^[\u200e\u200f\u202a-\u202e]+/
 const CHAT_STAMP =
   /^(?:\[(?=[^\]]{0,20}\d:\d\d)[\d/.:, -]{12,24}(?:\s?[ap]m)?[\d/., -]{0,12}\]|[\d/.]{6,10}, [\d:]{4,8}(?:\s?[ap]m)? -) [^:]{1,40}: /i;
 const HEADING = /^(?:(#{1,6})\s+|(#{2,6})(?=[^#\s])|(#)(?=\p{Lu}\S* [^#])|<h([1-6])\b[^<>]*>)/u;
+const PLAINLY_A_HEADING = /^#{1,6} /;
 const RULE = /^[-*_=~—─\s]{3,}$/;
 const FENCE = /^`{3,}[^`]*$/;
 const BARE_FENCE = /^`+ ?(?:markdown|md|(?:plain)?text|txt|[ct]sv)?$/;
@@ -61,7 +62,7 @@ function classify(sources, linkLabels) {
   if (isSpreadsheet(sources)) return spreadsheetLines(sources);
 
   const lines = apartFromChatStamps(sources.map(toLine));
-  unquote(lines.filter(({ text }) => text.startsWith('>')));
+  unquote(lines);
   markFrontMatter(lines);
   markFencesAndComments(lines);
   lines.forEach((line, index) => {
@@ -97,10 +98,12 @@ function apartFromChatStamps(lines) {
 }
 
 /** "> 5 km" is a comparison, not a quotation. */
-function unquote(quoted) {
+function unquote(lines) {
+  const quoted = lines.filter(({ text }) => text.startsWith('>'));
   const insides = quoted.map(({ text }) => text.replace(/^>[>\s]*/, ''));
   const compares = (inside) => /^(?:=|\d+(?![\d.)])|\d+\.\d)/.test(inside);
-  if (insides.filter((inside) => !compares(inside)).length < 2) return;
+  const needed = lines.some(({ text }) => PLAINLY_A_HEADING.test(text)) ? 1 : 2;
+  if (insides.filter((inside) => !compares(inside)).length < needed) return;
   quoted.forEach((line, index) => {
     Object.assign(line, { text: insides[index], kind: insides[index] ? 'text' : 'blank' });
   });
@@ -109,7 +112,7 @@ function unquote(quoted) {
 function isSpreadsheet(sources) {
   const filled = sources.filter((source) => source.trim());
   if (!filled.some((source) => /[\t"]/.test(source))) return false;
-  if (filled.some((source) => /^#{1,6} /.test(source))) return false;
+  if (filled.some((source) => PLAINLY_A_HEADING.test(source))) return false;
   const readMarker = markerReader(filled.map(toLine));
   const unmarked = filled.filter((source) => !readMarker(trimText(source)));
   const rows = unmarked.filter((source) => /\S\t/.test(source) && !/^\s*\||\|\s*$/.test(source));

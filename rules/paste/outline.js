@@ -31,8 +31,10 @@ function findParts(lines) {
       block.isDivided ||= block.hasItems;
     }
   });
+  // A top heading with an introduction beneath it names the whole, whatever follows.
+  const styleOf = (heading) => (heading.level === 1 && !heads.has(heading) ? heading : heading.level);
   return blocks.flatMap(({ heading, labels, hasItems, isDivided }) => [
-    ...(heading ? [{ line: heading, style: heading.level, hasItems }] : []),
+    ...(heading ? [{ line: heading, style: styleOf(heading), hasItems }] : []),
     ...(isDivided ? labels : []),
   ]);
 }
