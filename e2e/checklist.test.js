@@ -190,7 +190,7 @@ test('offline, finishing shows the reward and a picture, and a restart keeps the
   const { page, stored } = await onChecklist(4, PAST_DAYS);
   await eventually(async () => assert.ok(await hasFetchedPictureRenderer(page)));
   await page.context().setOffline(true);
-  await button(page, 'Goal').click();
+  await button(page, 'Plan').click();
   await field(page, 'Reward').fill('Theatre tickets');
   await button(page, 'Save').click();
   await button(page, 'Mark complete').click();

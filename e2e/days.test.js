@@ -18,11 +18,11 @@ let ahead = 0;
 const product = productForTests({ now: () => Date.now() + ahead });
 
 /** A member on Home with "Daily" just started, on a device whose clock and time zone the test moves. */
-async function liveFrom(moment, items) {
+async function liveFrom(moment, items, rhythm = { weekdays: [0, 1, 2, 3, 4, 5, 6] }) {
   ahead = Date.parse(moment) - Date.now();
   const member = await product.member();
   const challenge = await member.makeChallenge({ title: 'Daily', items });
-  await member.start(challenge);
+  await member.participate(challenge, { rhythm });
   const page = await product.device({ timezoneId: undefined });
   const devTools = await page.context().newCDPSession(page);
   const flyTo = (timezoneId) => devTools.send('Emulation.setTimezoneOverride', { timezoneId });
@@ -42,11 +42,12 @@ async function liveFrom(moment, items) {
 test('left open from 23:58 to 00:02, today moves on and a tick is dated the new day', async () => {
   const { page, waitUntil } = await liveFrom('2027-06-09T23:50+01:00', 3);
   await waitUntil('2027-06-09T23:58+01:00');
-  await button(page, 'Tick Step 1').click();
-  await sees(page, 'Ticked today');
+  await openChecklist(page, 'Daily');
+  await checkbox(page, 'Step 1').click();
+  await sees(page, 'Done today');
   await waitUntil('2027-06-10T00:02+01:00');
-  await sees(page, 'Not yet today');
-  await button(page, 'Tick Step 2').click();
+  await sees(page, 'Due today');
+  await checkbox(page, 'Step 2').click();
   await sees(page, '2-day streak');
 });
 
@@ -65,7 +66,7 @@ function nameOf(date) {
 async function checkTotals(page, diary, date) {
   await sees(page, `${diary.length} of 30`);
   await sees(page, `${Math.floor((diary.length * 100) / 30)}%`);
-  await sees(page, diary.includes(date) ? 'Ticked today' : 'Not yet today');
+  await sees(page, diary.includes(date) ? 'Done today' : 'Due today');
   const streak = streakOn(diary, date);
   assert.deepEqual(
     await text(page, /-day streak$/).allInnerTexts(),
@@ -73,9 +74,9 @@ async function checkTotals(page, diary, date) {
   );
 
   const [daysLeft, remaining] = [31 - date, 30 - diary.length];
-  const pace = remaining > daysLeft ? Math.ceil((remaining * 10) / daysLeft) / 10 : 1;
-  const deadlines = { 0: '1 day over', 1: `Last day · ${remaining} today` };
-  await sees(page, deadlines[daysLeft] ?? `${daysLeft} days left · ${pace} a day`);
+  const behind = remaining - daysLeft + (diary.includes(date) ? 1 : 0);
+  const pace = behind > 0 ? `${behind} behind` : 'On track for 30 June';
+  if (remaining > 0) await sees(page, daysLeft === 0 ? '1 day over' : pace);
 }
 
 async function checkCharts(page, diary, date) {
@@ -92,14 +93,19 @@ async function checkCharts(page, diary, date) {
       dates.map((each) => `${nameOf(each)}: 1 tick`),
     );
     const words = `${plural(dates.length, 'tick')} on ${plural(dates.length, 'day')}`;
-    await sees(group(page, chart), dates.length > 0 ? words : 'No ticks');
+    const missed =
+      Math.max(1, first) < date ? date - Math.max(1, first) - dates.filter((each) => each < date).length : 0;
+    await sees(
+      group(page, chart),
+      `${dates.length > 0 ? words : 'No ticks'}${missed > 0 ? `, ${missed} missed` : ''}`,
+    );
   }
 
   const shades = group(page, 'Streaks').getByRole('img').locator('path');
   const lasted = (least, most) => runs.filter((run) => run >= least && run <= most).length;
   assert.deepEqual(
     await shades.evaluateAll((paths) => paths.map((path) => path.getAttribute('d').split('M').length - 1)),
-    [140 - date, date - diary.length, lasted(1, 1), lasted(2, 2), lasted(3, 6), lasted(7, 30)],
+    [140 - date, date - diary.length, lasted(1, 1), lasted(2, 2), lasted(3, 6), lasted(7, 30), 0],
   );
 
   const total = group(page, 'Running total');
@@ -116,25 +122,23 @@ test('30 days, with a missed day, a back-dated tick and a change of time zone, a
   const diary = [];
   const nextStep = () => `Step ${diary.length + 1}`;
   await openChecklist(page, 'Daily');
-  await button(page, 'Goal').click();
+  await button(page, 'Plan').click();
   await radio(page, '30 days').click();
   await field(page, 'Reward').fill('A long lie-in');
   await button(page, 'Save').click();
-  await button(page, 'Back').click();
 
   for (let date = 1; date <= 31; date += 1) {
     // Nine in the evening in Los Angeles is already tomorrow in London.
     const away = IN_LOS_ANGELES.includes(date);
     await flyTo(away ? 'America/Los_Angeles' : 'Europe/London');
     await waitUntil(new Date(Date.UTC(2027, 5, date, away ? 28 : 20)).toISOString());
-    await checkTotals(page, diary, date);
 
+    await checkTotals(page, diary, date);
     if (date !== MISSED && date !== FORGOTTEN) {
-      await button(page, `Tick ${nextStep()}`).click();
+      await checkbox(page, nextStep()).click();
       diary.push(date);
       await checkTotals(page, diary, date);
     }
-    await openChecklist(page, 'Daily');
     if (date === FORGOTTEN + 1) {
       await checkbox(page, nextStep()).click();
       await detailsButton(page, nextStep()).click();
@@ -148,20 +152,19 @@ test('30 days, with a missed day, a back-dated tick and a change of time zone, a
     await checkCharts(page, diary, date);
     await button(page, 'Back').click();
     await seesNo(page, 'Running total');
-    await button(page, 'Back').click();
-    await button(page, 'Daily').waitFor();
   }
 
   await button(page, 'Mark complete').click();
   await sees(page.getByRole('dialog'), 'A long lie-in');
   await button(page, 'Done').click();
+  await button(page, 'Back').click();
   await button(page, 'My challenges').click();
   await sees(page, '1 Jun to 1 Jul 2027');
   await sees(page, 'Best streak 25 days · 30 items');
 });
 
 test('the charts page back across two years, and a day opens what was ticked on it', async () => {
-  const { page, member, challenge } = await liveFrom('2027-01-06T12:00Z', 3);
+  const { page, member, challenge } = await liveFrom('2027-01-06T12:00Z', 3, null);
   const [first, second] = challenge.items;
   const ticks = {
     [first.id]: { done: true, day: '2026-12-31', note: 'Before the fireworks' },
@@ -175,8 +178,9 @@ test('the charts page back across two years, and a day opens what was ticked on 
 
   await page.getByRole('img', { name: 'Heat map of streaks: 2 days, 31 Dec 2026 to 1 Jan 2027' }).waitFor();
   await assertAccessible(page);
-  await button(page, 'Previous week').click();
   await sees(group(page, 'Week'), '2 ticks on 2 days');
+  await button(page, 'Next week').click();
+  await sees(group(page, 'Week'), 'This week');
   await button(page, 'Previous month').click();
   await sees(page, 'December 2026');
   assert.ok(await button(page, 'Previous month').isDisabled());

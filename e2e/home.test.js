@@ -101,12 +101,12 @@ test('a card ticks its next item with Undo, and keeps its place', async () => {
       .evaluateAll((all) => all.map((each) => each.ariaLabel));
   await button(page, 'Tick Run').click();
   await button(page, 'Tick Swim').waitFor();
-  for (const words of ['1 of 2', '50%', 'Ticked today']) await sees(page, words);
+  for (const words of ['1 of 2', '50%', 'Done today']) await sees(page, words);
   assert.deepEqual(await order(), ['Newer', 'Older']);
 
   await button(page, 'Undo').click();
   await sees(page, '0 of 2');
-  await seesNo(page, 'Ticked today');
+  await seesNo(page, 'Done today');
   await assertAccessible(page);
 });
 

@@ -1,50 +1,101 @@
-import { addDays, addMonths, daysBetween, daysFrom, startOfWeek } from './days.js';
-import { bestStreak, currentStreak, streakLengths, tickedDays } from './streaks.js';
+import { addDays, addMonths, dayNumber, daysBetween, daysFrom, startOfWeek } from './days.js';
+import { doneDays, standingOn, streaksOf } from './rhythm.js';
+import { calendarOf } from './rhythmCalendar.js';
 
 /** How long a streak must have lasted to reach each shade of the heat map. */
 export const STREAK_SHADES = [1, 2, 3, 7];
 
 /**
  * What every chart draws from. It runs from `startDay` to `endDay`, and further where ticks lie outside:
- * they can be back-dated, or made in a time zone that was a day ahead.
+ * they can be back-dated, or made in a time zone that was a day ahead. The charts open at `openingDay`.
  */
-export function tickHistory(participation, { startDay, endDay, today }) {
-  const days = tickedDays(participation);
-  const lengths = streakLengths(days);
-  const byDay = new Map(days.map((day, index) => [day, { count: 0, streak: lengths[index] }]));
+export function tickHistory(participation, { startDay, endDay, today, weekStart }) {
+  const days = doneDays(participation);
+  const done = days.map(dayNumber);
+  const bounds = [startDay < endDay ? startDay : endDay, endDay, ...days].sort();
+  const [firstDay, lastDay] = [bounds[0], bounds.at(-1)];
+  const { lengths } = streaksOf(done, dayNumber(lastDay), calendarOf(participation, weekStart));
+  const byDay = new Map(days.map((day, index) => [day, { count: 0, streak: Math.max(1, lengths[index]) }]));
   for (const itemId of participation.doneItemIds) byDay.get(participation.ticks[itemId].day).count += 1;
-  const bounds = [startDay, endDay, ...days].sort();
+  const { rhythm, startOn, pauses } = participation;
   return {
     byDay,
-    firstDay: bounds[0],
-    lastDay: bounds.at(-1),
+    firstDay,
+    lastDay,
+    openingDay: rhythm ? lastDay : (days.at(-1) ?? lastDay),
+    weekStart,
+    hasRhythm: Boolean(rhythm),
     tickCount: participation.doneItemIds.length,
-    bestStreak: bestStreak(days),
-    currentStreak: currentStreak(days, today),
+    standing: standingOn(participation, { day: today, weekStart }),
+    kindOf: dayJudge({ rhythm, pauses, startOn: startOn ?? startDay }, new Set(done), {
+      endDay,
+      today,
+      weekStart,
+    }),
   };
 }
 
-const dayOf = (history, day) => ({ day, count: 0, streak: 0, ...history.byDay.get(day) });
+/**
+ * Gives what a day was: done, paused, missed, rest, or null where there is nothing to say. A week or month
+ * that fell short missed its last chances, as many as it lacked.
+ */
+function dayJudge(plan, done, { endDay, today, weekStart }) {
+  const { unit, nextOpen, nextDue, periodOf } = calendarOf(plan, weekStart);
+  const lastOver = dayNumber(endDay < today ? endDay : addDays(today, -1));
+
+  function wasLastChance(number) {
+    const { first, last, share } = periodOf(number);
+    let lacking = share;
+    for (let each = first; each <= last; each += 1) {
+      if (done.has(each) || (each > number && nextOpen(each) === each)) lacking -= 1;
+    }
+    return last <= lastOver && lacking > 0;
+  }
+
+  return (day) => {
+    const number = dayNumber(day);
+    if (done.has(number)) return 'done';
+    if (day < plan.startOn || (day > endDay && endDay < today)) return null;
+    if (nextOpen(number) > number) return 'paused';
+    if (!plan.rhythm) return null;
+    if (nextDue(number) > number) return 'rest';
+    if (number > lastOver) return null;
+    return unit === 'day' || wasLastChance(number) ? 'missed' : 'rest';
+  };
+}
+
+const dayOf = ({ byDay, kindOf }, day) => ({
+  day,
+  kind: kindOf(day),
+  count: 0,
+  streak: 0,
+  ...byDay.get(day),
+});
+
+const countKind = (days, wanted) => days.filter(({ kind }) => kind === wanted).length;
 
 export const tally = (days) => ({
   ticks: days.reduce((sum, { count }) => sum + count, 0),
-  days: days.filter(({ count }) => count > 0).length,
+  days: countKind(days, 'done'),
+  missed: countKind(days, 'missed'),
+  paused: countKind(days, 'paused'),
 });
 
-export const weekOf = (history, monday) => daysFrom(monday, 7).map((day) => dayOf(history, day));
+export const weekOf = (history, first) => daysFrom(first, 7).map((day) => dayOf(history, day));
 
 /** The days of the month that begins on `first`, and how many places its first week leaves empty. */
 export const monthOf = (history, first) => ({
-  blanks: daysBetween(startOfWeek(first, 1), first),
+  blanks: daysBetween(startOfWeek(first, history.weekStart), first),
   days: daysFrom(first, daysBetween(first, addMonths(first, 1))).map((day) => dayOf(history, day)),
 });
 
-/** How many months and how many weeks the history touches. */
-export function spanOf({ firstDay, lastDay }) {
+/** How many months and how many weeks the history touches, in all or from `firstDay` on. */
+export function spanOf(history, firstDay = history.firstDay) {
+  const { lastDay, weekStart } = history;
   const monthNumber = (day) => Number(day.slice(0, 4)) * 12 + Number(day.slice(5, 7));
   return {
     months: monthNumber(lastDay) - monthNumber(firstDay) + 1,
-    weeks: daysBetween(startOfWeek(firstDay, 1), startOfWeek(lastDay, 1)) / 7 + 1,
+    weeks: daysBetween(startOfWeek(firstDay, weekStart), startOfWeek(lastDay, weekStart)) / 7 + 1,
   };
 }
 
@@ -54,11 +105,18 @@ export function spanOf({ firstDay, lastDay }) {
  */
 export function heatMap(history, { weeks, pagesBack }) {
   const skipped = Math.max(0, spanOf(history).weeks - weeks * (pagesBack + 1));
-  return daysFrom(addDays(startOfWeek(history.firstDay, 1), skipped * 7), weeks * 7).map((day) => {
-    const { count, streak } = dayOf(history, day);
-    const within = day >= history.firstDay && day <= history.lastDay;
-    return { day, count, shade: within ? STREAK_SHADES.filter((least) => streak >= least).length : null };
-  });
+  return daysFrom(addDays(startOfWeek(history.firstDay, history.weekStart), skipped * 7), weeks * 7).map(
+    (day) => {
+      const { kind, count, streak } = dayOf(history, day);
+      const within = day >= history.firstDay && day <= history.lastDay;
+      return {
+        day,
+        kind,
+        count,
+        shade: within ? STREAK_SHADES.filter((least) => streak >= least).length : null,
+      };
+    },
+  );
 }
 
 /**

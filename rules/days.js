@@ -16,9 +16,6 @@ export function isDay(text) {
 /** 0 is Sunday. Day number 0 was a Thursday. */
 export const weekdayOfNumber = (number) => (((number + 4) % 7) + 7) % 7;
 
-/** The seven weekdays, in the order of a week that begins on `weekStart`. */
-export const weekdaysFrom = (weekStart) => Array.from({ length: 7 }, (_, index) => (weekStart + index) % 7);
-
 /** The numbers of the first and last day of the week or month that holds day `number`. */
 export function periodAround(number, per, weekStart) {
   if (per === 'week') {

@@ -17,6 +17,7 @@ export * from './protocol.js';
 export * from './reminder.js';
 export * from './reminderWords.js';
 export * from './rhythm.js';
+export * from './rhythmPauses.js';
 export * from './rhythmWords.js';
 export * from './RuleError.js';
 export * from './runs.js';

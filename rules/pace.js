@@ -1,4 +1,5 @@
-import { dayFromNumber, dayNumber, daysBetween } from './days.js';
+import { dayFromNumber, dayNumber, daysBetween, isDay } from './days.js';
+import { LIMITS } from './limits.js';
 import { daysAhead, recordOn } from './rhythm.js';
 import { calendarOf } from './rhythmCalendar.js';
 import { nameDay } from './rhythmWords.js';
@@ -9,6 +10,19 @@ export const skippedCount = ({ ticks }) => Object.values(ticks).filter(({ skippe
 /** How many items are neither ticked nor skipped. */
 export const itemsLeft = (participation, itemCount) =>
   itemCount - participation.doneItemIds.length - skippedCount(participation);
+
+/** Why a completed challenge is short of 100%, or null if it is not. */
+export function describeShortfall(participation, itemCount) {
+  const [added, skipped] = [itemsLeft(participation, itemCount), skippedCount(participation)];
+  if (added > 0) return `${countOf(added, 'item')} added since you finished`;
+  return skipped > 0 ? `${countOf(skipped, 'item')} skipped` : null;
+}
+
+/** The date has passed with something left to do. */
+export const isOverdue = (participation, itemCount, today) =>
+  Boolean(participation.finishBy) &&
+  participation.finishBy < today &&
+  itemsLeft(participation, itemCount) > 0;
 
 /** Today and the finish-by date both count as days left. */
 function describeDaysLeft(finishBy, today) {
@@ -56,7 +70,7 @@ export function forecastFinish(participation, itemCount, when) {
  * How many items the due days up to the finish-by date leave over. Each takes one, or more where the plan
  * had fewer days than items from the outset.
  */
-function itemsBehind(participation, itemCount, when) {
+export function itemsBehind(participation, itemCount, when) {
   const { rhythm, startOn, startedDay, startedAt, finishBy } = participation;
   const last = dayNumber(finishBy);
   const start = dayNumber(startOn ?? startedDay ?? startedAt.slice(0, 10));
@@ -85,4 +99,20 @@ export function describePace(participation, itemCount, when) {
   if (behind > 0) return `${behind} behind`;
   const end = finishBy ?? forecastFinish(participation, itemCount, when);
   return end && `On track for ${end === day ? 'today' : nameDay(end, day, 'D MMMM')}`;
+}
+
+/**
+ * The finish-by date that gives back the days from `from` to `to`, and the due days among them. It is null
+ * when there is no date, or the pause took nothing from it.
+ */
+export function finishAfterPause({ rhythm, startOn, finishBy }, { from, to }) {
+  const first = startOn > from ? startOn : from;
+  if (!finishBy || finishBy < first || to < first) return null;
+  let moved = dayNumber(finishBy) + daysBetween(first, to) + 1;
+  if (rhythm?.weekdays) {
+    const dueFrom = (pauses) => daysAhead([], dayNumber(first), calendarOf({ rhythm, pauses }));
+    const count = firstOf(dueFrom({}), LIMITS.items, dayNumber(finishBy)).length;
+    moved = Math.max(moved, ...firstOf(dueFrom({ pause: { from, to } }), count));
+  }
+  return isDay(dayFromNumber(moved)) ? dayFromNumber(moved) : null;
 }

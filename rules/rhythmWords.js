@@ -60,7 +60,3 @@ export function describeStatus(standing, today) {
   if (status === 'rest') return describeNext(standing, today) ?? 'Rest day';
   return status === 'due' ? 'Due today' : null;
 }
-
-/** "30 of 31", and ", 1 skipped" if any were. */
-export const describeCount = (done, skipped, total) =>
-  `${done} of ${total}${skipped > 0 ? `, ${skipped} skipped` : ''}`;

@@ -1,11 +1,16 @@
+import { StyleSheet, View } from 'react-native';
+import { space } from '#/styles/tokens';
 import { Banner } from './Banner';
 import { Button } from './Button';
 import { confirmDiscard } from './confirm';
 import { ErrorText } from './ErrorText';
 import { Sheet } from './Sheet';
 
-/** A sheet with Save, around what `useSheetForm` gives. With `changed` values, it asks before it closes. */
-export function FormSheet({ title, form, changed, restored, onClose, children }) {
+/**
+ * A sheet with Save, around what `useSheetForm` gives. With `changed` values, it asks before it closes.
+ * `beside` holds the props of a second button.
+ */
+export function FormSheet({ title, form, changed, restored, saveLabel = 'Save', beside, onClose, children }) {
   async function close() {
     if (!changed || (await confirmDiscard())) onClose();
   }
@@ -16,7 +21,10 @@ export function FormSheet({ title, form, changed, restored, onClose, children })
       footer={
         <>
           {form.failure && <ErrorText>{form.failure}</ErrorText>}
-          <Button label="Save" onPress={form.submit} />
+          <View style={styles.buttons}>
+            {beside && <Button kind="soft" style={styles.button} {...beside} />}
+            <Button label={saveLabel} style={styles.button} onPress={form.submit} />
+          </View>
         </>
       }
     >
@@ -25,3 +33,8 @@ export function FormSheet({ title, form, changed, restored, onClose, children })
     </Sheet>
   );
 }
+
+const styles = StyleSheet.create({
+  buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  button: { flexGrow: 1 },
+});

@@ -28,17 +28,21 @@ import Landmark from 'lucide-react-native/icons/landmark';
 import Leaf from 'lucide-react-native/icons/leaf';
 import ListChecks from 'lucide-react-native/icons/list-checks';
 import Lock from 'lucide-react-native/icons/lock';
+import Minus from 'lucide-react-native/icons/minus';
 import Moon from 'lucide-react-native/icons/moon';
 import Music from 'lucide-react-native/icons/music';
 import Palette from 'lucide-react-native/icons/palette';
+import Pause from 'lucide-react-native/icons/pause';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Plane from 'lucide-react-native/icons/plane';
+import Play from 'lucide-react-native/icons/play';
 import Plus from 'lucide-react-native/icons/plus';
 import Repeat from 'lucide-react-native/icons/repeat';
 import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import Search from 'lucide-react-native/icons/search';
 import Settings from 'lucide-react-native/icons/settings';
 import Share from 'lucide-react-native/icons/share';
+import SkipForward from 'lucide-react-native/icons/skip-forward';
 import StickyNote from 'lucide-react-native/icons/sticky-note';
 import Trash2 from 'lucide-react-native/icons/trash-2';
 import Trophy from 'lucide-react-native/icons/trophy';
@@ -81,17 +85,21 @@ const ICONS = {
   leaf: Leaf,
   'list-checks': ListChecks,
   lock: Lock,
+  minus: Minus,
   moon: Moon,
   music: Music,
   palette: Palette,
+  pause: Pause,
   pencil: Pencil,
   plane: Plane,
+  play: Play,
   plus: Plus,
   repeat: Repeat,
   'rotate-ccw': RotateCcw,
   search: Search,
   settings: Settings,
   share: Share,
+  'skip-forward': SkipForward,
   'sticky-note': StickyNote,
   'trash-2': Trash2,
   trophy: Trophy,

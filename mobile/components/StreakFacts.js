@@ -1,16 +1,23 @@
-import { currentStreak, tickedDays } from '@tracker/rules/streaks';
+import { standingOn } from '@tracker/rules/rhythm';
+import { describePeriod, describeRhythm, describeStatus, describeStreak } from '@tracker/rules/rhythmWords';
+import { useContext } from 'react';
 import { Fact } from './Fact';
+import { WeekStartContext } from './WeekStartContext';
 
-/** Whether something was ticked today, and a streak once it has lasted two days. */
+/** The streak, and how today or this week stands. */
 export function StreakFacts({ participation, today, lines }) {
-  const days = tickedDays(participation);
-  const streak = currentStreak(days, today);
-  const tickedToday = days.includes(today);
+  const standing = standingOn(participation, { day: today, weekStart: useContext(WeekStartContext) });
+  const streak = describeStreak(standing);
+  const period = !standing.pause && standing.status !== 'upcoming' && describePeriod(standing);
   return (
     <>
-      {streak >= 2 && <Fact strong icon="flame" lines={lines}>{`${streak}-day streak`}</Fact>}
-      <Fact strong={tickedToday} lines={lines}>
-        {tickedToday ? 'Ticked today' : 'Not yet today'}
+      {streak && (
+        <Fact strong icon="flame" lines={lines}>
+          {streak}
+        </Fact>
+      )}
+      <Fact strong={standing.status === 'done'} lines={lines}>
+        {period || describeStatus(standing, today) || describeRhythm(null)}
       </Fact>
     </>
   );

@@ -12,7 +12,7 @@ import { WeekStartContext } from './WeekStartContext';
 const PRESETS = DAY_PRESETS.map((preset) => ({ value: preset, label: preset.label }));
 
 /** Seven circles, in the order of the member's week, and the presets. `value` is a list of weekdays, 0 being Sunday. */
-export function WeekdayPicker({ value, onChange }) {
+export function WeekdayPicker({ value, presets = true, onChange }) {
   const styles = useStyles();
   const largeText = useLargeText();
   const week = weekFrom(useContext(WeekStartContext));
@@ -33,12 +33,14 @@ export function WeekdayPicker({ value, onChange }) {
           />
         ))}
       </View>
-      <PillChoice
-        label="Presets"
-        options={PRESETS}
-        value={presetFor(value)}
-        onChange={(preset) => onChange(preset.weekdays)}
-      />
+      {presets && (
+        <PillChoice
+          label="Presets"
+          options={PRESETS}
+          value={presetFor(value)}
+          onChange={(preset) => onChange(preset.weekdays)}
+        />
+      )}
     </View>
   );
 }

@@ -1,6 +1,8 @@
 import { useState } from 'react';
 import { useForm } from './useForm';
 
+const isSame = (a, b) => JSON.stringify(a) === JSON.stringify(b);
+
 /**
  * `useForm` for a stored record. `onSave` gets only the fields changed since the form opened, so that it
  * cannot undo what another device did to the others. `startWith` holds changes that are already made.
@@ -8,7 +10,7 @@ import { useForm } from './useForm';
 export function useEditForm({ schema, stored, startWith, onSave }) {
   const [opened] = useState(stored);
   const changesIn = (values) =>
-    Object.fromEntries(Object.entries(values).filter(([name, value]) => value !== opened[name]));
+    Object.fromEntries(Object.entries(values).filter(([name, value]) => !isSame(value, opened[name])));
   const form = useForm({
     schema,
     initial: { ...opened, ...startWith },

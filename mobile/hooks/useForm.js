@@ -21,7 +21,8 @@ export function useForm({ schema, initial, onSubmit }) {
   async function submit() {
     if (submitting.current) return;
     const { value, problems } = validate(schema, values);
-    setErrors(messagesByField(problems));
+    // A fault within a field, such as "rhythm.times", is shown beside that field.
+    setErrors(messagesByField(problems?.map((each) => ({ ...each, field: each.field?.split('.')[0] }))));
     setFailure(null);
     if (problems) return;
     submitting.current = true;

@@ -158,7 +158,7 @@ test('an open sheet makes way for the screen that a notification opens, and retu
   const { screen, fireEvent } = scene.app;
   const [monday, tuesday] = await scene.passTo('08:00', 1);
   await scene.answer(monday);
-  await scene.tap('Goal');
+  await scene.tap('Plan');
   fireEvent.changeText(await screen.findByLabelText('Reward'), 'Half a thought');
 
   await scene.answer(tuesday, 'Change');

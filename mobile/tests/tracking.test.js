@@ -48,7 +48,7 @@ test('a card ticks offline with a light haptic, and the tick outlasts a restart 
 
   const again = await phone.launch();
   await again.screen.findByRole('button', { name: 'Tick Step 2' });
-  expect(again.screen.getByText('Ticked today')).toBeOnTheScreen();
+  expect(again.screen.getByText('Done today')).toBeOnTheScreen();
 });
 
 test('200 items open at the next one, and a tick redraws only its own row', async () => {
@@ -87,14 +87,16 @@ test('the system calendar moves a tick to an earlier day', async () => {
 test('coming back to the app the next morning moves today on, and the streak holds', async () => {
   const days = [-1, 0].map((offset) => dayjs().add(offset, 'day').format('YYYY-MM-DD'));
   const tomorrow = dayjs().add(1, 'day').hour(8).valueOf();
-  const { screen, phone } = await doing(3, days);
+  const { screen, phone, member, challenge, device } = await doing(3, days);
+  await member.participate(challenge, { rhythm: { weekdays: [0, 1, 2, 3, 4, 5, 6] } });
+  await device.syncNow();
   await screen.findByText('2-day streak');
 
   phone.setAppState('background');
   const [realNow, ahead] = [Date.now, tomorrow - Date.now()];
   jest.spyOn(Date, 'now').mockImplementation(() => realNow() + ahead);
   phone.setAppState('active');
-  await screen.findByText('Not yet today');
+  await screen.findByText('Due today');
   expect(screen.getByText('2-day streak')).toBeOnTheScreen();
 });
 
@@ -159,7 +161,7 @@ test('open charts give way when the owner deletes the challenge, and it can be d
   const { screen, fireEvent, device } = await phone.signIn(friend);
   fireEvent.press(await screen.findByRole('button', { name: 'Shared' }));
   fireEvent.press(await screen.findByRole('button', { name: 'Progress' }));
-  await screen.findByLabelText('Heat map of streaks: none yet');
+  await screen.findByLabelText('Heat map of streaks: 1 day, 1 May 2024');
 
   await owner.api('DELETE', `/challenges/${challenge.id}`);
   await device.syncNow();

@@ -69,12 +69,12 @@ export const participationSchema = v.pipe(
 );
 
 /** The form for an item's day and note. Without a day, the item is not ticked. */
-export const tickDetailsSchema = (latestDay, storedNote) =>
+export const tickDetailsSchema = (latestDay, storedNote, tooLate = 'Choose today or an earlier day.') =>
   object({
     day: v.nullable(
       v.pipe(
         day('The day'),
-        v.check((value) => value <= latestDay, 'Choose today or an earlier day.'),
+        v.check((value) => value <= latestDay, tooLate),
       ),
     ),
     note: text('A note', noteLimit(storedNote), { multiline: true }),

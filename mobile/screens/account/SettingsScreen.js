@@ -7,6 +7,7 @@ import { ListRow } from '#/components/ListRow';
 import { Text } from '#/components/Text';
 import { NotificationStatus } from '#/screens/reminders/NotificationStatus';
 import { Screen } from '#/screens/shared/Screen';
+import { PauseEverything } from '#/screens/tracking/PauseEverything';
 import { deleteAccount, exportMyData, signOut } from '#/stores/account/accountActions';
 import { attempt } from '#/stores/attempt';
 import { useCategories, useProfile } from '#/stores/selectors';
@@ -44,6 +45,7 @@ export default function SettingsScreen({ navigation }) {
       </Card>
       <Card style={styles.rows}>
         <DayAndWeek />
+        <PauseEverything />
       </Card>
       <NotificationStatus />
       <Card title="Missing something?">

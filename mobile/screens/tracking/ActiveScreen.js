@@ -1,26 +1,26 @@
-import { canTick, isAbandoned, isActive } from '@tracker/rules/states';
+import { canTick, isActive } from '@tracker/rules/states';
 import { useState } from 'react';
 import { ScrollView, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { ListRow } from '#/components/ListRow';
 import { Sheet } from '#/components/Sheet';
 import { Text } from '#/components/Text';
-import { useContentWidth } from '#/hooks/useContentWidth';
 import { goHome } from '#/navigation/goHome';
 import { CompareButton } from '#/screens/friends/CompareButton';
 import { useReminderPrompt } from '#/screens/reminders/useReminderPrompt';
 import { Screen } from '#/screens/shared/Screen';
-import { attempt } from '#/stores/attempt';
-import { actions, keep, useKept, useRecords } from '#/stores/device';
+import { keep, useKept, useRecords } from '#/stores/device';
 import { useIsOwner } from '#/stores/selectors';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { Checklist } from './Checklist';
-import { GoalSheet } from './GoalSheet';
 import { ItemSheet } from './ItemSheet';
+import { NextStep } from './NextStep';
 import { NotTracked, useIsTracked } from './NotTracked';
+import { PauseSheet } from './PauseSheet';
 import { PictureSheet } from './PictureSheet';
+import { PlanSheet } from './PlanSheet';
 import { askToAbandon, askToRestart } from './questions';
 import { StreakAndPace, Totals } from './Totals';
 import { useFinishing } from './useFinishing';
@@ -44,6 +44,7 @@ function Tracker({ challengeId, navigation }) {
   const reminderPrompt = useReminderPrompt(challengeId);
   const [sheet, setSheet] = useState(null);
   const [detailedItemId, setDetailedItemId] = useState(null);
+  const closeSheet = () => setSheet(null);
   const goTo = (screen) => () => navigation.navigate(screen, { challengeId });
 
   const hideControl = (
@@ -62,7 +63,13 @@ function Tracker({ challengeId, navigation }) {
       scrolls={false}
       action={{ label: 'More', icon: 'ellipsis', iconOnly: true, onPress: () => setSheet('more') }}
       footer={reminderPrompt}
-      floating={<NextStep challengeId={challengeId} state={state} onComplete={() => finish(challengeId)} />}
+      floating={
+        <NextStep
+          challengeId={challengeId}
+          onFinish={() => finish(challengeId)}
+          onMoveDate={() => setSheet('date')}
+        />
+      }
     >
       <View style={styles.top}>
         <Totals challengeId={challengeId} control={hideControl} />
@@ -76,7 +83,7 @@ function Tracker({ challengeId, navigation }) {
           <Button compact label="Progress" onPress={goTo('Progress')} />
           <Button compact kind="soft" label="Reminders" onPress={goTo('Reminders')} />
           <CompareButton challengeId={challengeId} />
-          <Button compact kind="soft" label="Goal" onPress={() => setSheet('goal')} />
+          <Button compact kind="soft" label="Plan" onPress={() => setSheet('plan')} />
           {largeText && hideControl}
         </ScrollView>
       </View>
@@ -90,7 +97,7 @@ function Tracker({ challengeId, navigation }) {
           <View style={styles.foot}>
             {hideTicked && (
               <Text variant="label" tone="muted" centred>
-                Ticked items are hidden.
+                Ticked and skipped items are hidden.
               </Text>
             )}
             {largeText && <StreakAndPace challengeId={challengeId} />}
@@ -98,9 +105,15 @@ function Tracker({ challengeId, navigation }) {
         }
       />
       {sheet === 'more' && (
-        <More {...{ challengeId, title, state, navigation }} onClose={() => setSheet(null)} />
+        <More
+          {...{ challengeId, title, state, navigation }}
+          onPause={() => setSheet('pause')}
+          onClose={closeSheet}
+        />
       )}
-      {sheet === 'goal' && <GoalSheet challengeId={challengeId} onClose={() => setSheet(null)} />}
+      {sheet === 'plan' && <PlanSheet challengeId={challengeId} onClose={closeSheet} />}
+      {sheet === 'date' && <PlanSheet dateOnly challengeId={challengeId} onClose={closeSheet} />}
+      {sheet === 'pause' && <PauseSheet challengeId={challengeId} onClose={closeSheet} />}
       {detailedItemId && (
         <ItemSheet
           challengeId={challengeId}
@@ -113,22 +126,7 @@ function Tracker({ challengeId, navigation }) {
   );
 }
 
-/** Floats over the list, since a footer coming and going would move the rows. */
-function NextStep({ challengeId, state, onComplete }) {
-  const allTicked = useRecords((records) => records.participations[challengeId]?.progress === 100);
-  if (isAbandoned({ state })) {
-    return <WideButton label="Resume" onPress={() => attempt(() => actions.start(challengeId))} />;
-  }
-  if (!isActive({ state }) || !allTicked) return null;
-  return <WideButton icon="trophy" label="Mark complete" onPress={onComplete} />;
-}
-
-function WideButton(button) {
-  const width = useContentWidth();
-  return <Button style={{ width }} {...button} />;
-}
-
-function More({ challengeId, title, state, navigation, onClose }) {
+function More({ challengeId, title, state, navigation, onPause, onClose }) {
   const isOwner = useIsOwner(challengeId);
   const closeAnd = (next) => () => {
     onClose();
@@ -152,6 +150,7 @@ function More({ challengeId, title, state, navigation, onClose }) {
             onPress={closeAnd(() => navigation.navigate('Editor', { challengeId }))}
           />
         )}
+        {isActive({ state }) && <ListRow icon="pause" title="Pause" onPress={onPause} />}
         <ListRow
           icon="rotate-ccw"
           title="Restart"

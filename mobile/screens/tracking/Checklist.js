@@ -1,4 +1,4 @@
-import { isTicked } from '@tracker/rules/progress';
+import { isSettled } from '@tracker/rules/progress';
 import { memo, useCallback, useLayoutEffect, useMemo, useRef, useState } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
@@ -18,7 +18,7 @@ const LEAST_ABOVE_LIST = 170;
 
 /**
  * Opens at the next item, and draws only the rows near it. With `hideTicked`, it leaves out what was
- * ticked when it opened: a row ticked since stays where it is, so that the next tap lands as aimed.
+ * ticked or skipped when it opened: a row ticked since stays where it is, so that the next tap lands as aimed.
  */
 export function Checklist({ challengeId, hideTicked, disabled, footer, onDetails }) {
   const list = useRef(null);
@@ -70,6 +70,7 @@ const layoutOf = (rows, index) => rows[index];
 const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
   const tickIn = (records) => records.participations[challengeId]?.ticks[id];
   const day = useRecords((records) => (tickIn(records)?.done ? tickIn(records).day : null));
+  const skipped = useRecords((records) => tickIn(records)?.skipped === true);
   const hasNote = useRecords((records) => Boolean(tickIn(records)?.note));
   const today = useToday();
   return (
@@ -77,6 +78,7 @@ const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
       text={text}
       day={day}
       today={today}
+      skipped={skipped}
       hasNote={hasNote}
       onToggle={() => toggleItem(challengeId, { id, text })}
       onDetails={() => onDetails(id)}
@@ -108,22 +110,23 @@ function useRows(challengeId, hideTicked) {
 
 /** A hidden item that another device unticks comes back, and then stays. */
 function useHiddenIds(challengeId, hideTicked) {
-  const [hiddenIds, setHiddenIds] = useState(() =>
-    hideTicked ? getRecords().participations[challengeId].doneItemIds : [],
-  );
-  const stillTicked = useRecords(
+  const [hiddenIds, setHiddenIds] = useState(() => {
+    const participation = getRecords().participations[challengeId];
+    return hideTicked ? Object.keys(participation.ticks).filter((id) => isSettled(participation, id)) : [];
+  });
+  const stillSettled = useRecords(
     useShallow(({ participations }) =>
-      hiddenIds.filter((id) => participations[challengeId] && isTicked(participations[challengeId], id)),
+      hiddenIds.filter((id) => participations[challengeId] && isSettled(participations[challengeId], id)),
     ),
   );
-  if (stillTicked.length < hiddenIds.length) setHiddenIds(stillTicked);
+  if (stillSettled.length < hiddenIds.length) setHiddenIds(stillSettled);
   return hiddenIds;
 }
 
 /** Where to scroll for the next item, with the one before it for context, and which rows that shows. */
 function findOpening(rows, participation, windowHeight) {
   const endOf = (row) => (row ? row.offset + row.length : 0);
-  const next = rows.find(({ id }) => !isTicked(participation, id));
+  const next = rows.find(({ id }) => !isSettled(participation, id));
   const sure = windowHeight * SURELY_IN_VIEW;
   const most = windowHeight - LEAST_ABOVE_LIST;
 

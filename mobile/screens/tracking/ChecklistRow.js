@@ -29,12 +29,12 @@ export function rowHeight(text, { width, textScale, largeText }) {
 }
 
 /** A tick changes nothing about the row's size, so that no row moves. `day` is null until it is ticked. */
-export function ChecklistRow({ text, height, day, today, hasNote, disabled, onToggle, onDetails }) {
+export function ChecklistRow({ text, height, day, today, skipped, hasNote, disabled, onToggle, onDetails }) {
   const styles = useStyles();
   const largeText = useLargeText();
   const done = day !== null;
-  const when = done && briefDay(day, today);
-  const showsDay = done && !largeText;
+  const when = done ? briefDay(day, today) : skipped && 'Skipped';
+  const showsDay = when && !largeText;
   return (
     <View style={[styles.row, { minHeight: height }]}>
       <Touchable
@@ -45,8 +45,11 @@ export function ChecklistRow({ text, height, day, today, hasNote, disabled, onTo
         style={styles.main}
         onPress={onToggle}
       >
-        <View style={[styles.box, done && styles.tickedBox]}>{done && <View style={styles.mark} />}</View>
-        <Text tone={done ? 'muted' : 'ink'} style={styles.words}>
+        <View style={[styles.box, done && styles.tickedBox, skipped && styles.skippedBox]}>
+          {done && <View style={styles.mark} />}
+          {skipped && <View style={styles.dash} />}
+        </View>
+        <Text tone={when ? 'muted' : 'ink'} style={[styles.words, skipped && styles.struck]}>
           {text}
         </Text>
       </Touchable>
@@ -101,7 +104,10 @@ const useStyles = themedStyles((colours) => ({
     borderColor: colours.onInk,
     transform: [{ rotate: '-45deg' }],
   },
+  skippedBox: { borderStyle: 'dashed' },
+  dash: { width: 10, height: 2, backgroundColor: colours.muted },
   words: { flex: 1 },
+  struck: { textDecorationLine: 'line-through' },
   details: {
     width: DETAILS_WIDTH,
     alignItems: 'flex-end',

@@ -1,8 +1,9 @@
 import { addDays } from '@tracker/rules/days';
 import { LIMITS } from '@tracker/rules/limits';
+import { isSkipped } from '@tracker/rules/progress';
 import { tickDetailsSchema } from '@tracker/rules/schemas/participation';
 import { canTick } from '@tracker/rules/states';
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 import { DayField } from '#/components/DayField';
 import { FormSheet } from '#/components/FormSheet';
 import { Text } from '#/components/Text';
@@ -10,26 +11,45 @@ import { TextField } from '#/components/TextField';
 import { actions } from '#/stores/device';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useToday } from '#/stores/today';
-import { withdrawUndo } from '#/stores/tracking/ticking';
+import { offerUndo, withdrawUndo } from '#/stores/tracking/ticking';
 import { useSheetForm } from '#/stores/tracking/unsavedText';
+import { formatDay } from '#/utils/localDays';
+import { completedDayOf } from './useHistory';
 
-/** An item's day and private note. Giving a day to an unticked item ticks it on that day. */
+/** An item's day, private note and Skip. Giving a day to an unticked item ticks it on that day. */
 export function ItemSheet({ challengeId, itemId, onClose }) {
   const today = useToday();
   const { items } = useChallenge(challengeId);
   // The owner may remove the item meanwhile; the note is still kept.
   const [{ text }] = useState(() => items.find(({ id }) => id === itemId));
-  const { ticks, state } = useParticipation(challengeId);
+  const participation = useParticipation(challengeId);
+  const { ticks } = participation;
+  const skipped = isSkipped(participation, itemId);
+  const pressedSkip = useRef(false);
   const stored = { day: ticks[itemId]?.done ? ticks[itemId].day : null, note: ticks[itemId]?.note ?? '' };
   const [seenNote] = useState(stored.note);
+  // A tick stays within its run. What was skipped, or added since, can be ticked after the finish.
+  const end = (stored.day && completedDayOf(participation)) || today;
   // After a flight west, a tick can be dated tomorrow.
-  const latest = stored.day > today ? stored.day : today;
+  const latest = stored.day > end ? stored.day : end;
+  const tooLate =
+    latest < today ? `This run is complete. Choose ${formatDay(latest)} or earlier.` : undefined;
+
+  function saveDay(day) {
+    if (day === null) return offerUndo(`Unticked: ${text}`, actions.untick(challengeId, itemId));
+    if (stored.day) actions.setTickDetails(challengeId, itemId, { day });
+    else actions.tick(challengeId, itemId, day);
+    return withdrawUndo();
+  }
+
+  function saveSkip() {
+    if (skipped) offerUndo(`Back on the list: ${text}`, actions.unskip(challengeId, itemId));
+    else offerUndo(`Skipped: ${text}`, actions.skip(challengeId, itemId));
+  }
 
   function onSave({ day, note }) {
-    if (day === null) actions.untick(challengeId, itemId);
-    else if (day && stored.day) actions.setTickDetails(challengeId, itemId, { day });
-    else if (day) actions.tick(challengeId, itemId, day);
-    if (day !== undefined) withdrawUndo();
+    if (pressedSkip.current) saveSkip();
+    else if (day !== undefined) saveDay(day);
     if (note !== undefined) actions.setTickDetails(challengeId, itemId, { note, seenNote });
   }
 
@@ -37,7 +57,7 @@ export function ItemSheet({ challengeId, itemId, onClose }) {
     challengeId,
     slot: itemId,
     textField: 'note',
-    schema: tickDetailsSchema(latest, seenNote),
+    schema: tickDetailsSchema(latest, seenNote, tooLate),
     stored,
     onSave,
     onClose,
@@ -47,13 +67,33 @@ export function ItemSheet({ challengeId, itemId, onClose }) {
     { value: today, label: 'Today' },
     { value: addDays(today, -1), label: 'Yesterday' },
     { value: null, label: 'Not done' },
-  ];
+  ].filter(({ value }) => value === null || value <= latest);
+
+  // It goes through the form, so that a note on why is saved with it.
+  async function pressSkip() {
+    pressedSkip.current = true;
+    await form.submit();
+    pressedSkip.current = false;
+  }
+  const maySkip = canTick(participation) && form.values.day === null;
+  const skipButton = {
+    label: skipped ? 'Unskip' : 'Skip',
+    icon: skipped ? 'rotate-ccw' : 'skip-forward',
+    onPress: pressSkip,
+  };
 
   return (
-    <FormSheet title="Day and note" {...sheet}>
+    <FormSheet title="Day and note" beside={maySkip && skipButton} {...sheet}>
       <Text>{text}</Text>
-      {canTick({ state }) && (
-        <DayField label="Done on" presets={presets} today={today} latest={latest} {...form.field('day')} />
+      {canTick(participation) && (
+        <DayField
+          label="Done on"
+          presets={presets}
+          today={latest}
+          latest={latest}
+          hint={skipped ? 'Skipped. Giving it a day ticks it.' : undefined}
+          {...form.field('day')}
+        />
       )}
       <TextField
         label="Note"

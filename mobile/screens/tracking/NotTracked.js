@@ -12,6 +12,12 @@ export const useIsTracked = (challengeId) =>
       challengeId in challenges && challengeId in participations && !participations[challengeId].unavailable,
   );
 
+/** A sheet with a `challengeId` that goes when its challenge does. */
+export const whileTracked = (Content) =>
+  function WhileTracked(props) {
+    return useIsTracked(props.challengeId) ? <Content {...props} /> : null;
+  };
+
 /** What the checklist and the charts give way to when their challenge goes, or was never started. */
 export function NotTracked({ challengeId }) {
   const navigation = useNavigation();

@@ -8,15 +8,13 @@ import { useChallenge, useParticipation } from '#/stores/selectors';
 import { corners, space } from '#/styles/tokens';
 import { SHARE_PICTURE_LABEL, sharePicture } from '#/utils/sharePicture';
 import { Burst } from './Burst';
-import { useIsTracked } from './NotTracked';
+import { whileTracked } from './NotTracked';
 import { ProgressPicture } from './ProgressPicture';
 import { RewardBanner } from './RewardBanner';
 import { useHistory } from './useHistory';
 
 /** The progress picture, ready to share. When it `celebrates`, it also shows the reward. */
-export function PictureSheet(props) {
-  return useIsTracked(props.challengeId) ? <Picture {...props} /> : null;
-}
+export const PictureSheet = whileTracked(Picture);
 
 function Picture({ challengeId, celebrates, onClose }) {
   const picture = useRef(null);
@@ -60,7 +58,7 @@ function Picture({ challengeId, celebrates, onClose }) {
         <ProgressPicture
           ref={picture}
           challenge={challenge}
-          percent={participation.progress}
+          participation={participation}
           history={history}
         />
         {celebrates && <Burst />}

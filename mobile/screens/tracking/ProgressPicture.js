@@ -1,3 +1,5 @@
+import { skippedCount } from '@tracker/rules/pace';
+import { describeRhythm } from '@tracker/rules/rhythmWords';
 import { countOf } from '@tracker/rules/text';
 import { View } from 'react-native';
 import { Logo } from '#/components/Logo';
@@ -9,8 +11,11 @@ import { Figures } from './Figures';
 import { ProgressRing } from './ProgressRing';
 
 /** What is shared. It leaves out the notes and the reward, which are private. */
-export function ProgressPicture({ ref, challenge, percent, history }) {
+export function ProgressPicture({ ref, challenge, participation, history }) {
   const styles = useStyles();
+  const { bestStreak, streakUnit } = history.standing;
+  const { rhythm } = participation;
+  const skipped = skippedCount(participation);
   return (
     // Android can only capture a view that it has not flattened away.
     <View ref={ref} collapsable={false} style={styles.picture}>
@@ -21,13 +26,21 @@ export function ProgressPicture({ ref, challenge, percent, history }) {
         <Text variant="label" tone="muted" centred>
           {formatSpan(history.firstDay, history.lastDay)}
         </Text>
+        {rhythm && (
+          <Text variant="label" tone="muted" centred>
+            {describeRhythm(rhythm, history.weekStart)}
+          </Text>
+        )}
       </View>
-      <ProgressRing large percent={percent} />
+      <ProgressRing large percent={participation.progress} />
       <Figures
         figures={[
-          { label: 'Ticked', value: `${history.tickCount} of ${challenge.itemCount}` },
+          {
+            label: skipped > 0 ? `Ticked, ${skipped} skipped` : 'Ticked',
+            value: `${history.tickCount} of ${challenge.itemCount}`,
+          },
           { label: 'Active', value: countOf(history.byDay.size, 'day') },
-          { label: 'Best streak', value: countOf(history.bestStreak, 'day') },
+          { label: 'Best streak', value: countOf(bestStreak, streakUnit) },
         ]}
       />
       <View style={styles.maker}>

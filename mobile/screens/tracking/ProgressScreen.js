@@ -1,14 +1,15 @@
-import { describeDeadline } from '@tracker/rules/pace';
+import { describePace, describeShortfall } from '@tracker/rules/pace';
+import { describePeriod, describeRhythm, describeStatus } from '@tracker/rules/rhythmWords';
 import { isActive, isCompleted } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Card } from '#/components/Card';
 import { Fact } from '#/components/Fact';
-import { Heading, Text } from '#/components/Text';
+import { Heading } from '#/components/Text';
 import { Screen } from '#/screens/shared/Screen';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { dayOf, useToday } from '#/stores/today';
+import { useToday } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { formatDay } from '#/utils/localDays';
@@ -22,7 +23,7 @@ import { NotTracked, useIsTracked } from './NotTracked';
 import { PictureSheet } from './PictureSheet';
 import { ProgressRing } from './ProgressRing';
 import { RewardBanner } from './RewardBanner';
-import { useHistory } from './useHistory';
+import { completedDayOf, useHistory } from './useHistory';
 
 export default function ProgressScreen({ route }) {
   const { challengeId } = route.params ?? {};
@@ -63,31 +64,46 @@ function Charts({ challengeId }) {
 
 function Overview({ challenge, participation, history, today }) {
   const largeText = useLargeText();
-  const { completedAt, finishBy, progress } = participation;
-  const deadline = isActive(participation) && describeDeadline(participation, challenge.itemCount, today);
+  const { rhythm, finishBy, progress } = participation;
+  const { standing, weekStart } = history;
+  const { status, streak, bestStreak, streakUnit } = standing;
+  const { itemCount } = challenge;
+  const active = isActive(participation);
+  const waits = active && (status === 'upcoming' || status === 'paused');
+  const details = [
+    rhythm && describeRhythm(rhythm, weekStart),
+    !(waits && status === 'upcoming') && `Since ${formatDay(history.firstDay)}`,
+    active && finishBy && status !== 'upcoming' && `Finish by ${formatDay(finishBy)}`,
+    isCompleted(participation) && describeShortfall(participation, itemCount),
+  ];
+  const news = [
+    waits ? describeStatus(standing, today) : active && describePeriod(standing),
+    active && describePace(participation, itemCount, { day: today, weekStart }),
+  ];
   return (
     <Card>
       <View style={largeText ? styles.stacked : styles.beside}>
         <ProgressRing percent={progress} />
         <View style={[styles.words, !largeText && styles.fill]}>
           <Heading>{challenge.title}</Heading>
-          <Text variant="label" tone="muted">
-            {`Since ${formatDay(history.firstDay)}`}
-          </Text>
-          {completedAt && <Fact strong icon="trophy">{`Completed ${formatDay(dayOf(completedAt))}`}</Fact>}
-          {deadline ? (
-            <>
-              <Text variant="label" tone="muted">{`Finish by ${formatDay(finishBy)}`}</Text>
-              <Fact strong>{deadline}</Fact>
-            </>
-          ) : null}
+          {details.filter(Boolean).map((words) => (
+            <Fact key={words}>{words}</Fact>
+          ))}
+          {news.filter(Boolean).map((words) => (
+            <Fact key={words} strong>
+              {words}
+            </Fact>
+          ))}
+          {isCompleted(participation) && (
+            <Fact strong icon="trophy">{`Completed ${formatDay(completedDayOf(participation))}`}</Fact>
+          )}
         </View>
       </View>
       <Figures
         figures={[
-          { label: 'Ticked', value: `${history.tickCount} of ${challenge.itemCount}` },
-          { label: 'Current streak', value: countOf(history.currentStreak, 'day') },
-          { label: 'Best streak', value: countOf(history.bestStreak, 'day') },
+          { label: 'Ticked', value: `${history.tickCount} of ${itemCount}` },
+          { label: 'Current streak', value: countOf(streak, streakUnit) },
+          { label: 'Best streak', value: countOf(bestStreak, streakUnit) },
         ]}
       />
     </Card>

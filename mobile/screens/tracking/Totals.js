@@ -1,4 +1,4 @@
-import { describeDeadline } from '@tracker/rules/pace';
+import { describePace, describeShortfall } from '@tracker/rules/pace';
 import { canTick, isCompleted, stateLabel } from '@tracker/rules/states';
 import { StyleSheet, View } from 'react-native';
 import { Fact } from '#/components/Fact';
@@ -6,12 +6,13 @@ import { ProgressBar } from '#/components/ProgressBar';
 import { StreakFacts } from '#/components/StreakFacts';
 import { Text } from '#/components/Text';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { dayOf, useToday } from '#/stores/today';
+import { useToday, useWeekStart } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { liveRegion } from '#/utils/announce';
 import { formatDay } from '#/utils/localDays';
 import { ProgressRing } from './ProgressRing';
+import { completedDayOf } from './useHistory';
 
 /**
  * Stays above the checklist, at a height that no tick changes. Large text leaves room only for the
@@ -51,30 +52,35 @@ export function Totals({ challengeId, control }) {
   );
 }
 
-/** The state, or the streak and the time left. */
+/** The state, or the streak and the pace. */
 export function StreakAndPace({ challengeId, lines }) {
   const { itemCount } = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
   const today = useToday();
+  const weekStart = useWeekStart();
   if (!canTick(participation)) return <Fact>{stateLabel(participation)}</Fact>;
   if (isCompleted(participation)) {
+    const shortfall = describeShortfall(participation, itemCount);
     return (
-      <Fact
-        strong
-        icon="trophy"
-        lines={lines}
-      >{`Completed ${formatDay(dayOf(participation.completedAt))}`}</Fact>
+      <View style={styles.facts}>
+        <Fact
+          strong
+          icon="trophy"
+          lines={lines}
+        >{`Completed ${formatDay(completedDayOf(participation))}`}</Fact>
+        {shortfall && <Fact lines={lines}>{shortfall}</Fact>}
+      </View>
     );
   }
-  const deadline = describeDeadline(participation, itemCount, today);
+  const pace = describePace(participation, itemCount, { day: today, weekStart });
   return (
     <View style={styles.facts}>
       <View style={[styles.line, !lines && styles.wrapping]}>
         <StreakFacts participation={participation} today={today} lines={lines} />
       </View>
-      {deadline && (
+      {pace && (
         <Fact icon="calendar" lines={lines}>
-          {deadline}
+          {pace}
         </Fact>
       )}
     </View>

@@ -1,21 +1,35 @@
+import { itemsLeft } from '@tracker/rules/pace';
+import { countOf } from '@tracker/rules/text';
 import { useCallback, useState } from 'react';
+import { confirm } from '#/components/confirm';
 import { attempt } from '#/stores/attempt';
-import { actions } from '#/stores/device';
+import { actions, getRecords } from '#/stores/device';
 import { withdrawUndo } from '#/stores/tracking/ticking';
 import { feelSuccess } from '#/utils/haptics';
 
-/** Marks a challenge complete. `finishedId` then names it until its celebration is closed. */
+/**
+ * `finish` marks a challenge complete. If items are left, it first asks whether to skip them.
+ * `finishedId` then names the challenge until its celebration is closed.
+ */
 export function useFinishing() {
   const [finishedId, setFinishedId] = useState(null);
-  const finish = useCallback(
-    (challengeId) =>
-      attempt(() => {
-        actions.complete(challengeId);
-        withdrawUndo();
-        setFinishedId(challengeId);
-        feelSuccess();
-      }),
-    [],
-  );
+  const finish = useCallback(async (challengeId) => {
+    const { itemCount } = getRecords().challenges[challengeId];
+    const participation = getRecords().participations[challengeId];
+    const left = itemsLeft(participation, itemCount);
+    const question = {
+      title: `Finish with ${participation.doneItemIds.length} of ${itemCount}?`,
+      message: `This skips ${countOf(left, 'item')}. You can still tick ${left === 1 ? 'it' : 'them'} afterwards.`,
+      action: 'Finish',
+    };
+    if (left > 0 && !(await confirm(question))) return;
+    attempt(() => {
+      if (left > 0) actions.finishWithSkips(challengeId);
+      else actions.complete(challengeId);
+      withdrawUndo();
+      setFinishedId(challengeId);
+      feelSuccess();
+    });
+  }, []);
   return { finishedId, finish, endCelebration: () => setFinishedId(null) };
 }

@@ -1,13 +1,20 @@
 import { tickHistory } from '@tracker/rules/charts';
+import { isAbandoned } from '@tracker/rules/states';
 import { useMemo } from 'react';
-import { dayOf, useToday } from '#/stores/today';
+import { dayOf, useToday, useWeekStart } from '#/stores/today';
 
-/** A completed challenge's charts end on the day it was completed; others run on to today. */
+/** Null until it is completed. A record from release 1.0 has only the moment. */
+export const completedDayOf = ({ completedDay, completedAt }) =>
+  completedAt ? (completedDay ?? dayOf(completedAt)) : null;
+
+/** The charts of a challenge that has ended stop there, so that it misses no more days. Others run on to today. */
 export function useHistory(participation) {
   const today = useToday();
+  const weekStart = useWeekStart();
   return useMemo(() => {
-    const { startedAt, completedAt } = participation;
-    const endDay = completedAt ? dayOf(completedAt) : today;
-    return tickHistory(participation, { startDay: dayOf(startedAt), endDay, today });
-  }, [participation, today]);
+    const { startOn, startedDay, startedAt, updatedAt } = participation;
+    const startDay = startOn ?? startedDay ?? dayOf(startedAt);
+    const endDay = isAbandoned(participation) ? dayOf(updatedAt) : (completedDayOf(participation) ?? today);
+    return tickHistory(participation, { startDay, endDay, today, weekStart });
+  }, [participation, today, weekStart]);
 }

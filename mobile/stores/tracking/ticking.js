@@ -6,7 +6,7 @@ import { feelTick } from '#/utils/haptics';
 
 const UNDO = 'Undo';
 
-const offerUndo = (message, undo) => showToast(message, { label: UNDO, run: () => attempt(undo) });
+export const offerUndo = (message, undo) => showToast(message, { label: UNDO, run: () => attempt(undo) });
 
 /** An Undo left over from an earlier change would now undo the wrong thing. */
 export function withdrawUndo() {
@@ -22,6 +22,9 @@ function tick(challengeId, itemId) {
 /** For a card, where the item leaves the screen once it is ticked. */
 export const tickWithUndo = (challengeId, item) =>
   attempt(() => offerUndo(`Ticked: ${item.text}`, tick(challengeId, item.id)));
+
+export const skipWithUndo = (challengeId, item) =>
+  attempt(() => offerUndo(`Skipped: ${item.text}`, actions.skip(challengeId, item.id)));
 
 /** For the checklist, where a second tap undoes a tick, but only Undo brings back a tick's day. */
 export const toggleItem = (challengeId, item) =>

@@ -6,13 +6,19 @@ import { Heading, Text } from '#/components/Text';
 import { sizes, space } from '#/styles/tokens';
 import { liveRegion } from '#/utils/announce';
 
-export const describeTally = ({ ticks, days }) =>
-  ticks === 0 ? 'No ticks' : `${countOf(ticks, 'tick')} on ${countOf(days, 'day')}`;
+export const describeTally = ({ ticks, days, missed, paused }) =>
+  [
+    ticks === 0 ? 'No ticks' : `${countOf(ticks, 'tick')} on ${countOf(days, 'day')}`,
+    missed > 0 && `${missed} missed`,
+    paused > 0 && `${paused} paused`,
+  ]
+    .filter(Boolean)
+    .join(', ');
 
-/** Counts pages back from the latest, so that the latest page follows today as it moves on. */
-export function usePages(count, unit) {
-  const [wanted, setWanted] = useState(0);
-  const back = Math.min(wanted, count - 1);
+/** Counts pages back from the latest, so that the latest page follows today. It opens `opening` pages back. */
+export function usePages(count, unit, opening) {
+  const [wanted, setWanted] = useState(null);
+  const back = Math.min(wanted ?? opening, count - 1);
   return { back, count, unit, turnTo: setWanted };
 }
 

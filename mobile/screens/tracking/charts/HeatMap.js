@@ -20,23 +20,35 @@ const OPACITIES = [0.35, 0.55, 0.78, 1];
 const square = (index) =>
   `M${Math.floor(index / 7) * 10 + 2} ${(index % 7) * 10}h4.4q2 0 2 2v4.4q0 2-2 2h-4.4q-2 0-2-2v-4.4q0-2 2-2z`;
 
+const middle = (index) => `M${Math.floor(index / 7) * 10 + 4.2} ${(index % 7) * 10 + 4.2}`;
+
+/** Days that asked for nothing get the calendar's marks, so that they do not read as gaps. */
+const DAYS_OFF = {
+  rest: (index) => `${middle(index)}m-1 0a1 1 0 0 0 2 0a1 1 0 0 0-2 0z`,
+  paused: (index) => `${middle(index)}m-1.6-2h1.1v4h-1.1zm2.1 0h1.1v4h-1.1z`,
+};
+
+const UNITS = { day: 'Days', week: 'Weeks', month: 'Months' };
+
 /** A column a week and a square a day, darker as a streak goes on. Each shade is one path. */
 export function HeatMap({ history }) {
   const colours = useColours();
   const width = useContentWidth();
   const textScale = useTextScale();
-  const pages = usePages(Math.ceil(spanOf(history).weeks / WEEKS), `${WEEKS} weeks`);
+  const opening = Math.floor((spanOf(history, history.openingDay).weeks - 1) / WEEKS);
+  const pages = usePages(Math.ceil(spanOf(history).weeks / WEEKS), `${WEEKS} weeks`, opening);
   const days = heatMap(history, { weeks: WEEKS, pagesBack: pages.back });
   const within = days.filter(({ shade }) => shade !== null);
-  const squaresOf = (wanted) =>
-    days.map(({ shade }, index) => (shade === wanted ? square(index) : '')).join('');
+  const looks = days.map(({ kind, shade }) => (shade === 0 && kind in DAYS_OFF ? kind : shade));
+  const squaresOf = (wanted, draw = square) =>
+    looks.map((look, index) => (look === wanted ? draw(index) : '')).join('');
   const column = width / WEEKS;
   const shown = tally(within);
 
   return (
     <ChartCard
       name="Streaks"
-      summary={`${describeTally(shown)}, ${formatSpan(within[0].day, within.at(-1).day)}`}
+      summary={`${describeTally({ ...shown, missed: 0, paused: 0 })}, ${formatSpan(within[0].day, within.at(-1).day)}`}
       pages={pages}
     >
       <View aria-hidden style={{ height: 14 * textScale }}>
@@ -46,18 +58,26 @@ export function HeatMap({ history }) {
           </Text>
         ))}
       </View>
-      <View accessible role="img" aria-label={describeStreaks(within)}>
+      <View
+        accessible
+        role="img"
+        aria-label={history.hasRhythm ? `Heat map: ${describeTally(shown)}` : describeStreaks(within)}
+      >
         <Svg aria-hidden width={width} height={column * 7} viewBox={`0 0 ${WEEKS * 10 - 1.6} 68.4`}>
           <Path d={squaresOf(null)} fill={colours.inset} />
           <Path d={squaresOf(0)} fill={colours.track} fillOpacity={0.7} />
           {OPACITIES.map((opacity, index) => (
             <Path key={opacity} d={squaresOf(index + 1)} fill={colours.ink} fillOpacity={opacity} />
           ))}
+          <Path
+            d={squaresOf('rest', DAYS_OFF.rest) + squaresOf('paused', DAYS_OFF.paused)}
+            fill={colours.outline}
+          />
         </Svg>
       </View>
       <View aria-hidden style={styles.key}>
         <Text variant="meta" tone="muted">
-          Days in a row
+          {`${UNITS[history.standing.streakUnit]} in a row`}
         </Text>
         {STREAK_SHADES.map((least, index) => (
           <View key={least} style={styles.entry}>

@@ -3,19 +3,23 @@ import { addMonths } from '@tracker/rules/days';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';
-import { corners, sizes } from '#/styles/tokens';
+import { corners, sizes, space } from '#/styles/tokens';
 import { formatDay } from '#/utils/localDays';
 import { ChartCard, describeTally, usePages } from './ChartCard';
-import { DayButton, WEEKDAY_LETTERS } from './DayButton';
+import { DayButton, weekdayLetters } from './DayButton';
+import { DayMark } from './DayMark';
 
 // A shade under a seventh, so that rounding never wraps the last day of a week.
 const DAY_SHARE = 14.28;
 
+const MARKED = { missed: 'Missed', paused: 'Paused', rest: 'Rest' };
+
 export function MonthCalendar({ history, today, onOpenDay }) {
   const styles = useStyles();
-  const pages = usePages(spanOf(history).months, 'month');
+  const pages = usePages(spanOf(history).months, 'month', spanOf(history, history.openingDay).months - 1);
   const first = addMonths(history.lastDay, -pages.back);
   const { blanks, days } = monthOf(history, first);
+  const marked = Object.keys(MARKED).filter((wanted) => days.some(({ kind }) => kind === wanted));
   return (
     <ChartCard
       name="Calendar"
@@ -24,7 +28,7 @@ export function MonthCalendar({ history, today, onOpenDay }) {
       pages={pages}
     >
       <View aria-hidden style={styles.grid}>
-        {WEEKDAY_LETTERS.map((letter, index) => (
+        {weekdayLetters(history.weekStart).map((letter, index) => (
           <Text key={index} variant="tiny" tone="muted" centred style={styles.weekday}>
             {letter}
           </Text>
@@ -32,20 +36,37 @@ export function MonthCalendar({ history, today, onOpenDay }) {
       </View>
       <View style={styles.grid}>
         <View style={{ width: `${blanks * DAY_SHARE}%` }} />
-        {days.map(({ day, count }, index) => (
-          <DayButton key={day} day={day} count={count} style={styles.day} onOpen={onOpenDay}>
-            <View style={[styles.badge, day === today && styles.today, count > 0 && styles.ticked]}>
+        {days.map(({ day, kind, count }, index) => (
+          <DayButton key={day} {...{ day, kind, count }} style={styles.day} onOpen={onOpenDay}>
+            <View style={[styles.badge, styles[kind], day === today && styles.today]}>
               <Text
                 variant={count > 0 || day === today ? 'strongLabel' : 'label'}
-                tone={count > 0 ? 'onInk' : day > today ? 'hint' : 'ink'}
+                tone={count > 0 ? 'onInk' : day > today || kind === 'rest' ? 'hint' : 'ink'}
                 maxFontSizeMultiplier={2}
               >
                 {index + 1}
               </Text>
+              {kind in MARKED && (
+                <View style={styles.under}>
+                  <DayMark kind={kind} />
+                </View>
+              )}
             </View>
           </DayButton>
         ))}
       </View>
+      {marked.length > 0 && (
+        <View aria-hidden style={styles.key}>
+          {['done', ...marked].map((kind) => (
+            <View key={kind} style={styles.entry}>
+              {kind === 'done' ? <View style={[styles.swatch, styles.done]} /> : <DayMark kind={kind} />}
+              <Text variant="meta" tone="muted">
+                {MARKED[kind] ?? 'Done'}
+              </Text>
+            </View>
+          ))}
+        </View>
+      )}
     </ChartCard>
   );
 }
@@ -55,12 +76,17 @@ const useStyles = themedStyles((colours) => ({
   weekday: { width: `${DAY_SHARE}%` },
   day: { width: `${DAY_SHARE}%`, minHeight: sizes.touch, alignItems: 'center', justifyContent: 'center' },
   badge: {
-    minWidth: 36,
-    minHeight: 34,
+    minWidth: 38,
+    minHeight: 38,
     alignItems: 'center',
     justifyContent: 'center',
     borderRadius: corners.input,
   },
   today: { borderWidth: 2, borderColor: colours.ink },
-  ticked: { backgroundColor: colours.ink },
+  done: { backgroundColor: colours.ink },
+  paused: { backgroundColor: colours.inset },
+  under: { height: 0, marginTop: -1, marginBottom: 1 },
+  key: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', columnGap: space.md },
+  entry: { flexDirection: 'row', alignItems: 'center', gap: 4 },
+  swatch: { width: 12, height: 12, borderRadius: 3 },
 }));

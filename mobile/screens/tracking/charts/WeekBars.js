@@ -7,32 +7,35 @@ import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatSpan } from '#/utils/localDays';
 import { ChartCard, describeTally, usePages } from './ChartCard';
-import { DayButton, WEEKDAY_LETTERS } from './DayButton';
+import { DayButton, weekdayLetters } from './DayButton';
+import { DayMark } from './DayMark';
 
 const TALLEST = 72;
 const STUB = 4;
 
-/** Room for the count above a bar and the letter below it. */
-const LABELS = 46;
+/** Room for the count above a bar. */
+const LABEL = 22;
 
 export function WeekBars({ history, today, onOpenDay }) {
   const styles = useStyles();
-  const height = TALLEST + LABELS * useTextScale();
-  const pages = usePages(spanOf(history).weeks, 'week');
-  const monday = addDays(startOfWeek(history.lastDay, 1), -7 * pages.back);
-  const days = weekOf(history, monday);
+  const height = TALLEST + LABEL * useTextScale();
+  const pages = usePages(spanOf(history).weeks, 'week', spanOf(history, history.openingDay).weeks - 1);
+  const { weekStart } = history;
+  const letters = weekdayLetters(weekStart);
+  const first = addDays(startOfWeek(history.lastDay, weekStart), -7 * pages.back);
+  const days = weekOf(history, first);
   const most = Math.max(2, ...days.map(({ count }) => count));
   return (
     <ChartCard
       name="Week"
-      title={monday === startOfWeek(today, 1) ? 'This week' : formatSpan(monday, days[6].day)}
+      title={first === startOfWeek(today, weekStart) ? 'This week' : formatSpan(first, days[6].day)}
       summary={describeTally(tally(days))}
       pages={pages}
     >
       <View style={[styles.bars, { height }]}>
-        {days.map(({ day, count }, index) => (
-          <DayButton key={day} day={day} count={count} style={styles.day} onOpen={onOpenDay}>
-            {count > 0 && <Text variant="tiny">{count}</Text>}
+        {days.map(({ day, kind, count }) => (
+          <DayButton key={day} {...{ day, kind, count }} style={styles.day} onOpen={onOpenDay}>
+            {count > 0 ? <Text variant="tiny">{count}</Text> : kind && <DayMark kind={kind} />}
             <View
               style={[
                 styles.bar,
@@ -40,10 +43,20 @@ export function WeekBars({ history, today, onOpenDay }) {
                 { height: Math.max(STUB, (count / most) * TALLEST) },
               ]}
             />
-            <Text variant={day === today ? 'strongMeta' : 'meta'} tone={day === today ? 'ink' : 'muted'}>
-              {WEEKDAY_LETTERS[index]}
-            </Text>
           </DayButton>
+        ))}
+      </View>
+      <View aria-hidden style={styles.bars}>
+        {days.map(({ day }, index) => (
+          <Text
+            key={day}
+            centred
+            style={styles.letter}
+            variant={day === today ? 'strongMeta' : 'meta'}
+            tone={day === today ? 'ink' : 'muted'}
+          >
+            {letters[index]}
+          </Text>
         ))}
       </View>
     </ChartCard>
@@ -53,6 +66,7 @@ export function WeekBars({ history, today, onOpenDay }) {
 const useStyles = themedStyles((colours) => ({
   bars: { flexDirection: 'row' },
   day: { flex: 1, alignItems: 'center', justifyContent: 'flex-end', gap: space.xs },
+  letter: { flex: 1 },
   bar: { width: 20, borderRadius: 5, backgroundColor: colours.track },
   ticked: { backgroundColor: colours.ink },
 }));

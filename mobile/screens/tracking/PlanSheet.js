@@ -1,0 +1,90 @@
+import { addDays, addMonths, isDay } from '@tracker/rules/days';
+import { LIMITS } from '@tracker/rules/limits';
+import { describePace, forecastFinish } from '@tracker/rules/pace';
+import { nameDay } from '@tracker/rules/rhythmWords';
+import { planSchema } from '@tracker/rules/schemas/plan';
+import { validate } from '@tracker/rules/schemas/validate';
+import { DayField } from '#/components/DayField';
+import { FormSheet } from '#/components/FormSheet';
+import { RhythmField } from '#/components/RhythmField';
+import { TextField } from '#/components/TextField';
+import { actions } from '#/stores/device';
+import { useChallenge, useParticipation } from '#/stores/selectors';
+import { useToday, useWeekStart } from '#/stores/today';
+import { useSheetForm } from '#/stores/tracking/unsavedText';
+import { whileTracked } from './NotTracked';
+
+const PRESET_DAYS = [7, 30];
+
+/** How often, from when, until when, and the reward. With `dateOnly` it only moves the finish-by date. */
+export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly, onClose }) {
+  const today = useToday();
+  const weekStart = useWeekStart();
+  const { itemCount } = useChallenge(challengeId);
+  const participation = useParticipation(challengeId);
+  const { rhythm, startOn, finishBy, reward } = participation;
+
+  const sheet = useSheetForm({
+    challengeId,
+    slot: dateOnly ? 'date' : 'reward',
+    textField: 'reward',
+    schema: planSchema,
+    stored: { rhythm, startOn, finishBy, reward },
+    onSave: (changes) => Object.keys(changes).length > 0 && actions.setPlan(challengeId, changes),
+    onClose,
+  });
+  const { form } = sheet;
+
+  const when = { day: today, weekStart };
+  const { value: plan } = validate(planSchema, { ...form.values, reward: '' });
+  const planned = plan && { ...participation, ...plan };
+  const forecast = plan?.rhythm && forecastFinish(planned, itemCount, when);
+  const first = isDay(form.values.startOn) && form.values.startOn > today ? form.values.startOn : today;
+  const nextMonth = addMonths(today, 1);
+
+  return (
+    <FormSheet title={dateOnly ? 'Move the date' : 'Plan'} {...sheet}>
+      {!dateOnly && (
+        <>
+          <RhythmField {...form.field('rhythm')} />
+          <DayField
+            label="Start on"
+            today={today}
+            presets={[
+              { value: null, label: 'Already going' },
+              { value: addDays(today, 1), label: 'Tomorrow' },
+              { value: nextMonth, label: nameDay(nextMonth, today) },
+            ]}
+            {...form.field('startOn')}
+          />
+        </>
+      )}
+      <DayField
+        label="Finish by"
+        today={first}
+        earliest={first}
+        presets={[
+          { value: null, label: 'No date' },
+          ...PRESET_DAYS.map((days) => ({ value: addDays(first, days - 1), label: `${days} days` })),
+          ...(forecast ? [{ value: forecast, label: 'At this pace' }] : []),
+        ]}
+        hint={
+          (planned && describePace(planned, itemCount, when)) ||
+          'A date shows the pace you need. Passing it locks nothing.'
+        }
+        {...form.field('finishBy')}
+      />
+      {!dateOnly && (
+        <TextField
+          label="Reward"
+          placeholder="Something to look forward to"
+          hint="Only you can see it."
+          limit={LIMITS.reward}
+          returnKeyType="done"
+          onSubmitEditing={form.submit}
+          {...form.field('reward')}
+        />
+      )}
+    </FormSheet>
+  );
+});
