@@ -1,14 +1,12 @@
 import { createNavigationContainerRef, DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useMemo, useState } from 'react';
-import { Loading } from '#/components/EmptyState';
-import { ScreenGuard } from '#/screens/shared/CrashGuard';
-import { Screen } from '#/screens/shared/Screen';
 import { useRecords, useSession } from '#/stores/device';
 import { useColours, useScheme } from '#/styles/theme';
 import { Arrivals } from './Arrivals';
 import { linking } from './linking';
 import { STACK_ROUTES } from './routes';
+import { screenLayout } from './screenLayout';
 import { Tabs } from './Tabs';
 
 const Stack = createNativeStackNavigator();
@@ -51,30 +49,13 @@ export function Navigator() {
               key={name}
               name={name}
               options={options}
-              layout={whenRecordsAreLoaded}
+              layout={screenLayout}
               getComponent={() => load().default}
             />
           ))}
       </Stack.Navigator>
       {ready && inApp && <Arrivals navigation={navigationRef} />}
     </NavigationContainer>
-  );
-}
-
-const whenRecordsAreLoaded = ({ route, children }) => (
-  <ScreenGuard>
-    <RecordsGate challengeId={route.params?.challengeId}>{children}</RecordsGate>
-  </ScreenGuard>
-);
-
-/** Launch reads Home's first cards ahead of the rest. Those open at once; others wait a moment. */
-function RecordsGate({ challengeId, children }) {
-  const available = useRecords((records) => records.loaded || challengeId in records.participations);
-  if (available) return children;
-  return (
-    <Screen>
-      <Loading />
-    </Screen>
   );
 }
 

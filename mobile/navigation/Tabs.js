@@ -1,6 +1,6 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
-import { ScreenGuard } from '#/screens/shared/CrashGuard';
 import { TAB_ROUTES } from './routes';
+import { screenLayout } from './screenLayout';
 import { TabBar } from './TabBar';
 
 const Tab = createBottomTabNavigator();
@@ -15,11 +15,9 @@ function renderTabBar({ state, navigation }) {
   return <TabBar tabs={tabs} selectedIndex={state.index} onPress={open} />;
 }
 
-const guarded = ({ children }) => <ScreenGuard>{children}</ScreenGuard>;
-
 export function Tabs() {
   return (
-    <Tab.Navigator tabBar={renderTabBar} screenLayout={guarded} screenOptions={{ headerShown: false }}>
+    <Tab.Navigator tabBar={renderTabBar} screenLayout={screenLayout} screenOptions={{ headerShown: false }}>
       {Object.entries(TAB_ROUTES).map(([name, { load }]) => (
         <Tab.Screen key={name} name={name} getComponent={() => load().default} />
       ))}
