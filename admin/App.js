@@ -1,9 +1,10 @@
+import { QueryClientProvider } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
 import { hasSession, sessionEnds, signOut } from './api.js';
 import { Catalogue } from './Catalogue.js';
 import { ChallengeForm } from './ChallengeForm.js';
-import { useList, useTask } from './hooks.js';
 import { Problem } from './parts.js';
+import { queryClient, useList, useTask } from './queries.js';
 import { SignIn } from './SignIn.js';
 import { Suggestions } from './Suggestions.js';
 
@@ -18,10 +19,10 @@ export function App() {
     return () => sessionEnds.removeEventListener('ended', onEnded);
   }, []);
   return (
-    <>
+    <QueryClientProvider client={queryClient}>
       {session !== 'open' && <SignIn ended={session === 'ended'} onSignedIn={() => setSession('open')} />}
       {session !== 'none' && <Desk visible={session === 'open'} onSignedOut={() => setSession('none')} />}
-    </>
+    </QueryClientProvider>
   );
 }
 
@@ -43,21 +44,17 @@ function Desk({ visible, onSignedOut }) {
                   {name}
                 </button>
               ))}
-              <button onClick={() => leaving.run(() => signOut().then(onSignedOut))}>Sign out</button>
+              <button onClick={() => leaving.mutate(() => signOut().then(onSignedOut))}>Sign out</button>
             </nav>
           )}
         </header>
         <Problem message={(leaving.error ?? categories.error)?.message} />
-        {categories.error && <button onClick={categories.reload}>Retry</button>}
+        {categories.error && <button onClick={() => categories.refetch()}>Retry</button>}
         <main>
           {editing && (
-            <ChallengeForm
-              {...editing}
-              categories={categories.results ?? []}
-              onClose={() => setEditing(null)}
-            />
+            <ChallengeForm {...editing} categories={categories.data ?? []} onClose={() => setEditing(null)} />
           )}
-          {!editing && visible && <Section categories={categories.results ?? []} onEdit={setEditing} />}
+          {!editing && visible && <Section categories={categories.data ?? []} onEdit={setEditing} />}
         </main>
       </div>
     </div>

@@ -2,8 +2,8 @@ import { LIMITS } from '@tracker/rules/limits';
 import { countOf, textLength } from '@tracker/rules/text';
 import { useState } from 'react';
 import { call } from './api.js';
-import { useList, useTask } from './hooks.js';
 import { Field, Options, PagedList, Problem } from './parts.js';
+import { useList, useTask } from './queries.js';
 import { STATUSES } from './statuses.js';
 
 const ALL = { id: '', name: 'All' };
@@ -35,7 +35,7 @@ export function Catalogue({ categories, onEdit }) {
         list={list}
         empty="No challenges match."
         renderRow={(row) => (
-          <ChallengeRow row={row} categories={categories} onEdit={onEdit} onChanged={list.reload} />
+          <ChallengeRow row={row} categories={categories} onEdit={onEdit} onChanged={list.refetch} />
         )}
       />
     </>
@@ -53,7 +53,7 @@ function ChallengeRow({ row, categories, onEdit, onChanged }) {
     const { title, categoryId, items } = await call({ url });
     const nothingElse = { changed: [], changedItemIds: [], removedItemIds: [] };
     await call({ method: 'put', url, data: { title, categoryId, items, status, ...nothingElse } });
-    onChanged();
+    await onChanged();
   }
 
   const edit = async () => onEdit({ challenge: await call({ url }) });
@@ -71,10 +71,14 @@ function ChallengeRow({ row, categories, onEdit, onChanged }) {
         <p className="meta">{facts.join(' · ')}</p>
         <Problem message={task.error?.message} />
       </div>
-      <button aria-label={`Edit ${row.title}`} disabled={task.busy} onClick={() => task.run(edit)}>
+      <button aria-label={`Edit ${row.title}`} disabled={task.isPending} onClick={() => task.mutate(edit)}>
         Edit
       </button>
-      <button aria-label={`${verb} ${row.title}`} disabled={task.busy} onClick={() => task.run(changeStatus)}>
+      <button
+        aria-label={`${verb} ${row.title}`}
+        disabled={task.isPending}
+        onClick={() => task.mutate(changeStatus)}
+      >
         {verb}
       </button>
     </div>

@@ -5,9 +5,9 @@ import { trimText } from '@tracker/rules/text';
 import { useEffect, useState } from 'react';
 import { v4 as newId } from 'uuid';
 import { call } from './api.js';
-import { useTask } from './hooks.js';
 import { ItemList } from './ItemList.js';
 import { Field, Options, Problem } from './parts.js';
+import { useTask } from './queries.js';
 import { STATUSES } from './statuses.js';
 import { SuggestedPlan } from './SuggestedPlan.js';
 
@@ -64,7 +64,7 @@ export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
       updatedAt: undefined,
     });
     setErrors(messagesByField(problems?.map((problem) => ({ ...problem, field: fieldOf(problem, items) }))));
-    if (value) task.run(() => save(value));
+    if (value) task.mutate(() => save(value));
   }
 
   const field = (name) => ({
@@ -95,7 +95,7 @@ export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
         message={Object.keys(errors).length > 0 ? 'Not saved: see the messages above.' : task.error?.message}
       />
       <div className="row">
-        <button className="solid grow" disabled={task.busy}>
+        <button className="solid grow" disabled={task.isPending}>
           Save
         </button>
         <button

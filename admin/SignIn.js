@@ -2,8 +2,8 @@ import { signInSchema } from '@tracker/rules/schemas/account';
 import { messagesByField, validate } from '@tracker/rules/schemas/validate';
 import { useState } from 'react';
 import { signIn } from './api.js';
-import { useTask } from './hooks.js';
 import { Field, Problem } from './parts.js';
+import { useTask } from './queries.js';
 
 export function SignIn({ ended, onSignedIn }) {
   const [email, setEmail] = useState('');
@@ -15,7 +15,7 @@ export function SignIn({ ended, onSignedIn }) {
     event.preventDefault();
     const { value, problems } = validate(signInSchema, { email, password });
     setErrors(messagesByField(problems));
-    if (value) task.run(() => signIn(value).then(onSignedIn));
+    if (value) task.mutate(() => signIn(value).then(onSignedIn));
   }
 
   return (
@@ -40,7 +40,7 @@ export function SignIn({ ended, onSignedIn }) {
           onChange={setPassword}
         />
         <Problem message={task.error?.message} />
-        <button className="solid" disabled={task.busy}>
+        <button className="solid" disabled={task.isPending}>
           Sign in
         </button>
       </form>

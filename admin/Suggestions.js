@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { call } from './api.js';
-import { useList, useTask } from './hooks.js';
 import { Field, Options, PagedList, Problem } from './parts.js';
+import { useList, useTask } from './queries.js';
 
 const STATES = [
   { id: 'open', name: 'To review' },
@@ -21,7 +21,7 @@ export function Suggestions({ onEdit }) {
         list={list}
         empty="No suggestions here. Members send them from the app's Settings."
         renderRow={(suggestion) => (
-          <Suggestion suggestion={suggestion} onEdit={onEdit} onChanged={list.reload} />
+          <Suggestion suggestion={suggestion} onEdit={onEdit} onChanged={list.refetch} />
         )}
       />
     </>
@@ -31,8 +31,10 @@ export function Suggestions({ onEdit }) {
 function Suggestion({ suggestion, onEdit, onChanged }) {
   const task = useTask();
   const moveTo = (state) => () =>
-    task.run(() =>
-      call({ method: 'put', url: `/curator/suggestions/${suggestion.id}`, data: { state } }).then(onChanged),
+    task.mutate(() =>
+      call({ method: 'put', url: `/curator/suggestions/${suggestion.id}`, data: { state } }).then(() =>
+        onChanged(),
+      ),
     );
   return (
     <>

@@ -36,18 +36,18 @@ export const Options = ({ of }) =>
 export function PagedList({ list, empty, renderRow }) {
   return (
     <>
-      {!list.results && !list.error && <p className="meta">Loading…</p>}
-      {list.results?.length === 0 && <p className="card meta">{empty}</p>}
+      {list.isPending && <p className="meta">Loading…</p>}
+      {list.data?.length === 0 && <p className="card meta">{empty}</p>}
       <ul className="stack">
-        {list.results?.map((row) => (
+        {list.data?.map((row) => (
           <li key={row.id} className="card">
             {renderRow(row)}
           </li>
         ))}
       </ul>
       <Problem message={list.error?.message} />
-      {list.error && <button onClick={list.reload}>Retry</button>}
-      {list.next && <button onClick={list.more}>Show more</button>}
+      {list.error && <button onClick={() => list.refetch()}>Retry</button>}
+      {list.hasNextPage && <button onClick={() => list.fetchNextPage()}>Show more</button>}
     </>
   );
 }

@@ -124,3 +124,22 @@ test('a member is turned away', async () => {
   const desk = await openDesk(await product.member());
   await sees(desk, 'This account is not a curator. Ask whoever runs this server to add it.');
 });
+
+test('a failing server is not called offline, and Retry and Show more read the catalogue', async () => {
+  const desk = await openDesk(await newCurator());
+  await button(desk, 'Show more').waitFor();
+  for (const [status, choice] of [
+    [500, 'Published'],
+    [429, 'All'],
+  ]) {
+    product.server.failWith(status);
+    await field(desk, 'Status').selectOption(choice);
+    await sees(desk, 'Something went wrong on the server.');
+    product.server.failWith(null);
+    await button(desk, 'Retry').click();
+    await button(desk, 'Show more').waitFor();
+  }
+  const firstPage = await desk.getByRole('listitem').count();
+  await button(desk, 'Show more').click();
+  await desk.getByRole('listitem').nth(firstPage).waitFor();
+});
