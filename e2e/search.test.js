@@ -97,10 +97,8 @@ test('a late answer to earlier words never replaces the newer one', async () => 
   const late = await held;
   await search('wombat');
   await sees(page, 'Wombat spotting');
-  await Promise.all([
-    page.waitForEvent('requestfinished', (sent) => sent === late.request()),
-    late.continue(),
-  ]);
+  await late.continue();
+  await late.request().response();
   await button(page, 'Save Wombat spotting').click();
 
   await button(page, 'Unsave Wombat spotting').waitFor();
@@ -141,7 +139,8 @@ test('a slow backend reads as offline, and Retry asks again', async () => {
 
 test('a screen that crashes can be tried again or left', async () => {
   const { page } = await onSearch();
-  await page.route(/category=/, (route) => route.fulfill({ json: { results: [null], next: null } }));
+  const undrawable = { id: 'odd', title: { no: 'text' }, itemCount: 1 };
+  await page.route(/category=/, (route) => route.fulfill({ json: { results: [undrawable], next: null } }));
 
   await button(page, 'Music').click();
   await sees(page, 'Something went wrong');
@@ -154,5 +153,5 @@ test('a screen that crashes can be tried again or left', async () => {
   await button(page, 'Try again').click();
   await heading(page, 'Music').waitFor();
 
-  assert.match(page.complaints.splice(0).join(), /TypeError/);
+  assert.match(page.complaints.splice(0).join(), /React error/);
 });

@@ -3,11 +3,12 @@ import { showToast } from './toasts';
 
 const isExpected = (error) => error.name === 'RuleError' || error.name === 'ApiError';
 
+export const wordsFor = (error) => (isExpected(error) ? error.message : 'Something went wrong. Try again.');
+
 /** The words to show for a failure. One that we did not foresee is recorded too. */
 export function explain(error) {
-  if (isExpected(error)) return error.message;
-  recordError(error);
-  return 'Something went wrong. Try again.';
+  if (!isExpected(error)) recordError(error);
+  return wordsFor(error);
 }
 
 /** Runs a member's action at once, and shows a failure as a toast. Resolves to whether it worked. */

@@ -1,89 +1,98 @@
-import { useFocusEffect } from '@react-navigation/native';
-import { useCallback, useRef, useState } from 'react';
-import { isInForeground, onForeground } from '#/utils/foreground';
-import { explain } from './attempt';
-import { device, useSyncState } from './device';
+import { useIsFocused } from '@react-navigation/native';
+import { useInfiniteQuery } from '@tanstack/react-query';
+import { useEffect, useState } from 'react';
+import { wordsFor } from './attempt';
+import { device } from './device';
+import { queryClient } from './queries';
 
 /** A slower backend counts as out of reach, though its answer is still taken when it comes. */
 const PATIENCE_MS = 4000;
 
 const LIVE_MS = 10_000;
 
-const NO_PAGES = [];
+/** With data from the start, a query keeps its last failure on show while it is read again. */
+const NOTHING_YET = { pages: [], pageParams: [] };
 
-/** Reads on from `pages` until there are `count` of them, or no more. */
-async function readPages({ url, params }, pages, count) {
-  const last = pages.at(-1);
-  if (last && (!last.next || pages.length >= count)) return pages;
-  const page = await device.call({ url, params: { ...params, cursor: last?.next } });
-  return readPages({ url, params }, [...pages, page], count);
+export const readPage = ({ url, params }, cursor, signal) =>
+  device.call({ url, params: { ...params, cursor }, signal });
+
+async function readAllPages(request, cursor, signal) {
+  const { results, next } = await readPage(request, cursor, signal);
+  return { results: next ? [...results, ...(await readAllPages(request, next, signal)).results] : results };
 }
 
 /**
- * Reads what needs the network: again on focus, on reconnection and on coming back to the app. `request`
- * is `{ url, params }`, or null for nothing. `status` is "loading", "done", "offline" or "failed". A record
- * is `data`; a list is `results`, which `loadMore` extends, unless `whole` reads all its pages at once.
- * A `live` read, of what other members change, also repeats while its screen is in view.
- * A read that failed has `failure`, `gone` if it was a 404, and `more` if it was for a further page.
+ * Reads what needs the network: again on focus, on a change of connection and on coming back to the app.
+ * `request` is `{ url, params }`, or null for nothing. A record is `data`; a list is `results`, which
+ * `loadMore` extends, unless `whole` reads all its pages at once. A `live` read, of what other members
+ * change, also repeats while its screen is in view. `read` replaces the plain GET.
+ * `status` is "loading", "done", "offline" (no answer) or "failed" (a bad one). A read that failed has
+ * `failure`, `gone` if it was a 404, and `more` if it was for a further page.
  */
-export function useRemote(request, { whole = false, live = false } = {}) {
-  const key = request && JSON.stringify(request);
-  const online = useSyncState((state) => state.connection === 'online');
-  const [answer, setAnswer] = useState({});
-  const newest = useRef(0);
-  const shown = useRef({});
-
-  const read = useCallback(
-    async (more) => {
-      if (!key) return;
-      const turn = ++newest.current;
-      const had = shown.current.key === key ? shown.current.pages : NO_PAGES;
-      const show = (outcome) => {
-        if (turn !== newest.current) return;
-        shown.current = { key, more, pages: had, ...outcome };
-        setAnswer(shown.current);
-      };
-      const slow = setTimeout(() => show({ status: 'offline' }), PATIENCE_MS);
-      try {
-        // Reading afresh takes as many pages as were showing, so that the list keeps its place.
-        const count = whole ? Infinity : had.length + (more ? 1 : 0);
-        show({ status: 'done', pages: await readPages(JSON.parse(key), more ? had : NO_PAGES, count) });
-      } catch (error) {
-        if (error.kind === 'offline' || error.kind === 'trouble') show({ status: 'offline' });
-        else show({ status: 'failed', pages: NO_PAGES, failure: explain(error), gone: error.status === 404 });
-      }
-      clearTimeout(slow);
+export function useRemote(
+  request,
+  { whole = false, live = false, read = whole ? readAllPages : readPage } = {},
+) {
+  const queryKey = [request, whole];
+  const query = useInfiniteQuery(
+    {
+      queryKey,
+      queryFn: ({ pageParam, signal }) => read(request, pageParam, signal),
+      getNextPageParam: (page) => page.next,
+      initialData: NOTHING_YET,
+      initialDataUpdatedAt: 0,
+      enabled: useIsFocused() && Boolean(request),
+      refetchInterval: live && LIVE_MS,
     },
-    [key, whole],
+    queryClient,
   );
+  const { error } = query;
+  const [retrying, setRetrying] = useState(false);
+  const [tries, setTries] = useState(0);
+  const slow = useIsSlow(query.isFetching && JSON.stringify([queryKey, tries]));
 
-  useFocusEffect(
-    useCallback(() => {
-      read();
-      const timer = live ? setInterval(() => isInForeground() && read(), LIVE_MS) : undefined;
-      const stop = onForeground(read);
-      return () => {
-        clearInterval(timer);
-        stop();
-      };
-      // eslint-disable-next-line react-hooks/exhaustive-deps -- A change of connection is a cue to read.
-    }, [read, live, online]),
-  );
-
-  const { pages = NO_PAGES, status = 'loading', ...rest } = answer.key === key ? answer : {};
-  const hasMore = status === 'done' && Boolean(pages.at(-1).next);
+  const refused = error?.kind === 'refused';
+  const pages = refused ? [] : query.data.pages;
+  const more = query.isFetchNextPageError || query.isFetchingNextPage;
+  const status = slow ? 'offline' : statusOf(error, retrying || (!error && pages.length === 0));
+  const hasMore = status === 'done' && query.hasNextPage;
   return {
     status,
-    ...rest,
+    failure: error && wordsFor(error),
+    gone: refused && error.status === 404,
+    more,
     hasMore,
     data: pages[0],
     results: pages.flatMap((page) => page.results ?? []),
-    reload: () => read(),
-    loadMore: () => hasMore && read(true),
-    retry() {
-      setAnswer({ ...shown.current, status: 'loading' });
+    reload: async () => request && query.refetch(),
+    loadMore: () => hasMore && query.fetchNextPage({ cancelRefetch: false }),
+    async retry() {
+      setTries(tries + 1);
+      setRetrying(true);
       device.syncNow();
-      read(rest.more);
+      await (more ? query.fetchNextPage() : query.refetch());
+      setRetrying(false);
     },
   };
+}
+
+function statusOf(error, waiting) {
+  if (waiting) return 'loading';
+  if (!error) return 'done';
+  const unanswered = error.kind === 'offline' || (error.kind === 'trouble' && !error.status);
+  return unanswered ? 'offline' : 'failed';
+}
+
+/** Whether the read that `name` names has outlasted our patience. False names none. */
+function useIsSlow(name) {
+  const [slowName, setSlowName] = useState(null);
+  useEffect(() => {
+    if (!name) return;
+    const timer = setTimeout(() => setSlowName(name), PATIENCE_MS);
+    return () => {
+      clearTimeout(timer);
+      setSlowName(null);
+    };
+  }, [name]);
+  return slowName === name;
 }

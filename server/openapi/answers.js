@@ -164,7 +164,7 @@ export const ANSWERS = {
   EarlierRun,
   FriendParticipation: record({
     ...publicParticipation,
-    challenge: v.pick(Challenge, ['id', 'title', 'categoryId', 'itemCount']),
+    challenge: v.pick(Challenge, ['id', 'ownerId', 'title', 'categoryId', 'itemCount']),
   }),
   Today: record({
     challengeId: text,

@@ -17,8 +17,8 @@ import { findAccountByUsername, findPeople, toPerson } from '../store/users.js';
 // This names each field that a friend may see. Days, notes and rewards are not among them.
 function toFriendParticipation(row) {
   const { id, userId, challengeId, state, progress, startedAt, completedAt } = parseRecord(row);
-  const { title, categoryId, itemCount } = JSON.parse(row.summary);
-  const challenge = { id: challengeId, title, categoryId, itemCount };
+  const { ownerId, title, categoryId, itemCount } = JSON.parse(row.summary);
+  const challenge = { id: challengeId, ownerId, title, categoryId, itemCount };
   return { id, userId, challengeId, state, progress, startedAt, completedAt, challenge };
 }
 

@@ -1,11 +1,12 @@
 import { useState } from 'react';
 import { Button } from '#/components/Button';
 import { CategoryGrid } from '#/components/CategoryGrid';
-import { EmptyState, Loading } from '#/components/EmptyState';
+import { Loading } from '#/components/EmptyState';
 import { Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
+import { ConnectionState } from '#/screens/shared/RemoteState';
 import { Screen } from '#/screens/shared/Screen';
-import { actions, device, useSyncState } from '#/stores/device';
+import { actions, useSyncState } from '#/stores/device';
 import { useCategories, useProfile } from '#/stores/selectors';
 
 export default function InterestsScreen({ navigation }) {
@@ -30,13 +31,7 @@ export default function InterestsScreen({ navigation }) {
       </Text>
       <CategoryGrid categories={categories} selectedIds={picked} onPress={toggle} />
       {categories.length === 0 && online && <Loading />}
-      {categories.length === 0 && !online && (
-        <EmptyState
-          icon="cloud-off"
-          message="You're offline"
-          action={{ label: 'Retry', onPress: device.syncNow }}
-        />
-      )}
+      {categories.length === 0 && <ConnectionState />}
     </Screen>
   );
 }

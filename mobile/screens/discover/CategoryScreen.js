@@ -3,18 +3,18 @@ import { EmptyState } from '#/components/EmptyState';
 import { RemoteList, section } from '#/screens/shared/RemoteList';
 import { Screen } from '#/screens/shared/Screen';
 import { useRecords } from '#/stores/device';
+import { useChallengeList } from '#/stores/discover/challenges';
 import { useCategory } from '#/stores/selectors';
-import { useRemote } from '#/stores/useRemote';
 import { FoundChallenge } from './FoundChallenge';
 
 export default function CategoryScreen({ navigation, route }) {
   const { categoryId } = route.params;
   const category = useCategory(categoryId);
   const challenges = useRecords((records) => records.challenges);
-  const remote = useRemote({ url: '/challenges', params: { category: categoryId } });
+  const remote = useChallengeList({ category: categoryId });
 
   const belongs = (challenge) => challenge.categoryId === categoryId && challenge.status === 'published';
-  const unreached = remote.status === 'offline' && !remote.data;
+  const unreached = remote.status !== 'loading' && !remote.data;
   return (
     <Screen title={category?.name ?? 'Category'} scrolls={false}>
       <RemoteList

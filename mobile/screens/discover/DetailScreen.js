@@ -4,17 +4,18 @@ import { FlatList, StyleSheet, View } from 'react-native';
 import { ActionTile } from '#/components/ActionTile';
 import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
-import { EmptyState, Loading } from '#/components/EmptyState';
+import { EmptyState } from '#/components/EmptyState';
 import { Icon } from '#/components/Icon';
 import { Heading, Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
 import { MakingActions } from '#/screens/editor/MakingActions';
 import { FriendsDoingIt } from '#/screens/friends/FriendsDoingIt';
 import { ShareInviteButton } from '#/screens/friends/ShareInviteButton';
+import { RemoteState } from '#/screens/shared/RemoteState';
 import { Screen, screenContent } from '#/screens/shared/Screen';
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
-import { useFetchedChallenge } from '#/stores/discover/useFetchedChallenge';
+import { useFreshChallenge } from '#/stores/discover/challenges';
 import { useCategory, useParticipation } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
 import { NumberedItem } from './NumberedItem';
@@ -28,11 +29,11 @@ export default function DetailScreen({ navigation, route }) {
   const { challengeId, made } = route.params ?? {};
   const started = Boolean(useParticipation(challengeId));
   const justMade = Boolean(made) && !started;
-  const { challenge, ...request } = useFetchedChallenge(challengeId);
+  const { challenge, remote } = useFreshChallenge(challengeId);
   if (!challenge) {
     return (
       <Screen title="Challenge">
-        <Absent {...request} onHome={() => goHome(navigation)} />
+        <Absent remote={remote} onHome={() => goHome(navigation)} />
       </Screen>
     );
   }
@@ -57,11 +58,8 @@ export default function DetailScreen({ navigation, route }) {
   );
 }
 
-function Absent({ status, failure, retry, onHome }) {
-  if (status === 'loading') return <Loading />;
-  if (status === 'failed') {
-    return <EmptyState icon="cloud-off" message={failure} action={{ label: 'Retry', onPress: retry }} />;
-  }
+function Absent({ remote, onHome }) {
+  if (remote.status !== 'done') return <RemoteState remote={remote} />;
   return (
     <EmptyState
       icon="lock"

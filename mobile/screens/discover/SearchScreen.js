@@ -5,11 +5,10 @@ import { SearchField } from '#/components/SearchField';
 import { Heading } from '#/components/Text';
 import { useSearchText } from '#/hooks/useSearchText';
 import { RemoteList } from '#/screens/shared/RemoteList';
-import { Offline } from '#/screens/shared/RemoteState';
+import { ConnectionState } from '#/screens/shared/RemoteState';
 import { Screen, screenContent } from '#/screens/shared/Screen';
-import { device, useSyncState } from '#/stores/device';
+import { useChallengeList } from '#/stores/discover/challenges';
 import { useCategories } from '#/stores/selectors';
-import { useRemote } from '#/stores/useRemote';
 import { FoundChallenge } from './FoundChallenge';
 
 export default function SearchScreen({ navigation }) {
@@ -23,7 +22,7 @@ export default function SearchScreen({ navigation }) {
 }
 
 function Matches({ text, navigation }) {
-  const remote = useRemote(text ? { url: '/challenges', params: { text } } : null);
+  const remote = useChallengeList(text ? { text } : null);
   return (
     <RemoteList
       remote={remote}
@@ -41,10 +40,9 @@ function Matches({ text, navigation }) {
 
 function Categories({ navigation }) {
   const categories = useCategories();
-  const online = useSyncState((state) => state.connection === 'online');
   return (
     <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={screenContent}>
-      {!online && <Offline onRetry={device.syncNow} />}
+      <ConnectionState />
       <Heading>Categories</Heading>
       <CategoryGrid
         categories={categories}

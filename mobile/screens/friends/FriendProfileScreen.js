@@ -9,6 +9,7 @@ import { FoundChallenge } from '#/screens/discover/FoundChallenge';
 import { RemoteList, section } from '#/screens/shared/RemoteList';
 import { Screen } from '#/screens/shared/Screen';
 import { attempt } from '#/stores/attempt';
+import { useAsOnDevice } from '#/stores/discover/challenges';
 import { endFriendship, useFriendships } from '#/stores/friends/friends';
 import { useRemote } from '#/stores/useRemote';
 import { sizes, space } from '#/styles/tokens';
@@ -21,6 +22,7 @@ export default function FriendProfileScreen({ navigation, route }) {
     ({ user, state }) => user.id === userId && state === 'accepted',
   );
   const remote = useRemote({ url: `/users/${encodeURIComponent(userId)}/participations` }, { whole: true });
+  const asOnDevice = useAsOnDevice();
 
   if (remote.gone) {
     return (
@@ -51,7 +53,7 @@ export default function FriendProfileScreen({ navigation, route }) {
   const rows = Object.entries(HEADINGS).flatMap(([state, heading]) =>
     section(
       heading,
-      remote.results.filter((each) => each.state === state),
+      remote.results.filter((each) => each.state === state && asOnDevice(each.challenge)),
     ),
   );
   return (

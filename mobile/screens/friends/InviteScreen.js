@@ -6,6 +6,7 @@ import { FoundChallenge } from '#/screens/discover/FoundChallenge';
 import { RemoteState } from '#/screens/shared/RemoteState';
 import { Screen } from '#/screens/shared/Screen';
 import { useSession } from '#/stores/device';
+import { useFreshChallenge } from '#/stores/discover/challenges';
 import { useRemote } from '#/stores/useRemote';
 import { Person } from './Person';
 
@@ -61,11 +62,12 @@ function Invitation({ inviter, friendship, challengeId, readable, onChanged }) {
 }
 
 function InvitedChallenge({ challengeId }) {
-  const remote = useRemote({ url: `/challenges/${challengeId}` });
+  const { challenge, gone, remote } = useFreshChallenge(challengeId);
+  if (gone) return null;
   return (
     <>
       <Heading>The challenge</Heading>
-      {remote.data ? <FoundChallenge challenge={remote.data} /> : <RemoteState remote={remote} />}
+      {challenge ? <FoundChallenge challenge={challenge} /> : <RemoteState remote={remote} />}
     </>
   );
 }

@@ -1,22 +1,27 @@
 import { EmptyState, Loading } from '#/components/EmptyState';
+import { useSyncState } from '#/stores/device';
+import { useRemote } from '#/stores/useRemote';
 
-export function Offline({ onRetry }) {
+/** Says why a `useRemote` read has no answer, and nothing once it has one. */
+export function RemoteState({ remote: { status, failure, gone, retry } }) {
+  const action = { label: 'Retry', onPress: retry };
+  if (status === 'done') return null;
+  if (status === 'loading') return <Loading />;
+  if (status === 'failed')
+    return <EmptyState icon="circle-alert" message={failure} action={!gone && action} />;
   return (
     <EmptyState
       icon="cloud-off"
       message="You're offline"
       detail="This needs a connection. Your own challenges still work."
-      action={{ label: 'Retry', onPress: onRetry }}
+      action={action}
     />
   );
 }
 
-/** Says why a `useRemote` read has no answer, and nothing once it has one. */
-export function RemoteState({ remote: { status, failure, gone, retry } }) {
-  if (status === 'loading') return <Loading />;
-  if (status === 'offline') return <Offline onRetry={retry} />;
-  if (status === 'done') return null;
-  return (
-    <EmptyState icon="circle-alert" message={failure} action={!gone && { label: 'Retry', onPress: retry }} />
-  );
+/** For a screen with no read of its own. While sync is failing, a small read finds out what to say. */
+export function ConnectionState() {
+  const online = useSyncState((state) => state.connection === 'online');
+  const remote = useRemote(online ? null : { url: '/categories' });
+  return online ? null : <RemoteState remote={remote} />;
 }
