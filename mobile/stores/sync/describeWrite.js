@@ -13,7 +13,7 @@ const NAMES = {
 
 /** A write keeps the words that name it if it is set aside, by when its challenge may have gone. */
 export function withNames(write, { challenges }) {
-  const { title, items = [] } = challenges[write.challengeId] ?? {};
+  const { title, items = [] } = challenges[write.challengeId] ?? write.outline ?? {};
   const ticks = write.body?.ticks;
   if (!ticks) return { ...write, title };
   const named = items.filter(({ id }) => ticks[id]).map(({ id, text }) => [id, text]);
