@@ -61,6 +61,11 @@ const MAKES_A_DAY = [
   'CallExpression[callee.name=/^(formatDay|formatSpan|fullDay|briefDay)$/] > :matches([name=/At$/], [property.name=/At$/])',
 ].map((selector) => ({ selector, message: "Only stores/today.js turns a moment into the member's day." }));
 
+const UNGUARDED_CONTROLS = ['Pressable', 'Switch', 'TouchableOpacity'].map((element) => ({
+  element,
+  message: 'Build on Touchable or TapArea, where a double tap acts once.',
+}));
+
 export default defineConfig([
   globalIgnores(['dist', 'data', '**/.expo']),
   expo,
@@ -100,6 +105,11 @@ export default defineConfig([
     files: ['mobile/**', 'rules/**'],
     ignores: [...TESTS, ...BUILD_SCRIPTS, '**/*.web.js'],
     rules: LACKED_BY_HERMES,
+  },
+  {
+    files: ['mobile/**'],
+    ignores: ['mobile/components/Touchable.js'],
+    rules: { 'react/forbid-elements': ['error', { forbid: UNGUARDED_CONTROLS }] },
   },
   {
     files: ['mobile/{screens,stores}/**'],

@@ -4,11 +4,14 @@ import { ErrorText } from '#/components/ErrorText';
 import { Sheet } from '#/components/Sheet';
 import { Toast } from '#/screens/shared/Toast';
 import { ChartCard } from '#/screens/tracking/charts/ChartCard';
+import { hideToast, showToast } from '#/stores/toasts';
 
 test('an error and a toast are each spoken once', () => {
   const speak = jest.spyOn(AccessibilityInfo, 'announceForAccessibility');
   render(<ErrorText>Pick at least one day.</ErrorText>);
-  render(<Toast message="Copied" />);
+  showToast('Copied');
+  render(<Toast place="toast" />).unmount();
+  hideToast();
   expect(speak.mock.calls).toEqual([['Pick at least one day.'], ['Copied']]);
 });
 
