@@ -8,12 +8,13 @@ const TICK_BOX =
 const TRUTH = /^(?:true|false)$/i;
 
 /** The columns in which a filled cell passes `test`. */
-const columnsWith = (rows, test) =>
-  new Set(
-    rows.flatMap((cells) =>
-      cells.flatMap((cell, column) => (cell.trim() && test(cell.trim()) ? column : [])),
-    ),
-  );
+function columnsWith(rows, test) {
+  const columns = new Set();
+  for (const cells of rows) {
+    cells.forEach((cell, column) => cell.trim() && test(cell.trim()) && columns.add(column));
+  }
+  return columns;
+}
 
 /** A spreadsheet copies a column of boxes as TRUE and FALSE. Among other words, those are words. */
 export function withTruthsAsBoxes(rows) {

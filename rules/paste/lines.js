@@ -128,15 +128,15 @@ function spreadsheetLines(sources) {
   const hasBanner = rows.length > 2 && isBanner(rows[0]) && !rows.slice(1).some(isBanner);
   const kinds = hasBanner ? ['title'] : [];
   if (hasHeaderRow(rows.slice(kinds.length))) kinds.push('aside');
-  return [...rows.slice(0, kinds.length), ...withTruthsAsBoxes(rows.slice(kinds.length))].map(
-    (cells, index) => ({
-      ...toLine(trimText(rows[index].join(' '))),
-      kind: kinds[index] ?? 'entry',
-      text: joinCells(cells),
-      ticked: hasTickedCell(cells),
-      literal: true,
-    }),
-  );
+  const boxed = rows.slice(0, kinds.length).concat(withTruthsAsBoxes(rows.slice(kinds.length)));
+  return boxed.map((cells, index) => ({
+    kind: kinds[index] ?? 'entry',
+    text: joinCells(cells),
+    raw: trimText(rows[index].join(' ')),
+    indent: 0,
+    ticked: hasTickedCell(cells),
+    literal: true,
+  }));
 }
 
 function markFrontMatter(lines) {
