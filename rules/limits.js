@@ -24,6 +24,7 @@ export const LIMITS = {
   forYou: 20,
   challengeBytes: 512 * 1024,
   participationBytes: 2 * 1024 * 1024,
+  pageBytes: 1024 * 1024,
   bodyBytes: 1024 * 1024,
   pasteBytes: 1024 * 1024,
 };

@@ -7,7 +7,8 @@ export const toOneLine = (text) =>
   trimText(text).replace(/\s+/g, (gap) => (/[\t\n\v\f\r\u2028\u2029]/.test(gap) ? ' ' : gap));
 
 // Normalising a pile of accents takes time by the square of its height, so a pile is counted as it stands.
-const withoutPiles = (text) => text.replace(/\p{M}{101}/gu, '.'.repeat(101));
+const withoutPiles = (text) =>
+  text.replace(/\p{M}+/gu, (pile) => (pile.length > 100 ? '.'.repeat(Array.from(pile).length) : pile));
 
 export const textLength = (text) => Array.from(withoutPiles(trimText(text)).normalize('NFC')).length;
 

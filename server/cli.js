@@ -10,6 +10,7 @@ const HELP = `Usage: challenge-tracker [command]
   curator remove EMAIL   Take the role away
   reset-password EMAIL   Print a new password for an account, and end its sessions
   backup FILE            Copy the embedded database, while the server runs
+  copy-to-postgres       Copy the embedded database into the empty one at DATABASE_URL
   --help, --version
 
 Settings come from the environment: PORT (3000), HOST (127.0.0.1), DATA_DIR (./data), DATABASE_URL,
@@ -24,6 +25,8 @@ const COMMANDS = {
   'curator remove EMAIL': async (settings, email) => (await accounts()).changeRole(settings, email, false),
   'reset-password EMAIL': async (settings, email) => (await accounts()).resetPassword(settings, email),
   'backup FILE': async (settings, file) => (await import('./commands/backup.js')).backup(settings, file),
+  'copy-to-postgres': async (settings) =>
+    (await import('./commands/copyToPostgres.js')).copyToPostgres(settings),
 };
 
 function fits(usage, words) {

@@ -17,12 +17,14 @@ const email = v.pipe(
   v.regex(/^[^\s@<>,;]+@[^\s@<>,;.]+(\.[^\s@<>,;.]+)+$/, 'Enter an e-mail address such as name@example.com.'),
 );
 
+const passwordTooLong = `Use at most ${passwordMax} characters.`;
+
 // Keyboards differ in how they compose accents, and a password must work from all of them.
 const typedPassword = v.pipe(
-  storableString('Password'),
+  storableString('Password', passwordMax, passwordTooLong),
   v.normalize('NFC'),
   v.minLength(1, 'Enter your password.'),
-  v.check((value) => Array.from(value).length <= passwordMax, `Use at most ${passwordMax} characters.`),
+  v.check((value) => Array.from(value).length <= passwordMax, passwordTooLong),
 );
 
 const newPassword = v.pipe(
@@ -30,13 +32,12 @@ const newPassword = v.pipe(
   v.check((value) => Array.from(value).length >= passwordMin, `Use at least ${passwordMin} characters.`),
 );
 
+const badUsername = `A username has ${usernameMin} to ${usernameMax} letters, digits or underscores.`;
+
 const username = v.pipe(
-  v.string('Username must be text.'),
+  storableString('Username', usernameMax, badUsername),
   v.transform((value) => trimText(value).replace(/^@/, '')),
-  v.regex(
-    new RegExp(`^\\w{${usernameMin},${usernameMax}}$`),
-    `A username has ${usernameMin} to ${usernameMax} letters, digits or underscores.`,
-  ),
+  v.regex(new RegExp(`^\\w{${usernameMin},${usernameMax}}$`), badUsername),
 );
 
 const displayName = text('Display name', LIMITS.displayName, { required: 'Enter a display name.' });

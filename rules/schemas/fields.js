@@ -8,9 +8,16 @@ const UNSTORABLE = /[\0\p{Surrogate}]/u;
 // Normalising a run of accents takes time by the square of its length: minutes, for a megabyte of them.
 const PILED_ACCENTS = /(?:^|\P{M})\p{M}{101}/u;
 
-export const storableString = (label) =>
+/** Room for `max` characters however they are composed, and for the spaces that a paste brings with it. */
+export const mostRawLength = (max) => max * 6 + 1000;
+
+const tooLongMessage = (label, max) => `${label} can have at most ${max} characters.`;
+
+/** Its raw length is checked first, so that an oversize text is refused without reading it. */
+export const storableString = (label, max, tooLong = tooLongMessage(label, max)) =>
   v.pipe(
     v.string(`${label} must be text.`),
+    v.check((value) => value.length <= mostRawLength(max), tooLong),
     v.check((value) => !UNSTORABLE.test(value), `${label} contains a character that cannot be stored.`),
     v.check((value) => !PILED_ACCENTS.test(value), `${label} has too many accents on one character.`),
   );
@@ -18,10 +25,10 @@ export const storableString = (label) =>
 /** Trimmed text. `required` is the message for a blank one; without it, blank is allowed. */
 export function text(label, max, { required, multiline = false } = {}) {
   return v.pipe(
-    storableString(label),
+    storableString(label, max),
     v.transform(multiline ? trimText : toOneLine),
     v.minLength(required ? 1 : 0, required),
-    v.check((value) => textLength(value) <= max, `${label} can have at most ${max} characters.`),
+    v.check((value) => textLength(value) <= max, tooLongMessage(label, max)),
     v.description(`At most ${max} characters.`),
   );
 }

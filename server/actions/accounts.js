@@ -1,30 +1,14 @@
 import { randomInt, randomUUID } from 'node:crypto';
 import { applyProfileWrite } from '#rules/profile';
-import { toIso } from '#rules/stamps';
-import { EVERYONE } from '../db/query.js';
 import { conflict, invalid } from '../errors.js';
-import { EVERY_ROW } from '../http/paging.js';
-import {
-  changePopularity,
-  erasedButFollowed,
-  eraseUnfollowedChallenges,
-  ownedChallenges,
-} from '../store/challenges.js';
-import { completeDeletion, insertDeletionRequest, nextPendingUserId } from '../store/deletionRequests.js';
-import { listFriendships, removeFriendship } from '../store/friendships.js';
-import { challengesEverStarted } from '../store/participations.js';
-import { endAllSessions } from '../store/sessions.js';
 import { areCategories } from '../store/site.js';
 import {
   createAccount,
   findAccountByEmail,
   findAccountByUsername,
   findUser,
-  hideAccount,
   storeProfile,
 } from '../store/users.js';
-import { deleteChallenge } from './challenges.js';
-import { spreadChange } from './followers.js';
 
 async function checkUsernameFree(tx, username, userId) {
   const holder = await findAccountByUsername(tx, username);
@@ -56,30 +40,4 @@ export async function writeProfile(tx, userId, write, at) {
   await checkUsernameFree(tx, user.username, userId);
   await storeProfile(tx, user);
   return user;
-}
-
-/** Needs a write for `EVERYONE`. All that others could see goes now, and the rest with the next purge. */
-export async function requestDeletion(tx, userId, now) {
-  await eraseUnfollowedChallenges(tx, userId);
-  for (const erased of await erasedButFollowed(tx, userId))
-    await spreadChange(tx, { ...erased, lastTitle: null }, now);
-  for (const challenge of await ownedChallenges(tx, userId)) await deleteChallenge(tx, challenge, now, null);
-  for (const friendship of await listFriendships(tx, userId, EVERY_ROW))
-    await removeFriendship(tx, friendship);
-  await endAllSessions(tx, userId);
-  await hideAccount(tx, userId);
-  await insertDeletionRequest(tx, { userId, requestedAt: now, state: 'pending' });
-  return { userId, requestedAt: toIso(now), state: 'pending' };
-}
-
-/** Takes one account in each transaction, and picks it there, so several processes can run this at once. */
-export async function purgeDeletedAccounts(database) {
-  while (await nextPendingUserId(database)) {
-    await database.write(EVERYONE, async (tx) => {
-      const userId = await nextPendingUserId(tx);
-      if (!userId) return;
-      for (const row of await challengesEverStarted(tx, userId)) await changePopularity(tx, row, -1);
-      await completeDeletion(tx, userId);
-    });
-  }
 }

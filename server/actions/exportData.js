@@ -1,36 +1,65 @@
 import { toIso } from '#rules/stamps';
-import { EVERY_ROW } from '../http/paging.js';
-import { ownedChallenges, readableChallenges } from '../store/challenges.js';
+import { findChallengeRow, ownedChallengeIds, toChallenge } from '../store/challenges.js';
 import { listFriendships } from '../store/friendships.js';
 import { listParticipations } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { listReminders } from '../store/reminders.js';
 import { listSaves } from '../store/saves.js';
-import { suggestionsBy } from '../store/suggestions.js';
+import { findSuggestion, suggestionIdsBy } from '../store/suggestions.js';
 import { findUser } from '../store/users.js';
 
-// Stamps only settle conflicts between devices, and would bury what the member wrote.
-const withoutStamps = ({ stamps, ...record }) => record;
+const SMALL_RECORDS_AT_ONCE = 200;
 
-/** Everything of one member's. A participation comes with its challenge's text, while that is readable. */
-export async function exportData(db, userId, now) {
-  const recordsOf = async (list) => (await list(db, userId, EVERY_ROW)).map(parseRecord).map(withoutStamps);
-  const participations = await recordsOf(listParticipations);
-  const startedIds = participations.map(({ challengeId }) => challengeId);
-  const readable = await readableChallenges(db, userId, startedIds);
-  const textOf = (id) => {
-    if (!readable.has(id)) return null;
-    const { title, items } = JSON.parse(readable.get(id));
-    return { title, items };
-  };
-  return {
-    exportedAt: toIso(now),
-    user: withoutStamps(await findUser(db, userId)),
-    challenges: (await ownedChallenges(db, userId)).map(withoutStamps),
-    participations: participations.map((each) => ({ ...each, challenge: textOf(each.challengeId) })),
-    saves: await recordsOf(listSaves),
-    reminders: await recordsOf(listReminders),
-    friendships: await listFriendships(db, userId, EVERY_ROW),
-    suggestions: await suggestionsBy(db, userId),
-  };
+// Stamps only settle conflicts between devices, and would bury what the member wrote.
+const toJson = ({ stamps, ...record }) => JSON.stringify(record);
+
+/** Every record of a list that runs in the order of `key`, read `limit` at a time. */
+async function* recordsOf(list, db, userId, key, limit = SMALL_RECORDS_AT_ONCE) {
+  for (let after = ''; after !== undefined;) {
+    const rows = await list(db, userId, { after, limit });
+    yield* rows.map((row) => parseRecord(row) ?? row);
+    after = rows[limit - 1]?.[key];
+  }
+}
+
+async function readableChallenge(db, id, userId) {
+  const row = await findChallengeRow(db, id, userId);
+  return row.readable ? toChallenge(row) : undefined;
+}
+
+// Each gives one list of the export. A challenge or a participation can be large, so those come one by one.
+const LISTS = {
+  async *challenges(db, userId) {
+    for (const id of await ownedChallengeIds(db, userId)) {
+      yield await readableChallenge(db, id, userId);
+    }
+  },
+  async *participations(db, userId) {
+    for await (const participation of recordsOf(listParticipations, db, userId, 'challengeId', 1)) {
+      const found = await readableChallenge(db, participation.challengeId, userId);
+      yield { ...participation, challenge: found ? { title: found.title, items: found.items } : null };
+    }
+  },
+  saves: (db, userId) => recordsOf(listSaves, db, userId, 'challengeId'),
+  reminders: (db, userId) => recordsOf(listReminders, db, userId, 'id'),
+  friendships: (db, userId) => recordsOf(listFriendships, db, userId, 'id'),
+  async *suggestions(db, userId) {
+    for (const id of await suggestionIdsBy(db, userId)) yield await findSuggestion(db, id);
+  },
+};
+
+/** Everything of one member's, as the pieces of one JSON text. A record that goes meanwhile is left out. */
+export async function* exportData(db, userId, now) {
+  yield `{"exportedAt":"${toIso(now)}","user":${toJson(await findUser(db, userId))}`;
+  for (const [name, read] of Object.entries(LISTS)) {
+    yield `,"${name}":[`;
+    let comma = '';
+    for await (const record of read(db, userId)) {
+      if (!record) continue;
+      yield comma + toJson(record);
+      comma = ',';
+    }
+    yield ']';
+  }
+  yield '}';
 }

@@ -1,3 +1,4 @@
+import { rowsThatFit } from '../http/paging.js';
 import { readableChallenges } from '../store/challenges.js';
 import { changesSince, latestPosition } from '../store/changes.js';
 import { readParticipations } from '../store/participations.js';
@@ -34,14 +35,14 @@ export async function pull(database, session, since) {
 
   return database.snapshot(async (db) => {
     const found = await changesSince(db, session.userId, from ?? 0, PAGE_SIZE + 1);
-    const page = found.slice(0, PAGE_SIZE);
+    const page = rowsThatFit(found, PAGE_SIZE);
     const changes = await withRecords(db, session.userId, page);
     const full = from === undefined;
     // A device that has a cache needs the removals too, to tell them from what a restore has lost.
     return {
       cursor: cursorPrefix(session) + page.at(-1).position,
       full,
-      more: found.length > PAGE_SIZE,
+      more: found.length > page.length,
       changes: full
         ? [...(await categoryChanges(db)), ...changes.filter(({ json }) => json || since)]
         : changes,

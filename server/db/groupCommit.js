@@ -4,7 +4,7 @@ const FULL_GROUP = 128;
  * Gathers writes until a turn of the event loop brings no more, and commits them with one sync to disk.
  * A refused write leaves no trace, and none is answered before the commit.
  */
-export function createGroupCommit({ exec, inTransaction, session }) {
+export function createGroupCommit({ exec, inTransaction, beforeCommit, session }) {
   let waiting = [];
   let running = null;
   let last = Promise.resolve();
@@ -46,6 +46,7 @@ export function createGroupCommit({ exec, inTransaction, session }) {
     try {
       exec('begin immediate');
       const answers = await applyAll(group);
+      beforeCommit();
       exec('commit');
       for (const answer of answers) answer();
     } catch (error) {

@@ -19,15 +19,16 @@ const selectApplied = query((db) => db.selectFrom('migrations').select('number')
 const insertApplied = query((db, $) => db.insertInto('migrations').values({ number: $.number }));
 
 /** One transaction that runs alone, so a crash leaves no half-made table and only one process migrates. */
-export const migrate = (database) =>
-  database.write(EVERYONE, async (tx) => {
-    await tx.run(createLog);
-    const applied = (await tx.all(selectApplied)).length;
-    if (applied > MIGRATIONS.length) {
-      throw new UsageError('A newer version of challenge-tracker made this database. Upgrade to open it.');
-    }
-    for (let number = applied + 1; number <= MIGRATIONS.length; number++) {
-      for (const step of MIGRATIONS[number - 1]) await tx.run(step);
-      await tx.run(insertApplied, { number });
-    }
-  });
+export const migrate = (database) => database.write(EVERYONE, applyMigrations);
+
+export async function applyMigrations(tx) {
+  await tx.run(createLog);
+  const applied = (await tx.all(selectApplied)).length;
+  if (applied > MIGRATIONS.length) {
+    throw new UsageError('A newer version of challenge-tracker made this database. Upgrade to open it.');
+  }
+  for (let number = applied + 1; number <= MIGRATIONS.length; number++) {
+    for (const step of MIGRATIONS[number - 1]) await tx.run(step);
+    await tx.run(insertApplied, { number });
+  }
+}

@@ -1,3 +1,4 @@
+import { statSync } from 'node:fs';
 import { sql, SqliteAdapter, SqliteQueryCompiler } from 'kysely';
 import Database from 'libsql';
 import { DatabaseUnavailable } from '../errors.js';
@@ -31,6 +32,19 @@ const compile = createCompiler({
 
 const classify = (error) => (PASSING_FAULT.test(error.code) ? new DatabaseUnavailable(error) : error);
 
+/**
+ * Gives a check that the files are still those of its first call. SQLite would go on writing to files that
+ * have been removed, and all of that would be lost when it stops.
+ */
+function watchFiles(file) {
+  let first;
+  return () => {
+    const found = [file, `${file}-wal`].map((each) => statSync(each, { throwIfNoEntry: false })?.ino).join();
+    first ??= found;
+    if (found !== first) throw new DatabaseUnavailable(new Error(`${file} has been removed or replaced.`));
+  };
+}
+
 /** The embedded database. See `openDatabase` for what it offers. */
 export function openSqlite(file) {
   const connection = new Database(file);
@@ -44,7 +58,12 @@ export function openSqlite(file) {
   exec(PRAGMAS);
 
   const session = createSession(connection);
-  const groups = createGroupCommit({ exec, inTransaction: () => connection.inTransaction, session });
+  const groups = createGroupCommit({
+    exec,
+    inTransaction: () => connection.inTransaction,
+    beforeCommit: watchFiles(file),
+    session,
+  });
   const reader = {
     first: (declared, values) => groups.between(() => session.first(declared, values)),
     all: (declared, values) => groups.between(() => session.all(declared, values)),
@@ -56,6 +75,7 @@ export function openSqlite(file) {
     snapshot: (work) => work(reader),
     write: (_scope, work) => groups.write(work),
     copyTo: (target) => void connection.prepare('vacuum into ?').run([target]),
+    everyRowOf: (table) => connection.prepare(`select * from "${table}"`).iterate(),
     async close() {
       await groups.drained();
       // libsql keeps the file open until its statements are collected, so the log is folded in here.

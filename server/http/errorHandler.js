@@ -25,6 +25,8 @@ export function createErrorHandler(logError) {
     // The route's pattern, since a real path can hold an invite code or a search.
     if (isFault) logError(error, `${request.method} ${request.routeOptions.url}`);
     if (error.retryAfterSeconds) reply.header('retry-after', error.retryAfterSeconds);
+    // An answer that failed before its first byte may have been marked as compressed.
+    reply.removeHeader('content-encoding');
     reply.code(statusCode).type('application/json').send({ error: { code, message, field } });
   };
 }

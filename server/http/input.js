@@ -5,7 +5,9 @@ import { invalid, notFound } from '../errors.js';
 export const validatorFor =
   ({ schema, httpPart, method }) =>
   (input) => {
-    const { value, problems } = validate(schema, httpPart === 'body' ? (input ?? {}) : input);
+    const { value, problems } = validate(schema, httpPart === 'body' ? (input ?? {}) : input, {
+      firstOnly: true,
+    });
     if (!problems) return { value };
     const [{ message, field }] = problems;
     return {

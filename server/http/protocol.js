@@ -25,7 +25,7 @@ function keepsAll(sent, kept) {
 
 function readsWhole(schema, input) {
   if (!schema) return keepsAll(input, {});
-  const { value, problems } = validate(schema, input ?? {});
+  const { value, problems } = validate(schema, input ?? {}, { firstOnly: true });
   return !problems && keepsAll(input, value);
 }
 

@@ -1,13 +1,18 @@
 import { passwordChangeSchema, profileSchema } from '#rules/schemas/account';
-import { requestDeletion, writeProfile } from '../actions/accounts.js';
+import { writeProfile } from '../actions/accounts.js';
+import { requestDeletion, withdraw } from '../actions/deletion.js';
 import { exportData } from '../actions/exportData.js';
 import { invalid } from '../errors.js';
+import { streamJson } from '../http/stream.js';
+import { createTurns } from '../inTurns.js';
 import { endOtherSessions, endSession } from '../store/sessions.js';
 import { findAccount, findUser, setPasswordHash } from '../store/users.js';
 
 const wrongPassword = () => invalid('That is not your current password.', 'currentPassword');
 
-export function accountRoutes(api, { database, now, passwords, rates, write }) {
+export function accountRoutes(api, { database, now, passwords, rates, write, logError }) {
+  const exportInTurn = createTurns();
+
   api.post('/auth/signout', { schema: { summary: 'End this session' } }, async (request, reply) => {
     await write(request, { apply: (tx) => endSession(tx, request.session) });
     reply.code(204);
@@ -47,17 +52,28 @@ export function accountRoutes(api, { database, now, passwords, rates, write }) {
       }),
   );
 
-  api.get('/export', { schema: { summary: 'All of your data', gives: 'Export' } }, ({ session }) =>
-    database.snapshot((db) => exportData(db, session.userId, now())),
+  api.get(
+    '/export',
+    { schema: { summary: 'All of your data', gives: 'Export' } },
+    async ({ session }, reply) => {
+      const { userId } = session;
+      await exportInTurn(userId, () =>
+        streamJson(reply, exportData(database, userId, now()), (error) => logError(error, 'GET /api/export')),
+      );
+      return reply;
+    },
   );
 
   api.post(
     '/deletion-requests',
     { schema: { summary: 'Delete your account', gives: 'DeletionRequest' } },
-    (request) =>
-      write(request, {
+    async (request) => {
+      const deletion = await write(request, {
         reachesOthers: true,
         apply: (tx, each) => requestDeletion(tx, each.userId, each.now),
-      }),
+      });
+      await withdraw(database, deletion.userId, now());
+      return deletion;
+    },
   );
 }

@@ -4,7 +4,7 @@ import { pageByTime, timeCursor, toPage, wholeList } from '../http/paging.js';
 import { challengeQuery } from '../schemas.js';
 import { searchTermsOf } from '../searchText.js';
 import { listMemberChallenges } from '../store/challengeLists.js';
-import { challengeJson, readableChallenges } from '../store/challenges.js';
+import { challengeJson, challengeSizes, readableChallenges } from '../store/challenges.js';
 import { startedChallengeIds } from '../store/participations.js';
 import { listCategories } from '../store/site.js';
 
@@ -29,7 +29,19 @@ export function discoveryRoutes(api, { database, catalogue }) {
       : await listMemberChallenges(database, session.userId, filter, pageByTime(query));
     const found = rows.map((row) => ({ id: row.id, json: challengeJson(row), cursor: timeCursor(row) }));
     if (!mine) found.push(...(await catalogue.at(session)).find(filter, afterId, limit + 1 - found.length));
-    return toPage(found, query, (last) => last.cursor ?? IN_CATALOGUE + last.id);
+    return toPage(
+      query.items ? await withSizes(found) : found,
+      query,
+      (last) => last.cursor ?? IN_CATALOGUE + last.id,
+    );
+  }
+
+  async function withSizes(entries) {
+    const sizes = await challengeSizes(
+      database,
+      entries.map(({ id }) => id),
+    );
+    return entries.map((entry) => ({ ...entry, bytes: sizes.get(entry.id) }));
   }
 
   async function withItems(userId, entries) {

@@ -10,7 +10,7 @@ import {
   friendshipExists,
   listFriendships,
 } from '../store/friendships.js';
-import { listCompared, listVisibleParticipations } from '../store/participations.js';
+import { listCompared, listVisibleSizes, withRecords } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { findAccountByUsername, findPeople, toPerson } from '../store/users.js';
 
@@ -52,8 +52,9 @@ function peopleRoutes(api, { database, catchUp }) {
       const friendship = await findFriendshipWith(database, userId, params.id);
       if (params.id !== userId && friendship?.state !== 'accepted') throw notFound('profile');
       await catchUp.members(session, [params.id]);
-      const rows = await listVisibleParticipations(database, params.id, userId, pageByKey(query));
-      return toPage(rows, query, (row) => row.challengeId, toFriendParticipation);
+      const sizes = await listVisibleSizes(database, params.id, userId, pageByKey(query));
+      const { results, next } = toPage(sizes, query, (row) => row.challengeId);
+      return { results: (await withRecords(database, params.id, results)).map(toFriendParticipation), next };
     },
   );
 

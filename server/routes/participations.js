@@ -1,10 +1,15 @@
 import { standingOn } from '#rules/rhythm';
 import { participationSchema } from '#rules/schemas/participation';
 import { deleteParticipation, writeParticipation } from '../actions/participations.js';
-import { asJson, asRecordPage } from '../http/json.js';
+import { asJson, asJsonPage } from '../http/json.js';
 import { pageByKey, toPage } from '../http/paging.js';
 import { idPath, listQuery, newIdPath, todayQuery } from '../schemas.js';
-import { findParticipation, listActiveParticipations, listParticipations } from '../store/participations.js';
+import {
+  findParticipation,
+  listActiveSizes,
+  listParticipationSizes,
+  withRecords,
+} from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { findUser } from '../store/users.js';
 
@@ -12,13 +17,12 @@ export function participationRoutes(api, { database, write }) {
   api.get(
     '/participations',
     { schema: { summary: 'List your participations', querystring: listQuery, gives: ['Participation'] } },
-    async ({ session, query }, reply) =>
-      asRecordPage(
-        reply,
-        await listParticipations(database, session.userId, pageByKey(query)),
-        query,
-        'challengeId',
-      ),
+    async ({ session: { userId }, query }, reply) => {
+      const sizes = await listParticipationSizes(database, userId, pageByKey(query));
+      const { results, next } = toPage(sizes, query, (row) => row.challengeId);
+      const rows = await withRecords(database, userId, results);
+      return asJsonPage(reply, { results: rows.map(({ record }) => record), next });
+    },
   );
 
   api.get(
@@ -32,19 +36,16 @@ export function participationRoutes(api, { database, write }) {
     },
     async ({ session: { userId }, query }) => {
       const { weekStart } = await findUser(database, userId);
-      const rows = await listActiveParticipations(database, userId, pageByKey(query));
-      return toPage(
-        rows,
-        query,
-        (row) => row.challengeId,
-        (row) => {
-          const { status, streak, bestStreak, streakUnit } = standingOn(parseRecord(row), {
-            day: query.day,
-            weekStart,
-          });
-          return { challengeId: row.challengeId, status, streak, bestStreak, streakUnit };
-        },
-      );
+      const sizes = await listActiveSizes(database, userId, pageByKey(query));
+      const { results, next } = toPage(sizes, query, (row) => row.challengeId);
+      const toStanding = (row) => {
+        const { status, streak, bestStreak, streakUnit } = standingOn(parseRecord(row), {
+          day: query.day,
+          weekStart,
+        });
+        return { challengeId: row.challengeId, status, streak, bestStreak, streakUnit };
+      };
+      return { results: (await withRecords(database, userId, results)).map(toStanding), next };
     },
   );
 

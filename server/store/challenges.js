@@ -2,11 +2,12 @@ import { sql } from 'kysely';
 import { isOneOf } from '../db/expressions.js';
 import { columnsOf, query } from '../db/query.js';
 import { conflict, notFound } from '../errors.js';
+import { EVERY_ROW } from '../http/paging.js';
 import { searchTextOf } from '../searchText.js';
 import { readableBy, readableColumn } from './access.js';
 import { followersOf } from './changes.js';
 import { nextCatalogueRevision } from './site.js';
-import { bytesOf, checkSize } from './sizes.js';
+import { bytesOf, challengeBytes, checkSize } from './sizes.js';
 
 // A challenge is stored in two parts, so that lists never read its items, and its popularity apart.
 const WHOLE = ['id', 'source', 'ownerId', 'status', 'popularity', 'curated', 'summary', 'detail'];
@@ -49,16 +50,29 @@ export async function readableChallenges(db, userId, ids) {
   return new Map(rows.map((row) => [row.id, challengeJson(row)]));
 }
 
+const selectSizes = query((db, $, engine) =>
+  db
+    .selectFrom('challenges')
+    .select(['id', challengeBytes.as('bytes')])
+    .where(isOneOf('id', $.ids, engine)),
+);
+
+/** A Map from id to the bytes that the whole challenge takes. */
+export const challengeSizes = async (db, ids) =>
+  new Map((await db.all(selectSizes, { ids })).map(({ id, bytes }) => [id, bytes]));
+
 const selectOwned = query((db, $) =>
   db
     .selectFrom('challenges')
-    .select(WHOLE)
+    .select('id')
     .where('ownerId', '=', $.userId)
-    .where('status', '!=', 'deleted')
-    .orderBy('createdAt'),
+    .orderBy('createdAt')
+    .limit($.limit),
 );
 
-export const ownedChallenges = async (db, userId) => (await db.all(selectOwned, { userId })).map(toChallenge);
+/** The ids of a member's challenges, deleted or not, oldest first. */
+export const ownedChallengeIds = async (db, userId, limit = EVERY_ROW.limit) =>
+  (await db.all(selectOwned, { userId, limit })).map(({ id }) => id);
 
 const EDITABLE = [
   'status',
@@ -128,6 +142,14 @@ async function claimItemIds(tx, { id: challengeId, items }) {
   await tx.run(insertItemIds, { challengeId, ids: ids.filter((id) => !owners.has(id)) });
 }
 
+const deleteItemIds = query((db, $) => {
+  const some = db.selectFrom('itemIds').select('id').where('challengeId', '=', $.challengeId).limit($.limit);
+  return db.deleteFrom('itemIds').where('id', 'in', some);
+});
+
+/** Gives how many it found, up to `limit`. */
+export const forgetItemIds = (tx, challengeId, limit) => tx.run(deleteItemIds, { challengeId, limit });
+
 const ERASED = { status: 'deleted', categoryId: '', searchText: '' };
 
 const erase = query((db, $) =>
@@ -149,30 +171,19 @@ const eraseUnfollowed = query((db, $) =>
   db
     .updateTable('challenges')
     .set({ ...ERASED, summary: '{}', detail: '{}' })
-    .where('ownerId', '=', $.userId)
-    .where((eb) =>
-      eb.not(eb.exists(followersOf(db, sql.ref('challenges.id')).where('userId', '!=', $.userId))),
-    ),
+    .where('id', '=', $.id)
+    .where((eb) => eb.not(eb.exists(followersOf(db, $.id).where('userId', '!=', $.ownerId)))),
 );
 
-/** Erases at a stroke those of a leaving member's challenges that nobody else needs to hear about. */
-export const eraseUnfollowedChallenges = (tx, userId) => tx.run(eraseUnfollowed, { userId });
+/** Erases a leaving member's challenge whole, and says so, unless someone else needs to hear about it. */
+export const eraseIfUnfollowed = async (tx, id, ownerId) =>
+  (await tx.run(eraseUnfollowed, { id, ownerId })) > 0;
 
-const selectErased = query((db, $) =>
-  db
-    .selectFrom('challenges')
-    .select(['summary', 'detail'])
-    .where('ownerId', '=', $.userId)
-    .where('status', '=', 'deleted')
-    .where('detail', '!=', '{}'),
+const clearOwner = query((db, $) =>
+  db.updateTable('challenges').set({ ownerId: null }).where('id', '=', $.id),
 );
 
-/** After `eraseUnfollowedChallenges`: what `eraseChallenge` left of those that others still follow. */
-export const erasedButFollowed = async (tx, userId) =>
-  (await tx.all(selectErased, { userId })).map(({ summary, detail }) => ({
-    ...JSON.parse(summary),
-    ...JSON.parse(detail),
-  }));
+export const disownChallenge = (tx, id) => tx.run(clearOwner, { id });
 
 const addPopularity = query((db, $) =>
   db

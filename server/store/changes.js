@@ -2,6 +2,7 @@
 // touch a member run one at a time, so positions commit in order and a cursor can never pass one by.
 import { sql } from 'kysely';
 import { columnsOf, fromExcluded, query } from '../db/query.js';
+import { bytesOf, challengeBytes } from './sizes.js';
 
 // The counter is a row among the member's changes, so that a write has one page fewer to put on disk.
 const COUNTER = { kind: 'counter', recordId: '' };
@@ -78,15 +79,22 @@ const selectFollowed = query((db, $) =>
 export const followedChallengeIds = async (db, userId, ownerId) =>
   (await db.all(selectFollowed, { userId, ownerId })).map(({ id }) => id);
 
-const selectSince = query((db, $) =>
-  db
+const selectSince = query((db, $) => {
+  const page = db
     .selectFrom('changes')
     .select(['kind', 'recordId', 'position'])
     .where('userId', '=', $.userId)
     .where('kind', '!=', COUNTER.kind)
     .where('position', '>', $.position)
     .orderBy('position')
-    .limit($.limit),
-);
+    .limit($.limit);
+  const bytes = sql`case kind
+    when 'challenges' then (select ${challengeBytes} from challenges where id = "recordId")
+    when 'participations' then (
+      select ${bytesOf('record')} from participations where "userId" = ${$.userId} and "challengeId" = "recordId")
+  end`;
+  return db.selectFrom(page.as('page')).selectAll().select(bytes.as('bytes')).orderBy('position');
+});
 
+/** In order, with `bytes` for the kinds of record that can be large. */
 export const changesSince = (db, userId, position, limit) => db.all(selectSince, { userId, position, limit });

@@ -93,10 +93,18 @@ const selectEverStarted = query((db, $) =>
     .innerJoin('challenges', 'challenges.id', 'challengeId')
     .select(['challenges.id', 'source'])
     .distinct()
-    .where('userId', '=', $.userId),
+    .where('userId', '=', $.userId)
+    .limit($.limit),
 );
+const deleteIds = query((db, $) => ofMemberAndChallenge(db.deleteFrom('participationIds'), $));
 
-export const challengesEverStarted = (db, userId) => db.all(selectEverStarted, { userId });
+export const challengesEverStarted = (db, userId, limit) => db.all(selectEverStarted, { userId, limit });
+
+/** For a member who has left: no trace stays, and no device is told. */
+export async function forgetParticipation(tx, userId, challengeId) {
+  await tx.run(deleteIds, { userId, challengeId });
+  await tx.run(deleteOne, { userId, challengeId });
+}
 
 const selectStarted = query((db, $) =>
   db
@@ -110,20 +118,25 @@ export const startedChallengeIds = async (db, userId) =>
 
 const pageOfMember = (db, $) =>
   inOrderOf(db.selectFrom('participations'), 'challengeId', $)
-    .select(['challengeId', 'record'])
+    .select(['challengeId', bytesOf('record').as('bytes')])
     .where('participations.userId', '=', $.userId);
 
 const withChallenge = (builder) => builder.innerJoin('challenges', 'challenges.id', 'challengeId');
 
 const participant = sql.ref('participations.userId');
 
-const selectPage = query(pageOfMember);
+const selectPage = query((db, $) => pageOfMember(db, $).select('record'));
 
 export const listParticipations = (db, userId, page) => db.all(selectPage, { ...page, userId });
 
+const selectSizes = query(pageOfMember);
+
+/** Each as `{ challengeId, bytes }`, so that a page can be cut to size before its records are read. */
+export const listParticipationSizes = (db, userId, page) => db.all(selectSizes, { ...page, userId });
+
 const selectActive = query((db, $) => pageOfMember(db, $).where('state', '=', ACTIVE));
 
-export const listActiveParticipations = (db, userId, page) => db.all(selectActive, { ...page, userId });
+export const listActiveSizes = (db, userId, page) => db.all(selectActive, { ...page, userId });
 
 const selectVisible = query((db, $) =>
   withChallenge(pageOfMember(db, $))
@@ -133,9 +146,19 @@ const selectVisible = query((db, $) =>
     .where(readableBy(participant)),
 );
 
-/** A member's active and completed participations, on challenges that both they and the viewer may read. */
-export const listVisibleParticipations = (db, userId, viewerId, page) =>
+/** The same for those active and completed, on challenges that the viewer may read too, with `summary`. */
+export const listVisibleSizes = (db, userId, viewerId, page) =>
   db.all(selectVisible, { ...page, userId, viewerId });
+
+/** Adds its `record` to each row of those lists, and leaves out any that has gone since. */
+export async function withRecords(db, userId, rows) {
+  const records = await readParticipations(
+    db,
+    userId,
+    rows.map(({ challengeId }) => challengeId),
+  );
+  return rows.map((row) => ({ ...row, record: records.get(row.challengeId) })).filter(({ record }) => record);
+}
 
 // The database picks out the progress, so that many friends' whole records are never in memory together.
 const selectCompared = query((db, $, { numberIn }) =>

@@ -5,6 +5,8 @@ import { conflict } from '../errors.js';
 /** Neither engine reads a value to answer this. */
 export const bytesOf = (column) => sql`octet_length(${sql.ref(column)})`;
 
+export const challengeBytes = sql`${bytesOf('summary')} + ${bytesOf('detail')}`;
+
 const FULL = {
   challenge: {
     most: LIMITS.challengeBytes,

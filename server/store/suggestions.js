@@ -12,7 +12,7 @@ const ofMembers = (db) =>
 
 const selectOne = query((db, $) => ofMembers(db).where('suggestions.id', '=', $.id));
 const selectOwn = query((db, $) =>
-  ofMembers(db).where('userId', '=', $.userId).orderBy('suggestions.createdAt'),
+  db.selectFrom('suggestions').select('id').where('userId', '=', $.userId).orderBy('createdAt'),
 );
 const selectPage = query((db, $) =>
   newestFirst(ofMembers(db), 'suggestions', $).where(equalsIfGiven('state', $.state)),
@@ -22,7 +22,8 @@ export const toSuggestion = (row) => row && { ...row, createdAt: toIso(row.creat
 
 export const findSuggestion = async (db, id) => toSuggestion(await db.first(selectOne, { id }));
 
-export const suggestionsBy = async (db, userId) => (await db.all(selectOwn, { userId })).map(toSuggestion);
+export const suggestionIdsBy = async (db, userId) =>
+  (await db.all(selectOwn, { userId })).map(({ id }) => id);
 
 export const listSuggestionRows = (db, state, page) => db.all(selectPage, { ...page, state });
 

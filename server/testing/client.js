@@ -19,6 +19,10 @@ export function draft({ items = 4, ...fields } = {}) {
 
 export const idsOf = (records) => records.map(({ id }) => id);
 
+export const atOnce = (count, send) => Promise.all(Array.from({ length: count }, (_, index) => send(index)));
+
+export const tally = (answers, status) => answers.filter((answer) => answer.status === status).length;
+
 /**
  * One caller of the API, over `transport({ method, url, headers, payload })`. `send` gives
  * `{ status, body, text }`; `get`, `post`, `put` and `delete` insist on success and give the body.

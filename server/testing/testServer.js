@@ -11,7 +11,7 @@ export const MINUTE = 60_000;
 export const DAY = 24 * 60 * MINUTE;
 
 /** The server in this process, on the engine under test. Its clock moves only by `advance`. */
-export async function startTestServer({ environment, catalogue = false, ...options } = {}) {
+export async function startTestServer({ environment, catalogue = false, prepare, ...options } = {}) {
   const storage = POSTGRES_URL && !environment?.DATABASE_URL ? await newStorage(POSTGRES_URL) : undefined;
   const routes = new Map();
   const logged = [];
@@ -28,6 +28,7 @@ export async function startTestServer({ environment, catalogue = false, ...optio
       app.addHook('onSend', async ({ method, routeOptions }, reply) => {
         reply.header('x-route', `${method} ${routeOptions.url}`);
       });
+      prepare?.(app);
     },
     ...options,
   });

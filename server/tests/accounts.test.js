@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { createPasswords } from '../passwords.js';
-import { PASSWORD } from '../testing/client.js';
+import { atOnce, PASSWORD, tally } from '../testing/client.js';
 import { DAY, MINUTE, serverFor, serverForTests } from '../testing/testServer.js';
 
 const server = serverForTests({ environment: { SUPPORT_EMAIL: 'help@example.com' } });
@@ -129,9 +129,6 @@ test('a member has a week and a day of their own, and a value out of range is re
     }
   }
 });
-
-const tally = (answers, status) => answers.filter((answer) => answer.status === status).length;
-const atOnce = (count, send) => Promise.all(Array.from({ length: count }, (_, index) => send(index)));
 
 test('an address gets 20 failed sign-ins a minute, even all at once, and any number that succeed', async (t) => {
   const limited = await serverFor(t, { environment: { RATE_LIMIT: 'on' } });

@@ -1,23 +1,17 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { sql } from 'kysely';
 import { query } from '../db/query.js';
+import { tableNames } from '../db/tables.js';
 import { tidyUp } from '../housekeeping.js';
 import { draft, idsOf, PASSWORD } from '../testing/client.js';
 import { DAY, serverForTests } from '../testing/testServer.js';
 
 const server = serverForTests();
 
-const selectTables = query((_db, _values, { embedded }) =>
-  embedded
-    ? sql`select name from sqlite_master where type = 'table'`
-    : sql`select tablename as name from pg_tables where schemaname = current_schema()`,
-);
-
 /** The names of the tables that hold this text anywhere. */
 async function tablesHolding(text) {
   const names = [];
-  for (const { name } of await server.database.all(selectTables)) {
+  for (const name of await tableNames(server.database)) {
     const rows = await server.database.all(query((db) => db.selectFrom(name).selectAll()));
     if (JSON.stringify(rows).toLowerCase().includes(text.toLowerCase())) names.push(name);
   }

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { copyFileSync, readdirSync } from 'node:fs';
+import { copyFileSync, mkdirSync, readdirSync, renameSync, rmSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { test } from 'node:test';
 import { setTimeout as sleep } from 'node:timers/promises';
@@ -103,6 +103,27 @@ if (POSTGRES_URL) {
     assert.equal((await clientAt(second, member).get(`/sync?since=${cursor}`)).full, true);
   });
 } else {
+  test('while the data folder is gone, writes get 503 and standard error says why', async (t) => {
+    const [{ environment, start }, elsewhere] = [await siteFor(t), await siteFor(t)];
+    const server = await start();
+    const member = await signUp(overHttp(server.url));
+    const challenge = await member.make();
+    const moved = path.join(elsewhere.environment.DATA_DIR, 'moved');
+    renameSync(environment.DATA_DIR, moved);
+    await assert.rejects(member.tick(challenge, 0), /gave 503/);
+
+    renameSync(moved, environment.DATA_DIR);
+    assert.equal((await member.tick(challenge, 1)).progress, 25);
+    rmSync(environment.DATA_DIR, { recursive: true });
+    mkdirSync(environment.DATA_DIR);
+    writeFileSync(path.join(environment.DATA_DIR, 'tracker.db'), '');
+    await assert.rejects(member.tick(challenge, 2), /gave 503/);
+    assert.match(
+      (await server.stop()).stderr,
+      /^(.* The database is unavailable: .* removed or replaced\.\n){2}$/,
+    );
+  });
+
   test('a backup taken under load restores with every session ended, and devices pull everything again', async (t) => {
     const [site, restored] = [await siteFor(t), await siteFor(t)];
     const server = await site.start();
