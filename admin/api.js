@@ -3,6 +3,9 @@ import { createApi } from '../mobile/utils/api.js';
 // Kept for this tab only: curators may work on shared computers.
 const TOKEN_KEY = 'challenge-tracker.curator';
 
+// Kept for good: it signs nobody in, and only stops others' guesses from locking this browser out.
+const DEVICE_KEY = 'challenge-tracker.device';
+
 const send = createApi({ baseUrl: window.location.origin });
 
 export const sessionEnds = new EventTarget();
@@ -22,7 +25,9 @@ export async function call(config) {
 }
 
 export async function signIn(credentials) {
-  const { token } = await send({ method: 'post', url: '/auth/signin', data: credentials });
+  const data = { ...credentials, deviceKey: localStorage.getItem(DEVICE_KEY) ?? undefined };
+  const { token, deviceKey } = await send({ method: 'post', url: '/auth/signin', data });
+  localStorage.setItem(DEVICE_KEY, deviceKey);
   const { curator } = await send({ url: '/me' }, token);
   if (!curator) {
     await send({ method: 'post', url: '/auth/signout' }, token);

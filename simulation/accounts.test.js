@@ -169,3 +169,17 @@ test("a phone restored from last week's backup asks for a sign-in, and its old q
   await syncAll(restored);
   assert.deepEqual(restored.records().participations[challenge.id].doneItemIds, [items[1]]);
 });
+
+test('a phone keeps the key of its first sign-in, and shows it at every later one', async () => {
+  const [first, second] = [await scene.member('first'), await scene.member('second')];
+  const phone = await scene.phoneOf(first);
+  for (const member of [second, first]) {
+    await phone.device.signOut();
+    await phone.launch();
+    await phone.device.signIn(member.credentials);
+  }
+  const signIns = phone.requests.filter(({ url }) => url === '/auth/signin');
+  const [none, key, again] = signIns.map(({ data }) => JSON.parse(data).deviceKey);
+  assert.deepEqual([none, again], [undefined, key]);
+  assert.match(key, /^[0-9a-f]{32}$/);
+});

@@ -76,7 +76,7 @@ test('an oversize text in any field is refused before it is normalised', async (
   const normalise = t.mock.method(String.prototype, 'normalize');
   const shapes = [piles, [piles], [{ id: randomUUID(), text: piles }], { [randomUUID()]: { note: piles } }];
   for (const { method, schema, pathWith } of routes().filter((route) => route.schema.body)) {
-    for (const [field, fieldSchema] of Object.entries(schema.body.pipe[1].entries)) {
+    for (const [field, fieldSchema] of Object.entries(entriesOf(schema.body))) {
       for (const shape of shapes) validate(fieldSchema, shape);
       await caller.refused(400, method, pathWith(randomUUID()), { [field]: piles });
     }

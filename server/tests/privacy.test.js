@@ -113,6 +113,7 @@ function everyRequest({
     ...filters.map((filter) => ['GET', `/challenges?items=true&${filter}`, undefined, ALL]),
     ...filters.map((filter) => ['GET', `/challenges?${filter}`, undefined, ALL]),
     ...world.invites.map(({ code }) => ['GET', `/invites/${code}`, undefined, ALL]),
+    ['GET', '/today?day=2027-03-01', undefined, ALL],
     ['GET', '/users?text=own', undefined, ALL],
     ['GET', `/users/${people.owner.id}/participations`, undefined, CIRCLE],
     ['GET', `/users/${people.friend.id}/participations`, undefined, { ...CIRCLE, friendsFriend: 200 }],

@@ -51,8 +51,10 @@ export function createSession(stores, services) {
     await Promise.all([left.ledger.store(), tokenStore.clear()]);
   }
 
-  async function authenticate(url, data) {
-    const { token, user } = await send({ method: 'post', url, data });
+  async function authenticate(url, credentials) {
+    const data = { ...credentials, deviceKey: await storage.readDeviceKey() };
+    const { token, user, deviceKey } = await send({ method: 'post', url, data });
+    if (deviceKey && deviceKey !== data.deviceKey) await storage.putDeviceKey(deviceKey);
     await inTurn(async () => {
       const session = { accountId: user.id, status: 'signedIn' };
       if (account && account.id !== user.id) await leave(() => storage.switchAccount(SIGNED_OUT));

@@ -50,8 +50,10 @@ export function createStorage(openDatabase) {
 
   const transact = (task) => run((db) => db.withTransactionAsync(() => task(db)));
 
-  const putSession = (db, session) =>
-    db.runAsync(`INSERT OR REPLACE INTO device VALUES ('session', ?)`, [JSON.stringify(session)]);
+  const putOnDevice = (db, key, value) =>
+    db.runAsync('INSERT OR REPLACE INTO device VALUES (?, ?)', [key, JSON.stringify(value)]);
+
+  const putSession = (db, session) => putOnDevice(db, 'session', session);
 
   async function eraseAccount(db, account) {
     await db.runAsync('DELETE FROM records WHERE account = ?', [account]);
@@ -123,6 +125,14 @@ export function createStorage(openDatabase) {
     },
 
     putSession: (session) => run((db) => putSession(db, session)),
+
+    /** By this key the server knows the device again, so others' guesses at a password cannot lock it out. */
+    async readDeviceKey() {
+      const [row] = await run((db) => db.getAllAsync(`SELECT json FROM device WHERE key = 'deviceKey'`));
+      return row && JSON.parse(row.json);
+    },
+
+    putDeviceKey: (deviceKey) => run((db) => putOnDevice(db, 'deviceKey', deviceKey)),
 
     /**
      * Stores records, drops the writes whose effects they contain, and puts at the head of the queue those
