@@ -7,7 +7,7 @@ const HOUR = 60 * MINUTE;
 
 /**
  * The manual's table of limits repeats these. A phone that was long offline, or whose server was restored,
- * may send 1,000 challenges with all their reminders at once, and must not be held up.
+ * may send 1,000 challenges with their edits and reminders at once, and must not be held up.
  */
 export const RATES = {
   signUps: { most: 20, windowMs: MINUTE, things: 'attempts' },
@@ -18,7 +18,7 @@ export const RATES = {
   friendRequests: { most: 60, windowMs: HOUR, things: 'friend requests' },
   requestsToOneMember: { most: 10, windowMs: HOUR, things: 'requests to this person' },
   newChallenges: { most: 2000, windowMs: HOUR, things: 'new challenges' },
-  challengeEdits: { most: 2000, windowMs: HOUR, things: 'edits' },
+  challengeEdits: { most: 10_000, windowMs: HOUR, things: 'edits' },
   newIds: { most: 20_000, windowMs: HOUR, things: 'starts and new reminders' },
 };
 

@@ -2,12 +2,14 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { LIMITS } from '#rules/limits';
+import { query } from '../db/query.js';
 import { RATES } from '../rates.js';
-import { addToTally } from '../store/tallies.js';
 import { atOnce, draft, PASSWORD, tally } from '../testing/client.js';
 import { MINUTE, serverFor } from '../testing/testServer.js';
 
 const HOUR = 60 * MINUTE;
+
+const setTallies = query((db, $) => db.updateTable('tallies').set({ count: $.count }));
 
 const limitedServer = (t) => serverFor(t, { environment: { RATE_LIMIT: 'on' } });
 
@@ -101,6 +103,7 @@ test("challenges are limited in rate, not in number, and a member's ticks are ne
   const member = await server.member();
   const challenge = await member.make();
   const { id } = await member.take(challenge);
+  await member.put(`/challenges/${challenge.id}`, challenge);
   const requests = {
     newChallenges: () => ['POST', '/challenges', draft()],
     challengeEdits: () => ['PUT', `/challenges/${challenge.id}`, challenge],
@@ -111,9 +114,7 @@ test("challenges are limited in rate, not in number, and a member's ticks are ne
     ],
   };
   for (const [name, request] of Object.entries(requests)) {
-    await server.database.write(member.id, async (tx) => {
-      while ((await addToTally(tx, `${name} ${member.id}`, server.now(), HOUR)).count < RATES[name].most - 1);
-    });
+    await server.database.write(member.id, (tx) => tx.run(setTallies, { count: RATES[name].most - 1 }));
     assert.equal((await member.send(...request())).status, 200);
     await member.refused(429, ...request());
   }
@@ -124,7 +125,7 @@ test("challenges are limited in rate, not in number, and a member's ticks are ne
 });
 
 test('the rates leave room for a device that sends back 1,000 challenges with all their reminders', () => {
-  assert.ok(RATES.newChallenges.most > 1000 && RATES.challengeEdits.most > 1000);
+  assert.ok(RATES.newChallenges.most > 1000 && RATES.challengeEdits.most > 5000);
   assert.ok(RATES.newIds.most > 1000 * (1 + LIMITS.remindersPerChallenge));
 });
 

@@ -50,10 +50,8 @@ export function createStorage(openDatabase) {
 
   const transact = (task) => run((db) => db.withTransactionAsync(() => task(db)));
 
-  const putOnDevice = (db, key, value) =>
-    db.runAsync('INSERT OR REPLACE INTO device VALUES (?, ?)', [key, JSON.stringify(value)]);
-
-  const putSession = (db, session) => putOnDevice(db, 'session', session);
+  const putSession = (db, session) =>
+    db.runAsync(`INSERT OR REPLACE INTO device VALUES ('session', ?)`, [JSON.stringify(session)]);
 
   async function eraseAccount(db, account) {
     await db.runAsync('DELETE FROM records WHERE account = ?', [account]);
@@ -132,7 +130,10 @@ export function createStorage(openDatabase) {
       return row && JSON.parse(row.json);
     },
 
-    putDeviceKey: (deviceKey) => run((db) => putOnDevice(db, 'deviceKey', deviceKey)),
+    putDeviceKey: (deviceKey) =>
+      run((db) =>
+        db.runAsync(`INSERT OR REPLACE INTO device VALUES ('deviceKey', ?)`, [JSON.stringify(deviceKey)]),
+      ),
 
     /**
      * Stores records, drops the writes whose effects they contain, and puts at the head of the queue those
