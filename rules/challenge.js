@@ -1,3 +1,4 @@
+import { isSameItem, mergeItem, storedItem, withEveryOption } from './items.js';
 import { LIMITS } from './limits.js';
 import { RuleError } from './RuleError.js';
 import { laterIso, mergeFields, toIso, wins } from './stamps.js';
@@ -51,7 +52,7 @@ export function newChallenge(write, { ownerId, at }) {
     formerItemIds: [],
     createdAt: toIso(at),
     updatedAt: toIso(at),
-    // `texts` and `added` hold only the items reworded or added since `list` last set them all.
+    // `texts` and `added` hold only the items changed or added since `list` last set them all.
     stamps: {
       ...Object.fromEntries(CHALLENGE_FIELDS.map((field) => [field, at])),
       list: at,
@@ -92,20 +93,22 @@ export function applyChallengeWrite(current, write, at) {
 
 /** The write that turns `seen`, the challenge as its editor opened it, into `edited`. */
 export function describeEdit(seen, edited) {
-  const seenTexts = new Map(seen.items.map((item) => [item.id, item.text]));
+  const seenItems = byId(seen.items);
+  const isChanged = (item) => !seenItems.has(item.id) || !isSameItem(item, seenItems.get(item.id));
   const keptIds = idsOf(edited.items);
   const differs = (field) =>
     edited[field] !== undefined && JSON.stringify(edited[field]) !== JSON.stringify(seen[field] ?? null);
   // The dates change together, so that edits on two devices cannot put them out of order.
   const changes = (field) => (DATES.includes(field) ? DATES.some(differs) : differs(field));
-  const orderBefore = [...seenTexts.keys()].filter((id) => keptIds.has(id));
-  const orderAfter = [...keptIds].filter((id) => seenTexts.has(id));
+  const orderBefore = [...seenItems.keys()].filter((id) => keptIds.has(id));
+  const orderAfter = [...keptIds].filter((id) => seenItems.has(id));
   const reordered = orderBefore.some((id, index) => id !== orderAfter[index]);
   return {
     ...edited,
+    items: edited.items.map((item) => (isChanged(item) ? withEveryOption(item) : item)),
     changed: [...CHALLENGE_FIELDS.filter(changes), ...(reordered ? ['order'] : [])],
-    changedItemIds: edited.items.filter((item) => seenTexts.get(item.id) !== item.text).map(({ id }) => id),
-    removedItemIds: [...seenTexts.keys()].filter((id) => !keptIds.has(id)),
+    changedItemIds: edited.items.filter(isChanged).map(({ id }) => id),
+    removedItemIds: [...seenItems.keys()].filter((id) => !keptIds.has(id)),
   };
 }
 
@@ -121,10 +124,11 @@ function mergeItems({ items, formerItemIds, stamps }, write, at) {
   const sent = write.items.filter(({ id }) => !removed.has(id));
   const touched = new Set(write.changedItemIds ?? idsOf(sent));
 
-  const texts = new Map(stored.map((item) => [item.id, item.text]));
-  for (const { id, text } of sent) {
-    if (!texts.has(id) || (touched.has(id) && wins(at, stamps.texts[id] ?? stamps.list))) {
-      texts.set(id, text);
+  const merged = byId(stored);
+  for (const item of sent) {
+    const { id } = item;
+    if (!merged.has(id) || (touched.has(id) && wins(at, stamps.texts[id] ?? stamps.list))) {
+      merged.set(id, mergeItem(merged.get(id), item));
       stamps.texts[id] = at;
     }
   }
@@ -132,7 +136,7 @@ function mergeItems({ items, formerItemIds, stamps }, write, at) {
   const reorders = (write.changed?.includes('order') ?? true) && wins(at, stamps.order);
   if (reorders) stamps.order = at;
   const order = reorders ? weave(sent, stored) : weave(stored, sent);
-  return order.map((id) => ({ id, text: texts.get(id) }));
+  return order.map((id) => merged.get(id));
 }
 
 /** The ids of `leading` in order, with each id that only `other` has placed after its neighbour there. */
@@ -162,4 +166,6 @@ function checkItemCount(count) {
 
 const idsOf = (items) => new Set(items.map(({ id }) => id));
 
-const numbered = (items) => items.map(({ id, text }, order) => ({ id, text, order }));
+const byId = (items) => new Map(items.map((item) => [item.id, item]));
+
+const numbered = (items) => items.map((item, order) => ({ ...storedItem(item), order }));

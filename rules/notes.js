@@ -6,12 +6,15 @@ const BETWEEN = '\n\n';
 
 const framed = (text) => BETWEEN + text + BETWEEN;
 
+export function joinNotes(first, second) {
+  if (!second || framed(first).includes(framed(second))) return first;
+  return first ? first + BETWEEN + second : second;
+}
+
 /** `written` takes the place of `seen`, the text that its writer had before them. Any other text stays. */
 export function mergeNote(stored, written, seen) {
   if (stored === seen) return written;
-  const unseen = seen ? framed(stored).replace(framed(seen), BETWEEN).trim() : stored;
-  if (!written || framed(unseen).includes(framed(written))) return unseen;
-  const joined = unseen ? unseen + BETWEEN + written : written;
+  const joined = joinNotes(seen ? framed(stored).replace(framed(seen), BETWEEN).trim() : stored, written);
   if (textLength(joined) <= LIMITS.joinedNotes) return joined;
   throw new RuleError(
     'note_too_long',
@@ -22,3 +25,8 @@ export function mergeNote(stored, written, seen) {
 
 /** Two devices' notes together can pass the limit. Such a note can be edited, though not made longer. */
 export const noteLimit = (stored = '') => Math.max(LIMITS.note, textLength(stored));
+
+export function checkNote({ note, seen }, stored, field) {
+  if (!note || textLength(note) <= noteLimit(seen?.note ?? stored)) return;
+  throw new RuleError('invalid', `A note can have at most ${LIMITS.note} characters.`, field);
+}

@@ -1,15 +1,15 @@
 import { planToStartWith } from './challenge.js';
 import { LIMITS } from './limits.js';
-import { noteLimit } from './notes.js';
-import { isSettled, isTicked, percentOf } from './progress.js';
+import { checkNote } from './notes.js';
+import { isSettled, isTicked, progressOf } from './progress.js';
 import { RuleError } from './RuleError.js';
 import { addToEndedRun, endedRunOf, endRun, isRestart, PLAN_FIELDS, summariseRun } from './runs.js';
 import { dayOfStamp, laterIso, mergeFields, toIso, wins } from './stamps.js';
 import { ABANDONED, ACTIVE, COMPLETED, hasEnded, isCompleted } from './states.js';
 import { tickedDays } from './streaks.js';
-import { textLength } from './text.js';
 import { storedTick } from './tickFields.js';
 import { changeTicks, mergeTick } from './ticks.js';
+import { fitTotals } from './totals.js';
 
 /** Each of these is merged by itself, and the later write wins. */
 export const PARTICIPATION_FIELDS = [...PLAN_FIELDS, 'position', 'dismissed'];
@@ -47,12 +47,10 @@ export function applyParticipationWrite(current, write, challenge, at) {
   if (restarts) endRun(changed, write, at);
   else applyTicks(changed, write, challenge, at);
 
-  const next = fitToChallenge(mergeFields(changed, write, PARTICIPATION_FIELDS, at), challenge);
+  const next = refitAfterChange(current, mergeFields(changed, write, PARTICIPATION_FIELDS, at), challenge);
   if (write.pauses) mergePauses(next, write.pauses, at);
   if (!restartedElsewhere) mergeStart(next, write, at);
 
-  const undone = ({ id }) => isSettled(current, id) && !isSettled(next, id);
-  if (isCompleted(current) && challenge.items.some(undone)) reopen(next, current);
   if (restarts && !restartedElsewhere) delete next.stamps.reopened;
   // A restart from a device that is behind must not undo a finish that it has not seen.
   if (write.state && !(restartedElsewhere && isCompleted(next))) mergeState(next, write, challenge, at);
@@ -67,7 +65,7 @@ function applyTicks(participation, write, challenge, at) {
   changeTicks(participation, [...changes.keys()], (item, itemId) => {
     const change = changes.get(itemId);
     item.tick.note ||= participation.keptNotes[itemId] ?? '';
-    checkNote(change, item.tick.note, itemId);
+    checkNote(change, item.tick.note, `ticks.${itemId}.note`);
     // Notes outlast a restart, so they belong to the present run too.
     mergeTick(item, ended === -1 ? change : { note: change.note, seen: change.seen }, { at, run });
   });
@@ -88,15 +86,6 @@ function tickChanges(write, challenge) {
     if (named[id]?.note) changes.set(id, { note: named[id].note, seen: named[id].seen });
   }
   return changes;
-}
-
-function checkNote({ note, seen }, stored, itemId) {
-  if (!note || textLength(note) <= noteLimit(seen?.note ?? stored)) return;
-  throw new RuleError(
-    'invalid',
-    `A note can have at most ${LIMITS.note} characters.`,
-    `ticks.${itemId}.note`,
-  );
 }
 
 const pauseStampName = (pauseId) => `pause/${pauseId}`;
@@ -123,11 +112,19 @@ function mergeStart(participation, { startedAt, startedDay = null }, at) {
   participation.stamps.startedAt = at;
 }
 
+/** Recounts what a member's own change has made of `current`. Taking anything back reopens a finish. */
+export function refitAfterChange(current, changed, challenge) {
+  const next = fitToChallenge(changed, challenge);
+  const undone = ({ id }) => isSettled(current, id) && !isSettled(next, id);
+  if (isCompleted(current) && challenge.items.some(undone)) reopen(next, current);
+  return next;
+}
+
 /** The finish is remembered, in case the untick was a slip. */
 function reopen(participation, finished) {
   const { completedAt, completedDay } = finished;
   const [lastDay] = [...tickedDays(finished), completedDay ?? ''].sort().slice(-1);
-  participation.stamps.reopened = { completedAt, completedDay, lastDay };
+  participation.stamps = { ...participation.stamps, reopened: { completedAt, completedDay, lastDay } };
   Object.assign(participation, { state: ACTIVE, completedAt: null, completedDay: null });
 }
 
@@ -162,8 +159,9 @@ export function fitToChallenge(participation, challenge) {
       Object.assign(item, { tick: {}, marks: [] });
     });
   }
+  fitTotals(next, challenge);
   next.doneItemIds = challenge.items.map((item) => item.id).filter((itemId) => isTicked(next, itemId));
-  next.progress = percentOf(next.doneItemIds.length, challenge.items.length);
+  next.progress = progressOf(challenge, next);
   return next;
 }
 

@@ -1,5 +1,21 @@
+import { kindOf } from './items.js';
+import { countOfItem } from './totals.js';
+
 /** Multiplying first keeps 29 of 100 from rounding down to 28. */
 export const percentOf = (done, total) => (total === 0 ? 0 : Math.floor((done * 100) / total));
+
+/** Smaller than the share of any entry that matters, and larger than the error in a sum of fractions. */
+const ROUNDING_ERROR = 1e-9;
+
+/** Each item has an equal share, which a counted one fills in proportion. Only the whole reads 100. */
+export function progressOf({ items }, participation) {
+  const done = participation.doneItemIds.length;
+  const begun = items.filter((item) => kindOf(item) && !isTicked(participation, item.id));
+  if (begun.length === 0) return percentOf(done, items.length);
+  const shares = begun.map((item) => countOfItem(item, participation)).map(({ count, goal }) => count / goal);
+  const filled = shares.reduce((sum, share) => sum + share, done);
+  return Math.min(99, Math.floor((filled * 100) / items.length + ROUNDING_ERROR));
+}
 
 export const isTicked = (participation, itemId) => participation.ticks[itemId]?.done === true;
 

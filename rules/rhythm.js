@@ -1,9 +1,13 @@
 import { dayFromNumber, dayNumber } from './days.js';
 import { calendarOf } from './rhythmCalendar.js';
 import { tickedDays } from './streaks.js';
+import { withCountedDays } from './totals.js';
 
 /** The days that are done, oldest first. Status, streaks, pace and charts all take them from here. */
-export const doneDays = (participation) => tickedDays(participation);
+export function doneDays(participation) {
+  const days = tickedDays(participation);
+  return participation.totals ? withCountedDays(days, participation) : days;
+}
 
 const doneUpTo = (participation, day) =>
   doneDays(participation)

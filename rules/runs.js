@@ -16,10 +16,14 @@ export const PLAN_FIELDS = ['rhythm', 'startOn', 'finishBy', 'reward'];
 /** The present run as it would be kept. `firstTickDay` can lie before the start: ticks can be back-dated. */
 export function summariseRun(participation) {
   const fields = [...KEPT_FIELDS, ...PLAN_FIELDS, 'pauses'].map((name) => [name, participation[name]]);
-  return withTicks(Object.fromEntries(fields), participation.ticks);
+  const { ticks, totals } = participation;
+  return withTicks({ ...Object.fromEntries(fields), ...(totals && { totals }) }, ticks);
 }
 
 export const doneIdsOf = (ticks) => Object.keys(ticks).filter((itemId) => ticks[itemId].done);
+
+export const hasProgress = ({ itemCount, totals = {} }) =>
+  itemCount > 0 || Object.values(totals).some(({ entries }) => entries > 0);
 
 function withTicks(run, ticks) {
   const doneItemIds = doneIdsOf(ticks);
@@ -66,6 +70,7 @@ export function endRun(participation, write, at) {
     if (skipEnds) item.tick.skipped = false;
   });
 
+  if (isPresent && participation.totals) participation.totals = {};
   // A run kept by release 1.0 is only a summary, which must not be counted afresh.
   if (run.ticks) participation.runs = replaced(runs, number, withTicks(run, kept));
   participation.stamps = { ...participation.stamps, ends: { ...stamps.ends, [number]: end } };

@@ -1,4 +1,4 @@
-import { summariseRun } from './runs.js';
+import { hasProgress, summariseRun } from './runs.js';
 import { hasEnded, isAbandoned, isCompleted } from './states.js';
 
 // Which of a member's challenges go on which list, and in what order.
@@ -77,5 +77,5 @@ export const finishedRuns = ({ participations }) =>
 export const restartedRuns = ({ participations }) =>
   Object.values(participations)
     .flatMap(earlierRuns)
-    .filter(({ completedAt, itemCount }) => !completedAt && itemCount > 0)
+    .filter((run) => !run.completedAt && hasProgress(run))
     .sort(newestFirst(startOf));

@@ -20,6 +20,7 @@ export const RATES = {
   newChallenges: { most: 2000, windowMs: HOUR, things: 'new challenges' },
   challengeEdits: { most: 10_000, windowMs: HOUR, things: 'edits' },
   newIds: { most: 20_000, windowMs: HOUR, things: 'starts and new reminders' },
+  deletedEntries: { most: 50_000, windowMs: HOUR, things: 'deleted entries' },
 };
 
 function tooMany({ things }, waitMs) {

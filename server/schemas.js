@@ -45,6 +45,20 @@ export const todayQuery = v.object(
   'day is required, such as 2027-01-31.',
 );
 
+const notARun = 'run must be a whole number.';
+
+export const entryQuery = v.object(
+  {
+    challengeId: reference('Choose a challenge.'),
+    run: v.optional(v.pipe(v.string(notARun), v.digits(notARun), v.toNumber())),
+    cursor: cursor(/^[\w-]{1,80}\.[\w-]{1,64}$/),
+    limit: limit(200, 200),
+  },
+  'challengeId is required.',
+);
+
+export const entryDeletionQuery = v.object({ only: yesOrNo('only') });
+
 export const challengeQuery = v.object({
   text: v.optional(
     v.pipe(

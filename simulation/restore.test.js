@@ -81,7 +81,7 @@ test('a phone from before the backup brings back nothing that was deleted or unt
 });
 
 // A device keeps no trace of what was deleted, so that comes back with a restore.
-const { delete: deleting, deleteReminder, dismiss, ...LASTING_MOVES } = MOVE_WEIGHTS;
+const { delete: deleting, deleteEntry, deleteReminder, dismiss, ...LASTING_MOVES } = MOVE_WEIGHTS;
 
 for (let seed = 1; seed <= 12; seed += 1) {
   test(`after random use and a restore, the server is as two phones last saw it: seed ${seed}`, async () => {

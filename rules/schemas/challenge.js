@@ -1,13 +1,38 @@
 import * as v from 'valibot';
 import { CHALLENGE_FIELDS, CHALLENGE_STATUSES } from '../challenge.js';
 import { LIMITS } from '../limits.js';
+import { amount } from './entry.js';
 import { flag, list, object, oneOf, reference, text, uuid, writeBody } from './fields.js';
 import { datesInOrder, suggestionEntries } from './plan.js';
 
-const item = object({
-  id: uuid('An item id'),
-  text: text('An item', LIMITS.itemText, { required: 'An item cannot be blank.' }),
-});
+const notDays = `Days must be a whole number from ${LIMITS.daysMin} to ${LIMITS.daysMax}.`;
+
+/** The entries of an item's options, for forms too. Null clears one. */
+export const itemOptionEntries = {
+  days: v.nullish(
+    v.pipe(
+      v.number(notDays),
+      v.integer(notDays),
+      v.minValue(LIMITS.daysMin, notDays),
+      v.maxValue(LIMITS.daysMax, notDays),
+    ),
+  ),
+  target: v.nullish(amount('The target')),
+  unit: v.nullish(text('A unit', LIMITS.unit)),
+  section: v.nullish(text('A section', LIMITS.section)),
+};
+
+const item = v.pipe(
+  object({
+    id: uuid('An item id'),
+    text: text('An item', LIMITS.itemText, { required: 'An item cannot be blank.' }),
+    ...itemOptionEntries,
+  }),
+  v.forward(
+    v.check(({ days, target }) => !(days && target), 'An item can have days or a target, not both.'),
+    ['target'],
+  ),
+);
 
 const itemIds = (label) =>
   v.optional(list(label, reference('That is not an item id.'), { max: LIMITS.items }));

@@ -45,13 +45,16 @@ const tick = object({
 });
 
 const notARun = 'run must be a whole number, 0 or more.';
+
+export const runNumber = v.pipe(v.number(notARun), v.safeInteger(notARun), v.minValue(0, notARun));
+
 const notAPosition = 'position must be a number.';
 
 export const participationSchema = v.pipe(
   writeBody({
     challengeId: reference('Choose a challenge.'),
     state: v.optional(oneOf('state', STATES)),
-    run: v.optional(v.pipe(v.number(notARun), v.safeInteger(notARun), v.minValue(0, notARun))),
+    run: v.optional(runNumber),
     doneItemIds: v.optional(list('doneItemIds', itemId, { max: MOST_NAMED_ITEMS })),
     ticks: v.optional(keyedBy(itemId, tick, 'ticks', MOST_NAMED_ITEMS)),
     startedAt: v.optional(timestamp('startedAt')),

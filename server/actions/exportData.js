@@ -1,5 +1,6 @@
 import { toIso } from '#rules/stamps';
 import { findChallengeRow, ownedChallengeIds, toChallenge } from '../store/challenges.js';
+import { listEntries } from '../store/entries.js';
 import { listFriendships } from '../store/friendships.js';
 import { listParticipations } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
@@ -40,6 +41,7 @@ const LISTS = {
       yield { ...participation, challenge: found ? { title: found.title, items: found.items } : null };
     }
   },
+  entries: (db, userId) => recordsOf(listEntries, db, userId, 'id'),
   saves: (db, userId) => recordsOf(listSaves, db, userId, 'challengeId'),
   reminders: (db, userId) => recordsOf(listReminders, db, userId, 'id'),
   friendships: (db, userId) => recordsOf(listFriendships, db, userId, 'id'),

@@ -1,7 +1,9 @@
+import { needsRecount, recountEntries } from '#rules/entries';
 import { applyParticipationWrite, hasJustEnded, newParticipation } from '#rules/participation';
 import { conflict, notFound } from '../errors.js';
 import { changePopularity } from '../store/challenges.js';
 import { follow } from '../store/changes.js';
+import { entriesOn } from '../store/entries.js';
 import {
   addParticipationId,
   findParticipationId,
@@ -31,7 +33,10 @@ export async function writeParticipation(tx, { id, userId, write, at, count }) {
   const challenge = JSON.parse(row.detail);
   const base =
     current ?? newParticipation({ id, userId, challengeId, challenge: JSON.parse(row.summary), write, at });
-  const next = withAvailability(applyParticipationWrite(base, write, challenge, at), row);
+  let written = applyParticipationWrite(base, write, challenge, at);
+  if (needsRecount(base, written))
+    written = recountEntries(written, challenge, await entriesOn(tx, userId, challengeId));
+  const next = withAvailability(written, row);
   if (hasJustEnded(current, next)) await disableReminders(tx, userId, challengeId, at);
   return storeParticipation(tx, next);
 }

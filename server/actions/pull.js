@@ -1,6 +1,7 @@
 import { rowsThatFit } from '../http/paging.js';
 import { readableChallenges } from '../store/challenges.js';
 import { changesSince, latestPosition } from '../store/changes.js';
+import { readEntries } from '../store/entries.js';
 import { readParticipations } from '../store/participations.js';
 import { readReminders } from '../store/reminders.js';
 import { readSaves } from '../store/saves.js';
@@ -14,6 +15,7 @@ const READERS = {
   profile: async (db, userId) => new Map([['me', JSON.stringify(await findUser(db, userId))]]),
   challenges: readableChallenges,
   participations: readParticipations,
+  entries: readEntries,
   saves: readSaves,
   reminders: readReminders,
 };

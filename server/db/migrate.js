@@ -4,10 +4,11 @@ import { limits } from './migrations/002-limits.js';
 import { plans } from './migrations/003-plans.js';
 import { dayAndWeek } from './migrations/004-day-and-week.js';
 import { suggestedPlans } from './migrations/005-suggested-plans.js';
+import { entries } from './migrations/006-entries.js';
 import { EVERYONE, query } from './query.js';
 
 // Each migration is a list of queries. Add new ones at the end, and never change one that has shipped.
-const MIGRATIONS = [firstTables, limits, plans, dayAndWeek, suggestedPlans];
+const MIGRATIONS = [firstTables, limits, plans, dayAndWeek, suggestedPlans, entries];
 
 const createLog = query((db) =>
   db.schema

@@ -2,6 +2,7 @@
 // field that is not listed here cannot leak out unnoticed.
 import * as v from 'valibot';
 import { CHALLENGE_STATUSES } from '#rules/challenge';
+import { AMOUNT, DAILY } from '#rules/items';
 import { pauseSchema, rhythmSchema } from '#rules/schemas/plan';
 import { STATES } from '#rules/states';
 import { TICK_FIELDS } from '#rules/tickFields';
@@ -32,7 +33,14 @@ const User = record({
 
 const Category = record({ id: text, name: text, icon: text, sortOrder: whole });
 
-const items = v.array(record({ id: text, text, order: whole }));
+const items = v.array(
+  record({
+    id: text,
+    text,
+    order: whole,
+    ...v.partial(record({ days: whole, target: v.number(), unit: text, section: text })).entries,
+  }),
+);
 
 const Challenge = record({
   id: text,
@@ -62,7 +70,21 @@ const publicParticipation = { id: text, userId: text, challengeId: text, state, 
 const tickField = ([name, { schema, sparse }]) => [name, sparse ? v.optional(schema()) : schema()];
 const Tick = record(Object.fromEntries(Object.entries(TICK_FIELDS).map(tickField)));
 
+const Total = record({
+  kind: v.nullable(v.picklist([DAILY, AMOUNT])),
+  entries: whole,
+  amount: v.number(),
+  last: v.nullable(v.number()),
+  dayCount: whole,
+  months: v.pipe(
+    v.record(text, whole),
+    v.description('By YYYY-MM, a bit for each day with an entry, the 1st lowest.'),
+  ),
+  since: v.optional(day),
+});
+
 const runDetails = {
+  totals: v.optional(v.record(text, Total)),
   startedDay: v.nullable(day),
   completedDay: v.nullable(day),
   rhythm: rhythmSchema,
@@ -92,6 +114,20 @@ const Participation = record({
   title: v.optional(v.pipe(text, v.description('Names the earlier runs of a challenge that was removed.'))),
   keptNotes: v.pipe(v.record(text, text), v.description('Notes on items that have since been removed.')),
   unavailable: v.nullable(v.picklist(['removed', 'unshared'])),
+  updatedAt: time,
+  stamps,
+});
+
+const Entry = record({
+  id: text,
+  userId: text,
+  challengeId: text,
+  itemId: text,
+  day,
+  amount: v.number(),
+  note: text,
+  run: whole,
+  createdAt: time,
   updatedAt: time,
   stamps,
 });
@@ -142,6 +178,7 @@ const SYNCED = {
   categories: Category,
   challenges: Challenge,
   participations: Participation,
+  entries: Entry,
   saves: Save,
   reminders: Reminder,
 };
@@ -161,7 +198,9 @@ export const ANSWERS = {
   ChallengeSummary: v.partial(Challenge, ['items', 'formerItemIds', 'stamps']),
   Participation,
   Tick,
+  Total,
   EarlierRun,
+  Entry,
   FriendParticipation: record({
     ...publicParticipation,
     challenge: v.pick(Challenge, ['id', 'ownerId', 'title', 'categoryId', 'itemCount']),
@@ -201,6 +240,7 @@ export const ANSWERS = {
     participations: v.array(
       exported(Participation, { challenge: v.nullable(record({ title: text, items })) }),
     ),
+    entries: v.array(exported(Entry)),
     saves: v.array(exported(Save)),
     reminders: v.array(exported(Reminder)),
     friendships: v.array(Friendship),

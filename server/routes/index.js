@@ -8,6 +8,7 @@ import { accountRoutes } from './account.js';
 import { challengeRoutes } from './challenges.js';
 import { curatorRoutes } from './curator.js';
 import { discoveryRoutes } from './discovery.js';
+import { entryRoutes } from './entries.js';
 import { friendRoutes } from './friends.js';
 import { inviteRoutes } from './invites.js';
 import { participationRoutes } from './participations.js';
@@ -22,6 +23,7 @@ const SIGNED_IN_ROUTES = [
   discoveryRoutes,
   challengeRoutes,
   participationRoutes,
+  entryRoutes,
   saveRoutes,
   reminderRoutes,
   syncRoutes,

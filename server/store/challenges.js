@@ -159,10 +159,14 @@ const erase = query((db, $) =>
     .where('id', '=', $.id),
 );
 
-/** Leaves no text, only the ids that keep it deleted and that friends' notes hang on. */
+/** Leaves no text, only the ids and numbers that keep it deleted and that friends' progress hangs on. */
 export async function eraseChallenge(tx, { id, items, formerItemIds, stamps }) {
   const summary = { id, status: 'deleted' };
-  const detail = { items: items.map((item) => ({ id: item.id })), formerItemIds, stamps };
+  const detail = {
+    items: items.map(({ id, days, target }) => ({ id, days, target })),
+    formerItemIds,
+    stamps,
+  };
   await tx.run(erase, { id, summary, detail });
   return { ...summary, ...detail };
 }

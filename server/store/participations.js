@@ -4,6 +4,7 @@ import { inOrderOf } from '../db/expressions.js';
 import { columnsOf, fromExcluded, query } from '../db/query.js';
 import { readableBy, readableColumn } from './access.js';
 import { noteChange } from './changes.js';
+import { removeEntriesOn } from './entries.js';
 import { ofMemberAndChallenge, parseRecord, recordReader } from './records.js';
 import { bytesOf, checkSize } from './sizes.js';
 
@@ -83,6 +84,7 @@ export const hasEverStarted = async (db, userId, challengeId) =>
 
 export async function removeParticipation(tx, userId, challengeId) {
   await tx.run(retireIds, { userId, challengeId });
+  await removeEntriesOn(tx, userId, challengeId);
   const removed = await tx.run(deleteOne, { userId, challengeId });
   if (removed) await noteChange(tx, userId, 'participations', challengeId);
 }

@@ -141,6 +141,7 @@ export function createDevice() {
             challenges: {},
             participations: {},
             saves: {},
+            entries: {},
             reminders: {},
           };
         for (const { table, id, record } of page.changes) {

@@ -32,6 +32,16 @@ async function buildWorld(server) {
       { reward: 'Secret reward' },
     );
   }
+  const counted = await owner.post('/challenges', {
+    ...draft({ visibility: 'friends' }),
+    items: [{ id: randomUUID(), text: 'Run', target: 9 }],
+  });
+  const entry = await owner.put(`/entries/${randomUUID()}`, {
+    challengeId: counted.id,
+    itemId: counted.items[0].id,
+    day: '2001-02-03',
+    note: 'Secret note',
+  });
   const ended = await owner.befriend(former);
   for (const member of [friend, former]) {
     await member.take(shared);
@@ -46,6 +56,7 @@ async function buildWorld(server) {
     unpublished,
     open,
     friendship,
+    entry,
     participation: await owner.participation(open),
     reminder: await owner.remind(open),
     suggestion: await owner.post('/suggestions', { title: 'Secret idea' }),
@@ -123,6 +134,8 @@ function everyRequest({
     ['PUT', `/challenges/${shared.id}`, shared, ownerEdits],
     ['PUT', `/challenges/${open.id}`, open, { others: 403 }],
     ['PUT', `/participations/${participation.id}`, { challengeId: open.id }, OWNER],
+    ['GET', `/entries?challengeId=${world.entry.challengeId}`, undefined, ALL],
+    ['PUT', `/entries/${world.entry.id}`, world.entry, OWNER],
     ['PUT', `/reminders/${reminder.id}`, reminder, OWNER],
     ['PUT', `/friendships/${friendship.id}`, { state: 'accepted' }, { owner: 403, friend: 200, others: 404 }],
     ['POST', '/suggestions', { title: 'Mine' }, ALL],
@@ -138,6 +151,7 @@ function everyRequest({
     ['POST', '/auth/password', { currentPassword: PASSWORD, newPassword: PASSWORD }, { others: 204 }],
     // From here on things go, so the owner's turn comes last.
     ['DELETE', `/participations/${participation.id}`, undefined, { owner: 204, others: 404 }],
+    ['DELETE', `/entries/${world.entry.id}`, undefined, { owner: 204, others: 404 }],
     ['DELETE', `/reminders/${reminder.id}`, undefined, { owner: 204, others: 404 }],
     ['DELETE', `/challenges/${open.id}`, undefined, { others: 403 }],
     ['DELETE', `/challenges/${hidden.id}`, undefined, { owner: 204, others: 404 }],

@@ -27,10 +27,37 @@ class Run extends Latest {
   #ended = [];
   #texts = new Map();
   #pauseIds = new Set();
+  #entries = new Map();
+  #deletedEntryIds = new Set();
+  #goals;
+
+  /** `goals` holds each counted item's `{ days }` or `{ target }`. */
+  constructor(goals) {
+    super();
+    this.#goals = goals;
+  }
+
+  #endedAt = ({ shownRun, time }) => this.#ended.find(({ end }, number) => number >= shownRun && end > time);
+
+  #entriesOn = (itemId) =>
+    [...this.#entries.values()].filter((entry) => entry.itemId === itemId && !this.#endedAt(entry));
+
+  #shareOf(itemId) {
+    const { days, target } = this.#goals.get(itemId) ?? {};
+    const entries = this.#entriesOn(itemId);
+    if (days) return Math.min(1, new Set(entries.map(({ fields }) => fields.get('day'))).size / days);
+    if (target)
+      return Math.min(1, entries.reduce((sum, { fields }) => sum + fields.get('amount'), 0) / target);
+    return Math.min(1, this.#ticksOn(itemId).length);
+  }
+
+  hasEntry = (id) => this.#entries.has(id);
+
+  hasDeleted = (id) => this.#deletedEntryIds.has(id);
 
   #ticksOn = (itemId) => this.#ticks.filter((tick) => tick.itemId === itemId);
 
-  #isSettled = (itemId) => this.#ticksOn(itemId).length > 0 || this.get(`${itemId} skipped`, false);
+  #isSettled = (itemId) => this.#shareOf(itemId) === 1 || this.get(`${itemId} skipped`, false);
 
   #noteOn = (itemId) => (this.#texts.get(itemId) ?? []).join('\n\n');
 
@@ -40,7 +67,7 @@ class Run extends Latest {
     const wasComplete = this.get('state') === 'completed';
     const settled = itemIds.filter(this.#isSettled);
     const restartedElsewhere = restarts && shownRun < this.#ended.length;
-    const ended = this.#ended.find(({ end }, number) => number >= shownRun && end > time);
+    const ended = this.#endedAt(intent);
 
     this.set({ ...plan, ...pauses }, time);
     Object.keys(pauses).forEach((id) => this.#pauseIds.add(id));
@@ -51,6 +78,10 @@ class Run extends Latest {
       if (!ended) this.#change(itemId, change, intent);
       else if (change.ticks) ended.ticks.push({ itemId, day: change.day });
     }
+
+    if (intent.entry) this.#log(intent);
+    if (this.#entries.delete(intent.deletedEntryId)) this.#deletedEntryIds.add(intent.deletedEntryId);
+    for (const itemId of itemIds) if (this.#shareOf(itemId) === 1) this.force(`${itemId} skipped`, false);
 
     if (wasComplete && !settled.every(this.#isSettled)) this.force('state', 'active');
     const allSettled = [...addedAt].every(([itemId, added]) => this.#isSettled(itemId) || added > time);
@@ -67,7 +98,15 @@ class Run extends Latest {
       for (const tick of this.#ticks) if (redates.includes(tick.id)) tick.day = day;
     }
     if (ticks || skipped !== undefined) this.set({ [`${itemId} skipped`]: Boolean(skipped) }, time);
-    if (this.#ticksOn(itemId).length > 0) this.force(`${itemId} skipped`, false);
+  }
+
+  #log({ entry: { id, itemId, shown, fields }, time, shownRun }) {
+    if (!this.#entries.has(id)) {
+      const run = Math.min(shownRun, this.#ended.length);
+      this.#entries.set(id, { itemId, time, shownRun: run, fields: new Latest() });
+      this.#entries.get(id).fields.set({ ...shown }, -Infinity);
+    }
+    this.#entries.get(id).fields.set(fields, time);
   }
 
   /** A note replaces the texts that its device showed, where they still stand together. */
@@ -103,7 +142,12 @@ class Run extends Latest {
     const days = daysIn(this.#ticks, itemIds);
     return {
       state: this.get('state', 'active'),
-      progress: Math.floor((100 * Object.keys(days).length) / itemIds.length),
+      progress: Math.floor((100 * itemIds.reduce((sum, id) => sum + this.#shareOf(id), 0)) / itemIds.length),
+      entries: Object.fromEntries(
+        [...this.#entries].flatMap(([id, entry]) =>
+          this.#endedAt(entry) ? [] : [[id, pick(entry.fields, ['day', 'amount'])]],
+        ),
+      ),
       days,
       notes: byId(itemIds, this.#noteOn),
       skips: byId(itemIds, (itemId) => this.get(`${itemId} skipped`)),
@@ -165,6 +209,7 @@ export function createModel(userIds) {
       Object.assign(challenge, { addedAt: new Map(items.map(({ id }) => [id, time])), removed: new Set() });
       challenge.fields.set({ ...fields, order: items.map(({ id }) => id) }, time);
       challenge.texts.set(Object.fromEntries(items.map(({ id, text }) => [id, text])), time);
+      challenge.goals = new Map(items.map(({ id, days, target }) => [id, { days, target }]));
       challenges.set(challengeId, challenge);
     },
 
@@ -202,8 +247,11 @@ export function createModel(userIds) {
     },
 
     participate({ account, userId, challenge, challengeId, ...intent }) {
+      if (intent.deletedEntryId && !account.runs.get(challengeId)?.hasEntry(intent.deletedEntryId))
+        return true;
+      if (account.runs.get(challengeId)?.hasDeleted(intent.entry?.id)) return false;
       if (!account.runs.has(challengeId) && !readable(userId, challenge)) return false;
-      if (!account.runs.has(challengeId)) account.runs.set(challengeId, new Run());
+      if (!account.runs.has(challengeId)) account.runs.set(challengeId, new Run(challenge.goals));
       const run = account.runs.get(challengeId);
       const stateBefore = run.get('state', 'active');
       run.receive(intent, challenge);

@@ -1,3 +1,5 @@
+import { listedEntries } from '#rules/entries';
+import { kindOf } from '#rules/items';
 import { markIdsOf } from '#rules/ticks';
 
 // What a member can do with what their screen shows. Each move uses the app's actions and gives what the
@@ -9,6 +11,9 @@ export const MOVE_WEIGHTS = {
   tick: 26,
   undo: 6,
   skip: 4,
+  log: 10,
+  changeEntry: 3,
+  deleteEntry: 3,
   finish: 8,
   finishWithSkips: 1,
   note: 8,
@@ -56,7 +61,28 @@ export function movesFor({ phone, dice, time, notepad }) {
   const isLeft = (run, { id }) => !run.ticks[id]?.done && !run.ticks[id]?.skipped;
   const shownTicks = ({ challengeId }, id) => markIdsOf(phone.records().participations[challengeId], id);
 
-  function toggle(run, { id }) {
+  const entriesIn = (shown, { challengeId }) => Object.values(shown.entries[challengeId] ?? {});
+  // One of each pair of twins, since a move is one write.
+  const entries = underWay.flatMap((run) =>
+    listedEntries(run, entriesIn(records, run)).map((entry) => ({
+      run,
+      entry: { ...entry, ids: [entry.id] },
+    })),
+  );
+
+  function log(run, { id: itemId, days }) {
+    // Quarters add up exactly in the model's plain arithmetic too.
+    const fields = { day: dice.pick([today, someDay()]), amount: days ? 1 : (1 + dice.below(12)) / 4 };
+    actions.logEntry(run.challengeId, itemId, fields);
+    const { id } = entriesIn(phone.records(), run).find(
+      (entry) => !records.entries[run.challengeId]?.[entry.id],
+    );
+    return meant(run, { entry: { id, itemId, fields } });
+  }
+
+  function toggle(run, item) {
+    if (kindOf(item)) return log(run, item);
+    const { id } = item;
     const shown = shownTicks(run, id);
     const { day: oldDay, untickedOn, skipped } = run.ticks[id] ?? {};
     if (shown.length > 0) {
@@ -73,7 +99,7 @@ export function movesFor({ phone, dice, time, notepad }) {
 
   function edit(seen) {
     const [fields, reworded, removedIds] = [{}, {}, []];
-    let items = seen.items.map(({ id, text }) => ({ id, text }));
+    let items = seen.items.map(({ order, ...item }) => item);
     if (dice.chance(25)) fields.title = words();
     if (dice.chance(15)) fields.description = words();
     if (dice.chance(seen.visibility === 'private' ? 70 : 10)) {
@@ -129,6 +155,27 @@ export function movesFor({ phone, dice, time, notepad }) {
       return meant(run, { items: { [id]: change } });
     }),
 
+    log: onOneOf(
+      underWay.flatMap((run) =>
+        itemsOf(run)
+          .filter(kindOf)
+          .map((item) => [run, item]),
+      ),
+      ([run, item]) => log(run, item),
+    ),
+
+    changeEntry: onOneOf(entries, ({ run, entry }) => {
+      const fields = dice.pick([{ day: someDay() }, { amount: (1 + dice.below(12)) / 4 }]);
+      actions.changeEntry(entry, fields);
+      const { id, itemId, day, amount } = entry;
+      return meant(run, { entry: { id, itemId, fields, shown: { day, amount } }, shownRun: entry.run });
+    }),
+
+    deleteEntry: onOneOf(entries, ({ run, entry }) => {
+      actions.deleteEntry(entry);
+      return meant(run, { deletedEntryId: entry.id, deletes: `/entries/${entry.id}` });
+    }),
+
     finishWithSkips: onOneOf(underWay, (run) => {
       const left = itemsOf(run).filter((item) => isLeft(run, item));
       actions.finishWithSkips(run.challengeId);
@@ -144,9 +191,9 @@ export function movesFor({ phone, dice, time, notepad }) {
     }),
 
     redate: onOneOf(
-      underWay.filter(({ progress }) => progress > 0),
-      (run) => {
-        const [id, day] = [dice.pick(run.doneItemIds), someDay()];
+      underWay.flatMap((run) => run.doneItemIds.filter((id) => !run.totals?.[id]).map((id) => [run, id])),
+      ([run, id]) => {
+        const day = someDay();
         actions.setTickDetails(run.challengeId, id, { day });
         return meant(run, { items: { [id]: { redates: shownTicks(run, id), day } } });
       },
@@ -218,6 +265,7 @@ export function movesFor({ phone, dice, time, notepad }) {
     create() {
       const fields = { title: words(), description: '', visibility: dice.chance(85) ? 'friends' : 'private' };
       const [id, items] = [dice.uuid(), Array.from({ length: 2 + dice.below(3) }, newItem)];
+      Object.assign(items[0], dice.pick([{}, { days: 2 }, { target: 4, unit: 'km' }]));
       actions.createChallenge({ id, categoryId: 'reading', items, ...fields });
       return { type: 'create', challengeId: id, fields, items };
     },
@@ -258,9 +306,9 @@ export function movesFor({ phone, dice, time, notepad }) {
       },
     ),
 
-    deleteReminder: onOneOf(Object.values(records.reminders), ({ id }) => {
+    deleteReminder: onOneOf(Object.values(records.reminders), ({ id, challengeId }) => {
       actions.deleteReminder(id);
-      return { type: 'deleteReminder', reminderId: id, deletes: `/reminders/${id}` };
+      return { type: 'deleteReminder', challengeId, reminderId: id, deletes: `/reminders/${id}` };
     }),
   };
 }

@@ -1,4 +1,5 @@
 import assert from 'node:assert/strict';
+import { runOfEntry } from '#rules/entries';
 
 const keyed = (list, key, describe) => Object.fromEntries(list.map((each) => [each[key], describe(each)]));
 
@@ -10,13 +11,20 @@ const fields =
 const ofTicks = (ticks, valueOf) =>
   Object.fromEntries(
     Object.entries(ticks)
-      .map(([id, tick]) => [id, valueOf(tick)])
+      .map(([id, tick]) => [id, valueOf(tick, id)])
       .filter(([, value]) => value),
   );
 
-const daysIn = ({ ticks }) => ofTicks(ticks, ({ done, day }) => done && day);
+const daysIn = ({ ticks, totals = {} }) => ofTicks(ticks, ({ done, day }, id) => !totals[id] && done && day);
 
-const describeRun = (run) => ({
+const describeRun = (run, entries) => ({
+  entries: keyed(
+    entries.filter(
+      (entry) => entry.challengeId === run.challengeId && runOfEntry(run, entry) === run.runs.length,
+    ),
+    'id',
+    fields('day', 'amount'),
+  ),
   ...fields('state', 'progress', 'keptNotes', 'pauses', 'reward', 'rhythm', 'startOn', 'finishBy')(run),
   days: daysIn(run),
   notes: ofTicks(run.ticks, ({ note }) => note),
@@ -25,7 +33,7 @@ const describeRun = (run) => ({
 });
 
 /** Records in the model's shape, with no stamps and no challenge that was only looked at. */
-export function summarise({ me, challenges, participations, saves, reminders }) {
+export function summarise({ me, challenges, participations, entries, saves, reminders }) {
   const saved = saves
     .map(({ challengeId }) => challengeId)
     .filter((id) => challenges.some((each) => each.id === id));
@@ -41,17 +49,18 @@ export function summarise({ me, challenges, participations, saves, reminders }) 
       }),
     ),
     participations: keyed(participations, 'challengeId', (run) =>
-      (run.unavailable ? fields('unavailable') : describeRun)(run),
+      (run.unavailable ? fields('unavailable') : describeRun)(run, entries),
     ),
     saved: saved.sort(),
     reminders: keyed(reminders, 'id', fields('weekdays', 'time', 'enabled', 'snoozedUntil')),
   };
 }
 
-export const onPhone = ({ profile, challenges, participations, saves, reminders }) => ({
+export const onPhone = ({ profile, challenges, participations, entries, saves, reminders }) => ({
   me: profile.me,
   challenges: Object.values(challenges),
   participations: Object.values(participations),
+  entries: Object.values(entries).flatMap(Object.values),
   saves: Object.values(saves).filter(({ saved }) => saved),
   reminders: Object.values(reminders),
 });
@@ -70,6 +79,7 @@ async function onServer({ api, list }) {
     me: await api('GET', '/me'),
     challenges,
     participations,
+    entries: (await api('GET', '/export')).entries,
     saves,
     reminders: await list('/reminders'),
   };

@@ -1,4 +1,4 @@
-import { datesForNextRun } from '@tracker/rules/runs';
+import { datesForNextRun, hasProgress } from '@tracker/rules/runs';
 import { countOf } from '@tracker/rules/text';
 import { confirm } from '#/components/confirm';
 import { choose } from '#/components/Question';
@@ -54,8 +54,7 @@ export const askToAbandon = (challengeId) =>
 /** A removed challenge's earlier runs stay in My challenges. */
 export function askToDismiss(challengeId) {
   const { runs, unavailable } = getRecords().participations[challengeId];
-  const keepsRuns =
-    unavailable === 'removed' && runs.some(({ itemCount, completedAt }) => itemCount > 0 || completedAt);
+  const keepsRuns = unavailable === 'removed' && runs.some((run) => run.completedAt || hasProgress(run));
   return keepsRuns ? askThen(null, () => actions.hideParticipation(challengeId)) : askToDelete(challengeId);
 }
 

@@ -18,7 +18,7 @@ const unsentText = () => ({
 /** All that this device holds of its account, waiting changes included, in the shape of `GET /export`. */
 export async function deviceData() {
   await device.whenLoaded();
-  const { profile, challenges, participations, saves, reminders } = getRecords();
+  const { profile, challenges, participations, entries, saves, reminders } = getRecords();
   const recordsOf = (table) => Object.values(table).map(withoutStamps);
   const textOf = (challenge) => (challenge ? { title: challenge.title, items: challenge.items } : null);
   return {
@@ -29,6 +29,7 @@ export async function deviceData() {
       ...each,
       challenge: textOf(challenges[each.challengeId]),
     })),
+    entries: Object.values(entries).flatMap(recordsOf),
     saves: recordsOf(saves).filter(({ saved }) => saved),
     reminders: recordsOf(reminders),
     ...unsentText(),

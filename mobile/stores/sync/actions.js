@@ -1,5 +1,10 @@
 import { describeEdit } from '@tracker/rules/challenge';
+import { ENTRY_FIELDS, listedEntries } from '@tracker/rules/entries';
+import { kindOf } from '@tracker/rules/items';
 import { RuleError } from '@tracker/rules/RuleError';
+import { createEntryActions } from './entryActions.js';
+import { pick } from './newerValues.js';
+import { entriesOf } from './tables.js';
 import { createTrackingActions } from './trackingActions.js';
 
 /**
@@ -15,10 +20,18 @@ export function createActions({ dispatch, records, newId, today }) {
     throw new RuleError('not_found', 'That has just been removed.');
   }
 
-  const { participate, ...tracking } = createTrackingActions({ dispatch, records, existing, newId, today });
+  const { participate, finishNow, ...tracking } = createTrackingActions({
+    dispatch,
+    records,
+    existing,
+    newId,
+    today,
+  });
+  const entryActions = createEntryActions({ queue, records, participate, finishNow, newId, today });
 
   return {
     ...tracking,
+    ...entryActions,
 
     setProfile: (fields) => queue('profile', null, { body: fields }),
 
@@ -75,22 +88,29 @@ export function createActions({ dispatch, records, newId, today }) {
           ),
         );
       const shown = records().participations[challengeId];
+      const entries = [
+        ...(shown ? listedEntries(shown, entriesOf(records(), challengeId)) : []),
+        ...ticking.filter(({ kind }) => kind === 'entry').map((write) => write.body),
+      ];
+      const isCounted = (itemId) => body.items.some((item) => item.id === itemId && kindOf(item));
       if (shown) participate(id, { ticks: onNewItems(shown.ticks) });
-      for (const {
-        body: { challengeId: oldId, run, ticks, ...fields },
-      } of ticking) {
+      for (const { itemId, ...entry } of entries.filter((each) => isCounted(each.itemId))) {
+        entryActions.logEntry(id, newIds.get(itemId), pick(entry, ENTRY_FIELDS));
+      }
+      for (const write of ticking.filter(({ kind }) => kind === 'participation')) {
+        const { challengeId: oldId, run, ticks, ...fields } = write.body;
         participate(id, { ...fields, ticks: onNewItems(ticks) });
       }
-      return ticking.filter((each) =>
-        Object.keys(each.body.ticks ?? {}).every((itemId) => newIds.has(itemId)),
-      );
+      const isUsed = ({ itemId, ticks = {} }) =>
+        itemId ? isCounted(itemId) : Object.keys(ticks).every((each) => newIds.has(each));
+      return ticking.filter((write) => isUsed(write.body));
     },
 
     /** Makes a refused write afresh. An id that was deleted stays deleted, so such a record gets a new one. */
     repeat({ kind, challengeId, recordId, body }) {
       if (kind === 'participation') return participate(challengeId, body);
-      if (kind !== 'reminder' || records().reminders[recordId])
-        return queue(kind, challengeId, { recordId, body });
+      const table = { reminder: records().reminders, entry: records().entries[challengeId] ?? {} }[kind];
+      if (!table || table[recordId]) return queue(kind, challengeId, { recordId, body });
       const { changed, ...whole } = body;
       return queue(kind, challengeId, { recordId: newId(), body: whole });
     },

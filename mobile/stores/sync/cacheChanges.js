@@ -1,9 +1,9 @@
-import { change, workingCopy } from './tables.js';
+import { change, entryRemovals, recordsIn, workingCopy } from './tables.js';
 
 // What an answer from the server changes in `base`, the cache. A challenge is "followed" when pulls keep it
 // up to date. Any other answer about it may be older than the last pull, and so must leave it alone.
 
-const PULLED_TABLES = ['categories', 'challenges', 'participations', 'saves', 'reminders'];
+const PULLED_TABLES = ['categories', 'challenges', 'participations', 'entries', 'saves', 'reminders'];
 
 function followedIn(base) {
   const { remindersOf } = workingCopy(base);
@@ -18,11 +18,20 @@ export function removalsOfAllBut(base, changes) {
   const named = new Set(changes.map(({ table, id }) => `${table}/${id}`));
   const isOthers = (id) => base.challenges[id].ownerId !== base.profile.me.id;
   return PULLED_TABLES.flatMap((table) =>
-    Object.keys(base[table])
+    recordsIn(base, table)
+      .map(([id]) => id)
       .filter((id) => !named.has(`${table}/${id}`) && !(table === 'challenges' && isOthers(id)))
       .map((id) => change(table, id, null)),
   );
 }
+
+/** Entries go with their participation, even one that has since been started afresh. */
+export const orphanedEntries = (base, changes) =>
+  changes
+    .filter(
+      ({ table, id, record }) => table === 'participations' && record?.id !== base.participations[id]?.id,
+    )
+    .flatMap(({ id }) => entryRemovals(base, id));
 
 /** Keeps a challenge that was opened from a list, or forgets it, given null. */
 export const fetchedChanges = (base, id, challenge) =>

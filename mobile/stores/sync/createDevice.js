@@ -103,7 +103,8 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
       const ticking = stores.sync
         .getState()
         .refused.filter(
-          ({ kind, challengeId }) => kind === 'participation' && challengeId === write.challengeId,
+          ({ kind, challengeId }) =>
+            ['participation', 'entry'].includes(kind) && challengeId === write.challengeId,
         );
       await discardRefused(write, ...remake(write, ticking));
     },

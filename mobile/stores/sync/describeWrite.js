@@ -6,21 +6,27 @@ const NAMES = {
   participation: 'Progress on a challenge',
   hideParticipation: 'Dismissing a challenge',
   deleteParticipation: 'Dismissing a challenge',
+  entry: 'An entry',
+  deleteEntry: 'Deleting an entry',
   save: 'Saving a challenge',
   reminder: 'A reminder',
   deleteReminder: 'Deleting a reminder',
 };
 
+/** An entry is described as a tick of its item is. */
+const ticksIn = (body = {}) => (body.itemId ? { [body.itemId]: body } : body.ticks);
+
 /** A write keeps the words that name it if it is set aside, by when its challenge may have gone. */
 export function withNames(write, { challenges }) {
   const { title, items = [] } = challenges[write.challengeId] ?? write.outline ?? {};
-  const ticks = write.body?.ticks;
+  const ticks = ticksIn(write.body);
   if (!ticks) return { ...write, title };
   const named = items.filter(({ id }) => ticks[id]).map(({ id, text }) => [id, text]);
   return { ...write, title, itemTexts: Object.fromEntries(named) };
 }
 
-function verbOf({ done, day, skipped }) {
+function verbOf({ done, day, skipped, itemId, amount = 1 }) {
+  if (itemId) return `Logged ${amount}`;
   if (done) return 'Ticked';
   if (skipped) return 'Skipped';
   if (done === false) return 'Unticked';
@@ -30,7 +36,7 @@ function verbOf({ done, day, skipped }) {
 
 /** What a write was, what it did to each item, and everything that the member typed into it. */
 export function describeWrite({ kind, title, itemTexts = {}, body = {} }) {
-  const ticks = Object.entries(body.ticks ?? {});
+  const ticks = Object.entries(ticksIn(body) ?? {});
   const typed = [
     body.title,
     body.description,

@@ -1,9 +1,9 @@
 import { oneAtATime } from '../../utils/oneAtATime.js';
-import { fetchedChanges, forYouChanges, removalsOfAllBut } from './cacheChanges.js';
+import { fetchedChanges, forYouChanges, orphanedEntries, removalsOfAllBut } from './cacheChanges.js';
 import { withNames } from './describeWrite.js';
 import { lostWrites } from './lostWrites.js';
 import { createQueue } from './queue.js';
-import { change, differs, EMPTY_TABLES, withChanges } from './tables.js';
+import { change, differs, EMPTY_TABLES, recordIn, withChanges } from './tables.js';
 import { applyWrite, replay } from './writes.js';
 
 /** A smaller change in the clock's offset is only the network's jitter, and not worth a write to disk. */
@@ -46,7 +46,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
       (rest) => {
         base = withChanges(
           base,
-          rest.filter(({ table, id }) => !base[table][id]),
+          rest.filter(({ table, id }) => !recordIn(base, table, id)),
         );
         loaded = true;
         redraw();
@@ -94,7 +94,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
     const clockMoved = Math.abs(clock.offset - storedOffset) > OFFSET_JITTER_MS;
     if (changes.length === 0 && !full && !clockMoved) return [];
     return [
-      ...(full ? removalsOfAllBut(base, changes) : []),
+      ...(full ? removalsOfAllBut(base, changes) : orphanedEntries(base, changes)),
       ...changes,
       change('cursor', 'since', cursor),
       change('cursor', 'clock', clock),

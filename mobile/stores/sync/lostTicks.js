@@ -2,6 +2,7 @@ import { PARTICIPATION_FIELDS, pauseIdOf } from '@tracker/rules/participation';
 import { PLAN_FIELDS } from '@tracker/rules/runs';
 import { ACTIVE, COMPLETED } from '@tracker/rules/states';
 import { isUnnamed, openTick, SIMPLE_TICK_FIELDS } from '@tracker/rules/ticks';
+import { totalOf } from '@tracker/rules/totals';
 import { byStamp, isNewer, newerFields, pick } from './newerValues.js';
 
 const NO_RECORD = { ticks: {}, runs: [], keptNotes: {}, stamps: { ticks: {} } };
@@ -60,7 +61,10 @@ const lostTick = (mine, theirs) => (itemId) => {
       change: { done: false, seen: { marks: taken } },
     })),
     ...ours.marks
-      .filter((mark) => lacks(stored)(mark) && isNewer(mark.at, stored.stamps.unticked))
+      .filter(
+        (mark) =>
+          !totalOf(mine, itemId).kind && lacks(stored)(mark) && isNewer(mark.at, stored.stamps.unticked),
+      )
       .map((mark) => ({
         at: mark.at,
         fields: { run: mark.run },

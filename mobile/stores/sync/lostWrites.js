@@ -1,8 +1,11 @@
 import { CHALLENGE_FIELDS } from '@tracker/rules/challenge';
+import { ENTRY_FIELDS } from '@tracker/rules/entries';
+import { withEveryOption } from '@tracker/rules/items';
 import { PROFILE_FIELDS } from '@tracker/rules/profile';
 import { REMINDER_FIELDS } from '@tracker/rules/reminder';
 import { lostParticipationWrites } from './lostTicks.js';
 import { byStamp, isNewer, newerFields, pick } from './newerValues.js';
+import { recordsIn } from './tables.js';
 
 // A server restored from a backup has lost writes whose effects this device still holds. They are worked out
 // again from the records, each under its first stamp, so the usual merge decides between this and other devices.
@@ -16,7 +19,11 @@ function lostChallengeWrites(mine, theirs) {
   // Items come back at their own times, so that a finish made before one was added still counts.
   function bodyAt(at) {
     const items = mine.items.filter(({ id }) => !(added[id] > at));
-    return { id: mine.id, ...pick(mine, CHALLENGE_FIELDS), items: items.length > 0 ? items : mine.items };
+    return {
+      id: mine.id,
+      ...pick(mine, CHALLENGE_FIELDS),
+      items: (items.length > 0 ? items : mine.items).map(withEveryOption),
+    };
   }
 
   const createdAt = Date.parse(mine.createdAt);
@@ -71,6 +78,17 @@ const RECOVERIES = {
       body: { challengeId: mine.challengeId, ...body },
     })),
 
+  entries(mine, theirs) {
+    const { id: recordId, challengeId } = mine;
+    const body = pick(mine, ['challengeId', 'itemId', 'run', ...ENTRY_FIELDS]);
+    const createdAt = Date.parse(mine.createdAt);
+    const edits = byStamp(newerFields(mine, theirs, ENTRY_FIELDS).filter(({ at }) => at > createdAt));
+    return [
+      ...(theirs ? [] : [{ at: createdAt, body }]),
+      ...edits.map(([at, group]) => ({ at, body: { ...body, changed: namesOf(group) } })),
+    ].map((write) => ({ ...write, kind: 'entry', challengeId, recordId }));
+  },
+
   saves: ({ challengeId, saved, stamps }, theirs) =>
     (saved || theirs) && isNewer(stamps.saved, theirs?.stamps.saved)
       ? [{ kind: 'save', challengeId, at: stamps.saved, body: { challengeId, saved } }]
@@ -92,9 +110,10 @@ export function lostWrites(cached, changes) {
   const userId = cached.profile.me.id;
   return Object.entries(RECOVERIES)
     .flatMap(([table, recover]) =>
-      Object.entries(cached[table]).flatMap(([id, mine]) => {
+      recordsIn(cached, table).flatMap(([id, mine]) => {
         const theirs = pulled.get(`${table}/${id}`);
-        return theirs === null ? [] : recover(mine, theirs, userId);
+        const isOrphan = table === 'entries' && pulled.get(`participations/${mine.challengeId}`) === null;
+        return theirs === null || isOrphan ? [] : recover(mine, theirs, userId);
       }),
     )
     .sort((a, b) => a.at - b.at);

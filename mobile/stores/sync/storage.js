@@ -9,6 +9,8 @@ const FIRST_CARDS = 10;
 /** Small enough that parsing one page does not hold up a tap. */
 const PAGE_ROWS = 100;
 
+const PARTLY_READ = { participations: PAGE_ROWS, challenges: PAGE_ROWS, entries: PAGE_ROWS * 10 };
+
 // Everything that the first screen needs, in one statement, whatever the size of the account.
 const READ_FIRST = `
   WITH me AS (SELECT json ->> 'accountId' AS account FROM device WHERE key = 'session'),
@@ -24,7 +26,9 @@ const READ_FIRST = `
   UNION ALL SELECT kind, id, json FROM records WHERE account IN me
     AND kind IN ('profile', 'categories', 'saves', 'reminders', 'lists', 'cursor', 'kept')
   UNION ALL SELECT kind, id, json FROM records WHERE account IN me
-    AND kind IN ('challenges', 'participations') AND id IN wanted`;
+    AND kind IN ('challenges', 'participations') AND id IN wanted
+  UNION ALL SELECT kind, id, json FROM records WHERE account IN me AND kind = 'entries'
+    AND id IN (SELECT (json ->> 'challengeId') || '/' || (json ->> 'recordId') FROM queue WHERE account IN me)`;
 
 const toChange = ({ kind, id, json }) => change(kind, id, JSON.parse(json));
 
@@ -102,22 +106,22 @@ export function createStorage(openDatabase) {
       };
     },
 
-    /** The two tables of which `readFirst` gives only a part. */
+    /** The tables of which `readFirst` gives only a part. */
     async readRest(account) {
       const changes = [];
-      for (const kind of ['participations', 'challenges']) {
+      for (const [kind, pageRows] of Object.entries(PARTLY_READ)) {
         let rows;
         do {
           const parameters = [account, kind, rows?.at(-1).id ?? ''];
           rows = await run((db) =>
             db.getAllAsync(
               `SELECT kind, id, json FROM records WHERE account = ? AND kind = ? AND id > ?
-               ORDER BY id LIMIT ${PAGE_ROWS}`,
+               ORDER BY id LIMIT ${pageRows}`,
               parameters,
             ),
           );
           changes.push(...rows.map(toChange));
-        } while (rows.length === PAGE_ROWS);
+        } while (rows.length === pageRows);
       }
       return changes;
     },

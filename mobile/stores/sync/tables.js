@@ -4,12 +4,14 @@ const newTable = (records) => Object.assign(Object.create(null), records);
 /**
  * Records by table and id. `participations` and `saves` go by challenge id, `profile` holds "me",
  * `lists.forYou` holds challenge ids, and `cursor` holds the last pull's `since` and `clock`.
+ * `entries` holds a table for each challenge, so that a change copies only that one. Their ids are `entryKey`s.
  */
 export const EMPTY_TABLES = {
   profile: newTable(),
   categories: newTable(),
   challenges: newTable(),
   participations: newTable(),
+  entries: newTable(),
   saves: newTable(),
   reminders: newTable(),
   lists: newTable(),
@@ -18,6 +20,26 @@ export const EMPTY_TABLES = {
 
 /** A null record is a removal. */
 export const change = (table, id, record) => ({ table, id, record });
+
+export const entryKey = (challengeId, id) => `${challengeId}/${id}`;
+
+export const entriesOf = (tables, challengeId) => Object.values(tables.entries[challengeId] ?? {});
+
+export function recordIn(tables, table, id) {
+  if (table !== 'entries') return tables[table]?.[id];
+  const [challengeId, entryId] = id.split('/');
+  return tables.entries[challengeId]?.[entryId];
+}
+
+/** Each as `[id, record]`. */
+export function recordsIn(tables, table) {
+  if (table !== 'entries') return Object.entries(tables[table]);
+  const entries = Object.keys(tables.entries).flatMap((challengeId) => entriesOf(tables, challengeId));
+  return entries.map((entry) => [entryKey(entry.challengeId, entry.id), entry]);
+}
+
+export const entryRemovals = (tables, challengeId) =>
+  entriesOf(tables, challengeId).map(({ id }) => change('entries', entryKey(challengeId, id), null));
 
 export const remindersOf = (tables, challengeId) =>
   Object.values(tables.reminders).filter((reminder) => reminder.challengeId === challengeId);
@@ -31,15 +53,30 @@ export function workingCopy(original) {
     reminderIds.set(challengeId, (reminderIds.get(challengeId) ?? new Set()).add(id));
   }
 
+  function placeOf(table, id) {
+    if (tables[table] === original[table]) tables[table] = newTable(original[table]);
+    if (table !== 'entries') return [tables[table], id];
+    const [challengeId, entryId] = id.split('/');
+    const { entries } = tables;
+    if (!entries[challengeId] || entries[challengeId] === original.entries[challengeId])
+      entries[challengeId] = newTable(entries[challengeId]);
+    return [entries[challengeId], entryId];
+  }
+
   return {
     tables,
 
     apply(changes) {
+      const thinned = new Set();
       for (const { table, id, record } of changes) {
-        if (tables[table] === original[table]) tables[table] = newTable(original[table]);
-        if (record === null) delete tables[table][id];
-        else tables[table][id] = record;
+        const [records, key] = placeOf(table, id);
+        if (record === null) delete records[key];
+        else records[key] = record;
+        if (!record && table === 'entries') thinned.add(id.split('/')[0]);
         if (record && table === 'reminders' && reminderIds) indexReminder(record);
+      }
+      for (const challengeId of thinned) {
+        if (Object.keys(tables.entries[challengeId]).length === 0) delete tables.entries[challengeId];
       }
       return tables;
     },
@@ -57,4 +94,4 @@ export function workingCopy(original) {
 export const withChanges = (tables, changes) => workingCopy(tables).apply(changes);
 
 export const differs = (tables, { table, id, record }) =>
-  JSON.stringify(tables[table]?.[id] ?? null) !== JSON.stringify(record);
+  JSON.stringify(recordIn(tables, table, id) ?? null) !== JSON.stringify(record);

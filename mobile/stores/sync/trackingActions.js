@@ -57,6 +57,7 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
 
   return {
     participate,
+    finishNow,
 
     /** Starts a challenge, or takes up an abandoned one with its ticks. */
     start: (challengeId) =>

@@ -1,4 +1,5 @@
 import { applyChallengeWrite, newChallenge } from '@tracker/rules/challenge';
+import { applyEntryWrite, countEntry, needsRecount, recountEntries } from '@tracker/rules/entries';
 import {
   applyParticipationWrite,
   fitToChallenge,
@@ -15,7 +16,7 @@ import {
 import { RuleError } from '@tracker/rules/RuleError';
 import { applySaveWrite } from '@tracker/rules/save';
 import { mergeFields, toIso } from '@tracker/rules/stamps';
-import { change, workingCopy } from './tables.js';
+import { change, entriesOf, entryKey, entryRemovals, workingCopy } from './tables.js';
 
 const disableReminders = (reminders, at) =>
   reminders.map((each) => change('reminders', each.id, disableReminder(each, at)));
@@ -23,6 +24,21 @@ const disableReminders = (reminders, at) =>
 function readable(tables, challengeId) {
   if (tables.challenges[challengeId]) return tables.challenges[challengeId];
   throw new RuleError('not_found', 'This challenge is no longer available.');
+}
+
+/** `rewrite(before, { participation, challenge })` gives what becomes of one entry. */
+function entryChanges(tables, challengeId, id, rewrite) {
+  const [challenge, participation] = [readable(tables, challengeId), tables.participations[challengeId]];
+  if (!participation) throw new RuleError('not_found', 'You are no longer tracking this challenge.');
+  const before = tables.entries[challengeId]?.[id];
+  const after = rewrite(before, { participation, challenge });
+  if (!before && !after) return [];
+  const isBeside = ({ itemId, day }) => itemId === before.itemId && day === before.day;
+  const sameDay = before && entriesOf(tables, challengeId).filter(isBeside);
+  return [
+    change('entries', entryKey(challengeId, id), after),
+    change('participations', challengeId, countEntry(participation, challenge, { before, after, sameDay })),
+  ];
 }
 
 // Each kind of write: its route, and what the server will do with it, done here at once.
@@ -57,7 +73,8 @@ const KINDS = {
   },
   deleteChallenge: {
     route: ({ challengeId }) => ['delete', `/challenges/${challengeId}`],
-    changes: ({ remindersOf }, { challengeId }) => [
+    changes: ({ tables, remindersOf }, { challengeId }) => [
+      ...entryRemovals(tables, challengeId),
       ...['challenges', 'participations', 'saves'].map((table) => change(table, challengeId, null)),
       ...remindersOf(challengeId).map(({ id }) => change('reminders', id, null)),
     ],
@@ -71,7 +88,9 @@ const KINDS = {
         ...newParticipation({ id: recordId, userId, challengeId, challenge, write: body, at }),
         unavailable: null,
       };
-      const after = applyParticipationWrite(current, body, challenge, at);
+      let after = applyParticipationWrite(current, body, challenge, at);
+      if (needsRecount(current, after))
+        after = recountEntries(after, challenge, entriesOf(tables, challengeId));
       return [
         change('participations', challengeId, after),
         ...(hasJustEnded(before, after) ? disableReminders(remindersOf(challengeId), at) : []),
@@ -89,10 +108,23 @@ const KINDS = {
   },
   deleteParticipation: {
     route: ({ recordId }) => ['delete', `/participations/${recordId}`],
-    changes: ({ remindersOf }, { challengeId, at }) => [
+    changes: ({ tables, remindersOf }, { challengeId, at }) => [
+      ...entryRemovals(tables, challengeId),
       change('participations', challengeId, null),
       ...disableReminders(remindersOf(challengeId), at),
     ],
+  },
+  entry: {
+    route: ({ recordId }) => ['put', `/entries/${recordId}`],
+    changes: ({ tables }, { challengeId, recordId: id, body, at }) =>
+      entryChanges(tables, challengeId, id, (before, context) =>
+        applyEntryWrite(before, body, { ...context, id, at }),
+      ),
+  },
+  deleteEntry: {
+    route: ({ recordId }) => ['delete', `/entries/${recordId}`, { only: true }],
+    changes: ({ tables }, { challengeId, recordId }) =>
+      entryChanges(tables, challengeId, recordId, () => null),
   },
   save: {
     route: () => ['put', '/saves'],
@@ -121,10 +153,11 @@ const KINDS = {
 };
 
 export function requestFor(write) {
-  const [method, url] = KINDS[write.kind].route(write);
+  const [method, url, params] = KINDS[write.kind].route(write);
   return {
     method,
     url,
+    params,
     data: write.body && { ...write.body, writeId: write.id, updatedAt: toIso(write.at) },
   };
 }

@@ -1,0 +1,66 @@
+import { ENTRY_FIELDS } from '@tracker/rules/entries';
+import { RuleError } from '@tracker/rules/RuleError';
+import { pick } from './newerValues.js';
+
+/** The changes to a counted item's entries. `entry` is one that `listedEntries` gave. Each gives its undo. */
+export function createEntryActions({ queue, records, participate, finishNow, newId, today }) {
+  const remove = (challengeId, recordId) => queue('deleteEntry', challengeId, { recordId });
+
+  function stored({ challengeId }, id) {
+    if (records().entries[challengeId]?.[id]) return records().entries[challengeId][id];
+    throw new RuleError('not_found', 'That entry has just been removed.');
+  }
+
+  function add(challengeId, itemId, fields) {
+    if (!records().participations[challengeId]) participate(challengeId, {});
+    const run = records().participations[challengeId].runs.length;
+    const recordId = newId();
+    queue('entry', challengeId, { recordId, body: { challengeId, itemId, run, day: today(), ...fields } });
+    return recordId;
+  }
+
+  /** It carries every field, so that it is whole if it is set aside, but changes only those that it names. */
+  function rewrite(current, fields, seenNote = current.note) {
+    const { id: recordId, challengeId, itemId, run } = current;
+    const seen = fields.note !== undefined && { seen: { note: seenNote } };
+    const body = { challengeId, itemId, run, ...pick(current, ENTRY_FIELDS), ...fields, ...seen };
+    queue('entry', challengeId, { recordId, body: { ...body, changed: Object.keys(fields) } });
+  }
+
+  /** An undo also brings back the finish that its change reopened. */
+  function undoable(challengeId, change) {
+    const finish = finishNow(challengeId);
+    const undo = change();
+    return () => {
+      undo();
+      if (finish.state) participate(challengeId, finish);
+    };
+  }
+
+  return {
+    /** `fields` holds any of `day`, `amount` and `note`. It starts a challenge that is not started. */
+    logEntry(challengeId, itemId, fields) {
+      const id = add(challengeId, itemId, fields);
+      return () => remove(challengeId, id);
+    },
+
+    /** `fields` holds only what the member changed. A note that they edited takes the place of its twins' too. */
+    changeEntry: (entry, fields) =>
+      undoable(entry.challengeId, () => {
+        const rows = entry.ids.map((id) => stored(entry, id));
+        rows.forEach((row, index) => {
+          if (index === 0) rewrite(row, fields, rows.length === 1 ? entry.note : undefined);
+          else rewrite(row, { ...fields, ...(fields.note !== undefined && { note: '' }) });
+        });
+        return () => rows.forEach((row) => rewrite(stored(entry, row.id), pick(row, Object.keys(fields))));
+      }),
+
+    /** A deleted id stays deleted, so the undo makes the entry afresh. */
+    deleteEntry: (entry) =>
+      undoable(entry.challengeId, () => {
+        const rows = entry.ids.map((id) => stored(entry, id));
+        for (const { id } of rows) remove(entry.challengeId, id);
+        return () => rows.forEach((row) => add(row.challengeId, row.itemId, pick(row, ENTRY_FIELDS)));
+      }),
+  };
+}

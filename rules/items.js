@@ -1,0 +1,29 @@
+export const DAILY = 'daily';
+export const AMOUNT = 'amount';
+
+/** What an item may have beside its text. Each is stored only while it is set. */
+export const ITEM_OPTIONS = ['days', 'target', 'unit', 'section'];
+
+/** DAILY or AMOUNT for an item that is counted by its entries, and null for one that is ticked once. */
+export function kindOf({ days, target }) {
+  if (days) return DAILY;
+  return target ? AMOUNT : null;
+}
+
+/** An item as it is stored, less its place in the list. Only an amount has a unit. */
+export function storedItem({ id, text, ...options }) {
+  const isSet = (name) => options[name] && (name !== 'unit' || options.target);
+  return { id, text, ...Object.fromEntries(ITEM_OPTIONS.filter(isSet).map((name) => [name, options[name]])) };
+}
+
+export const isSameItem = (a, b) => JSON.stringify(storedItem(a)) === JSON.stringify(storedItem(b));
+
+/** An item for an edit that merges, in which an option that is left out stays as it is. */
+export const withEveryOption = (item) => ({
+  ...Object.fromEntries(ITEM_OPTIONS.map((name) => [name, null])),
+  ...storedItem(item),
+});
+
+/** `written` over `stored`. An item is never both daily and an amount. */
+export const mergeItem = (stored, written) =>
+  storedItem({ ...stored, ...(kindOf(written) && { days: null, target: null }), ...written });

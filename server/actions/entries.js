@@ -1,0 +1,76 @@
+import { randomUUID } from 'node:crypto';
+import { applyEntryWrite, countEntry, listedEntries } from '#rules/entries';
+import { conflict, notFound } from '../errors.js';
+import { toPage } from '../http/paging.js';
+import { entriesBeside, findEntryRow, listEntriesOn, removeEntry, storeEntry } from '../store/entries.js';
+import { findParticipation, findWithChallenge, storeParticipation } from '../store/participations.js';
+import { parseRecord } from '../store/records.js';
+import { writeParticipation } from './participations.js';
+
+/** An entry starts its challenge, as a tick does. */
+async function startedChallenge(tx, { challengeId, ...context }) {
+  const row = await findWithChallenge(tx, context.userId, challengeId);
+  const started =
+    row?.record ?? (await writeParticipation(tx, { ...context, id: randomUUID(), write: { challengeId } }));
+  return { participation: JSON.parse(started), challenge: JSON.parse(row.detail) };
+}
+
+/** Applies `PUT /entries/:id`. */
+export async function writeEntry(tx, { id, write, ...context }) {
+  const { challengeId } = write;
+  const row = await findEntryRow(tx, id);
+  if (row && (row.userId !== context.userId || !row.record)) throw notFound('entry');
+  if (row && row.challengeId !== challengeId) {
+    throw conflict('id_taken', 'That id belongs to your entry in another challenge.', 'challengeId');
+  }
+  const before = parseRecord(row);
+  const { participation, challenge } = await startedChallenge(tx, { ...context, challengeId });
+  const after = applyEntryWrite(before, write, { id, participation, challenge, at: context.at });
+  const sameDay = before ? await entriesBeside(tx, before) : [];
+  await storeEntry(tx, after);
+  await storeParticipation(tx, countEntry(participation, challenge, { before, after, sameDay }));
+  return after;
+}
+
+/** With `only`, another device's tick of the same daily item and day stays. An unknown id succeeds too. */
+export async function deleteEntry(tx, { id, only, ...context }) {
+  const row = await findEntryRow(tx, id);
+  if (row && row.userId !== context.userId) throw notFound('entry');
+  const entry = parseRecord(row);
+  if (!entry) return;
+  await context.count('deletedEntries');
+  const started = await startedChallenge(tx, { ...context, challengeId: entry.challengeId });
+  let { participation } = started;
+  let sameDay = await entriesBeside(tx, entry);
+  const twins = !only && listedEntries(participation, sameDay).find(({ ids }) => ids.includes(id))?.ids;
+  for (const before of sameDay.filter((each) => (twins || [id]).includes(each.id))) {
+    await removeEntry(tx, before);
+    participation = countEntry(participation, started.challenge, { before, sameDay });
+    sameDay = sameDay.filter((each) => each !== before);
+  }
+  await storeParticipation(tx, participation);
+}
+
+/** A page of one run's entries, by day. The cursor is the place and id of the last row that was read. */
+export async function entryPage(db, userId, query) {
+  const participation = await findParticipation(db, userId, query.challengeId);
+  if (!participation) return { results: [], next: null };
+  const [afterPlace, afterId] = query.cursor?.split('.') ?? ['', ''];
+  const rows = await listEntriesOn(db, userId, query.challengeId, {
+    afterPlace,
+    afterId,
+    limit: query.limit + 1,
+  });
+  // A page that can end between two places does, so that twins are not listed on two.
+  const cut = rows.length > query.limit ? rows.findIndex(({ place }) => place === rows.at(-1).place) : 0;
+  const { results, next } = toPage(
+    rows,
+    { limit: cut || query.limit },
+    ({ place, id }) => `${place}.${id}`,
+    parseRecord,
+  );
+  return {
+    results: listedEntries(participation, results, query.run).map(({ ids, ...entry }) => entry),
+    next,
+  };
+}

@@ -1,0 +1,90 @@
+// A deleted entry keeps its row with no record, so that its id stays deleted. `place` orders a challenge's
+// entries by day, and finds those of one item on one day.
+import { sql } from 'kysely';
+import { inOrderOf, isOneOf } from '../db/expressions.js';
+import { columnsOf, fromExcluded, query } from '../db/query.js';
+import { noteChange } from './changes.js';
+import { ofMemberAndChallenge, parseRecord } from './records.js';
+
+const live = (db) =>
+  db.selectFrom('entries').select(['id', 'place', 'record']).where('record', 'is not', null);
+
+const placeOf = ({ day, itemId }) => `${day}_${itemId}`;
+
+/** In `GET /sync` an entry goes by its challenge's id and its own, so that a removal can find it. */
+const syncIdOf = ({ challengeId, id }) => `${challengeId}/${id}`;
+
+const selectOne = query((db, $) => db.selectFrom('entries').selectAll().where('id', '=', $.id));
+
+export const findEntryRow = (db, id) => db.first(selectOne, { id });
+
+const selectSome = query((db, $, engine) =>
+  db
+    .selectFrom('entries')
+    .select(['id', 'userId', 'challengeId', 'record'])
+    .where(isOneOf('id', $.ids, engine)),
+);
+
+export async function readEntries(db, userId, syncIds) {
+  const rows = await db.all(selectSome, { ids: syncIds.map((syncId) => syncId.split('/')[1]) });
+  return new Map(rows.filter((row) => row.userId === userId).map((row) => [syncIdOf(row), row.record]));
+}
+
+const upsert = query((db, $) =>
+  db
+    .insertInto('entries')
+    .values(columnsOf($, 'id', 'userId', 'challengeId', 'place', 'record'))
+    .onConflict((on) => on.column('id').doUpdateSet(fromExcluded('place', 'record'))),
+);
+
+async function store(tx, entry, record) {
+  const { id, userId, challengeId } = entry;
+  await tx.run(upsert, { id, userId, challengeId, place: record ? placeOf(entry) : '', record });
+  await noteChange(tx, userId, 'entries', syncIdOf(entry));
+}
+
+export const storeEntry = (tx, entry) => store(tx, entry, entry);
+
+export const removeEntry = (tx, entry) => store(tx, entry, null);
+
+const selectInPlace = query((db, $) => ofMemberAndChallenge(live(db), $).where('place', '=', $.place));
+
+/** The entries on the same item and day as this one, itself included. */
+export const entriesBeside = async (db, entry) =>
+  (await db.all(selectInPlace, { ...entry, place: placeOf(entry) })).map(parseRecord);
+
+const selectOnChallenge = query((db, $) => ofMemberAndChallenge(live(db), $));
+
+export const entriesOn = async (db, userId, challengeId) =>
+  (await db.all(selectOnChallenge, { userId, challengeId })).map(parseRecord);
+
+const selectByDay = query((db, $) =>
+  ofMemberAndChallenge(live(db), $)
+    .where(sql`(place, id) > (${$.afterPlace}, ${$.afterId})`)
+    .orderBy('place')
+    .orderBy('id')
+    .limit($.limit),
+);
+
+export const listEntriesOn = (db, userId, challengeId, page) =>
+  db.all(selectByDay, { ...page, userId, challengeId });
+
+const selectPage = query((db, $) => inOrderOf(live(db), 'id', $).where('userId', '=', $.userId));
+
+export const listEntries = (db, userId, page) => db.all(selectPage, { ...page, userId });
+
+const deleteAll = query((db, $) => ofMemberAndChallenge(db.deleteFrom('entries'), $));
+const deleteChanges = query((db, $) =>
+  db
+    .deleteFrom('changes')
+    .where('userId', '=', $.userId)
+    .where('kind', '=', 'entries')
+    .where('recordId', '>', $.first)
+    .where('recordId', '<', $.last),
+);
+
+/** They go with their participation, whose removal is all that a device needs to hear of. */
+export async function removeEntriesOn(tx, userId, challengeId) {
+  await tx.run(deleteAll, { userId, challengeId });
+  await tx.run(deleteChanges, { userId, first: `${challengeId}/`, last: `${challengeId}/~` });
+}
