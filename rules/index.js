@@ -1,5 +1,6 @@
 export * from './alertContent.js';
 export * from './alerts.js';
+export * from './amounts.js';
 export * from './challenge.js';
 export * from './charts.js';
 export * from './checklist.js';

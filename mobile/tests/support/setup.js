@@ -16,7 +16,10 @@ jest.mock('expo-network', () => ({
   addNetworkStateListener: (listener) => globalThis.phone.listen('network', listener),
 }));
 
-jest.mock('expo-localization', () => ({ getCalendars: () => [globalThis.phone.calendar] }));
+jest.mock('expo-localization', () => ({
+  getCalendars: () => [globalThis.phone.calendar],
+  getLocales: () => [{ decimalSeparator: '.', digitGroupingSeparator: ',' }],
+}));
 
 jest.mock('expo-constants', () => ({
   __esModule: true,
