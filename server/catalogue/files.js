@@ -31,15 +31,25 @@ function parse(texts) {
   };
 }
 
+/** An entry has `items` by slug, or `sections` of them by name. An item is its text, or an object with options. */
+const itemsOf = ({ items = {}, sections = {} }) =>
+  [[null, items], ...Object.entries(sections)].flatMap(([section, bySlug]) =>
+    Object.entries(bySlug).map(([slug, item]) => ({
+      slug,
+      section,
+      ...(typeof item === 'string' ? { text: item } : item),
+    })),
+  );
+
 // Ids come from keys and slugs, so rewording or reordering a file keeps everyone's ticks.
-function toWrite({ key, items, ...fields }, category) {
+function toWrite({ key, ...fields }, category) {
   const { value, problems } = validate(catalogueChallengeSchema, {
     ...fields,
     ...suggestionOf(fields),
     id: derivedId(key),
     categoryId: category.id,
     status: 'published',
-    items: Object.entries(items).map(([slug, text]) => ({ id: derivedId(`${key}/${slug}`), text })),
+    items: itemsOf(fields).map(({ slug, ...item }) => ({ id: derivedId(`${key}/${slug}`), ...item })),
   });
   if (problems) throw new Error(`Catalogue entry "${key}", ${problems[0].field}: ${problems[0].message}`);
   return value;
