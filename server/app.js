@@ -7,6 +7,7 @@ import { createErrorHandler, logToConsole } from './http/errorHandler.js';
 import { parseBodiesAsJson, validatorFor } from './http/input.js';
 import { checkProtocols, SERVED_PROTOCOLS } from './http/protocol.js';
 import { createPasswords } from './passwords.js';
+import { createRates } from './rates.js';
 import { apiRoutes } from './routes/index.js';
 import { addressOf } from './web/address.js';
 import { webPages } from './web/pages.js';
@@ -44,7 +45,8 @@ export function buildApp({
   checkProtocols(app, protocols);
 
   const publicUrl = () => settings.publicUrl ?? addressOf(app.server);
-  const services = { database, settings, now, passwords, publicUrl, buildFolder, protocols, logError };
+  const rates = createRates({ database, settings, now });
+  const services = { database, settings, now, passwords, rates, publicUrl, buildFolder, protocols, logError };
   app.register(compress, {
     encodings: ['br', 'gzip'],
     threshold: COMPRESS_FROM_BYTES,

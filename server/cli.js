@@ -14,7 +14,7 @@ const HELP = `Usage: challenge-tracker [command]
   --help, --version
 
 Settings come from the environment: PORT (3000), HOST (127.0.0.1), DATA_DIR (./data), DATABASE_URL,
-PUBLIC_URL, TRUST_PROXY (off), SUPPORT_EMAIL and RATE_LIMIT (on).`;
+PUBLIC_URL, TRUST_PROXY (off), SUPPORT_EMAIL, SMTP_URL, MAIL_FROM, PRIVACY_FILE and RATE_LIMIT (on).`;
 
 const accounts = () => import('./commands/accounts.js');
 

@@ -33,6 +33,9 @@ const environmentSchema = v.object({
     v.toNumber(),
   ),
   SUPPORT_EMAIL: v.optional(v.string()),
+  SMTP_URL: v.optional(url(['smtp:', 'smtps:'], 'smtps://name:password@mail.example.com')),
+  MAIL_FROM: v.optional(v.pipe(v.string(), v.includes('@', 'must be an e-mail address'))),
+  PRIVACY_FILE: v.optional(v.string()),
   RATE_LIMIT: v.pipe(v.optional(word, 'on'), v.picklist([...ON, '1', ...OFF], 'must be on or off')),
 });
 
@@ -51,6 +54,12 @@ export function readSettings(environment) {
     publicUrl: value.PUBLIC_URL?.replace(/\/+$/, ''),
     proxies: value.TRUST_PROXY,
     supportEmail: value.SUPPORT_EMAIL ?? null,
+    smtpUrl: value.SMTP_URL,
+    mailFrom:
+      value.MAIL_FROM ??
+      value.SUPPORT_EMAIL ??
+      `no-reply@${new URL(value.PUBLIC_URL ?? 'http://localhost').hostname}`,
+    privacyFile: value.PRIVACY_FILE,
     rateLimit: !OFF.includes(value.RATE_LIMIT),
   };
 }

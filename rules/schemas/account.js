@@ -54,7 +54,24 @@ export const signUpSchema = object({
 
 export const signInSchema = object({ email: typedEmail, password: typedPassword, deviceKey });
 
-export const passwordChangeSchema = object({ currentPassword: typedPassword, newPassword });
+export const passwordChangeSchema = writeBody({ currentPassword: typedPassword, newPassword });
+
+export const emailChangeSchema = writeBody({ email, currentPassword: typedPassword });
+
+export const RESET_CODE = { digits: 8, minutes: 15 };
+
+const badCode = `Enter the ${RESET_CODE.digits} digits from the e-mail.`;
+
+// Pasted codes bring spaces and unseen characters, and some keyboards type wide digits.
+const resetCode = v.pipe(
+  storableString('Code', RESET_CODE.digits, badCode),
+  v.transform((value) => value.normalize('NFKC').replace(/[\s\p{Cf}-]/gu, '')),
+  v.regex(new RegExp(`^\\d{${RESET_CODE.digits}}$`), badCode),
+);
+
+export const resetCodeRequestSchema = object({ email, deviceKey });
+
+export const passwordResetSchema = object({ email, code: resetCode, newPassword, deviceKey });
 
 const wholeUpTo = (max, message) =>
   v.pipe(v.number(message), v.integer(message), v.minValue(0, message), v.maxValue(max, message));

@@ -7,6 +7,7 @@ import {
   findAccountByEmail,
   findAccountByUsername,
   findUser,
+  setEmail,
   storeProfile,
 } from '../store/users.js';
 
@@ -30,6 +31,13 @@ export async function signUp(tx, { email, passwordHash, ...chosen }, now) {
   const displayName = chosen.displayName ?? username;
   await createAccount(tx, { id, email, passwordHash, username, displayName, createdAt: now });
   return findUser(tx, id);
+}
+
+export async function changeEmail(tx, userId, email) {
+  const holder = await findAccountByEmail(tx, email);
+  if (!holder) await setEmail(tx, userId, email);
+  else if (holder.id !== userId) throw conflict('email_taken', 'Another account has that address.', 'email');
+  return findUser(tx, userId);
 }
 
 export async function writeProfile(tx, userId, write, at) {

@@ -3,6 +3,7 @@ import { describeEdit } from '#rules/challenge';
 import { createCatalogueChallenge, editChallenge } from '../actions/challenges.js';
 import { EVERYONE } from '../db/query.js';
 import { findChallengeRow, toChallenge } from '../store/challenges.js';
+import { forgetEveryResetCode } from '../store/resetCodes.js';
 import { endEverySession } from '../store/sessions.js';
 import { beginEpoch, listCategories, readSite, setCatalogueDigest, storeCategory } from '../store/site.js';
 
@@ -11,8 +12,9 @@ export const loadCatalogue = (database, catalogue, now) =>
   database.write(EVERYONE, async (tx) => {
     const site = await readSite(tx);
     if (!site.epoch) {
-      // A restored backup has no epoch, and holds sessions that may have been ended since.
+      // A restored backup has no epoch, and holds sessions and codes that may have been ended since.
       await endEverySession(tx);
+      await forgetEveryResetCode(tx);
       await beginEpoch(tx);
     }
     if (site.catalogueDigest === catalogue.digest) return;

@@ -5,10 +5,11 @@ import { plans } from './migrations/003-plans.js';
 import { dayAndWeek } from './migrations/004-day-and-week.js';
 import { suggestedPlans } from './migrations/005-suggested-plans.js';
 import { entries } from './migrations/006-entries.js';
+import { resetCodes } from './migrations/007-reset-codes.js';
 import { EVERYONE, query } from './query.js';
 
 // Each migration is a list of queries. Add new ones at the end, and never change one that has shipped.
-const MIGRATIONS = [firstTables, limits, plans, dayAndWeek, suggestedPlans, entries];
+const MIGRATIONS = [firstTables, limits, plans, dayAndWeek, suggestedPlans, entries, resetCodes];
 
 const createLog = query((db) =>
   db.schema

@@ -18,7 +18,9 @@ function toRefusal(error) {
   return new ApiError(500, 'server_error', 'Something went wrong on the server. Try again.');
 }
 
-export function createErrorHandler(logError) {
+const asJson = (error, reply) => reply.type('application/json').send({ error });
+
+export function createErrorHandler(logError, answer = asJson) {
   return (error, request, reply) => {
     const { statusCode, code, message, field } = toRefusal(error);
     const isFault = statusCode >= 500 && !(error instanceof ApiError);
@@ -27,7 +29,7 @@ export function createErrorHandler(logError) {
     if (error.retryAfterSeconds) reply.header('retry-after', error.retryAfterSeconds);
     // An answer that failed before its first byte may have been marked as compressed.
     reply.removeHeader('content-encoding');
-    reply.code(statusCode).type('application/json').send({ error: { code, message, field } });
+    answer({ code, message, field }, reply.code(statusCode), request);
   };
 }
 

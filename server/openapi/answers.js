@@ -189,7 +189,8 @@ const exported = (schema, more) => record({ ...v.omit(schema, ['stamps']).entrie
 
 export const ANSWERS = {
   Health: record({ ok: v.boolean() }),
-  Info: record({ supportEmail: v.nullable(text) }),
+  Info: record({ supportEmail: v.nullable(text), sendsResetCodes: v.boolean() }),
+  DeletedAccount: record({ userId: text }),
   Session: record({ token: text, deviceKey: text, user: User }),
   User,
   Person,

@@ -1,5 +1,5 @@
-import { passwordChangeSchema, profileSchema } from '#rules/schemas/account';
-import { writeProfile } from '../actions/accounts.js';
+import { emailChangeSchema, passwordChangeSchema, profileSchema } from '#rules/schemas/account';
+import { changeEmail, writeProfile } from '../actions/accounts.js';
 import { requestDeletion, withdraw } from '../actions/deletion.js';
 import { exportData } from '../actions/exportData.js';
 import { invalid } from '../errors.js';
@@ -13,6 +13,20 @@ const wrongPassword = () => invalid('That is not your current password.', 'curre
 export function accountRoutes(api, { database, now, passwords, rates, write, logError }) {
   const exportInTurn = createTurns();
 
+  /**
+   * Gives the check for the write to make. The refusal waits until then, since the repeat of a change that
+   * worked carries a password that is no longer current, and must be recalled, not refused.
+   */
+  async function checkPassword({ session: { userId }, body }) {
+    const account = await findAccount(database, userId);
+    const guess = () => passwords.matches(account, body.currentPassword);
+    const right = await rates.countIfWrong([['wrongCurrentPasswords', userId]], guess);
+    return async (tx) => {
+      if (!right || (await findAccount(tx, userId)).passwordHash !== account.passwordHash)
+        throw wrongPassword();
+    };
+  }
+
   api.post('/auth/signout', { schema: { summary: 'End this session' } }, async (request, reply) => {
     await write(request, { apply: (tx) => endSession(tx, request.session) });
     reply.code(204);
@@ -22,19 +36,33 @@ export function accountRoutes(api, { database, now, passwords, rates, write, log
     '/auth/password',
     { schema: { summary: 'Change your password and end your other sessions', body: passwordChangeSchema } },
     async (request, reply) => {
-      const { session, body } = request;
-      const account = await findAccount(database, session.userId);
-      const guess = () => passwords.matches(account, body.currentPassword);
-      if (!(await rates.countIfWrong([['wrongCurrentPasswords', account.id]], guess))) throw wrongPassword();
-      const passwordHash = await passwords.hash(body.newPassword);
+      const insistOnPassword = await checkPassword(request);
+      const passwordHash = await passwords.hash(request.body.newPassword);
       await write(request, {
         async apply(tx, { userId }) {
-          if ((await findAccount(tx, userId)).passwordHash !== account.passwordHash) throw wrongPassword();
+          await insistOnPassword(tx);
           await setPasswordHash(tx, userId, passwordHash);
-          await endOtherSessions(tx, session);
+          await endOtherSessions(tx, request.session);
         },
+        recall: () => true,
       });
       reply.code(204);
+    },
+  );
+
+  api.post(
+    '/auth/email',
+    { schema: { summary: 'Change your e-mail address', body: emailChangeSchema, gives: 'User' } },
+    async (request) => {
+      await rates.count(['emailChanges', request.session.userId]);
+      const insistOnPassword = await checkPassword(request);
+      return write(request, {
+        async apply(tx, { userId }) {
+          await insistOnPassword(tx);
+          return changeEmail(tx, userId, request.body.email);
+        },
+        recall: (tx, { userId }) => findUser(tx, userId),
+      });
     },
   );
 

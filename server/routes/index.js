@@ -2,7 +2,6 @@ import { createCatalogueCache } from '../catalogue/cache.js';
 import { createCatchUp } from '../catchUp.js';
 import { noSession } from '../errors.js';
 import { createMemberWrite } from '../http/memberWrite.js';
-import { createRates } from '../rates.js';
 import { resumeSession } from '../store/sessions.js';
 import { accountRoutes } from './account.js';
 import { challengeRoutes } from './challenges.js';
@@ -12,6 +11,7 @@ import { entryRoutes } from './entries.js';
 import { friendRoutes } from './friends.js';
 import { inviteRoutes } from './invites.js';
 import { participationRoutes } from './participations.js';
+import { passwordResetRoutes } from './passwordReset.js';
 import { publicRoutes } from './public.js';
 import { reminderRoutes } from './reminders.js';
 import { saveRoutes } from './saves.js';
@@ -35,13 +35,12 @@ const SIGNED_IN_ROUTES = [
 /** A route's `schema` holds its valibot schemas, and its `summary` and `gives` for the OpenAPI file. */
 export async function apiRoutes(api, { services: given }) {
   const { database, now } = given;
-  const [rates, catchUp] = [createRates(given), createCatchUp(given)];
+  const catchUp = createCatchUp(given);
   const services = {
     ...given,
-    rates,
     catchUp,
     catalogue: createCatalogueCache(database),
-    write: createMemberWrite({ ...given, rates }),
+    write: createMemberWrite(given),
   };
   api.addHook('onClose', catchUp.stop);
 
@@ -51,6 +50,7 @@ export async function apiRoutes(api, { services: given }) {
     done();
   });
   publicRoutes(api, services);
+  passwordResetRoutes(api, services);
 
   api.register(async (signedIn) => {
     signedIn.addHook('onRequest', async (request) => {

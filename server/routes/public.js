@@ -1,28 +1,22 @@
-import { randomBytes } from 'node:crypto';
 import { signInSchema, signUpSchema } from '#rules/schemas/account';
 import { signUp } from '../actions/accounts.js';
-import { ApiError } from '../errors.js';
-import { firstKnownMark, rememberMarks } from '../store/devices.js';
-import { startSession } from '../store/sessions.js';
-import { findAccountByEmail, toUser } from '../store/users.js';
+import { admit, writeWithPassword } from '../actions/signIn.js';
+import { notFound } from '../errors.js';
+import { idPath } from '../schemas.js';
+import { wasDeleted } from '../store/deletionRequests.js';
+import { toUser } from '../store/users.js';
 
-const wrongCredentials = () => new ApiError(401, 'wrong_credentials', 'Wrong e-mail or password.');
+/** The options of a route that needs no session. */
+export const open = (schema) => ({ schema: { ...schema, security: [] } });
 
-const open = (schema) => ({ schema: { ...schema, security: [] } });
-
-const marksOf = (deviceKey, ip) => [`key ${deviceKey ?? ''}`, `address ${ip}`];
-
-export function publicRoutes(api, { database, settings, now, passwords, rates }) {
-  async function admit(tx, user, { body, ip }) {
-    const deviceKey = body.deviceKey ?? randomBytes(16).toString('hex');
-    await rememberMarks(tx, user.id, marksOf(deviceKey, ip), now());
-    return { token: await startSession(tx, user.id, now()), deviceKey, user };
-  }
+export function publicRoutes(api, services) {
+  const { database, settings, now, passwords, rates } = services;
 
   api.get('/health', open({ summary: 'Check that the server is up', gives: 'Health' }), () => ({ ok: true }));
 
-  api.get('/info', open({ summary: 'Whom to ask for help', gives: 'Info' }), () => ({
+  api.get('/info', open({ summary: 'How to get help', gives: 'Info' }), () => ({
     supportEmail: settings.supportEmail,
+    sendsResetCodes: Boolean(settings.smtpUrl),
   }));
 
   api.post(
@@ -35,7 +29,7 @@ export function publicRoutes(api, { database, settings, now, passwords, rates })
       const { password, ...details } = request.body;
       const passwordHash = await passwords.hash(password);
       return database.write(details.email, async (tx) =>
-        admit(tx, await signUp(tx, { ...details, passwordHash }, now()), request),
+        admit(tx, await signUp(tx, { ...details, passwordHash }, now()), request, now()),
       );
     },
   );
@@ -51,25 +45,19 @@ export function publicRoutes(api, { database, settings, now, passwords, rates })
         throw error;
       },
     },
-    async (request) => {
-      const { ip } = request;
-      const { email, password, deviceKey } = request.body;
-      const account = await findAccountByEmail(database, email);
-      // Strangers share one count, and each caller that has signed in before has its own.
-      const known = await firstKnownMark(database, account?.id ?? '', marksOf(deviceKey, ip));
-      const limits = [
-        ['failedSignIns', ip],
-        ['guessesAtAccount', `${known ?? 'strangers'}\n${email}`],
-      ];
-      if (!(await rates.countIfWrong(limits, () => passwords.matches(account, password)))) {
-        throw wrongCredentials();
-      }
-      return database.write(account.id, async (tx) => {
-        // The password may have changed, or the account gone, while it was being checked.
-        const current = await findAccountByEmail(tx, email);
-        if (current?.passwordHash !== account.passwordHash) throw wrongCredentials();
-        return admit(tx, toUser(current), request);
-      });
+    (request) =>
+      writeWithPassword(services, request, {
+        apply: (tx, account) => admit(tx, toUser(account), request, now()),
+      }),
+  );
+
+  // Open, since a deleted account's devices have no session left to ask with.
+  api.get(
+    '/deleted-accounts/:id',
+    open({ summary: 'Confirm that an account was deleted', params: idPath, gives: 'DeletedAccount' }),
+    async ({ params: { id } }) => {
+      if (!(await wasDeleted(database, id))) throw notFound('record');
+      return { userId: id };
     },
   );
 }

@@ -6,12 +6,17 @@ const insert = query((db, $) =>
 const selectPending = query((db) =>
   db.selectFrom('deletionRequests').select('userId').where('state', '=', 'pending').limit(1),
 );
+const selectOne = query((db, $) =>
+  db.selectFrom('deletionRequests').select('userId').where('userId', '=', $.userId),
+);
 const markDone = query((db, $) =>
   db.updateTable('deletionRequests').set({ state: 'done' }).where('userId', '=', $.userId),
 );
 const deleteUser = query((db, $) => db.deleteFrom('users').where('id', '=', $.userId));
 
 export const insertDeletionRequest = (tx, request) => tx.run(insert, request);
+
+export const wasDeleted = async (db, userId) => Boolean(await db.first(selectOne, { userId }));
 
 export const nextPendingUserId = async (db) => (await db.first(selectPending))?.userId;
 

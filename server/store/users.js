@@ -1,6 +1,7 @@
 import { toIso } from '#rules/stamps';
 import { columnsOf, query } from '../db/query.js';
 import { noteChange } from './changes.js';
+import { forgetResetCode } from './resetCodes.js';
 
 const PROFILE = ['username', 'usernameKey', 'displayName', 'interestIds', 'stamps'];
 
@@ -49,6 +50,7 @@ const updateOf = (...columns) =>
   );
 const updateProfile = updateOf(...PROFILE, 'weekStart', 'dayStartHour');
 const updatePassword = updateOf('passwordHash');
+const updateEmail = updateOf('email');
 const updateCurator = updateOf('curator');
 const updateIdentity = updateOf('deleted', 'email', 'usernameKey');
 
@@ -57,7 +59,16 @@ export async function storeProfile(tx, user) {
   await noteChange(tx, user.id, 'profile', 'me');
 }
 
-export const setPasswordHash = (tx, id, passwordHash) => tx.run(updatePassword, { id, passwordHash });
+export async function setPasswordHash(tx, id, passwordHash) {
+  await tx.run(updatePassword, { id, passwordHash });
+  await forgetResetCode(tx, id);
+}
+
+export async function setEmail(tx, id, email) {
+  await tx.run(updateEmail, { id, email });
+  await forgetResetCode(tx, id);
+  await noteChange(tx, id, 'profile', 'me');
+}
 
 export async function setCurator(tx, id, curator) {
   await tx.run(updateCurator, { id, curator });

@@ -11,7 +11,10 @@ const signIn = async ({ email }, password = PASSWORD) =>
 
 test('health and info need no session', async () => {
   assert.deepEqual(await server.client().get('/health'), { ok: true });
-  assert.deepEqual(await server.client().get('/info'), { supportEmail: 'help@example.com' });
+  assert.deepEqual(await server.client().get('/info'), {
+    supportEmail: 'help@example.com',
+    sendsResetCodes: false,
+  });
 });
 
 test('e-mail and username ignore case and outer spaces', async () => {

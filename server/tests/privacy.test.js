@@ -2,12 +2,13 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { draft, PASSWORD } from '../testing/client.js';
+import { mailServerFor } from '../testing/mailServer.js';
 import { serverFor } from '../testing/testServer.js';
 
 const ROLES = ['owner', 'friend', 'friendsFriend', 'pending', 'former', 'stranger', 'curator', 'nobody'];
 
 /** An owner with private and shared challenges, and one caller in each relation to them. */
-async function buildWorld(server) {
+async function buildWorld(server, mail) {
   const people = { nobody: server.client(), curator: await server.curator() };
   for (const role of ROLES) people[role] ??= await server.member(role);
   const { owner, friend, friendsFriend, pending, former, curator } = people;
@@ -49,8 +50,11 @@ async function buildWorld(server) {
   }
   await owner.delete(`/friendships/${ended.id}`);
 
+  await people.stranger.post('/auth/reset-code', { email: owner.email });
+
   return {
     people,
+    resetCode: (await mail.next()).code,
     hidden,
     shared,
     unpublished,
@@ -65,13 +69,14 @@ async function buildWorld(server) {
 }
 
 /** Who may see each text. */
-const secretsOf = ({ people }) => [
+const secretsOf = ({ people, resetCode }) => [
   ...Object.entries(people).flatMap(([role, { email }]) => (email ? [[email, [role]]] : [])),
   ...['Secret private', 'Secret note', 'Secret reward', '2001-02-03'].map((text) => [text, ['owner']]),
   ['Secret shared', ['owner', 'friend']],
   ['Secret draft', ['curator']],
   ['Secret idea', ['owner', 'curator']],
   ['argon2', []],
+  [resetCode, []],
 ];
 
 // The status that each role gets, where `others` stands for the rest. Nobody gets 401 unless named.
@@ -108,6 +113,7 @@ function everyRequest({
   };
   const lists = ['me', 'categories', 'participations', 'saves', 'reminders', 'friendships', 'sync', 'export'];
   const filters = ['', 'text=secret', 'category=reading', 'mine=true', 'forYou=true'];
+  const guessAtCode = { email: people.owner.email, code: '00000000', newPassword: PASSWORD };
   const ownerEdits = { owner: 200, friend: 403, others: 404 };
 
   return [
@@ -115,6 +121,16 @@ function everyRequest({
     ['GET', '/info', undefined, OPEN],
     ['POST', '/auth/signup', { email: people.owner.email, password: PASSWORD }, { nobody: 409, others: 409 }],
     ['POST', '/auth/signin', { email: people.owner.email, password: 'a guess' }, { others: 401 }],
+    ['POST', '/auth/reset-code', { email: 'no.account@example.com' }, { nobody: 204, others: 204 }],
+    ['POST', '/auth/reset', guessAtCode, { nobody: 400, others: 400 }],
+    ['POST', '/auth/reset-code', { email: people.owner.email }, { nobody: 204, others: 204 }],
+    [
+      'POST',
+      '/auth/email',
+      { email: people.owner.email, currentPassword: PASSWORD },
+      { owner: 200, others: 409 },
+    ],
+    ['GET', `/deleted-accounts/${people.owner.id}`, undefined, { nobody: 404, others: 404 }],
     ['PUT', '/me', { id: people.owner.id, interestIds: ['reading'] }, ALL],
     ...onChallenge(hidden, OWNER),
     ...onChallenge(shared, CIRCLE),
@@ -158,13 +174,15 @@ function everyRequest({
     ['DELETE', `/challenges/${shared.id}`, undefined, { ...ownerEdits, owner: 204 }],
     ['DELETE', `/friendships/${friendship.id}`, undefined, { owner: 204, friend: 204, others: 404 }],
     ['POST', '/deletion-requests', { userId: people.owner.id }, ALL],
+    ['GET', `/deleted-accounts/${people.owner.id}`, undefined, OPEN],
     ['POST', '/auth/signout', undefined, { others: 401 }],
   ];
 }
 
 test('every route, tried in every relation to an owner, gives each caller only what is theirs to see', async (t) => {
-  const server = await serverFor(t);
-  const world = await buildWorld(server);
+  const mail = await mailServerFor(t);
+  const server = await serverFor(t, { environment: { SMTP_URL: mail.url } });
+  const world = await buildWorld(server, mail);
   const secrets = secretsOf(world);
   const [tried, seen] = [new Set(), new Set()];
 

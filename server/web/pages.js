@@ -3,7 +3,9 @@ import path from 'node:path';
 import helmet from '@fastify/helmet';
 import staticFiles from '@fastify/static';
 import { notFound } from '../errors.js';
+import { deletionPage } from './deletionPage.js';
 import { invitePage } from './invitePage.js';
+import { privacyPage } from './privacyPage.js';
 
 // Expo names a built file with a 32-digit hash, and esbuild with an 8-character one.
 const HASHED_NAME = /[.-]([0-9a-f]{32}|[0-9A-Z]{8})(@\dx)?\.\w+$/;
@@ -33,7 +35,7 @@ const setHeaders = (response, file) =>
     HASHED_NAME.test(file) ? 'public, max-age=31536000, immutable' : 'no-cache',
   );
 
-/** The invite page, the web app at `/` and the curators' page at `/admin`. */
+/** The server's own pages, the web app at `/` and the curators' page at `/admin`. */
 export async function webPages(app, { services }) {
   const { buildFolder } = services;
   app.register(helmet, SECURITY_HEADERS);
@@ -45,6 +47,8 @@ export async function webPages(app, { services }) {
     suppressWarning: true,
   });
   invitePage(app, services);
+  privacyPage(app, services);
+  app.register(deletionPage, { services });
 
   const serve = (folder, name) => (request, reply) => {
     const file = request.params['*'];
