@@ -15,7 +15,7 @@ const GONE = { deleted: true };
  */
 export function createMemberWrite({ database, rates, now: clock }) {
   // However many writes one member sends at once, others wait behind only one of them.
-  const inTurn = createTurns();
+  const inTurn = createTurns({ slowMs: 20 });
 
   async function run(tx, { session, body }, { apply, recall, reachesOthers, curatorsOnly }) {
     // The session or the role may have gone while this request sent its body, or waited its turn.
