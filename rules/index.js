@@ -8,6 +8,7 @@ export * from './days.js';
 export * from './draft.js';
 export * from './entries.js';
 export * from './friendship.js';
+export * from './history.js';
 export * from './items.js';
 export * from './limits.js';
 export * from './memberDay.js';

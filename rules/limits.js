@@ -32,5 +32,6 @@ export const LIMITS = {
   participationBytes: 2 * 1024 * 1024,
   pageBytes: 1024 * 1024,
   bodyBytes: 1024 * 1024,
+  historyBytes: 10 * 1024 * 1024,
   pasteBytes: 1024 * 1024,
 };
