@@ -1,7 +1,8 @@
 import { EVERYONE } from '../db/query.js';
 import { noSession, notCurator } from '../errors.js';
 import { createTurns } from '../inTurns.js';
-import { findSessionRole } from '../store/sessions.js';
+import { sessionExists } from '../store/sessions.js';
+import { findUser } from '../store/users.js';
 import { claimWrite } from '../store/writes.js';
 
 /** The answer to a repeated write whose record has since gone. */
@@ -18,14 +19,13 @@ export function createMemberWrite({ database, rates, now: clock }) {
   const inTurn = createTurns({ slowMs: 20 });
 
   async function run(tx, { session, body }, { apply, recall, reachesOthers, curatorsOnly }) {
+    const { userId } = session;
     // The session or the role may have gone while this request sent its body, or waited its turn.
-    const role = await findSessionRole(tx, session);
-    if (!role) throw noSession();
-    if (curatorsOnly && !role.curator) throw notCurator();
+    if (!(await sessionExists(tx, session))) throw noSession();
+    if (curatorsOnly && !(await findUser(tx, userId)).curator) throw notCurator();
 
     // A write with nothing to recall is safe to repeat as it is, and its body may be unchecked.
     const { writeId, updatedAt } = recall ? body : {};
-    const { userId } = session;
     const now = clock();
     const isDated = Date.parse(updatedAt) <= now;
     const count = (name, about = '') => rates.countIn(tx, [name, userId + about]);

@@ -105,6 +105,7 @@ export const challengesEverStarted = (db, userId, limit) => db.all(selectEverSta
 /** For a member who has left: no trace stays, and no device is told. */
 export async function forgetParticipation(tx, userId, challengeId) {
   await tx.run(deleteIds, { userId, challengeId });
+  await removeEntriesOn(tx, userId, challengeId);
   await tx.run(deleteOne, { userId, challengeId });
 }
 

@@ -17,18 +17,15 @@ export async function startSession(tx, userId, now) {
   return token;
 }
 
-const withUser = (db, $) =>
+// Every request makes this query, so it also brings what says whether caches and records are current.
+const select = query((db, $) =>
   db
     .selectFrom('sessions')
     .innerJoin('users', 'users.id', 'sessions.userId')
-    .where('tokenHash', '=', $.tokenHash);
-
-// Every request makes this query, so it also brings what says whether caches and records are current.
-const select = query((db, $) =>
-  withUser(db, $)
     .innerJoin('site', (join) => join.on('site.id', '=', 1))
     .select(['userId', 'usedAt', 'curator', 'interestIds', 'epoch', 'catalogueRevision'])
-    .select((eb) => eb.exists(eb.selectFrom('pendingEdits').select('id')).as('editsPending')),
+    .select((eb) => eb.exists(eb.selectFrom('pendingEdits').select('id')).as('editsPending'))
+    .where('tokenHash', '=', $.tokenHash),
 );
 
 const touch = query((db, $) =>
@@ -47,10 +44,11 @@ export async function resumeSession(database, token, now) {
   return session;
 }
 
-const selectRole = query((db, $) => withUser(db, $).select('curator'));
+const selectOne = query((db, $) =>
+  db.selectFrom('sessions').select('usedAt').where('tokenHash', '=', $.tokenHash),
+);
 
-/** `{ curator }`, or undefined once the session has ended. */
-export const findSessionRole = (db, { tokenHash }) => db.first(selectRole, { tokenHash });
+export const sessionExists = async (db, session) => (await db.first(selectOne, session)) !== undefined;
 
 const deleteOne = query((db, $) => db.deleteFrom('sessions').where('tokenHash', '=', $.tokenHash));
 const deleteOthers = query((db, $) =>
