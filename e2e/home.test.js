@@ -164,3 +164,13 @@ test('a challenge that stops being shared says so on its open checklist and on H
   await seesNo(page, 'No longer shared with you');
   await eventually(async () => assert.deepEqual((await friend.api('GET', '/participations')).results, []));
 });
+
+test('once every suggestion is started, For You says so', async () => {
+  const member = await product.member();
+  const { results } = await member.api('GET', '/challenges?forYou=true');
+  for (const challenge of results) await member.participate(challenge, { state: 'abandoned' });
+  const page = await product.signedIn(member);
+  await sees(page, 'You have started every suggestion');
+  await button(page, 'Add interests').click();
+  await checkbox(page, 'Reading', { checked: true }).waitFor();
+});

@@ -1,12 +1,11 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { button, eventually, field, sees } from './support/browser.js';
+import { middleOf, TOUCH, touchHandle } from './support/dragging.js';
 import { madeBy, openEdit, savedTexts, seesRows } from './support/editor.js';
 import { productForTests } from './support/product.js';
 
 const product = productForTests();
-
-const TOUCH = { hasTouch: true, isMobile: true };
 
 async function editing(items, options) {
   const member = await product.member();
@@ -16,29 +15,7 @@ async function editing(items, options) {
   return { member, challenge, page };
 }
 
-/** Puts a real finger on a row's handle, once that can be dragged. */
-async function touchHandle(page, number) {
-  const handle = button(page, `Reorder item ${number}`);
-  await handle.locator('xpath=ancestor::*[contains(@style, "touch-action: none")]').waitFor();
-  const box = await handle.boundingBox();
-  const devTools = await page.context().newCDPSession(page);
-  const send = (type, ...touchPoints) => devTools.send('Input.dispatchTouchEvent', { type, touchPoints });
-  const [x, y] = [box.x + box.width / 2, box.y + box.height / 2];
-  await send('touchStart', { x, y });
-  return {
-    async slideTo(endY) {
-      for (let step = 1; step <= 10; step += 1)
-        await send('touchMove', { x, y: y + ((endY - y) * step) / 10 });
-    },
-    lift: () => send('touchEnd'),
-    cancel: () => send('touchCancel'),
-  };
-}
-
-async function middleOf(locator) {
-  const { y, height } = await locator.boundingBox();
-  return y + height / 2;
-}
+const touchItem = (page, number) => touchHandle(button(page, `Reorder item ${number}`));
 
 const assertClearOfSave = (page, label) =>
   eventually(async () => {
@@ -54,7 +31,7 @@ test('a finger drags a row down and up past rows of other heights; a cancelled d
   const { member, page } = await editing(['a', tall, 'c', 'd'], TOUCH);
   const drag = async (from, to, end = 'lift') => {
     const target = await middleOf(field(page, `Item ${to}`));
-    const finger = await touchHandle(page, from);
+    const finger = await touchItem(page, from);
     await finger.slideTo(target);
     await finger[end]();
   };
@@ -69,7 +46,7 @@ test('a finger drags a row down and up past rows of other heights; a cancelled d
 
 test('a row held at the edge scrolls a long list, and lands at its end', async () => {
   const { member, challenge, page } = await editing(70, TOUCH);
-  const finger = await touchHandle(page, 1);
+  const finger = await touchItem(page, 1);
   await finger.slideTo(await middleOf(button(page, 'Save')));
   await assertClearOfSave(page, 'Item 70');
   await finger.lift();

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { assertAccessible, button, eventually, field, heading, sees } from './support/browser.js';
+import { assertAccessible, button, eventually, field, heading, radio, sees } from './support/browser.js';
 import { productForTests } from './support/product.js';
 import { assertInView } from './support/tracking.js';
 
@@ -47,4 +47,32 @@ test('saving a new challenge leads to Start, with what manages it below its item
   ];
   assert.ok(edit.y > items.y);
   await assertAccessible(page);
+});
+
+test('the Editor suggests a plan when asked to, refuses a bad one, and keeps it through a later edit', async () => {
+  const member = await product.member();
+  const page = await product.signedIn(member);
+  await button(page, 'New challenge').click();
+  await field(page, 'Title').fill('Planned');
+  await field(page, 'Item 1').fill('Run');
+  await button(page, 'Add a plan').click();
+  await radio(page, 'Times a week').click();
+  await field(page, 'Days each week').fill('9');
+  await field(page, 'Start on').fill('2090-10-01');
+  await button(page, 'Done').click();
+  await sees(page, 'A week has room for at most 7 times.');
+  await assertAccessible(page);
+  await field(page, 'Days each week').fill('2');
+  await button(page, 'Done').click();
+  await sees(page, 'Plan: Twice a week, from 1 Oct 2090');
+  await button(page, 'Save').click();
+
+  await button(page, 'Edit').click();
+  await field(page, 'Title').fill('Renamed');
+  await button(page, 'Save').click();
+  await sees(page, 'Suggested plan: Twice a week, from 1 Oct 2090');
+  await eventually(async () => {
+    const [{ title, rhythm, startOn }] = (await member.api('GET', '/challenges?mine=true')).results;
+    assert.deepEqual([title, rhythm, startOn], ['Renamed', { times: 2, per: 'week' }, '2090-10-01']);
+  });
 });

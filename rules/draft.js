@@ -1,3 +1,4 @@
+import { suggestionOf } from './challenge.js';
 import { LIMITS } from './limits.js';
 import { isTicked } from './progress.js';
 import { RuleError } from './RuleError.js';
@@ -8,7 +9,7 @@ import { countOf, textLength, toOneLine, trimText } from './text.js';
 // Pasted words that are not items yet belong to it too: `pasteText`, in the paste sheet, and `leftOut`, lines
 // of `{ key, text, beforeKey }`.
 
-const FIELDS = ['title', 'description', 'categoryId', 'visibility'];
+const FIELDS = ['title', 'description', 'categoryId', 'visibility', ...Object.keys(suggestionOf({}))];
 
 const rowsOf = (challenge) => challenge.items.map(({ id, text }) => ({ key: id, text }));
 
@@ -19,6 +20,7 @@ export const newDraft = ({ categoryId, title = '' }) => ({
   categoryId,
   visibility: 'private',
   keywords: [],
+  ...suggestionOf({}),
   rows: [],
   pasteText: '',
   leftOut: [],
@@ -31,12 +33,14 @@ export const draftToEdit = (challenge) => ({
   ...draftToCopy(challenge),
   seen: challenge,
   visibility: challenge.visibility,
+  ...suggestionOf(challenge),
 });
 
 export const draftToCopy = (challenge) => ({
   ...newDraft(challenge),
   description: challenge.description,
   keywords: challenge.keywords,
+  rhythm: suggestionOf(challenge).rhythm,
   rows: rowsOf(challenge),
 });
 
@@ -47,7 +51,7 @@ export const isOver = (text, limit) => text.length * 2 > limit && textLength(tex
 
 /** Blank rows are no change, since saving drops them. */
 export function draftsDiffer(one, other) {
-  if (FIELDS.some((field) => one[field] !== other[field])) return true;
+  if (FIELDS.some((field) => JSON.stringify(one[field]) !== JSON.stringify(other[field]))) return true;
   if (trimText(one.pasteText) !== trimText(other.pasteText)) return true;
   return (
     rowsDiffer(one.leftOut, other.leftOut) ||

@@ -167,7 +167,14 @@ test('a draft stored by release 1.0 opens whole', () => {
     keywords: ['abc'],
     rows: [{ key: a.id, text: 'A' }],
   };
-  assert.deepEqual(draftFromStored(stored), { ...stored, pasteText: '', leftOut: [] });
+  assert.deepEqual(draftFromStored(stored), {
+    ...stored,
+    pasteText: '',
+    leftOut: [],
+    rhythm: null,
+    startOn: null,
+    finishBy: null,
+  });
 });
 
 test('a repeat is numbered by day, for 1 to 200 days', () => {

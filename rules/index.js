@@ -9,6 +9,7 @@ export * from './draft.js';
 export * from './entries.js';
 export * from './friendship.js';
 export * from './history.js';
+export * from './homeOrder.js';
 export * from './items.js';
 export * from './limits.js';
 export * from './memberDay.js';

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import fc from 'fast-check';
 import { newParticipation } from './participation.js';
 import {
   abandonedIds,
@@ -8,6 +9,7 @@ import {
   inProgressIds,
   lostIds,
   ownedIds,
+  positionsAfterMove,
   savedIds,
 } from './shelves.js';
 
@@ -26,6 +28,42 @@ test('cards go by start, then by id, whatever was ticked last', () => {
     c: { at: 1 },
   });
   assert.deepEqual(inProgressIds({ participations }), ['b', 'c', 'a']);
+});
+
+test('any run of moves gives the order that was asked for, even among challenges started together', () => {
+  const place = fc.nat(4);
+  fc.assert(
+    fc.property(
+      fc.array(fc.nat(2), { minLength: 5, maxLength: 5 }),
+      fc.array(fc.tuple(place, place), { maxLength: 120, size: 'max' }),
+      (starts, moves) => {
+        const participations = participationsOf(
+          Object.fromEntries(starts.map((at, index) => [`c${index}`, { at: 1.8e12 + at }])),
+        );
+        const wanted = inProgressIds({ participations });
+        for (const [from, to] of moves) {
+          const [moved] = wanted.splice(from, 1);
+          wanted.splice(to, 0, moved);
+          for (const [id, position] of positionsAfterMove({ participations }, moved, to))
+            participations[id].position = position;
+          assert.deepEqual(inProgressIds({ participations }), wanted);
+        }
+      },
+    ),
+    { seed: 1 },
+  );
+});
+
+test('a move writes one position, and a challenge started later still comes first', () => {
+  const participations = participationsOf({ a: { at: 1e4 }, b: { at: 2e4 }, c: { at: 3e4 } });
+  const [[id, position], ...more] = positionsAfterMove({ participations }, 'a', 0);
+  const after = participationsOf({
+    a: { at: 1e4, position },
+    b: { at: 2e4 },
+    c: { at: 3e4 },
+    d: { at: 9e4 },
+  });
+  assert.deepEqual([id, more, inProgressIds({ participations: after })], ['a', [], ['d', 'a', 'c', 'b']]);
 });
 
 test('a participation in any state, readable or not, is on some list', () => {

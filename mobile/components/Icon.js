@@ -1,6 +1,7 @@
 import AlarmClock from 'lucide-react-native/icons/alarm-clock';
 import ArrowDown from 'lucide-react-native/icons/arrow-down';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
+import ArrowUpDown from 'lucide-react-native/icons/arrow-up-down';
 import Bell from 'lucide-react-native/icons/bell';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import Blocks from 'lucide-react-native/icons/blocks';
@@ -58,6 +59,7 @@ const ICONS = {
   'alarm-clock': AlarmClock,
   'arrow-down': ArrowDown,
   'arrow-up': ArrowUp,
+  'arrow-up-down': ArrowUpDown,
   bell: Bell,
   'bell-off': BellOff,
   blocks: Blocks,

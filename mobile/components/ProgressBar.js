@@ -2,7 +2,7 @@ import { View } from 'react-native';
 import { themedStyles } from '#/styles/theme';
 import { corners } from '#/styles/tokens';
 
-export function ProgressBar({ percent, label }) {
+export function ProgressBar({ percent, label, thin }) {
   const styles = useStyles();
   return (
     <View
@@ -12,7 +12,7 @@ export function ProgressBar({ percent, label }) {
       aria-valuemin={0}
       aria-valuemax={100}
       aria-valuenow={percent}
-      style={styles.track}
+      style={[styles.track, thin && styles.thin]}
     >
       <View style={[styles.fill, { width: `${percent}%` }]} />
     </View>
@@ -21,5 +21,6 @@ export function ProgressBar({ percent, label }) {
 
 const useStyles = themedStyles((colours) => ({
   track: { height: 6, borderRadius: corners.round, backgroundColor: colours.track },
-  fill: { height: 6, borderRadius: corners.round, backgroundColor: colours.ink },
+  thin: { height: 3, backgroundColor: colours.border },
+  fill: { height: '100%', borderRadius: corners.round, backgroundColor: colours.ink },
 }));

@@ -21,6 +21,7 @@ export const STACK_ROUTES = {
     path: 'challenge/:challengeId/run/:number',
     load: () => require('#/screens/tracking/EarlierRunScreen'),
   },
+  Reorder: { path: 'reorder', load: () => require('#/screens/home/ReorderScreen') },
   MyChallenges: { path: 'my-challenges', load: () => require('#/screens/tracking/MyChallengesScreen') },
 
   // Making

@@ -2,8 +2,8 @@ import { isAbandoned, isCompleted } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActionTile } from '#/components/ActionTile';
-import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
+import { Card } from '#/components/Card';
 import { EmptyState } from '#/components/EmptyState';
 import { Icon } from '#/components/Icon';
 import { Heading, Text } from '#/components/Text';
@@ -41,7 +41,7 @@ export default function DetailScreen({ navigation, route }) {
     <Screen
       title="Challenge"
       scrolls={false}
-      footer={<MainAction challengeId={challengeId} navigation={navigation} />}
+      footer={!justMade && <MainAction challengeId={challengeId} navigation={navigation} />}
     >
       <FlatList
         data={challenge.items}
@@ -75,13 +75,6 @@ function Overview({ challenge, started, justMade, navigation }) {
   const facts = [category?.name, challenge.source === 'user' && VISIBILITY_WORDS[challenge.visibility]];
   return (
     <View style={styles.overview}>
-      {justMade && (
-        <Banner
-          icon="check"
-          message="Your challenge is ready"
-          detail="Start it, and it will be waiting on Home."
-        />
-      )}
       <View style={styles.titleRow}>
         <Heading variant="display" style={styles.words}>
           {challenge.title}
@@ -96,7 +89,14 @@ function Overview({ challenge, started, justMade, navigation }) {
       </View>
       {challenge.description ? <Text selectable>{challenge.description}</Text> : null}
       {!started && <SuggestedPlan challenge={challenge} />}
-      {!justMade && <Actions challenge={challenge} navigation={navigation} />}
+      {justMade ? (
+        <Card title="Your challenge is ready">
+          <Text tone="muted">Start it, and it will be waiting on Home.</Text>
+          <MainAction challengeId={challenge.id} navigation={navigation} />
+        </Card>
+      ) : (
+        <Actions challenge={challenge} navigation={navigation} />
+      )}
       <FriendsDoingIt challengeId={challenge.id} />
       <Heading>{countOf(challenge.itemCount, 'item')}</Heading>
     </View>

@@ -11,6 +11,7 @@ import { TextField } from '#/components/TextField';
 import { useCategories, useCategory } from '#/stores/selectors';
 import { sizes, space } from '#/styles/tokens';
 import { useEditor, useEditorState } from './EditorContext';
+import { PlanChoice } from './PlanChoice';
 import { useTyping } from './useTyping';
 import { growsWithText, wrappingInput } from './wrappingInput';
 
@@ -54,6 +55,7 @@ export function Basics() {
           />
         </Labelled>
       </View>
+      <PlanChoice />
     </Card>
   );
 }

@@ -5,6 +5,7 @@ import { Keyboard, StyleSheet, View } from 'react-native';
 import { confirm } from '#/components/confirm';
 import { EmptyState } from '#/components/EmptyState';
 import { goHome } from '#/navigation/goHome';
+import { createRowGeometry } from '#/screens/shared/rowGeometry';
 import { Screen } from '#/screens/shared/Screen';
 import { attempt } from '#/stores/attempt';
 import { getRecords } from '#/stores/device';
@@ -16,7 +17,6 @@ import { DraftNotices } from './DraftNotices';
 import { EditorContext, useEditorState } from './EditorContext';
 import { ItemList } from './ItemList';
 import { ItemsTop } from './ItemsTop';
-import { createRowGeometry } from './rowGeometry';
 import { SaveBar } from './SaveBar';
 import { useLeaveGuard } from './useLeaveGuard';
 

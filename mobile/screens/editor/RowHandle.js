@@ -1,11 +1,10 @@
-import { useEffect, useMemo } from 'react';
 import { View } from 'react-native';
 import { Icon } from '#/components/Icon';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
+import { DragHandle } from '#/screens/shared/DragList';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes } from '#/styles/tokens';
-import { useEditorKit } from '#/utils/editorKit';
 import { useEditor, useEditorState } from './EditorContext';
 
 const STEPS = { up: -1, down: 1, ArrowUp: -1, ArrowDown: 1 };
@@ -15,17 +14,11 @@ const SCREEN_READER_ACTIONS = [
   { name: 'down', label: 'Move down' },
 ];
 
-/** Less than a scroll view waits for, so that the drag begins first. */
-const SLACK = 4;
-
 /** A row's number. Dragging it moves the row; tapping it offers the buttons that do. */
 export function RowHandle({ rowKey, index, geometry }) {
   const styles = useStyles();
   const editor = useEditor();
-  const kit = useEditorKit();
   const selected = useEditorState((state) => state.selectedKey === rowKey);
-  const gesture = useMemo(() => kit && dragGesture(kit.Gesture, geometry, rowKey), [kit, geometry, rowKey]);
-  useEffect(() => () => geometry.drop(rowKey, false), [geometry, rowKey]);
 
   function step(event, direction) {
     if (!STEPS[direction]) return;
@@ -33,8 +26,8 @@ export function RowHandle({ rowKey, index, geometry }) {
     editor.move(rowKey, index + STEPS[direction]);
   }
 
-  const handle = (
-    <View collapsable={false}>
+  return (
+    <DragHandle rowKey={rowKey} geometry={geometry}>
       <Touchable
         aria-label={`Reorder item ${index + 1}`}
         accessibilityActions={SCREEN_READER_ACTIONS}
@@ -50,22 +43,8 @@ export function RowHandle({ rowKey, index, geometry }) {
           </Text>
         </View>
       </Touchable>
-    </View>
+    </DragHandle>
   );
-  return kit ? <kit.GestureDetector gesture={gesture}>{handle}</kit.GestureDetector> : handle;
-}
-
-function dragGesture(Gesture, geometry, rowKey) {
-  // The handle moves with the finger, so only the window's coordinates are steady.
-  let touchedAt = 0;
-  return Gesture.Pan()
-    .withTestId(`drag ${rowKey}`)
-    .runOnJS(true)
-    .activeOffsetY([-SLACK, SLACK])
-    .onBegin(({ absoluteY }) => (touchedAt = absoluteY))
-    .onStart(() => geometry.lift(rowKey))
-    .onUpdate(({ absoluteY }) => geometry.carry(rowKey, absoluteY - touchedAt))
-    .onFinalize((event, completed) => geometry.drop(rowKey, completed));
 }
 
 const useStyles = themedStyles((colours) => ({

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { forYouIds } from '@tracker/rules/shelves';
+import { forYouIds, hasStartedInInterests } from '@tracker/rules/shelves';
 import { FlatList, StyleSheet } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { EmptyState } from '#/components/EmptyState';
@@ -41,6 +41,8 @@ function Suggestion({ challengeId }) {
 function NoSuggestions() {
   const navigation = useNavigation();
   const fetched = useRecords((records) => 'forYou' in records.lists);
+  const startedSome = useRecords(hasStartedInInterests);
+  const pick = () => navigation.navigate('Interests');
   const online = useSyncState((state) => state.connection === 'online');
   if (!online) {
     return (
@@ -51,10 +53,19 @@ function NoSuggestions() {
     );
   }
   if (!fetched) return <SuggestionsLoading />;
+  if (startedSome) {
+    return (
+      <EmptyState
+        message="You have started every suggestion"
+        detail="More interests bring more ideas."
+        action={{ label: 'Add interests', onPress: pick }}
+      />
+    );
+  }
   return (
     <EmptyState
       message="Pick interests to get suggestions"
-      action={{ label: 'Pick interests', onPress: () => navigation.navigate('Interests') }}
+      action={{ label: 'Pick interests', onPress: pick }}
     />
   );
 }

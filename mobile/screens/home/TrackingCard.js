@@ -1,82 +1,133 @@
-import { describeDeadline } from '@tracker/rules/pace';
-import { nextItem } from '@tracker/rules/progress';
+import { describePace } from '@tracker/rules/pace';
 import { View } from 'react-native';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
 import { Fact } from '#/components/Fact';
 import { Icon } from '#/components/Icon';
+import { IconButton } from '#/components/IconButton';
 import { ProgressBar } from '#/components/ProgressBar';
 import { StreakFacts } from '#/components/StreakFacts';
 import { Text } from '#/components/Text';
 import { TapArea, Touchable } from '#/components/Touchable';
 import { themedStyles } from '#/styles/theme';
-import { sizes, space } from '#/styles/tokens';
-import { useLargeText } from '#/styles/type';
+import { corners, sizes, space } from '#/styles/tokens';
+import { type, useLargeText } from '#/styles/type';
+import { statusLook } from './statusLook';
 
-/** A challenge in progress. Its one button ticks the next item, and then completes it. */
-export function TrackingCard({ challenge, participation, today, onOpen, onTick, onComplete }) {
+/** A challenge that asks for something today. A tick changes what it says, and at the usual text size never its height. */
+export function TrackingCard({ challenge, participation, outlook, when, action, onOpen, onMenu, ...offer }) {
   const styles = useStyles();
   const largeText = useLargeText();
   const { title, itemCount } = challenge;
-  const { progress, doneItemIds, reward } = participation;
-  const next = nextItem(challenge, participation);
-  const deadline = describeDeadline(participation, itemCount, today);
+  const { progress, doneItemIds, rhythm, finishBy, reward } = participation;
+  const pace = describePace(participation, itemCount, when);
   const bar = <ProgressBar percent={progress} label={title} />;
-
-  function act() {
-    if (next) onTick(next);
-    else onComplete();
-  }
+  const lines = largeText ? undefined : 1;
+  const facts = [styles.facts, largeText && styles.wraps];
 
   return (
-    <Card style={[styles.card, !next && styles.ready]}>
-      <Touchable aria-label={title} style={styles.top} onPress={onOpen}>
-        <Text variant="heading" style={styles.fill}>
-          {title}
-        </Text>
-        <Icon name="chevron-right" size={18} tone="hint" />
-      </Touchable>
+    <Card style={[styles.card, outlook.ready && styles.ready]}>
+      <View style={styles.top}>
+        <Touchable aria-label={title} style={styles.title} onPress={onOpen}>
+          <Text variant="heading">{title}</Text>
+        </Touchable>
+        <IconButton icon="ellipsis" label={`More for ${title}`} size={20} tone="muted" onPress={onMenu} />
+      </View>
       {/* Opens it too, but stays plain text to a screen reader, which has the title's button. */}
       <TapArea style={styles.summary} onPress={onOpen}>
         <View style={styles.totals}>
           <Text variant="label" tone="muted">{`${doneItemIds.length} of ${itemCount}`}</Text>
           <View style={styles.fill}>{!largeText && bar}</View>
-          <Text variant="button">{`${progress}%`}</Text>
+          <Text variant="strongLabel">{`${progress}%`}</Text>
         </View>
         {largeText && bar}
-        <View style={styles.facts}>
-          <StreakFacts participation={participation} today={today} />
+        <View style={facts}>
+          <StreakFacts participation={participation} today={when.day} lines={lines} />
         </View>
-        {deadline || reward ? (
-          <View style={styles.facts}>
-            {deadline && <Fact icon="calendar">{deadline}</Fact>}
-            {reward ? <Fact icon="gift">{reward}</Fact> : null}
+        {rhythm || finishBy || reward ? (
+          <View style={facts}>
+            {pace && (
+              <Fact icon="calendar" lines={lines}>
+                {pace}
+              </Fact>
+            )}
+            {reward ? (
+              <View style={!largeText && styles.fill}>
+                <Fact icon="gift" lines={lines}>
+                  {reward}
+                </Fact>
+              </View>
+            ) : null}
           </View>
         ) : null}
       </TapArea>
-      <Button
-        icon={next ? 'check' : 'trophy'}
-        label={next?.text ?? 'Mark complete'}
-        name={next ? `Tick ${next.text}` : undefined}
-        lines={largeText ? undefined : 2}
-        onPress={act}
-      />
+      {action ? (
+        <Button {...action} lines={largeText ? undefined : 2} style={styles.action} />
+      ) : (
+        <Settled {...statusLook(outlook, when.day)} />
+      )}
+      {outlook.pastDate && !outlook.ready && <Offer title={title} {...offer} />}
     </Card>
   );
 }
 
+function Settled({ icon, words }) {
+  const styles = useStyles();
+  return (
+    <View style={styles.action}>
+      <View style={styles.settled}>
+        <Icon name={icon} size={18} strokeWidth={2.6} />
+        <Text variant="button" centred style={styles.shrinks}>
+          {words}
+        </Text>
+      </View>
+    </View>
+  );
+}
+
+function Offer({ title, onMoveDate, onFinish }) {
+  const styles = useStyles();
+  const button = (label, onPress) => (
+    <Button compact kind="soft" name={`${label}: ${title}`} style={styles.grows} {...{ label, onPress }} />
+  );
+  return (
+    <View style={styles.offer}>
+      {button('Move the date', onMoveDate)}
+      {button('Finish here', onFinish)}
+    </View>
+  );
+}
+
 const useStyles = themedStyles((colours) => ({
-  card: { gap: 0, paddingTop: space.xs },
+  card: { gap: 0, marginVertical: 4, paddingTop: 0, paddingBottom: space.md },
   ready: { borderColor: colours.ink, boxShadow: `0 0 0 1px ${colours.ink}` },
-  top: {
-    minHeight: sizes.touch,
+  top: { flexDirection: 'row', alignItems: 'flex-start', marginRight: -space.md },
+  title: { flex: 1, minHeight: sizes.touch, justifyContent: 'center', paddingVertical: space.xs },
+  fill: { flex: 1 },
+  grows: { flexGrow: 1 },
+  shrinks: { flexShrink: 1 },
+  summary: { gap: 3, paddingBottom: space.sm },
+  totals: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
+  facts: { minHeight: type.label.lineHeight, flexDirection: 'row', columnGap: space.md, rowGap: 2 },
+  wraps: { flexWrap: 'wrap' },
+  // Room for a label of two lines.
+  action: { minHeight: sizes.action + 4, justifyContent: 'center', marginBottom: -2 },
+  settled: {
+    minHeight: sizes.action,
     flexDirection: 'row',
     alignItems: 'center',
-    gap: space.md,
-    paddingVertical: space.sm,
+    justifyContent: 'center',
+    gap: space.sm,
+    paddingHorizontal: space.md,
+    paddingVertical: space.xs,
+    borderRadius: corners.action,
+    backgroundColor: colours.inset,
   },
-  fill: { flex: 1 },
-  summary: { gap: space.xs, paddingBottom: space.md },
-  totals: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
-  facts: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md, rowGap: 2 },
+  offer: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    columnGap: space.sm,
+    marginTop: 4,
+    marginBottom: -space.xs,
+  },
 }));

@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { Component } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
 import { EmptyState } from '#/components/EmptyState';
 import { goHome } from '#/navigation/goHome';
@@ -51,6 +52,17 @@ export const AppGuard = guardWith(function CrashedApp({ retry }) {
     <View style={styles.alone}>
       <Apology retry={retry} />
     </View>
+  );
+});
+
+/** Keeps a record that cannot be drawn to its own row of a list. */
+export const RowGuard = guardWith(function CrashedRow({ retry }) {
+  return (
+    <Banner
+      message="This one cannot be shown"
+      detail="Its ticks are safe. Updating the app may help."
+      actions={[{ label: 'Try again', kind: 'soft', onPress: retry }]}
+    />
   );
 });
 

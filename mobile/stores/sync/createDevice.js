@@ -16,7 +16,7 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     sync: createStore(() => NOTHING_QUEUED),
     kept: createStore(() => ({})),
   };
-  const storage = createStorage(openDatabase);
+  const storage = createStorage(openDatabase, today);
   const { account, ...session } = createSession(stores, {
     storage,
     now,

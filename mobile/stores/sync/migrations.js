@@ -11,11 +11,20 @@ const STEPS = [
      position INTEGER PRIMARY KEY, account TEXT NOT NULL, id TEXT NOT NULL UNIQUE, json TEXT NOT NULL);`,
 
   // Participations and challenges gain a blank plan, and each tick that waits to be sent gains a mark.
+  // `home_rank` and `card_day` hold `rankOf` and `firstCardDay`, by which launch picks what to read first.
   `UPDATE records SET json = json_insert(json, '$.rhythm', NULL, '$.startOn', NULL, '$.pauses', json('{}'),
      '$.position', NULL, '$.dismissed', json('false'), '$.startedDay', NULL, '$.completedDay', NULL)
    WHERE kind = 'participations';
    UPDATE records SET json = json_insert(json, '$.rhythm', NULL, '$.startOn', NULL, '$.finishBy', NULL)
    WHERE kind = 'challenges';
+   ALTER TABLE records ADD COLUMN home_rank REAL;
+   ALTER TABLE records ADD COLUMN card_day TEXT;
+   UPDATE records SET home_rank = -round((julianday(json ->> 'startedAt') - 2440587.5) * 86400000),
+     card_day = iif(json ->> 'progress' = 100, '', date(json ->> 'finishBy', '+1 day'))
+   WHERE card_order IS NOT NULL OR (kind = 'participations' AND json ->> 'unavailable' = 'removed');
+   DROP INDEX records_cards;
+   ALTER TABLE records DROP COLUMN card_order;
+   CREATE INDEX records_home ON records (account, home_rank, card_day, id) WHERE home_rank IS NOT NULL;
    UPDATE queue SET json = json_set(json, '$.body.ticks', json((
      SELECT json_group_object(key, json(iif(value ->> 'done', json_set(value, '$.mark', substr(queue.id, 1, 8)), value)))
      FROM json_each(queue.json, '$.body.ticks'))))

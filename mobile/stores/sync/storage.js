@@ -1,4 +1,5 @@
-import { hasEnded } from '@tracker/rules/states';
+import { firstCardDay } from '@tracker/rules/homeOrder';
+import { isOnHome, rankOf } from '@tracker/rules/shelves';
 import { oneAtATime } from '../../utils/oneAtATime.js';
 import { migrate } from './migrations.js';
 import { change } from './tables.js';
@@ -11,17 +12,28 @@ const PAGE_ROWS = 100;
 
 const PARTLY_READ = { participations: PAGE_ROWS, challenges: PAGE_ROWS, entries: PAGE_ROWS * 10 };
 
+const onHome = (column, condition, range) => `(
+  SELECT ${column} FROM records WHERE account = (SELECT account FROM me) AND home_rank IS NOT NULL
+  AND ${condition} ORDER BY home_rank ${range})`;
+
+const firstIds = (condition) => `SELECT id FROM ${onHome('id', condition, `LIMIT ${FIRST_CARDS}`)}`;
+const nextRank = (condition) => onHome('home_rank', condition, `LIMIT 1 OFFSET ${FIRST_CARDS}`);
+
+const MAY_NEED_CARD = 'card_day <= (SELECT day FROM today)';
+
 // Everything that the first screen needs, in one statement, whatever the size of the account.
+// For `lists.unread`, see `arrangeHome` in rules/homeOrder.js.
 const READ_FIRST = `
   WITH me AS (SELECT json ->> 'accountId' AS account FROM device WHERE key = 'session'),
+  today AS (SELECT ? AS day),
   wanted AS (
-    SELECT id FROM (
-      SELECT id FROM records WHERE account = (SELECT account FROM me) AND card_order IS NOT NULL
-      ORDER BY card_order DESC, id DESC LIMIT ${FIRST_CARDS})
+    ${firstIds(MAY_NEED_CARD)}
+    UNION ${firstIds('true')}
     UNION SELECT json ->> 'challengeId' FROM queue WHERE account IN me
     UNION SELECT value FROM json_each(
       (SELECT json FROM records WHERE account IN me AND kind = 'lists' AND id = 'forYou')))
   SELECT 'device' AS kind, key AS id, json FROM device
+  UNION ALL SELECT 'lists', 'unread', json_object('card', ${nextRank(MAY_NEED_CARD)}, 'any', ${nextRank('true')})
   UNION ALL SELECT 'queue', position, json FROM queue WHERE account IN me
   UNION ALL SELECT kind, id, json FROM records WHERE account IN me
     AND kind IN ('profile', 'categories', 'saves', 'reminders', 'lists', 'cursor', 'kept')
@@ -32,8 +44,8 @@ const READ_FIRST = `
 
 const toChange = ({ kind, id, json }) => change(kind, id, JSON.parse(json));
 
-const cardOrder = (table, record) =>
-  table === 'participations' && !hasEnded(record) ? record.startedAt : null;
+const placeOnHome = (table, record) =>
+  table === 'participations' && isOnHome(record) ? [rankOf(record), firstCardDay(record)] : [null, null];
 
 async function prepare(db) {
   await db.execAsync('PRAGMA synchronous = FULL; PRAGMA temp_store = MEMORY');
@@ -42,7 +54,7 @@ async function prepare(db) {
 }
 
 /** The device's SQLite file. Overlapping transactions undo each other there, so all statements take turns. */
-export function createStorage(openDatabase) {
+export function createStorage(openDatabase, today) {
   const inTurn = oneAtATime();
   let database;
 
@@ -68,10 +80,10 @@ export function createStorage(openDatabase) {
     for (let start = 0; start < present.length; start += PAGE_ROWS) {
       const rows = present
         .slice(start, start + PAGE_ROWS)
-        .map(({ table, id, record }) => [table, id, cardOrder(table, record), record]);
+        .map(({ table, id, record }) => [table, id, record, ...placeOnHome(table, record)]);
       await db.runAsync(
-        `INSERT OR REPLACE INTO records
-         SELECT ?, value ->> 0, value ->> 1, value ->> 2, value -> 3 FROM json_each(?)`,
+        `INSERT OR REPLACE INTO records (account, kind, id, json, home_rank, card_day)
+         SELECT ?, value ->> 0, value ->> 1, value -> 2, value ->> 3, value ->> 4 FROM json_each(?)`,
         [account, JSON.stringify(rows)],
       );
     }
@@ -96,7 +108,7 @@ export function createStorage(openDatabase) {
 
   return {
     async readFirst() {
-      const rows = (await run((db) => db.getAllAsync(READ_FIRST))).map(toChange);
+      const rows = (await run((db) => db.getAllAsync(READ_FIRST, [today()]))).map(toChange);
       const deviceRows = rows.filter(({ table }) => table === 'device');
       const queueRows = rows.filter(({ table }) => table === 'queue').sort((a, b) => a.id - b.id);
       return {

@@ -1,0 +1,66 @@
+import { useNavigation } from '@react-navigation/native';
+import { nextItem } from '@tracker/rules/progress';
+import { describeRhythm } from '@tracker/rules/rhythmWords';
+import { View } from 'react-native';
+import { ListRow } from '#/components/ListRow';
+import { Sheet } from '#/components/Sheet';
+import { whileTracked } from '#/screens/tracking/NotTracked';
+import { PauseSheet } from '#/screens/tracking/PauseSheet';
+import { resume } from '#/screens/tracking/pausing';
+import { PlanSheet } from '#/screens/tracking/PlanSheet';
+import { useLayout } from '#/stores/home/layout';
+import { outlookOf, useWhen } from '#/stores/home/outlooks';
+import { useChallenge, useParticipation } from '#/stores/selectors';
+import { skipWithUndo, tickWithUndo } from '#/stores/tracking/ticking';
+
+/** The sheet that is open for one of Home's challenges: its `menu`, or what that or its card leads to. */
+export function ChallengeSheets({ name, challengeId, onSheet }) {
+  const props = { challengeId, onClose: () => onSheet(null) };
+  if (name === 'pause') return <PauseSheet {...props} />;
+  if (name === 'menu') return <Menu {...props} onSheet={(next) => onSheet({ name: next, challengeId })} />;
+  return <PlanSheet dateOnly={name === 'date'} {...props} />;
+}
+
+const Menu = whileTracked(function Menu({ challengeId, onSheet, onClose }) {
+  const navigation = useNavigation();
+  const challenge = useChallenge(challengeId);
+  const participation = useParticipation(challengeId);
+  const when = useWhen();
+  const several = useLayout(({ places }) => places.length > 1);
+  const { pause, invitesTick } = outlookOf(participation, challenge, when);
+  const next = nextItem(challenge, participation);
+
+  const closeAnd = (run) => () => {
+    onClose();
+    run();
+  };
+  const act = (icon, title, detail, run) => (
+    <ListRow {...{ icon, title, detail }} chevron={false} onPress={closeAnd(run)} />
+  );
+
+  return (
+    <Sheet title={challenge.title} onClose={onClose}>
+      <View>
+        {next &&
+          !invitesTick &&
+          act('check', 'Tick anyway', next.text, () => tickWithUndo(challengeId, next))}
+        {next && act('skip-forward', 'Skip', next.text, () => skipWithUndo(challengeId, next))}
+        {pause && act('play', 'Resume', undefined, () => resume(challengeId))}
+        <ListRow icon="pause" title={pause ? 'Change the pause' : 'Pause'} onPress={() => onSheet('pause')} />
+        <ListRow
+          icon="repeat"
+          title="Plan"
+          detail={describeRhythm(participation.rhythm, when.weekStart)}
+          onPress={() => onSheet('plan')}
+        />
+        {several && (
+          <ListRow
+            icon="arrow-up-down"
+            title="Reorder"
+            onPress={closeAnd(() => navigation.navigate('Reorder'))}
+          />
+        )}
+      </View>
+    </Sheet>
+  );
+});

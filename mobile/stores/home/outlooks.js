@@ -1,0 +1,38 @@
+import { outlookOn, summariseDay } from '@tracker/rules/homeOrder';
+import { isActive } from '@tracker/rules/states';
+import { memberClock, useToday, useWeekStart } from '#/stores/today';
+
+const known = new WeakMap();
+
+export const whenNow = () => ({ day: useToday.getState(), weekStart: memberClock().weekStart });
+
+export const useWhen = () => ({ day: useToday(), weekStart: useWeekStart() });
+
+/** Worked out once for each record and day, so that a tick costs the same among 1,000 challenges. */
+export function outlookOf(participation, challenge, when) {
+  const key = `${when.day} ${when.weekStart} ${challenge.itemCount}`;
+  if (known.get(participation)?.key !== key) {
+    known.set(participation, { key, outlook: outlookOn(participation, challenge, when) });
+  }
+  return known.get(participation).outlook;
+}
+
+/** Null for a challenge that is not under way, or whose record cannot be read. */
+export function outlookIn({ participations, challenges }, challengeId, when) {
+  const participation = participations[challengeId];
+  if (!isActive(participation) || participation.unavailable) return null;
+  try {
+    return outlookOf(participation, challenges[challengeId], when);
+  } catch {
+    // Its own row meets the same error, and both reports and shows it.
+    return null;
+  }
+}
+
+export function summaryOf(records, when) {
+  const entries = Object.values(records.participations).map((participation) => ({
+    participation,
+    outlook: outlookIn(records, participation.challengeId, when),
+  }));
+  return summariseDay(entries.filter(({ outlook }) => outlook));
+}
