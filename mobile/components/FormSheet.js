@@ -10,7 +10,17 @@ import { Sheet } from './Sheet';
  * A sheet with Save, around what `useSheetForm` gives. With `changed` values, it asks before it closes.
  * `beside` holds the props of a second button.
  */
-export function FormSheet({ title, form, changed, restored, saveLabel = 'Save', beside, onClose, children }) {
+export function FormSheet({
+  title,
+  form,
+  changed,
+  restored,
+  saveLabel = 'Save',
+  busy,
+  beside,
+  onClose,
+  children,
+}) {
   async function close() {
     if (!changed || (await confirmDiscard())) onClose();
   }
@@ -23,7 +33,7 @@ export function FormSheet({ title, form, changed, restored, saveLabel = 'Save', 
           {form.failure && <ErrorText>{form.failure}</ErrorText>}
           <View style={styles.buttons}>
             {beside && <Button kind="soft" style={styles.button} {...beside} />}
-            <Button label={saveLabel} style={styles.button} onPress={form.submit} />
+            <Button label={saveLabel} busy={busy} style={styles.button} onPress={form.submit} />
           </View>
         </>
       }

@@ -29,6 +29,7 @@ import Landmark from 'lucide-react-native/icons/landmark';
 import Leaf from 'lucide-react-native/icons/leaf';
 import ListChecks from 'lucide-react-native/icons/list-checks';
 import Lock from 'lucide-react-native/icons/lock';
+import Mail from 'lucide-react-native/icons/mail';
 import Minus from 'lucide-react-native/icons/minus';
 import Moon from 'lucide-react-native/icons/moon';
 import Music from 'lucide-react-native/icons/music';
@@ -87,6 +88,7 @@ const ICONS = {
   leaf: Leaf,
   'list-checks': ListChecks,
   lock: Lock,
+  mail: Mail,
   minus: Minus,
   moon: Moon,
   music: Music,

@@ -38,6 +38,7 @@ export const STACK_ROUTES = {
 
   // The account
   Profile: { path: 'profile', load: () => require('#/screens/account/ProfileScreen') },
+  Email: { path: 'email', load: () => require('#/screens/account/EmailScreen') },
   Password: { path: 'password', load: () => require('#/screens/account/PasswordScreen') },
   Suggest: { path: 'suggest', load: () => require('#/screens/discover/SuggestScreen') },
   Interests: { path: 'interests', load: () => require('#/screens/account/InterestsScreen') },

@@ -3,6 +3,7 @@ import { createApi } from '#/utils/api';
 import { backendUrl } from '#/utils/backendUrl';
 import { recordError, recordFailedWrite } from '#/utils/crashReports';
 import { openDatabase } from '#/utils/database';
+import { discardExportFile } from '#/utils/exportFile';
 import { newId } from '#/utils/ids';
 import { tokenStore } from '#/utils/tokenStore';
 import { createDevice } from './sync/createDevice';
@@ -27,7 +28,7 @@ function storeFailed(error) {
 const events = {
   storeFailed,
   fault: recordError,
-  signOutNotSent: (error) => recordFailedWrite({ kind: 'signOut', code: error.code }),
+  accountErased: () => discardExportFile(),
   writeFailed(write, error) {
     recordFailedWrite({ kind: write.kind, code: error.code });
     showToast(

@@ -19,6 +19,11 @@ export class ApiError extends Error {
     super(message);
     Object.assign(this, { name: 'ApiError', kind, code, field, status });
   }
+
+  /** Whether the server may have done what was asked all the same. */
+  get unanswered() {
+    return this.kind === 'offline' || (this.kind === 'trouble' && this.status !== 429);
+  }
 }
 
 /** Gives `send(config, token)`, which resolves to the answer's body or throws an ApiError. */

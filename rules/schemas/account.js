@@ -71,7 +71,11 @@ const resetCode = v.pipe(
 
 export const resetCodeRequestSchema = object({ email, deviceKey });
 
-export const passwordResetSchema = object({ email, code: resetCode, newPassword, deviceKey });
+const codeAndPassword = { code: resetCode, newPassword };
+
+export const resetFormSchema = object(codeAndPassword);
+
+export const passwordResetSchema = object({ email, ...codeAndPassword, deviceKey });
 
 const wholeUpTo = (max, message) =>
   v.pipe(v.number(message), v.integer(message), v.minValue(0, message), v.maxValue(max, message));

@@ -8,7 +8,7 @@ import { createApi } from '../../mobile/utils/api.js';
 
 const { Database } = await initSqlJs();
 
-const EVENTS = ['storeFailed', 'fault', 'signOutNotSent', 'writeFailed', 'writeRefused'];
+const EVENTS = ['storeFailed', 'fault', 'accountErased', 'writeFailed', 'writeRefused'];
 
 const never = () => new Promise(() => {});
 
@@ -27,6 +27,7 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
   const phone = {
     disk: new Database(),
     keychain,
+    signedOutTokens: [],
     carry,
     diskTurn,
     online: true,
@@ -126,6 +127,8 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
           keychain.set(accountId, token);
         }),
         clear: onDisk(() => keychain.clear()),
+        readSignedOut: onDisk(() => phone.signedOutTokens),
+        writeSignedOut: onDisk((tokens) => (phone.signedOutTokens = tokens)),
       },
       events: Object.fromEntries(
         EVENTS.map((name) => [name, (...details) => phone.heard.push({ name, details })]),

@@ -1,17 +1,19 @@
 import { LIMITS } from '@tracker/rules/limits';
 import { passwordChangeSchema } from '@tracker/rules/schemas/account';
+import { useState } from 'react';
 import { useForm } from '#/hooks/useForm';
 import { FormScreen } from '#/screens/shared/FormScreen';
-import { writeDirectly } from '#/stores/directWrites';
+import { passwordChanger } from '#/stores/account/credentials';
 import { showToast } from '#/stores/toasts';
 import { PasswordField } from './PasswordField';
 
 export default function PasswordScreen({ navigation }) {
+  const [changePassword] = useState(passwordChanger);
   const form = useForm({
     schema: passwordChangeSchema,
     initial: { currentPassword: '', newPassword: '' },
-    async onSubmit(data) {
-      await writeDirectly('password', { method: 'post', url: '/auth/password', data });
+    async onSubmit(values) {
+      await changePassword(values);
       if (navigation.isFocused()) navigation.goBack();
       showToast('Password changed. Your other devices are signed out.');
     },

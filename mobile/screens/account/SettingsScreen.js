@@ -14,10 +14,11 @@ import { useCategories, useProfile } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
 import { appVersion } from '#/utils/appVersion';
 import { DayAndWeek } from './DayAndWeek';
+import { PrivacyLink } from './PrivacyLink';
 import { SyncBanners } from './SyncBanners';
 
 export default function SettingsScreen({ navigation }) {
-  const { displayName, username, interestIds } = useProfile();
+  const { displayName, username, email, interestIds } = useProfile();
   const interests = useCategories().filter(({ id }) => interestIds.includes(id));
   const open = (screen) => () => navigation.navigate(screen);
 
@@ -41,6 +42,7 @@ export default function SettingsScreen({ navigation }) {
           detail={interests.map(({ name }) => name).join(', ')}
           onPress={open('Interests')}
         />
+        <ListRow icon="mail" title="E-mail" detail={email} onPress={open('Email')} />
         <ListRow icon="lock" title="Change password" onPress={open('Password')} />
       </Card>
       <Card style={styles.rows}>
@@ -56,6 +58,7 @@ export default function SettingsScreen({ navigation }) {
         <SlowButton kind="soft" label="Sign out" run={signOut} />
         <SlowButton kind="danger" label="Delete account" ask={askToDelete} run={deleteAccount} />
       </Card>
+      <PrivacyLink />
       <Text variant="meta" tone="muted" centred selectable>
         {`Version ${appVersion}`}
       </Text>

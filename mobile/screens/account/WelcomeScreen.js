@@ -7,6 +7,7 @@ import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
 import { confirm } from '#/components/confirm';
 import { ErrorText } from '#/components/ErrorText';
+import { Fact } from '#/components/Fact';
 import { Logo } from '#/components/Logo';
 import { Text } from '#/components/Text';
 import { TextField } from '#/components/TextField';
@@ -14,12 +15,21 @@ import { useForm } from '#/hooks/useForm';
 import { Screen } from '#/screens/shared/Screen';
 import { exportDeviceData, signOut, signUp } from '#/stores/account/accountActions';
 import { attempt } from '#/stores/attempt';
-import { device, send, useSession, useSyncState } from '#/stores/device';
+import { device, getRecords, send, useSession, useSyncState } from '#/stores/device';
 import { usePendingInvite } from '#/stores/friends/invites';
 import { space } from '#/styles/tokens';
+import { EmailField } from './EmailField';
 import { PasswordField } from './PasswordField';
+import { PrivacyLink } from './PrivacyLink';
+import { ResetSheet } from './ResetSheet';
 
 export default function WelcomeScreen() {
+  // The form starts afresh when the account whose address it shows is signed out or deleted.
+  const left = useSession(({ deleted, unsent }) => deleted || unsent !== undefined);
+  return <Welcome key={left} />;
+}
+
+function Welcome() {
   const notice = useNotice();
   const expired = useSession((session) => session.status === 'expired');
   const invited = usePendingInvite(({ code }) => code !== null);
@@ -29,7 +39,7 @@ export default function WelcomeScreen() {
   const passwordInput = useRef(null);
   const form = useForm({
     schema: isNew ? signUpSchema : signInSchema,
-    initial: { email: '', username: '', password: '' },
+    initial: { email: getRecords().profile.me?.email ?? '', username: '', password: '' },
     onSubmit: isNew ? signUpAnew : device.signIn,
   });
 
@@ -44,9 +54,12 @@ export default function WelcomeScreen() {
   }
 
   async function findPasswordHelp() {
-    const { supportEmail } = await send({ url: '/info' });
+    const { supportEmail, sendsResetCodes } = await send({ url: '/info' });
     const whom = supportEmail ? `Write to ${supportEmail}` : 'Ask whoever runs this server';
-    setPasswordHelp(`${whom} for a new password. Your challenges stay as they are.`);
+    setPasswordHelp({
+      sendsResetCodes,
+      words: `${whom} for a new password. Your challenges stay as they are.`,
+    });
   }
 
   return (
@@ -56,17 +69,16 @@ export default function WelcomeScreen() {
         <Text role="heading" aria-level={1} variant="display" centred>
           Challenge Tracker
         </Text>
-        <Text tone="muted" centred>
-          Pick a challenge. Tick it off. Finish it.
-        </Text>
+        <View style={styles.purpose}>
+          <Fact icon="search">Find a challenge, or make your own</Fact>
+          <Fact icon="list-checks">Tick it off, with reminders when you want</Fact>
+          <Fact icon="users">See your progress, and your friends’</Fact>
+        </View>
       </View>
       {notice && <Banner message={notice} actions={expired ? [EXPORT, SIGN_OUT] : []} />}
       {invited && <Banner icon="users" message="Sign in or create an account to open your invite." />}
-      <TextField
-        label="E-mail"
-        inputMode="email"
-        autoComplete="email"
-        {...VERBATIM}
+      <EmailField
+        {...LEADS_ON}
         onSubmitEditing={() => (isNew ? usernameInput : passwordInput).current.focus()}
         {...form.field('email')}
       />
@@ -76,7 +88,9 @@ export default function WelcomeScreen() {
           label="Username"
           hint="Friends search for this. Letters, digits and underscores."
           autoComplete="off"
-          {...VERBATIM}
+          autoCapitalize="none"
+          autoCorrect={false}
+          {...LEADS_ON}
           onSubmitEditing={() => passwordInput.current.focus()}
           {...form.field('username')}
         />
@@ -105,7 +119,17 @@ export default function WelcomeScreen() {
       {!isNew && (
         <Button kind="plain" compact label="Forgot password?" onPress={() => attempt(findPasswordHelp)} />
       )}
-      {passwordHelp && <Banner icon="lock" message={passwordHelp} />}
+      {passwordHelp &&
+        (passwordHelp.sendsResetCodes ? (
+          <ResetSheet
+            email={form.values.email}
+            help={passwordHelp.words}
+            onClose={() => setPasswordHelp(null)}
+          />
+        ) : (
+          <Banner icon="lock" message={passwordHelp.words} />
+        ))}
+      <PrivacyLink />
     </Screen>
   );
 }
@@ -126,19 +150,14 @@ const EXPORT = {
   onPress: () => attempt(exportDeviceData),
 };
 
-// An ended session still rings its reminders. This stops them, as after deleting the account elsewhere.
+// An ended session still rings its reminders. This stops them.
 const SIGN_OUT = {
   label: 'Sign out on this device',
   kind: 'soft',
   onPress: async () => (await confirmLeaving('Sign out')) && attempt(signOut),
 };
 
-const VERBATIM = {
-  autoCapitalize: 'none',
-  autoCorrect: false,
-  returnKeyType: 'next',
-  submitBehavior: 'submit',
-};
+const LEADS_ON = { returnKeyType: 'next', submitBehavior: 'submit' };
 
 function useNotice() {
   const { status, unsent, deleted } = useSession((session) => session);
@@ -152,5 +171,6 @@ function useNotice() {
 
 const styles = StyleSheet.create({
   brand: { alignItems: 'center', gap: space.sm, paddingBottom: space.lg },
+  purpose: { maxWidth: '100%', gap: space.xs },
   submit: { marginTop: space.sm },
 });

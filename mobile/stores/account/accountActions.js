@@ -32,7 +32,4 @@ export async function signOut() {
   discardExportFile();
 }
 
-export async function deleteAccount() {
-  await device.deleteAccount();
-  discardExportFile();
-}
+export const deleteAccount = () => device.deleteAccount();

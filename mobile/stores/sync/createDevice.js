@@ -17,7 +17,7 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     kept: createStore(() => ({})),
   };
   const storage = createStorage(openDatabase, today);
-  const { account, ...session } = createSession(stores, {
+  const { account, followUp, ...session } = createSession(stores, {
     storage,
     now,
     send,
@@ -27,6 +27,8 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     newId,
   });
   const sync = () => account()?.sync();
+
+  const withFollowUp = async (round) => void (await Promise.all([round, followUp()]));
 
   function requireAccount() {
     if (account()) return account();
@@ -55,6 +57,7 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     stores,
     ...session,
     actions,
+    deviceKey: storage.readDeviceKey,
 
     /** Resolves once every stored record is in memory, not only the first screen's. */
     async whenLoaded() {
@@ -65,9 +68,9 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     /** Resolves once every change made so far is on the device's disk. */
     whenStored: async () => account()?.ledger.store(),
 
-    poll: async () => sync()?.whenDue(),
-    syncNow: async () => sync()?.now(),
-    refresh: async (options) => sync()?.refresh(options),
+    poll: () => withFollowUp(sync()?.whenDue()),
+    syncNow: () => withFollowUp(sync()?.now()),
+    refresh: (options) => withFollowUp(sync()?.refresh(options)),
 
     /** A direct call for what needs the network anyway, such as search and friends. Throws an ApiError. */
     call: async (config) => requireAccount().call(config),

@@ -1,5 +1,7 @@
 import { oneAtATime } from '../../utils/oneAtATime.js';
 import { notSignedIn, openAccount } from './account.js';
+import { requestDeletion, wasDeleted } from './deletion.js';
+import { createSignOuts } from './signOuts.js';
 import { EMPTY_TABLES } from './tables.js';
 
 const SIGNED_OUT = { accountId: null, status: 'signedOut' };
@@ -14,8 +16,10 @@ export const NOTHING_QUEUED = { connection: 'online', waiting: 0, refused: [] };
 export function createSession(stores, services) {
   const { storage, send, tokenStore, events } = services;
   const inTurn = oneAtATime();
+  const signOuts = createSignOuts(services);
   let account = null;
   let opening = null;
+  let othersToCheck = null;
 
   function enter(first) {
     const session = first.session ?? SIGNED_OUT;
@@ -35,6 +39,26 @@ export function createSession(stores, services) {
       if (account !== expired || expired.sync()) return;
       await Promise.all([storage.putSession(session), tokenStore.clear()]);
     }).catch(events.fault);
+    await eraseDeleted().catch(events.fault);
+  }
+
+  const eraseAccount = (id) =>
+    inTurn(async () => {
+      const handOver = () => storage.switchAccount(SIGNED_OUT, { erase: id });
+      if (account?.id === id) await leave(handOver, { erase: true, notice: () => ({ deleted: true }) });
+      else await storage.erase(id);
+      events.accountErased(id);
+    });
+
+  /** Asks after an expired account every time, and once in a launch after those that have signed out here. */
+  async function eraseDeleted() {
+    othersToCheck ??= new Set(await storage.readOtherAccounts(account?.id));
+    const expired = account && !account.sync() ? [account.id] : [];
+    for (const id of new Set([...expired, ...othersToCheck])) {
+      const deleted = await wasDeleted(send, id);
+      if (deleted) await eraseAccount(id);
+      if (deleted !== undefined) othersToCheck.delete(id);
+    }
   }
 
   /** Disk first: once the screen shows an account as gone, no restart can bring it back. */
@@ -96,7 +120,8 @@ export function createSession(stores, services) {
         const token = await tokenStore.read(account.id);
         const notice = ({ ledger }) => ({ unsent: ledger.waitingCount() });
         await leave(() => storage.switchAccount(SIGNED_OUT), { notice });
-        if (token) send({ method: 'post', url: '/auth/signout' }, token).catch(events.signOutNotSent);
+        if (token) await signOuts.add(token);
+        signOuts.sendAll().catch(events.fault);
       }),
 
     async deleteAccount() {
@@ -104,16 +129,18 @@ export function createSession(stores, services) {
       if (!doomed) throw notSignedIn();
       try {
         // Not `account.call`: a pull that meets the ended session first would void this call's answer.
-        await send({ method: 'post', url: '/deletion-requests' }, await tokenStore.read(doomed.id));
+        await requestDeletion(send, doomed.id, await tokenStore.read(doomed.id));
       } catch (error) {
         if (error.kind === 'unauthorised' && account === doomed) await expire();
         throw error;
       }
-      await inTurn(async () => {
-        if (account?.id !== doomed.id) return storage.erase(doomed.id);
-        const handOver = () => storage.switchAccount(SIGNED_OUT, { erase: doomed.id });
-        await leave(handOver, { erase: true, notice: () => ({ deleted: true }) });
-      });
+      await eraseAccount(doomed.id);
+    },
+
+    /** Does what waits for a connection but has no session to do it: see `signOuts` and `eraseDeleted`. */
+    async followUp() {
+      if (stores.session.getState().status === 'opening') return;
+      await Promise.all([signOuts.sendAll(), eraseDeleted()]).catch(events.fault);
     },
   };
 }

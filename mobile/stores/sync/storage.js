@@ -171,6 +171,19 @@ export function createStorage(openDatabase, today) {
         ),
       ),
 
+    /** Those who have signed out here, and left unsent writes or drafts. */
+    async readOtherAccounts(account) {
+      const rows = await run((db) =>
+        db.getAllAsync(
+          `SELECT account FROM queue WHERE account <> ?1
+           UNION SELECT account FROM records WHERE account < ?1
+           UNION SELECT account FROM records WHERE account > ?1`,
+          [account ?? ''],
+        ),
+      );
+      return rows.map((row) => row.account);
+    },
+
     erase: (account) => transact((db) => eraseAccount(db, account)),
 
     /** Sets who is signed in. Others' caches go; their unsent writes and drafts wait for their return. */

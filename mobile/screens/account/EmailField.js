@@ -1,0 +1,12 @@
+import { TextField } from '#/components/TextField';
+
+export const EmailField = (field) => (
+  <TextField
+    label="E-mail"
+    inputMode="email"
+    autoComplete="email"
+    autoCapitalize="none"
+    autoCorrect={false}
+    {...field}
+  />
+);

@@ -1,0 +1,74 @@
+import { LIMITS } from '@tracker/rules/limits';
+import { RESET_CODE, resetCodeRequestSchema, resetFormSchema } from '@tracker/rules/schemas/account';
+import { useState } from 'react';
+import { FormSheet } from '#/components/FormSheet';
+import { Text } from '#/components/Text';
+import { TextField } from '#/components/TextField';
+import { useForm } from '#/hooks/useForm';
+import { askForResetCode, resetPassword } from '#/stores/account/credentials';
+import { EmailField } from './EmailField';
+import { PasswordField } from './PasswordField';
+
+/** Asks for a code, and then takes it with a new password. `help` says whom to ask if none comes. */
+export function ResetSheet({ email, help, onClose }) {
+  const [sentTo, setSentTo] = useState(null);
+  const asking = useForm({
+    schema: resetCodeRequestSchema,
+    initial: { email },
+    async onSubmit(values) {
+      await askForResetCode(values);
+      setSentTo(values.email);
+    },
+  });
+  const resetting = useForm({
+    schema: resetFormSchema,
+    initial: { code: '', newPassword: '' },
+    onSubmit: (values) => resetPassword({ ...values, email: sentTo }),
+  });
+
+  function startAgain() {
+    resetting.clearErrors();
+    resetting.field('code').onChangeText('');
+    setSentTo(null);
+  }
+
+  if (!sentTo) {
+    return (
+      <FormSheet
+        title="Reset your password"
+        form={asking}
+        busy={asking.busy}
+        saveLabel="Send a code"
+        onClose={onClose}
+      >
+        <EmailField
+          hint="The address that you sign in with."
+          onSubmitEditing={asking.submit}
+          {...asking.field('email')}
+        />
+      </FormSheet>
+    );
+  }
+  return (
+    <FormSheet
+      title="Reset your password"
+      form={resetting}
+      busy={resetting.busy}
+      changed
+      saveLabel="Set password"
+      beside={{ label: 'Ask again', onPress: startAgain }}
+      onClose={onClose}
+    >
+      <Text>{`If ${sentTo} has an account, a code is on its way. It works for ${RESET_CODE.minutes} minutes.`}</Text>
+      <TextField label="Code" inputMode="numeric" autoComplete="one-time-code" {...resetting.field('code')} />
+      <PasswordField
+        isNew
+        label="New password"
+        hint={`At least ${LIMITS.passwordMin} characters.`}
+        onSubmitEditing={resetting.submit}
+        {...resetting.field('newPassword')}
+      />
+      <Text variant="label" tone="muted">{`No code? ${help}`}</Text>
+    </FormSheet>
+  );
+}
