@@ -133,3 +133,13 @@ test('another member signing in after an ended session cancels the first one’s
   await scene.signIn(await backend.member('other'));
   await scene.schedules();
 });
+
+test('deleting the account elsewhere cancels its requests here', async () => {
+  const scene = await setScene({ schedules: [[[1], '07:30']] });
+  await scene.signIn();
+  await scene.schedules('Mon 07:30');
+  await scene.member.api('POST', '/deletion-requests');
+  await scene.app.device.syncNow();
+  await scene.schedules();
+  expect(await scene.passTo('08:00', 7)).toEqual([]);
+});

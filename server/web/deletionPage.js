@@ -13,7 +13,7 @@ const form = ({ email = '', problem }) =>
     title: 'Delete your account',
     prose: true,
     body: `<p>Your challenges, ticks, entries, notes, photos, reminders and friendships go for good. To keep a copy,
-first export your data from Settings in <a href="/">the app</a>, where “Forgot password?” is too.
+first export your data from Settings in <a href="/">the app</a>. A forgotten password is reset there too.
 <a href="/privacy">Privacy</a> says what stays.</p>
 ${problem ? `<p role="alert">${escapeHtml(problem)}</p>` : ''}
 <form method="post" action="/delete-account">

@@ -7,7 +7,7 @@ const ownPage = (supportEmail) =>
   frame({
     title: 'Privacy',
     prose: true,
-    body: `<p>The app keeps your data on this server and on your devices. It has no adverts and no tracking.</p>
+    body: `<p>The app keeps your data on this server and on your devices. It has no adverts.</p>
 <h2>What is stored</h2>
 <ul>
 <li><b>Your account:</b> e-mail address, username, display name, interests and settings.</li>
