@@ -19,7 +19,7 @@ const PARTS = [
   {
     name: 'admin',
     label: "the curators' page",
-    sources: ['admin', 'rules', 'mobile/styles/tokens.js', 'mobile/utils/api.js', 'package-lock.json'],
+    sources: ['admin', 'rules', 'mobile/styles/tokens.js', 'mobile/utils', 'package-lock.json'],
     run: (output) => runNode(['build.js', output], { cwd: join(root, 'admin') }),
   },
 ];

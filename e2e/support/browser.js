@@ -4,7 +4,7 @@ import axe from 'axe-core';
 import { chromium } from 'playwright-core';
 import { findChromium } from '../../scripts/chromium.js';
 
-const WAIT_MS = 20_000;
+export const WAIT_MS = 20_000;
 
 export const launchBrowser = () =>
   chromium.launch({ executablePath: findChromium(), args: ['--disable-quic', '--disable-gpu'] });
