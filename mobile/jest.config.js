@@ -1,6 +1,9 @@
 // Tests set their scenes with Node's fetch, which Expo would replace with one that needs native code.
 process.env.EXPO_PUBLIC_USE_RN_FETCH = '1';
 
+// A zone whose clocks change, and the same on every machine.
+process.env.TZ = 'Europe/London';
+
 function project(platform) {
   const { watchPlugins, ...preset } = require(`jest-expo/${platform}/jest-preset`);
   return {

@@ -13,6 +13,8 @@ export function isDay(text) {
   return !Number.isNaN(number) && dayFromNumber(number) === text;
 }
 
+export const EVERY_DAY = [0, 1, 2, 3, 4, 5, 6];
+
 /** 0 is Sunday. Day number 0 was a Thursday. */
 export const weekdayOfNumber = (number) => (((number + 4) % 7) + 7) % 7;
 

@@ -1,7 +1,7 @@
 import dayjs from 'dayjs';
 import { addDays } from './days.js';
 
-// A `clock` is `{ drift, dayStartHour }`: see occurrences.js and profile.js.
+// A `clock` is `{ drift, dayStartHour }`: see schedule.js and profile.js.
 
 export const onWallClock = (moment, { drift }) => dayjs(moment).add(drift, 'ms');
 

@@ -2,10 +2,13 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import {
   applyReminderWrite,
+  awaitsAccess,
+  checkNotDuplicate,
   checkRoomForReminder,
   disableReminder,
   newReminder,
   wasStoppedByEnding,
+  withAccess,
 } from './reminder.js';
 import { reminderSchema } from './schemas/reminder.js';
 import { messagesByField, validate } from './schemas/validate.js';
@@ -87,4 +90,34 @@ test('no weekday and a bad time each get their message', () => {
     });
   }
   assert.deepEqual(validate(reminderSchema, { ...BODY, weekdays: [6, 0, 6] }).value.weekdays, [0, 6]);
+});
+
+test('the days are one value: of a monthly and a weekly change the later stands whole, in either order', () => {
+  const edits = [
+    (each) => change(each, { weekdays: [2] }, 200),
+    (each) => change(each, { weekdays: [], monthDays: [15] }, 300),
+  ];
+  for (const order of [edits, edits.toReversed()]) {
+    const { weekdays, monthDays, date } = order.reduce((each, edit) => edit(each), made());
+    assert.deepEqual([weekdays, monthDays, date], [[], [15], null]);
+  }
+});
+
+test('losing access holds a reminder off until it returns, unless it is switched off or ended meanwhile', () => {
+  const held = withAccess(made(), false, 200);
+  assert.deepEqual([held.enabled, awaitsAccess(held), wasStoppedByEnding(held)], [false, true, false]);
+  const returned = (reminder) => withAccess(reminder, true, 400);
+  assert.equal(returned(change(held, { time: '08:00' }, 300)).enabled, true);
+  assert.equal(returned(change(held, { enabled: false }, 300)).enabled, false);
+  assert.equal(wasStoppedByEnding(returned(disableReminder(held, 300))), true);
+});
+
+test('a reminder can be made again as an ending left it', () => {
+  assert.equal(wasStoppedByEnding(change(made(), { enabled: false, stoppedByEnding: true }, 200)), true);
+});
+
+test('a duplicate has the same days and time', () => {
+  const others = [{ weekdays: [1, 3], time: '07:30', enabled: true }];
+  assert.throws(() => checkNotDuplicate({ weekdays: [3, 1], time: '07:30' }, others), { code: 'duplicate' });
+  assert.doesNotThrow(() => checkNotDuplicate({ monthDays: [1, 3], time: '07:30' }, others));
 });

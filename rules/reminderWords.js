@@ -1,6 +1,5 @@
-import { daysBetween } from './days.js';
+import { daysBetween, EVERY_DAY } from './days.js';
 import { memberDay, onWallClock } from './memberDay.js';
-import { clockParts, EVERY_DAY } from './occurrences.js';
 
 const NAMES = ['Sunday', 'Monday', 'Tuesday', 'Wednesday', 'Thursday', 'Friday', 'Saturday'];
 
@@ -26,6 +25,22 @@ export function describeWeekdays(weekdays, weekStart = 1) {
   const days = weekFrom(weekStart).filter(({ weekday }) => weekdays.includes(weekday));
   if (days.length === 1) return days[0].name;
   return presetFor(weekdays)?.label ?? days.map(({ short }) => short).join(', ');
+}
+
+const ORDINAL_ENDINGS = { 1: 'st', 2: 'nd', 3: 'rd', 21: 'st', 22: 'nd', 23: 'rd', 31: 'st' };
+
+export const ordinalDay = (monthDay) => `${monthDay}${ORDINAL_ENDINGS[monthDay] ?? 'th'}`;
+
+/** "1st, 15th of the month". The 31st is every month's last day. */
+export function describeMonthDays(monthDays) {
+  if (monthDays.length > 6) return `${monthDays.length} days of the month`;
+  const names = monthDays.map((monthDay) => (monthDay === 31 ? 'last day' : ordinalDay(monthDay)));
+  return `${names.join(', ').replace(/^l/, 'L')} of the month`;
+}
+
+export function clockParts(time) {
+  const [hour, minute] = time.split(':').map(Number);
+  return { hour, minute };
 }
 
 /** "19:30" as it is written, or "7:30 PM". */

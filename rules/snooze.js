@@ -1,23 +1,27 @@
-import dayjs from 'dayjs';
-import { lastOccurrence } from './occurrences.js';
+import { addDays } from './days.js';
+import { memberDay } from './memberDay.js';
+import { snoozeMinutesOf } from './profile.js';
+import { clockParts } from './reminderWords.js';
+import { nextOccurrence } from './schedule.js';
+import { toIso } from './stamps.js';
 
-export const SNOOZE_MINUTES = 10;
+const MINUTE_MS = 60_000;
 
-/** After this long, a reminder that nobody answered is no longer worth showing. */
-const DUE_FOR_MS = 12 * 3_600_000;
+const EVENING = '19:00';
 
-export const snoozeEnd = (pressedAt) => dayjs(pressedAt).add(SNOOZE_MINUTES, 'minute').toISOString();
+export const snoozeEnd = (pressedAt, minutes = snoozeMinutesOf()) => toIso(+pressedAt + minutes * MINUTE_MS);
 
 export const isSnoozed = (reminder, now) => reminder.enabled && Date.parse(reminder.snoozedUntil) > now;
 
-/**
- * When the reminder, or its snooze, last came due without an answer; otherwise null. Any later change to
- * the reminder or the participation is an answer, from whichever device. So is `seenAt`, on this one.
- */
-export function unansweredSince(reminder, { participation, seenAt = 0, now, drift }) {
-  if (!reminder.enabled || isSnoozed(reminder, now)) return null;
-  const dueAt = Math.max(lastOccurrence(reminder, now, drift), Date.parse(reminder.snoozedUntil) || 0);
-  const changedAt = (record) => (record ? Date.parse(record.updatedAt) : 0);
-  const answeredAt = Math.max(seenAt, changedAt(reminder), changedAt(participation));
-  return dueAt > answeredAt && now - dueAt < DUE_FOR_MS ? dueAt : null;
+/** The longer snoozes on offer, each `{ label, moment }`. Tomorrow's is at the reminder's own time. */
+export function laterSnoozes({ time }, { now, ...clock }) {
+  const today = memberDay(now, clock);
+  const inAnHour = now + 60 * MINUTE_MS;
+  const evening = nextOccurrence({ date: today, time: EVENING }, inAnHour, clock.drift);
+  const date = addDays(today, clockParts(time).hour < clock.dayStartHour ? 2 : 1);
+  return [
+    { label: 'In an hour', moment: inAnHour },
+    { label: 'This evening', moment: evening },
+    { label: 'Tomorrow', moment: nextOccurrence({ date, time }, now, clock.drift) },
+  ].filter(({ moment }) => moment !== null);
 }

@@ -1,4 +1,4 @@
-import { EVERY_DAY } from '@tracker/rules/occurrences';
+import { EVERY_DAY } from '@tracker/rules/days';
 import { MOST_TIMES } from '@tracker/rules/schemas/plan';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';

@@ -11,14 +11,15 @@ import { WeekStartContext } from './WeekStartContext';
 
 const PRESETS = DAY_PRESETS.map((preset) => ({ value: preset, label: preset.label }));
 
+export const toggled = (days, day) =>
+  days.includes(day) ? days.filter((each) => each !== day) : [...days, day];
+
 /** Seven circles, in the order of the member's week, and the presets. `value` is a list of weekdays, 0 being Sunday. */
 export function WeekdayPicker({ value, presets = true, onChange }) {
   const styles = useStyles();
   const largeText = useLargeText();
   const week = weekFrom(useContext(WeekStartContext));
-  const Day = largeText ? Pill : Circle;
-  const toggle = (day) =>
-    onChange(value.includes(day) ? value.filter((each) => each !== day) : [...value, day]);
+  const Day = largeText ? Pill : DayCircle;
   return (
     <View style={styles.picker}>
       <View role="group" aria-label="Days" style={largeText ? styles.pills : styles.circles}>
@@ -29,7 +30,7 @@ export function WeekdayPicker({ value, presets = true, onChange }) {
             aria-label={name}
             label={short}
             selected={value.includes(weekday)}
-            onPress={() => toggle(weekday)}
+            onPress={() => onChange(toggled(value, weekday))}
           />
         ))}
       </View>
@@ -45,7 +46,7 @@ export function WeekdayPicker({ value, presets = true, onChange }) {
   );
 }
 
-function Circle({ label, selected, ...rest }) {
+export function DayCircle({ label, selected, ...rest }) {
   const styles = useStyles();
   return (
     <Touchable aria-checked={selected} style={styles.target} {...rest}>

@@ -29,6 +29,7 @@ export const STACK_ROUTES = {
 
   // Reminders
   Reminders: { path: 'reminders/:challengeId', load: () => require('#/screens/reminders/RemindersScreen') },
+  AllReminders: { path: 'all-reminders', load: () => require('#/screens/reminders/AllRemindersScreen') },
 
   // Finding and friends
   Category: { path: 'category/:categoryId', load: () => require('#/screens/discover/CategoryScreen') },

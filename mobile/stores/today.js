@@ -12,6 +12,8 @@ const useClock = create(() => ({ drift: 0, ...settingsOf() }));
 
 export const memberClock = useClock.getState;
 
+export const useMemberClock = () => useClock();
+
 export const followProfile = (user) => useClock.setState(settingsOf(user));
 
 export const followDrift = (drift) => useClock.setState({ drift });

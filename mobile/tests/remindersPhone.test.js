@@ -71,7 +71,7 @@ test('only what differs is changed: nothing for another challenge’s tick, and 
   await reconciled();
   expect(calls).toEqual([]);
 
-  for (const item of scene.challenge.items) scene.app.actions.tick(scene.challenge.id, item.id);
+  for (const item of scene.challenge.items) scene.app.actions.tick(scene.challenge.id, item.id, '2027-01-08');
   expect(calls).toEqual([]);
   await scene.until(() => expect(calls).toEqual(['schedule']));
   expect(await scene.passTo('08:00')).toMatchObject([

@@ -90,7 +90,8 @@ test('a member who says no is asked once, and then shown the way to the settings
   await scene.openReminders();
   await addMonday(scene);
   await scene.sees("Saved, but won't alert: notifications are off");
-  await addMonday(scene);
+  for (const [name, role] of [['Add a reminder'], ['Friday', 'checkbox'], ['Save']])
+    await scene.tap(name, role);
   await scene.sees('2 of 10 reminders');
   expect(scene.app.screen.getByRole('button', { name: 'Open system settings' })).toBeOnTheScreen();
   expect(scene.centre.timesAsked).toBe(1);
@@ -196,4 +197,23 @@ test('Settings shows the permission, and only Android has a channel to mute and 
   centre.muteChannel('reminders');
   phone.setAppState('active');
   await scene.sees('Notifications are off');
+});
+
+test('a reminder of a kind that this release does not know spoils only its own card', async () => {
+  const scene = await setScene({ schedules: [[[1], '07:30']] });
+  await scene.signIn();
+  await scene.schedules('Mon 07:30');
+  scene.phone.setOnline(false);
+  const { records } = scene.app.device.stores;
+  const [known] = Object.values(records.getState().reminders);
+  const later = [{ weekdays: [] }, { weekdays: undefined, everyDays: 3 }, { time: null }].map(
+    (fields, index) => [`later${index}`, { ...known, id: `later${index}`, ...fields }],
+  );
+  const tuesday = { ...known, weekdays: [2] };
+  records.setState({ reminders: { ...Object.fromEntries(later), [known.id]: tuesday } });
+
+  await scene.schedules('Tue 07:30');
+  await scene.openReminders();
+  await scene.sees('Rings tomorrow at 07:30');
+  expect(scene.app.screen.getAllByText('Update the app to use this reminder')).toHaveLength(3);
 });

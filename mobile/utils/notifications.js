@@ -35,11 +35,14 @@ const toRequest = ({ identifier, content }) => ({
   data: content.data ?? JSON.parse(content.dataString ?? '{}'),
 });
 
+/** A request that has rung, with the moment of that. iOS counts in seconds. */
+const toRung = ({ request, date }) => ({ ...toRequest(request), rungAt: android ? date : date * 1000 });
+
 /** `action` is "open", "snooze", "tick" or "change". `key` is the same for each delivery of one press. */
 export const toResponse = ({ actionIdentifier, notification }) => ({
   key: `${notification.request.identifier} ${notification.date} ${actionIdentifier}`,
   action: actionIdentifier === Notifications.DEFAULT_ACTION_IDENTIFIER ? 'open' : actionIdentifier,
-  request: toRequest(notification.request),
+  request: toRung(notification),
 });
 
 /** The phone's local notifications. A request is `{ id, title, body, data }`. */
@@ -58,6 +61,7 @@ export const notifications = {
       await Notifications.setNotificationChannelAsync(CHANNEL, {
         name: 'Reminders',
         importance: Notifications.AndroidImportance.HIGH,
+        enableVibrate: true,
       });
     }
     for (const [id, buttons] of Object.entries(CATEGORIES)) {
@@ -100,8 +104,7 @@ export const notifications = {
   cancel: (id) => Notifications.cancelScheduledNotificationAsync(id),
 
   /** What has rung and is still in the tray. */
-  delivered: async () =>
-    (await Notifications.getPresentedNotificationsAsync()).map(({ request }) => toRequest(request)),
+  delivered: async () => (await Notifications.getPresentedNotificationsAsync()).map(toRung),
 
   dismiss: (id) => Notifications.dismissNotificationAsync(id),
 

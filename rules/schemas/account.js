@@ -1,8 +1,8 @@
 import * as v from 'valibot';
 import { LIMITS } from '../limits.js';
-import { LATEST_DAY_START } from '../profile.js';
+import { LATEST_DAY_START, SNOOZE_LENGTHS } from '../profile.js';
 import { trimText } from '../text.js';
-import { list, object, reference, storableString, text, writeBody } from './fields.js';
+import { list, object, oneOf, reference, storableString, text, writeBody } from './fields.js';
 
 const { passwordMin, passwordMax, usernameMin, usernameMax } = LIMITS;
 
@@ -94,6 +94,7 @@ export const profileSchema = writeBody({
   dayStartHour: v.optional(
     wholeUpTo(LATEST_DAY_START, `dayStartHour must be a whole hour from 0 to ${LATEST_DAY_START}.`),
   ),
+  snoozeMinutes: v.optional(oneOf('snoozeMinutes', SNOOZE_LENGTHS)),
 });
 
 export const friendRequestSchema = writeBody({ username });

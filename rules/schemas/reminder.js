@@ -1,20 +1,70 @@
 import * as v from 'valibot';
 import { REMINDER_FIELDS } from '../reminder.js';
-import { flag, list, oneOf, reference, timestamp, writeBody } from './fields.js';
+import { DAY_FIELDS, TIME_PATTERN } from '../schedule.js';
+import { day, flag, list, object, oneOf, reference, timestamp, writeBody } from './fields.js';
 
 const badTime = 'Enter a time such as 07:30.';
 
-const weekday = v.picklist([0, 1, 2, 3, 4, 5, 6], 'A weekday runs from 0 (Sunday) to 6 (Saturday).');
+const time = v.pipe(v.string(badTime), v.regex(TIME_PATTERN, badTime));
 
-export const reminderSchema = writeBody({
+const NO_DAY = 'Pick at least one day.';
+
+function dayList(label, least, most, message) {
+  const one = v.pipe(
+    v.number(message),
+    v.integer(message),
+    v.minValue(least, message),
+    v.maxValue(most, message),
+  );
+  return v.pipe(
+    list(label, one, { max: 2 * (most - least + 1) }),
+    v.transform((days) => [...new Set(days)].sort((a, b) => a - b)),
+  );
+}
+
+const weekdays = dayList('Weekdays', 0, 6, 'A weekday runs from 0 (Sunday) to 6 (Saturday).');
+const monthDays = dayList('monthDays', 1, 31, 'A day of the month runs from 1 to 31.');
+
+const body = writeBody({
   challengeId: reference('Choose a challenge.'),
-  weekdays: v.pipe(
-    list('Weekdays', weekday, { max: 14 }),
-    v.minLength(1, 'Pick at least one day.'),
-    v.transform((days) => [...new Set(days)].sort()),
-  ),
-  time: v.pipe(v.string(badTime), v.regex(/^([01]\d|2[0-3]):[0-5]\d$/, badTime)),
+  weekdays: v.nullish(weekdays),
+  monthDays: v.nullish(monthDays),
+  date: v.nullish(day('The date')),
+  time,
   enabled: v.optional(flag('enabled'), true),
-  snoozedUntil: v.optional(v.nullable(timestamp('snoozedUntil'))),
+  evenWhenDone: v.optional(flag('evenWhenDone')),
+  snoozedUntil: v.nullish(timestamp('snoozedUntil')),
+  stoppedByEnding: v.optional(flag('stoppedByEnding')),
   changed: v.optional(list('changed', oneOf('changed', REMINDER_FIELDS), { max: 10 })),
 });
+
+const checkKinds = (accepts, message) =>
+  v.forward(
+    v.partialCheck(
+      DAY_FIELDS.map((field) => [field]),
+      (write) => accepts(DAY_FIELDS.filter((field) => write[field]?.length > 0).length),
+      message,
+    ),
+    ['weekdays'],
+  );
+
+// The days are checked even when another field is faulty, while each field still stops at its first fault.
+export const reminderSchema = v.config(
+  v.pipe(
+    v.config(body, { abortPipeEarly: true }),
+    checkKinds((count) => count > 0, NO_DAY),
+    checkKinds((count) => count < 2, 'A reminder has weekdays, monthDays or a date, and only one of them.'),
+  ),
+  { abortPipeEarly: false },
+);
+
+const FORM_DAYS = {
+  weekdays: v.pipe(weekdays, v.minLength(1, NO_DAY)),
+  monthDays: v.pipe(monthDays, v.minLength(1, NO_DAY)),
+  date: v.pipe(v.string('Choose a date.'), day('The date')),
+};
+
+/** The form holds days of every kind, and gives those of the `kind` chosen. */
+export const reminderFormSchema = v.lazy(({ kind }) =>
+  object({ [kind]: FORM_DAYS[kind], time, evenWhenDone: v.boolean() }),
+);

@@ -1,6 +1,6 @@
 // How a change of a challenge reaches the members who follow it.
 import { abandonForRemoval, fitToChallenge } from '#rules/participation';
-import { disableReminder } from '#rules/reminder';
+import { withAccess } from '#rules/reminder';
 import { follow, someFollowerIds } from '../store/changes.js';
 import { findWithAccess, storeRefittedParticipation } from '../store/participations.js';
 import { claimPendingEdit, removePendingEditOf, storePendingEdit } from '../store/pendingEdits.js';
@@ -41,8 +41,8 @@ export async function realignMember(tx, userId, challenge, now) {
     if (challenge.lastTitle === null) delete next.title;
     if (JSON.stringify(next) !== row.record) await storeRefittedParticipation(tx, next);
   }
-  if (row.readable) return;
   for (const reminder of await remindersOn(tx, userId, challenge.id)) {
-    if (reminder.enabled) await updateReminder(tx, disableReminder(reminder, now));
+    const aligned = withAccess(reminder, row.readable, now);
+    if (aligned !== reminder) await updateReminder(tx, aligned);
   }
 }

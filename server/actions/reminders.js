@@ -1,4 +1,4 @@
-import { applyReminderWrite, checkRoomForReminder, disableReminder, newReminder } from '#rules/reminder';
+import { applyReminderWrite, checkRoomForReminder, newReminder, withAccess } from '#rules/reminder';
 import { conflict, notFound } from '../errors.js';
 import { findChallengeRow, readableChallengeRow } from '../store/challenges.js';
 import { follow } from '../store/changes.js';
@@ -41,7 +41,7 @@ async function changeReminder(tx, current, { userId, write, at }) {
   const { readable } = await findChallengeRow(tx, write.challengeId, userId);
   const participation = await findParticipation(tx, userId, write.challengeId);
   const written = applyReminderWrite(current, write, participation, at);
-  const reminder = readable ? written : disableReminder(written, at);
+  const reminder = withAccess(written, readable, at);
   await updateReminder(tx, reminder);
   return reminder;
 }

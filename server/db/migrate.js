@@ -6,10 +6,20 @@ import { dayAndWeek } from './migrations/004-day-and-week.js';
 import { suggestedPlans } from './migrations/005-suggested-plans.js';
 import { entries } from './migrations/006-entries.js';
 import { resetCodes } from './migrations/007-reset-codes.js';
+import { reminderChoices } from './migrations/008-reminder-choices.js';
 import { EVERYONE, query } from './query.js';
 
 // Each migration is a list of queries. Add new ones at the end, and never change one that has shipped.
-const MIGRATIONS = [firstTables, limits, plans, dayAndWeek, suggestedPlans, entries, resetCodes];
+const MIGRATIONS = [
+  firstTables,
+  limits,
+  plans,
+  dayAndWeek,
+  suggestedPlans,
+  entries,
+  resetCodes,
+  reminderChoices,
+];
 
 const createLog = query((db) =>
   db.schema

@@ -22,6 +22,7 @@ export const toUser = (account) => ({
   interestIds: JSON.parse(account.interestIds),
   weekStart: account.weekStart,
   dayStartHour: account.dayStartHour,
+  snoozeMinutes: account.snoozeMinutes,
   createdAt: toIso(account.createdAt),
   pushToken: null,
   stamps: JSON.parse(account.stamps),
@@ -48,7 +49,7 @@ const updateOf = (...columns) =>
       .set(columnsOf($, ...columns))
       .where('id', '=', $.id),
   );
-const updateProfile = updateOf(...PROFILE, 'weekStart', 'dayStartHour');
+const updateProfile = updateOf(...PROFILE, 'weekStart', 'dayStartHour', 'snoozeMinutes');
 const updatePassword = updateOf('passwordHash');
 const updateEmail = updateOf('email');
 const updateCurator = updateOf('curator');

@@ -114,3 +114,54 @@ test('without access, a write to an existing reminder succeeds but leaves it off
   assert.deepEqual([enabled, time], [false, '09:00']);
   await friend.refused(404, 'PUT', `/reminders/${randomUUID()}`, bodyFor(challenge));
 });
+
+test('a reminder is weekly, monthly or on one date, and can change between them', async () => {
+  const member = await server.member();
+  const challenge = await member.make();
+  const path = `/reminders/${randomUUID()}`;
+  const put = async (fields) => {
+    server.advance(MINUTE);
+    const stored = await member.put(path, { challengeId: challenge.id, time: '07:30', ...fields });
+    assert.deepEqual((await member.put(path, stored)).date, stored.date);
+    return [stored.weekdays, stored.monthDays, stored.date, stored.evenWhenDone];
+  };
+  assert.deepEqual(await put({ monthDays: [31, 2, 10, 2] }), [[], [2, 10, 31], null, false]);
+  assert.deepEqual(await put({ date: '2027-06-01', evenWhenDone: true }), [[], [], '2027-06-01', true]);
+  assert.deepEqual(await put({ weekdays: [1] }), [[1], [], null, true]);
+
+  const faults = [
+    [{}, 'weekdays'],
+    [{ monthDays: [] }, 'weekdays'],
+    [{ weekdays: [1], date: '2027-06-01' }, 'weekdays'],
+    [{ monthDays: [32] }, 'monthDays.0'],
+    [{ date: '2027-02-30' }, 'date'],
+  ];
+  for (const [days, field] of faults) {
+    const body = { challengeId: challenge.id, time: '07:30', ...days };
+    assert.equal((await member.refused(400, 'PUT', path, body)).field, field);
+  }
+});
+
+test('sharing a challenge again turns back on the reminders that were on', async () => {
+  const { owner, friend } = await server.friends();
+  const challenge = await owner.make({ visibility: 'friends' });
+  await friend.remind(challenge, { time: '07:30' });
+  await friend.remind(challenge, { time: '09:00', enabled: false });
+  async function onAfter(visibility) {
+    server.advance(MINUTE);
+    await owner.put(`/challenges/${challenge.id}`, { ...challenge, visibility, updatedAt: server.at() });
+    return (await friend.list('/reminders')).filter(({ enabled }) => enabled).map(({ time }) => time);
+  }
+  assert.deepEqual(await onAfter('private'), []);
+  assert.deepEqual(await onAfter('friends'), ['07:30']);
+});
+
+test('a snooze lasts 10 minutes until the member chooses another length', async () => {
+  const member = await server.member();
+  assert.equal((await member.get('/me')).snoozeMinutes, 10);
+  await member.put('/me', { snoozeMinutes: 30 });
+  assert.equal((await member.get('/me')).snoozeMinutes, 30);
+  for (const snoozeMinutes of [0, 7, '10', null]) {
+    assert.equal((await member.refused(400, 'PUT', '/me', { snoozeMinutes })).field, 'snoozeMinutes');
+  }
+});

@@ -191,10 +191,10 @@ export function createModel(userIds) {
     for (const { fields } of remindersOn(account, challengeId)) switchOff(fields, time);
   }
 
-  function switchOffForOthers(challenge, arrivedAt) {
+  function dropOthersSnoozes(challenge) {
     const others = [...accounts].filter(([id]) => id !== challenge.ownerId);
     for (const { fields } of others.flatMap(([, account]) => remindersOn(account, challenge.id))) {
-      if (fields.get('enabled')) switchOff(fields, arrivedAt);
+      fields.force('snoozedUntil', null);
     }
   }
 
@@ -213,7 +213,7 @@ export function createModel(userIds) {
       challenges.set(challengeId, challenge);
     },
 
-    edit({ challenge, time, arrivedAt, fields, items, reworded, removedIds }) {
+    edit({ challenge, time, fields, items, reworded, removedIds }) {
       if (!challenge || challenge.deleted) return false;
       const added = items.filter(({ id }) => !challenge.addedAt.has(id) && !challenge.removed.has(id));
       const gone = removedIds.filter((id) => challenge.addedAt.has(id));
@@ -226,17 +226,17 @@ export function createModel(userIds) {
         time,
       );
       challenge.fields.set(fields, time);
-      if (challenge.fields.get('visibility') === 'private') switchOffForOthers(challenge, arrivedAt);
+      if (challenge.fields.get('visibility') === 'private') dropOthersSnoozes(challenge);
     },
 
-    delete({ account, challenge, challengeId, arrivedAt }) {
+    delete({ account, challenge, challengeId }) {
       if (!challenge) return false;
       if (challenge.deleted) return;
       challenge.deleted = true;
       account.runs.delete(challengeId);
       for (const { id } of remindersOn(account, challengeId))
         intents.deleteReminder({ account, reminderId: id });
-      switchOffForOthers(challenge, arrivedAt);
+      dropOthersSnoozes(challenge);
     },
 
     save({ account, userId, challenge, challengeId, time, saved }) {
@@ -276,9 +276,8 @@ export function createModel(userIds) {
       const run = account.runs.get(challengeId);
       const endedSince =
         run && run.get('state', 'active') !== 'active' && run.timeOf('state') > reminder.timeOf('enabled');
-      if (!readable(userId, challenge)) switchOff(reminder, time);
-      else if (endedSince) switchOff(reminder, run.timeOf('state'));
-      if (!reminder.get('enabled')) reminder.force('snoozedUntil', null);
+      if (endedSince) switchOff(reminder, run.timeOf('state'));
+      if (!reminder.get('enabled') || !readable(userId, challenge)) reminder.force('snoozedUntil', null);
     },
 
     deleteReminder({ account, reminderId }) {
@@ -326,9 +325,12 @@ export function createModel(userIds) {
           .filter((id) => saves.get(id))
           .sort(),
         reminders: Object.fromEntries(
-          [...reminders].map(([id, { fields }]) => [
+          [...reminders].map(([id, { challengeId, fields }]) => [
             id,
-            pick(fields, ['weekdays', 'time', 'enabled', 'snoozedUntil']),
+            {
+              ...pick(fields, ['weekdays', 'monthDays', 'time', 'snoozedUntil']),
+              enabled: fields.get('enabled') && readable(userId, challenges.get(challengeId)),
+            },
           ]),
         ),
       };

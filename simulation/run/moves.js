@@ -50,6 +50,11 @@ export function movesFor({ phone, dice, time, notepad }) {
   const someDay = () => `2027-02-${10 + dice.below(9)}`;
   const newItem = () => ({ id: dice.uuid(), text: words() });
   const schedule = () => ({ weekdays: [dice.below(3), 3 + dice.below(4)], time: `1${dice.below(10)}:30` });
+  function anySchedule() {
+    const { weekdays, time: at } = schedule();
+    const monthly = weekdays[0] === 2;
+    return { weekdays: monthly ? [] : weekdays, monthDays: monthly ? weekdays : [], time: at };
+  }
   const itemsOf = ({ challengeId }) => records.challenges[challengeId].items;
   const onOneOf = (list, move) => () => (list.length > 0 ? move(dice.pick(list)) : undefined);
   const meant = ({ challengeId, runs: earlier = [] }, rest) => ({
@@ -285,23 +290,23 @@ export function movesFor({ phone, dice, time, notepad }) {
     }),
 
     addReminder: onOneOf(underWay, ({ challengeId }) => {
-      const fields = schedule();
+      const fields = anySchedule();
       const reminderId = actions.addReminder(challengeId, fields);
       return { type: 'remind', challengeId, reminderId, fields: { ...fields, enabled: true } };
     }),
 
     changeReminder: onOneOf(
       Object.values(records.reminders),
-      ({ id, challengeId, weekdays, time: at, enabled }) => {
+      ({ id, challengeId, weekdays, monthDays, time: at, enabled }) => {
         const snooze = { snoozedUntil: new Date(time.now + 600_000).toISOString() };
-        const fields = dice.pick([schedule(), { time: schedule().time }, { enabled: !enabled }, snooze]);
+        const fields = dice.pick([anySchedule(), { time: schedule().time }, { enabled: !enabled }, snooze]);
         actions.changeReminder(id, fields);
         return {
           type: 'remind',
           challengeId,
           reminderId: id,
           fields,
-          shown: { weekdays, time: at, enabled },
+          shown: { weekdays, monthDays, time: at, enabled },
         };
       },
     ),

@@ -1,3 +1,4 @@
+import { LEAST_REACH_MS } from '@tracker/rules/alerts';
 import { Banner } from '#/components/Banner';
 import { useKept } from '#/stores/device';
 import { dayAndTimeAt } from '#/stores/reminders/momentWords';
@@ -18,7 +19,7 @@ export function PhoneBanners({ anyOn }) {
   const { action, ...exactAlarms } = EXACT_ALARM_WORDS;
   return (
     <>
-      {scheduledUntil && (
+      {scheduledUntil && scheduledUntil - now < LEAST_REACH_MS && (
         <Banner
           icon="calendar"
           message={`Reminders are scheduled until ${dayAndTimeAt(scheduledUntil, now)}`}

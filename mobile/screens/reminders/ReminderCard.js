@@ -1,27 +1,28 @@
-import { describeWeekdays } from '@tracker/rules/reminderWords';
+import { scheduleKind } from '@tracker/rules/schedule';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
+import { confirm } from '#/components/confirm';
 import { Icon } from '#/components/Icon';
 import { IconButton } from '#/components/IconButton';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
 import { attempt } from '#/stores/attempt';
+import { actions } from '#/stores/device';
 import { cancelSnooze } from '#/stores/reminders/answers';
 import { deleteReminder, switchReminders } from '#/stores/reminders/edits';
 import { useReminderStatus } from '#/stores/reminders/hooks';
+import { scheduleWords } from '#/stores/reminders/momentWords';
 import { reconcile } from '#/stores/reminders/reconcile';
 import { useWeekStart } from '#/stores/today';
 import { sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { formatTime } from '#/utils/localDays';
 import { Toggle } from './Toggle';
 
 export function ReminderCard({ reminder, onChange }) {
-  const { next, obstacle, failed, snooze } = useReminderStatus(reminder);
-  const days = describeWeekdays(reminder.weekdays, useWeekStart());
-  const time = formatTime(reminder.time);
-  const name = `${time} ${days}`;
+  const { words, rings, failed, quiet, snooze } = useReminderStatus(reminder);
+  const { time, days, name } = scheduleWords(reminder, useWeekStart());
+  if (!scheduleKind(reminder)) return <UnknownReminder id={reminder.id} name={name} words={words} />;
   const tone = reminder.enabled ? 'ink' : 'muted';
   return (
     <Card style={styles.card}>
@@ -46,32 +47,46 @@ export function ReminderCard({ reminder, onChange }) {
             kind="soft"
             label="Cancel"
             name="Cancel snooze"
-            onPress={() => attempt(() => cancelSnooze([reminder.id]))}
+            onPress={() => attempt(() => cancelSnooze(reminder.id))}
           />
         </Status>
       )}
-      <Status
-        icon={reminder.enabled && !obstacle ? 'bell' : 'bell-off'}
-        words={obstacle ?? next}
-        tone={failed ? 'danger' : 'muted'}
-      >
+      {quiet && <Status icon="moon" words={quiet} tone="muted" style={styles.quiet} />}
+      <Status icon={rings ? 'bell' : 'bell-off'} words={words} tone={failed ? 'danger' : 'muted'}>
         {failed && <Button compact kind="soft" label="Retry" onPress={() => reconcile('front')} />}
-        <IconButton
-          icon="trash-2"
-          size={18}
-          tone="muted"
-          label={`Delete ${name}`}
-          onPress={() => deleteReminder(reminder)}
-        />
+        <Bin name={name} onPress={() => deleteReminder(reminder)} />
       </Status>
     </Card>
   );
 }
 
-function Status({ icon, words, tone, children }) {
+/** This release could not make it again, so deleting it asks first, and has no Undo. */
+function UnknownReminder({ id, name, words }) {
+  async function remove() {
+    const question = {
+      title: 'Delete this reminder?',
+      message: 'It goes on every device.',
+      action: 'Delete',
+    };
+    if (await confirm({ ...question, destructive: true })) await attempt(() => actions.deleteReminder(id));
+  }
+  return (
+    <Card title={name} style={styles.card}>
+      <Status icon="circle-alert" words={words} tone="muted">
+        <Bin name={name} onPress={remove} />
+      </Status>
+    </Card>
+  );
+}
+
+export const Bin = ({ name, onPress }) => (
+  <IconButton icon="trash-2" size={18} tone="muted" label={`Delete ${name}`} onPress={onPress} />
+);
+
+function Status({ icon, words, tone, style, children }) {
   const largeText = useLargeText();
   return (
-    <View style={[styles.line, styles.wraps]}>
+    <View style={[styles.line, styles.wraps, style]}>
       <Icon name={icon} size={16} tone={tone} />
       <Text variant="label" tone={tone} style={[styles.words, largeText && styles.wholeLine]}>
         {words}
@@ -86,6 +101,7 @@ const styles = StyleSheet.create({
   line: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   when: { flex: 1, minHeight: sizes.touch },
   days: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
+  quiet: { paddingTop: space.md },
   shrinks: { flexShrink: 1 },
   wraps: { flexWrap: 'wrap', justifyContent: 'flex-end', rowGap: 0 },
   words: { flex: 1 },

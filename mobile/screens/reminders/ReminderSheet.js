@@ -1,30 +1,60 @@
-import { reminderSchema } from '@tracker/rules/schemas/reminder';
+import { addDays, EVERY_DAY } from '@tracker/rules/days';
+import { daysOf, scheduleKind, NO_DAYS } from '@tracker/rules/schedule';
+import { reminderFormSchema } from '@tracker/rules/schemas/reminder';
+import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
+import { DayField } from '#/components/DayField';
 import { ErrorText } from '#/components/ErrorText';
 import { Labelled } from '#/components/Labelled';
+import { ListRow } from '#/components/ListRow';
+import { PillChoice } from '#/components/Pill';
 import { Sheet } from '#/components/Sheet';
 import { WeekdayPicker } from '#/components/WeekdayPicker';
 import { useForm } from '#/hooks/useForm';
-import { deleteReminder, saveReminder } from '#/stores/reminders/edits';
+import { getRecords } from '#/stores/device';
+import { addReminder, changeReminder, deleteReminder } from '#/stores/reminders/edits';
+import { useToday } from '#/stores/today';
 import { space } from '#/styles/tokens';
+import { MonthDayPicker } from './MonthDayPicker';
 import { TimeField } from './TimeField';
+import { Toggle } from './Toggle';
 
-const BLANK = { weekdays: [], time: '07:30' };
+const KINDS = [
+  { value: 'weekdays', label: 'Weekly' },
+  { value: 'monthDays', label: 'Monthly' },
+  { value: 'date', label: 'Once' },
+];
+
+const EVEN_WHEN_DONE = 'Ring on done days too';
+
+/** So many times a week starts as every day, since it falls quiet once the number is reached. */
+function startFor(challengeId) {
+  const { participations, challenges } = getRecords();
+  const { rhythm } = participations[challengeId] ?? challenges[challengeId];
+  return { weekdays: rhythm ? (rhythm.weekdays ?? EVERY_DAY) : [], time: '07:30' };
+}
 
 /** Edits `reminder`, or adds one to the challenge without it. */
 export function ReminderSheet({ challengeId, reminder, onClose }) {
-  const { weekdays, time } = reminder ?? BLANK;
-  const { field, submit, failure } = useForm({
-    schema: reminderSchema,
-    initial: { challengeId, weekdays, time },
-    onSubmit(values) {
-      saveReminder(reminder, values);
+  const [opened] = useState(() => reminder ?? startFor(challengeId));
+  const { values, field, submit, failure } = useForm({
+    schema: reminderFormSchema,
+    initial: {
+      kind: scheduleKind(opened) ?? 'weekdays',
+      ...NO_DAYS,
+      ...daysOf(opened),
+      time: opened.time,
+      evenWhenDone: Boolean(opened.evenWhenDone),
+    },
+    onSubmit(chosen) {
+      if (reminder) changeReminder(opened, chosen);
+      else addReminder(challengeId, chosen);
       onClose();
     },
   });
-  const days = field('weekdays');
   const clock = field('time');
+  const Days = DAY_CONTROLS[values.kind];
 
   function remove() {
     onClose();
@@ -45,15 +75,45 @@ export function ReminderSheet({ challengeId, reminder, onClose }) {
         </>
       }
     >
-      <Labelled label="Days" error={days.error}>
-        <WeekdayPicker value={days.value} onChange={days.onChangeText} />
-      </Labelled>
+      <PillChoice label="Repeats" options={KINDS} value={values.kind} onChange={field('kind').onChangeText} />
+      <Days {...field(values.kind)} />
       <Labelled label="Time" error={clock.error}>
         <TimeField label="Time" value={clock.value} onChange={clock.onChangeText} />
       </Labelled>
+      <ListRow
+        title={EVEN_WHEN_DONE}
+        detail="Otherwise it stays quiet once you have ticked that day."
+        trailing={
+          <Toggle
+            label={EVEN_WHEN_DONE}
+            value={values.evenWhenDone}
+            onChange={field('evenWhenDone').onChangeText}
+          />
+        }
+      />
     </Sheet>
   );
 }
+
+const Weekdays = ({ value, error, onChangeText }) => (
+  <Labelled label="Days" error={error}>
+    <WeekdayPicker value={value} onChange={onChangeText} />
+  </Labelled>
+);
+
+const MonthDays = ({ value, error, onChangeText }) => (
+  <Labelled label="Days of the month" error={error} hint="A month that is too short rings on its last day.">
+    <MonthDayPicker value={value} onChange={onChangeText} />
+  </Labelled>
+);
+
+function OneDate(field) {
+  const today = useToday();
+  const presets = ['Today', 'Tomorrow'].map((label, ahead) => ({ label, value: addDays(today, ahead) }));
+  return <DayField label="Date" presets={presets} today={today} earliest={today} {...field} />;
+}
+
+const DAY_CONTROLS = { weekdays: Weekdays, monthDays: MonthDays, date: OneDate };
 
 const styles = StyleSheet.create({
   buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },

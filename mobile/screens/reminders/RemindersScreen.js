@@ -1,6 +1,6 @@
 import { LIMITS } from '@tracker/rules/limits';
 import { checkRoomForReminder } from '@tracker/rules/reminder';
-import { useState } from 'react';
+import { scheduleKind } from '@tracker/rules/schedule';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
 import { EmptyState } from '#/components/EmptyState';
@@ -11,6 +11,7 @@ import { attempt } from '#/stores/attempt';
 import { useRecords } from '#/stores/device';
 import { useReminders } from '#/stores/reminders/hooks';
 import { isReadable } from '#/stores/reminders/queries';
+import { NEW_REMINDER } from '#/stores/reminders/state';
 import { useChallenge } from '#/stores/selectors';
 import { PhoneBanners } from './PhoneBanners';
 import { ReminderCard } from './ReminderCard';
@@ -18,28 +19,25 @@ import { ReminderSheet } from './ReminderSheet';
 import { useReminderPrompt } from './useReminderPrompt';
 import { WeekPreview } from './WeekPreview';
 
-/** The `reminderId` parameter is the reminder being changed, so a notification can lead straight to it. */
+/** The `reminderId` parameter is the reminder being changed or added, so that a link can lead straight to it. */
 export default function RemindersScreen({ navigation, route }) {
   const { challengeId, reminderId } = route.params ?? {};
   const challenge = useChallenge(challengeId);
   const readable = useRecords((records) => isReadable(records, challengeId));
   const reminders = useReminders(challengeId);
   const prompt = useReminderPrompt(challengeId);
-  const [adding, setAdding] = useState(false);
-  const changing = reminders.find(({ id }) => id === reminderId);
+  const adding = reminderId === NEW_REMINDER;
+  const changing = reminders.find((reminder) => reminder.id === reminderId && scheduleKind(reminder));
   const switchedOn = reminders.filter(({ enabled }) => enabled);
 
   if (!readable) return <NotTracked challengeId={challengeId} />;
 
   function add() {
     checkRoomForReminder(reminders.length);
-    setAdding(true);
+    navigation.setParams({ reminderId: NEW_REMINDER });
   }
 
-  function closeSheet() {
-    setAdding(false);
-    navigation.setParams({ reminderId: undefined });
-  }
+  const closeSheet = () => navigation.setParams({ reminderId: undefined });
 
   return (
     <Screen

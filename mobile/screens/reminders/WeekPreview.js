@@ -1,22 +1,25 @@
+import { addDays, startOfWeek } from '@tracker/rules/days';
 import { weekFrom } from '@tracker/rules/reminderWords';
+import { fallsOn } from '@tracker/rules/schedule';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
 import { useToday, useWeekStart } from '#/stores/today';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { formatDay, formatTime } from '#/utils/localDays';
+import { formatTime } from '#/utils/localDays';
 
-/** The times that `schedules` ring on each day: a column for each, or a row when text is large. */
+/** The times that `schedules` have on each day of this week: a column for each, or a row when text is large. */
 export function WeekPreview({ schedules }) {
   const styles = useStyles();
-  const week = weekFrom(useWeekStart());
-  const today = formatDay(useToday(), 'dddd');
+  const weekStart = useWeekStart();
+  const today = useToday();
   const inRows = useLargeText();
   return (
     <View style={inRows ? styles.rows : styles.columns}>
-      {week.map(({ weekday, name, short }) => {
-        const due = schedules.filter(({ weekdays }) => weekdays.includes(weekday));
+      {weekFrom(weekStart).map(({ weekday, name, short }, index) => {
+        const day = addDays(startOfWeek(today, weekStart), index);
+        const due = schedules.filter((schedule) => fallsOn(schedule, day));
         const times = [...new Set(due.map(({ time }) => time))].sort().map(formatTime);
         return (
           <View
@@ -24,7 +27,7 @@ export function WeekPreview({ schedules }) {
             accessible
             role="img"
             aria-label={`${name}: ${times.join(', ') || 'no reminders'}`}
-            style={[inRows ? styles.row : styles.column, name === today && styles.today]}
+            style={[inRows ? styles.row : styles.column, day === today && styles.today]}
           >
             <Text variant="strongMeta" tone={times.length > 0 ? 'ink' : 'muted'} numberOfLines={1}>
               {short}

@@ -1,12 +1,10 @@
-import { nextStepWords } from '@tracker/rules/alertContent';
-import { describeWeekdays } from '@tracker/rules/reminderWords';
-import { attempt } from '#/stores/attempt';
-import { getRecords } from '#/stores/device';
-import { markSeen, snooze } from '#/stores/reminders/answers';
+import { useNavigation, useRoute } from '@react-navigation/native';
+import { useShallow } from 'zustand/react/shallow';
+import { getRecords, useRecords } from '#/stores/device';
 import { switchReminders } from '#/stores/reminders/edits';
 import { useDueReminderIds, useResumableReminderIds } from '#/stores/reminders/hooks';
-import { useWeekStart } from '#/stores/today';
-import { formatTime } from '#/utils/localDays';
+import { scheduleWords } from '#/stores/reminders/momentWords';
+import { DueBar } from './DueBar';
 import { PromptBar } from './PromptBar';
 
 /**
@@ -17,40 +15,25 @@ import { PromptBar } from './PromptBar';
 export function useReminderPrompt(challengeId) {
   const dueIds = useDueReminderIds(challengeId);
   const resumableIds = useResumableReminderIds(challengeId);
-  if (dueIds.length > 0) return <Due ids={dueIds} named={!challengeId} />;
-  return resumableIds.length > 0 ? <Resume ids={resumableIds} /> : null;
+  if (dueIds.length > 0) {
+    const challengeOf = (id) => getRecords().reminders[id]?.challengeId;
+    const first = challengeOf(dueIds[0]);
+    const own = dueIds.filter((id) => challengeOf(id) === first);
+    return <DueBar key={first} challengeId={first} ids={own} named={!challengeId} />;
+  }
+  return resumableIds.length > 0 ? <Resume challengeId={challengeId} ids={resumableIds} /> : null;
 }
 
-/** One challenge at a time, and one snooze however many of its reminders are due. */
-function Due({ ids, named }) {
-  const { reminders, challenges, participations } = getRecords();
-  const { challengeId } = reminders[ids[0]];
-  const own = ids.filter((id) => reminders[id].challengeId === challengeId);
-  const challenge = challenges[challengeId];
+function Resume({ challengeId, ids }) {
+  const navigation = useNavigation();
+  const listed = useRoute().name === 'Reminders';
+  const stopped = useRecords(useShallow(({ reminders }) => ids.flatMap((id) => reminders[id] ?? [])));
+  const only = stopped.length === 1 && scheduleWords(stopped[0]);
   return (
     <PromptBar
-      icon="alarm-clock"
-      message={named ? `Due: ${challenge.title}` : 'A reminder is due'}
-      detail={nextStepWords(challenge, participations[challengeId])}
-      action={{
-        label: 'Snooze',
-        onPress: () => attempt(() => Promise.all([snooze([own[0]]), markSeen(own)])),
-      }}
-      dismiss={{ label: 'Dismiss reminder', onPress: () => attempt(() => markSeen(own)) }}
-    />
-  );
-}
-
-function Resume({ ids }) {
-  const weekStart = useWeekStart();
-  const stopped = ids.map((id) => getRecords().reminders[id]);
-  return (
-    <PromptBar
-      icon="bell-off"
       message="Turn reminders on again?"
-      detail={stopped
-        .map(({ weekdays, time }) => `${describeWeekdays(weekdays, weekStart)} ${formatTime(time)}`)
-        .join(' · ')}
+      detail={only ? `${only.days} ${only.time}` : `${stopped.length} were on before`}
+      onPress={listed ? undefined : () => navigation.navigate('Reminders', { challengeId })}
       action={{ label: 'Turn on', onPress: () => switchReminders(stopped, true) }}
       dismiss={{ label: 'Leave reminders off', onPress: () => switchReminders(stopped, false) }}
     />

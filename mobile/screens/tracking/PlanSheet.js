@@ -9,6 +9,7 @@ import { FormSheet } from '#/components/FormSheet';
 import { RhythmField } from '#/components/RhythmField';
 import { TextField } from '#/components/TextField';
 import { actions } from '#/stores/device';
+import { offerReminder } from '#/stores/reminders/edits';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useToday, useWeekStart } from '#/stores/today';
 import { useSheetForm } from '#/stores/tracking/unsavedText';
@@ -30,7 +31,10 @@ export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly
     textField: 'reward',
     schema: planSchema,
     stored: { rhythm, startOn, finishBy, reward },
-    onSave: (changes) => Object.keys(changes).length > 0 && actions.setPlan(challengeId, changes),
+    onSave(changes) {
+      if (Object.keys(changes).length > 0) actions.setPlan(challengeId, changes);
+      if (changes.rhythm) offerReminder(challengeId);
+    },
     onClose,
   });
   const { form } = sheet;

@@ -1,28 +1,29 @@
+import { snoozeMinutesOf } from '@tracker/rules/profile';
 import { snoozeEnd } from '@tracker/rules/snooze';
-import { attempt } from '#/stores/attempt';
 import { actions, getKept, getRecords, keep } from '#/stores/device';
-import { showToast } from '#/stores/toasts';
+import { offerUndo } from '#/stores/tracking/ticking';
 import { notifications } from '#/utils/notifications';
-import { timeAt } from './momentWords';
+import { snoozeWords } from './momentWords';
 import { KEPT } from './state';
 
-function setSnooze(reminderIds, snoozedUntil) {
-  const existing = reminderIds.filter((id) => getRecords().reminders[id]);
-  for (const id of existing) actions.changeReminder(id, { snoozedUntil });
+function setSnooze(id, snoozedUntil) {
+  if (getRecords().reminders[id]) actions.changeReminder(id, { snoozedUntil });
 }
 
-export const cancelSnooze = (reminderIds) => setSnooze(reminderIds, null);
+export async function cancelSnooze(reminderId) {
+  setSnooze(reminderId, null);
+  await markSeen([reminderId]);
+}
 
-/** Rings these reminders once more, ten minutes from now. Their weekly requests stand. */
-export async function snooze(reminderIds) {
-  const until = snoozeEnd(Date.now());
-  setSnooze(reminderIds, until);
-  showToast(`Snoozed until ${timeAt(until)}.`, {
-    label: 'Undo',
-    run: () => attempt(() => cancelSnooze(reminderIds)),
-  });
+/** Rings these reminders once more, after the member's snooze length or at `until`. Their schedules stand. */
+export async function snooze(reminderIds, until = usualSnoozeEnd()) {
+  const before = reminderIds.map((id) => [id, getRecords().reminders[id]?.snoozedUntil]);
+  for (const id of reminderIds) setSnooze(id, until);
+  offerUndo(`${snoozeWords(until, Date.now())}.`, () => before.forEach((each) => setSnooze(...each)));
   await clearFromTray(reminderIds);
 }
+
+const usualSnoozeEnd = () => snoozeEnd(Date.now(), snoozeMinutesOf(getRecords().profile.me));
 
 /** Notes that the member has seen these reminders, so that they no longer show as due on this device. */
 export async function markSeen(reminderIds) {

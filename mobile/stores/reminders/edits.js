@@ -1,14 +1,44 @@
+import { checkNotDuplicate, wasStoppedByEnding } from '@tracker/rules/reminder';
+import { RuleError } from '@tracker/rules/RuleError';
+import { daysOf, haveSameDays, NO_DAYS, nextOccurrence } from '@tracker/rules/schedule';
 import { attempt } from '#/stores/attempt';
-import { actions } from '#/stores/device';
+import { actions, getRecords } from '#/stores/device';
+import { remindersOf } from '#/stores/sync/tables';
 import { showToast } from '#/stores/toasts';
-import { formatTime } from '#/utils/localDays';
+import { memberClock } from '#/stores/today';
+import { offerUndo } from '#/stores/tracking/ticking';
+import { scheduleWords } from './momentWords';
 import { askPermissionOnce } from './permission';
+import { goTo, NEW_REMINDER } from './state';
 
-/** Changes `current`, which turns it on, or adds a reminder without it. Throws a RuleError for an eleventh. */
-export function saveReminder(current, { challengeId, weekdays, time }) {
-  if (current) actions.changeReminder(current.id, { weekdays, time, enabled: true, snoozedUntil: null });
-  else actions.addReminder(challengeId, { weekdays, time });
+function checkSchedule(schedule, challengeId, ownId) {
+  if (nextOccurrence(schedule, Date.now(), memberClock().drift) === null) {
+    throw new RuleError('invalid', 'That time has passed. Choose a later date or time.', 'date');
+  }
+  const others = remindersOf(getRecords(), challengeId).filter(({ id }) => id !== ownId);
+  checkNotDuplicate(schedule, others);
+}
+
+/** Throws a RuleError for a duplicate, a time that has passed, or an eleventh. */
+export function addReminder(challengeId, values) {
+  checkSchedule(values, challengeId);
+  actions.addReminder(challengeId, values);
   attempt(askPermissionOnce);
+}
+
+/** Sends only what differs from the reminder as it was `opened`, so that nothing else of it is touched. */
+export function changeReminder(opened, { time, evenWhenDone, ...days }) {
+  const schedule = {
+    ...(!haveSameDays({ ...days, time }, opened) && days),
+    ...(time !== opened.time && { time }),
+  };
+  const changes = { ...schedule, ...(evenWhenDone !== Boolean(opened.evenWhenDone) && { evenWhenDone }) };
+  if (Object.keys(schedule).length > 0) {
+    const current = getRecords().reminders[opened.id] ?? opened;
+    const cleared = Object.keys(days).some((field) => field in schedule) && NO_DAYS;
+    checkSchedule({ ...current, ...cleared, ...schedule }, opened.challengeId, opened.id);
+  }
+  if (Object.keys(changes).length > 0) actions.changeReminder(opened.id, changes);
 }
 
 export async function switchReminders(reminders, enabled) {
@@ -17,16 +47,22 @@ export async function switchReminders(reminders, enabled) {
 }
 
 export function deleteReminder(reminder) {
+  const { id, challengeId, time, enabled, evenWhenDone, snoozedUntil } = reminder;
+  const whole = { ...daysOf(reminder), time, enabled, evenWhenDone, snoozedUntil };
   // A deleted id stays deleted, so Undo makes the reminder anew.
-  function restore() {
-    const id = actions.addReminder(reminder.challengeId, reminder);
-    if (!reminder.enabled) actions.changeReminder(id, { enabled: false });
-  }
+  const restore = () =>
+    actions.addReminder(challengeId, { ...whole, stoppedByEnding: wasStoppedByEnding(reminder) });
   return attempt(() => {
-    actions.deleteReminder(reminder.id);
-    showToast(`Deleted the ${formatTime(reminder.time)} reminder.`, {
-      label: 'Undo',
-      run: () => attempt(restore),
-    });
+    actions.deleteReminder(id);
+    offerUndo(`Deleted the ${scheduleWords(reminder).time} reminder.`, restore);
+  });
+}
+
+/** For a challenge that has just been given a rhythm, and has no reminder yet. */
+export function offerReminder(challengeId) {
+  if (remindersOf(getRecords(), challengeId).length > 0) return;
+  showToast('Want a reminder for this plan?', {
+    label: 'Remind me',
+    run: () => goTo('Reminders', { challengeId, reminderId: NEW_REMINDER }),
   });
 }

@@ -1,49 +1,47 @@
-import { nextOccurrence } from '@tracker/rules/occurrences';
 import { wasStoppedByEnding } from '@tracker/rules/reminder';
-import { isSnoozed, unansweredSince } from '@tracker/rules/snooze';
+import { unansweredSince } from '@tracker/rules/reminderAnswers';
 import { isActive } from '@tracker/rules/states';
 import { useMemo } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { useKept, useRecords } from '#/stores/device';
 import { remindersOf } from '#/stores/sync/tables';
-import { dayAndTimeAt, timeAt } from './momentWords';
-import { dueSince, isReadable } from './queries';
+import { useMemberClock } from '#/stores/today';
+import { dueSince, isReadable, sceneAt } from './queries';
 import { KEPT, useAlerts } from './state';
+import { statusOf } from './status';
 
-const byTime = (a, b) => `${a.time} ${a.weekdays} ${a.id}`.localeCompare(`${b.time} ${b.weekdays} ${b.id}`);
+const orderOf = ({ time, weekdays, id }) => `${time} ${weekdays} ${id}`;
 
-/** A challenge's reminders, earliest first, each with this device's `localNotificationIds`. */
+export const byTime = (a, b) => orderOf(a).localeCompare(orderOf(b));
+
+/** A challenge's reminders, earliest first. */
 export function useReminders(challengeId) {
   const reminders = useRecords((records) => records.reminders);
-  const localIds = useKept(KEPT.localNotificationIds);
-  return useMemo(
-    () =>
-      remindersOf({ reminders }, challengeId)
-        .map((reminder) => ({ ...reminder, localNotificationIds: localIds?.[reminder.id] ?? [] }))
-        .sort(byTime),
-    [reminders, localIds, challengeId],
-  );
+  return useMemo(() => remindersOf({ reminders }, challengeId).sort(byTime), [reminders, challengeId]);
+}
+
+export function useScene() {
+  const now = useAlerts((alerts) => alerts.now);
+  const clock = useMemberClock();
+  const seen = useKept(KEPT.seenAt);
+  return useMemo(() => sceneAt(now, clock, seen), [now, clock, seen]);
 }
 
 /** The ids of the reminders that came due and were not answered, in one challenge or in all. */
 export function useDueReminderIds(challengeId) {
-  const now = useAlerts((alerts) => alerts.now);
-  const drift = useAlerts((alerts) => alerts.drift);
-  const seenAt = useKept(KEPT.seenAt);
+  const scene = useScene();
   const reminders = useRecords((records) => records.reminders);
   // Found ahead, so that a tick has only these few to look at.
   const recent = useMemo(
     () =>
       (challengeId ? remindersOf({ reminders }, challengeId) : Object.values(reminders)).filter(
-        (reminder) => unansweredSince(reminder, { seenAt: seenAt?.[reminder.id], now, drift }) !== null,
+        (reminder) => unansweredSince(reminder, { ...scene, seenAt: scene.seen?.[reminder.id] }) !== null,
       ),
-    [reminders, challengeId, seenAt, now, drift],
+    [reminders, challengeId, scene],
   );
   return useRecords(
     useShallow((records) =>
-      recent
-        .filter((reminder) => dueSince(records, reminder, { seenAt, now, drift }) !== null)
-        .map(({ id }) => id),
+      recent.filter((reminder) => dueSince(records, reminder, scene) !== null).map(({ id }) => id),
     ),
   );
 }
@@ -61,26 +59,15 @@ export const useResumableReminderIds = (challengeId) =>
     }),
   );
 
-const OBSTACLES = {
-  denied: "Saved, but won't alert: notifications are off",
-  unasked: "Saved, but won't alert until you allow notifications",
-  unsupported: "Saved, but won't alert in this browser",
-};
-
-/** What a reminder's row says: when it rings next, or the `obstacle` that stops it, and any `snooze`. */
+/** See `statusOf`. */
 export function useReminderStatus(reminder) {
-  const { permission, failedIds, scheduledUntil, drift, now } = useAlerts();
-  if (!reminder.enabled)
-    return { next: wasStoppedByEnding(reminder) ? 'Off since the challenge ended' : 'Off' };
-  const snooze = isSnoozed(reminder, now) && `Snoozed until ${timeAt(reminder.snoozedUntil)}`;
-  if (OBSTACLES[permission]) return { snooze, obstacle: OBSTACLES[permission] };
-  if (failedIds.includes(reminder.id)) {
-    return { snooze, failed: true, obstacle: "Saved, but won't alert: this phone could not schedule it" };
-  }
-  const next = dayAndTimeAt(nextOccurrence(reminder, now, drift), now);
-  const waitsForRoom = scheduledUntil && reminder.localNotificationIds.length === 0;
-  return {
-    snooze,
-    next: waitsForRoom ? `Due ${next}, if you open the app nearer the time` : `Rings ${next}`,
-  };
+  const phone = useAlerts();
+  const scene = useScene();
+  const isScheduled = Boolean(useKept(KEPT.localNotificationIds)?.[reminder.id]);
+  const { challengeId } = reminder;
+  const participations = useRecords(
+    useShallow((records) => ({ [challengeId]: records.participations[challengeId] })),
+  );
+  const entries = useRecords(useShallow((records) => ({ [challengeId]: records.entries[challengeId] })));
+  return statusOf({ participations, entries }, reminder, scene, { ...phone, isScheduled });
 }

@@ -19,6 +19,7 @@ const sameFor = (challengeId, a, b) =>
 const concernsReminders = (records, before) =>
   records.loaded !== before.loaded ||
   records.reminders !== before.reminders ||
+  records.profile !== before.profile ||
   Object.values(records.reminders).some(({ challengeId }) => !sameFor(challengeId, records, before));
 
 /** Keeps the phone's notifications in step with the records, and answers them. Gives a function that stops it. */

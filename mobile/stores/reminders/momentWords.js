@@ -1,9 +1,22 @@
 import { clockTime, describeMoment } from '@tracker/rules/reminderWords';
+import { describeDays, scheduleKind } from '@tracker/rules/schedule';
 import { memberClock } from '#/stores/today';
+import { formatTime } from '#/utils/localDays';
 import { uses12HourClock } from '#/utils/region';
+
+/** A snooze that ends sooner than this needs no day named. */
+const PLAIN_MS = 12 * 3_600_000;
 
 const clock = () => ({ ...memberClock(), hour12: uses12HourClock() });
 
-export const timeAt = (moment) => clockTime(moment, clock());
-
 export const dayAndTimeAt = (moment, now) => describeMoment(moment, now, clock());
+
+export const snoozeWords = (until, now) =>
+  `Snoozed until ${new Date(until) - now < PLAIN_MS ? clockTime(until, clock()) : dayAndTimeAt(until, now)}`;
+
+/** A reminder's `time` and `days`, and the `name` that they make. One of an unknown kind has no time. */
+export function scheduleWords(reminder, weekStart = memberClock().weekStart) {
+  const time = scheduleKind(reminder) ? formatTime(reminder.time) : '';
+  const days = describeDays(reminder, weekStart);
+  return { time, days, name: `${time} ${days}`.trim() };
+}

@@ -2,8 +2,8 @@ import { getKept, getRecords, keep } from '#/stores/device';
 import { recordError } from '#/utils/crashReports';
 import { notifications } from '#/utils/notifications';
 import { oneAtATime } from '#/utils/oneAtATime';
-import { liveReminders } from './queries';
-import { fingerprint, isOutdated, mayBeLate, wantedRequests } from './requests';
+import { liveReminders, sceneAt } from './queries';
+import { dueIds, fingerprint, isAwaited, isOutdated, mayBeLate, repeats, wantedRequests } from './requests';
 import { getSession, KEPT, useAlerts } from './state';
 
 const inTurn = oneAtATime();
@@ -46,10 +46,9 @@ async function run(cue) {
   const records = getRecords();
   if (status === 'opening' || (accountId && !records.loaded)) return;
 
-  const { drift } = useAlerts.getState();
-  const scene = { records, accountId, drift, now: Date.now(), seenAt: getKept(KEPT.seenAt) };
+  const scene = { ...sceneAt(Date.now()), records, accountId };
   const { requests, scheduledUntil } = wantedRequests(scene, notifications.budget);
-  const plan = [accountId, ...requests.map(fingerprint)].join();
+  const plan = [accountId, ...dueIds(scene), ...requests.map(fingerprint)].join();
   if (plan === matchedPlan) return;
 
   const { failed, settled } = await apply(requests, scene, cue);
@@ -78,9 +77,15 @@ async function readPhone(cue) {
 
 async function apply(requests, scene, cue) {
   const [pending, delivered] = await Promise.all([notifications.pending(), notifications.delivered()]);
-  const spared = new Set(pending.filter((each) => isSpared(each, scene, cue)).map(({ id }) => id));
   const wantedIds = new Set(requests.map(({ id }) => id));
-  const present = new Set(pending.filter(({ id }) => !doubtedIds.has(id)).map(fingerprint));
+  // A late alarm that is not spared is set again, or it would ring for what has been done meanwhile.
+  const late = new Set(notifications.losesAlarms ? pending.filter((each) => mayBeLate(each, scene)) : []);
+  const spared = new Set(
+    [...late].filter((each) => isSpared(each, wantedIds, scene, cue)).map(({ id }) => id),
+  );
+  const present = new Set(
+    pending.filter((each) => !doubtedIds.has(each.id) && !late.has(each)).map(fingerprint),
+  );
 
   // Cancelling comes first, to make room under the phone's limit.
   for (const { id } of pending) if (!wantedIds.has(id) && !spared.has(id)) await notifications.cancel(id);
@@ -105,10 +110,12 @@ async function apply(requests, scene, cue) {
 /**
  * An alarm that may be running late is left alone. But if it may instead have been lost, it is set again
  * as the member leaves: the app has shown them what was due, and next week's must not depend on a visit.
+ * Nor does a repeating request stay that is no longer wanted, since it would go on to ring on a quiet day.
  */
-function isSpared(request, scene, cue) {
+function isSpared(request, wantedIds, scene, cue) {
+  if (!wantedIds.has(request.id) && repeats(request)) return false;
   const mayBeLost = doubtedIds.has(request.id) && !armedIds.has(request.id);
-  return notifications.losesAlarms && mayBeLate(request, scene) && !(cue === 'leaving' && mayBeLost);
+  return isAwaited(request, scene) && !(cue === 'leaving' && mayBeLost);
 }
 
 async function keepLocalIds(scheduled) {

@@ -1,15 +1,33 @@
 import { alertContent } from '@tracker/rules/alertContent';
 import { planAlerts } from '@tracker/rules/alerts';
-import { EVERY_DAY, lastOccurrence } from '@tracker/rules/occurrences';
-import { isTicked } from '@tracker/rules/progress';
-import { dueSince, isLive, liveReminders } from './queries';
+import { isAnswered, standingSnooze } from '@tracker/rules/reminderAnswers';
+import { lastFiring } from '@tracker/rules/schedule';
+import { dueSince, isLive, liveReminders, quietDaysFor, sceneFor } from './queries';
 
 /** How late Android may run an alarm when exact alarms are not allowed. */
 const LATE_MS = 3_600_000;
 
+function planFor(scene, budget) {
+  const { records, now, drift, dayStartHour } = scene;
+  const withoutAnsweredSnooze = (reminder) =>
+    standingSnooze(reminder, sceneFor(records, reminder, scene))
+      ? reminder
+      : { ...reminder, snoozedUntil: null };
+  return planAlerts({
+    reminders: liveReminders(records).map(withoutAnsweredSnooze),
+    now: new Date(now),
+    budget,
+    drift,
+    dayStartHour,
+    isQuiet: (reminder, day) => quietDaysFor(records, reminder, scene).reasonOn(reminder, day) !== null,
+    steadyFrom: (reminder) => quietDaysFor(records, reminder, scene).steadyFrom,
+  });
+}
+
 /** The plan, with each alert put into words as a request. */
-export function wantedRequests({ records, accountId, now, drift }, budget) {
-  const plan = planAlerts({ reminders: liveReminders(records), now: new Date(now), budget, drift });
+export function wantedRequests(scene, budget) {
+  const { records, accountId } = scene;
+  const plan = planFor(scene, budget);
   const requests = plan.alerts.map(({ id, reminderIds, trigger, notice }) => {
     const challengeIds = new Set(reminderIds.map((reminderId) => records.reminders[reminderId].challengeId));
     const subjects = [...challengeIds].map((challengeId) => ({
@@ -28,29 +46,38 @@ export function wantedRequests({ records, accountId, now, drift }, budget) {
 export const fingerprint = ({ id, title, body, data }) =>
   JSON.stringify([id, title, body, data.accountId, data.reminderIds, data.challengeId, data.itemId]);
 
-function lastRing({ data }, now, drift) {
-  const { date, weekday, hour, minute } = JSON.parse(data.when);
-  if (date) return Date.parse(date);
-  return lastOccurrence(
-    { weekdays: weekday ? [weekday - 1] : EVERY_DAY, time: `${hour}:${minute}` },
-    now,
-    drift,
-  );
-}
+/** The reminders that await an answer. When they change, so may the tray. */
+export const dueIds = (scene) =>
+  Object.values(scene.records.reminders)
+    .filter((reminder) => dueSince(scene.records, reminder, scene) !== null)
+    .map(({ id }) => id);
 
-/** True when a pending request's alarm may still be on its way, so that touching it would swallow it. */
+const dueAtOf = ({ data }, { now, drift }) => lastFiring(JSON.parse(data.when), now, drift);
+
+export const repeats = ({ data }) => !JSON.parse(data.when).date;
+
+/** True when a pending request came due so lately that its alarm may still be on its way. */
 export function mayBeLate(request, scene) {
-  const { records, accountId, now, drift } = scene;
-  if (request.data.accountId !== accountId) return false;
-  const dueAt = lastRing(request, now, drift);
-  const waits = (reminderId) => dueSince(records, records.reminders[reminderId], scene) === dueAt;
-  return now - dueAt < LATE_MS && request.data.reminderIds.every(waits);
+  if (request.data.accountId !== scene.accountId) return false;
+  const waited = scene.now - dueAtOf(request, scene);
+  return waited >= 0 && waited < LATE_MS;
 }
 
-/** True when a notification in the tray is another account's, or asks for something that is over. */
-export function isOutdated({ data }, { records, accountId }) {
-  if (!accountId || data.accountId !== accountId) return true;
-  const participation = records.participations[data.challengeId];
-  if (participation && isTicked(participation, data.itemId)) return true;
-  return !data.reminderIds.some((reminderId) => isLive(records, records.reminders[reminderId]));
+/** True while the member has not answered what a pending request last came due for. */
+export const isAwaited = (request, scene) =>
+  request.data.reminderIds.every(
+    (id) => dueSince(scene.records, scene.records.reminders[id], scene) === dueAtOf(request, scene),
+  );
+
+/** Those of a notification's reminders that still have something to ask. */
+export function openReminderIds({ data, rungAt }, scene) {
+  const { records } = scene;
+  return data.reminderIds.filter((id) => {
+    const reminder = records.reminders[id];
+    return isLive(records, reminder) && !isAnswered(reminder, rungAt, sceneFor(records, reminder, scene));
+  });
 }
+
+/** True when a notification in the tray is another account's, or has been answered. */
+export const isOutdated = (shown, scene) =>
+  !scene.accountId || shown.data.accountId !== scene.accountId || openReminderIds(shown, scene).length === 0;

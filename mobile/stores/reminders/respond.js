@@ -1,4 +1,5 @@
 import { isTicked } from '@tracker/rules/progress';
+import { dayOfAnswer } from '@tracker/rules/reminderAnswers';
 import { canTick } from '@tracker/rules/states';
 import { attempt } from '#/stores/attempt';
 import { device, getKept, getRecords, keep } from '#/stores/device';
@@ -7,50 +8,54 @@ import { tickWithUndo } from '#/stores/tracking/ticking';
 import { notifications } from '#/utils/notifications';
 import { oneAtATime } from '#/utils/oneAtATime';
 import { markSeen, snooze } from './answers';
-import { isLive, isReadable } from './queries';
+import { isReadable, sceneAt } from './queries';
 import { reconcile } from './reconcile';
-import { getSession, KEPT, useAlerts } from './state';
+import { openReminderIds } from './requests';
+import { getSession, goTo, KEPT, useAlerts } from './state';
 
 /** A press is delivered again within moments, or at the next launch, so only the latest need remembering. */
 const REMEMBERED_PRESSES = 20;
 
 const inTurn = oneAtATime();
 
-const goTo = (...destination) =>
-  useAlerts.setState({ arrival: { accountId: getSession().accountId, destination } });
+/** The day that a Tick counts for: its reminder's, if that rang within 12 hours. */
+async function dayOfPress({ data, rungAt }) {
+  // The member may have travelled since the app was last in front.
+  useAlerts.setState({ drift: await notifications.readDrift() });
+  return dayOfAnswer(getRecords().reminders[data.reminderIds[0]] ?? {}, rungAt, sceneAt(Date.now()));
+}
 
+// Each takes the notification that was pressed.
 const ACTIONS = {
-  async open({ challengeId, reminderIds }) {
+  async open({ data: { challengeId, reminderIds } }) {
     // A shared notification leads to Home, where each of its reminders still shows as due.
     if (!challengeId) return goTo('Tabs', { screen: 'Home' });
     goTo(getRecords().participations[challengeId] ? 'Active' : 'Detail', { challengeId });
     await markSeen(reminderIds);
   },
 
-  async change({ challengeId, reminderIds }) {
+  async change({ data: { challengeId, reminderIds } }) {
     goTo('Reminders', { challengeId, reminderId: reminderIds[0] });
     await markSeen(reminderIds);
   },
 
-  async snooze({ reminderIds }) {
-    const records = getRecords();
-    const live = reminderIds.filter((id) => isLive(records, records.reminders[id]));
-    if (live.length === 0) return showToast('That reminder is no longer on, so it was not snoozed.');
-    await snooze(live);
+  async snooze(request) {
+    const open = openReminderIds(request, { ...sceneAt(Date.now()), records: getRecords() });
+    if (open.length === 0) return showToast('That reminder is no longer due, so it was not snoozed.');
+    await snooze(open);
   },
 
   /** Only ever the item that the notification named. It starts a challenge that is not started. */
-  async tick({ challengeId, itemId, reminderIds }) {
-    // The member may have travelled since the app was last in front.
-    useAlerts.setState({ drift: await notifications.readDrift() });
+  async tick(request) {
+    const { challengeId, itemId } = request.data;
+    const day = await dayOfPress(request);
     const records = getRecords();
     const participation = records.participations[challengeId];
     const open = isReadable(records, challengeId) && canTick(participation);
     const item = open && records.challenges[challengeId].items.find(({ id }) => id === itemId);
     if (!item) showToast('That item can no longer be ticked.');
     else if (participation && isTicked(participation, itemId)) showToast(`Already ticked: ${item.text}`);
-    else await tickWithUndo(challengeId, item);
-    await markSeen(reminderIds);
+    else await tickWithUndo(challengeId, item, day);
   },
 };
 
@@ -60,7 +65,7 @@ async function act({ key, action, request }) {
   const handled = getKept(KEPT.handled) ?? [];
   if (handled.includes(key)) return;
   if (accountId && request.data.accountId === accountId) {
-    await ACTIONS[action]?.(request.data);
+    await ACTIONS[action]?.(request);
     await device.whenStored();
     await keep(KEPT.handled, [key, ...handled].slice(0, REMEMBERED_PRESSES));
   }

@@ -9,9 +9,9 @@ export const useAlerts = create(() => ({
   permission: notifications ? null : 'unsupported',
   /** The reminders that the phone refused to schedule. */
   failedIds: [],
-  /** When the notice rings, if some reminders did not fit. */
+  /** When the notice rings, if some rings are not scheduled yet. */
   scheduledUntil: null,
-  /** See rules/occurrences.js. */
+  /** See rules/schedule.js. */
   drift: 0,
   /** The clock, moved on regularly so that what depends on it is redrawn. */
   now: Date.now(),
@@ -32,3 +32,10 @@ export const KEPT = {
 };
 
 export const getSession = device.stores.session.getState;
+
+/** Has the app show a screen, as soon as it has any. */
+export const goTo = (...destination) =>
+  useAlerts.setState({ arrival: { accountId: getSession().accountId, destination } });
+
+/** The Reminders screen's `reminderId` while one is being added. */
+export const NEW_REMINDER = 'new';

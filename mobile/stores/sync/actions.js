@@ -2,6 +2,7 @@ import { describeEdit } from '@tracker/rules/challenge';
 import { ENTRY_FIELDS, listedEntries } from '@tracker/rules/entries';
 import { kindOf } from '@tracker/rules/items';
 import { RuleError } from '@tracker/rules/RuleError';
+import { DAY_FIELDS, daysOf } from '@tracker/rules/schedule';
 import { createEntryActions } from './entryActions.js';
 import { pick } from './newerValues.js';
 import { entriesOf } from './tables.js';
@@ -56,17 +57,19 @@ export function createActions({ dispatch, records, newId, today }) {
 
     deleteChallenge: (challengeId) => queue('deleteChallenge', challengeId),
 
-    /** Gives the new reminder's id. */
-    addReminder(challengeId, { weekdays, time }) {
+    /** `fields` holds its days and time, and any others of a write. Gives the new reminder's id. */
+    addReminder(challengeId, fields) {
       const recordId = newId();
-      queue('reminder', challengeId, { recordId, body: { challengeId, weekdays, time, enabled: true } });
+      queue('reminder', challengeId, { recordId, body: { challengeId, enabled: true, ...fields } });
       return recordId;
     },
 
     /** Names only `fields` as changed, so that a snooze here cannot undo a new time set elsewhere. */
     changeReminder(recordId, fields) {
-      const { challengeId, weekdays, time, enabled } = existing('reminders', recordId);
-      const body = { challengeId, weekdays, time, enabled, ...fields, changed: Object.keys(fields) };
+      const current = existing('reminders', recordId);
+      const { challengeId, time, enabled } = current;
+      const days = !DAY_FIELDS.some((field) => field in fields) && daysOf(current);
+      const body = { challengeId, ...days, time, enabled, ...fields, changed: Object.keys(fields) };
       queue('reminder', challengeId, { recordId, body });
     },
 

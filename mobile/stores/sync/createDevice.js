@@ -72,6 +72,9 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     syncNow: () => withFollowUp(sync()?.now()),
     refresh: (options) => withFollowUp(sync()?.refresh(options)),
 
+    /** The server's clock, by which stamps are made, less this device's. */
+    clockOffset: () => account()?.clock.snapshot().offset ?? 0,
+
     /** A direct call for what needs the network anyway, such as search and friends. Throws an ApiError. */
     call: async (config) => requireAccount().call(config),
 

@@ -2,7 +2,7 @@ import { CHALLENGE_FIELDS } from '@tracker/rules/challenge';
 import { ENTRY_FIELDS } from '@tracker/rules/entries';
 import { withEveryOption } from '@tracker/rules/items';
 import { PROFILE_FIELDS } from '@tracker/rules/profile';
-import { REMINDER_FIELDS } from '@tracker/rules/reminder';
+import { asSwitched, REMINDER_FIELDS } from '@tracker/rules/reminder';
 import { lostParticipationWrites } from './lostTicks.js';
 import { byStamp, isNewer, newerFields, pick } from './newerValues.js';
 import { recordsIn } from './tables.js';
@@ -100,7 +100,7 @@ const RECOVERIES = {
       challengeId: mine.challengeId,
       recordId: mine.id,
       at,
-      body: { ...pick(mine, ['challengeId', ...REMINDER_FIELDS]), changed: namesOf(group) },
+      body: { ...pick(asSwitched(mine), ['challengeId', ...REMINDER_FIELDS]), changed: namesOf(group) },
     })),
 };
 

@@ -2,7 +2,9 @@ import { isTicked } from '@tracker/rules/progress';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
 import { hideToast, showToast, useToast } from '#/stores/toasts';
+import { refreshToday } from '#/stores/today';
 import { feelTick } from '#/utils/haptics';
+import { formatDay } from '#/utils/localDays';
 
 const UNDO = 'Undo';
 
@@ -13,15 +15,18 @@ export function withdrawUndo() {
   if (useToast.getState().toast?.action?.label === UNDO) hideToast();
 }
 
-function tick(challengeId, itemId) {
-  const undo = actions.tick(challengeId, itemId);
+function tick(challengeId, itemId, day) {
+  const undo = actions.tick(challengeId, itemId, day);
   feelTick();
   return undo;
 }
 
-/** For a card, where the item leaves the screen once it is ticked. */
-export const tickWithUndo = (challengeId, item) =>
-  attempt(() => offerUndo(`Ticked: ${item.text}`, tick(challengeId, item.id)));
+/** Names a `day` that is not today. */
+const forDay = (day) => (day && day !== refreshToday() ? ` for ${formatDay(day, 'dddd')}` : '');
+
+/** For a card or a notification, where the item leaves the screen once it is ticked. */
+export const tickWithUndo = (challengeId, item, day) =>
+  attempt(() => offerUndo(`Ticked${forDay(day)}: ${item.text}`, tick(challengeId, item.id, day)));
 
 export const skipWithUndo = (challengeId, item) =>
   attempt(() => offerUndo(`Skipped: ${item.text}`, actions.skip(challengeId, item.id)));

@@ -1,0 +1,60 @@
+import { occurrencesAhead } from '@tracker/rules/quietDays';
+import { awaitsAccess, wasStoppedByEnding } from '@tracker/rules/reminder';
+import { standingSnooze } from '@tracker/rules/reminderAnswers';
+import { scheduleKind } from '@tracker/rules/schedule';
+import { dayAndTimeAt, snoozeWords } from './momentWords';
+import { sceneFor } from './queries';
+
+const OBSTACLES = {
+  denied: "Saved, but won't alert: notifications are off",
+  unasked: "Saved, but won't alert until you allow notifications",
+  unsupported: "Saved, but won't alert in this browser",
+};
+
+const QUIET_WORDS = {
+  upcoming: () => 'Quiet until the challenge starts',
+  paused: () => 'Quiet while the challenge is paused',
+  done: () => 'Quiet: done for today',
+  reached: ({ rhythm }) => `Quiet: done for this ${rhythm.per}`,
+};
+
+function offWords(reminder) {
+  if (awaitsAccess(reminder)) return 'Off while the challenge is not shared with you';
+  return wasStoppedByEnding(reminder) ? 'Off since the challenge ended' : 'Off';
+}
+
+/** The next `ring`, if there is one, and the `reason` for the silence of an occurrence before it. */
+function lookAhead(reminder, scene) {
+  const { reasonOn, steadyFrom } = scene.quietDays;
+  const isQuiet = (day) => reasonOn(reminder, day);
+  let reason;
+  for (const { moment, quiet } of occurrencesAhead(reminder, { isQuiet, steadyFrom }, scene)) {
+    if (!quiet) return { ring: moment, reason };
+    reason ??= quiet;
+  }
+  return { reason };
+}
+
+/**
+ * What a reminder's row says: `words` on its next ring or its silence, and whether it `rings` on this device.
+ * Ahead of that there may be a `snooze`, and a `quiet` spell. `failed` means that a retry may help.
+ */
+export function statusOf(records, reminder, clocks, { permission, failedIds, scheduledUntil, isScheduled }) {
+  if (!scheduleKind(reminder)) return { words: 'Update the app to use this reminder' };
+  if (!reminder.enabled) return { words: offWords(reminder) };
+
+  const scene = sceneFor(records, reminder, clocks);
+  const until = standingSnooze(reminder, scene);
+  const snooze = until > scene.now ? snoozeWords(until, scene.now) : null;
+  const { ring, reason } = lookAhead(reminder, scene);
+  const quiet = QUIET_WORDS[reason]?.(scene.participation);
+  if (!ring) return { snooze, words: quiet ?? 'Its date has passed' };
+  if (OBSTACLES[permission]) return { snooze, quiet, words: OBSTACLES[permission] };
+  if (failedIds.includes(reminder.id)) {
+    return { snooze, failed: true, words: "Saved, but won't alert: this phone could not schedule it" };
+  }
+  const next = dayAndTimeAt(ring, scene.now);
+  const waitsForRoom = scheduledUntil && ring > scheduledUntil && !isScheduled;
+  const words = waitsForRoom ? `Due ${next}, if you open the app nearer the time` : `Rings ${next}`;
+  return { snooze, quiet, words, rings: true };
+}
