@@ -1,4 +1,5 @@
 const { version } = require('../package.json');
+const googleFiles = require('./plugins/googleFiles');
 
 const APP_ID = process.env.APP_ID ?? 'app.challengetracker';
 
@@ -14,6 +15,16 @@ function readBackendUrl() {
   return url;
 }
 
+function readBuildNumber() {
+  const text = process.env.BUILD_NUMBER?.trim() || '1';
+  // Google Play's highest versionCode.
+  if (/^[1-9]\d*$/.test(text) && Number(text) <= 2_100_000_000) return text;
+  throw new Error('BUILD_NUMBER must be a whole number from 1 to 2100000000, higher than the last upload’s.');
+}
+
+// Expo's template asks for these, and the app uses none.
+const UNUSED_PERMISSIONS = ['SYSTEM_ALERT_WINDOW', 'READ_EXTERNAL_STORAGE', 'WRITE_EXTERNAL_STORAGE'];
+
 const splash = (image, backgroundColor) => ({ image: `./assets/${image}`, backgroundColor });
 
 // A function, because Expo loads this file once, before it sets NODE_ENV for a release.
@@ -25,9 +36,20 @@ module.exports = () => ({
   orientation: 'portrait',
   userInterfaceStyle: 'automatic',
   icon: './assets/icon.png',
-  ios: { bundleIdentifier: APP_ID, supportsTablet: true },
+  ios: {
+    bundleIdentifier: APP_ID,
+    buildNumber: readBuildNumber(),
+    supportsTablet: true,
+    config: { usesNonExemptEncryption: false },
+    infoPlist: {
+      // Without it, "Save Image" in the share sheet ends the app.
+      NSPhotoLibraryAddUsageDescription: 'Saves the picture of your progress to your photos.',
+    },
+  },
   android: {
     package: APP_ID,
+    versionCode: Number(readBuildNumber()),
+    blockedPermissions: UNUSED_PERMISSIONS.map((name) => `android.permission.${name}`),
     adaptiveIcon: {
       foregroundImage: './assets/mark-light.png',
       monochromeImage: './assets/mark-light.png',
@@ -45,6 +67,12 @@ module.exports = () => ({
     'expo-sqlite',
     ['expo-secure-store', { faceIDPermission: false }],
     '@react-native-community/datetimepicker',
+    './plugins/withoutStaleLinks',
+    [
+      'expo-build-properties',
+      // The iOS 27 SDK ends an app that has no scenes. Firebase needs dynamic frameworks.
+      { ios: { enableSceneSupport: true, ...(googleFiles.ios && { useFrameworks: 'dynamic' }) } },
+    ],
     './plugins/withCrashReports',
   ],
   extra: { backendUrl: readBackendUrl(), backendPort: Number(process.env.PORT ?? 3000) },

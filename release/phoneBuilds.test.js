@@ -35,7 +35,7 @@ function prebuild(t, extraFiles) {
   for (const [name, content] of Object.entries(extraFiles)) writeFileSync(join(cwd, name), content);
   expo(['prebuild', '--no-install', '--template', join(root, 'node_modules/expo/template.tgz')], {
     cwd,
-    env: RELEASE,
+    env: { ...RELEASE, BUILD_NUMBER: '42' },
   });
 
   const paths = ['android', 'ios'].flatMap((platform) =>
@@ -51,6 +51,12 @@ function prebuild(t, extraFiles) {
     );
 }
 
+function assertHasScenes(read) {
+  assert.match(read('/Info.plist'), /EXExpoAppSceneDelegate/);
+  assert.match(read('AppDelegate.swift'), /ExpoReactNativeFactoryProvider/);
+  assert.doesNotMatch(read('AppDelegate.swift'), /startReactNative/);
+}
+
 test('prebuild writes both native projects without Google config files', (t) => {
   const read = prebuild(t, {});
   const manifest = read('main/AndroidManifest.xml');
@@ -60,6 +66,17 @@ test('prebuild writes both native projects without Google config files', (t) => 
   assert.doesNotMatch(read('app/build.gradle'), /crashlytics/);
   assert.doesNotMatch(read('.entitlements'), /aps-environment/);
   assert.doesNotMatch(read('AppDelegate.swift'), /Firebase/);
+  assertHasScenes(read);
+
+  const plist = read('/Info.plist');
+  assert.match(plist, /NSPhotoLibraryAddUsageDescription/);
+  assert.match(plist, /ITSAppUsesNonExemptEncryption<\/key>\s*<false/);
+  assert.match(plist, /CFBundleVersion<\/key>\s*<string>42</);
+  assert.match(read('app/build.gradle'), /versionCode 42\b/);
+  for (const name of ['SYSTEM_ALERT_WINDOW', 'READ_EXTERNAL_STORAGE', 'WRITE_EXTERNAL_STORAGE']) {
+    assert.match(manifest, new RegExp(`${name}"[^>]*tools:node="remove"`));
+  }
+  assert.match(read('MainActivity.kt'), /LAUNCHED_FROM_HISTORY[^]*intent\.data = null\s+super\.onCreate/);
 });
 
 test('with Google config files, both projects get Crashlytics', (t) => {
@@ -70,6 +87,7 @@ test('with Google config files, both projects get Crashlytics', (t) => {
   assert.match(read('app/build.gradle'), /com\.google\.firebase\.crashlytics/);
   assert.match(read('AppDelegate.swift'), /FirebaseApp\.configure/);
   assert.equal(JSON.parse(read('Podfile.properties.json'))['ios.useFrameworks'], 'dynamic');
+  assertHasScenes(read);
 });
 
 test("npm run phone serves a manifest that leads the app to this computer's backend", async (t) => {

@@ -1,11 +1,9 @@
 import dayjs from 'dayjs';
 import { useContext, useState } from 'react';
 import { Keyboard } from 'react-native';
-import DateTimePickerModal from 'react-native-modal-datetime-picker';
-import { useScheme } from '#/styles/theme';
 import { formatDay } from '#/utils/localDays';
-import { noteDialogAnswered } from '#/utils/tapGuard';
 import { Button } from './Button';
+import { SystemPicker } from './SystemPicker';
 import { WeekStartContext } from './WeekStartContext';
 
 // Noon exists on every day in every time zone; midnight does not.
@@ -15,7 +13,6 @@ const toDate = (day) => dayjs(day).hour(12).toDate();
 export function DayPicker({ label, value, today, earliest, latest, onChange }) {
   const [open, setOpen] = useState(false);
   const weekStart = useContext(WeekStartContext);
-  const scheme = useScheme();
   const shown = value ? formatDay(value, 'ddd D MMM YYYY') : 'Choose a date';
 
   function show() {
@@ -23,30 +20,18 @@ export function DayPicker({ label, value, today, earliest, latest, onChange }) {
     setOpen(true);
   }
 
-  function close() {
-    noteDialogAnswered();
-    setOpen(false);
-  }
-
-  function choose(date) {
-    close();
-    onChange(dayjs(date).format('YYYY-MM-DD'));
-  }
-
   return (
     <>
       <Button kind="soft" icon="calendar" label={shown} name={`${label}: ${shown}`} onPress={show} />
-      <DateTimePickerModal
+      <SystemPicker
         mode="date"
-        isVisible={open}
+        open={open}
+        setOpen={setOpen}
         date={toDate(value ?? today)}
         minimumDate={earliest && dayjs(earliest).toDate()}
         maximumDate={latest && dayjs(latest).endOf('day').toDate()}
         firstDayOfWeek={weekStart}
-        isDarkModeEnabled={scheme === 'dark'}
-        themeVariant={scheme}
-        onConfirm={choose}
-        onCancel={close}
+        onPick={(date) => onChange(dayjs(date).format('YYYY-MM-DD'))}
       />
     </>
   );

@@ -1,11 +1,12 @@
-import { useContext } from 'react';
-import { KeyboardAvoidingView, Modal, StyleSheet, View } from 'react-native';
+import { useContext, useEffect, useLayoutEffect, useState } from 'react';
+import { Keyboard, KeyboardAvoidingView, Modal, Platform, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
+import { noteSheet, TRANSITION_MS } from '#/utils/sheetLayers';
 import { FormScrollView } from './FormScrollView';
 import { IconButton } from './IconButton';
-import { InFrontContext } from './InFrontContext';
+import { ArrivingContext, InFrontContext } from './InFrontContext';
 import { Heading } from './Text';
 import { TapArea } from './Touchable';
 
@@ -13,10 +14,33 @@ import { TapArea } from './Touchable';
  * A panel over the screen, open while it is mounted. iOS shows one at a time, and toasts lie beneath it,
  * so errors belong inside. `footer` stays in view above the keyboard.
  */
-export function Sheet({ title, onClose, footer, children }) {
+export function Sheet(props) {
+  const inFront = useContext(InFrontContext);
+  const waits = useWaitForScreen();
+  return inFront && !waits ? <OpenSheet {...props} /> : null;
+}
+
+/** iOS may refuse to present a sheet while its screen slides in, and React Native never asks again. */
+function useWaitForScreen() {
+  const arriving = useContext(ArrivingContext) && Platform.OS === 'ios';
+  const [waits, setWaits] = useState(arriving);
+  if (arriving && !waits) setWaits(true);
+  useEffect(() => {
+    if (!waits || arriving) return;
+    const timer = setTimeout(() => setWaits(false), TRANSITION_MS);
+    return () => clearTimeout(timer);
+  }, [waits, arriving]);
+  return waits;
+}
+
+function OpenSheet({ title, onClose, footer, children }) {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  if (!useContext(InFrontContext)) return null;
+  useLayoutEffect(() => {
+    // KeyboardAvoidingView never learns of a keyboard that was up before it. A field in here raises it again.
+    if (Platform.OS === 'ios') Keyboard.dismiss();
+    return noteSheet();
+  }, []);
   return (
     <Modal
       transparent

@@ -3,6 +3,7 @@ import { useEffect } from 'react';
 import { useSession } from '#/stores/device';
 import { releaseInvite, usePendingInvite } from '#/stores/friends/invites';
 import { useAlerts } from '#/stores/reminders/state';
+import { whenSheetsMayGo } from '#/utils/sheetLayers';
 
 /** Mounted once a member is inside the app: takes them to what they opened it for. */
 export function Arrivals({ navigation }) {
@@ -15,7 +16,7 @@ function useInviteArrival(navigation) {
   const { code } = usePendingInvite();
   useEffect(() => {
     if (!code) return;
-    navigation.navigate('Invite', { code });
+    whenSheetsMayGo(() => navigation.navigate('Invite', { code }));
     releaseInvite();
   }, [code, navigation]);
 }
@@ -27,13 +28,15 @@ function useNotificationArrival(navigation) {
   useEffect(() => {
     if (!arrival) return;
     useAlerts.setState({ arrival: null });
-    if (arrival.accountId !== accountId) return;
-    const [name, params] = arrival.destination;
-    const showing = navigation.getCurrentRoute();
-    // A screen of the same kind is reused only for the same challenge.
-    const reuse = showing.name === name && showing.params?.challengeId === params.challengeId;
-    if (name === 'Tabs') navigation.navigate(name, params, { pop: true });
-    else if (reuse) navigation.navigate(name, params);
-    else navigation.dispatch(StackActions.push(name, params));
+    if (arrival.accountId === accountId) whenSheetsMayGo(() => show(navigation, ...arrival.destination));
   }, [arrival, accountId, navigation]);
+}
+
+function show(navigation, name, params) {
+  const showing = navigation.getCurrentRoute();
+  // A screen of the same kind is reused only for the same challenge.
+  const reuse = showing.name === name && showing.params?.challengeId === params.challengeId;
+  if (name === 'Tabs') navigation.navigate(name, params, { pop: true });
+  else if (reuse) navigation.navigate(name, params);
+  else navigation.dispatch(StackActions.push(name, params));
 }

@@ -8,11 +8,7 @@ module.exports = function withCrashReports(config) {
   if (platforms.length === 0) return config;
 
   const before = { android: { ...config.mods?.android }, ios: { ...config.mods?.ios } };
-  const next = withPlugins(config, [
-    '@react-native-firebase/app',
-    '@react-native-firebase/crashlytics',
-    ['expo-build-properties', { ios: { useFrameworks: 'dynamic' } }],
-  ]);
+  const next = withPlugins(config, ['@react-native-firebase/app', '@react-native-firebase/crashlytics']);
   // Firebase's plugins change both platforms, and abort the build of one that has no file.
   for (const [platform, file] of Object.entries(googleFiles)) {
     if (file) next[platform].googleServicesFile = file;

@@ -93,7 +93,7 @@ test('a build with only the other platform’s config file never loads Crashlyti
   expect(reports).toEqual([]);
 });
 
-test('a Crashlytics that cannot start is tried once, and stays silent', async () => {
+test('a Crashlytics that cannot start is tried once, and says so in the phone’s log', async () => {
   mockSdk.getCrashlytics.mockImplementation(() => {
     throw new Error('No Firebase App has been created');
   });
@@ -101,5 +101,8 @@ test('a Crashlytics that cannot start is tried once, and stays silent', async ()
 
   expect(() => recordError(new Error('unseen'))).not.toThrow();
   expect(mockSdk.getCrashlytics).toHaveBeenCalledTimes(1);
+  expect(console.error).toHaveBeenCalledWith(
+    'Crash reports could not start: No Firebase App has been created',
+  );
   expect(reports).toEqual([]);
 });

@@ -190,6 +190,7 @@ test('Settings shows the permission, and only Android has a channel to mute and 
   await scene.sees('Notifications are allowed');
   if (!centre.android) return expect(scene.app.screen.queryByText('Ring on the minute')).toBeNull();
 
+  expect(centre.channels.get('reminders').enableVibrate).toBe(true);
   await scene.tap('Open alarm settings');
   await scene.until(() =>
     expect(centre.settingsOpened).toEqual(['android.settings.REQUEST_SCHEDULE_EXACT_ALARM']),

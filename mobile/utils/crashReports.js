@@ -37,7 +37,8 @@ export function startCrashReports() {
   try {
     report = connect();
   } catch (error) {
-    if (__DEV__) console.log(`Crash reports are off: ${error.message}`);
+    // Nothing can report this, so it goes to the phone's own log, in a release build too.
+    console.error(`Crash reports could not start: ${error.message}`);
   }
 }
 

@@ -1,8 +1,9 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
+import { useDeferredValue } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { FormScrollView } from '#/components/FormScrollView';
-import { InFrontContext } from '#/components/InFrontContext';
+import { ArrivingContext, InFrontContext } from '#/components/InFrontContext';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { Header } from './Header';
@@ -56,7 +57,15 @@ export function Screen({ title, action, form, scrolls = true, footer, floating, 
   );
 }
 
-const TellIfInFront = ({ children }) => <InFrontContext value={useIsFocused()}>{children}</InFrontContext>;
+function TellIfInFront({ children }) {
+  const inFront = useIsFocused();
+  const wasInFront = useDeferredValue(inFront, false);
+  return (
+    <InFrontContext value={inFront}>
+      <ArrivingContext value={inFront && !wasInFront}>{children}</ArrivingContext>
+    </InFrontContext>
+  );
+}
 
 /** The foot leaves room to scroll the last row clear of a floating button. */
 export const { screenContent } = StyleSheet.create({
