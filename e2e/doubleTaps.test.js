@@ -1,4 +1,5 @@
 import assert from 'node:assert/strict';
+import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import dayjs from 'dayjs';
 import { button, checkbox, eventually, field, sees, tab } from './support/browser.js';
@@ -88,6 +89,35 @@ test('a double tap on Accept answers one request', async () => {
   await sees(page, 'Your friends');
   const { results } = await member.api('GET', '/friendships');
   assert.deepEqual(results.map(({ state }) => state).sort(), ['accepted', 'pending']);
+});
+
+test('a double tap snoozes one challenge, and deletes one reminder', async () => {
+  const member = await product.member();
+  const lately = new Intl.DateTimeFormat('en-GB', { timeStyle: 'short', timeZone: 'Europe/London' }).format(
+    Date.now() - 600_000,
+  );
+  const updatedAt = dayjs().subtract(1, 'hour').toISOString();
+  let challengeId;
+  for (const title of ['Read', 'Walk']) {
+    challengeId = (await member.makeChallenge({ title, items: 3 })).id;
+    for (const days of [{ weekdays: [0, 1, 2, 3, 4, 5, 6] }, { date: '2099-06-01' }]) {
+      await member.api('PUT', `/reminders/${randomUUID()}`, {
+        challengeId,
+        ...days,
+        time: lately,
+        updatedAt,
+      });
+    }
+  }
+  const stored = async () => (await member.api('GET', '/reminders')).results;
+  const page = await product.signedIn(member, HASTY_FINGER);
+  await doubleTap(page, button(page, 'Snooze'));
+  await eventually(async () => assert.equal((await stored()).filter((each) => each.snoozedUntil).length, 1));
+  await button(page, 'Snooze').waitFor();
+
+  await page.goto(`/reminders/${challengeId}`);
+  await doubleTap(page, button(page, /^Delete /).first());
+  await sees(page, '1 of 10 reminders');
 });
 
 test("every tap on a month's arrow counts", async () => {

@@ -27,11 +27,11 @@ async function openActive(options) {
     eventually(async () => {
       const { results } = await member.api('GET', '/reminders');
       assert.deepEqual(
-        results.map(({ weekdays, time, enabled }) => [weekdays, time, enabled]),
+        results.map(({ weekdays, time, enabled }) => [weekdays, time, enabled]).sort(),
         expected,
       );
     });
-  return { page, storedAre };
+  return { page, member, challenge, storedAre };
 }
 
 async function addMondayInFourTaps(page) {
@@ -100,4 +100,71 @@ test('with double-size text on a narrow phone, a reminder can be added and nothi
     const { x, width } = await control.boundingBox();
     assert.ok(x >= 0 && x + width <= 320);
   }
+});
+
+test('a monthly and a dated reminder are added, a duplicate is refused, and Settings lists them', async () => {
+  const { page, storedAre } = await openActive();
+  await addMondayInFourTaps(page);
+  await button(page, 'Add a reminder').click();
+  await checkbox(page, 'Monday').click();
+  await button(page, 'Save').click();
+  await sees(page, 'You already have this reminder. Change the days or the time.');
+  await radio(page, 'Monthly').click();
+  await checkbox(page, '15th').click();
+  await assertAccessible(page);
+  await button(page, 'Save').click();
+
+  await button(page, 'Add a reminder').click();
+  await radio(page, 'Once').click();
+  await radio(page, 'Today').click();
+  await field(page, 'Time').fill('00:00');
+  await button(page, 'Save').click();
+  await sees(page, 'That time has passed. Choose a later date or time.');
+  await field(page, 'Date').fill('2099-06-01');
+  await button(page, 'Save').click();
+  await button(page, 'Change 00:00 Mon 1 Jun 2099').click();
+  await radio(page, 'Weekly').click();
+  await checkbox(page, 'Friday').click();
+  await button(page, 'Save').click();
+  await storedAre([
+    [[], '07:30', true],
+    [[1], '07:30', true],
+    [[5], '00:00', true],
+  ]);
+
+  await page.goto('/settings');
+  await button(page, /^Snooze length/).click();
+  await radio(page, '30 minutes').click();
+  await button(page, 'Done').click();
+  await sees(page, '30 minutes');
+  await button(page, /^All reminders/).click();
+  await assertAccessible(page);
+  await button(page, /^07:30 · 15th of the month/).click();
+  await sees(page, 'Change reminder');
+});
+
+test('setting a plan offers a reminder, which starts from its days', async () => {
+  const { page, storedAre } = await openActive();
+  await button(page, 'Plan').click();
+  await radio(page, 'Chosen days').click();
+  await button(page, 'Save').click();
+  await button(page, 'Remind me').click();
+  await sees(page, 'New reminder');
+  await button(page, 'Save').click();
+  await storedAre([[[1, 3, 5], '07:30', true]]);
+});
+
+test('Delete and Undo remembers that an ending turned a reminder off', async () => {
+  const { page, member, challenge, storedAre } = await openActive();
+  await addMondayInFourTaps(page);
+  await storedAre([[[1], '07:30', true]]);
+  await member.participate(challenge, { state: 'abandoned' });
+  await page.reload();
+  await sees(page, 'Off since the challenge ended');
+  await button(page, 'Delete 07:30 Monday').click();
+  await storedAre([]);
+  await button(page, 'Undo').click();
+  await storedAre([[[1], '07:30', false]]);
+  await page.reload();
+  await sees(page, 'Off since the challenge ended');
 });

@@ -90,6 +90,51 @@ test('a budget of nothing is refused, since not even the notice would fit', () =
   assert.throws(() => plan(mondays(1), 0), /at least one request/);
 });
 
+const dates = ({ alerts }) => alerts.flatMap(({ trigger }) => trigger.date?.toISOString().slice(5, 16) ?? []);
+
+const quietPlan = (reminders, isQuietDay, rest) =>
+  planAlerts({ reminders, now: MONDAY_NOON, budget: 60, isQuiet: (_, day) => isQuietDay(day), ...rest });
+
+test('a weekday with a quiet day ahead, however far, gets dated requests that end in the notice', () => {
+  const reminders = [reminder('a', [1, 2], '20:00')];
+  const soon = quietPlan(reminders, (day) => day === '2027-01-11');
+  assert.deepEqual(triggers(soon)[0], { type: 'weekly', weekday: 3, hour: 20, minute: 0 });
+  assert.deepEqual(dates(soon).slice(0, 2), ['01-18T20:00', '01-25T20:00']);
+  assert.deepEqual([soon.alerts.at(-1).notice, soon.scheduledUntil], [true, new Date('2027-03-08T20:00Z')]);
+  assert.equal(dates(quietPlan(reminders, (day) => day === '2027-12-27'))[0], '01-11T20:00');
+  assert.deepEqual(
+    quietPlan(reminders, (day) => day < '2027-01-11'),
+    plan(reminders),
+  );
+});
+
+test('quiet for good means no request, no snooze and no notice', () => {
+  const snoozed = reminder('a', ALL, '20:00', { snoozedUntil: inMinutes(10).toISOString() });
+  assert.deepEqual(
+    quietPlan([snoozed], () => true),
+    { alerts: [], scheduledUntil: null },
+  );
+});
+
+test('a ring before the member’s day starts belongs to the day before', () => {
+  const late = quietPlan([reminder('a', [2], '01:00')], (day) => day === '2027-01-11', { dayStartHour: 4 });
+  assert.equal(dates(late)[0], '01-19T01:00');
+});
+
+test('a monthly reminder is dated six rings ahead, and one date needs no notice', () => {
+  const monthly = plan([reminder('a', [], '09:00', { monthDays: [31] })]);
+  assert.deepEqual(dates(monthly).slice(0, 3), ['01-31T09:00', '02-28T09:00', '03-31T08:00']);
+  assert.deepEqual(monthly.scheduledUntil, new Date('2027-06-30T08:00Z'));
+  const once = plan([reminder('a', [], '09:00', { date: '2029-02-01' })]);
+  assert.deepEqual([dates(once), once.scheduledUntil], [['02-01T09:00'], null]);
+});
+
+test('a schedule that this release cannot read does not stop the others', () => {
+  const known = reminder('b', [1], '07:30');
+  const unknown = [reminder('a', [], '07:30'), reminder('c', undefined, null, { everyDays: 3 })];
+  assert.deepEqual(plan([...unknown, known], 1), plan([known], 1));
+});
+
 /** Walks the calendar by itself, so that it shares no arithmetic with the planner. */
 function firings({ type, date, weekday, hour, minute }, now) {
   if (type === 'date') return [+date];

@@ -1,0 +1,83 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { quietDaysOf } from './quietDays.js';
+import { dayOfAnswer, standingSnooze, unansweredSince } from './reminderAnswers.js';
+
+process.env.TZ = 'Europe/London';
+
+const [FRIDAY, MONDAY, TUESDAY] = ['2027-01-08', '2027-01-11', '2027-01-12'];
+const CLOCK = { drift: 0, dayStartHour: 0 };
+const at = (time, day = MONDAY) => Date.parse(`${day}T${time}:00Z`);
+const REMINDER = {
+  weekdays: [1],
+  time: '07:30',
+  enabled: true,
+  snoozedUntil: null,
+  stamps: { time: at('06:00') },
+};
+
+/** The scene of a challenge with one tick, for `day`, made at `madeAt`. */
+function ticked(day, madeAt) {
+  const participation = {
+    doneItemIds: ['a'],
+    ticks: { a: { done: true, day } },
+    stamps: { ticks: { a: [null, null, null, [['mark', day, madeAt, 0]]] } },
+  };
+  return { participation, quietDays: quietDaysOf(participation, 1) };
+}
+
+const due = (time, fields, scene) =>
+  unansweredSince({ ...REMINDER, ...fields }, { ...CLOCK, now: at(time), ...scene });
+
+const snoozed = (from, until) => ({
+  snoozedUntil: new Date(until).toISOString(),
+  stamps: { snoozedUntil: from },
+});
+
+test('a reminder is due from its time, for twelve hours', () => {
+  assert.deepEqual(
+    ['07:29', '07:30', '19:29', '19:30'].map((time) => due(time)),
+    [null, at('07:30'), at('07:30'), null],
+  );
+  assert.equal(due('08:00', { enabled: false }), null);
+  assert.equal(due('08:00', { weekdays: [] }), null);
+});
+
+test('one that was set after its time, by this phone’s clock, is not due', () => {
+  assert.equal(due('08:00', { stamps: { time: at('07:45') } }), null);
+  assert.equal(due('08:00', { stamps: { time: at('07:28') } }, { offset: -180_000 }), null);
+});
+
+test('a done day answers it whatever the tick’s stamp, as does a look; a back-dated tick does not', () => {
+  assert.equal(due('08:00', {}, ticked(MONDAY, at('07:28'))), null);
+  assert.equal(due('08:00', {}, { seenAt: at('07:30') }), null);
+  assert.equal(due('08:00', {}, ticked(FRIDAY, at('07:40'))), at('07:30'));
+});
+
+test('one that rings on done days waits for a tick or an entry after its ring', () => {
+  const always = { evenWhenDone: true };
+  const early = ticked(MONDAY, at('07:28'));
+  assert.equal(due('08:00', always, early), at('07:30'));
+  assert.equal(due('08:00', always, { ...early, offset: -180_000 }), null);
+  const entries = { e: { day: MONDAY, createdAt: `${MONDAY}T07:45:00Z` } };
+  assert.equal(due('08:00', always, { ...early, entries }), null);
+});
+
+test('a snoozed reminder is due again when the snooze ends', () => {
+  const fields = snoozed(at('07:42'), at('07:52'));
+  assert.deepEqual([due('07:51', fields), due('07:52', fields)], [null, at('07:52')]);
+});
+
+test('finishing the day ends its snooze, even one that runs past midnight', () => {
+  const late = { ...REMINDER, time: '23:55', ...snoozed(at('23:55'), at('00:05', TUESDAY)) };
+  const after = (day) =>
+    standingSnooze(late, { ...CLOCK, now: at('00:01', TUESDAY), ...ticked(day, at('23:58')) });
+  assert.deepEqual([after(MONDAY), after(FRIDAY)], [null, at('00:05', TUESDAY)]);
+});
+
+test('an answer within twelve hours of the ring belongs to the ring’s day', () => {
+  const dayAt = (time, rungAt = at('23:55')) =>
+    dayOfAnswer({ weekdays: [1], time: '23:55' }, rungAt, { ...CLOCK, now: at(time, TUESDAY) });
+  assert.deepEqual([dayAt('00:05'), dayAt('11:54'), dayAt('11:55')], [MONDAY, MONDAY, TUESDAY]);
+  assert.equal(dayAt('00:06', at('00:05', TUESDAY)), MONDAY);
+});
