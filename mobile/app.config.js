@@ -64,6 +64,14 @@ module.exports = () => ({
     ],
     './plugins/withLocalNotifications',
     ['expo-notifications', { icon: './assets/notification-icon.png', color: '#111111' }],
+    [
+      'expo-image-picker',
+      {
+        cameraPermission: 'Takes the photos that you add to your ticks.',
+        photosPermission: 'Lets you choose photos to add to your ticks.',
+        microphonePermission: false,
+      },
+    ],
     'expo-sqlite',
     ['expo-secure-store', { faceIDPermission: false }],
     '@react-native-community/datetimepicker',

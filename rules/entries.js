@@ -7,7 +7,7 @@ import { endedRunOf } from './runs.js';
 import { laterIso, mergeFields, toIso } from './stamps.js';
 import { emptied, totalOf, withEntry, withoutEntry } from './totals.js';
 
-export const ENTRY_FIELDS = ['day', 'amount', 'note'];
+export const ENTRY_FIELDS = ['day', 'amount', 'note', 'photoId'];
 
 /** The number of the run that an entry counts in. Like a tick, one made after a restart goes on into the next. */
 export function runOfEntry(participation, { run, createdAt }) {
@@ -54,6 +54,7 @@ function newEntry({ challengeId, itemId, day, run }, { id, participation, challe
     day,
     amount: 1,
     note: '',
+    photoId: null,
     run: Math.min(run ?? runOfEntry(participation, { createdAt }), participation.runs.length),
     createdAt,
     updatedAt: createdAt,
@@ -115,7 +116,12 @@ export function listedEntries(participation, entries, number = participation.run
     const key = totalOf(run, entry.itemId).kind === DAILY ? entry.itemId + entry.day : entry.id;
     const twin = listed.get(key);
     if (!twin) listed.set(key, { ...entry, ids: [entry.id] });
-    else Object.assign(twin, { ids: [...twin.ids, entry.id], note: joinNotes(twin.note, entry.note) });
+    else
+      Object.assign(twin, {
+        ids: [...twin.ids, entry.id],
+        note: joinNotes(twin.note, entry.note),
+        photoId: twin.photoId ?? entry.photoId,
+      });
   }
   return [...listed.values()];
 }

@@ -33,5 +33,6 @@ export const LIMITS = {
   pageBytes: 1024 * 1024,
   bodyBytes: 1024 * 1024,
   historyBytes: 10 * 1024 * 1024,
+  photoBytes: 2 * 1024 * 1024,
   pasteBytes: 1024 * 1024,
 };

@@ -64,8 +64,15 @@ export function endRun(participation, write, at) {
     const ended = item.marks.filter((mark) => mark.run <= number && wins(end, mark.at));
     const skipEnds = isPresent && item.tick.skipped && wins(end, item.stamps.skipped);
     item.marks = item.marks.filter((mark) => !ended.includes(mark));
-    const note = isPresent ? item.tick.note : undefined;
-    keepTick(kept, itemId, { day: earliestDay(ended), note, skipped: skipEnds });
+    const photoEnds = isPresent && wins(end, item.stamps.photoId);
+    const { note, photoId } = isPresent ? item.tick : {};
+    keepTick(kept, itemId, {
+      day: earliestDay(ended),
+      note,
+      skipped: skipEnds,
+      photoId: photoEnds && photoId,
+    });
+    if (photoEnds) item.tick.photoId = null;
     if (isPresent || ended.length > 0) Object.assign(item.tick, { day: null, untickedOn: null });
     if (skipEnds) item.tick.skipped = false;
   });
@@ -84,9 +91,9 @@ export const endedRunOf = ({ runs, stamps }, write, at) =>
 export function addToEndedRun(participation, number, { write, changes, challenge, at }) {
   const run = participation.runs[number];
   const ticks = { ...run.ticks };
-  for (const [itemId, { done, day, note, skipped }] of changes) {
+  for (const [itemId, { done, day, note, skipped, photoId }] of changes) {
     const notes = note ? participation.ticks[itemId]?.note : undefined;
-    keepTick(ticks, itemId, { day: done && (day ?? dayOfStamp(at)), note: notes, skipped });
+    keepTick(ticks, itemId, { day: done && (day ?? dayOfStamp(at)), note: notes, skipped, photoId });
   }
   const finishes =
     write.state === COMPLETED &&
@@ -100,7 +107,8 @@ function keepTick(ticks, itemId, added) {
   const known = ticks[itemId] ?? {};
   const day = earliestDay([known, added].filter((each) => each.day));
   const skipped = !day && Boolean(known.skipped || added.skipped);
-  const tick = storedTick({ done: Boolean(day), day, note: added.note ?? known.note, skipped });
+  const [note, photoId] = [added.note ?? known.note, added.photoId || known.photoId];
+  const tick = storedTick({ done: Boolean(day), day, note, skipped, photoId });
   if (tick) ticks[itemId] = tick;
 }
 

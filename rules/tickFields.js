@@ -1,6 +1,6 @@
 import * as v from 'valibot';
 import { LIMITS } from './limits.js';
-import { day, flag, text } from './schemas/fields.js';
+import { day, flag, text, uuid } from './schemas/fields.js';
 
 /**
  * What a tick holds. The write's schema, the merge and the OpenAPI file all follow from this. A `sparse`
@@ -14,6 +14,7 @@ export const TICK_FIELDS = {
   skipped: { blank: false, sparse: true, schema: () => flag('skipped') },
   // Ticking again on this day is taken for the mending of a slip, and keeps the old day.
   untickedOn: { blank: null, sparse: true, schema: () => v.nullable(day('untickedOn')) },
+  photoId: { blank: null, sparse: true, schema: () => v.nullable(uuid('photoId')) },
 };
 
 const FIELDS = Object.entries(TICK_FIELDS);

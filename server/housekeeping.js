@@ -1,4 +1,5 @@
 import { purgeDeletedAccounts } from './actions/deletion.js';
+import { forgetExpiredPhotos } from './store/photos.js';
 import { forgetEndedResetCodes } from './store/resetCodes.js';
 import { forgetExpiredSessions } from './store/sessions.js';
 import { forgetEndedTallies } from './store/tallies.js';
@@ -10,6 +11,7 @@ export async function tidyUp(database, now, signal) {
   await database.write('housekeeping', async (tx) => {
     await forgetExpiredSessions(tx, now);
     await forgetEndedResetCodes(tx, now);
+    await forgetExpiredPhotos(tx, now);
     await forgetEndedTallies(tx, now);
   });
 }

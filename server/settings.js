@@ -36,6 +36,7 @@ const environmentSchema = v.object({
   SMTP_URL: v.optional(url(['smtp:', 'smtps:'], 'smtps://name:password@mail.example.com')),
   MAIL_FROM: v.optional(v.pipe(v.string(), v.includes('@', 'must be an e-mail address'))),
   PRIVACY_FILE: v.optional(v.string()),
+  PHOTO_QUOTA_MB: v.pipe(v.optional(v.string(), '500'), v.digits('must be a whole number'), v.toNumber()),
   RATE_LIMIT: v.pipe(v.optional(word, 'on'), v.picklist([...ON, '1', ...OFF], 'must be on or off')),
 });
 
@@ -60,6 +61,7 @@ export function readSettings(environment) {
       value.SUPPORT_EMAIL ??
       `no-reply@${new URL(value.PUBLIC_URL ?? 'http://localhost').hostname}`,
     privacyFile: value.PRIVACY_FILE,
+    photoQuotaBytes: value.PHOTO_QUOTA_MB * 1024 ** 2,
     rateLimit: !OFF.includes(value.RATE_LIMIT),
   };
 }

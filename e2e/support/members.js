@@ -10,10 +10,11 @@ export async function createMember(url, role = 'member', interestIds = ['reading
   let token = null;
 
   // Not `fetch`: under Jest, Expo replaces that with its native one.
-  async function api(method, path, body) {
+  async function api(method, path, body, responseType) {
     const { status, data } = await axios(`${url}/api${path}`, {
       method,
       data: body,
+      responseType,
       headers: token ? { authorization: `Bearer ${token}` } : {},
       adapter: 'http',
       proxy: false,
@@ -37,6 +38,8 @@ export async function createMember(url, role = 'member', interestIds = ['reading
     password: PASSWORD,
     api,
     participate,
+    photo: (id) => api('GET', `/photos/${id}`, undefined, 'arraybuffer'),
+    putPhoto: (id, bytes) => api('PUT', `/photos/${id}`, bytes),
 
     /** `items` is a list of texts, or how many to make: "Step 1", "Step 2" and so on. */
     makeChallenge({ title, items, categoryId = interestIds[0], ...rest }) {

@@ -8,6 +8,7 @@ import Blocks from 'lucide-react-native/icons/blocks';
 import BookOpen from 'lucide-react-native/icons/book-open';
 import Calendar from 'lucide-react-native/icons/calendar';
 import CalendarCheck from 'lucide-react-native/icons/calendar-check';
+import Camera from 'lucide-react-native/icons/camera';
 import Check from 'lucide-react-native/icons/check';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
@@ -25,6 +26,7 @@ import Gift from 'lucide-react-native/icons/gift';
 import GripVertical from 'lucide-react-native/icons/grip-vertical';
 import Heart from 'lucide-react-native/icons/heart';
 import House from 'lucide-react-native/icons/house';
+import Picture from 'lucide-react-native/icons/image';
 import Landmark from 'lucide-react-native/icons/landmark';
 import Leaf from 'lucide-react-native/icons/leaf';
 import ListChecks from 'lucide-react-native/icons/list-checks';
@@ -67,6 +69,7 @@ const ICONS = {
   'book-open': BookOpen,
   calendar: Calendar,
   'calendar-check': CalendarCheck,
+  camera: Camera,
   check: Check,
   'chevron-left': ChevronLeft,
   'chevron-right': ChevronRight,
@@ -84,6 +87,7 @@ const ICONS = {
   'grip-vertical': GripVertical,
   heart: Heart,
   house: House,
+  image: Picture,
   landmark: Landmark,
   leaf: Leaf,
   'list-checks': ListChecks,

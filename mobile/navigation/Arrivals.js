@@ -1,15 +1,25 @@
 import { StackActions } from '@react-navigation/native';
 import { useEffect } from 'react';
+import { NoteSheet } from '#/screens/journal/NoteSheet';
 import { useSession } from '#/stores/device';
 import { releaseInvite, usePendingInvite } from '#/stores/friends/invites';
 import { useAlerts } from '#/stores/reminders/state';
+import { closeNote, useNoting } from '#/stores/tracking/noting';
 import { whenSheetsMayGo } from '#/utils/sheetLayers';
 
 /** Mounted once a member is inside the app: takes them to what they opened it for. */
 export function Arrivals({ navigation }) {
   useInviteArrival(navigation);
   useNotificationArrival(navigation);
-  return null;
+  return useNoteSheet(navigation);
+}
+
+/** "Add note" on a toast leads to a sheet, whichever screen the toast is on. */
+function useNoteSheet(navigation) {
+  const { noting } = useNoting();
+  useEffect(() => navigation.addListener('state', closeNote), [navigation]);
+  useEffect(() => closeNote, []);
+  return noting && <NoteSheet {...noting} />;
 }
 
 function useInviteArrival(navigation) {

@@ -17,6 +17,7 @@ export const STACK_ROUTES = {
     path: 'challenge/:challengeId/progress',
     load: () => require('#/screens/tracking/ProgressScreen'),
   },
+  Journal: { path: 'challenge/:challengeId/journal', load: () => require('#/screens/journal/JournalScreen') },
   EarlierRun: {
     path: 'challenge/:challengeId/run/:number',
     load: () => require('#/screens/tracking/EarlierRunScreen'),

@@ -5,6 +5,7 @@ import { preloadPictures } from '#/utils/sharePicture';
 import { device } from './device';
 import { watchInviteLinks } from './friends/invites';
 import { keepInSync } from './keepInSync';
+import { keepPhotosInOrder } from './photos/keepPhotosInOrder';
 import { keepRinging } from './reminders/keepRinging';
 import { keepTodayCurrent } from './today';
 
@@ -30,6 +31,7 @@ export function startBackgroundWork() {
     keepInSync(),
     keepRinging(),
     keepTodayCurrent(),
+    keepPhotosInOrder(),
     watchInviteLinks(),
     preloadEditorKit(),
     preloadPictures(),

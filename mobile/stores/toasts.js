@@ -20,11 +20,11 @@ export function hideAllToasts() {
 }
 
 /**
- * `action` is `{ label, run }`, such as Undo or Retry. It replaces the toast that is showing, except that
+ * `action` is `{ label, run }`, such as Undo or Retry, and `otherAction` goes before it. It replaces the toast that is showing, except that
  * only an Undo replaces an Undo.
  */
-export function showToast(message, action) {
-  const toast = { message, action };
+export function showToast(message, action, otherAction) {
+  const toast = { message, action, otherAction };
   const place = offersUndo(useToast.getState().toast) && !offersUndo(toast) ? 'second' : 'toast';
   if (!offersUndo(toast)) hideToast('second');
   clearTimeout(timers[place]);

@@ -3,6 +3,8 @@ import axios from 'axios';
 
 export const REQUEST_TIMEOUT_MS = 10_000;
 
+export const JPEG = 'image/jpeg';
+
 const MESSAGES = {
   offline: "You're offline. Check your connection and try again.",
   trouble: 'The server is not answering properly. Try again in a moment.',
@@ -39,14 +41,17 @@ export function createApi({ baseUrl, adapter }) {
   return async (config, token) => {
     let response;
     try {
-      const headers = token ? { Authorization: `Bearer ${token}` } : {};
+      const headers = { ...config.headers, ...(token && { Authorization: `Bearer ${token}` }) };
       response = await client.request({ ...config, headers, validateStatus: null });
     } catch (error) {
       if (!axios.isAxiosError(error)) throw error;
       const timedOut = error.code === 'ECONNABORTED' || error.code === 'ETIMEDOUT';
       throw new ApiError(timedOut ? 'trouble' : 'offline', { code: error.code });
     }
-    return readAnswer(response);
+    if (config.responseType !== 'arraybuffer') return readAnswer(response);
+    const isPicture = response.status === 200 && response.headers['content-type'] === JPEG;
+    const bytes = new Uint8Array(response.data);
+    return isPicture ? bytes : readAnswer({ ...response, data: new TextDecoder().decode(bytes) });
   };
 }
 

@@ -22,6 +22,7 @@ export const entrySchema = writeBody({
   day: day('The day'),
   amount: v.optional(amount('The amount')),
   note: v.optional(note),
+  photoId: v.optional(TICK_FIELDS.photoId.schema()),
   run: v.optional(runNumber),
   seen: v.optional(object({ note })),
   changed: v.optional(list('changed', oneOf('changed', ENTRY_FIELDS), { max: 10 })),

@@ -1,11 +1,13 @@
 import { randomUUID } from 'node:crypto';
 import { applyEntryWrite, countEntry, listedEntries } from '#rules/entries';
+import { photoIdsIn } from '#rules/photos';
 import { conflict, notFound } from '../errors.js';
 import { toPage } from '../http/paging.js';
 import { entriesBeside, findEntryRow, listEntriesOn, removeEntry, storeEntry } from '../store/entries.js';
 import { findParticipation, findWithChallenge, storeParticipation } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { writeParticipation } from './participations.js';
+import { followPhotos } from './photos.js';
 
 /** An entry starts its challenge, as a tick does. */
 async function startedChallenge(tx, { challengeId, ...context }) {
@@ -28,6 +30,7 @@ export async function writeEntry(tx, { id, write, ...context }) {
   const after = applyEntryWrite(before, write, { id, participation, challenge, at: context.at });
   const sameDay = before ? await entriesBeside(tx, before) : [];
   await storeEntry(tx, after);
+  await followPhotos(tx, { ...context, challengeId }, photoIdsIn([before]), photoIdsIn([after]));
   await storeParticipation(tx, countEntry(participation, challenge, { before, after, sameDay }));
   return after;
 }
@@ -45,6 +48,7 @@ export async function deleteEntry(tx, { id, only, ...context }) {
   const twins = !only && listedEntries(participation, sameDay).find(({ ids }) => ids.includes(id))?.ids;
   for (const before of sameDay.filter((each) => (twins || [id]).includes(each.id))) {
     await removeEntry(tx, before);
+    await followPhotos(tx, { ...context, challengeId: entry.challengeId }, photoIdsIn([before]), new Set());
     participation = countEntry(participation, started.challenge, { before, sameDay });
     sameDay = sameDay.filter((each) => each !== before);
   }

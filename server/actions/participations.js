@@ -1,5 +1,6 @@
 import { needsRecount, recountEntries } from '#rules/entries';
 import { applyParticipationWrite, hasJustEnded, newParticipation } from '#rules/participation';
+import { everyTickOf, photoIdsIn } from '#rules/photos';
 import { conflict, notFound } from '../errors.js';
 import { changePopularity } from '../store/challenges.js';
 import { follow } from '../store/changes.js';
@@ -15,9 +16,10 @@ import {
 import { parseRecord } from '../store/records.js';
 import { disableReminders } from '../store/reminders.js';
 import { withAvailability } from './followers.js';
+import { followPhotos } from './photos.js';
 
 /** Applies `PUT /participations/:id`, and gives the stored JSON. */
-export async function writeParticipation(tx, { id, userId, write, at, count }) {
+export async function writeParticipation(tx, { id, userId, write, at, now, count }) {
   const { challengeId } = write;
   const row = await findWithChallenge(tx, userId, challengeId);
   const current = parseRecord(row);
@@ -38,6 +40,14 @@ export async function writeParticipation(tx, { id, userId, write, at, count }) {
     written = recountEntries(written, challenge, await entriesOn(tx, userId, challengeId));
   const next = withAvailability(written, row);
   if (hasJustEnded(current, next)) await disableReminders(tx, userId, challengeId, at);
+  if (Object.values(write.ticks ?? {}).some(({ photoId }) => photoId !== undefined)) {
+    await followPhotos(
+      tx,
+      { userId, challengeId, now },
+      photoIdsIn(everyTickOf(base)),
+      photoIdsIn(everyTickOf(next)),
+    );
+  }
   return storeParticipation(tx, next);
 }
 

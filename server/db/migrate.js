@@ -7,6 +7,7 @@ import { suggestedPlans } from './migrations/005-suggested-plans.js';
 import { entries } from './migrations/006-entries.js';
 import { resetCodes } from './migrations/007-reset-codes.js';
 import { reminderChoices } from './migrations/008-reminder-choices.js';
+import { photos } from './migrations/009-photos.js';
 import { EVERYONE, query } from './query.js';
 
 // Each migration is a list of queries. Add new ones at the end, and never change one that has shipped.
@@ -19,6 +20,7 @@ const MIGRATIONS = [
   entries,
   resetCodes,
   reminderChoices,
+  photos,
 ];
 
 const createLog = query((db) =>

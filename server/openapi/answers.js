@@ -127,6 +127,7 @@ const Entry = record({
   day,
   amount: v.number(),
   note: text,
+  photoId: v.nullable(text),
   run: whole,
   createdAt: time,
   updatedAt: time,

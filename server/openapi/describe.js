@@ -33,22 +33,30 @@ const answer = (description, gives) => ({
   content: { 'application/json': { schema: convert(answerSchema(gives), ANSWERS) } },
 });
 
+const bytes = (type) => ({ content: { [type]: {} } });
+
+function successOf({ gives, givesBytes }) {
+  if (givesBytes) return { 200: { description: 'Success', ...bytes(givesBytes) } };
+  return gives ? { 200: answer('Success', gives) } : { 204: { description: 'Success' } };
+}
+
 function describeInput({ schema, url }) {
   if (!url.startsWith('/api/')) return { schema: { hide: true }, url };
   const parts = ['params', 'querystring', 'body'].filter((part) => schema[part]);
   const converted = Object.fromEntries(parts.map((part) => [part, convert(schema[part])]));
   const responses = {
-    ...(schema.gives ? { 200: answer('Success', schema.gives) } : { 204: { description: 'Success' } }),
+    ...successOf(schema),
     default: answer('A refusal or a fault', 'Error'),
   };
-  return { url, schema: { ...schema, ...converted, 'x-responses': responses } };
+  const own = { responses, ...(schema.takesBytes && { requestBody: bytes(schema.takesBytes) }) };
+  return { url, schema: { ...schema, ...converted, 'x-own': own } };
 }
 
 // The plugin rewrites every $ref in a response for schemas of its own, so ours go around it.
 function addAnswers({ openapiObject }) {
   for (const operation of Object.values(openapiObject.paths).flatMap(Object.values)) {
-    operation.responses = operation['x-responses'];
-    delete operation['x-responses'];
+    Object.assign(operation, operation['x-own']);
+    delete operation['x-own'];
   }
   openapiObject.components.schemas = toJsonSchemaDefs(ANSWERS, CONVERSION);
   return openapiObject;

@@ -12,6 +12,7 @@ import { friendRoutes } from './friends.js';
 import { inviteRoutes } from './invites.js';
 import { participationRoutes } from './participations.js';
 import { passwordResetRoutes } from './passwordReset.js';
+import { photoRoutes } from './photos.js';
 import { publicRoutes } from './public.js';
 import { reminderRoutes } from './reminders.js';
 import { saveRoutes } from './saves.js';
@@ -24,6 +25,7 @@ const SIGNED_IN_ROUTES = [
   challengeRoutes,
   participationRoutes,
   entryRoutes,
+  photoRoutes,
   saveRoutes,
   reminderRoutes,
   syncRoutes,

@@ -5,6 +5,7 @@ import { columnsOf, fromExcluded, query } from '../db/query.js';
 import { readableBy, readableColumn } from './access.js';
 import { noteChange } from './changes.js';
 import { removeEntriesOn } from './entries.js';
+import { removePhotosOn } from './photos.js';
 import { ofMemberAndChallenge, parseRecord, recordReader } from './records.js';
 import { bytesOf, checkSize } from './sizes.js';
 
@@ -85,6 +86,7 @@ export const hasEverStarted = async (db, userId, challengeId) =>
 export async function removeParticipation(tx, userId, challengeId) {
   await tx.run(retireIds, { userId, challengeId });
   await removeEntriesOn(tx, userId, challengeId);
+  await removePhotosOn(tx, userId, challengeId);
   const removed = await tx.run(deleteOne, { userId, challengeId });
   if (removed) await noteChange(tx, userId, 'participations', challengeId);
 }
@@ -106,6 +108,7 @@ export const challengesEverStarted = (db, userId, limit) => db.all(selectEverSta
 export async function forgetParticipation(tx, userId, challengeId) {
   await tx.run(deleteIds, { userId, challengeId });
   await removeEntriesOn(tx, userId, challengeId);
+  await removePhotosOn(tx, userId, challengeId);
   await tx.run(deleteOne, { userId, challengeId });
 }
 

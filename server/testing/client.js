@@ -37,9 +37,14 @@ export function createClient(transport, token) {
         'content-type': 'application/json',
         ...headers,
       },
-      payload: typeof body === 'string' ? body : JSON.stringify(body),
+      payload: typeof body === 'string' || Buffer.isBuffer(body) ? body : JSON.stringify(body),
     });
-    return { status, text, body: text ? JSON.parse(text) : undefined, ...rest };
+    return {
+      status,
+      text,
+      body: text && !rest.headers?.['content-type']?.startsWith('image/') ? JSON.parse(text) : undefined,
+      ...rest,
+    };
   }
 
   const succeed = (method) => async (path, body) => {

@@ -75,6 +75,7 @@ export async function startTestServer({ environment, catalogue = false, prepare,
 
 function checkAnswer(schema, status, text) {
   if (status === 204) return assert.equal(schema.gives, undefined);
+  if (status === 200 && schema.givesBytes) return;
   const body = JSON.parse(text);
   const expected = status >= 400 ? ANSWERS.Error : body.deleted ? ANSWERS.Gone : answerSchema(schema.gives);
   const { issues } = v.safeParse(expected, body);

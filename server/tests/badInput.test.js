@@ -22,7 +22,9 @@ const routes = () =>
 
 test('malformed and oversize bodies get a 4xx on every route that writes', async () => {
   const caller = await server.curator();
-  for (const { method, schema, pathWith } of routes().filter((route) => route.method !== 'GET')) {
+  for (const { method, schema, pathWith } of routes().filter(
+    (route) => route.method !== 'GET' && !route.schema.takesBytes,
+  )) {
     const path = pathWith(randomUUID());
     await caller.refused(413, method, path, `"${'a'.repeat(LIMITS.bodyBytes)}"`);
     const malformed = ['{', '{"a":1}x', '\0', DEEP.slice(1), '{"__proto__":{"curator":true}}'];

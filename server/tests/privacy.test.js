@@ -8,6 +8,8 @@ import { serverFor } from '../testing/testServer.js';
 const ROLES = ['owner', 'friend', 'friendsFriend', 'pending', 'former', 'stranger', 'curator', 'nobody'];
 
 /** An owner with private and shared challenges, and one caller in each relation to them. */
+const SECRET_PHOTO = Buffer.from('\xff\xd8\xffSecret photo', 'latin1');
+
 async function buildWorld(server, mail) {
   const people = { nobody: server.client(), curator: await server.curator() };
   for (const role of ROLES) people[role] ??= await server.member(role);
@@ -43,6 +45,7 @@ async function buildWorld(server, mail) {
     day: '2001-02-03',
     note: 'Secret note',
   });
+  await owner.put(`/photos/${entry.id}`, SECRET_PHOTO);
   const ended = await owner.befriend(former);
   for (const member of [friend, former]) {
     await member.take(shared);
@@ -71,7 +74,10 @@ async function buildWorld(server, mail) {
 /** Who may see each text. */
 const secretsOf = ({ people, resetCode }) => [
   ...Object.entries(people).flatMap(([role, { email }]) => (email ? [[email, [role]]] : [])),
-  ...['Secret private', 'Secret note', 'Secret reward', '2001-02-03'].map((text) => [text, ['owner']]),
+  ...['Secret private', 'Secret note', 'Secret photo', 'Secret reward', '2001-02-03'].map((text) => [
+    text,
+    ['owner'],
+  ]),
   ['Secret shared', ['owner', 'friend']],
   ['Secret draft', ['curator']],
   ['Secret idea', ['owner', 'curator']],
@@ -152,6 +158,8 @@ function everyRequest({
     ['PUT', `/participations/${participation.id}`, { challengeId: open.id }, OWNER],
     ['GET', `/entries?challengeId=${world.entry.challengeId}`, undefined, ALL],
     ['PUT', `/entries/${world.entry.id}`, world.entry, OWNER],
+    ['GET', `/photos/${world.entry.id}`, undefined, OWNER],
+    ['PUT', `/photos/${world.entry.id}`, SECRET_PHOTO, { others: 204 }],
     ['PUT', `/reminders/${reminder.id}`, reminder, OWNER],
     ['PUT', `/friendships/${friendship.id}`, { state: 'accepted' }, { owner: 403, friend: 200, others: 404 }],
     ['POST', '/suggestions', { title: 'Mine' }, ALL],

@@ -13,35 +13,35 @@ export function Toast({ place, style }) {
   const inFront = useContext(InFrontContext);
   const toast = useToast((state) => (inFront ? state[place] : null));
   if (!toast) return null;
-  function act() {
+  function act({ run }) {
     hideToast(place);
-    toast.action.run();
+    run();
   }
   return (
     <View style={style}>
-      <Message message={toast.message} actionLabel={toast.action?.label} onAction={act} />
+      <Message {...toast} onAction={act} />
     </View>
   );
 }
 
 /** Grey and raised, where buttons are flat and filled with ink. */
-function Message({ message, actionLabel, onAction }) {
+function Message({ message, action, otherAction, onAction }) {
   const styles = useStyles();
   useEffect(() => announce(message), [message]);
   return (
     <View role="status" style={styles.toast}>
       <View style={styles.words}>
-        <Text variant="meta" numberOfLines={actionLabel === 'Undo' ? 3 : undefined}>
+        <Text variant="meta" numberOfLines={action?.label === 'Undo' ? 3 : undefined}>
           {message}
         </Text>
       </View>
-      {actionLabel && (
-        <Touchable style={styles.action} onPress={onAction}>
+      {[otherAction, action].filter(Boolean).map((each) => (
+        <Touchable key={each.label} style={styles.action} onPress={() => onAction(each)}>
           <Text variant="strongLabel" style={styles.link}>
-            {actionLabel}
+            {each.label}
           </Text>
         </Touchable>
-      )}
+      ))}
     </View>
   );
 }

@@ -71,7 +71,8 @@ const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
   const tickIn = (records) => records.participations[challengeId]?.ticks[id];
   const day = useRecords((records) => (tickIn(records)?.done ? tickIn(records).day : null));
   const skipped = useRecords((records) => tickIn(records)?.skipped === true);
-  const hasNote = useRecords((records) => Boolean(tickIn(records)?.note));
+  const note = useRecords((records) => tickIn(records)?.note || null);
+  const hasPhoto = useRecords((records) => Boolean(tickIn(records)?.photoId));
   const today = useToday();
   return (
     <ChecklistRow
@@ -79,7 +80,8 @@ const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
       day={day}
       today={today}
       skipped={skipped}
-      hasNote={hasNote}
+      note={note}
+      hasPhoto={hasPhoto}
       onToggle={() => toggleItem(challengeId, { id, text })}
       onDetails={() => onDetails(id)}
       {...look}
@@ -87,10 +89,13 @@ const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
   );
 });
 
+const idsWithNotes = ({ ticks = {} } = {}) => Object.keys(ticks).filter((id) => ticks[id].note);
+
 /** The items to show, each with its place in the list. */
 function useRows(challengeId, hideTicked) {
   const items = useRecords((records) => records.challenges[challengeId]?.items);
   const hiddenIds = useHiddenIds(challengeId, hideTicked);
+  const notedIds = useRecords(useShallow((records) => idsWithNotes(records.participations[challengeId])));
   const width = useContentWidth();
   const textScale = useTextScale();
   const largeText = useLargeText();
@@ -100,12 +105,12 @@ function useRows(challengeId, hideTicked) {
     let offset = 0;
     for (const { id, text } of items ?? []) {
       if (hidden.has(id)) continue;
-      const length = rowHeight(text, { width, textScale, largeText });
+      const length = rowHeight(text, { hasNote: notedIds.includes(id), width, textScale, largeText });
       rows.push({ id, text, index: rows.length, offset, length });
       offset += length;
     }
     return rows;
-  }, [items, hiddenIds, width, textScale, largeText]);
+  }, [items, hiddenIds, notedIds, width, textScale, largeText]);
 }
 
 /** A hidden item that another device unticks comes back, and then stays. */

@@ -15,21 +15,36 @@ const NARROW_DETAILS_WIDTH = sizes.touch + space.sm;
 // Of body text at its usual size. A letter's width allows for the ragged edge.
 const LETTER_WIDTH = 8.4;
 const LINE_HEIGHT = 21;
+const NOTE_HEIGHT = 18;
 const DOUBLE_WIDTH_LETTERS = /[\u2e80-\ud7ff]/g;
 
 /**
  * The height to give a row, known without drawing it, so that a list can open at any row. It is a least
  * height: text that needs more still wraps whole.
  */
-export function rowHeight(text, { width, textScale, largeText }) {
+export function rowHeight(text, { hasNote, width, textScale, largeText }) {
   const room = width - BOX - space.md + space.lg - (largeText ? NARROW_DETAILS_WIDTH : DETAILS_WIDTH);
   const letters = text.length + (text.match(DOUBLE_WIDTH_LETTERS)?.length ?? 0);
   const lines = Math.ceil((letters * LETTER_WIDTH * textScale) / room);
-  return Math.max(LEAST_HEIGHT, Math.ceil(lines * LINE_HEIGHT * textScale) + 2 * space.sm + 1);
+  return Math.max(
+    LEAST_HEIGHT,
+    Math.ceil((lines * LINE_HEIGHT + (hasNote ? NOTE_HEIGHT : 0)) * textScale) + 2 * space.sm + 1,
+  );
 }
 
 /** A tick changes nothing about the row's size, so that no row moves. `day` is null until it is ticked. */
-export function ChecklistRow({ text, height, day, today, skipped, hasNote, disabled, onToggle, onDetails }) {
+export function ChecklistRow({
+  text,
+  height,
+  day,
+  today,
+  skipped,
+  note,
+  hasPhoto,
+  disabled,
+  onToggle,
+  onDetails,
+}) {
   const styles = useStyles();
   const largeText = useLargeText();
   const done = day !== null;
@@ -49,22 +64,31 @@ export function ChecklistRow({ text, height, day, today, skipped, hasNote, disab
           {done && <View style={styles.mark} />}
           {skipped && <View style={styles.dash} />}
         </View>
-        <Text tone={when ? 'muted' : 'ink'} style={[styles.words, skipped && styles.struck]}>
-          {text}
-        </Text>
+        <View style={styles.words}>
+          <Text tone={when ? 'muted' : 'ink'} style={skipped && styles.struck}>
+            {text}
+          </Text>
+          {note ? (
+            <Text variant="meta" tone="muted" numberOfLines={1}>
+              {note.split('\n')[0]}
+            </Text>
+          ) : null}
+        </View>
       </Touchable>
       <Touchable
-        aria-label={[`Day and note for ${text}`, when, hasNote && 'has a note'].filter(Boolean).join(', ')}
+        aria-label={[`Day and note for ${text}`, when, note && 'has a note', hasPhoto && 'has a photo']
+          .filter(Boolean)
+          .join(', ')}
         style={[styles.details, largeText && styles.narrowDetails]}
         onPress={onDetails}
       >
-        {hasNote && <Icon name="sticky-note" size={16} />}
+        {hasPhoto && <Icon name="image" size={16} />}
         {showsDay && (
           <Text variant="tiny" tone="muted" numberOfLines={1} maxFontSizeMultiplier={1.1}>
             {when}
           </Text>
         )}
-        {!hasNote && !showsDay && (
+        {!hasPhoto && !showsDay && (
           <Text variant="heading" tone="hint">
             ···
           </Text>

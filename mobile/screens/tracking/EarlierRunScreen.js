@@ -1,16 +1,16 @@
-import { FlatList, StyleSheet, View } from 'react-native';
+import { FlatList, StyleSheet } from 'react-native';
 import { Banner } from '#/components/Banner';
 import { Card } from '#/components/Card';
 import { EmptyState } from '#/components/EmptyState';
 import { Fact } from '#/components/Fact';
-import { Icon } from '#/components/Icon';
-import { Heading, Text } from '#/components/Text';
+import { Heading } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
+import { JournalLine } from '#/screens/journal/JournalLine';
+import { useJournal } from '#/screens/journal/useJournal';
 import { Screen, screenContent } from '#/screens/shared/Screen';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useWeekStart } from '#/stores/today';
 import { space } from '#/styles/tokens';
-import { formatDay } from '#/utils/localDays';
 import { askToDelete } from './questions';
 import { runFacts, runTitle } from './runFacts';
 
@@ -19,6 +19,7 @@ export default function EarlierRunScreen({ navigation, route }) {
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
   const weekStart = useWeekStart();
+  const journal = useJournal(challengeId);
   const run = participation?.runs[Number(number)];
   if (!run) {
     return (
@@ -44,8 +45,8 @@ export default function EarlierRunScreen({ navigation, route }) {
       action={isRemoved ? { label: 'Delete', icon: 'trash-2', iconOnly: true, onPress: remove } : undefined}
     >
       <FlatList
-        data={rowsOf(run, challenge)}
-        renderItem={({ item }) => <KeptTick {...item} />}
+        data={journal.filter((line) => line.run === Number(number)).reverse()}
+        renderItem={({ item }) => <JournalLine line={item} />}
         contentContainerStyle={screenContent}
         ListHeaderComponent={
           <Card style={styles.summary}>
@@ -63,36 +64,6 @@ export default function EarlierRunScreen({ navigation, route }) {
   );
 }
 
-/** In the order of their days, and within a day in that of the list. Those never ticked come last. */
-function rowsOf({ ticks = {} }, challenge) {
-  const items = new Map(challenge?.items.map((item) => [item.id, item]));
-  return Object.entries(ticks)
-    .map(([id, tick]) => ({ id, ...tick, text: items.get(id)?.text, order: items.get(id)?.order ?? 0 }))
-    .sort((a, b) => b.done - a.done || (a.done && a.day.localeCompare(b.day)) || a.order - b.order);
-}
-
-function KeptTick({ text = 'An item that is no longer available', done, day, skipped, note }) {
-  const notDone = skipped ? 'Skipped' : 'Not done';
-  return (
-    <View accessible style={styles.tick}>
-      <Icon name={done ? 'check' : 'x'} tone={done ? undefined : 'muted'} />
-      <View style={styles.words}>
-        <Text>{text}</Text>
-        <Text variant="meta" tone="muted">
-          {done ? formatDay(day, 'ddd D MMM YYYY') : notDone}
-        </Text>
-        {note ? (
-          <Text selectable variant="label">
-            {note}
-          </Text>
-        ) : null}
-      </View>
-    </View>
-  );
-}
-
 const styles = StyleSheet.create({
   summary: { gap: space.xs },
-  tick: { flexDirection: 'row', gap: space.md },
-  words: { flex: 1, gap: 2 },
 });

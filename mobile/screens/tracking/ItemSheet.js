@@ -8,6 +8,7 @@ import { DayField } from '#/components/DayField';
 import { FormSheet } from '#/components/FormSheet';
 import { Text } from '#/components/Text';
 import { TextField } from '#/components/TextField';
+import { PhotoField } from '#/screens/journal/PhotoField';
 import { actions } from '#/stores/device';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useToday } from '#/stores/today';
@@ -16,7 +17,7 @@ import { useSheetForm } from '#/stores/tracking/unsavedText';
 import { formatDay } from '#/utils/localDays';
 import { completedDayOf } from './useHistory';
 
-/** An item's day, private note and Skip. Giving a day to an unticked item ticks it on that day. */
+/** An item's day, private note, photo and Skip. Giving a day to an unticked item ticks it on that day. */
 export function ItemSheet({ challengeId, itemId, onClose }) {
   const today = useToday();
   const { items } = useChallenge(challengeId);
@@ -101,6 +102,10 @@ export function ItemSheet({ challengeId, itemId, onClose }) {
         multiline
         limit={LIMITS.note}
         {...form.field('note')}
+      />
+      <PhotoField
+        photoId={ticks[itemId]?.photoId}
+        onChange={(photoId) => actions.setTickPhoto(challengeId, itemId, photoId)}
       />
     </FormSheet>
   );

@@ -1,8 +1,10 @@
+import { firstAndLastPhotos } from '@tracker/rules/journal';
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { ErrorText } from '#/components/ErrorText';
 import { Sheet } from '#/components/Sheet';
+import { useJournal } from '#/screens/journal/useJournal';
 import { explain } from '#/stores/attempt';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { corners, space } from '#/styles/tokens';
@@ -21,6 +23,8 @@ function Picture({ challengeId, celebrates, onClose }) {
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
   const history = useHistory(participation);
+  const photos = firstAndLastPhotos(useJournal(challengeId), participation);
+  const [showsPhotos, setShowsPhotos] = useState(false);
   const [{ busy, failure }, setSharing] = useState({});
 
   async function share() {
@@ -54,12 +58,22 @@ function Picture({ challengeId, celebrates, onClose }) {
       }
     >
       {celebrates && participation.reward ? <RewardBanner earned reward={participation.reward} /> : null}
+      {photos && (
+        <Button
+          compact
+          kind="soft"
+          icon="image"
+          label={showsPhotos ? 'Leave out the photos' : 'Show first and last photo'}
+          onPress={() => setShowsPhotos(!showsPhotos)}
+        />
+      )}
       <View style={styles.frame}>
         <ProgressPicture
           ref={picture}
           challenge={challenge}
           participation={participation}
           history={history}
+          photos={showsPhotos && photos}
         />
         {celebrates && <Burst />}
       </View>

@@ -4,14 +4,15 @@ import { countOf } from '@tracker/rules/text';
 import { View } from 'react-native';
 import { Logo } from '#/components/Logo';
 import { Text } from '#/components/Text';
+import { FirstAndLast } from '#/screens/journal/FirstAndLast';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatSpan } from '#/utils/localDays';
 import { Figures } from './Figures';
 import { ProgressRing } from './ProgressRing';
 
-/** What is shared. It leaves out the notes and the reward, which are private. */
-export function ProgressPicture({ ref, challenge, participation, history }) {
+/** What is shared. It leaves out the notes and the reward, which are private, and `photos` unless given. */
+export function ProgressPicture({ ref, challenge, participation, history, photos }) {
   const styles = useStyles();
   const { bestStreak, streakUnit } = history.standing;
   const { rhythm } = participation;
@@ -32,7 +33,8 @@ export function ProgressPicture({ ref, challenge, participation, history }) {
           </Text>
         )}
       </View>
-      <ProgressRing large percent={participation.progress} />
+      {photos && <FirstAndLast lines={photos} />}
+      <ProgressRing large={!photos} percent={participation.progress} />
       <Figures
         figures={[
           {

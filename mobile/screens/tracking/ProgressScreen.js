@@ -7,6 +7,7 @@ import { StyleSheet, View } from 'react-native';
 import { Card } from '#/components/Card';
 import { Fact } from '#/components/Fact';
 import { Heading } from '#/components/Text';
+import { JournalCard } from '#/screens/journal/JournalCard';
 import { Screen } from '#/screens/shared/Screen';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useToday } from '#/stores/today';
@@ -51,6 +52,7 @@ function Charts({ challengeId }) {
       <Overview challenge={challenge} participation={participation} history={history} today={today} />
       {reward ? <RewardBanner reward={reward} earned={isCompleted(participation)} /> : null}
       <MonthCalendar history={history} today={today} onOpenDay={setOpenDay} />
+      <JournalCard challengeId={challengeId} />
       <WeekBars history={history} today={today} onOpenDay={setOpenDay} />
       <HeatMap history={history} />
       <RunningTotal history={history} itemCount={challenge.itemCount} today={today} />

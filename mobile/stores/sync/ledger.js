@@ -77,7 +77,10 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
       await storage.putRecords(accountId, changes, { droppedIds, firstWrites });
       base = withChanges(base, changes);
       queue.drop(droppedIds);
-      if (firstWrites.length > 0) queue.putFirst(firstWrites);
+      if (firstWrites.length > 0) {
+        queue.putFirst(firstWrites);
+        stores.sync.setState({ lostWrites: firstWrites });
+      }
       redraw();
     });
   }

@@ -95,6 +95,9 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
       changeTick(challengeId, itemId, { day, note, seen });
     },
 
+    /** Null takes the photo off. */
+    setTickPhoto: (challengeId, itemId, photoId) => changeTick(challengeId, itemId, { photoId }),
+
     /** With no `day` it is today's, unless it was unticked today: then it gets its old day back. */
     tick(challengeId, itemId, day) {
       const { untickedOn, skipped, day: oldDay } = tickOn(challengeId, itemId);

@@ -1,0 +1,21 @@
+import { everyTickOf, photoIdsIn } from '@tracker/rules/photos';
+import { device } from '#/stores/device';
+import { photoFolder } from '#/utils/photoFiles';
+
+// Like the cache and the queue: `held` photos are on the server too, and go at a sign-out. An `unsent` one
+// has a second copy until the server has it, which waits for its account's return.
+
+export const heldFolder = (accountId) => photoFolder(`held-${accountId}`);
+
+export const unsentFolder = (accountId) => photoFolder(`unsent-${accountId}`);
+
+export const accountIdNow = () => device.stores.session.getState().accountId;
+
+export const photoIdsOfWrites = (writes) =>
+  photoIdsIn(writes.flatMap(({ body = {} }) => [body, ...Object.values(body.ticks ?? {})]));
+
+export const photoIdsOfRecords = ({ participations, entries }) =>
+  photoIdsIn([
+    ...Object.values(participations).flatMap(everyTickOf),
+    ...Object.values(entries).flatMap(Object.values),
+  ]);

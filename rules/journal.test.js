@@ -1,0 +1,41 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { newChallenge } from './challenge.js';
+import { applyEntryWrite, countEntry } from './entries.js';
+import { firstAndLastPhotos, journalOf } from './journal.js';
+import { applyParticipationWrite, newParticipation } from './participation.js';
+
+test('the journal runs from the latest day back through earlier runs, and says each thing once', () => {
+  const items = [
+    { id: 'lake', text: 'Lake' },
+    { id: 'hill', text: 'Hill' },
+    { id: 'km', text: 'Walk', target: 5 },
+  ];
+  const challenge = newChallenge({ id: 'walks', items }, { ownerId: 'me', at: 0 });
+  const writes = [
+    { ticks: { lake: { done: true, day: '2027-01-01', note: 'Cold', photoId: 'ice' } } },
+    { run: 0, state: 'active', doneItemIds: [] },
+    { ticks: { hill: { done: true, day: '2027-02-01', photoId: 'snow' } } },
+  ];
+  let participation = writes.reduce(
+    (current, write, index) => applyParticipationWrite(current, write, challenge, index + 2),
+    newParticipation({ id: 'run', challengeId: 'walks', at: 1 }),
+  );
+  const logged = { challengeId: 'walks', itemId: 'km', day: '2027-02-03', amount: 6, photoId: 'sun' };
+  const entry = applyEntryWrite(undefined, logged, { id: 'entry', participation, challenge, at: 9 });
+  participation = countEntry(participation, challenge, { after: entry });
+
+  const journal = journalOf(participation, challenge, [entry]);
+  assert.deepEqual(
+    journal.map(({ run, day, item, note, photoId }) => [run, day, item.text, note, photoId]),
+    [
+      [1, '2027-02-03', 'Walk', '', 'sun'],
+      [1, '2027-02-01', 'Hill', '', 'snow'],
+      [0, '2027-01-01', 'Lake', 'Cold', 'ice'],
+    ],
+  );
+  assert.deepEqual(
+    firstAndLastPhotos(journal, participation).map(({ photoId }) => photoId),
+    ['snow', 'sun'],
+  );
+});

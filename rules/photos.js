@@ -1,0 +1,6 @@
+/** The ids of the photos that ticks or entries name. */
+export const photoIdsIn = (records) => new Set(records.flatMap((record) => record?.photoId ?? []));
+
+/** Every tick of a participation, those of its earlier runs too. */
+export const everyTickOf = (participation) =>
+  [participation, ...participation.runs].flatMap(({ ticks = {} }) => Object.values(ticks));

@@ -1,0 +1,40 @@
+import { LIMITS } from '#rules/limits';
+import { addPhoto } from '../actions/photos.js';
+import { ApiError, notFound } from '../errors.js';
+import { idPath, newIdPath } from '../schemas.js';
+import { findPicture } from '../store/photos.js';
+
+const JPEG = 'image/jpeg';
+
+export function photoRoutes(api, { database, settings, write }) {
+  api.get(
+    '/photos/:id',
+    { schema: { summary: 'One of your photos', params: idPath, givesBytes: JPEG } },
+    async ({ session, params }, reply) => {
+      const picture = await findPicture(database, session.userId, params.id);
+      if (!picture) throw notFound('photo');
+      reply.type(JPEG);
+      return picture;
+    },
+  );
+
+  api.register(async (uploads) => {
+    uploads.removeAllContentTypeParsers();
+    uploads.addContentTypeParser('*', { parseAs: 'buffer' }, async (_request, bytes) => bytes);
+    uploads.setErrorHandler((error) => {
+      throw error.statusCode === 413 ? new ApiError(413, 'too_large', 'A photo can be at most 2 MB.') : error;
+    });
+    uploads.put(
+      '/photos/:id',
+      {
+        bodyLimit: LIMITS.photoBytes,
+        schema: { summary: 'Store a photo', params: newIdPath, takesBytes: JPEG },
+      },
+      async (request, reply) => {
+        const photo = { id: request.params.id, bytes: request.body, quotaBytes: settings.photoQuotaBytes };
+        await write(request, { apply: (tx, context) => addPhoto(tx, { ...context, ...photo }) });
+        reply.code(204);
+      },
+    );
+  });
+}
