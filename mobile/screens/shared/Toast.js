@@ -31,7 +31,7 @@ function Message({ message, action, otherAction, onAction }) {
   return (
     <View role="status" style={styles.toast}>
       <View style={styles.words}>
-        <Text variant="meta" numberOfLines={action?.label === 'Undo' ? 3 : undefined}>
+        <Text variant="meta" numberOfLines={action?.label === 'Undo' ? 2 : undefined}>
           {message}
         </Text>
       </View>
