@@ -13,8 +13,18 @@ const KINDS = [
   { value: 'any', label: 'Any time', rhythm: null, hint: 'Never due. Tick things off as they come.' },
   { value: 'daily', label: 'Every day', rhythm: { weekdays: EVERY_DAY } },
   { value: 'chosen', label: 'Chosen days', rhythm: { weekdays: [1, 3, 5] } },
-  { value: 'week', label: 'Times a week', rhythm: { times: 3, per: 'week' } },
-  { value: 'month', label: 'Times a month', rhythm: { times: 1, per: 'month' } },
+  {
+    value: 'week',
+    label: 'Times a week',
+    rhythm: { times: 3, per: 'week' },
+    hint: 'On whichever days suit you.',
+  },
+  {
+    value: 'month',
+    label: 'Times a month',
+    rhythm: { times: 1, per: 'month' },
+    hint: 'On whichever days suit you.',
+  },
 ];
 
 const kindNamed = (name) => KINDS.find(({ value }) => value === name);

@@ -9,6 +9,7 @@ export function StreakFacts({ participation, today, lines }) {
   const standing = standingOn(participation, { day: today, weekStart: useContext(WeekStartContext) });
   const streak = describeStreak(standing);
   const period = !standing.pause && standing.status !== 'upcoming' && describePeriod(standing);
+  const done = standing.status === 'done';
   return (
     <>
       {streak && (
@@ -16,7 +17,7 @@ export function StreakFacts({ participation, today, lines }) {
           {streak}
         </Fact>
       )}
-      <Fact strong={standing.status === 'done'} lines={lines}>
+      <Fact strong={done} icon={done && 'check'} lines={lines}>
         {period || describeStatus(standing, today) || describeRhythm(null)}
       </Fact>
     </>

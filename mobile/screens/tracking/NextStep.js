@@ -8,6 +8,7 @@ import { attempt } from '#/stores/attempt';
 import { actions, useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
 import { space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
 import { resume } from './pausing';
 
 function stepFor(participation, challenge, today) {
@@ -21,6 +22,7 @@ function stepFor(participation, challenge, today) {
 /** Floats over the checklist, since a footer coming and going would move the rows. */
 export function NextStep({ challengeId, onFinish, onMoveDate }) {
   const width = useContentWidth();
+  const largeText = useLargeText();
   const today = useToday();
   const step = useRecords(({ participations, challenges }) =>
     stepFor(participations[challengeId], challenges[challengeId], today),
@@ -31,8 +33,8 @@ export function NextStep({ challengeId, onFinish, onMoveDate }) {
     complete: [{ label: 'Mark complete', icon: 'trophy', onPress: onFinish }],
     resume: [{ label: 'Resume', icon: 'play', onPress: () => resume(challengeId) }],
     overdue: [
-      { label: 'Move the date', kind: 'soft', onPress: onMoveDate },
-      { label: 'Finish here', icon: 'trophy', onPress: onFinish },
+      { label: largeText ? 'Move date' : 'Move the date', kind: 'soft', onPress: onMoveDate },
+      { label: largeText ? 'Finish' : 'Finish here', icon: !largeText && 'trophy', onPress: onFinish },
     ],
   };
   return (
@@ -44,4 +46,7 @@ export function NextStep({ challengeId, onFinish, onMoveDate }) {
   );
 }
 
-const styles = StyleSheet.create({ row: { flexDirection: 'row', gap: space.sm }, button: { flex: 1 } });
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', gap: space.sm },
+  button: { flexGrow: 1, flexShrink: 1 },
+});

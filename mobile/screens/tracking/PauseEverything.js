@@ -26,29 +26,34 @@ export function PauseEverything() {
   }, [participations, today]);
 
   if (count === 0) return null;
-  if (holidays.length > 0) {
-    const [{ from, to }] = holidays;
-    const when = from > today ? `Pausing from ${nameDay(from, today)}` : describePause({ until: to }, today);
-    return (
-      <ListRow
-        icon="play"
-        title={from > today ? 'Cancel the pause' : 'Resume everything'}
-        detail={`${when} · ${countOf(holidays.length, 'challenge')}`}
-        chevron={false}
-        onPress={resumeEverything}
-      />
-    );
-  }
   return (
     <>
-      <ListRow
-        icon="pause"
-        title="Pause everything"
-        detail="For a holiday. Your streaks hold."
-        onPress={() => setOpen(true)}
-      />
+      {holidays.length > 0 ? (
+        <ResumeRow holidays={holidays} today={today} />
+      ) : (
+        <ListRow
+          icon="pause"
+          title="Pause everything"
+          detail="For a holiday. Your streaks hold."
+          onPress={() => setOpen(true)}
+        />
+      )}
       {open && <HolidaySheet count={count} today={today} onClose={() => setOpen(false)} />}
     </>
+  );
+}
+
+function ResumeRow({ holidays, today }) {
+  const [{ from, to }] = holidays;
+  const when = from > today ? `Pausing from ${nameDay(from, today)}` : describePause({ until: to }, today);
+  return (
+    <ListRow
+      icon="play"
+      title={from > today ? 'Cancel the pause' : 'Resume everything'}
+      detail={`${when} · ${countOf(holidays.length, 'challenge')}`}
+      chevron={false}
+      onPress={resumeEverything}
+    />
   );
 }
 

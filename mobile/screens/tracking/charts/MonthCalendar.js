@@ -4,6 +4,7 @@ import { View } from 'react-native';
 import { Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
 import { formatDay } from '#/utils/localDays';
 import { ChartCard, describeTally, usePages } from './ChartCard';
 import { DayButton, weekdayLetters } from './DayButton';
@@ -16,6 +17,7 @@ const MARKED = { missed: 'Missed', paused: 'Paused', rest: 'Rest' };
 
 export function MonthCalendar({ history, today, onOpenDay }) {
   const styles = useStyles();
+  const largeText = useLargeText();
   const pages = usePages(spanOf(history).months, 'month', spanOf(history, history.openingDay).months - 1);
   const first = addMonths(history.lastDay, -pages.back);
   const { blanks, days } = monthOf(history, first);
@@ -47,7 +49,7 @@ export function MonthCalendar({ history, today, onOpenDay }) {
                 {index + 1}
               </Text>
               {kind in MARKED && (
-                <View style={styles.under}>
+                <View style={largeText ? styles.beneath : styles.under}>
                   <DayMark kind={kind} />
                 </View>
               )}
@@ -76,8 +78,8 @@ const useStyles = themedStyles((colours) => ({
   weekday: { width: `${DAY_SHARE}%` },
   day: { width: `${DAY_SHARE}%`, minHeight: sizes.touch, alignItems: 'center', justifyContent: 'center' },
   badge: {
-    minWidth: 38,
-    minHeight: 38,
+    minWidth: 40,
+    minHeight: 40,
     alignItems: 'center',
     justifyContent: 'center',
     borderRadius: corners.input,
@@ -85,7 +87,9 @@ const useStyles = themedStyles((colours) => ({
   today: { borderWidth: 2, borderColor: colours.ink },
   done: { backgroundColor: colours.ink },
   paused: { backgroundColor: colours.inset },
-  under: { height: 0, marginTop: -1, marginBottom: 1 },
+  // It takes no room, so that a week's numbers stay in line, unless large text fills the badge.
+  under: { height: 0, top: -2 },
+  beneath: { paddingBottom: 4 },
   key: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', columnGap: space.md },
   entry: { flexDirection: 'row', alignItems: 'center', gap: 4 },
   swatch: { width: 12, height: 12, borderRadius: 3 },
