@@ -16,7 +16,7 @@ export function isDay(text) {
 export const EVERY_DAY = [0, 1, 2, 3, 4, 5, 6];
 
 /** 0 is Sunday. Day number 0 was a Thursday. */
-export const weekdayOfNumber = (number) => (((number + 4) % 7) + 7) % 7;
+export const weekdayOfNumber = (number) => number + 4 - 7 * Math.floor((number + 4) / 7);
 
 /** The numbers of the first and last day of the week or month that holds day `number`. */
 export function periodAround(number, per, weekStart) {

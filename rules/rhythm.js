@@ -49,7 +49,7 @@ function periodStreaks(done, today, { nextOpen, periodOf }) {
     while (done[lengths.length + count] <= last) count += 1;
     if (count >= share) streak += 1;
     else if (last < today) streak = 0;
-    lengths.push(...Array(count).fill(streak));
+    for (; count > 0; count -= 1) lengths.push(streak);
     if (fellShortBetween(last, done[lengths.length] ?? today)) streak = 0;
   }
   return { lengths, streak };

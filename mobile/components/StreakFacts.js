@@ -17,7 +17,7 @@ export function StreakFacts({ participation, today, lines }) {
           {streak}
         </Fact>
       )}
-      <Fact strong={done} icon={done && 'check'} lines={lines}>
+      <Fact strong={done} icon={done && period ? 'check' : undefined} lines={lines}>
         {period || describeStatus(standing, today) || describeRhythm(null)}
       </Fact>
     </>
