@@ -1,4 +1,6 @@
+import { BRITISH } from '@tracker/rules/amounts';
 import { describeEdit, suggestionOf } from '@tracker/rules/challenge';
+import { readOptions, typedOptions } from '@tracker/rules/itemOptions';
 import { catalogueChallengeSchema } from '@tracker/rules/schemas/challenge';
 import { messagesByField, validate } from '@tracker/rules/schemas/validate';
 import { trimText } from '@tracker/rules/text';
@@ -13,7 +15,11 @@ import { SuggestedPlan } from './SuggestedPlan.js';
 
 const startingValues = (challenge, suggestion) =>
   challenge
-    ? { ...challenge, keywords: challenge.keywords.join(', ') }
+    ? {
+        ...challenge,
+        keywords: challenge.keywords.join(', '),
+        items: challenge.items.map((item) => ({ ...item, ...typedOptions(item, BRITISH) })),
+      }
     : {
         id: newId(),
         title: suggestion?.title ?? '',
@@ -55,7 +61,7 @@ export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
 
   function submit(event) {
     event.preventDefault();
-    const items = values.items.filter((item) => trimText(item.text));
+    const { items, faults } = readItems(values.items);
     const keywords = values.keywords.split(/[,;\n]/).filter(trimText);
     const { value, problems } = validate(catalogueChallengeSchema, {
       ...values,
@@ -63,8 +69,9 @@ export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
       keywords,
       updatedAt: undefined,
     });
-    setErrors(messagesByField(problems?.map((problem) => ({ ...problem, field: fieldOf(problem, items) }))));
-    if (value) task.mutate(() => save(value));
+    const placed = problems?.map((problem) => ({ ...problem, field: fieldOf(problem, items) }));
+    setErrors({ ...messagesByField(placed), ...faults });
+    if (value && Object.keys(faults).length === 0) task.mutate(() => save(value));
   }
 
   const field = (name) => ({
@@ -109,8 +116,21 @@ export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
   );
 }
 
+/** The items to save, and the `faults` in their numbers, named as `fieldOf` names them. */
+function readItems(rows) {
+  const faults = {};
+  const items = rows
+    .filter(({ text, kind }) => trimText(text) || kind)
+    .map(({ id, text, section, ...typed }) => {
+      const { options, problems = {} } = readOptions(typed, BRITISH);
+      for (const [name, message] of Object.entries(problems)) faults[`${id}.${name}`] = message;
+      return { id, text, section, ...options };
+    });
+  return { items, faults };
+}
+
 /** An item's problem goes by its id, since blank rows shift the positions. */
 function fieldOf({ field }, items) {
-  const [name, index] = field.split('.');
-  return name === 'items' && index ? items[index].id : name;
+  const [name, index, part] = field.split('.');
+  return name === 'items' && index ? `${items[index].id}.${part}` : name;
 }

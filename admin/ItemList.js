@@ -1,7 +1,8 @@
 import { v4 as newId } from 'uuid';
+import { ItemOptions } from './ItemOptions.js';
 import { Field, Problem } from './parts.js';
 
-const newItem = (text) => ({ id: newId(), text });
+const newItem = (text, above) => ({ id: newId(), text, section: above?.section });
 
 export function ItemList({ value: items, error, errorsById, onChange }) {
   const swap = (index) => onChange(items.toSpliced(index, 2, items[index + 1], items[index]));
@@ -13,23 +14,28 @@ export function ItemList({ value: items, error, errorsById, onChange }) {
       .filter(Boolean);
     if (lines.length < 2) return;
     event.preventDefault();
-    onChange(items.toSpliced(index + 1, 0, ...lines.map(newItem)).filter((item) => item.text));
+    onChange(
+      items
+        .toSpliced(index + 1, 0, ...lines.map((line) => newItem(line, items[index])))
+        .filter((item) => item.text || item.kind),
+    );
   }
 
   return (
     <section className="card">
       <h2>Items</h2>
       <p className="meta">
-        Rewording or moving an item keeps members&apos; ticks. Removing it drops them. Pasted lines become
-        items.
+        Rewording or moving an item keeps members&apos; ticks. Removing it drops them. A new target keeps
+        their entries; making an item daily or an amount clears its ticks, and the reverse stops its entries
+        counting. Pasted lines become items.
       </p>
       <ol className="stack">
         {items.map((item, index) => (
-          <li key={item.id} className="row fields">
+          <li key={item.id} className="row fields item">
             <Field
               label={`Item ${index + 1}`}
               value={item.text}
-              error={errorsById[item.id]}
+              error={errorsById[`${item.id}.text`]}
               onChange={(text) => onChange(items.with(index, { ...item, text }))}
               onPaste={(event) => paste(event, index)}
             />
@@ -56,11 +62,17 @@ export function ItemList({ value: items, error, errorsById, onChange }) {
             >
               Remove
             </button>
+            <ItemOptions
+              item={item}
+              number={index + 1}
+              errorOf={(name) => errorsById[`${item.id}.${name}`]}
+              onChange={(changed) => onChange(items.with(index, changed))}
+            />
           </li>
         ))}
       </ol>
       <Problem message={error} />
-      <button type="button" onClick={() => onChange([...items, newItem('')])}>
+      <button type="button" onClick={() => onChange([...items, newItem('', items.at(-1))])}>
         Add an item
       </button>
     </section>

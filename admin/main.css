@@ -68,6 +68,17 @@ ol {
 .row.fields {
   align-items: end;
 }
+.item + .item {
+  padding-top: 12px;
+  border-top: 1px solid var(--border);
+}
+.options,
+.options > p {
+  flex-basis: 100%;
+}
+.options > .grow {
+  flex-basis: 8rem;
+}
 .grow {
   flex: 1 1 12rem;
 }

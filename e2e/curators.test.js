@@ -143,3 +143,31 @@ test('a failing server is not called offline, and Retry and Show more read the c
   await button(desk, 'Show more').click();
   await desk.getByRole('listitem').nth(firstPage).waitFor();
 });
+
+test('a curator gives items sections, days and targets, and can take them away', async () => {
+  const member = await product.member();
+  const desk = await openDesk(await newCurator());
+  const itemsFound = async () => {
+    const [{ id }] = (await member.api('GET', '/challenges?text=alcohol+january')).results;
+    return (await member.api('GET', `/challenges/${id}`)).items.map(({ id: itemId, order, ...item }) => item);
+  };
+  await field(desk, 'Search').fill('alcohol january');
+  await button(desk, 'Edit A January Without Alcohol').click();
+  assert.equal(await field(desk, 'Days of item 1').inputValue(), '31');
+  await field(desk, 'Kind of item 1').selectOption('Once');
+  await button(desk, 'Add an item').click();
+  await field(desk, 'Item 2').fill('Save');
+  await field(desk, 'Section of item 2').fill('Money');
+  await field(desk, 'Kind of item 2').selectOption('An amount');
+  await field(desk, 'Target of item 2').fill('0');
+  await button(desk, 'Save').click();
+  await sees(desk, 'The target must be more than 0.');
+  await assertAccessible(desk);
+  await field(desk, 'Target of item 2').fill('£1,378');
+  await button(desk, 'Save').click();
+  await field(desk, 'Search').waitFor();
+  assert.deepEqual(await itemsFound(), [
+    { text: 'No alcohol today' },
+    { text: 'Save', target: 1378, unit: '£', section: 'Money' },
+  ]);
+});

@@ -13,7 +13,15 @@ import {
   signIn,
   tab,
 } from './support/browser.js';
-import { madeBy, openEdit, openNewChallenge, rowTexts, savedTexts, seesRows } from './support/editor.js';
+import {
+  madeBy,
+  openEdit,
+  openNewChallenge,
+  reloadOnceStored,
+  rowTexts,
+  savedTexts,
+  seesRows,
+} from './support/editor.js';
 import { productForTests } from './support/product.js';
 
 const product = productForTests();
@@ -146,10 +154,8 @@ test('leaving asks first; a draft outlasts leaving and a reload, until it is dis
   await button(page, 'Back').click();
   await button(page, 'Keep draft').click();
   await sees(page, 'Draft · 1 item');
-  await eventually(async () => {
-    await page.reload();
-    await sees(page, 'Draft · 1 item');
-  });
+  await reloadOnceStored(page);
+  await sees(page, 'Draft · 1 item');
 
   await openNewChallenge(page);
   await sees(page, 'Your draft is back');

@@ -50,14 +50,15 @@ test('lines left out are shown, can be brought in at their places, and Undo take
   const { page } = await inEditor();
   await paste(page, '# Teas\n\nBrew one a day.\n\n- Assam\n## Green\n- Sencha\n\nEnjoy them all.');
   await sees(page, '2 items added');
-  await sees(page, '3 lines left out');
+  await sees(page, '2 lines left out');
   assert.equal(await field(page, 'Title').inputValue(), 'Teas');
   await assertAccessible(page);
 
-  await button(page, 'Bring in Green').click();
-  await seesRows(page, ['Assam', 'Green', 'Sencha', '']);
-  await button(page, 'Bring them all in').click();
-  await seesRows(page, ['Brew one a day.', 'Assam', 'Green', 'Sencha', 'Enjoy them all.', '']);
+  assert.equal(await field(page, 'Section 1').inputValue(), 'Green');
+  await button(page, 'Bring in Enjoy them all.').click();
+  await seesRows(page, ['Assam', 'Sencha', 'Enjoy them all.', '']);
+  await button(page, 'Bring in Brew one a day.').click();
+  await seesRows(page, ['Brew one a day.', 'Assam', 'Sencha', 'Enjoy them all.', '']);
 
   await button(page, 'Undo').click();
   await seesRows(page, ['']);
@@ -119,7 +120,7 @@ test('undoing a paste keeps the rows that were reworded since', async () => {
 
 test('left-out lines outlast another paste, a slip on Dismiss and a reload', async () => {
   const { page } = await inEditor();
-  await paste(page, '# Teas\n- Assam\n## Green\n- Sencha');
+  await paste(page, '# Teas\n- Assam\n\nNow a green one.\n\n- Sencha');
   await field(page, 'Item 3').click();
   await paste(page, '- Mint\n- Sage\n\nEnjoy them all.');
   await sees(page, '2 lines left out');
@@ -129,7 +130,7 @@ test('left-out lines outlast another paste, a slip on Dismiss and a reload', asy
 
   await reloadWithDraft(page);
   await button(page, 'Bring them all in').click();
-  await seesRows(page, ['Assam', 'Green', 'Sencha', 'Mint', 'Sage', 'Enjoy them all.', '']);
+  await seesRows(page, ['Assam', 'Now a green one.', 'Sencha', 'Mint', 'Sage', 'Enjoy them all.', '']);
 });
 
 test('the paste sheet’s text outlasts a reload, until it is added', async () => {

@@ -16,7 +16,8 @@ export function parseChecklist(text) {
 
 /**
  * `parseChecklist`, with how many wrapped lines were `joined` to an item, and all words that are in neither
- * the title nor an item as `leftOut`: `{ text, before }`, where `before` indexes `items`.
+ * the title nor an item as `leftOut`: `{ text, before }`, where `before` indexes `items`. A line that
+ * heads some items also has the name of their `section`.
  */
 export function readChecklist(text) {
   const { lines, linkLabels } = readLines(text);
@@ -29,9 +30,10 @@ export function readChecklist(text) {
   const list = { title: nameOf(outline.title), items: [], sections: [], ticked: [], leftOut: [], joined };
   const leaveOut = (words) => list.leftOut.push({ text: words, before: list.items.length });
   let section = null;
+  let headingAt = -1;
   for (const line of lines) {
     if (line.kind === 'blank') continue;
-    if (outline.sections.has(line)) section = nameOf(line);
+    if (outline.sections.has(line)) [section, headingAt] = [nameOf(line), list.leftOut.length];
     if (!line.words) {
       leaveOut(toOneLine(line.raw));
       continue;
@@ -40,6 +42,7 @@ export function readChecklist(text) {
       list.items.push(line.words);
       list.sections.push(section);
       list.ticked.push(line.ticked);
+      if (section) list.leftOut[headingAt].section = section;
     } else if (line !== outline.title) leaveOut(line.words);
     line.unseen.forEach(leaveOut);
   }

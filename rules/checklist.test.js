@@ -341,7 +341,7 @@ test('every marker, line end and spacing gives the same list', () => {
 test('a left-out line knows which item it stood before', () => {
   assert.deepEqual(readChecklist('# T\nStart here.\n- a\n## More\n- b\n\nThe end.').leftOut, [
     { text: 'Start here.', before: 0 },
-    { text: 'More', before: 1 },
+    { text: 'More', before: 1, section: 'More' },
     { text: 'The end.', before: 2 },
   ]);
 });

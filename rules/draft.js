@@ -1,17 +1,40 @@
 import { suggestionOf } from './challenge.js';
+import { nameRows } from './draftSections.js';
+import { typedOptions } from './itemOptions.js';
+import { AMOUNT, DAILY } from './items.js';
 import { LIMITS } from './limits.js';
-import { isTicked } from './progress.js';
 import { RuleError } from './RuleError.js';
 import { countOf, textLength, toOneLine, trimText } from './text.js';
 
 // A draft is what the Editor holds: the challenge's fields as typed, and `rows` of `{ key, text }`. A row of
 // an existing item has that item's id as its key. `seen` is the challenge as an edit opened it, or null.
+// A row may be a section's `heading`, hold what `typedOptions` gives, or have been pasted `ticked`. Unless
+// the draft's own `days` is null, it serves every daily row that has no number.
 // Pasted words that are not items yet belong to it too: `pasteText`, in the paste sheet, and `leftOut`, lines
 // of `{ key, text, beforeKey }`.
 
-const FIELDS = ['title', 'description', 'categoryId', 'visibility', ...Object.keys(suggestionOf({}))];
+export const DRAFT_FIELDS = [
+  'title',
+  'description',
+  'categoryId',
+  'visibility',
+  ...Object.keys(suggestionOf({})),
+];
 
-const rowsOf = (challenge) => challenge.items.map(({ id, text }) => ({ key: id, text }));
+const ROW_FIELDS = ['key', 'text', 'heading', 'kind', 'days', 'target', 'unit'];
+
+/** The draft's `rows` and `days`. Daily items that all last as long share one number. */
+function rowsOf({ items }, region) {
+  const lengths = items.map(({ days }) => days).filter(Boolean);
+  const shared = lengths.length > 1 && new Set(lengths).size === 1;
+  const rows = items.flatMap((item, index) => {
+    const row = { key: item.id, text: item.text, ...typedOptions(item, region) };
+    if (shared) delete row.days;
+    if (item.section === items[index - 1]?.section) return row;
+    return [{ key: `above/${item.id}`, text: item.section ?? '', heading: true }, row];
+  });
+  return { rows, days: shared ? String(lengths[0]) : null };
+}
 
 export const newDraft = ({ categoryId, title = '' }) => ({
   seen: null,
@@ -22,60 +45,87 @@ export const newDraft = ({ categoryId, title = '' }) => ({
   keywords: [],
   ...suggestionOf({}),
   rows: [],
+  days: null,
+  keepsTicks: true,
   pasteText: '',
   leftOut: [],
 });
 
-/** A stored draft, with any field that it lacks as a new one has it. */
-export const draftFromStored = (stored) => ({ ...newDraft(stored), ...stored });
+/** A stored draft, with any field that it lacks as a new one has it, or as its edit first saw it. */
+export const draftFromStored = (stored) => ({
+  ...newDraft(stored),
+  ...suggestionOf(stored.seen ?? {}),
+  ...stored,
+});
 
-export const draftToEdit = (challenge) => ({
-  ...draftToCopy(challenge),
+export const draftToEdit = (challenge, region) => ({
+  ...draftToCopy(challenge, region),
   seen: challenge,
   visibility: challenge.visibility,
+  keywords: challenge.keywords,
   ...suggestionOf(challenge),
 });
 
-export const draftToCopy = (challenge) => ({
+export const draftToCopy = (challenge, region) => ({
   ...newDraft(challenge),
   description: challenge.description,
-  keywords: challenge.keywords,
   rhythm: suggestionOf(challenge).rhythm,
-  rows: rowsOf(challenge),
+  ...rowsOf(challenge, region),
 });
 
-export const isFilled = (row) => /[^\s\u200b\u2060]/.test(row.text);
+const hasWords = (text = '') => /[^\s\u200b\u2060]/.test(text);
+
+export const isFilled = (row) =>
+  hasWords(row.text) || (row.kind === AMOUNT && (hasWords(row.target) || hasWords(row.unit)));
+
+export const isItem = (row) => !row.heading && isFilled(row);
+
+/** Saving drops a blank row, and the list always ends in one. */
+export const isBlank = (row) => !row.heading && !isFilled(row);
+
+export const arrivesTicked = (row) => Boolean(row.ticked) && !row.kind && isItem(row);
+
+/** What a new row below the one at `index` begins with. Among daily tasks, it is one too. */
+export function kindBelow({ rows, days }, index) {
+  const above = days !== null && rows.findLast((row, at) => at <= index && !row.heading);
+  return above?.kind === DAILY ? { kind: DAILY } : {};
+}
 
 /** Counting is skipped for text that is too short to matter, since this runs on every row at each key. */
 export const isOver = (text, limit) => text.length * 2 > limit && textLength(text) > limit;
 
 /** Blank rows are no change, since saving drops them. */
 export function draftsDiffer(one, other) {
-  if (FIELDS.some((field) => JSON.stringify(one[field]) !== JSON.stringify(other[field]))) return true;
+  const differs = (field) => JSON.stringify(one[field]) !== JSON.stringify(other[field]);
+  if ([...DRAFT_FIELDS, 'keepsTicks'].some(differs) || (one.days ?? '') !== (other.days ?? '')) return true;
   if (trimText(one.pasteText) !== trimText(other.pasteText)) return true;
-  return (
-    rowsDiffer(one.leftOut, other.leftOut) ||
-    rowsDiffer(one.rows.filter(isFilled), other.rows.filter(isFilled))
-  );
+  const kept = ({ rows }) => rows.filter((row) => !isBlank(row));
+  return rowsDiffer(one.leftOut, other.leftOut) || rowsDiffer(kept(one), kept(other));
 }
 
 function rowsDiffer(rows, otherRows) {
-  const differs = ({ key, text }, index) => key !== otherRows[index].key || text !== otherRows[index].text;
-  return rows.length !== otherRows.length || rows.some(differs);
+  const differs = (row, other) =>
+    row !== other && ROW_FIELDS.some((field) => (row[field] || '') !== (other[field] || ''));
+  return rows.length !== otherRows.length || rows.some((row, index) => differs(row, otherRows[index]));
 }
 
-/** `count` items, the index of the first row past the most allowed, and that of the first too long; or -1. */
+/**
+ * `count` items, of which `ticked` were pasted so; the index of the first row past the most allowed, and that of
+ * the first too long, or -1.
+ */
 export function measureRows(rows) {
-  const measure = { count: 0, firstExtra: -1, firstTooLong: -1 };
+  const measure = { count: 0, ticked: 0, firstExtra: -1, firstTooLong: -1 };
   rows.forEach((row, index) => {
     if (!isFilled(row)) return;
-    measure.count += 1;
-    if (measure.count === LIMITS.items + 1) measure.firstExtra = index;
+    if (arrivesTicked(row)) measure.ticked += 1;
+    if (!row.heading && ++measure.count === LIMITS.items + 1) measure.firstExtra = index;
     const unchecked = measure.firstTooLong === -1 && measure.firstExtra === -1;
-    if (unchecked && isOver(row.text, LIMITS.itemText)) measure.firstTooLong = index;
+    if (unchecked && isOver(row.text, limitOf(row))) measure.firstTooLong = index;
   });
   return measure;
 }
+
+export const limitOf = ({ heading }) => (heading ? LIMITS.section : LIMITS.itemText);
 
 export function moveRow(rows, from, to) {
   const moved = [...rows];
@@ -84,31 +134,6 @@ export function moveRow(rows, from, to) {
 }
 
 export const insertRows = (rows, index, added) => rows.slice(0, index).concat(added, rows.slice(index));
-
-/**
- * The body to save, to be checked by `challengeSchema`. `current` is the edited challenge as it now stands:
- * without one, as when it was deleted meanwhile, the draft becomes a new challenge.
- */
-export function bodyOfDraft(draft, current, newId) {
-  const seenTexts = new Map(current && draft.seen.items.map(({ id, text }) => [id, text]));
-  const removedElsewhere = new Set(current?.formerItemIds);
-  // An item's id cannot come back, so new words for one that another device removed make a new item.
-  const keepsId = ({ key, text }) =>
-    seenTexts.has(key) && !(removedElsewhere.has(key) && seenTexts.get(key) !== toOneLine(text));
-  return {
-    id: current?.id ?? newId(),
-    ...Object.fromEntries([...FIELDS, 'keywords'].map((field) => [field, draft[field]])),
-    items: draft.rows
-      .filter(isFilled)
-      .map((row) => ({ id: keepsId(row) ? row.key : newId(), text: row.text })),
-  };
-}
-
-/** The items that saving would remove although their owner has ticked them. */
-export function tickedItemsRemoved(draft, participation) {
-  const kept = new Set(draft.rows.filter(isFilled).map(({ key }) => key));
-  return draft.seen.items.filter(({ id }) => !kept.has(id) && isTicked(participation, id));
-}
 
 /** "Day 1: Read 20 pages", and so on. */
 export const repeatItem = (text, count) =>
@@ -143,13 +168,18 @@ export function findInsertion(before, after, selections = []) {
   };
 }
 
-/** Why Save must wait, as `{ message, index? }` with the row at fault, or null. */
-export function findOverrun({ title, description }, { count, firstExtra, firstTooLong }) {
+/** Why Save must wait, as `{ message, index?, tooMany? }` with the row at fault and the items' count, or null. */
+export function findOverrun({ title, description, rows }, { count, firstExtra, firstTooLong }) {
   if (isOver(title, LIMITS.title)) return { message: 'Shorten the title to save.' };
   if (isOver(description, LIMITS.description)) return { message: 'Shorten the description to save.' };
   if (firstExtra >= 0) {
-    return { message: `Remove ${countOf(count - LIMITS.items, 'item')} to save.`, index: firstExtra };
+    return {
+      message: `Remove ${countOf(count - LIMITS.items, 'item')} to save.`,
+      index: firstExtra,
+      tooMany: count,
+    };
   }
-  if (firstTooLong >= 0) return { message: `Shorten item ${firstTooLong + 1} to save.`, index: firstTooLong };
+  if (firstTooLong >= 0)
+    return { message: `Shorten ${nameRows(rows)[firstTooLong]} to save.`, index: firstTooLong };
   return null;
 }

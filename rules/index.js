@@ -6,6 +6,7 @@ export * from './charts.js';
 export * from './checklist.js';
 export * from './days.js';
 export * from './draft.js';
+export * from './draftBody.js';
 export * from './entries.js';
 export * from './friendship.js';
 export * from './history.js';

@@ -25,9 +25,13 @@ export async function openEdit(page, challenge) {
 /** Several times as long as the Editor takes to store a draft. */
 const STORED_WITHIN_MS = 1500;
 
-export async function reloadWithDraft(page) {
+export async function reloadOnceStored(page) {
   await page.waitForTimeout(STORED_WITHIN_MS);
   await page.reload();
+}
+
+export async function reloadWithDraft(page) {
+  await reloadOnceStored(page);
   await sees(page, 'Your draft is back');
 }
 

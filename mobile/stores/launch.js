@@ -3,6 +3,7 @@ import { recordError, startCrashReports } from '#/utils/crashReports';
 import { preloadEditorKit } from '#/utils/editorKit';
 import { preloadPictures } from '#/utils/sharePicture';
 import { device } from './device';
+import { watchPastedTicks } from './editor/pastedTicks';
 import { watchInviteLinks } from './friends/invites';
 import { keepInSync } from './keepInSync';
 import { keepPhotosInOrder } from './photos/keepPhotosInOrder';
@@ -33,6 +34,7 @@ export function startBackgroundWork() {
     keepTodayCurrent(),
     keepPhotosInOrder(),
     watchInviteLinks(),
+    watchPastedTicks(),
     preloadEditorKit(),
     preloadPictures(),
   ];

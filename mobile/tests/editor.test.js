@@ -179,3 +179,39 @@ test('Delete names the challenge, and works offline', async () => {
     expect((await member.api('GET', '/challenges?mine=true')).results).toEqual([]),
   );
 });
+
+test('daily tasks, an amount and a section are made with the right keypads', async () => {
+  const { member, app } = await inNewEditor();
+  const { screen, fireEvent, waitFor } = app;
+  const choose = (name) => fireEvent.press(screen.getByRole('radio', { name }));
+  await type(app, 'Title', 'Reset');
+  choose('Daily tasks');
+  expect(await screen.findByLabelText('Number of days')).toHaveProp('inputMode', 'numeric');
+  await type(app, 'Number of days', '75');
+  await type(app, 'Item 1', 'Body');
+  choose('Section');
+  await type(app, 'Item 1', 'Stretch');
+  choose('Every day');
+  await type(app, 'Item 2', 'Run');
+  choose('An amount');
+  expect(await screen.findByLabelText('Target for item 2')).toHaveProp('inputMode', 'decimal');
+  await type(app, 'Target for item 2', '42,2 km');
+  await press(app, 'Save');
+  await waitFor(async () => {
+    const [{ id }] = (await member.api('GET', '/challenges?mine=true')).results;
+    expect((await member.api('GET', `/challenges/${id}`)).items).toMatchObject([
+      { text: 'Stretch', section: 'Body', days: 75 },
+      { text: 'Run', section: 'Body', target: 42.2, unit: 'km' },
+    ]);
+  });
+});
+
+test('pasted ticks arrive at Start', async () => {
+  const { phone, app } = await inNewEditor();
+  phone.clipboard = '# Books\n- [x] Kim\n- [ ] Emma';
+  await press(app, 'Paste a list');
+  await app.screen.findByText('1 item already ticked');
+  await press(app, 'Save');
+  await press(app, 'Start');
+  expect(await app.screen.findByRole('checkbox', { name: 'Kim', checked: true })).toBeOnTheScreen();
+});

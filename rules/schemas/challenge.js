@@ -22,10 +22,12 @@ export const itemOptionEntries = {
   section: v.nullish(text('A section', LIMITS.section)),
 };
 
+export const itemText = text('An item', LIMITS.itemText, { required: 'An item cannot be blank.' });
+
 const item = v.pipe(
   object({
     id: uuid('An item id'),
-    text: text('An item', LIMITS.itemText, { required: 'An item cannot be blank.' }),
+    text: itemText,
     ...itemOptionEntries,
   }),
   v.forward(

@@ -1,4 +1,5 @@
 import * as v from 'valibot';
+import { withPlainDigits } from '../amounts.js';
 import { LIMITS } from '../limits.js';
 import { object, text } from './fields.js';
 
@@ -9,7 +10,7 @@ export const repeatSchema = object({
   text: text('An item', LIMITS.itemText, { required: 'Say what to repeat.' }),
   count: v.pipe(
     v.string(),
-    v.trim(),
+    v.transform(withPlainDigits),
     v.digits(countMessage),
     v.transform(Number),
     v.minValue(1, countMessage),

@@ -1,3 +1,4 @@
+import { kindOf } from '@tracker/rules/items';
 import { isAbandoned, isCompleted } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { FlatList, StyleSheet, View } from 'react-native';
@@ -5,6 +6,7 @@ import { ActionTile } from '#/components/ActionTile';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
 import { EmptyState } from '#/components/EmptyState';
+import { Fact } from '#/components/Fact';
 import { Icon } from '#/components/Icon';
 import { Heading, Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
@@ -16,6 +18,7 @@ import { Screen, screenContent } from '#/screens/shared/Screen';
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
 import { useFreshChallenge } from '#/stores/discover/challenges';
+import { usePastedTicks } from '#/stores/editor/pastedTicks';
 import { useCategory, useParticipation } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
 import { NumberedItem } from './NumberedItem';
@@ -46,7 +49,9 @@ export default function DetailScreen({ navigation, route }) {
       <FlatList
         data={challenge.items}
         initialNumToRender={15}
-        renderItem={({ item, index }) => <NumberedItem number={index + 1} text={item.text} />}
+        renderItem={({ item, index }) => (
+          <NumberedItem number={index + 1} item={item} above={challenge.items[index - 1]} />
+        )}
         ListHeaderComponent={
           <Overview challenge={challenge} started={started} justMade={justMade} navigation={navigation} />
         }
@@ -89,6 +94,7 @@ function Overview({ challenge, started, justMade, navigation }) {
       </View>
       {challenge.description ? <Text selectable>{challenge.description}</Text> : null}
       {!started && <SuggestedPlan challenge={challenge} />}
+      {!started && <WaitingTicks challenge={challenge} />}
       {justMade ? (
         <Card title="Your challenge is ready">
           <Text tone="muted">Start it, and it will be waiting on Home.</Text>
@@ -101,6 +107,12 @@ function Overview({ challenge, started, justMade, navigation }) {
       <Heading>{countOf(challenge.itemCount, 'item')}</Heading>
     </View>
   );
+}
+
+function WaitingTicks({ challenge }) {
+  const itemIds = usePastedTicks(challenge.id) ?? [];
+  const count = challenge.items.filter((item) => itemIds.includes(item.id) && !kindOf(item)).length;
+  return count > 0 && <Fact strong icon="check">{`Starts with ${countOf(count, 'item')} ticked`}</Fact>;
 }
 
 function Actions({ challenge, navigation }) {

@@ -1,21 +1,47 @@
+import { formatAmount } from '@tracker/rules/amounts';
 import { View } from 'react-native';
-import { Text } from '#/components/Text';
+import { Heading, Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
+import { regionNumbers } from '#/utils/regionNumbers';
 
-export function NumberedItem({ number, text }) {
+function goalOf({ days, target, unit }) {
+  if (days) return `Every day, for ${days} days`;
+  return target ? `Target: ${formatAmount(target, unit, regionNumbers())}` : null;
+}
+
+/** `above` is the item before it, if there is one. The first of a section brings its heading. */
+export function NumberedItem({ number, item, above }) {
   const styles = useStyles();
+  const goal = goalOf(item);
+  const beginsSection = item.section !== above?.section;
   return (
-    <View accessible style={styles.row}>
-      <Text variant="button" style={styles.number}>
-        {number}
-      </Text>
-      <Text style={styles.words}>{text}</Text>
+    <View style={beginsSection && above && styles.apart}>
+      {beginsSection && item.section && (
+        <Heading aria-level={3} variant="button" style={styles.section}>
+          {item.section}
+        </Heading>
+      )}
+      <View accessible style={styles.row}>
+        <Text variant="button" tone={item.section ? 'muted' : 'ink'} style={styles.number}>
+          {number}
+        </Text>
+        <View style={styles.words}>
+          <Text>{item.text}</Text>
+          {goal && (
+            <Text variant="label" tone="muted">
+              {goal}
+            </Text>
+          )}
+        </View>
+      </View>
     </View>
   );
 }
 
 const useStyles = themedStyles((colours) => ({
+  apart: { paddingTop: space.lg },
+  section: { paddingVertical: space.sm },
   row: {
     flexDirection: 'row',
     gap: space.sm,

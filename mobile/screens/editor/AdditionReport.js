@@ -26,9 +26,12 @@ export function AdditionReport() {
 }
 
 function factsOf(addition, leftOut) {
+  const rows = addition?.rows ?? [];
+  const items = rows.filter(({ heading }) => !heading).length;
+  const sections = rows.filter(({ heading, resumes }) => heading && !resumes).length;
   return [
-    addition &&
-      (addition.rows.length > 0 ? `${countOf(addition.rows.length, 'item')} added` : 'No items found'),
+    addition && (items > 0 ? `${countOf(items, 'item')} added` : 'No items found'),
+    sections > 0 && countOf(sections, 'section'),
     addition?.joined > 0 && `${countOf(addition.joined, 'wrapped line')} joined`,
     leftOut.length > 0 && `${countOf(leftOut.length, 'line')} left out`,
   ].filter(Boolean);

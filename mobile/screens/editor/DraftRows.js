@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { isFilled } from '@tracker/rules/draft';
+import { isItem } from '@tracker/rules/draft';
 import { LIMITS } from '@tracker/rules/limits';
 import { countOf, excerptOf } from '@tracker/rules/text';
 import { ChallengeRow } from '#/components/ChallengeRow';
@@ -17,7 +17,7 @@ function DraftRow({ draftKey }) {
   const navigation = useNavigation();
   const draft = useKept(draftKey);
   if (!draft) return null;
-  const itemCount = draft.rows.filter(isFilled).length;
+  const itemCount = draft.rows.filter(isItem).length;
   return (
     <ChallengeRow
       challenge={{ title: excerptOf(draft.title, LIMITS.title) || 'Untitled', itemCount }}

@@ -1,5 +1,3 @@
-import { tickedItemsRemoved } from '@tracker/rules/draft';
-import { countOf, excerptOf } from '@tracker/rules/text';
 import { useEffect, useRef, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { confirm } from '#/components/confirm';
@@ -8,9 +6,9 @@ import { goHome } from '#/navigation/goHome';
 import { createRowGeometry } from '#/screens/shared/rowGeometry';
 import { Screen } from '#/screens/shared/Screen';
 import { attempt } from '#/stores/attempt';
-import { getRecords } from '#/stores/device';
 import { draftKey } from '#/stores/editor/drafts';
 import { openEditor } from '#/stores/editor/openEditor';
+import { showToast } from '#/stores/toasts';
 import { space } from '#/styles/tokens';
 import { Basics } from './Basics';
 import { DraftNotices } from './DraftNotices';
@@ -70,18 +68,27 @@ function Form({ title, editor, navigation }) {
     editor.focusRow(getState().keys[index]);
   }
 
-  async function save() {
+  /** Brings the first fault into view, and if it is in a row, the focus to its input. */
+  function showFault() {
+    const { errors, faults, keys } = getState();
+    const [id] = Object.keys(faults);
+    const index = keys.indexOf(id?.split('#')[0]);
+    editor.select(null);
+    if (Object.keys(errors).some((field) => field !== 'rows')) return geometry.showFrom(0);
+    if (index === -1) geometry.showFrom(itemsTop.current);
+    else geometry.reveal(keys[index]);
+    if (id) editor.store.setState({ keyToFocus: id });
+  }
+
+  async function save({ split }) {
     if (editor.isClosed()) return;
-    const body = editor.check();
-    if (!body) {
-      editor.select(null);
-      const onlyItems = Object.keys(getState().errors).every((field) => field === 'rows');
-      return geometry.showFrom(onlyItems ? itemsTop.current : 0);
-    }
-    const warning = warningAboutTicks(getState().draft);
-    if (warning && !(await confirm(warning))) return;
+    const parts = editor.check({ split });
+    if (!parts) return showFault();
+    const warning = editor.warningAbout(parts);
+    if (warning && !(await confirm({ ...warning, destructive: true }))) return;
     const edited = getState().draft.seen?.id;
-    const challengeId = editor.save(body);
+    const challengeId = editor.save(parts);
+    if (split) showToast(`Saved as ${parts.length} challenges. They are in My challenges.`);
     const cameFrom = navigation.getState().routes.at(-2);
     if (cameFrom?.name === 'Detail' && cameFrom.params.challengeId === challengeId) navigation.goBack();
     else navigation.replace('Detail', { challengeId, ...(challengeId !== edited && { made: 'now' }) });
@@ -92,7 +99,13 @@ function Form({ title, editor, navigation }) {
       form
       title={title}
       scrolls={false}
-      footer={<SaveBar onSave={() => attempt(save)} onShowRow={showRow} />}
+      footer={
+        <SaveBar
+          onSave={() => attempt(() => save({ split: false }))}
+          onSplit={() => attempt(() => save({ split: true }))}
+          onShowRow={showRow}
+        />
+      }
     >
       <ItemList
         geometry={geometry}
@@ -106,22 +119,6 @@ function Form({ title, editor, navigation }) {
       />
     </Screen>
   );
-}
-
-const NAMED_AT_MOST = 3;
-
-function warningAboutTicks(draft) {
-  const participation = getRecords().participations[draft.seen?.id];
-  const items = participation ? tickedItemsRemoved(draft, participation) : [];
-  if (items.length === 0) return null;
-  const named = items.slice(0, NAMED_AT_MOST).map(({ text }) => `“${excerptOf(text, 60)}”`);
-  const others = items.length > NAMED_AT_MOST ? ` and ${items.length - NAMED_AT_MOST} more` : '';
-  return {
-    title: `Remove ${countOf(items.length, 'ticked item')}?`,
-    message: `You have ticked ${named.join(', ')}${others}. A tick goes with its item, and your progress is counted again.`,
-    action: 'Remove and save',
-    destructive: true,
-  };
 }
 
 const styles = StyleSheet.create({

@@ -1,15 +1,16 @@
 import { useCallback, useEffect } from 'react';
 import { View } from 'react-native';
+import { Button } from '#/components/Button';
 import { DragList } from '#/screens/shared/DragList';
 import { themedStyles } from '#/styles/theme';
-import { corners, space } from '#/styles/tokens';
+import { corners, sizes } from '#/styles/tokens';
 import { useEditor, useEditorState } from './EditorContext';
 import { ItemRow } from './ItemRow';
 
 /** The Editor's one scrolling list. `header` ends with the top of the card that the rows continue. */
 export function ItemList({ geometry, header }) {
   const styles = useStyles();
-  const { store } = useEditor();
+  const { store, addSection } = useEditor();
   const keys = useEditorState((state) => state.keys);
   const renderRow = useCallback(
     ({ item, index }) => <ItemRow geometry={geometry} rowKey={item} index={index} />,
@@ -24,7 +25,11 @@ export function ItemList({ geometry, header }) {
     <>
       <DragList
         {...{ geometry, keys, renderRow, header }}
-        footer={<View style={styles.cardFoot} />}
+        footer={
+          <View style={styles.cardFoot}>
+            <Button compact kind="plain" label="Add a section" onPress={addSection} />
+          </View>
+        }
         rowStyle={styles.cardSides}
         onResize={() => geometry.reveal(store.getState().selectedKey)}
         onRowGrown={revealIfSelected}
@@ -52,7 +57,8 @@ const useStyles = themedStyles((colours) => {
     cardSides,
     cardFoot: {
       ...cardSides,
-      height: space.lg,
+      alignItems: 'flex-start',
+      paddingLeft: sizes.touch,
       borderBottomWidth: 1,
       borderBottomLeftRadius: corners.card,
       borderBottomRightRadius: corners.card,

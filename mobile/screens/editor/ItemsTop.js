@@ -13,8 +13,10 @@ import { space } from '#/styles/tokens';
 import { readCopiedText } from '#/utils/clipboard';
 import { AdditionReport } from './AdditionReport';
 import { useEditor, useEditorState } from './EditorContext';
+import { PastedTicks } from './PastedTicks';
 import { PasteSheet } from './PasteSheet';
 import { RepeatSheet } from './RepeatSheet';
+import { Starts } from './Starts';
 
 /** The top of the Items card, which the list's rows continue. */
 export function ItemsTop({ onLayout }) {
@@ -54,8 +56,10 @@ export function ItemsTop({ onLayout }) {
           />
         </View>
       </View>
+      <Starts />
       <Counter count={count} limit={LIMITS.items} />
       <AdditionReport />
+      <PastedTicks />
       {error ? <ErrorText>{error}</ErrorText> : null}
       {sheet === 'paste' && <PasteSheet onClose={close} />}
       {sheet === 'repeat' && <RepeatSheet onClose={close} />}

@@ -4,6 +4,7 @@ import { confirm } from '#/components/confirm';
 import { attempt } from '#/stores/attempt';
 import { actions, keep } from '#/stores/device';
 import { draftKey } from '#/stores/editor/drafts';
+import { dropPastedTicks } from '#/stores/editor/pastedTicks';
 import { useIsOwner } from '#/stores/selectors';
 
 /** Duplicate for any challenge; Edit and Delete for the member's own. */
@@ -14,6 +15,7 @@ export function MakingActions({ challenge: { id, title, visibility } }) {
   function remove() {
     actions.deleteChallenge(id);
     keep(draftKey({ challengeId: id }), null);
+    dropPastedTicks(id);
     // Every screen of this challenge goes, and what led to it stays.
     const { routes } = navigation.getState();
     navigation.pop(routes.length - routes.findIndex((route) => route.params?.challengeId === id));

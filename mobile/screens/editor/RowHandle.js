@@ -15,7 +15,7 @@ const SCREEN_READER_ACTIONS = [
 ];
 
 /** A row's number. Dragging it moves the row; tapping it offers the buttons that do. */
-export function RowHandle({ rowKey, index, geometry }) {
+export function RowHandle({ rowKey, index, name, heading, geometry }) {
   const styles = useStyles();
   const editor = useEditor();
   const selected = useEditorState((state) => state.selectedKey === rowKey);
@@ -29,7 +29,7 @@ export function RowHandle({ rowKey, index, geometry }) {
   return (
     <DragHandle rowKey={rowKey} geometry={geometry}>
       <Touchable
-        aria-label={`Reorder item ${index + 1}`}
+        aria-label={`Reorder ${name}`}
         accessibilityActions={SCREEN_READER_ACTIONS}
         onAccessibilityAction={(event) => step(event, event.nativeEvent.actionName)}
         onKeyDown={(event) => step(event, event.key)}
@@ -39,7 +39,7 @@ export function RowHandle({ rowKey, index, geometry }) {
         <View style={[styles.face, selected && styles.selected]}>
           <Icon name="grip-vertical" size={14} tone={selected ? 'onInk' : 'hint'} />
           <Text variant="strongMeta" tone={selected ? 'onInk' : 'muted'}>
-            {index + 1}
+            {heading ? '§' : name.split(' ')[1]}
           </Text>
         </View>
       </Touchable>

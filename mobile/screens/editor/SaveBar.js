@@ -1,5 +1,6 @@
 import { findOverrun } from '@tracker/rules/draft';
-import { excerptOf } from '@tracker/rules/text';
+import { partsFor } from '@tracker/rules/draftBody';
+import { LIMITS } from '@tracker/rules/limits';
 import { View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { Button } from '#/components/Button';
@@ -9,9 +10,10 @@ import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { announce } from '#/utils/announce';
 import { useEditor, useEditorState } from './EditorContext';
+import { KindChoice } from './KindChoice';
 
-/** Save, why it must wait, and the buttons that bring back a removed row and move the selected one. */
-export function SaveBar({ onSave, onShowRow }) {
+/** Save, why it must wait, and the buttons that bring back a removed row and change or move the selected one. */
+export function SaveBar({ onSave, onSplit, onShowRow }) {
   const styles = useStyles();
   const overrun = useEditorState(useShallow((state) => findOverrun(state.draft, state.measure)));
   return (
@@ -22,12 +24,26 @@ export function SaveBar({ onSave, onShowRow }) {
           <Button compact kind="soft" label="Show" onPress={() => onShowRow(overrun.index)} />
         </View>
       )}
+      {overrun?.tooMany && <WaysToFit count={overrun.tooMany} onSplit={onSplit} />}
+      {!overrun && <KindChoice />}
       <View style={styles.line}>
         <BringBackButton />
         <MoveButtons />
         <Button label="Save" disabled={overrun !== null} style={styles.grow} onPress={onSave} />
       </View>
     </>
+  );
+}
+
+function WaysToFit({ count, onSplit }) {
+  const styles = useStyles();
+  const editor = useEditor();
+  const parts = partsFor(count);
+  return (
+    <View style={styles.ways}>
+      {parts && <Button compact label={`Split into ${parts} challenges`} onPress={onSplit} />}
+      <Button compact kind="soft" label={`Keep the first ${LIMITS.items}`} onPress={editor.keepWhatFits} />
+    </View>
   );
 }
 
@@ -41,7 +57,7 @@ function BringBackButton() {
   return (
     <IconButton
       icon="rotate-ccw"
-      label={latest ? `Bring back ${excerptOf(latest.row.text, 40)}` : 'Nothing to bring back'}
+      label={latest ? `Bring back ${latest.name}` : 'Nothing to bring back'}
       size={20}
       disabled={!latest}
       style={styles.round}
@@ -55,21 +71,25 @@ function MoveButtons() {
   const styles = useStyles();
   const editor = useEditor();
   const key = useEditorState((state) => state.selectedKey);
-  const index = useEditorState((state) => state.keys.indexOf(key));
-  const rowCount = useEditorState((state) => state.keys.length);
+  const keys = useEditorState((state) => state.keys);
+  const index = keys.indexOf(key);
+  const nameNow = () => {
+    const state = editor.store.getState();
+    return state.names[state.keys.indexOf(key)];
+  };
   if (index === -1) return null;
 
   const button = (direction, to) => (
     <IconButton
       repeats
       icon={`arrow-${direction}`}
-      label={`Move item ${index + 1} ${direction}`}
+      label={`Move ${nameNow()} ${direction}`}
       size={20}
-      disabled={to < 0 || to > rowCount - 2}
+      disabled={!editor.canMove(key, to)}
       style={styles.round}
       onPress={() => {
         editor.move(key, to);
-        announce(`Now item ${to + 1}`);
+        announce(`Now ${nameNow()}`);
       }}
     />
   );
@@ -83,6 +103,7 @@ function MoveButtons() {
 
 const useStyles = themedStyles((colours) => ({
   line: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
+  ways: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm, marginTop: -space.sm },
   grow: { flex: 1 },
   round: {
     borderWidth: 1,

@@ -32,7 +32,7 @@ export function createAdding({ store, change, newRow, undoToast }) {
 
     redoAsPlainLines() {
       const { draft, addition } = store.getState();
-      const rows = addition.plainLines.map((text) => newRow(text));
+      const rows = addition.plainLines.map((text) => newRow(text, addition.options));
       report(undoInDraft(draft, addition, rows), {
         ...addition,
         rows,
@@ -45,13 +45,15 @@ export function createAdding({ store, change, newRow, undoToast }) {
     /** A new row that already says `text` turns into the first day. */
     repeat({ text, count }) {
       const { draft, selectedKey } = store.getState();
-      const source = draft.rows.find((row) => row.key === selectedKey && trimText(row.text) === text);
+      const source = draft.rows.find(
+        (row) => row.key === selectedKey && !row.heading && trimText(row.text) === text,
+      );
       const isSaved = draft.seen?.items.some(({ id }) => id === selectedKey);
       const title = `${text} for ${countOf(count, 'day')}`;
       const named = !trimText(draft.title) && !isOver(title, LIMITS.title);
       add(
         { title: named ? title : null, items: repeatItem(text, count) },
-        source && !isSaved ? { key: source.key, replacesRow: true } : {},
+        { plain: true, ...(source && !isSaved && { key: source.key, replacesRow: true }) },
       );
     },
 

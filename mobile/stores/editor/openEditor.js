@@ -1,38 +1,50 @@
 import {
-  bodyOfDraft,
   draftFromStored,
   draftsDiffer,
   draftToCopy,
   draftToEdit,
-  isFilled,
+  isBlank,
+  kindBelow,
   measureRows,
   newDraft,
 } from '@tracker/rules/draft';
-import { challengeSchema } from '@tracker/rules/schemas/challenge';
-import { validate } from '@tracker/rules/schemas/validate';
+import { findFaults } from '@tracker/rules/draftBody';
+import { nameRows } from '@tracker/rules/draftSections';
 import { createStore } from 'zustand/vanilla';
-import { attempt } from '#/stores/attempt';
-import { actions, device, getKept, getRecords, keep } from '#/stores/device';
+import { getKept, getRecords, keep } from '#/stores/device';
 import { newId } from '#/utils/ids';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { createAdding } from './adding';
 import { draftKey, draftWriter } from './drafts';
+import { createKinds } from './kinds';
 import { createRemoving } from './removing';
 import { createRowEditing } from './rowEditing';
+import { createSaving } from './saving';
 import { createUndoToast } from './undoToast';
 
 /** What the Editor opens with when there is no draft; null if the challenge is not the member's to open. */
 function freshDraft({ challengeId, copyOf, title }) {
   const { challenges, profile } = getRecords();
   if (challengeId) {
-    return challenges[challengeId]?.ownerId === profile.me.id ? draftToEdit(challenges[challengeId]) : null;
+    return challenges[challengeId]?.ownerId === profile.me.id
+      ? draftToEdit(challenges[challengeId], regionNumbers())
+      : null;
   }
-  if (copyOf) return challenges[copyOf] ? draftToCopy(challenges[copyOf]) : null;
+  if (copyOf) return challenges[copyOf] ? draftToCopy(challenges[copyOf], regionNumbers()) : null;
   return newDraft({ categoryId: profile.me.interestIds[0], title });
 }
 
+/** A fault that Save found stays beside its input until it is mended. */
+function unmended(faults, draft) {
+  if (Object.keys(faults).length === 0) return faults;
+  return Object.fromEntries(
+    Object.entries(findFaults(draft, regionNumbers())).filter(([id]) => id in faults),
+  );
+}
+
 /**
- * One visit to the Editor, for its route's parameters, or null if there is nothing to open. `keys` changes
- * only when rows come, go or move, so that typing redraws one row and not the list.
+ * One visit to the Editor, for its route's parameters, or null if there is nothing to open. `keys` and `names`
+ * change only when rows come, go or move, so that typing redraws one row and not the list.
  */
 export function openEditor(params) {
   const key = draftKey(params);
@@ -46,21 +58,28 @@ export function openEditor(params) {
   let opened = kept ?? fresh;
   let closed = false;
 
-  const newRow = (text = '') => ({ key: `${visit}/${rowsMade++}`, text });
+  const newRow = (text = '', options) => ({ key: `${visit}/${rowsMade++}`, text, ...options });
 
   /** The list always ends in a blank row, which is where the next item is typed. */
-  function stateOf(draft, keys) {
-    const endsBlank = draft.rows.length > 0 && !isFilled(draft.rows.at(-1));
-    const rows = endsBlank ? draft.rows : [...draft.rows, newRow()];
+  function stateOf(draft, sameRows) {
+    const endsBlank = draft.rows.length > 0 && isBlank(draft.rows.at(-1));
+    const rows = endsBlank ? draft.rows : [...draft.rows, newRow('', kindBelow(draft, draft.rows.length))];
     return {
       draft: { ...draft, rows },
-      keys: endsBlank && keys ? keys : rows.map((row) => row.key),
+      ...(!(endsBlank && sameRows) && { keys: rows.map((row) => row.key), names: nameRows(rows) }),
       measure: measureRows(rows),
       changed: draftsDiffer(draft, opened),
     };
   }
 
-  const atRest = { errors: {}, selectedKey: null, keyToFocus: null, addition: null, removals: null };
+  const atRest = {
+    errors: {},
+    faults: {},
+    selectedKey: null,
+    keyToFocus: null,
+    addition: null,
+    removals: null,
+  };
   const store = createStore(() => ({ ...stateOf(opened), ...atRest, restored: Boolean(kept) }));
 
   const writer = draftWriter(key, () => {
@@ -68,18 +87,23 @@ export function openEditor(params) {
     return changed || restored ? draft : null;
   });
 
-  /** `sameRows` says that only the rows' texts changed. */
+  /** `sameRows` says that only what is typed in the rows changed. */
   function change(fields, { sameRows = !fields.rows, ...state } = {}) {
-    const { draft, keys, errors } = store.getState();
+    const { draft, errors, faults } = store.getState();
+    const next = stateOf({ ...draft, ...fields }, sameRows);
     store.setState({
-      ...stateOf({ ...draft, ...fields }, sameRows && keys),
+      ...next,
+      faults: unmended(faults, next.draft),
       errors: Object.fromEntries(Object.entries(errors).filter(([field]) => !(field in fields))),
       ...state,
     });
     writer.schedule();
   }
 
-  const current = () => getRecords().challenges[store.getState().draft.seen?.id];
+  function close() {
+    closed = true;
+    writer.cancel();
+  }
 
   const undoToast = createUndoToast();
   const core = { store, change, newRow, undoToast };
@@ -91,6 +115,9 @@ export function openEditor(params) {
     ...adding,
     ...createRowEditing(core, adding),
     ...createRemoving(core),
+    ...createKinds(core),
+    ...createSaving({ store, key, close }),
+    offersStarts: !params.challengeId && !params.copyOf,
     withdrawUndo: undoToast.withdraw,
     storeDraft: writer.flush,
     isClosed: () => closed,
@@ -104,32 +131,8 @@ export function openEditor(params) {
 
     /** A draft that was kept before this visit stays as it was then. */
     discardChanges() {
-      closed = true;
-      writer.cancel();
+      close();
       keep(key, store.getState().restored ? opened : null);
-    },
-
-    /** The body to save, or null with each fault put beside its field. */
-    check() {
-      const { draft } = store.getState();
-      const { value, problems = [] } = validate(challengeSchema, bodyOfDraft(draft, current(), newId));
-      const besideFields = problems.map(({ field, message }) => [
-        field.startsWith('items') ? 'rows' : field,
-        message,
-      ]);
-      store.setState({ errors: Object.fromEntries(besideFields) });
-      return value ?? null;
-    },
-
-    /** Queues a body from `check`, and gives the challenge's id. The draft goes once the write is on disk. */
-    save(body) {
-      const { draft, changed, restored } = store.getState();
-      if (body.id !== draft.seen?.id) actions.createChallenge(body);
-      else if (changed || restored) actions.editChallenge(draft.seen, body);
-      closed = true;
-      writer.cancel();
-      attempt(() => device.whenStored().then(() => keep(key, null)));
-      return body.id;
     },
   };
 }

@@ -1,41 +1,64 @@
-import { insertRows, isFilled } from '@tracker/rules/draft';
+import { insertRows, isBlank, isItem } from '@tracker/rules/draft';
+import { firstLeftOver } from '@tracker/rules/draftBody';
 import { isTicked } from '@tracker/rules/progress';
-import { excerptOf } from '@tracker/rules/text';
+import { countOf, excerptOf } from '@tracker/rules/text';
+import { totalOf } from '@tracker/rules/totals';
 import { getRecords } from '#/stores/device';
+
+function whatGoesWith(row, participation) {
+  const { entries } = totalOf(participation, row.key);
+  if (entries > 0) return `It has ${countOf(entries, 'entry', 'entries')}. `;
+  return participation && isTicked(participation, row.key) ? 'You had ticked this. ' : '';
+}
 
 /**
  * Removing rows, for `openEditor`. The store's `removals` are those that can still be brought back, as
- * `{ row, index }` with the latest last, or null before the first.
+ * `{ rows, index, name, message }` with the latest last, or null before the first.
  */
 export function createRemoving({ store, change, undoToast }) {
   function offerLatest() {
-    const { draft, removals } = store.getState();
+    const { removals } = store.getState();
     if (removals.length === 0) return undoToast.withdraw();
-    const { row } = removals.at(-1);
-    const participation = getRecords().participations[draft.seen?.id];
-    const warning = participation && isTicked(participation, row.key) ? 'You had ticked this. ' : '';
-    undoToast.offer(`${warning}Removed “${excerptOf(row.text, 40)}”`, bringBack);
+    undoToast.offer(removals.at(-1).message, bringBack);
   }
 
   function bringBack() {
     const { draft, removals } = store.getState();
-    const { row, index } = removals.at(-1);
+    const { rows, index } = removals.at(-1);
     change(
-      { rows: insertRows(draft.rows, Math.min(index, draft.rows.length - 1), [row]) },
+      { rows: insertRows(draft.rows, Math.min(index, draft.rows.length - 1), rows) },
       { removals: removals.slice(0, -1) },
     );
     offerLatest();
   }
 
-  function remove(key) {
-    const { draft, keys, removals } = store.getState();
-    const index = keys.indexOf(key);
-    const row = draft.rows[index];
-    change({ rows: draft.rows.filter((each) => each !== row) }, { selectedKey: null });
-    if (!isFilled(row)) return;
-    store.setState({ removals: [...(removals ?? []), { row, index }] });
+  function takeOut(index, end, words) {
+    const { draft, removals } = store.getState();
+    const rows = draft.rows.slice(index, end);
+    change({ rows: draft.rows.slice(0, index).concat(draft.rows.slice(end)) }, { selectedKey: null });
+    if (rows.every(isBlank)) return;
+    store.setState({ removals: [...(removals ?? []), { rows, index, ...words }] });
     offerLatest();
   }
 
-  return { remove, bringBack };
+  return {
+    bringBack,
+
+    /** A heading goes alone, and its items join those above. */
+    remove(key) {
+      const { draft, keys, names } = store.getState();
+      const index = keys.indexOf(key);
+      const row = draft.rows[index];
+      const name = excerptOf(row.text, 40) || names[index];
+      const warning = whatGoesWith(row, getRecords().participations[draft.seen?.id]);
+      takeOut(index, index + 1, { name, message: `${warning}Removed “${name}”` });
+    },
+
+    keepWhatFits() {
+      const { rows } = store.getState().draft;
+      const index = firstLeftOver(rows);
+      const name = countOf(rows.slice(index).filter(isItem).length, 'item');
+      takeOut(index, rows.length - 1, { name, message: `Removed the last ${name}` });
+    },
+  };
 }

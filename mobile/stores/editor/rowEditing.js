@@ -3,9 +3,11 @@ import {
   findInsertion,
   hasSeveralLines,
   insertRows,
-  isFilled,
+  isBlank,
+  kindBelow,
   moveRow,
 } from '@tracker/rules/draft';
+import { moveSection } from '@tracker/rules/draftSections';
 import { toOneLine } from '@tracker/rules/text';
 import { attempt } from '#/stores/attempt';
 
@@ -20,8 +22,8 @@ export function createRowEditing({ store, change, newRow }, { addList }) {
     const index = indexOf(key);
     const next = rows()[index + 1];
     if (!next) return;
-    if (!isFilled(rows()[index]) || !isFilled(next)) return focusRow(next.key);
-    const row = newRow();
+    if (isBlank(rows()[index]) || isBlank(next)) return focusRow(next.key);
+    const row = newRow('', kindBelow(store.getState().draft, index));
     change({ rows: insertRows(rows(), index + 1, [row]) }, { keyToFocus: row.key, selectedKey: row.key });
   }
 
@@ -35,7 +37,15 @@ export function createRowEditing({ store, change, newRow }, { addList }) {
       return onType(/[\r\n]/.test(after) ? toOneLine(after) : after);
     });
 
-  const goToItems = () => focusRow((rows().find((row) => !isFilled(row)) ?? rows()[0]).key);
+  /** Nothing moves below the closing blank row. A heading takes its items along. */
+  function moved(key, wanted) {
+    const from = indexOf(key);
+    const to = Math.max(0, Math.min(wanted, rows().length - 2));
+    if (from === to || (wanted > from && to < from)) return rows();
+    return rows()[from].heading ? moveSection(rows(), from, to) : moveRow(rows(), from, to);
+  }
+
+  const goToItems = () => focusRow((rows().find(isBlank) ?? rows()[0]).key);
 
   return {
     focusRow,
@@ -59,7 +69,7 @@ export function createRowEditing({ store, change, newRow }, { addList }) {
 
     typeRow(key, typed, selections) {
       const index = indexOf(key);
-      const withText = (text) => rows().map((row) => (row.key === key ? { key, text } : row));
+      const withText = (text) => rows().map((row) => (row.key === key ? { ...row, text } : row));
       return receive(rows()[index].text, typed, selections, {
         onType: (text) => change({ rows: withText(text) }, { sameRows: true, selectedKey: key }),
         onReturn: () => addRowAfter(key),
@@ -67,11 +77,11 @@ export function createRowEditing({ store, change, newRow }, { addList }) {
       });
     },
 
-    /** Nothing moves below the closing blank row. */
-    move(key, wanted) {
-      const from = indexOf(key);
-      const to = Math.max(0, Math.min(wanted, rows().length - 2));
-      if (from !== to) change({ rows: moveRow(rows(), from, to) }, { selectedKey: key });
+    canMove: (key, to) => moved(key, to) !== rows(),
+
+    move(key, to) {
+      const after = moved(key, to);
+      if (after !== rows()) change({ rows: after }, { selectedKey: key });
     },
   };
 }

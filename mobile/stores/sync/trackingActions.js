@@ -108,6 +108,13 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
       return () => changeTick(challengeId, itemId, undone, finish);
     },
 
+    /** Takes what `earlierTicks` gives, in one write. */
+    tickEarlier: (challengeId, { itemIds, day, plan }) =>
+      participate(challengeId, {
+        ...plan,
+        ticks: Object.fromEntries(itemIds.map((itemId) => [itemId, newTick(day)])),
+      }),
+
     untick: (challengeId, itemId) => takeTick(challengeId, itemId),
 
     skip: (challengeId, itemId) => takeTick(challengeId, itemId, { skipped: true }),
