@@ -1,7 +1,7 @@
+import { EVERY_DAY } from '@tracker/rules/days';
 import { isItem } from '@tracker/rules/draft';
 import { inputId } from '@tracker/rules/draftBody';
 import { AMOUNT, DAILY } from '@tracker/rules/items';
-import { EVERY_DAY } from '@tracker/rules/occurrences';
 
 export const SECTION = 'section';
 
