@@ -177,3 +177,23 @@ test('Interests asks before it drops changes, and not when they are saved or und
     assert.deepEqual((await member.api('GET', '/me')).interestIds, ['reading', 'music']),
   );
 });
+
+test('unsent photos of an account that signed out here go once it is deleted', async () => {
+  const member = await product.member();
+  await member.start(await member.makeChallenge({ title: 'Walks', items: 3 }));
+  const page = await product.signedIn(member);
+  await button(page, 'Tick Step 1').waitFor();
+  await page.route('**/api/participations/*', (route) => route.abort());
+  await button(page, 'Tick Step 1').click();
+  const folder = `photos/unsent-${member.id}`;
+  await page.evaluate(async (name) => void (await caches.open(name)), folder);
+  await tab(page, 'Settings').click();
+  await button(page, 'Sign out').click();
+  await sees(page, 'Signed out. This device keeps 1 unsent change for your next sign-in.');
+  const isKept = () => page.evaluate((name) => caches.has(name), folder);
+  assert.ok(await isKept());
+
+  await member.api('POST', '/deletion-requests');
+  await page.reload();
+  await eventually(async () => assert.equal(await isKept(), false));
+});

@@ -25,10 +25,21 @@ function storeFailed(error) {
   );
 }
 
+const erasureListeners = new Set();
+
+/** `listener(accountId)` removes the files of a deleted account, signed in or not. Gives a function that stops it. */
+export function onAccountErased(listener) {
+  erasureListeners.add(listener);
+  return () => erasureListeners.delete(listener);
+}
+
 const events = {
   storeFailed,
   fault: recordError,
-  accountErased: () => discardExportFile(),
+  accountErased(accountId) {
+    discardExportFile();
+    erasureListeners.forEach((listener) => listener(accountId));
+  },
   writeFailed(write, error) {
     recordFailedWrite({ kind: write.kind, code: error.code });
     showToast(

@@ -1,4 +1,4 @@
-import { device, getRecords } from '#/stores/device';
+import { device, getRecords, onAccountErased } from '#/stores/device';
 import { onNetworkChange } from '#/utils/connectivity';
 import { recordError } from '#/utils/crashReports';
 import { onForeground } from '#/utils/foreground';
@@ -46,7 +46,6 @@ async function followSession(session, before) {
     useUploads.setState({ refusal: null });
     await forgetOtherAccounts();
   }
-  if (session.deleted && before.accountId) await unsentFolder(before.accountId).removeAll();
   await sendPhotos();
 }
 
@@ -66,6 +65,7 @@ export function keepPhotosInOrder() {
     onNetworkChange(sendPhotos),
     device.stores.session.subscribe((session, before) => followSession(session, before).catch(recordError)),
     device.stores.sync.subscribe(followSync),
+    onAccountErased((accountId) => unsentFolder(accountId).removeAll().catch(recordError)),
     stopSendingPhotos,
   ];
   forgetOtherAccounts().then(forgetUnnamed).catch(recordError).then(sendPhotos);
