@@ -1,6 +1,5 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { readFile } from 'node:fs/promises';
 import { test } from 'node:test';
 import {
   assertAccessible,
@@ -13,6 +12,7 @@ import {
   tab,
   text,
 } from './support/browser.js';
+import { exportBy } from './support/exports.js';
 import { productForTests } from './support/product.js';
 import { group, openChecklist } from './support/tracking.js';
 
@@ -102,12 +102,9 @@ test('an export holds exactly the ticks made, and waits for unsent changes', asy
   await sees(page, '1 change must reach the server first. Check your connection and try again.');
 
   await page.context().setOffline(false);
-  const [download] = await Promise.all([
-    page.waitForEvent('download'),
-    button(page, 'Export my data').click(),
-  ]);
-  assert.match(download.suggestedFilename(), /^challenge-tracker-[\d-]{10}\.json$/);
-  const { participations, saves } = JSON.parse(await readFile(await download.path(), 'utf8'));
+  const { name, data } = await exportBy(page, 'Export my data');
+  assert.match(name, /^challenge-tracker-[\d-]{10}\.zip$/);
+  const { participations, saves } = data;
   assert.deepEqual(participations.map(({ doneItemIds }) => doneItemIds.length).sort(), [0, 2, 5]);
   assert.equal(saves.length, 1);
 });

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
-import { readFile } from 'node:fs/promises';
 import { test } from 'node:test';
 import { assertAccessible, button, checkbox, eventually, radio, sees, seesNo } from './support/browser.js';
+import { exportBy } from './support/exports.js';
 import { productForTests } from './support/product.js';
 import { askFromMore, openChecklist, seesTicked } from './support/tracking.js';
 
@@ -82,11 +82,7 @@ test('once its session has ended, a device exports what it holds, waiting ticks 
   await openChecklist(page, 'Walks');
   product.server.failWith(401);
   await checkbox(page, 'Step 2').click();
-  const [download] = await Promise.all([
-    page.waitForEvent('download'),
-    button(page, 'Export what this device holds').click(),
-  ]);
-  const { challenges, participations } = JSON.parse(await readFile(await download.path(), 'utf8'));
+  const { challenges, participations } = (await exportBy(page, 'Export what this device holds')).data;
   assert.deepEqual([challenges[0].title, participations[0].progress], ['Walks', 66]);
   assert.equal(participations[0].ticks[challenge.items[0].id].note, 'Saw a heron');
 });

@@ -19,6 +19,12 @@ export const CHALLENGE_FIELDS = [
   ...DATES,
 ];
 
+/** What an export says of each challenge that a record is about: enough to make it again. */
+export const CHALLENGE_TEXT = ['title', 'description', 'categoryId', 'items'];
+
+export const textOfChallenge = (challenge) =>
+  challenge ? Object.fromEntries(CHALLENGE_TEXT.map((field) => [field, challenge[field]])) : null;
+
 /** The plan that a challenge's author suggests, with null for what they leave open. */
 export const suggestionOf = ({ rhythm = null, startOn = null, finishBy = null }) => ({
   rhythm,

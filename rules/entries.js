@@ -10,7 +10,9 @@ import { emptied, totalOf, withEntry, withoutEntry } from './totals.js';
 export const ENTRY_FIELDS = ['day', 'amount', 'note', 'photoId'];
 
 /** The number of the run that an entry counts in. Like a tick, one made after a restart goes on into the next. */
-export function runOfEntry(participation, { run, createdAt }) {
+export function runOfEntry(participation, { run, earlier, createdAt }) {
+  // An export has no stamps, and gives each entry the run that it counts in.
+  if (earlier || !participation.stamps) return run;
   const ended = endedRunOf(participation, { run }, Date.parse(createdAt));
   return ended === -1 ? participation.runs.length : ended;
 }
@@ -28,7 +30,7 @@ export function applyEntryWrite(current, write, { id, participation, challenge, 
   return next;
 }
 
-function newEntry({ challengeId, itemId, day, run }, { id, participation, challenge, at }) {
+function newEntry({ challengeId, itemId, day, run, earlier }, { id, participation, challenge, at }) {
   // What was logged offline outlives an item that its owner removed meanwhile.
   const isCounted = (item) =>
     item.id === itemId && (kindOf(item) || totalOf(participation, itemId).entries > 0);
@@ -56,6 +58,7 @@ function newEntry({ challengeId, itemId, day, run }, { id, participation, challe
     note: '',
     photoId: null,
     run: Math.min(run ?? runOfEntry(participation, { createdAt }), participation.runs.length),
+    ...(earlier && run < participation.runs.length && { earlier }),
     createdAt,
     updatedAt: createdAt,
     stamps: {},
@@ -78,7 +81,9 @@ export function countEntry(participation, challenge, { before, after, sameDay = 
     total = withoutEntry(total, before, dayStays);
   }
   if (after) total = { ...withEntry(total, after), ...(before && { last: total.last }) };
-  const counted = { ...run, totals: { ...run.totals, [itemId]: total } };
+  // A run that was imported has no kinds of its own.
+  const kind = total.kind ?? kindOf(challenge.items.find(({ id }) => id === itemId) ?? {});
+  const counted = { ...run, totals: { ...run.totals, [itemId]: { ...total, kind } } };
   if (run === participation) return refitAfterChange(participation, counted, challenge);
   return { ...participation, runs: participation.runs.map((each) => (each === run ? counted : each)) };
 }

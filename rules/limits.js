@@ -34,5 +34,7 @@ export const LIMITS = {
   bodyBytes: 1024 * 1024,
   historyBytes: 10 * 1024 * 1024,
   photoBytes: 2 * 1024 * 1024,
+  importBytes: 600 * 1024 * 1024,
+  importedJsonBytes: 100 * 1024 * 1024,
   pasteBytes: 1024 * 1024,
 };

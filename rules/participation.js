@@ -3,7 +3,15 @@ import { LIMITS } from './limits.js';
 import { checkNote } from './notes.js';
 import { isSettled, isTicked, progressOf } from './progress.js';
 import { RuleError } from './RuleError.js';
-import { addToEndedRun, endedRunOf, endRun, isRestart, PLAN_FIELDS, summariseRun } from './runs.js';
+import {
+  addEarlierRun,
+  addToEndedRun,
+  endedRunOf,
+  endRun,
+  isRestart,
+  PLAN_FIELDS,
+  summariseRun,
+} from './runs.js';
 import { dayOfStamp, laterIso, mergeFields, toIso, wins } from './stamps.js';
 import { ABANDONED, ACTIVE, COMPLETED, hasEnded, isCompleted } from './states.js';
 import { tickedDays } from './streaks.js';
@@ -44,6 +52,7 @@ export function applyParticipationWrite(current, write, challenge, at) {
   const restarts = isRestart(current, write, at);
   const restartedElsewhere = restarts && write.run < current.runs.length;
   const changed = { ...current };
+  if (write.earlierRun) addEarlierRun(changed, write.earlierRun);
   if (restarts) endRun(changed, write, at);
   else applyTicks(changed, write, challenge, at);
 

@@ -83,6 +83,17 @@ export function endRun(participation, write, at) {
   participation.stamps = { ...participation.stamps, ends: { ...stamps.ends, [number]: end } };
 }
 
+/** Adds a run that ended elsewhere, as in an import. One that began at the same moment is the same run. */
+export function addEarlierRun(participation, { ticks, ...run }) {
+  if (participation.runs.some(({ startedAt }) => startedAt === run.startedAt)) return;
+  const kept = Object.entries(ticks ?? {}).map(([itemId, tick]) => [
+    itemId,
+    storedTick({ ...tick, done: Boolean(tick.done && tick.day) }),
+  ]);
+  const whole = ticks ? withTicks(run, Object.fromEntries(kept.filter(([, tick]) => tick))) : run;
+  participation.runs = [...participation.runs, whole];
+}
+
 /** The number of the ended run in which a write was made, or -1 if it belongs to the present one. */
 export const endedRunOf = ({ runs, stamps }, write, at) =>
   runs.findIndex((run, number) => number >= (write.run ?? 0) && stamps.ends?.[number] > at);

@@ -6,6 +6,7 @@ import { openDatabase } from '#/utils/database';
 import { discardExportFile } from '#/utils/exportFile';
 import { newId } from '#/utils/ids';
 import { tokenStore } from '#/utils/tokenStore';
+import { unsentFolder } from './photos/folders';
 import { createDevice } from './sync/createDevice';
 import { hideAllToasts, showToast } from './toasts';
 import { followProfile, refreshToday } from './today';
@@ -25,20 +26,12 @@ function storeFailed(error) {
   );
 }
 
-const erasureListeners = new Set();
-
-/** `listener(accountId)` removes the files of a deleted account, signed in or not. Gives a function that stops it. */
-export function onAccountErased(listener) {
-  erasureListeners.add(listener);
-  return () => erasureListeners.delete(listener);
-}
-
 const events = {
   storeFailed,
   fault: recordError,
   accountErased(accountId) {
     discardExportFile();
-    erasureListeners.forEach((listener) => listener(accountId));
+    unsentFolder(accountId).removeAll().catch(recordError);
   },
   writeFailed(write, error) {
     recordFailedWrite({ kind: write.kind, code: error.code });
@@ -74,6 +67,7 @@ device.stores.records.subscribe(
 export const { actions } = device;
 
 export const getRecords = device.stores.records.getState;
+export const accountIdNow = () => device.stores.session.getState().accountId;
 export const getKept = (key) => device.stores.kept.getState()[key];
 
 /** Keeps a value on this device for this account; see `useKept`. A failure is shown. */

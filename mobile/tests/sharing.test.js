@@ -85,7 +85,7 @@ test('a link opens its invite in a running app, and a broken one says so', async
   expect(await screen.findByText('This invite does not work')).toBeOnTheScreen();
 });
 
-test('the export is shared as one JSON file, which signing out removes', async () => {
+test('the export is shared as one zip, which signing out removes', async () => {
   const member = await backend.member();
   await member.makeChallenge({ title: 'Books à lire', items: 2 });
   const app = await newPhone(backend).signIn(member);
@@ -97,9 +97,11 @@ test('the export is shared as one JSON file, which signing out removes', async (
   await app.waitFor(() => expect(shareAsync).toHaveBeenCalled());
 
   const [uri, options] = shareAsync.mock.calls[0];
-  expect(uri).toMatch(/^file:.*\/challenge-tracker-\d{4}-\d\d-\d\d\.json$/);
-  expect(options.mimeType).toBe('application/json');
-  expect(JSON.parse(await new File(uri).text()).challenges).toMatchObject([{ title: 'Books à lire' }]);
+  expect(uri).toMatch(/^file:.*\/challenge-tracker-\d{4}-\d\d-\d\d\.zip$/);
+  expect(options.mimeType).toBe('application/zip');
+  const { strFromU8, unzipSync } = require('fflate');
+  const data = strFromU8(unzipSync(await new File(uri).bytes())['data.json']);
+  expect(JSON.parse(data).challenges).toMatchObject([{ title: 'Books à lire' }]);
 
   await press(app, 'Sign out');
   await app.waitFor(() => expect(new File(uri).exists).toBe(false));

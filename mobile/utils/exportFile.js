@@ -7,12 +7,11 @@ export function discardExportFile() {
   if (folder().exists) folder().delete();
 }
 
-/** Gives the address of a new file that holds `json`. */
-export function writeExportFile(name, json) {
+/** A new file, to `append` bytes to. `finish` gives its address. */
+export function startExportFile(name) {
   discardExportFile();
   folder().create();
   const file = new File(folder(), name);
   file.create();
-  file.write(json);
-  return file.uri;
+  return { append: (bytes) => file.write(bytes, { append: true }), finish: () => file.uri };
 }

@@ -4,8 +4,12 @@ export function discardExportFile() {
   URL.revokeObjectURL(address);
 }
 
-export function writeExportFile(name, json) {
+export function startExportFile(name) {
   discardExportFile();
-  address = URL.createObjectURL(new File([json], name, { type: 'application/json' }));
-  return address;
+  // As blobs, the browser may keep the pieces on its disk.
+  const pieces = [];
+  return {
+    append: (bytes) => pieces.push(new Blob([bytes])),
+    finish: () => (address = URL.createObjectURL(new File(pieces, name, { type: 'application/zip' }))),
+  };
 }

@@ -2,6 +2,7 @@ import { RuleError } from '@tracker/rules/RuleError';
 import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
 import { launchCameraAsync, launchImageLibraryAsync, requestCameraPermissionsAsync } from 'expo-image-picker';
 import { readLocalFile } from './photoFiles';
+import { aboveSheet } from './sheetLayers';
 
 const LONGEST_SIDE = 1600;
 const QUALITY = 0.8;
@@ -26,9 +27,8 @@ export async function pickPhoto({ fromCamera }) {
     );
   }
   try {
-    const { assets } = await (fromCamera ? launchCameraAsync : launchImageLibraryAsync)({
-      mediaTypes: ['images'],
-    });
+    const launch = fromCamera ? launchCameraAsync : launchImageLibraryAsync;
+    const { assets } = await aboveSheet(() => launch({ mediaTypes: ['images'] }));
     return assets && (await redraw(assets[0].uri));
   } catch (cause) {
     // Each platform fails in its own way, and none says more than this.

@@ -2,7 +2,7 @@ import * as v from 'valibot';
 import { ENTRY_FIELDS } from '../entries.js';
 import { LIMITS } from '../limits.js';
 import { TICK_FIELDS } from '../tickFields.js';
-import { day, list, object, oneOf, reference, writeBody } from './fields.js';
+import { day, flag, list, object, oneOf, reference, writeBody } from './fields.js';
 import { runNumber } from './participation.js';
 
 /** Over 0, with up to three decimals. `label` begins each message. */
@@ -24,6 +24,7 @@ export const entrySchema = writeBody({
   note: v.optional(note),
   photoId: v.optional(TICK_FIELDS.photoId.schema()),
   run: v.optional(runNumber),
+  earlier: v.optional(flag('earlier')),
   seen: v.optional(object({ note })),
   changed: v.optional(list('changed', oneOf('changed', ENTRY_FIELDS), { max: 10 })),
 });

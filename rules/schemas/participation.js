@@ -31,10 +31,12 @@ const keyedBy = (key, value, label, most) =>
 const notAMark = 'That is not a mark.';
 const seenMark = v.pipe(v.string(notAMark), v.regex(/^[@\w-]{1,64}$/, notAMark));
 
+const tickEntries = Object.fromEntries(
+  Object.entries(TICK_FIELDS).map(([name, { schema }]) => [name, v.optional(schema())]),
+);
+
 const tick = object({
-  ...Object.fromEntries(
-    Object.entries(TICK_FIELDS).map(([name, { schema }]) => [name, v.optional(schema())]),
-  ),
+  ...tickEntries,
   mark: v.optional(reference(notAMark)),
   seen: v.optional(
     object({
@@ -44,11 +46,33 @@ const tick = object({
   ),
 });
 
-const notARun = 'run must be a whole number, 0 or more.';
+function wholeNumber(label) {
+  const message = `${label} must be a whole number, 0 or more.`;
+  return v.pipe(v.number(message), v.safeInteger(message), v.minValue(0, message));
+}
 
-export const runNumber = v.pipe(v.number(notARun), v.safeInteger(notARun), v.minValue(0, notARun));
+export const runNumber = wholeNumber('run');
 
 const notAPosition = 'position must be a number.';
+
+const pausesOf = (pause) =>
+  v.optional(keyedBy(reference('That is not a pause id.'), pause, 'pauses', LIMITS.pauses));
+
+const dayOrNone = (label) => v.optional(v.nullable(day(label)));
+
+/** Without `ticks` it is only a summary, as release 1.0 kept. */
+export const earlierRunSchema = object({
+  startedAt: timestamp('startedAt'),
+  completedAt: v.optional(v.nullable(timestamp('completedAt')), null),
+  ...Object.fromEntries(
+    ['startedDay', 'completedDay', 'endedDay', 'firstTickDay'].map((name) => [name, dayOrNone(name)]),
+  ),
+  bestStreak: v.optional(wholeNumber('bestStreak'), 0),
+  itemCount: v.optional(wholeNumber('itemCount'), 0),
+  ...planEntries,
+  pauses: pausesOf(pauseSchema),
+  ticks: v.optional(keyedBy(itemId, object(tickEntries), 'ticks', MOST_NAMED_ITEMS)),
+});
 
 export const participationSchema = v.pipe(
   writeBody({
@@ -58,13 +82,12 @@ export const participationSchema = v.pipe(
     doneItemIds: v.optional(list('doneItemIds', itemId, { max: MOST_NAMED_ITEMS })),
     ticks: v.optional(keyedBy(itemId, tick, 'ticks', MOST_NAMED_ITEMS)),
     startedAt: v.optional(timestamp('startedAt')),
-    startedDay: v.optional(v.nullable(day('startedDay'))),
+    startedDay: dayOrNone('startedDay'),
     completedAt: v.optional(v.nullable(timestamp('completedAt'))),
-    completedDay: v.optional(v.nullable(day('completedDay'))),
+    completedDay: dayOrNone('completedDay'),
     ...planEntries,
-    pauses: v.optional(
-      keyedBy(reference('That is not a pause id.'), v.nullable(pauseSchema), 'pauses', LIMITS.pauses),
-    ),
+    pauses: pausesOf(v.nullable(pauseSchema)),
+    earlierRun: v.optional(earlierRunSchema),
     position: v.optional(v.nullable(v.pipe(v.number(notAPosition), v.finite(notAPosition)))),
     dismissed: v.optional(flag('dismissed')),
   }),

@@ -1,8 +1,10 @@
+import { textOfChallenge } from '#rules/challenge';
+import { runOfEntry } from '#rules/entries';
 import { toIso } from '#rules/stamps';
 import { findChallengeRow, ownedChallengeIds, toChallenge } from '../store/challenges.js';
 import { listEntries } from '../store/entries.js';
 import { listFriendships } from '../store/friendships.js';
-import { listParticipations } from '../store/participations.js';
+import { findParticipation, listParticipations } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { listReminders } from '../store/reminders.js';
 import { listSaves } from '../store/saves.js';
@@ -28,6 +30,12 @@ async function readableChallenge(db, id, userId) {
   return row.readable ? toChallenge(row) : undefined;
 }
 
+async function* withText(records, db, userId) {
+  for await (const record of records) {
+    yield { ...record, challenge: textOfChallenge(await readableChallenge(db, record.challengeId, userId)) };
+  }
+}
+
 // Each gives one list of the export. A challenge or a participation can be large, so those come one by one.
 const LISTS = {
   async *challenges(db, userId) {
@@ -35,15 +43,20 @@ const LISTS = {
       yield await readableChallenge(db, id, userId);
     }
   },
-  async *participations(db, userId) {
-    for await (const participation of recordsOf(listParticipations, db, userId, 'challengeId', 1)) {
-      const found = await readableChallenge(db, participation.challengeId, userId);
-      yield { ...participation, challenge: found ? { title: found.title, items: found.items } : null };
+  participations: (db, userId) =>
+    withText(recordsOf(listParticipations, db, userId, 'challengeId', 1), db, userId),
+  async *entries(db, userId) {
+    const runEnds = new Map();
+    for await (const entry of recordsOf(listEntries, db, userId, 'id')) {
+      if (!runEnds.has(entry.challengeId)) {
+        const { runs = [], stamps } = (await findParticipation(db, userId, entry.challengeId)) ?? {};
+        runEnds.set(entry.challengeId, { runs: runs.map(() => null), stamps: { ends: stamps?.ends } });
+      }
+      yield { ...entry, run: runOfEntry(runEnds.get(entry.challengeId), entry) };
     }
   },
-  entries: (db, userId) => recordsOf(listEntries, db, userId, 'id'),
-  saves: (db, userId) => recordsOf(listSaves, db, userId, 'challengeId'),
-  reminders: (db, userId) => recordsOf(listReminders, db, userId, 'id'),
+  saves: (db, userId) => withText(recordsOf(listSaves, db, userId, 'challengeId'), db, userId),
+  reminders: (db, userId) => withText(recordsOf(listReminders, db, userId, 'id'), db, userId),
   friendships: (db, userId) => recordsOf(listFriendships, db, userId, 'id'),
   async *suggestions(db, userId) {
     for (const id of await suggestionIdsBy(db, userId)) yield await findSuggestion(db, id);

@@ -40,7 +40,7 @@ export async function writeParticipation(tx, { id, userId, write, at, now, count
     written = recountEntries(written, challenge, await entriesOn(tx, userId, challengeId));
   const next = withAvailability(written, row);
   if (hasJustEnded(current, next)) await disableReminders(tx, userId, challengeId, at);
-  if (Object.values(write.ticks ?? {}).some(({ photoId }) => photoId !== undefined)) {
+  if (write.earlierRun || Object.values(write.ticks ?? {}).some(({ photoId }) => photoId !== undefined)) {
     await followPhotos(
       tx,
       { userId, challengeId, now },

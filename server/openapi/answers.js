@@ -1,7 +1,7 @@
 // What routes give. The OpenAPI file is made from these, and the tests hold every answer to them, so a
 // field that is not listed here cannot leak out unnoticed.
 import * as v from 'valibot';
-import { CHALLENGE_STATUSES } from '#rules/challenge';
+import { CHALLENGE_STATUSES, CHALLENGE_TEXT } from '#rules/challenge';
 import { AMOUNT, DAILY } from '#rules/items';
 import { pauseSchema, rhythmSchema } from '#rules/schemas/plan';
 import { STATES } from '#rules/states';
@@ -129,6 +129,7 @@ const Entry = record({
   note: text,
   photoId: v.nullable(text),
   run: whole,
+  earlier: v.optional(v.literal(true)),
   createdAt: time,
   updatedAt: time,
   stamps,
@@ -192,6 +193,8 @@ const change = ([table, schema]) => record({ table: v.literal(table), id: text, 
 
 const exported = (schema, more) => record({ ...v.omit(schema, ['stamps']).entries, ...more });
 
+const challengeText = v.nullable(v.pick(Challenge, CHALLENGE_TEXT));
+
 export const ANSWERS = {
   Health: record({ ok: v.boolean() }),
   Info: record({ supportEmail: v.nullable(text), sendsResetCodes: v.boolean() }),
@@ -243,12 +246,10 @@ export const ANSWERS = {
     exportedAt: time,
     user: exported(User),
     challenges: v.array(exported(Challenge)),
-    participations: v.array(
-      exported(Participation, { challenge: v.nullable(record({ title: text, items })) }),
-    ),
+    participations: v.array(exported(Participation, { challenge: challengeText })),
     entries: v.array(exported(Entry)),
-    saves: v.array(exported(Save)),
-    reminders: v.array(exported(Reminder)),
+    saves: v.array(exported(Save, { challenge: challengeText })),
+    reminders: v.array(exported(Reminder, { challenge: challengeText })),
     friendships: v.array(Friendship),
     suggestions: v.array(Suggestion),
   }),

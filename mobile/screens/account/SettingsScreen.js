@@ -8,7 +8,8 @@ import { Text } from '#/components/Text';
 import { NotificationStatus } from '#/screens/reminders/NotificationStatus';
 import { Screen } from '#/screens/shared/Screen';
 import { PauseEverything } from '#/screens/tracking/PauseEverything';
-import { deleteAccount, exportMyData, signOut } from '#/stores/account/accountActions';
+import { deleteAccount, signOut } from '#/stores/account/accountActions';
+import { exportMyData } from '#/stores/account/exporting';
 import { attempt } from '#/stores/attempt';
 import { useCategories, useProfile } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
@@ -55,6 +56,7 @@ export default function SettingsScreen({ navigation }) {
       </Card>
       <Card title="Your account">
         <SlowButton kind="soft" label="Export my data" run={exportMyData} />
+        <Button kind="soft" label="Import" onPress={open('Import')} />
         <SlowButton kind="soft" label="Sign out" run={signOut} />
         <SlowButton kind="danger" label="Delete account" ask={askToDelete} run={deleteAccount} />
       </Card>

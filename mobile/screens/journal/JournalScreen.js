@@ -1,5 +1,5 @@
 import { spanOfRun } from '@tracker/rules/runs';
-import { FlatList, StyleSheet, View } from 'react-native';
+import { FlatList, View } from 'react-native';
 import { Banner } from '#/components/Banner';
 import { EmptyState } from '#/components/EmptyState';
 import { Heading } from '#/components/Text';
@@ -9,6 +9,7 @@ import { useUploads } from '#/stores/photos/uploads';
 import { useParticipation } from '#/stores/selectors';
 import { dayOf } from '#/stores/today';
 import { openNote } from '#/stores/tracking/noting';
+import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatSpan } from '#/utils/localDays';
 import { JournalLine } from './JournalLine';
@@ -21,6 +22,7 @@ export default function JournalScreen({ navigation, route }) {
 }
 
 function Feed({ challengeId, navigation }) {
+  const styles = useStyles();
   const journal = useJournal(challengeId);
   const { runs } = useParticipation(challengeId);
   const refusal = useUploads((uploads) => uploads.refusal);
@@ -65,4 +67,7 @@ function Feed({ challengeId, navigation }) {
   );
 }
 
-const styles = StyleSheet.create({ row: { gap: space.sm }, run: { paddingTop: space.md } });
+const useStyles = themedStyles((colours) => ({
+  row: { gap: space.sm, paddingBottom: space.md, borderBottomWidth: 1, borderBottomColor: colours.border },
+  run: { paddingTop: space.md },
+}));

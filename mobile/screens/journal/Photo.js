@@ -34,7 +34,7 @@ export function Photo({ photoId, label, fit = 'contain', style }) {
 
 const useStyles = themedStyles((colours) => ({
   frame: {
-    aspectRatio: 4 / 3,
+    aspectRatio: 1,
     overflow: 'hidden',
     borderRadius: corners.input,
     backgroundColor: colours.inset,

@@ -72,5 +72,5 @@ export function PhotoField({ photoId, onChange }) {
 
 const styles = StyleSheet.create({
   buttons: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm },
-  preview: { width: 200 },
+  preview: { width: 160 },
 });

@@ -1,5 +1,4 @@
 import { everyTickOf, photoIdsIn } from '@tracker/rules/photos';
-import { device } from '#/stores/device';
 import { photoFolder } from '#/utils/photoFiles';
 
 // Like the cache and the queue: `held` photos are on the server too, and go at a sign-out. An `unsent` one
@@ -8,8 +7,6 @@ import { photoFolder } from '#/utils/photoFiles';
 export const heldFolder = (accountId) => photoFolder(`held-${accountId}`);
 
 export const unsentFolder = (accountId) => photoFolder(`unsent-${accountId}`);
-
-export const accountIdNow = () => device.stores.session.getState().accountId;
 
 export const photoIdsOfWrites = (writes) =>
   photoIdsIn(writes.flatMap(({ body = {} }) => [body, ...Object.values(body.ticks ?? {})]));

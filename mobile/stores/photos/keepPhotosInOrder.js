@@ -1,9 +1,9 @@
-import { device, getRecords, onAccountErased } from '#/stores/device';
+import { accountIdNow, device, getRecords } from '#/stores/device';
 import { onNetworkChange } from '#/utils/connectivity';
 import { recordError } from '#/utils/crashReports';
 import { onForeground } from '#/utils/foreground';
 import { photoFolder, photoFolderNames } from '#/utils/photoFiles';
-import { accountIdNow, heldFolder, photoIdsOfRecords, photoIdsOfWrites, unsentFolder } from './folders';
+import { heldFolder, photoIdsOfRecords, photoIdsOfWrites, unsentFolder } from './folders';
 import { keptSinceLaunch } from './photos';
 import { sendPhotos, stopSendingPhotos, useUploads } from './uploads';
 
@@ -65,7 +65,6 @@ export function keepPhotosInOrder() {
     onNetworkChange(sendPhotos),
     device.stores.session.subscribe((session, before) => followSession(session, before).catch(recordError)),
     device.stores.sync.subscribe(followSync),
-    onAccountErased((accountId) => unsentFolder(accountId).removeAll().catch(recordError)),
     stopSendingPhotos,
   ];
   forgetOtherAccounts().then(forgetUnnamed).catch(recordError).then(sendPhotos);

@@ -1,16 +1,16 @@
 import { useEffect, useState } from 'react';
 import { explain } from '#/stores/attempt';
-import { device, useSyncState } from '#/stores/device';
+import { accountIdNow, device, useSyncState } from '#/stores/device';
 import { newId } from '#/utils/ids';
-import { accountIdNow, heldFolder, unsentFolder } from './folders';
+import { heldFolder, unsentFolder } from './folders';
 import { PHOTO_TIMEOUT_MS, sendPhotos } from './uploads';
 
 /** Those that no record may name yet, because a form is still open. */
 export const keptSinceLaunch = new Set();
 
 /** Stores a JPEG on this device and sends it when it can. Resolves to the id for a tick or an entry to name. */
-export async function keepPhoto(bytes, id = newId()) {
-  const accountId = accountIdNow();
+export async function keepPhoto(bytes) {
+  const [accountId, id] = [accountIdNow(), newId()];
   keptSinceLaunch.add(id);
   await unsentFolder(accountId).write(id, bytes);
   await heldFolder(accountId).write(id, bytes);

@@ -1,10 +1,10 @@
 import { create } from 'zustand';
-import { device } from '#/stores/device';
+import { accountIdNow, device } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
 import { ApiError, JPEG } from '#/utils/api';
 import { recordError } from '#/utils/crashReports';
 import { oneAtATime } from '#/utils/oneAtATime';
-import { accountIdNow, unsentFolder } from './folders';
+import { unsentFolder } from './folders';
 
 export const PHOTO_TIMEOUT_MS = 120_000;
 

@@ -34,6 +34,9 @@ export function createActions({ dispatch, records, newId, today }) {
     ...tracking,
     ...entryActions,
 
+    /** `fields` are those of `PUT /participations/:id`, already checked. */
+    importProgress: participate,
+
     setProfile: (fields) => queue('profile', null, { body: fields }),
 
     /** `outline` is the challenge as a list showed it, which stands in until a pull brings the whole. */

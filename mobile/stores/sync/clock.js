@@ -86,6 +86,7 @@ function likeliestTime({ deviceTime, offset: oldOffset, floor }, offset, now) {
 }
 
 function withStamp({ unchecked, ...write }, at) {
-  const body = write.body?.startedAt ? { ...write.body, startedAt: toIso(at) } : write.body;
+  const body =
+    write.body?.startedAt === toIso(write.at) ? { ...write.body, startedAt: toIso(at) } : write.body;
   return { ...write, at, body };
 }

@@ -80,7 +80,8 @@ const withoutUntick = (change) => (change.skipped ? { ...change, seen: { marks: 
 /** The run as it stood at its end, and then the restart. */
 function lostRun({ runs, stamps, ...present }, number) {
   const [run, at] = [runs[number], stamps.ends?.[number]];
-  if (at === undefined) return [];
+  // One that no restart ended goes back whole.
+  if (at === undefined) return [{ at: Date.parse(present.startedAt), body: { earlierRun: run } }];
   const ticks = Object.entries(run.ticks).map(([itemId, { done, day, ...rest }]) => [
     itemId,
     withoutUntick(done ? { done, day, ...rest } : rest),

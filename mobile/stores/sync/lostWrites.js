@@ -80,7 +80,7 @@ const RECOVERIES = {
 
   entries(mine, theirs) {
     const { id: recordId, challengeId } = mine;
-    const body = pick(mine, ['challengeId', 'itemId', 'run', ...ENTRY_FIELDS]);
+    const body = pick(mine, ['challengeId', 'itemId', 'run', 'earlier', ...ENTRY_FIELDS]);
     const createdAt = Date.parse(mine.createdAt);
     const edits = byStamp(newerFields(mine, theirs, ENTRY_FIELDS).filter(({ at }) => at > createdAt));
     return [
