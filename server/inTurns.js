@@ -1,9 +1,8 @@
-// Time enough for someone else's request to be read, stored and answered.
-const REST_MS = 10;
+const LONGEST_REST_MS = 500;
 
 /**
  * Gives `inTurn(key, task)`. Tasks with the same key run one at a time, in the order that they came. After
- * one that took `slowMs` or more, the next waits a moment, so that a run of them cannot fill the thread.
+ * one that took `slowMs` or more, the next waits as long again, so that a run of them cannot fill the thread.
  */
 export function createTurns({ slowMs = Infinity } = {}) {
   const lastByKey = new Map();
@@ -22,8 +21,9 @@ export function createTurns({ slowMs = Infinity } = {}) {
     try {
       return await task();
     } finally {
-      if (performance.now() - started < slowMs) pass();
-      else setTimeout(pass, REST_MS);
+      const tookMs = performance.now() - started;
+      if (tookMs < slowMs) pass();
+      else setTimeout(pass, Math.min(tookMs, LONGEST_REST_MS));
     }
   };
 }
