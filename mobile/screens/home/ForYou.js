@@ -43,11 +43,13 @@ function NoSuggestions() {
   const fetched = useRecords((records) => 'forYou' in records.lists);
   const startedSome = useRecords(hasStartedInInterests);
   const pick = () => navigation.navigate('Interests');
-  const online = useSyncState((state) => state.connection === 'online');
-  if (!online) {
+  const connection = useSyncState((state) => state.connection);
+  if (connection !== 'online') {
     return (
       <EmptyState
-        message="Suggestions need a connection"
+        message={
+          connection === 'offline' ? 'Suggestions need a connection' : 'The server is not giving suggestions'
+        }
         action={{ label: 'Retry', kind: 'soft', onPress: () => device.refresh() }}
       />
     );

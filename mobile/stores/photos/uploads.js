@@ -51,7 +51,7 @@ async function uploadAll() {
 export const sendPhotos = () =>
   inTurn(uploadAll).catch((error) => {
     if (!(error instanceof ApiError)) recordError(error);
-    retryTimer = setTimeout(sendPhotos, RETRY_MS);
+    if (error.kind !== 'unauthorised') retryTimer = setTimeout(sendPhotos, RETRY_MS);
   });
 
 export const stopSendingPhotos = () => clearTimeout(retryTimer);
