@@ -13,6 +13,7 @@ import {
 import { completeDeletion, insertDeletionRequest, nextPendingUserId } from '../store/deletionRequests.js';
 import { listFriendships, removeFriendship } from '../store/friendships.js';
 import { challengesEverStarted, forgetParticipation } from '../store/participations.js';
+import { forgetOnePhoto } from '../store/photos.js';
 import { endAllSessions } from '../store/sessions.js';
 import { hideAccount } from '../store/users.js';
 import { deleteChallenge } from './challenges.js';
@@ -47,7 +48,7 @@ export async function purgeDeletedAccounts(database, now, signal) {
     await database.write(EVERYONE, async (tx) => {
       const userId = await nextPendingUserId(tx);
       if (!userId) return;
-      for (const foundWork of [endSomeFriendships, forgetSomeIds, forgetSomeStarts]) {
+      for (const foundWork of [endSomeFriendships, forgetOnePhoto, forgetSomeIds, forgetSomeStarts]) {
         if (await foundWork(tx, userId, now)) return;
       }
       await completeDeletion(tx, userId);

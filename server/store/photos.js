@@ -67,6 +67,14 @@ const deleteReleased = query((db, $) =>
 const deleteOnChallenge = query((db, $) => ofMemberAndChallenge(db.deleteFrom('photos'), $));
 const deleteExpired = query((db, $) => db.deleteFrom('photos').where('expiresAt', '<=', $.now));
 
+const deleteAny = query((db, $) => {
+  const first = db.selectFrom('photos').select('id').where('userId', '=', $.userId).limit(1);
+  return db.deleteFrom('photos').where('userId', '=', $.userId).where('id', 'in', first);
+});
+
+/** Removes any one of a leaving member's photos, and says whether there was one. */
+export const forgetOnePhoto = async (tx, userId) => (await tx.run(deleteAny, { userId })) > 0;
+
 export const forgetReleasedPhotos = (tx, userId) => tx.run(deleteReleased, { userId });
 
 export const removePhotosOn = (tx, userId, challengeId) => tx.run(deleteOnChallenge, { userId, challengeId });
