@@ -1,31 +1,43 @@
 import { addDays, addMonths, dayNumber, daysBetween, daysFrom, startOfWeek } from './days.js';
 import { doneDays, standingOn, streaksOf } from './rhythm.js';
 import { calendarOf } from './rhythmCalendar.js';
+import { addAmounts } from './totals.js';
 
 /** How long a streak must have lasted to reach each shade of the heat map. */
 export const STREAK_SHADES = [1, 2, 3, 7];
 
+const plainSteps = ({ doneItemIds, ticks }) =>
+  doneItemIds.map((itemId) => ({ day: ticks[itemId].day, count: 1, gain: 1 }));
+
 /**
  * What every chart draws from. It runs from `startDay` to `endDay`, and further where ticks lie outside:
  * they can be back-dated, or made in a time zone that was a day ahead. The charts open at `openingDay`.
+ * `steps` are those of `stepsOf`, without which each tick is one. A day can have some and not be done.
  */
-export function tickHistory(participation, { startDay, endDay, today, weekStart }) {
+export function tickHistory(participation, { startDay, endDay, today, weekStart, steps = plainSteps(participation) }) {
   const days = doneDays(participation);
   const done = days.map(dayNumber);
-  const bounds = [startDay < endDay ? startDay : endDay, endDay, ...days].sort();
+  const activeDays = [...new Set([...days, ...steps.map(({ day }) => day)])].sort();
+  const bounds = [startDay < endDay ? startDay : endDay, endDay, ...activeDays].sort();
   const [firstDay, lastDay] = [bounds[0], bounds.at(-1)];
   const { lengths } = streaksOf(done, dayNumber(lastDay), calendarOf(participation, weekStart));
-  const byDay = new Map(days.map((day, index) => [day, { count: 0, streak: Math.max(1, lengths[index]) }]));
-  for (const itemId of participation.doneItemIds) byDay.get(participation.ticks[itemId].day).count += 1;
+  const byDay = new Map(activeDays.map((day) => [day, { count: 0, streak: 0 }]));
+  days.forEach((day, index) => Object.assign(byDay.get(day), { streak: Math.max(1, lengths[index]) }));
+  const gains = new Map(activeDays.map((day) => [day, 0]));
+  for (const { day, count, gain } of steps) {
+    byDay.get(day).count = addAmounts(byDay.get(day).count, count);
+    gains.set(day, gains.get(day) + gain);
+  }
   const { rhythm, startOn, pauses } = participation;
   return {
     byDay,
+    gains,
     firstDay,
     lastDay,
-    openingDay: rhythm ? lastDay : (days.at(-1) ?? lastDay),
+    openingDay: rhythm ? lastDay : (activeDays.at(-1) ?? lastDay),
     weekStart,
     hasRhythm: Boolean(rhythm),
-    tickCount: participation.doneItemIds.length,
+    tickCount: steps.length,
     standing: standingOn(participation, { day: today, weekStart }),
     kindOf: dayJudge({ rhythm, pauses, startOn: startOn ?? startDay }, new Set(done), {
       endDay,
@@ -75,8 +87,8 @@ const dayOf = ({ byDay, kindOf }, day) => ({
 const countKind = (days, wanted) => days.filter(({ kind }) => kind === wanted).length;
 
 export const tally = (days) => ({
-  ticks: days.reduce((sum, { count }) => sum + count, 0),
-  days: countKind(days, 'done'),
+  ticks: days.reduce((sum, { count }) => addAmounts(sum, count), 0),
+  days: days.filter(({ count }) => count > 0).length,
   missed: countKind(days, 'missed'),
   paused: countKind(days, 'paused'),
 });
@@ -123,14 +135,14 @@ export function heatMap(history, { weeks, pagesBack }) {
  * The corners of the running total. `x` goes from 0, as the first day begins, to 1, as the last one
  * ends. The line climbs through each day that has ticks, and is level through the others.
  */
-export function runningTotal({ byDay, firstDay, lastDay }) {
+export function runningTotal({ gains, firstDay, lastDay }) {
   const length = daysBetween(firstDay, lastDay) + 1;
   const corners = new Map([[0, 0]]);
   let total = 0;
-  for (const [day, { count }] of byDay) {
+  for (const [day, gain] of gains) {
     const index = daysBetween(firstDay, day);
     corners.set(index, total);
-    total += count;
+    total += gain;
     corners.set(index + 1, total);
   }
   corners.set(length, total);

@@ -25,7 +25,7 @@ export const isOverdue = (participation, itemCount, today) =>
   itemsLeft(participation, itemCount) > 0;
 
 /** Today and the finish-by date both count as days left. */
-function describeDaysLeft(finishBy, today) {
+export function describeDaysLeft(finishBy, today) {
   const ahead = daysBetween(today, finishBy);
   if (ahead < 0) return `${countOf(-ahead, 'day')} over`;
   return ahead === 0 ? 'Last day' : `${ahead + 1} days left`;
@@ -50,7 +50,7 @@ export function describeDeadline(participation, itemCount, today) {
 }
 
 /** The first `most` of `days`, less those after `last`. */
-function firstOf(days, most, last = Infinity) {
+export function firstOf(days, most, last = Infinity) {
   const taken = [];
   for (const number of days) {
     if (taken.length === most || number > last) break;
@@ -81,24 +81,32 @@ export function itemsBehind(participation, itemCount, when) {
   return Math.max(0, itemsLeft(participation, itemCount) - room);
 }
 
+/** The `{ words }` that stand in for a pace past the date, in a pause or before the start. Otherwise null. */
+export function describeHold(participation, day) {
+  const { startOn, finishBy } = participation;
+  const from = startOn > day ? startOn : day;
+  if (finishBy && finishBy < day) return { words: describeDaysLeft(finishBy, day) };
+  if (calendarOf(participation).nextOpen(dayNumber(from)) > dayNumber(from)) return { words: null };
+  return from > day ? { words: finishBy && `Finish by ${nameDay(finishBy, day, 'D MMMM')}` } : null;
+}
+
+export const describeOnTrack = (end, day) =>
+  end && `On track for ${end === day ? 'today' : nameDay(end, day, 'D MMMM')}`;
+
 /**
  * "On track for 2 March" or "2 behind" with a rhythm, and the days left without one. It is null where there
  * is nothing to say, as during a pause. `when` is `{ day, weekStart }`.
  */
 export function describePace(participation, itemCount, when) {
-  const { rhythm, startOn, finishBy } = participation;
+  const { rhythm, finishBy } = participation;
   const { day } = when;
-  const from = startOn > day ? startOn : day;
-  const left = itemsLeft(participation, itemCount);
-  if (left === 0) return null;
-  if (finishBy && finishBy < day) return describeDaysLeft(finishBy, day);
-  if (calendarOf(participation).nextOpen(dayNumber(from)) > dayNumber(from)) return null;
-  if (from > day) return finishBy && `Finish by ${nameDay(finishBy, day, 'D MMMM')}`;
+  if (itemsLeft(participation, itemCount) === 0) return null;
+  const hold = describeHold(participation, day);
+  if (hold) return hold.words;
   if (!rhythm) return describeDeadline(participation, itemCount, day);
   const behind = finishBy ? itemsBehind(participation, itemCount, when) : 0;
   if (behind > 0) return `${behind} behind`;
-  const end = finishBy ?? forecastFinish(participation, itemCount, when);
-  return end && `On track for ${end === day ? 'today' : nameDay(end, day, 'D MMMM')}`;
+  return describeOnTrack(finishBy ?? forecastFinish(participation, itemCount, when), day);
 }
 
 /**

@@ -1,5 +1,5 @@
-import { kindOf } from './items.js';
-import { countOfItem } from './totals.js';
+import { DAILY, kindOf } from './items.js';
+import { countOfItem, hasEntryOn, totalOf } from './totals.js';
 
 /** Multiplying first keeps 29 of 100 from rounding down to 28. */
 export const percentOf = (done, total) => (total === 0 ? 0 : Math.floor((done * 100) / total));
@@ -25,5 +25,20 @@ export const isSkipped = (participation, itemId) => participation.ticks[itemId]?
 export const isSettled = (participation, itemId) =>
   isTicked(participation, itemId) || isSkipped(participation, itemId);
 
-export const nextItem = (challenge, participation) =>
-  challenge.items.find((item) => !participation || !isSettled(participation, item.id)) ?? null;
+/** Ticked for good, or a daily item that is ticked on `day`. */
+export function isTickedOn(participation, itemId, day) {
+  const total = totalOf(participation, itemId);
+  return isTicked(participation, itemId) || (total.kind === DAILY && hasEntryOn(total, day));
+}
+
+/** Nothing is left to do about it on `day`. */
+export const isSettledOn = (participation, itemId, day) =>
+  isSkipped(participation, itemId) || isTickedOn(participation, itemId, day);
+
+/** With a `day`, the daily items that it still lacks come first, and those that it has are passed over. */
+export function nextItem({ items }, participation, day) {
+  if (!participation) return items[0] ?? null;
+  if (!day || !participation.totals) return items.find(({ id }) => !isSettled(participation, id)) ?? null;
+  const open = items.filter(({ id }) => !isSettledOn(participation, id, day));
+  return open.find(({ days }) => days) ?? open[0] ?? null;
+}

@@ -95,8 +95,10 @@ export const participationSchema = v.pipe(
 );
 
 /** The form for an item's day and note. Without a day, the item is not ticked. */
-export const tickDetailsSchema = (latestDay, storedNote, tooLate = 'Choose today or an earlier day.') =>
-  object({
+export const tickDetailsSchema = (...limits) => object(tickDetailEntries(...limits));
+
+export const tickDetailEntries = (latestDay, storedNote, tooLate = 'Choose today or an earlier day.') =>
+  ({
     day: v.nullable(
       v.pipe(
         day('The day'),

@@ -11,10 +11,9 @@ export function createEntryActions({ queue, records, participate, finishNow, new
     throw new RuleError('not_found', 'That entry has just been removed.');
   }
 
-  function add(challengeId, itemId, fields) {
+  function add(challengeId, itemId, { id: recordId = newId(), ...fields } = {}) {
     if (!records().participations[challengeId]) participate(challengeId, {});
     const run = records().participations[challengeId].runs.length;
-    const recordId = newId();
     queue('entry', challengeId, { recordId, body: { challengeId, itemId, run, day: today(), ...fields } });
     return recordId;
   }
@@ -38,7 +37,7 @@ export function createEntryActions({ queue, records, participate, finishNow, new
   }
 
   return {
-    /** `fields` holds any of `day`, `amount` and `note`. It starts a challenge that is not started. */
+    /** `fields` holds any of `id`, `day`, `amount` and `note`. It starts a challenge that is not started. */
     logEntry(challengeId, itemId, fields) {
       const id = add(challengeId, itemId, fields);
       return () => remove(challengeId, id);

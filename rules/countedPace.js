@@ -1,0 +1,115 @@
+import { formatAmount } from './amounts.js';
+import { dayFromNumber, dayNumber, daysBetween } from './days.js';
+import { AMOUNT, kindOf } from './items.js';
+import { measureOf, sumOfAmounts } from './measures.js';
+import {
+  describeDaysLeft,
+  describeHold,
+  describeOnTrack,
+  describePace,
+  firstOf,
+  forecastFinish,
+  itemsBehind,
+} from './pace.js';
+import { isSettled } from './progress.js';
+import { daysAhead, recordOn } from './rhythm.js';
+import { calendarOf } from './rhythmCalendar.js';
+import { countOf } from './text.js';
+import { addAmounts, entryDays, hasEntryOn, totalOf } from './totals.js';
+
+// The pace of any challenge. Daily items set it while one is left, since they cannot be hurried. Then amounts
+// do, and with only plain items left it is that of pace.js. `when` is `{ day, weekStart }`.
+
+/** Ten years of them. Beyond that a rate is only a little too high. */
+const MOST_DUE_DAYS = 3660;
+
+const LONGEST_MONTH = 31;
+
+const openItems = ({ items }, participation) => items.filter(({ id }) => !isSettled(participation, id));
+
+/** How many days the slowest daily item has `left`, and the days `ahead` on which it can have them. */
+function slowestDaily(open, participation, { day, weekStart = 1 }) {
+  const [slowest] = open
+    .filter(({ days }) => days)
+    .map(({ id, days }) => {
+      const total = totalOf(participation, id);
+      const left = days - total.dayCount;
+      return { total, left, wait: left + Number(hasEntryOn(total, day)) };
+    })
+    .sort((a, b) => b.wait - a.wait);
+  if (!slowest) return null;
+  const lately = entryDays(slowest.total)
+    .filter((each) => each <= day)
+    .slice(-LONGEST_MONTH);
+  const days = daysAhead(lately.map(dayNumber), dayNumber(day), calendarOf(participation, weekStart));
+  return { left: slowest.left, ahead: firstOf(days, slowest.left) };
+}
+
+const endOf = ({ left, ahead }) => (ahead.length === left ? dayFromNumber(ahead.at(-1)) : null);
+
+const daysBehind = ({ left, ahead }, finishBy) =>
+  left - ahead.filter((number) => number <= dayNumber(finishBy)).length;
+
+/** The day that the plan leads to, or null. Nothing says how much of an amount a day brings. */
+export function forecastOf(challenge, participation, when) {
+  const open = openItems(challenge, participation);
+  const daily = slowestDaily(open, participation, when);
+  if (daily) return endOf(daily);
+  if (!participation.rhythm || open.some(kindOf)) return null;
+  return forecastFinish(participation, challenge.itemCount, when);
+}
+
+/** True when the due days up to the finish-by date are known to be enough. */
+export function fitsItsDate(challenge, participation, when) {
+  const open = openItems(challenge, participation);
+  const daily = slowestDaily(open, participation, when);
+  if (daily) return daysBehind(daily, participation.finishBy) === 0;
+  if (!participation.rhythm || open.some(kindOf)) return false;
+  return itemsBehind(participation, challenge.itemCount, when) === 0;
+}
+
+const SPANS = [
+  ['a day', 1],
+  ['a week', 7],
+  ['a month', 30],
+];
+
+/** Rounded up, so that keeping to it finishes in time. A rate under one a day is given by the week or month. */
+function describeAmountRate(left, words, participation, when) {
+  const { rhythm, finishBy } = participation;
+  const per = (times) => words(Math.min(left, Math.ceil(Math.round((left * 1e4) / times) / 1e3) / 10 || 0.1));
+  const daysLeft = daysBetween(when.day, finishBy) + 1;
+  if (daysLeft === 1) return `${words(left)} today`;
+  if (rhythm && rhythm.weekdays?.length !== 7) {
+    const due = firstOf(daysAhead(...recordOn(participation, when)), MOST_DUE_DAYS, dayNumber(finishBy));
+    return due.length > 0 ? `${per(due.length)} each time` : `${words(left)} to go`;
+  }
+  // What is logged today has had its day.
+  const days = daysLeft - Number(rhythm ? recordOn(participation, when)[0].at(-1) === dayNumber(when.day) : 0);
+  const fitting = SPANS.filter(([, length]) => length <= days);
+  const [name, length] = fitting.find(([, each]) => left * each >= days) ?? fitting.at(-1);
+  return `${per(days / length)} ${name}`;
+}
+
+/** As `describePace`, and "2 days behind", "12 days left · 3.1 km a day" or "36.6 km to go". */
+export function paceOf(challenge, participation, when, region) {
+  const open = participation.totals ? openItems(challenge, participation) : [];
+  if (!open.some(kindOf)) return describePace(participation, challenge.itemCount, when);
+  const { finishBy } = participation;
+  const hold = describeHold(participation, when.day);
+  if (hold) return hold.words;
+
+  const daily = slowestDaily(open, participation, when);
+  if (daily) {
+    const behind = finishBy ? daysBehind(daily, finishBy) : 0;
+    return behind > 0 ? `${countOf(behind, 'day')} behind` : describeOnTrack(endOf(daily), when.day);
+  }
+  const daysLeft = finishBy && describeDaysLeft(finishBy, when.day);
+  if (measureOf(open) !== AMOUNT) return daysLeft;
+  const { count, goal, unit } = sumOfAmounts(open, participation);
+  const words = (amount) => formatAmount(amount, unit, region);
+  const left = addAmounts(goal, -count);
+  return finishBy
+    ? `${daysLeft} · ${describeAmountRate(left, words, participation, when)}`
+    : `${words(left)} to go`;
+}

@@ -1,0 +1,76 @@
+import { formatShare } from './amounts.js';
+import { AMOUNT, DAILY, kindOf } from './items.js';
+import { isSettled, isSkipped, isTicked } from './progress.js';
+import { canTick, isCompleted } from './states.js';
+import { countOf } from './text.js';
+import { addAmounts, countOfItem, hasEntryOn, totalOf } from './totals.js';
+
+export const PLAIN = 'plain';
+export const MIXED = 'mixed';
+
+/** What a list can be added up in: PLAIN ticks, DAILY ticks, an AMOUNT of one unit, or else it is MIXED. */
+export function measureOf(items) {
+  const kind = items.length > 0 ? kindOf(items[0]) : null;
+  const isAlike = (item) => kindOf(item) === kind && item.unit === items[0].unit;
+  return items.every(isAlike) ? (kind ?? PLAIN) : MIXED;
+}
+
+/** The `{ count, goal, unit }` of amounts in one unit. One that has passed its target makes up for no other. */
+export function sumOfAmounts(items, participation) {
+  const counts = items.map((item) => countOfItem(item, participation));
+  const isShort = counts.some(({ count, goal }) => count < goal);
+  return {
+    count: counts.map(({ count, goal }) => (isShort ? Math.min(count, goal) : count)).reduce(addAmounts, 0),
+    goal: counts.map(({ goal }) => goal).reduce(addAmounts, 0),
+    unit: items[0].unit,
+  };
+}
+
+/** "23 of 75" for a daily item, and "63.4 of 100 km" for an amount. */
+export function describeItemCount(item, participation, region) {
+  const { count, goal } = countOfItem(item, participation);
+  return formatShare(count, goal, item.unit, region);
+}
+
+/** The whole challenge: "12 of 30", "63.4 of 100 km", or "23 of 75 days" by the daily item that is furthest behind. */
+export function describeCount({ items }, participation, region) {
+  const measure = measureOf(items);
+  if (measure === AMOUNT) {
+    const { count, goal, unit } = sumOfAmounts(items, participation);
+    return formatShare(count, goal, unit, region);
+  }
+  if (measure !== DAILY) return `${participation.doneItemIds.length} of ${items.length}`;
+  const followed = items.filter(({ id }) => !isSkipped(participation, id));
+  const isGoing = followed.some(({ id }) => !isTicked(participation, id));
+  const counts = (isGoing ? followed : items).map((item) => countOfItem(item, participation));
+  const days = Math.max(...counts.map(({ goal }) => goal));
+  const left = Math.max(0, ...counts.map(({ count, goal }) => goal - count));
+  return `${days - left} of ${days} days`;
+}
+
+/** "3 of 5 today" while there are several daily items to tick, or one among other things. Otherwise the whole. */
+export function describeToday(challenge, participation, day, region) {
+  const hasEntry = ({ id }) => hasEntryOn(totalOf(participation, id), day);
+  const daily = challenge.items.filter(
+    (item) => item.days && (hasEntry(item) || !isSettled(participation, item.id)),
+  );
+  const isGoing = canTick(participation) && !isCompleted(participation) && !(participation.startOn > day);
+  if (!isGoing || daily.length === 0 || challenge.items.length === 1) {
+    return describeCount(challenge, participation, region);
+  }
+  return `${daily.filter(hasEntry).length} of ${daily.length} today`;
+}
+
+/** What a run holds: "3 ticks", "12 entries" or "3 ticks and 12 entries". A daily item's entries are ticks. */
+export function describeHeld({ ticks = {}, totals = {} }) {
+  const sumOf = (kind, field) =>
+    Object.values(totals).reduce((sum, total) => sum + (total.kind === kind ? total[field] : 0), 0);
+  const plain = Object.keys(ticks).filter((itemId) => ticks[itemId].done && !totals[itemId]?.kind);
+  const [tickCount, entryCount] = [plain.length + sumOf(DAILY, 'dayCount'), sumOf(AMOUNT, 'entries')];
+  return [
+    (tickCount > 0 || entryCount === 0) && countOf(tickCount, 'tick'),
+    entryCount > 0 && countOf(entryCount, 'entry', 'entries'),
+  ]
+    .filter(Boolean)
+    .join(' and ');
+}
