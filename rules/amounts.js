@@ -79,6 +79,9 @@ export function readAmount(text, region, { unit, label = 'The amount' } = {}) {
 
 const isCurrency = (unit) => /^[A-Z]{0,3}\p{Sc}$/u.test(unit ?? '');
 
+// "books" and "pages", but not "glasses", "calories" or "lbs", whose singular it would get wrong.
+const SURE_PLURAL = /^([a-z-]{2,}(?:[^aeiosu]|[^hiosxz]e))s$/;
+
 /** "5.3 km", "£1,378", "£5.50" or, with no unit, "52". */
 export function formatAmount(number, unit, { decimal, group }) {
   const [whole, thousandths] = number.toFixed(3).split('.');
@@ -86,7 +89,7 @@ export function formatAmount(number, unit, { decimal, group }) {
   const fraction = decimals && decimal + decimals.padEnd(isCurrency(unit) ? 2 : 0, '0');
   const digits = whole.replace(/\B(?=(?:\d{3})+$)/g, group) + fraction;
   if (isCurrency(unit)) return unit + digits;
-  return unit ? `${digits} ${unit}` : digits;
+  return unit ? `${digits} ${number === 1 ? unit.replace(SURE_PLURAL, '$1') : unit}` : digits;
 }
 
 /** "63.4 of 100 km", "£6 of £1,378". */

@@ -1,11 +1,11 @@
 import { catalogueChallengeSchema } from '#rules/schemas/challenge';
+import { searchTermsOf } from '#rules/searchText';
 import { createCatalogueChallenge, editChallenge } from '../actions/challenges.js';
 import { idForWrite } from '../derivedId.js';
 import { notCurator, notFound } from '../errors.js';
 import { asJsonPage } from '../http/json.js';
 import { pageByTime, timeCursor, toPage } from '../http/paging.js';
 import { catalogueQuery, idPath, suggestionQuery, suggestionReviewSchema } from '../schemas.js';
-import { searchTermsOf } from '../searchText.js';
 import { listCatalogue } from '../store/challengeLists.js';
 import { challengeJson, findChallengeRow, toChallenge } from '../store/challenges.js';
 import { findSuggestion, listSuggestionRows, toSuggestion, updateSuggestion } from '../store/suggestions.js';

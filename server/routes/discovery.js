@@ -1,8 +1,8 @@
 import { LIMITS } from '#rules/limits';
+import { searchTermsOf } from '#rules/searchText';
 import { asJsonPage } from '../http/json.js';
 import { pageByTime, timeCursor, toPage, wholeList } from '../http/paging.js';
 import { challengeQuery } from '../schemas.js';
-import { searchTermsOf } from '../searchText.js';
 import { listMemberChallenges } from '../store/challengeLists.js';
 import { challengeJson, challengeSizes, readableChallenges } from '../store/challenges.js';
 import { startedChallengeIds } from '../store/participations.js';

@@ -1,9 +1,9 @@
+import { searchTextOf } from '#rules/searchText';
 import { sql } from 'kysely';
 import { isOneOf } from '../db/expressions.js';
 import { columnsOf, query } from '../db/query.js';
 import { conflict, notFound } from '../errors.js';
 import { EVERY_ROW } from '../http/paging.js';
-import { searchTextOf } from '../searchText.js';
 import { readableBy, readableColumn } from './access.js';
 import { followersOf } from './changes.js';
 import { nextCatalogueRevision } from './site.js';

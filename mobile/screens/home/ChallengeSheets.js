@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { kindOf } from '@tracker/rules/items';
 import { nextItem } from '@tracker/rules/progress';
 import { describeRhythm } from '@tracker/rules/rhythmWords';
 import { View } from 'react-native';
@@ -11,7 +12,8 @@ import { PlanSheet } from '#/screens/tracking/PlanSheet';
 import { useLayout } from '#/stores/home/layout';
 import { outlookOf, useWhen } from '#/stores/home/outlooks';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { skipWithUndo, tickWithUndo } from '#/stores/tracking/ticking';
+import { advance } from '#/stores/tracking/logging';
+import { skipWithUndo } from '#/stores/tracking/ticking';
 
 /** The sheet that is open for one of Home's challenges: its `menu`, or what that or its card leads to. */
 export function ChallengeSheets({ name, challengeId, onSheet }) {
@@ -28,7 +30,7 @@ const Menu = whileTracked(function Menu({ challengeId, onSheet, onClose }) {
   const when = useWhen();
   const several = useLayout(({ places }) => places.length > 1);
   const { pause, invitesTick } = outlookOf(participation, challenge, when);
-  const next = nextItem(challenge, participation);
+  const next = nextItem(challenge, participation, when.day);
 
   const closeAnd = (run) => () => {
     onClose();
@@ -43,8 +45,8 @@ const Menu = whileTracked(function Menu({ challengeId, onSheet, onClose }) {
       <View>
         {next &&
           !invitesTick &&
-          act('check', 'Tick anyway', next.text, () => tickWithUndo(challengeId, next))}
-        {next && act('skip-forward', 'Skip', next.text, () => skipWithUndo(challengeId, next))}
+          act(...(next.target ? ['plus', 'Log'] : ['check', 'Tick anyway']), next.text, () => advance(challengeId, next))}
+        {next && !kindOf(next) && act('skip-forward', 'Skip', next.text, () => skipWithUndo(challengeId, next))}
         {pause && act('play', 'Resume', undefined, () => resume(challengeId))}
         <ListRow icon="pause" title={pause ? 'Change the pause' : 'Pause'} onPress={() => onSheet('pause')} />
         <ListRow

@@ -4,7 +4,7 @@ import { hasUnknownState, stateLabel } from '@tracker/rules/states';
 import { ListRow } from '#/components/ListRow';
 import { outlookOf, useWhen } from '#/stores/home/outlooks';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { tickWithUndo } from '#/stores/tracking/ticking';
+import { advance } from '#/stores/tracking/logging';
 import { TrackingCard } from './TrackingCard';
 import { TrackingRow } from './TrackingRow';
 
@@ -20,14 +20,15 @@ export function InProgress({ challengeId, card, onFinish, onSheet }) {
   }
 
   const outlook = outlookOf(participation, challenge, when);
-  const next = nextItem(challenge, participation);
+  const next = nextItem(challenge, participation, when.day);
   const finish = () => onFinish(challengeId);
 
   /** A plan that is done for today offers no tick, which would be tomorrow's. */
   function mainAction() {
-    if (!next) return { icon: 'trophy', label: 'Mark complete', onPress: finish };
-    if (!outlook.invitesTick) return null;
-    const onPress = () => tickWithUndo(challengeId, next);
+    if (outlook.ready) return { icon: 'trophy', label: 'Mark complete', onPress: finish };
+    if (!next || !outlook.invitesTick) return null;
+    const onPress = () => advance(challengeId, next);
+    if (next.target) return { icon: 'plus', label: `Log ${next.text}`, onPress };
     return { icon: 'check', label: next.text, name: `Tick ${next.text}`, onPress };
   }
 

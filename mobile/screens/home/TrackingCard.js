@@ -1,4 +1,5 @@
-import { describePace } from '@tracker/rules/pace';
+import { paceOf } from '@tracker/rules/countedPace';
+import { describeToday } from '@tracker/rules/measures';
 import { View } from 'react-native';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
@@ -12,15 +13,16 @@ import { TapArea, Touchable } from '#/components/Touchable';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
 import { type, useLargeText } from '#/styles/type';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { statusLook } from './statusLook';
 
 /** A challenge that asks for something today. A tick changes what it says, and at the usual text size never its height. */
 export function TrackingCard({ challenge, participation, outlook, when, action, onOpen, onMenu, ...offer }) {
   const styles = useStyles();
   const largeText = useLargeText();
-  const { title, itemCount } = challenge;
-  const { progress, doneItemIds, rhythm, finishBy, reward } = participation;
-  const pace = describePace(participation, itemCount, when);
+  const { title } = challenge;
+  const { progress, rhythm, finishBy, reward } = participation;
+  const pace = paceOf(challenge, participation, when, regionNumbers());
   const bar = <ProgressBar percent={progress} label={title} />;
   const lines = largeText ? undefined : 1;
   const facts = [styles.facts, largeText && styles.wraps];
@@ -36,7 +38,7 @@ export function TrackingCard({ challenge, participation, outlook, when, action, 
       {/* Opens it too, but stays plain text to a screen reader, which has the title's button. */}
       <TapArea style={styles.summary} onPress={onOpen}>
         <View style={styles.totals}>
-          <Text variant="label" tone="muted">{`${doneItemIds.length} of ${itemCount}`}</Text>
+          <Text variant="label" tone="muted">{describeToday(challenge, participation, when.day, regionNumbers())}</Text>
           <View style={styles.fill}>{!largeText && bar}</View>
           <Text variant="strongLabel">{`${progress}%`}</Text>
         </View>

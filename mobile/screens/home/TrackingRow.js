@@ -1,3 +1,4 @@
+import { describeToday } from '@tracker/rules/measures';
 import { describeStatus, describeStreak } from '@tracker/rules/rhythmWords';
 import { countOf } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
@@ -8,19 +9,20 @@ import { Text } from '#/components/Text';
 import { TapArea, Touchable } from '#/components/Touchable';
 import { sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { Disc } from './Disc';
 import { statusLook } from './statusLook';
 
 function nextWords(action, outlook, day) {
   if (outlook.ready) return 'Ready to complete';
-  return [describeStatus(outlook, day), `Next: ${action.label}`].filter(Boolean).join(' · ');
+  return [describeStatus(outlook, day), action.name ? `Next: ${action.label}` : action.label].filter(Boolean).join(' · ');
 }
 
 /** A challenge that can wait, and why. With an `action`, its circle is the button for that. */
 export function TrackingRow({ challenge, participation, outlook, when, action, onOpen, onMenu }) {
   const largeText = useLargeText();
   const lines = largeText ? undefined : 1;
-  const { title, itemCount } = challenge;
+  const { title } = challenge;
   const { icon, words } = statusLook(outlook, when.day);
   const streak = describeStreak(outlook);
   const line = [styles.line, largeText && styles.stacked];
@@ -54,7 +56,7 @@ export function TrackingRow({ challenge, participation, outlook, when, action, o
             <Text variant="meta" tone="muted" numberOfLines={lines} style={!largeText && styles.fill}>
               {action ? nextWords(action, outlook, when.day) : words}
             </Text>
-            <Text variant="meta" tone="muted">{`${participation.doneItemIds.length} of ${itemCount}`}</Text>
+            <Text variant="meta" tone="muted">{describeToday(challenge, participation, when.day, regionNumbers())}</Text>
           </View>
           <ProgressBar thin percent={participation.progress} label={title} />
         </View>

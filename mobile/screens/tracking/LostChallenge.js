@@ -1,5 +1,5 @@
+import { describeHeld } from '@tracker/rules/measures';
 import { spanOfRun } from '@tracker/rules/runs';
-import { countOf } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
 import { Banner } from '#/components/Banner';
 import { useParticipation } from '#/stores/selectors';
@@ -26,7 +26,7 @@ export function LostChallenge({ challengeId, onDismissed }) {
   if (!participation?.unavailable) return null;
   const isKnown = Object.hasOwn(REASONS, participation.unavailable);
   const { icon, message, outlook } = isKnown ? REASONS[participation.unavailable] : UNKNOWN_REASON;
-  const ticks = countOf(participation.doneItemIds.length, 'tick');
+  const ticks = describeHeld(participation);
 
   async function dismiss() {
     if (await askToDismiss(challengeId)) onDismissed?.();

@@ -1,6 +1,6 @@
+import { forecastOf, paceOf } from '@tracker/rules/countedPace';
 import { addDays, addMonths, isDay } from '@tracker/rules/days';
 import { LIMITS } from '@tracker/rules/limits';
-import { describePace, forecastFinish } from '@tracker/rules/pace';
 import { nameDay } from '@tracker/rules/rhythmWords';
 import { planSchema } from '@tracker/rules/schemas/plan';
 import { validate } from '@tracker/rules/schemas/validate';
@@ -13,6 +13,7 @@ import { offerReminder } from '#/stores/reminders/edits';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useToday, useWeekStart } from '#/stores/today';
 import { useSheetForm } from '#/stores/tracking/unsavedText';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { whileTracked } from './NotTracked';
 
 const PRESET_DAYS = [7, 30];
@@ -21,7 +22,7 @@ const PRESET_DAYS = [7, 30];
 export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly, onClose }) {
   const today = useToday();
   const weekStart = useWeekStart();
-  const { itemCount } = useChallenge(challengeId);
+  const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
   const { rhythm, startOn, finishBy, reward } = participation;
 
@@ -42,7 +43,7 @@ export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly
   const when = { day: today, weekStart };
   const { value: plan } = validate(planSchema, { ...form.values, reward: '' });
   const planned = plan && { ...participation, ...plan };
-  const forecast = plan?.rhythm && forecastFinish(planned, itemCount, when);
+  const forecast = planned && forecastOf(challenge, planned, when);
   const first = isDay(form.values.startOn) && form.values.startOn > today ? form.values.startOn : today;
   const nextMonth = addMonths(today, 1);
 
@@ -73,7 +74,7 @@ export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly
           ...(forecast ? [{ value: forecast, label: 'At this pace' }] : []),
         ]}
         hint={
-          (planned && describePace(planned, itemCount, when)) ||
+          (planned && paceOf(challenge, planned, when, regionNumbers())) ||
           'A date shows the pace you need. Passing it locks nothing.'
         }
         {...form.field('finishBy')}

@@ -8,6 +8,7 @@ import { FirstAndLast } from '#/screens/journal/FirstAndLast';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatSpan } from '#/utils/localDays';
+import { countFigure } from './countFigure';
 import { Figures } from './Figures';
 import { ProgressRing } from './ProgressRing';
 
@@ -17,6 +18,7 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
   const { bestStreak, streakUnit } = history.standing;
   const { rhythm } = participation;
   const skipped = skippedCount(participation);
+  const { label, value } = countFigure(challenge, participation);
   return (
     // Android can only capture a view that it has not flattened away.
     <View ref={ref} collapsable={false} style={styles.picture}>
@@ -37,10 +39,7 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
       <ProgressRing large={!photos} percent={participation.progress} />
       <Figures
         figures={[
-          {
-            label: skipped > 0 ? `Ticked, ${skipped} skipped` : 'Ticked',
-            value: `${history.tickCount} of ${challenge.itemCount}`,
-          },
+          { label: skipped > 0 ? `${label}, ${skipped} skipped` : label, value },
           { label: 'Active', value: countOf(history.byDay.size, 'day') },
           { label: 'Best streak', value: countOf(bestStreak, streakUnit) },
         ]}

@@ -1,4 +1,5 @@
-import { describePace, describeShortfall } from '@tracker/rules/pace';
+import { paceOf } from '@tracker/rules/countedPace';
+import { describeShortfall } from '@tracker/rules/pace';
 import { describePeriod, describeRhythm, describeStatus } from '@tracker/rules/rhythmWords';
 import { isActive, isCompleted } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
@@ -14,10 +15,12 @@ import { useToday } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { formatDay } from '#/utils/localDays';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { HeatMap } from './charts/HeatMap';
 import { MonthCalendar } from './charts/MonthCalendar';
 import { RunningTotal } from './charts/RunningTotal';
 import { WeekBars } from './charts/WeekBars';
+import { countFigure } from './countFigure';
 import { DaySheet } from './DaySheet';
 import { Figures } from './Figures';
 import { NotTracked, useIsTracked } from './NotTracked';
@@ -42,7 +45,7 @@ function Charts({ challengeId }) {
   const today = useToday();
   const [openDay, setOpenDay] = useState(null);
   const [sharing, setSharing] = useState(false);
-  const { reward, ticks } = participation;
+  const { reward } = participation;
   return (
     <Screen
       title="Progress"
@@ -55,9 +58,9 @@ function Charts({ challengeId }) {
       <JournalCard challengeId={challengeId} />
       <WeekBars history={history} today={today} onOpenDay={setOpenDay} />
       <HeatMap history={history} />
-      <RunningTotal history={history} itemCount={challenge.itemCount} today={today} />
+      <RunningTotal history={history} today={today} />
       {openDay && (
-        <DaySheet day={openDay} items={challenge.items} ticks={ticks} onClose={() => setOpenDay(null)} />
+        <DaySheet day={openDay} {...{ challenge, participation }} onClose={() => setOpenDay(null)} />
       )}
       {sharing && <PictureSheet challengeId={challengeId} onClose={() => setSharing(false)} />}
     </Screen>
@@ -80,7 +83,7 @@ function Overview({ challenge, participation, history, today }) {
   ];
   const news = [
     waits ? describeStatus(standing, today) : active && describePeriod(standing),
-    active && describePace(participation, itemCount, { day: today, weekStart }),
+    active && paceOf(challenge, participation, { day: today, weekStart }, regionNumbers()),
   ];
   return (
     <Card>
@@ -103,7 +106,7 @@ function Overview({ challenge, participation, history, today }) {
       </View>
       <Figures
         figures={[
-          { label: 'Ticked', value: `${history.tickCount} of ${itemCount}` },
+          countFigure(challenge, participation),
           { label: 'Current streak', value: countOf(streak, streakUnit) },
           { label: 'Best streak', value: countOf(bestStreak, streakUnit) },
         ]}

@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { describeCount } from '@tracker/rules/measures';
 import { spanOfRun } from '@tracker/rules/runs';
 import { stateLabel } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
@@ -8,6 +9,7 @@ import { actions } from '#/stores/device';
 import { useCategory, useChallenge, useParticipation } from '#/stores/selectors';
 import { dayOf, useWeekStart } from '#/stores/today';
 import { formatDay } from '#/utils/localDays';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { LostChallenge } from './LostChallenge';
 import { askToRestart } from './questions';
 import { runFacts, runTitle } from './runFacts';
@@ -53,9 +55,9 @@ export function AbandonedChallenge({ challengeId }) {
   const participation = useParticipation(challengeId);
   const { open, resume, restart } = useShelfActions(challengeId);
   if (!challenge || !participation) return <LostChallenge challengeId={challengeId} />;
-  const { doneItemIds, progress } = participation;
+  const count = describeCount(challenge, participation, regionNumbers());
   const facts = [
-    { icon: 'check', words: `${doneItemIds.length} of ${challenge.itemCount} · ${progress}%` },
+    { icon: 'check', words: `${count} · ${participation.progress}%` },
     { icon: 'calendar', words: `Started ${formatDay(spanOfRun(participation, dayOf).first)}` },
   ];
   return <ShelfCard title={challenge.title} facts={facts} actions={[resume, open, restart]} />;

@@ -1,4 +1,6 @@
-import { describePace, describeShortfall } from '@tracker/rules/pace';
+import { paceOf } from '@tracker/rules/countedPace';
+import { describeToday } from '@tracker/rules/measures';
+import { describeShortfall } from '@tracker/rules/pace';
 import { canTick, isCompleted, stateLabel } from '@tracker/rules/states';
 import { StyleSheet, View } from 'react-native';
 import { Fact } from '#/components/Fact';
@@ -11,8 +13,13 @@ import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { liveRegion } from '#/utils/announce';
 import { formatDay } from '#/utils/localDays';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { ProgressRing } from './ProgressRing';
 import { completedDayOf } from './useHistory';
+
+// The most letters that fit beside the control, in the largest type and in the next.
+const SHORT_COUNT = 14;
+const LONG_COUNT = 18;
 
 /**
  * Stays above the checklist, at a height that no tick changes. Large text leaves room only for the
@@ -21,10 +28,14 @@ import { completedDayOf } from './useHistory';
 export function Totals({ challengeId, control }) {
   const largeText = useLargeText();
   const challenge = useChallenge(challengeId);
-  const { progress, doneItemIds } = useParticipation(challengeId);
+  const participation = useParticipation(challengeId);
+  const today = useToday();
+  const { progress } = participation;
+  const words = describeToday(challenge, participation, today, regionNumbers());
+  const variant = largeText || words.length > LONG_COUNT ? 'strongLabel' : words.length > SHORT_COUNT ? 'heading' : 'title';
   const count = (
-    <Text {...liveRegion} variant={largeText ? 'strongLabel' : 'title'} style={styles.fill}>
-      {`${doneItemIds.length} of ${challenge.itemCount}`}
+    <Text {...liveRegion} variant={variant} style={styles.fill}>
+      {words}
     </Text>
   );
   if (largeText) {
@@ -54,13 +65,13 @@ export function Totals({ challengeId, control }) {
 
 /** The state, or the streak and the pace. */
 export function StreakAndPace({ challengeId, lines }) {
-  const { itemCount } = useChallenge(challengeId);
+  const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
   const today = useToday();
   const weekStart = useWeekStart();
   if (!canTick(participation)) return <Fact>{stateLabel(participation)}</Fact>;
   if (isCompleted(participation)) {
-    const shortfall = describeShortfall(participation, itemCount);
+    const shortfall = describeShortfall(participation, challenge.itemCount);
     return (
       <View style={styles.facts}>
         <Fact
@@ -72,7 +83,7 @@ export function StreakAndPace({ challengeId, lines }) {
       </View>
     );
   }
-  const pace = describePace(participation, itemCount, { day: today, weekStart });
+  const pace = paceOf(challenge, participation, { day: today, weekStart }, regionNumbers());
   return (
     <View style={styles.facts}>
       <View style={[styles.line, !lines && styles.wrapping]}>

@@ -1,5 +1,6 @@
+import { fitsItsDate } from '@tracker/rules/countedPace';
 import { addDays } from '@tracker/rules/days';
-import { finishAfterPause, itemsBehind, itemsLeft } from '@tracker/rules/pace';
+import { finishAfterPause, itemsLeft } from '@tracker/rules/pace';
 import { weekStartOf } from '@tracker/rules/profile';
 import { endPauses, isOverBy, pausesOf, pausesOn } from '@tracker/rules/rhythmPauses';
 import { nameDay } from '@tracker/rules/rhythmWords';
@@ -68,9 +69,8 @@ function end(challengeId, pauses, today) {
   const when = { day: today, weekStart: weekStartOf(profile.me) };
   const allowedFor =
     pauses.every(({ to }) => to) &&
-    participation.rhythm &&
     participation.finishBy &&
-    itemsBehind(participation, challenges[challengeId].itemCount, when) === 0;
+    fitsItsDate(challenges[challengeId], participation, when);
   return allowedFor ? [] : [{ challengeId, from: pauses.at(-1).from, to: addDays(today, -1) }];
 }
 

@@ -1,3 +1,4 @@
+import { describeHeld } from '@tracker/rules/measures';
 import { datesForNextRun, hasProgress } from '@tracker/rules/runs';
 import { countOf } from '@tracker/rules/text';
 import { confirm } from '#/components/confirm';
@@ -28,7 +29,7 @@ export async function askToRestart(challengeId) {
       ? { label: 'Keep the dates', value: {} }
       : { label: 'Restart with no date', value: { finishBy: null } };
   const message = [
-    `You begin again with no ticks. This run stays in My challenges, with its ${countOf(participation.doneItemIds.length, 'tick')}, days and notes.`,
+    `You begin again with no ticks. This run stays in My challenges, with its ${describeHeld(participation)}, days and notes.`,
     dates && `The new dates are ${formatSpan(dates.startOn, dates.finishBy)}.`,
   ];
   const plan = await choose({
@@ -60,10 +61,13 @@ export function askToDismiss(challengeId) {
 
 /** Asks only when something would be lost that the member could still export or get back. */
 export function askToDelete(challengeId) {
-  const { ticks, keptNotes, doneItemIds, runs, unavailable } = getRecords().participations[challengeId];
-  const notes = Object.values(ticks).filter(({ note }) => note).length + Object.keys(keptNotes).length;
+  const { participations, entries } = getRecords();
+  const { ticks, totals, keptNotes, doneItemIds, runs, unavailable } = participations[challengeId];
+  const written = [...Object.values(ticks), ...Object.values(entries[challengeId] ?? {})];
+  const notes = written.filter(({ note }) => note).length + Object.keys(keptNotes).length;
+  const hasDone = hasProgress({ itemCount: doneItemIds.length, totals });
   const losses = [
-    unavailable === 'unshared' && doneItemIds.length > 0 && countOf(doneItemIds.length, 'tick'),
+    unavailable === 'unshared' && hasDone && describeHeld({ ticks, totals }),
     runs.length > 0 && countOf(runs.length, 'earlier run'),
     notes > 0 && countOf(notes, 'note'),
     getUnsavedTexts(challengeId).length > 0 && 'unsaved text',

@@ -1,3 +1,4 @@
+import { describeHeld } from '@tracker/rules/measures';
 import { standingOn } from '@tracker/rules/rhythm';
 import { doneIdsOf, spanOfRun } from '@tracker/rules/runs';
 import { countOf } from '@tracker/rules/text';
@@ -17,7 +18,7 @@ export function runFacts(run, weekStart) {
     { icon: run.completedAt ? 'trophy' : 'calendar', words: formatSpan(first, last) },
     {
       icon: 'flame',
-      words: `Best streak ${countOf(bestStreak, streakUnit)} · ${countOf(run.itemCount, 'item')}`,
+      words: `Best streak ${countOf(bestStreak, streakUnit)} · ${run.totals ? describeHeld(run) : countOf(run.itemCount, 'item')}`,
     },
     ...(run.completedAt && run.reward ? [{ icon: 'gift', words: run.reward }] : []),
   ];

@@ -1,3 +1,5 @@
+import { kindOf } from '@tracker/rules/items';
+import { describeCount } from '@tracker/rules/measures';
 import { itemsLeft } from '@tracker/rules/pace';
 import { countOf } from '@tracker/rules/text';
 import { useCallback, useState } from 'react';
@@ -6,6 +8,7 @@ import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
 import { withdrawUndo } from '#/stores/tracking/ticking';
 import { feelSuccess } from '#/utils/haptics';
+import { regionNumbers } from '#/utils/regionNumbers';
 
 /**
  * `finish` marks a challenge complete. If items are left, it first asks whether to skip them.
@@ -14,12 +17,12 @@ import { feelSuccess } from '#/utils/haptics';
 export function useFinishing() {
   const [finishedId, setFinishedId] = useState(null);
   const finish = useCallback(async (challengeId) => {
-    const { itemCount } = getRecords().challenges[challengeId];
+    const challenge = getRecords().challenges[challengeId];
     const participation = getRecords().participations[challengeId];
-    const left = itemsLeft(participation, itemCount);
+    const left = itemsLeft(participation, challenge.itemCount);
     const question = {
-      title: `Finish with ${participation.doneItemIds.length} of ${itemCount}?`,
-      message: `This skips ${countOf(left, 'item')}. You can still tick ${left === 1 ? 'it' : 'them'} afterwards.`,
+      title: `Finish with ${describeCount(challenge, participation, regionNumbers())}?`,
+      message: challenge.items.some(kindOf) ? 'This skips what is left. You can still add to it afterwards.' : `This skips ${countOf(left, 'item')}. You can still tick ${left === 1 ? 'it' : 'them'} afterwards.`,
       action: 'Finish',
     };
     if (left > 0 && !(await confirm(question))) return;

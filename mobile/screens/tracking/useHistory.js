@@ -1,6 +1,9 @@
 import { tickHistory } from '@tracker/rules/charts';
+import { stepsOf } from '@tracker/rules/chartSteps';
 import { isAbandoned } from '@tracker/rules/states';
 import { useMemo } from 'react';
+import { useRecords } from '#/stores/device';
+import { useChallenge } from '#/stores/selectors';
 import { dayOf, useToday, useWeekStart } from '#/stores/today';
 
 /** Null until it is completed. A record from release 1.0 has only the moment. */
@@ -11,10 +14,13 @@ export const completedDayOf = ({ completedDay, completedAt }) =>
 export function useHistory(participation) {
   const today = useToday();
   const weekStart = useWeekStart();
+  const challenge = useChallenge(participation.challengeId);
+  const entries = useRecords((records) => records.entries[participation.challengeId]);
   return useMemo(() => {
     const { startOn, startedDay, startedAt, updatedAt } = participation;
     const startDay = startOn ?? startedDay ?? dayOf(startedAt);
     const endDay = isAbandoned(participation) ? dayOf(updatedAt) : (completedDayOf(participation) ?? today);
-    return tickHistory(participation, { startDay, endDay, today, weekStart });
-  }, [participation, today, weekStart]);
+    const { steps, ...scale } = stepsOf(challenge, participation, Object.values(entries ?? {}));
+    return { ...tickHistory(participation, { startDay, endDay, today, weekStart, steps }), ...scale };
+  }, [participation, challenge, entries, today, weekStart]);
 }

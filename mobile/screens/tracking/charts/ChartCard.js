@@ -1,19 +1,9 @@
-import { countOf } from '@tracker/rules/text';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '#/components/IconButton';
 import { Heading, Text } from '#/components/Text';
 import { sizes, space } from '#/styles/tokens';
 import { liveRegion } from '#/utils/announce';
-
-export const describeTally = ({ ticks, days, missed, paused }) =>
-  [
-    ticks === 0 ? 'No ticks' : `${countOf(ticks, 'tick')} on ${countOf(days, 'day')}`,
-    missed > 0 && `${missed} missed`,
-    paused > 0 && `${paused} paused`,
-  ]
-    .filter(Boolean)
-    .join(', ');
 
 /** Counts pages back from the latest, so that the latest page follows today. It opens `opening` pages back. */
 export function usePages(count, unit, opening) {

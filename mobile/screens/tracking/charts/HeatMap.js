@@ -8,7 +8,8 @@ import { useTextScale } from '#/styles/fonts';
 import { useColours } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatDay, formatSpan } from '#/utils/localDays';
-import { ChartCard, describeTally, usePages } from './ChartCard';
+import { ChartCard, usePages } from './ChartCard';
+import { describeTally } from './chartWords';
 
 const WEEKS = 20;
 const MONTH_NAME_WIDTH = 30;
@@ -48,7 +49,7 @@ export function HeatMap({ history }) {
   return (
     <ChartCard
       name="Streaks"
-      summary={`${describeTally({ ...shown, missed: 0, paused: 0 })}, ${formatSpan(within[0].day, within.at(-1).day)}`}
+      summary={`${describeTally({ ...shown, missed: 0, paused: 0 }, history)}, ${formatSpan(within[0].day, within.at(-1).day)}`}
       pages={pages}
     >
       <View aria-hidden style={{ height: 14 * textScale }}>
@@ -61,7 +62,7 @@ export function HeatMap({ history }) {
       <View
         accessible
         role="img"
-        aria-label={history.hasRhythm ? `Heat map: ${describeTally(shown)}` : describeStreaks(within)}
+        aria-label={history.hasRhythm ? `Heat map: ${describeTally(shown, history)}` : describeStreaks(within)}
       >
         <Svg aria-hidden width={width} height={column * 7} viewBox={`0 0 ${WEEKS * 10 - 1.6} 68.4`}>
           <Path d={squaresOf(null)} fill={colours.inset} />
@@ -106,9 +107,9 @@ function monthStarts(days, room) {
 /** The picture in words: each run of ticked days. */
 function describeStreaks(days) {
   const runs = [];
-  days.forEach(({ day, count }, index) => {
-    if (count > 0 && days[index - 1]?.count > 0) runs.at(-1).push(day);
-    else if (count > 0) runs.push([day]);
+  days.forEach(({ day, kind }, index) => {
+    if (kind === 'done' && days[index - 1]?.kind === 'done') runs.at(-1).push(day);
+    else if (kind === 'done') runs.push([day]);
   });
   const words = runs.map((run) => `${countOf(run.length, 'day')}, ${formatSpan(run[0], run.at(-1))}`);
   return `Heat map of streaks: ${words.join('; ') || 'none yet'}`;

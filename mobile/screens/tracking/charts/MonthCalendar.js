@@ -1,12 +1,14 @@
 import { monthOf, spanOf, tally } from '@tracker/rules/charts';
 import { addMonths } from '@tracker/rules/days';
+import { PLAIN } from '@tracker/rules/measures';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { formatDay } from '#/utils/localDays';
-import { ChartCard, describeTally, usePages } from './ChartCard';
+import { ChartCard, usePages } from './ChartCard';
+import { describeTally } from './chartWords';
 import { DayButton, weekdayLetters } from './DayButton';
 import { DayMark } from './DayMark';
 
@@ -26,7 +28,7 @@ export function MonthCalendar({ history, today, onOpenDay }) {
     <ChartCard
       name="Calendar"
       title={formatDay(first, 'MMMM YYYY')}
-      summary={describeTally(tally(days))}
+      summary={describeTally(tally(days), history)}
       pages={pages}
     >
       <View aria-hidden style={styles.grid}>
@@ -39,11 +41,11 @@ export function MonthCalendar({ history, today, onOpenDay }) {
       <View style={styles.grid}>
         <View style={{ width: `${blanks * DAY_SHARE}%` }} />
         {days.map(({ day, kind, count }, index) => (
-          <DayButton key={day} {...{ day, kind, count }} style={styles.day} onOpen={onOpenDay}>
-            <View style={[styles.badge, styles[kind], day === today && styles.today]}>
+          <DayButton key={day} {...{ day, kind, count, history, today }} style={styles.day} onOpen={onOpenDay}>
+            <View style={[styles.badge, count > 0 && styles.partly, styles[kind], day === today && styles.today]}>
               <Text
                 variant={count > 0 || day === today ? 'strongLabel' : 'label'}
-                tone={count > 0 ? 'onInk' : day > today || kind === 'rest' ? 'hint' : 'ink'}
+                tone={kind === 'done' ? 'onInk' : count === 0 && (day > today || kind === 'rest') ? 'hint' : 'ink'}
                 maxFontSizeMultiplier={2}
               >
                 {index + 1}
@@ -57,6 +59,11 @@ export function MonthCalendar({ history, today, onOpenDay }) {
           </DayButton>
         ))}
       </View>
+      {history.measure !== PLAIN && (
+        <Text variant="meta" tone="muted">
+          Tap a day to fill it in.
+        </Text>
+      )}
       {marked.length > 0 && (
         <View aria-hidden style={styles.key}>
           {['done', ...marked].map((kind) => (
@@ -86,6 +93,7 @@ const useStyles = themedStyles((colours) => ({
   },
   today: { borderWidth: 2, borderColor: colours.ink },
   done: { backgroundColor: colours.ink },
+  partly: { backgroundColor: colours.track },
   paused: { backgroundColor: colours.inset },
   // It takes no room, so that a week's numbers stay in line, unless large text fills the badge.
   under: { height: 0, top: -2 },

@@ -1,3 +1,4 @@
+import { formatAmount } from '@tracker/rules/amounts';
 import { spanOf, tally, weekOf } from '@tracker/rules/charts';
 import { addDays, startOfWeek } from '@tracker/rules/days';
 import { View } from 'react-native';
@@ -6,7 +7,9 @@ import { useTextScale } from '#/styles/fonts';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatSpan } from '#/utils/localDays';
-import { ChartCard, describeTally, usePages } from './ChartCard';
+import { regionNumbers } from '#/utils/regionNumbers';
+import { ChartCard, usePages } from './ChartCard';
+import { describeTally } from './chartWords';
 import { DayButton, weekdayLetters } from './DayButton';
 import { DayMark } from './DayMark';
 
@@ -29,13 +32,13 @@ export function WeekBars({ history, today, onOpenDay }) {
     <ChartCard
       name="Week"
       title={first === startOfWeek(today, weekStart) ? 'This week' : formatSpan(first, days[6].day)}
-      summary={describeTally(tally(days))}
+      summary={describeTally(tally(days), history)}
       pages={pages}
     >
       <View style={[styles.bars, { height }]}>
         {days.map(({ day, kind, count }) => (
-          <DayButton key={day} {...{ day, kind, count }} style={styles.day} onOpen={onOpenDay}>
-            {count > 0 ? <Text variant="tiny">{count}</Text> : kind && <DayMark kind={kind} />}
+          <DayButton key={day} {...{ day, kind, count, history, today }} style={styles.day} onOpen={onOpenDay}>
+            {count > 0 ? <Text variant="tiny" numberOfLines={1}>{formatAmount(count, '', regionNumbers())}</Text> : kind && <DayMark kind={kind} />}
             <View
               style={[
                 styles.bar,

@@ -1,0 +1,113 @@
+import { formatAmount, readAmount } from '@tracker/rules/amounts';
+import { addDays } from '@tracker/rules/days';
+import { LIMITS } from '@tracker/rules/limits';
+import { describeItemCount } from '@tracker/rules/measures';
+import { entryFormSchema } from '@tracker/rules/schemas/entryForm';
+import { hasEntryOn, totalOf } from '@tracker/rules/totals';
+import { useState } from 'react';
+import { AmountField } from '#/components/AmountField';
+import { DayField } from '#/components/DayField';
+import { FormSheet } from '#/components/FormSheet';
+import { Text } from '#/components/Text';
+import { TextField } from '#/components/TextField';
+import { PhotoField } from '#/screens/journal/PhotoField';
+import { attempt } from '#/stores/attempt';
+import { actions } from '#/stores/device';
+import { useParticipation } from '#/stores/selectors';
+import { useToday } from '#/stores/today';
+import { deleteWithUndo, logWithUndo, nameEntry } from '#/stores/tracking/logging';
+import { offerUndo } from '#/stores/tracking/ticking';
+import { useSheetForm } from '#/stores/tracking/unsavedText';
+import { regionNumbers } from '#/utils/regionNumbers';
+
+/** The last amount is the likeliest. A total with no unit counts things, which mostly come one at a time. */
+const likelyAmount = (item, total) => (item.target ? (total.last ?? (item.unit ? null : 1)) : 1);
+
+/** Changes an `entry`, or with none logs a new one for `day`. */
+export function EntrySheet({ challengeId, item, entry, day, onClose }) {
+  const today = useToday();
+  const region = regionNumbers();
+  const participation = useParticipation(challengeId);
+  const total = totalOf(participation, item.id);
+  const [opened] = useState(entry ?? { amount: likelyAmount(item, total), day: day ?? today, note: '' });
+  const stored = {
+    amount: opened.amount === null ? '' : formatAmount(opened.amount, '', { ...region, group: '' }),
+    day: opened.day,
+    note: opened.note,
+    photoId: opened.photoId ?? null,
+  };
+  // After a flight west, an entry can be dated tomorrow.
+  const latestDay = opened.day > today ? opened.day : today;
+  const isTaken = (each) => Boolean(item.days) && each !== entry?.day && hasEntryOn(total, each);
+  const withNumber = ({ amount, ...fields }) => ({
+    ...fields,
+    ...(amount !== undefined && { amount: readAmount(amount, region, { unit: item.unit }).value }),
+  });
+
+  function onSave(changes) {
+    if (!entry) return logWithUndo(challengeId, item, withNumber({ ...stored, ...changes }));
+    if (Object.keys(changes).length === 0) return undefined;
+    const fields = withNumber(changes);
+    const undo = actions.changeEntry({ ...entry, note: opened.note }, fields);
+    return offerUndo(`Changed: ${nameEntry(item, { ...entry, ...fields })}`, undo);
+  }
+
+  const sheet = useSheetForm({
+    challengeId,
+    slot: `entry/${entry?.id ?? item.id}`,
+    textField: 'note',
+    schema: entryFormSchema({ latestDay, storedNote: opened.note, unit: item.unit, region, isTaken }),
+    stored,
+    onSave,
+    onClose,
+  });
+  const { form } = sheet;
+  const photo = form.field('photoId');
+
+  function remove() {
+    sheet.onClose();
+    attempt(() => deleteWithUndo(item, entry));
+  }
+
+  return (
+    <FormSheet
+      title={item.text}
+      saveLabel={entry ? 'Save' : item.target ? 'Log' : 'Tick'}
+      beside={entry && { label: 'Delete', icon: 'trash-2', kind: 'danger', onPress: remove }}
+      {...sheet}
+    >
+      <Text variant="label" tone="muted">{`${describeItemCount(item, participation, region)} so far`}</Text>
+      {item.target ? (
+        <AmountField
+          label={item.unit ? `Amount (${item.unit})` : 'Amount'}
+          unit={item.unit}
+          autoFocus={!entry}
+          returnKeyType="done"
+          onSubmitEditing={form.submit}
+          {...form.field('amount')}
+        />
+      ) : null}
+      <TextField
+        label="Note"
+        hint="Only you can see it."
+        multiline
+        limit={LIMITS.note}
+        inputStyle={SHORT_NOTE}
+        {...form.field('note')}
+      />
+      <DayField
+        label="Day"
+        presets={[
+          { value: today, label: 'Today' },
+          { value: addDays(today, -1), label: 'Yesterday' },
+        ]}
+        today={latestDay}
+        latest={latestDay}
+        {...form.field('day')}
+      />
+      <PhotoField photoId={photo.value} onChange={photo.onChangeText} />
+    </FormSheet>
+  );
+}
+
+const SHORT_NOTE = { minHeight: 64 };

@@ -1,0 +1,71 @@
+import { formatAmount } from '@tracker/rules/amounts';
+import { listedEntries } from '@tracker/rules/entries';
+import { isSkipped } from '@tracker/rules/progress';
+import { isActive } from '@tracker/rules/states';
+import { hasEntryOn, totalOf } from '@tracker/rules/totals';
+import { useMemo } from 'react';
+import { attempt } from '#/stores/attempt';
+import { actions, device, getRecords, useRecords } from '#/stores/device';
+import { useParticipation } from '#/stores/selectors';
+import { refreshToday } from '#/stores/today';
+import { feelTick } from '#/utils/haptics';
+import { newId } from '#/utils/ids';
+import { regionNumbers } from '#/utils/regionNumbers';
+import { openNote } from './noting';
+import { offerUndo, tickWithUndo } from './ticking';
+
+const listWhere = (participation, table, matches) =>
+  listedEntries(participation, Object.values(table ?? {}).filter(matches));
+
+/** The present run's entries that `matches`, which must keep its identity, oldest first. Null while launch reads them. */
+export function useEntries(challengeId, matches) {
+  const participation = useParticipation(challengeId);
+  const table = useRecords((records) => records.entries[challengeId]);
+  const loaded = useRecords((records) => records.loaded);
+  return useMemo(
+    () => (loaded ? listWhere(participation, table, matches) : null),
+    [loaded, participation, table, matches],
+  );
+}
+
+/** "Run, 5.3 km", or a daily item's text. */
+export const nameEntry = (item, { amount }) =>
+  item.target ? `${item.text}, ${formatAmount(amount, item.unit, regionNumbers())}` : item.text;
+
+/** Like a tick, it takes a skipped item back on, unless that would reopen a finish. */
+export function logWithUndo(challengeId, item, fields) {
+  const participation = getRecords().participations[challengeId];
+  const id = newId();
+  const undoLog = actions.logEntry(challengeId, item.id, { ...fields, id });
+  const undoUnskip =
+    isActive(participation) && isSkipped(participation, item.id) && actions.unskip(challengeId, item.id);
+  function undo() {
+    undoLog();
+    if (undoUnskip) undoUnskip();
+  }
+  const noting = !fields.note && { challengeId, itemId: item.id, entryId: id };
+  offerUndo(`${item.target ? 'Logged' : 'Ticked'}: ${nameEntry(item, fields)}`, undo, noting || undefined);
+  feelTick();
+}
+
+export const deleteWithUndo = (item, entry) =>
+  offerUndo(`${item.target ? 'Deleted' : 'Unticked'}: ${nameEntry(item, entry)}`, actions.deleteEntry(entry));
+
+/** Asks for an amount, or for the day of a daily item. */
+export const openLog = (challengeId, item, day) => openNote({ challengeId, itemId: item.id, logs: true, day });
+
+/** What an item's button does: it ticks a plain one, ticks a daily one for `day`, and asks for an amount. */
+export function advance(challengeId, item, day = refreshToday()) {
+  if (item.target) return openLog(challengeId, item, day);
+  if (!item.days) return tickWithUndo(challengeId, item);
+  if (hasEntryOn(totalOf(getRecords().participations[challengeId], item.id), day)) return undefined;
+  return attempt(() => logWithUndo(challengeId, item, { day }));
+}
+
+/** A daily item's entry on `day`, if it has one. */
+export async function entryOn(challengeId, itemId, day) {
+  await device.whenLoaded();
+  const { participations, entries } = getRecords();
+  const isWanted = (entry) => entry.itemId === itemId && entry.day === day;
+  return listWhere(participations[challengeId], entries[challengeId], isWanted)[0];
+}
