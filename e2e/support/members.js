@@ -41,12 +41,12 @@ export async function createMember(url, role = 'member', interestIds = ['reading
     photo: (id) => api('GET', `/photos/${id}`, undefined, 'arraybuffer'),
     putPhoto: (id, bytes) => api('PUT', `/photos/${id}`, bytes),
 
-    /** `items` is a list of texts, or how many to make: "Step 1", "Step 2" and so on. */
+    /** `items` is a list of texts or of items, or how many to make: "Step 1", "Step 2" and so on. */
     makeChallenge({ title, items, categoryId = interestIds[0], ...rest }) {
       const texts = Array.isArray(items)
         ? items
         : Array.from({ length: items }, (_, index) => `Step ${index + 1}`);
-      const withIds = texts.map((text) => ({ id: randomUUID(), text }));
+      const withIds = texts.map((each) => ({ id: randomUUID(), ...(each.text ? each : { text: each }) }));
       return api('POST', '/challenges', { id: randomUUID(), title, categoryId, items: withIds, ...rest });
     },
 
@@ -54,6 +54,14 @@ export async function createMember(url, role = 'member', interestIds = ['reading
     start: (challenge, days = []) =>
       participate(challenge, {
         ticks: Object.fromEntries(days.map((day, index) => [challenge.items[index].id, { done: true, day }])),
+      }),
+
+    /** Logs an entry of the item at `index`. */
+    log: (challenge, index, fields) =>
+      api('PUT', `/entries/${randomUUID()}`, {
+        challengeId: challenge.id,
+        itemId: challenge.items[index].id,
+        ...fields,
       }),
 
     async befriend(other) {
