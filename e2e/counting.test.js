@@ -23,7 +23,10 @@ async function underWay(written, logs = [], options = undefined) {
 
 async function log(page, item, amount, note) {
   await button(page, `Log ${item}`).click();
-  if (amount) await sheet(page).getByLabel(/^Amount/).fill(amount);
+  if (amount)
+    await sheet(page)
+      .getByLabel(/^Amount/)
+      .fill(amount);
   if (note) await field(page, 'Note').fill(note);
   await button(page, 'Log').click();
 }
@@ -88,7 +91,10 @@ test('a forgotten day is filled in from the calendar, which mends the streak', a
 });
 
 test('100 km: the usual log is two taps, either decimal mark works, and both devices’ amounts count', async () => {
-  const { page, another } = await underWay(HUNDRED, [[0, 2, 58.1], [0, 8, 5.3]]);
+  const { page, another } = await underWay(HUNDRED, [
+    [0, 2, 58.1],
+    [0, 8, 5.3],
+  ]);
   const second = await another();
   await sees(page, '63.4 of 100 km');
   await sees(page, '21 days left · 1.8 km a day');
@@ -130,7 +136,10 @@ test('a bad amount gets a message beside the field, and nothing typed is lost', 
   await field(page, 'Amount (km)').fill('5.3');
   await button(page, 'Log').click();
   await eventually(async () =>
-    assert.deepEqual((await stored()).map(({ amount, note }) => [amount, note]), [[5.3, 'By the canal']]),
+    assert.deepEqual(
+      (await stored()).map(({ amount, note }) => [amount, note]),
+      [[5.3, 'By the canal']],
+    ),
   );
 });
 
@@ -167,7 +176,11 @@ test('52 books: a note names the book, and an entry is changed and deleted, with
 });
 
 test('a year of saving: “1,378” follows the device’s region, and stopping short is honest', async () => {
-  const written = { title: 'Saving', items: [{ text: 'Savings', target: 1378, unit: '£' }], finishBy: june(30) };
+  const written = {
+    title: 'Saving',
+    items: [{ text: 'Savings', target: 1378, unit: '£' }],
+    finishBy: june(30),
+  };
   const { page, another } = await underWay(written, [[0, 1, 6]], { locale: 'de-DE' });
   const british = await another();
   await sees(british, '£6 of £1,378');

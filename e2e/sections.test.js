@@ -11,7 +11,10 @@ const region = (section, texts) => texts.map((text) => ({ text, section }));
 const PARKS = [
   ...region('Hawaii', ['Haleakalā', 'Hawaiʻi Volcanoes']),
   ...region('Alaska', ['Denali', 'Katmai', 'Glacier Bay']),
-  ...region('Elsewhere', Array.from({ length: 58 }, (_, index) => `Park ${index + 1}`)),
+  ...region(
+    'Elsewhere',
+    Array.from({ length: 58 }, (_, index) => `Park ${index + 1}`),
+  ),
 ];
 
 /** Hawaii is finished, and two of Alaska's three. */

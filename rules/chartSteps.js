@@ -15,7 +15,8 @@ export function stepsOf({ items }, participation, entries) {
   const measure = measureOf(items);
   const amounts = new Map(items.filter(({ target }) => target).map(({ id }) => [id, []]));
   for (const entry of entries) {
-    if (runOfEntry(participation, entry) === participation.runs.length) amounts.get(entry.itemId)?.push(entry);
+    if (runOfEntry(participation, entry) === participation.runs.length)
+      amounts.get(entry.itemId)?.push(entry);
   }
 
   function doingsOf(item) {

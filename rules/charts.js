@@ -14,7 +14,10 @@ const plainSteps = ({ doneItemIds, ticks }) =>
  * they can be back-dated, or made in a time zone that was a day ahead. The charts open at `openingDay`.
  * `steps` are those of `stepsOf`, without which each tick is one. A day can have some and not be done.
  */
-export function tickHistory(participation, { startDay, endDay, today, weekStart, steps = plainSteps(participation) }) {
+export function tickHistory(
+  participation,
+  { startDay, endDay, today, weekStart, steps = plainSteps(participation) },
+) {
   const days = doneDays(participation);
   const done = days.map(dayNumber);
   const activeDays = [...new Set([...days, ...steps.map(({ day }) => day)])].sort();

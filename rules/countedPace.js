@@ -85,7 +85,8 @@ function describeAmountRate(left, words, participation, when) {
     return due.length > 0 ? `${per(due.length)} each time` : `${words(left)} to go`;
   }
   // What is logged today has had its day.
-  const days = daysLeft - Number(rhythm ? recordOn(participation, when)[0].at(-1) === dayNumber(when.day) : 0);
+  const days =
+    daysLeft - Number(rhythm ? recordOn(participation, when)[0].at(-1) === dayNumber(when.day) : 0);
   const fitting = SPANS.filter(([, length]) => length <= days);
   const [name, length] = fitting.find(([, each]) => left * each >= days) ?? fitting.at(-1);
   return `${per(days / length)} ${name}`;

@@ -49,7 +49,13 @@ function lived(options, logs, write = {}) {
 const logsOf = (itemId, ...dates) => dates.map((date) => [itemId, date]);
 
 test('a total is told in its unit, and may pass its target', () => {
-  assert.equal(lived(RUN, [['run', 1, 63.1], ['run', 2, 0.3]]).whole, '63.4 of 100 km');
+  assert.equal(
+    lived(RUN, [
+      ['run', 1, 63.1],
+      ['run', 2, 0.3],
+    ]).whole,
+    '63.4 of 100 km',
+  );
   assert.equal(lived(RUN, [['run', 1, 105]]).whole, '105 of 100 km');
   assert.equal(lived({ save: { target: 1378, unit: '£' } }, [['save', 1, 6]]).today(1), '£6 of £1,378');
   assert.equal(lived({ ...RUN, walk: RUN.run }, [['run', 1, 250]]).whole, '100 of 200 km');
@@ -94,22 +100,39 @@ test('an amount’s pace is in its unit, and enough to finish in time', () => {
   assert.equal(pace({}, 19), '36.6 km to go');
   assert.equal(pace({ finishBy: june(30) }, 19), '12 days left · 3.1 km a day');
   assert.equal(pace({ finishBy: june(30) }, 30), 'Last day · 36.6 km today');
-  assert.equal(pace({ finishBy: june(30), rhythm: { weekdays: [1, 5] } }, 19), '12 days left · 9.2 km each time');
+  assert.equal(
+    pace({ finishBy: june(30), rhythm: { weekdays: [1, 5] } }, 19),
+    '12 days left · 9.2 km each time',
+  );
   assert.equal(pace({ finishBy: june(30), pauses: { a: { from: june(2), to: null } } }, 19), null);
   const books = lived({ read: { target: 52, unit: 'books' } }, [], { finishBy: '2026-12-31' });
   assert.equal(books.pace(1), '214 days left · 1.8 books a week');
 });
 
 test('charts add amounts up, and do not count the tick that reaching the target brings', () => {
-  const history = lived(RUN, [['run', 1, 0.1], ['run', 1, 0.2], ['run', 3, 100]]).history(3);
+  const history = lived(RUN, [
+    ['run', 1, 0.1],
+    ['run', 1, 0.2],
+    ['run', 3, 100],
+  ]).history(3);
   const week = weekOf(history, june(1));
-  assert.deepEqual(week.map(({ count }) => count), [0.3, 0, 100, 0, 0, 0, 0]);
-  assert.deepEqual([tally(week).ticks, runningTotal(history).at(-1).total, history.goal], [100.3, 100.3, 100]);
+  assert.deepEqual(
+    week.map(({ count }) => count),
+    [0.3, 0, 100, 0, 0, 0, 0],
+  );
+  assert.deepEqual(
+    [tally(week).ticks, runningTotal(history).at(-1).total, history.goal],
+    [100.3, 100.3, 100],
+  );
 });
 
 test('a day with only some of its daily items is charted, but not done', () => {
   const write = { rhythm: EVERY_DAY, ticks: { shoes: { done: true, day: june(2) } } };
-  const mixed = lived({ shoes: {}, ...TASKS, ...RUN }, [...logsOf('read', 1, 2), ['walk', 1], ['run', 1, 40]], write);
+  const mixed = lived(
+    { shoes: {}, ...TASKS, ...RUN },
+    [...logsOf('read', 1, 2), ['walk', 1], ['run', 1, 40]],
+    write,
+  );
   const history = mixed.history(3);
   const [first, second] = weekOf(history, june(1));
   assert.deepEqual([first.kind, first.count, second.kind, second.count], ['done', 3, 'missed', 2]);

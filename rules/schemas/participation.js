@@ -97,13 +97,12 @@ export const participationSchema = v.pipe(
 /** The form for an item's day and note. Without a day, the item is not ticked. */
 export const tickDetailsSchema = (...limits) => object(tickDetailEntries(...limits));
 
-export const tickDetailEntries = (latestDay, storedNote, tooLate = 'Choose today or an earlier day.') =>
-  ({
-    day: v.nullable(
-      v.pipe(
-        day('The day'),
-        v.check((value) => value <= latestDay, tooLate),
-      ),
+export const tickDetailEntries = (latestDay, storedNote, tooLate = 'Choose today or an earlier day.') => ({
+  day: v.nullable(
+    v.pipe(
+      day('The day'),
+      v.check((value) => value <= latestDay, tooLate),
     ),
-    note: text('A note', noteLimit(storedNote), { multiline: true }),
-  });
+  ),
+  note: text('A note', noteLimit(storedNote), { multiline: true }),
+});

@@ -45,8 +45,12 @@ const Menu = whileTracked(function Menu({ challengeId, onSheet, onClose }) {
       <View>
         {next &&
           !invitesTick &&
-          act(...(next.target ? ['plus', 'Log'] : ['check', 'Tick anyway']), next.text, () => advance(challengeId, next))}
-        {next && !kindOf(next) && act('skip-forward', 'Skip', next.text, () => skipWithUndo(challengeId, next))}
+          act(...(next.target ? ['plus', 'Log'] : ['check', 'Tick anyway']), next.text, () =>
+            advance(challengeId, next),
+          )}
+        {next &&
+          !kindOf(next) &&
+          act('skip-forward', 'Skip', next.text, () => skipWithUndo(challengeId, next))}
         {pause && act('play', 'Resume', undefined, () => resume(challengeId))}
         <ListRow icon="pause" title={pause ? 'Change the pause' : 'Pause'} onPress={() => onSheet('pause')} />
         <ListRow

@@ -38,7 +38,9 @@ export function TrackingCard({ challenge, participation, outlook, when, action, 
       {/* Opens it too, but stays plain text to a screen reader, which has the title's button. */}
       <TapArea style={styles.summary} onPress={onOpen}>
         <View style={styles.totals}>
-          <Text variant="label" tone="muted">{describeToday(challenge, participation, when.day, regionNumbers())}</Text>
+          <Text variant="label" tone="muted">
+            {describeToday(challenge, participation, when.day, regionNumbers())}
+          </Text>
           <View style={styles.fill}>{!largeText && bar}</View>
           <Text variant="strongLabel">{`${progress}%`}</Text>
         </View>

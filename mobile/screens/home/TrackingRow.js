@@ -15,7 +15,9 @@ import { statusLook } from './statusLook';
 
 function nextWords(action, outlook, day) {
   if (outlook.ready) return 'Ready to complete';
-  return [describeStatus(outlook, day), action.name ? `Next: ${action.label}` : action.label].filter(Boolean).join(' · ');
+  return [describeStatus(outlook, day), action.name ? `Next: ${action.label}` : action.label]
+    .filter(Boolean)
+    .join(' · ');
 }
 
 /** A challenge that can wait, and why. With an `action`, its circle is the button for that. */
@@ -56,7 +58,9 @@ export function TrackingRow({ challenge, participation, outlook, when, action, o
             <Text variant="meta" tone="muted" numberOfLines={lines} style={!largeText && styles.fill}>
               {action ? nextWords(action, outlook, when.day) : words}
             </Text>
-            <Text variant="meta" tone="muted">{describeToday(challenge, participation, when.day, regionNumbers())}</Text>
+            <Text variant="meta" tone="muted">
+              {describeToday(challenge, participation, when.day, regionNumbers())}
+            </Text>
           </View>
           <ProgressBar thin percent={participation.progress} label={title} />
         </View>

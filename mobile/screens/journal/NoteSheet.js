@@ -1,15 +1,39 @@
-import { useEffect } from 'react';
+import { useCallback, useEffect } from 'react';
+import { EntrySheet } from '#/screens/tracking/EntrySheet';
 import { ItemSheet } from '#/screens/tracking/ItemSheet';
 import { useIsTracked } from '#/screens/tracking/NotTracked';
+import { useRecords } from '#/stores/device';
 import { useChallenge } from '#/stores/selectors';
+import { useEntries } from '#/stores/tracking/logging';
 import { closeNote } from '#/stores/tracking/noting';
 
-/** The sheet that `openNote` asks for. It goes with its challenge or item, and what was typed is kept. */
-export function NoteSheet({ challengeId, itemId }) {
-  const hasItem = useChallenge(challengeId)?.items.some(({ id }) => id === itemId);
-  const isThere = useIsTracked(challengeId) && hasItem;
+function useCloseUnless(isThere) {
   useEffect(() => {
     if (!isThere) closeNote();
   }, [isThere]);
-  return isThere ? <ItemSheet challengeId={challengeId} itemId={itemId} onClose={closeNote} /> : null;
+}
+
+/** The sheet that `openNote` asks for. It goes with its challenge, item or entry, and what was typed is kept. */
+export function NoteSheet({ challengeId, itemId, entryId, logs, day }) {
+  const item = useChallenge(challengeId)?.items.find(({ id }) => id === itemId);
+  const named = useRecords((records) => records.entries[challengeId]?.[entryId]);
+  const isThere = useIsTracked(challengeId) && Boolean(item) && Boolean(named || !entryId);
+  useCloseUnless(isThere);
+  if (!isThere) return null;
+  const sheet = { challengeId, onClose: closeNote };
+  if (named) return <SheetOfEntry key={entryId} item={item} named={named} {...sheet} />;
+  return logs ? (
+    <EntrySheet key={itemId} item={item} day={day} {...sheet} />
+  ) : (
+    <ItemSheet itemId={itemId} {...sheet} />
+  );
+}
+
+/** The `named` record may be one of two that are shown as one entry. */
+function SheetOfEntry({ named: { id, itemId, day }, ...sheet }) {
+  const isBeside = useCallback((each) => each.itemId === itemId && each.day === day, [itemId, day]);
+  const entries = useEntries(sheet.challengeId, isBeside);
+  const entry = entries?.find(({ ids }) => ids.includes(id));
+  useCloseUnless(!entries || Boolean(entry));
+  return entry ? <EntrySheet entry={entry} {...sheet} /> : null;
 }

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { ScrollView, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { ListRow } from '#/components/ListRow';
+import { SearchField } from '#/components/SearchField';
 import { Sheet } from '#/components/Sheet';
 import { Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
@@ -14,8 +15,9 @@ import { useIsOwner } from '#/stores/selectors';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
+import { AddItemSheet } from './AddItemSheet';
 import { Checklist } from './Checklist';
-import { ItemSheet } from './ItemSheet';
+import { ItemDetails } from './ItemDetails';
 import { NextStep } from './NextStep';
 import { NotTracked, useIsTracked } from './NotTracked';
 import { PauseSheet } from './PauseSheet';
@@ -24,6 +26,9 @@ import { PlanSheet } from './PlanSheet';
 import { askToAbandon, askToRestart } from './questions';
 import { StreakAndPace, Totals } from './Totals';
 import { useFinishing } from './useFinishing';
+
+/** From this many items on, the checklist has Find. A month of prompts is still short. */
+const LONG_LIST = 32;
 
 export default function ActiveScreen({ navigation, route }) {
   const { challengeId } = route.params ?? {};
@@ -38,6 +43,10 @@ function Tracker({ challengeId, navigation }) {
   const title = useRecords((records) => records.challenges[challengeId]?.title);
   const state = useRecords((records) => records.participations[challengeId]?.state);
   const startedAt = useRecords((records) => records.participations[challengeId]?.startedAt);
+  const isLong = useRecords((records) => records.challenges[challengeId]?.itemCount >= LONG_LIST);
+  const isOwner = useIsOwner(challengeId);
+  const [typed, setTyped] = useState(null);
+  const query = typed?.trim() ?? '';
   const hideKey = `hideTicked/${challengeId}`;
   const hideTicked = useKept(hideKey) === true;
   const { finishedId, finish, endCelebration } = useFinishing();
@@ -73,14 +82,27 @@ function Tracker({ challengeId, navigation }) {
     >
       <View style={styles.top}>
         <Totals challengeId={challengeId} control={hideControl} />
+        {typed !== null && (
+          <View style={styles.find}>
+            <SearchField
+              autoFocus
+              label="Find an item"
+              value={typed}
+              style={styles.fill}
+              onChangeText={setTyped}
+            />
+            <Button compact kind="plain" label="Done" onPress={() => setTyped(null)} />
+          </View>
+        )}
         {/* One line that scrolls, so that a button which appears later moves no row. */}
         <ScrollView
           horizontal
           showsHorizontalScrollIndicator={false}
-          style={styles.toolbar}
+          style={[styles.toolbar, typed !== null && styles.away]}
           contentContainerStyle={styles.tools}
         >
           <Button compact label="Progress" onPress={goTo('Progress')} />
+          {isLong && <Button compact kind="soft" label="Find" onPress={() => setTyped('')} />}
           <Button compact kind="soft" label="Reminders" onPress={goTo('Reminders')} />
           <CompareButton challengeId={challengeId} />
           <Button compact kind="soft" label="Plan" onPress={() => setSheet('plan')} />
@@ -88,14 +110,18 @@ function Tracker({ challengeId, navigation }) {
         </ScrollView>
       </View>
       <Checklist
-        key={`${hideTicked} ${startedAt}`}
+        key={`${hideTicked} ${startedAt} ${Boolean(query)}`}
         challengeId={challengeId}
         hideTicked={hideTicked}
+        query={query}
         disabled={!canTick({ state })}
         onDetails={setDetailedItemId}
         footer={
           <View style={styles.foot}>
-            {hideTicked && (
+            {isOwner && (
+              <Button compact kind="plain" icon="plus" label="Add an item" onPress={() => setSheet('add')} />
+            )}
+            {hideTicked && !query && (
               <Text variant="label" tone="muted" centred>
                 Ticked and skipped items are hidden.
               </Text>
@@ -106,16 +132,18 @@ function Tracker({ challengeId, navigation }) {
       />
       {sheet === 'more' && (
         <More
-          {...{ challengeId, title, state, navigation }}
+          {...{ challengeId, title, state, isOwner, navigation }}
+          onAdd={() => setSheet('add')}
           onPause={() => setSheet('pause')}
           onClose={closeSheet}
         />
       )}
+      {sheet === 'add' && <AddItemSheet challengeId={challengeId} onClose={closeSheet} />}
       {sheet === 'plan' && <PlanSheet challengeId={challengeId} onClose={closeSheet} />}
       {sheet === 'date' && <PlanSheet dateOnly challengeId={challengeId} onClose={closeSheet} />}
       {sheet === 'pause' && <PauseSheet challengeId={challengeId} onClose={closeSheet} />}
       {detailedItemId && (
-        <ItemSheet
+        <ItemDetails
           challengeId={challengeId}
           itemId={detailedItemId}
           onClose={() => setDetailedItemId(null)}
@@ -126,8 +154,7 @@ function Tracker({ challengeId, navigation }) {
   );
 }
 
-function More({ challengeId, title, state, navigation, onPause, onClose }) {
-  const isOwner = useIsOwner(challengeId);
+function More({ challengeId, title, state, isOwner, navigation, onAdd, onPause, onClose }) {
   const closeAnd = (next) => () => {
     onClose();
     next();
@@ -143,6 +170,7 @@ function More({ challengeId, title, state, navigation, onPause, onClose }) {
           title="About this challenge"
           onPress={closeAnd(() => navigation.navigate('Detail', { challengeId }))}
         />
+        {isOwner && <ListRow icon="plus" title="Add an item" onPress={onAdd} />}
         {isOwner && (
           <ListRow
             icon="pencil"
@@ -175,6 +203,9 @@ const useStyles = themedStyles((colours) => ({
   },
   atEdge: { marginRight: -space.md },
   toolbar: { flexGrow: 0, marginHorizontal: -space.lg },
+  away: { display: 'none' },
+  find: { flexDirection: 'row', alignItems: 'center', marginRight: -space.md },
+  fill: { flex: 1 },
   tools: { gap: space.sm, paddingHorizontal: space.lg },
   foot: { gap: space.md, paddingHorizontal: space.lg, paddingTop: space.lg },
 }));

@@ -64,7 +64,10 @@ export function AddItemSheet({ challengeId, onClose }) {
         <Labelled label="Section">
           <PillChoice
             label="Section"
-            options={[...sections.map((name) => ({ value: name, label: name })), { value: null, label: 'No section' }]}
+            options={[
+              ...sections.map((name) => ({ value: name, label: name })),
+              { value: null, label: 'No section' },
+            ]}
             value={section.value}
             onChange={section.onChangeText}
           />

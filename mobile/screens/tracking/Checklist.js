@@ -1,14 +1,15 @@
-import { isSettled } from '@tracker/rules/progress';
-import { memo, useCallback, useLayoutEffect, useMemo, useRef, useState } from 'react';
+import { kindOf } from '@tracker/rules/items';
+import { isSettledOn } from '@tracker/rules/progress';
+import { memo, useCallback, useLayoutEffect, useRef, useState } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions } from 'react-native';
-import { useShallow } from 'zustand/react/shallow';
-import { useContentWidth } from '#/hooks/useContentWidth';
+import { EmptyState } from '#/components/EmptyState';
 import { getRecords, useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
 import { toggleItem } from '#/stores/tracking/ticking';
-import { useTextScale } from '#/styles/fonts';
-import { useLargeText } from '#/styles/type';
-import { ChecklistRow, rowHeight } from './ChecklistRow';
+import { ChecklistRow } from './ChecklistRow';
+import { CountedRow } from './CountedRow';
+import { SectionHeading } from './SectionHeading';
+import { useRows } from './useRows';
 
 /** The share of the window that the list surely has, beneath the ring and the buttons. */
 const SURELY_IN_VIEW = 0.4;
@@ -16,15 +17,21 @@ const SURELY_IN_VIEW = 0.4;
 /** The least that they take from it. */
 const LEAST_ABOVE_LIST = 170;
 
+const AT_TOP = { offset: 0, drawnCount: 12 };
+
 /**
  * Opens at the next item, and draws only the rows near it. With `hideTicked`, it leaves out what was
  * ticked or skipped when it opened: a row ticked since stays where it is, so that the next tap lands as aimed.
  */
-export function Checklist({ challengeId, hideTicked, disabled, footer, onDetails }) {
+export function Checklist({ challengeId, hideTicked, query, disabled, footer, onDetails }) {
   const list = useRef(null);
-  const rows = useRows(challengeId, hideTicked);
+  const { rows, fold } = useRows(challengeId, hideTicked, query);
   const { height } = useWindowDimensions();
-  const [opening] = useState(() => findOpening(rows, getRecords().participations[challengeId], height));
+  const [opening] = useState(() => {
+    const [participation, today] = [getRecords().participations[challengeId], useToday.getState()];
+    const isNext = ({ item }) => item && !isSettledOn(participation, item.id, today);
+    return query ? AT_TOP : findOpening(rows, rows.find(isNext), height);
+  });
   const [seenTop, setSeenTop] = useState(false);
 
   // The list would scroll there by itself, but a frame late.
@@ -32,18 +39,29 @@ export function Checklist({ challengeId, hideTicked, disabled, footer, onDetails
     if (opening.offset > 0) list.current.scrollToOffset({ offset: opening.offset, animated: false });
   }, [opening]);
 
+  useLayoutEffect(() => {
+    if (query) list.current.scrollToOffset({ offset: 0, animated: false });
+  }, [query]);
+
   const renderRow = useCallback(
-    ({ item }) => (
-      <Row
-        challengeId={challengeId}
-        id={item.id}
-        text={item.text}
-        height={item.length}
-        disabled={disabled}
-        onDetails={onDetails}
-      />
-    ),
-    [challengeId, disabled, onDetails],
+    ({ item: { item, section, folded, length } }) => {
+      if (section) {
+        return (
+          <SectionHeading
+            {...{ challengeId, section, folded }}
+            height={length}
+            onFold={query ? null : fold}
+          />
+        );
+      }
+      const shared = { challengeId, height: length, disabled, onDetails };
+      return kindOf(item) ? (
+        <CountedRow item={item} {...shared} />
+      ) : (
+        <Row id={item.id} text={item.text} {...shared} />
+      );
+    },
+    [challengeId, query, fold, disabled, onDetails],
   );
 
   return (
@@ -59,6 +77,9 @@ export function Checklist({ challengeId, hideTicked, disabled, footer, onDetails
       contentOffset={opening.contentOffset}
       maxToRenderPerBatch={6}
       windowSize={5}
+      keyboardShouldPersistTaps="handled"
+      keyboardDismissMode="on-drag"
+      ListEmptyComponent={query ? <EmptyState icon="search" message="No item has those words" /> : null}
       ListFooterComponent={footer}
       contentContainerStyle={styles.content}
     />
@@ -89,49 +110,9 @@ const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
   );
 });
 
-const idsWithNotes = ({ ticks = {} } = {}) => Object.keys(ticks).filter((id) => ticks[id].note);
-
-/** The items to show, each with its place in the list. */
-function useRows(challengeId, hideTicked) {
-  const items = useRecords((records) => records.challenges[challengeId]?.items);
-  const hiddenIds = useHiddenIds(challengeId, hideTicked);
-  const notedIds = useRecords(useShallow((records) => idsWithNotes(records.participations[challengeId])));
-  const width = useContentWidth();
-  const textScale = useTextScale();
-  const largeText = useLargeText();
-  return useMemo(() => {
-    const hidden = new Set(hiddenIds);
-    const rows = [];
-    let offset = 0;
-    for (const { id, text } of items ?? []) {
-      if (hidden.has(id)) continue;
-      const length = rowHeight(text, { hasNote: notedIds.includes(id), width, textScale, largeText });
-      rows.push({ id, text, index: rows.length, offset, length });
-      offset += length;
-    }
-    return rows;
-  }, [items, hiddenIds, notedIds, width, textScale, largeText]);
-}
-
-/** A hidden item that another device unticks comes back, and then stays. */
-function useHiddenIds(challengeId, hideTicked) {
-  const [hiddenIds, setHiddenIds] = useState(() => {
-    const participation = getRecords().participations[challengeId];
-    return hideTicked ? Object.keys(participation.ticks).filter((id) => isSettled(participation, id)) : [];
-  });
-  const stillSettled = useRecords(
-    useShallow(({ participations }) =>
-      hiddenIds.filter((id) => participations[challengeId] && isSettled(participations[challengeId], id)),
-    ),
-  );
-  if (stillSettled.length < hiddenIds.length) setHiddenIds(stillSettled);
-  return hiddenIds;
-}
-
 /** Where to scroll for the next item, with the one before it for context, and which rows that shows. */
-function findOpening(rows, participation, windowHeight) {
+function findOpening(rows, next, windowHeight) {
   const endOf = (row) => (row ? row.offset + row.length : 0);
-  const next = rows.find(({ id }) => !isSettled(participation, id));
   const sure = windowHeight * SURELY_IN_VIEW;
   const most = windowHeight - LEAST_ABOVE_LIST;
 

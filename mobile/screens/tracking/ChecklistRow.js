@@ -45,7 +45,7 @@ export function ChecklistRow({
   onToggle,
   onDetails,
 }) {
-  const styles = useStyles();
+  const styles = useRowStyles();
   const largeText = useLargeText();
   const done = day !== null;
   const when = done ? briefDay(day, today) : skipped && 'Skipped';
@@ -60,10 +60,7 @@ export function ChecklistRow({
         style={styles.main}
         onPress={onToggle}
       >
-        <View style={[styles.box, done && styles.tickedBox, skipped && styles.skippedBox]}>
-          {done && <View style={styles.mark} />}
-          {skipped && <View style={styles.dash} />}
-        </View>
+        <TickBox done={done} skipped={skipped} />
         <View style={styles.words}>
           <Text tone={when ? 'muted' : 'ink'} style={skipped && styles.struck}>
             {text}
@@ -98,8 +95,19 @@ export function ChecklistRow({
   );
 }
 
-// The mark is a plain view, which costs a fraction of an icon in a long list.
-const useStyles = themedStyles((colours) => ({
+/** The mark is a plain view, which costs a fraction of an icon in a long list. */
+export function TickBox({ done, skipped, children }) {
+  const styles = useRowStyles();
+  return (
+    <View style={[styles.box, done && styles.tickedBox, skipped && styles.skippedBox]}>
+      {done && <View style={styles.mark} />}
+      {skipped && <View style={styles.dash} />}
+      {children}
+    </View>
+  );
+}
+
+export const useRowStyles = themedStyles((colours) => ({
   row: { flexDirection: 'row', borderBottomWidth: 1, borderBottomColor: colours.border },
   main: {
     flex: 1,

@@ -26,7 +26,8 @@ export function DaySheet({ day, challenge, participation, onClose }) {
 
   function draw(item) {
     const own = entries.filter(({ itemId }) => itemId === item.id);
-    if (item.target) return <Amounts key={item.id} entries={own} {...{ challengeId, item, day, open, onClose }} />;
+    if (item.target)
+      return <Amounts key={item.id} entries={own} {...{ challengeId, item, day, open, onClose }} />;
     if (!item.days) {
       return (
         <View key={item.id} accessible style={styles.item}>

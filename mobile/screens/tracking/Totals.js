@@ -32,7 +32,8 @@ export function Totals({ challengeId, control }) {
   const today = useToday();
   const { progress } = participation;
   const words = describeToday(challenge, participation, today, regionNumbers());
-  const variant = largeText || words.length > LONG_COUNT ? 'strongLabel' : words.length > SHORT_COUNT ? 'heading' : 'title';
+  const variant =
+    largeText || words.length > LONG_COUNT ? 'strongLabel' : words.length > SHORT_COUNT ? 'heading' : 'title';
   const count = (
     <Text {...liveRegion} variant={variant} style={styles.fill}>
       {words}

@@ -22,7 +22,9 @@ export function useFinishing() {
     const left = itemsLeft(participation, challenge.itemCount);
     const question = {
       title: `Finish with ${describeCount(challenge, participation, regionNumbers())}?`,
-      message: challenge.items.some(kindOf) ? 'This skips what is left. You can still add to it afterwards.' : `This skips ${countOf(left, 'item')}. You can still tick ${left === 1 ? 'it' : 'them'} afterwards.`,
+      message: challenge.items.some(kindOf)
+        ? 'This skips what is left. You can still add to it afterwards.'
+        : `This skips ${countOf(left, 'item')}. You can still tick ${left === 1 ? 'it' : 'them'} afterwards.`,
       action: 'Finish',
     };
     if (left > 0 && !(await confirm(question))) return;

@@ -57,7 +57,8 @@ export function useRows(challengeId, hideTicked, query) {
     for (const section of sections) {
       const shown = section.items.filter(isShown);
       const folded = !query && folds[section.key] === true;
-      if (section.name && shown.length > 0) place({ id: section.key, section, folded }, headingHeight(textScale));
+      if (section.name && shown.length > 0)
+        place({ id: section.key, section, folded }, headingHeight(textScale));
       for (const item of folded ? [] : shown) {
         const hasNote = Boolean(kindOf(item)) || notedIds.includes(item.id);
         place({ id: item.id, item }, rowHeight(item.text, { hasNote, width, textScale, largeText }));

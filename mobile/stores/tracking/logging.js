@@ -52,7 +52,8 @@ export const deleteWithUndo = (item, entry) =>
   offerUndo(`${item.target ? 'Deleted' : 'Unticked'}: ${nameEntry(item, entry)}`, actions.deleteEntry(entry));
 
 /** Asks for an amount, or for the day of a daily item. */
-export const openLog = (challengeId, item, day) => openNote({ challengeId, itemId: item.id, logs: true, day });
+export const openLog = (challengeId, item, day) =>
+  openNote({ challengeId, itemId: item.id, logs: true, day });
 
 /** What an item's button does: it ticks a plain one, ticks a daily one for `day`, and asks for an amount. */
 export function advance(challengeId, item, day = refreshToday()) {

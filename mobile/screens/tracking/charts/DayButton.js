@@ -12,7 +12,10 @@ export const weekdayLetters = (weekStart) => weekFrom(weekStart).map(({ name }) 
  * one says so, and the rest are left to the eye.
  */
 export function DayButton({ day, kind, count, history, today, onOpen, ...view }) {
-  const facts = [count > 0 && describeSteps(count, history), (kind === 'missed' || kind === 'paused') && kind];
+  const facts = [
+    count > 0 && describeSteps(count, history),
+    (kind === 'missed' || kind === 'paused') && kind,
+  ];
   const words = facts.filter(Boolean).join(', ');
   const label = `${fullDay(day)}: ${words || 'nothing'}`;
   if (count > 0 || (history.measure !== PLAIN && day <= today)) {

@@ -62,7 +62,9 @@ export function HeatMap({ history }) {
       <View
         accessible
         role="img"
-        aria-label={history.hasRhythm ? `Heat map: ${describeTally(shown, history)}` : describeStreaks(within)}
+        aria-label={
+          history.hasRhythm ? `Heat map: ${describeTally(shown, history)}` : describeStreaks(within)
+        }
       >
         <Svg aria-hidden width={width} height={column * 7} viewBox={`0 0 ${WEEKS * 10 - 1.6} 68.4`}>
           <Path d={squaresOf(null)} fill={colours.inset} />

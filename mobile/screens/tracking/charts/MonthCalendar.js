@@ -41,11 +41,20 @@ export function MonthCalendar({ history, today, onOpenDay }) {
       <View style={styles.grid}>
         <View style={{ width: `${blanks * DAY_SHARE}%` }} />
         {days.map(({ day, kind, count }, index) => (
-          <DayButton key={day} {...{ day, kind, count, history, today }} style={styles.day} onOpen={onOpenDay}>
-            <View style={[styles.badge, count > 0 && styles.partly, styles[kind], day === today && styles.today]}>
+          <DayButton
+            key={day}
+            {...{ day, kind, count, history, today }}
+            style={styles.day}
+            onOpen={onOpenDay}
+          >
+            <View
+              style={[styles.badge, count > 0 && styles.partly, styles[kind], day === today && styles.today]}
+            >
               <Text
                 variant={count > 0 || day === today ? 'strongLabel' : 'label'}
-                tone={kind === 'done' ? 'onInk' : count === 0 && (day > today || kind === 'rest') ? 'hint' : 'ink'}
+                tone={
+                  kind === 'done' ? 'onInk' : count === 0 && (day > today || kind === 'rest') ? 'hint' : 'ink'
+                }
                 maxFontSizeMultiplier={2}
               >
                 {index + 1}

@@ -37,8 +37,19 @@ export function WeekBars({ history, today, onOpenDay }) {
     >
       <View style={[styles.bars, { height }]}>
         {days.map(({ day, kind, count }) => (
-          <DayButton key={day} {...{ day, kind, count, history, today }} style={styles.day} onOpen={onOpenDay}>
-            {count > 0 ? <Text variant="tiny" numberOfLines={1}>{formatAmount(count, '', regionNumbers())}</Text> : kind && <DayMark kind={kind} />}
+          <DayButton
+            key={day}
+            {...{ day, kind, count, history, today }}
+            style={styles.day}
+            onOpen={onOpenDay}
+          >
+            {count > 0 ? (
+              <Text variant="tiny" numberOfLines={1}>
+                {formatAmount(count, '', regionNumbers())}
+              </Text>
+            ) : (
+              kind && <DayMark kind={kind} />
+            )}
             <View
               style={[
                 styles.bar,
