@@ -54,7 +54,7 @@ test('a photo added offline outlives a reload, and reaches another device uprigh
 
   const other = await product.signedIn(member);
   await other.goto(`/challenge/${challenge.id}/progress`);
-  await button(other, 'Open the journal').click();
+  await button(other, 'See all of the journal').click();
   await picture(other, 'Photo of Step 1').waitFor();
   await assertAccessible(other);
 });

@@ -15,7 +15,7 @@ export function JournalCard({ challengeId }) {
   return (
     <Card
       title="Journal"
-      action={<Button compact kind="soft" label="See all" name="Open the journal" onPress={open} />}
+      action={<Button compact kind="soft" label="See all" name="See all of the journal" onPress={open} />}
     >
       {journal.slice(0, LATEST_LINES).map((line) => (
         <JournalLine key={line.key} line={line} noteLines={3} />
