@@ -18,7 +18,7 @@ async function underWay(written, logs = [], options = undefined) {
   for (const [index, date, amount] of logs) await member.log(challenge, index, { day: june(date), amount });
   const stored = async () => (await member.api('GET', `/entries?challengeId=${challenge.id}`)).results;
   const another = () => clock.device(product, member);
-  return { page: await clock.device(product, member, options), another, stored };
+  return { member, challenge, page: await clock.device(product, member, options), another, stored };
 }
 
 async function log(page, item, amount, note) {
@@ -153,7 +153,6 @@ test('52 books: a note names the book, and an entry is changed and deleted, with
   await sees(page, '1%');
   const openEntry = async () => {
     await entriesButton(page, 'Books').click();
-    await sees(sheet(page), 'Middlemarch');
     await sheet(page).getByText('Middlemarch').click();
   };
 
@@ -171,7 +170,6 @@ test('52 books: a note names the book, and an entry is changed and deleted, with
   await page.context().setOffline(false);
   await sees(second, '1 of 52 books');
   await openChecklist(second, '52 books');
-  await entriesButton(second, 'Books').click();
   await sees(second, 'Middlemarch');
 });
 
@@ -203,4 +201,15 @@ test('a year of saving: “1,378” follows the device’s region, and stopping 
   await button(page, 'Mark complete').click();
   await group(page, 'Logged, 1 skipped: £689 of £1.378').waitFor();
   await sees(sheet(page), '50%');
+});
+
+test('Compare shows a friend’s share of a total, and the amount only for oneself', async () => {
+  const { member, challenge, page } = await underWay({ ...HUNDRED, visibility: 'friends' }, [[0, 2, 63.4]]);
+  const friend = await product.member('friend');
+  await member.befriend(friend);
+  await friend.log(challenge, 0, { day: june(3), amount: 25.9 });
+  await openChecklist(page, '100 km');
+  await page.getByRole('button', { name: /^Compare/ }).click();
+  await page.getByRole('img', { name: 'You: 63%, 63.4 of 100 km', exact: true }).waitFor();
+  await page.getByRole('img', { name: `${friend.username}: 25%`, exact: true }).waitFor();
 });

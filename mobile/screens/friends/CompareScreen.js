@@ -1,3 +1,4 @@
+import { describeCount, measureOf, PLAIN } from '@tracker/rules/measures';
 import { hasEnded, stateLabel } from '@tracker/rules/states';
 import { Card } from '#/components/Card';
 import { EmptyState } from '#/components/EmptyState';
@@ -5,6 +6,7 @@ import { RemoteState } from '#/screens/shared/RemoteState';
 import { Screen } from '#/screens/shared/Screen';
 import { useFriendsOn } from '#/stores/friends/friends';
 import { useChallenge, useParticipation } from '#/stores/selectors';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { CompareChart } from './CompareChart';
 
 const barOf = (key, name, { progress, state }) => ({
@@ -14,6 +16,14 @@ const barOf = (key, name, { progress, state }) => ({
   note: hasEnded({ state }) ? stateLabel({ state }) : undefined,
 });
 
+/** Friends see only percentages, so only the member's own bar has its days or amount. */
+function ownBar(challenge, mine) {
+  const bar = barOf('me', 'You', mine);
+  const isCounted = challenge && measureOf(challenge.items) !== PLAIN;
+  const count = isCounted ? describeCount(challenge, mine, regionNumbers()) : undefined;
+  return { ...bar, note: bar.note ?? count, own: true };
+}
+
 export default function CompareScreen({ route }) {
   const { challengeId } = route.params;
   const challenge = useChallenge(challengeId);
@@ -21,7 +31,7 @@ export default function CompareScreen({ route }) {
   const mine = useParticipation(challengeId);
   const { remote, friends } = useFriendsOn(challengeId, { live: true });
   const bars = [
-    ...(mine && !mine.unavailable ? [{ ...barOf('me', 'You', mine), own: true }] : []),
+    ...(mine && !mine.unavailable ? [ownBar(challenge, mine)] : []),
     ...friends.map((friend) => barOf(friend.userId, friend.displayName, friend)),
   ];
   return (

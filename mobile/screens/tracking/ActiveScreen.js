@@ -1,3 +1,4 @@
+import { AMOUNT, kindOf } from '@tracker/rules/items';
 import { canTick, isActive } from '@tracker/rules/states';
 import { useState } from 'react';
 import { ScrollView, View } from 'react-native';
@@ -24,6 +25,7 @@ import { PauseSheet } from './PauseSheet';
 import { PictureSheet } from './PictureSheet';
 import { PlanSheet } from './PlanSheet';
 import { askToAbandon, askToRestart } from './questions';
+import { RecentEntries } from './RecentEntries';
 import { StreakAndPace, Totals } from './Totals';
 import { useFinishing } from './useFinishing';
 
@@ -43,8 +45,10 @@ function Tracker({ challengeId, navigation }) {
   const title = useRecords((records) => records.challenges[challengeId]?.title);
   const state = useRecords((records) => records.participations[challengeId]?.state);
   const startedAt = useRecords((records) => records.participations[challengeId]?.startedAt);
-  const isLong = useRecords((records) => records.challenges[challengeId]?.itemCount >= LONG_LIST);
+  const items = useRecords((records) => records.challenges[challengeId]?.items) ?? [];
   const isOwner = useIsOwner(challengeId);
+  // Beneath "52 books" it would pass for the way to log a book.
+  const onAdd = isOwner && !items.every(kindOf) ? () => setSheet('add') : null;
   const [typed, setTyped] = useState(null);
   const query = typed?.trim() ?? '';
   const hideKey = `hideTicked/${challengeId}`;
@@ -102,7 +106,9 @@ function Tracker({ challengeId, navigation }) {
           contentContainerStyle={styles.tools}
         >
           <Button compact label="Progress" onPress={goTo('Progress')} />
-          {isLong && <Button compact kind="soft" label="Find" onPress={() => setTyped('')} />}
+          {items.length >= LONG_LIST && (
+            <Button compact kind="soft" label="Find" onPress={() => setTyped('')} />
+          )}
           <Button compact kind="soft" label="Reminders" onPress={goTo('Reminders')} />
           <CompareButton challengeId={challengeId} />
           <Button compact kind="soft" label="Plan" onPress={() => setSheet('plan')} />
@@ -118,9 +124,10 @@ function Tracker({ challengeId, navigation }) {
         onDetails={setDetailedItemId}
         footer={
           <View style={styles.foot}>
-            {isOwner && (
-              <Button compact kind="plain" icon="plus" label="Add an item" onPress={() => setSheet('add')} />
+            {items.length === 1 && kindOf(items[0]) === AMOUNT && (
+              <RecentEntries challengeId={challengeId} onSeeAll={setDetailedItemId} />
             )}
+            {onAdd && <Button compact kind="plain" icon="plus" label="Add an item" onPress={onAdd} />}
             {hideTicked && !query && (
               <Text variant="label" tone="muted" centred>
                 Ticked and skipped items are hidden.
@@ -132,8 +139,7 @@ function Tracker({ challengeId, navigation }) {
       />
       {sheet === 'more' && (
         <More
-          {...{ challengeId, title, state, isOwner, navigation }}
-          onAdd={() => setSheet('add')}
+          {...{ challengeId, title, state, isOwner, navigation, onAdd }}
           onPause={() => setSheet('pause')}
           onClose={closeSheet}
         />
@@ -170,7 +176,7 @@ function More({ challengeId, title, state, isOwner, navigation, onAdd, onPause, 
           title="About this challenge"
           onPress={closeAnd(() => navigation.navigate('Detail', { challengeId }))}
         />
-        {isOwner && <ListRow icon="plus" title="Add an item" onPress={onAdd} />}
+        {onAdd && <ListRow icon="plus" title="Add an item" onPress={onAdd} />}
         {isOwner && (
           <ListRow
             icon="pencil"

@@ -1,4 +1,3 @@
-import { formatAmount } from '@tracker/rules/amounts';
 import { addDays } from '@tracker/rules/days';
 import { describeItemCount } from '@tracker/rules/measures';
 import { isSkipped, isTicked } from '@tracker/rules/progress';
@@ -7,7 +6,6 @@ import { hasEntryOn, totalOf } from '@tracker/rules/totals';
 import { useCallback, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
-import { ListRow } from '#/components/ListRow';
 import { Sheet } from '#/components/Sheet';
 import { Text } from '#/components/Text';
 import { attempt } from '#/stores/attempt';
@@ -15,11 +13,11 @@ import { actions } from '#/stores/device';
 import { useParticipation } from '#/stores/selectors';
 import { useToday } from '#/stores/today';
 import { openLog, useEntries } from '#/stores/tracking/logging';
-import { openNote } from '#/stores/tracking/noting';
 import { offerUndo, skipWithUndo } from '#/stores/tracking/ticking';
 import { space } from '#/styles/tokens';
 import { briefDay } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
+import { EntryRow } from './EntryRow';
 
 const PAGE = 20;
 
@@ -81,7 +79,8 @@ export function EntriesSheet({ challengeId, item, onClose }) {
               key={entry.id}
               {...{ item, entry }}
               name={briefDay(entry.day, today)}
-              onOpen={canTick(participation) && onClose}
+              disabled={!canTick(participation)}
+              onOpen={onClose}
             />
           ))}
       </View>
@@ -89,22 +88,6 @@ export function EntriesSheet({ challengeId, item, onClose }) {
         <Button compact kind="soft" label="Show earlier" onPress={() => setShown(shown + PAGE * 2)} />
       )}
     </Sheet>
-  );
-}
-
-/** With `onOpen` it leads to the entry's own sheet, for which the one that it is in must make way. */
-export function EntryRow({ item, entry, name, onOpen }) {
-  const { challengeId, id, amount, note, photoId } = entry;
-  function open() {
-    onOpen();
-    openNote({ challengeId, itemId: item.id, entryId: id });
-  }
-  return (
-    <ListRow
-      title={item.target ? `${formatAmount(amount, item.unit, regionNumbers())} · ${name}` : name}
-      detail={[note, photoId && 'Has a photo'].filter(Boolean).join('\n')}
-      onPress={onOpen ? open : undefined}
-    />
   );
 }
 

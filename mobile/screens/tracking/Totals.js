@@ -7,19 +7,26 @@ import { Fact } from '#/components/Fact';
 import { ProgressBar } from '#/components/ProgressBar';
 import { StreakFacts } from '#/components/StreakFacts';
 import { Text } from '#/components/Text';
+import { useContentWidth } from '#/hooks/useContentWidth';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useToday, useWeekStart } from '#/stores/today';
+import { useTextScale } from '#/styles/fonts';
 import { space } from '#/styles/tokens';
-import { useLargeText } from '#/styles/type';
+import { type, useLargeText } from '#/styles/type';
 import { liveRegion } from '#/utils/announce';
 import { formatDay } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { ProgressRing } from './ProgressRing';
 import { completedDayOf } from './useHistory';
 
-// The most letters that fit beside the control, in the largest type and in the next.
-const SHORT_COUNT = 14;
-const LONG_COUNT = 18;
+/** What the ring and the control take from the count's line. */
+const BESIDE_COUNT = 180;
+
+/** The largest type in which the count fits on its line. */
+function fittingVariant(words, room) {
+  const fits = (variant) => words.length * type[variant].fontSize * 0.55 <= room;
+  return ['title', 'heading'].find(fits) ?? 'strongLabel';
+}
 
 /**
  * Stays above the checklist, at a height that no tick changes. Large text leaves room only for the
@@ -32,8 +39,8 @@ export function Totals({ challengeId, control }) {
   const today = useToday();
   const { progress } = participation;
   const words = describeToday(challenge, participation, today, regionNumbers());
-  const variant =
-    largeText || words.length > LONG_COUNT ? 'strongLabel' : words.length > SHORT_COUNT ? 'heading' : 'title';
+  const room = (useContentWidth() - BESIDE_COUNT) / useTextScale();
+  const variant = largeText ? 'strongLabel' : fittingVariant(words, room);
   const count = (
     <Text {...liveRegion} variant={variant} style={styles.fill}>
       {words}

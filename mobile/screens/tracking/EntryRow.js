@@ -1,0 +1,20 @@
+import { formatAmount } from '@tracker/rules/amounts';
+import { ListRow } from '#/components/ListRow';
+import { openNote } from '#/stores/tracking/noting';
+import { regionNumbers } from '#/utils/regionNumbers';
+
+/** Leads to the entry's own sheet. A sheet that it is in must make way, in `onOpen`. */
+export function EntryRow({ item, entry, name, disabled, onOpen }) {
+  const { challengeId, id, amount, note, photoId } = entry;
+  function open() {
+    onOpen?.();
+    openNote({ challengeId, itemId: item.id, entryId: id });
+  }
+  return (
+    <ListRow
+      title={item.target ? `${formatAmount(amount, item.unit, regionNumbers())} · ${name}` : name}
+      detail={[note, photoId && 'Has a photo'].filter(Boolean).join('\n')}
+      onPress={disabled ? undefined : open}
+    />
+  );
+}
