@@ -31,6 +31,7 @@ test('a first pull gives everything, and the next gives nothing', async () => {
     categories: Object.fromEntries((await member.list('/categories')).map((each) => [each.id, each])),
     challenges: { [challenge.id]: await member.get(`/challenges/${challenge.id}`) },
     participations: { [challenge.id]: participation },
+    entries: {},
     saves: { [challenge.id]: save },
     reminders: { [reminder.id]: reminder },
   });
@@ -72,10 +73,13 @@ test("the side effects of someone else's writes arrive, and only those", async (
       ['challenges', 'participations'],
     ],
     [() => owner.delete(`/friendships/${friendship.id}`), ['no challenges', 'participations', 'reminders']],
-    [() => owner.befriend(friend), ['challenges', 'participations']],
-    [() => owner.put(path, { ...challenge, visibility: 'private' }), ['no challenges', 'participations']],
-    [() => owner.put(path, challenge), ['challenges', 'participations']],
-    [() => owner.delete(path), ['no challenges', 'no saves', 'participations']],
+    [() => owner.befriend(friend), ['challenges', 'participations', 'reminders']],
+    [
+      () => owner.put(path, { ...challenge, visibility: 'private' }),
+      ['no challenges', 'participations', 'reminders'],
+    ],
+    [() => owner.put(path, challenge), ['challenges', 'participations', 'reminders']],
+    [() => owner.delete(path), ['no challenges', 'no saves', 'participations', 'reminders']],
   ];
   for (const [write, expected] of steps) {
     await write();
