@@ -5,6 +5,10 @@ export const dayNumber = (day) => Date.parse(`${day}T00:00:00Z`) / DAY_MS;
 
 export const dayFromNumber = (number) => new Date(number * DAY_MS).toISOString().slice(0, 10);
 
+/** The number of the day that a Date shows in this engine's time zone. */
+export const localDayNumber = (date) =>
+  Date.UTC(date.getFullYear(), date.getMonth(), date.getDate()) / DAY_MS;
+
 export const addDays = (day, count) => dayFromNumber(dayNumber(day) + count);
 
 export function isDay(text) {

@@ -1,5 +1,5 @@
 import dayjs from 'dayjs';
-import { addDays } from './days.js';
+import { dayFromNumber, localDayNumber } from './days.js';
 
 // A `clock` is `{ drift, dayStartHour }`: see schedule.js and profile.js.
 
@@ -7,7 +7,7 @@ export const onWallClock = (moment, { drift }) => dayjs(moment).add(drift, 'ms')
 
 /** The member's day that holds `moment`. It goes by the hour shown, so a change of the clocks moves nothing. */
 export function memberDay(moment, clock) {
-  const wall = onWallClock(moment, clock);
-  const date = wall.format('YYYY-MM-DD');
-  return wall.hour() < clock.dayStartHour ? addDays(date, -1) : date;
+  // Without dayjs, since planning reminders asks this of hundreds of moments.
+  const wall = new Date(+new Date(moment) + clock.drift);
+  return dayFromNumber(localDayNumber(wall) - (wall.getHours() < clock.dayStartHour ? 1 : 0));
 }

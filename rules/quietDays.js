@@ -24,7 +24,8 @@ export function quietDaysOf(participation, weekStart) {
   const statuses = new Map();
 
   function reasonOn(reminder, day) {
-    if (nextOpen(dayNumber(day)) > dayNumber(day)) return startOn && day < startOn ? 'upcoming' : 'paused';
+    const number = dayNumber(day);
+    if (nextOpen(number) > number) return startOn && day < startOn ? 'upcoming' : 'paused';
     if (reminder.evenWhenDone || day > lastEarned) return null;
     if (!statuses.has(day)) statuses.set(day, standingOn(participation, { day, weekStart }).status);
     if (statuses.get(day) === 'done') return 'done';

@@ -1,5 +1,5 @@
 import dayjs from 'dayjs';
-import { dayNumber, EVERY_DAY, isDay, periodAround, weekdayOfNumber } from './days.js';
+import { dayNumber, EVERY_DAY, isDay, localDayNumber, periodAround, weekdayOfNumber } from './days.js';
 import { clockParts, describeMonthDays, describeWeekdays } from './reminderWords.js';
 
 // A schedule is a `time` with `weekdays`, `monthDays` or one `date`, read on the wall clock. Moments are
@@ -76,8 +76,7 @@ function* occurrences(schedule, now, drift, step) {
   const kind = scheduleKind(schedule);
   if (!kind) return;
   const { hour, minute } = clockParts(schedule.time);
-  const wall = new Date(+now + drift);
-  const today = Math.floor(Date.UTC(wall.getFullYear(), wall.getMonth(), wall.getDate()) / 86_400_000);
+  const today = localDayNumber(new Date(+now + drift));
   for (const number of KINDS[kind].days(schedule[kind], today, step)) {
     const moment = new Date(1970, 0, 1 + number, hour, minute) - drift;
     if (step > 0 ? moment > now : moment <= now) yield moment;

@@ -95,8 +95,9 @@ test('a launch cancels nothing while the records are unread, or cannot be read',
   const { openDatabase } = scene.phone;
   scene.phone.openDatabase = async () => {
     const database = await openDatabase();
-    // The rest comes in pages, which are the only reads that take parameters.
-    const getAllAsync = (sql, parameters) => (parameters ? new Promise(() => {}) : database.getAllAsync(sql));
+    // The rest comes in pages, each from the last id read.
+    const getAllAsync = (sql, ...rest) =>
+      sql.includes('id > ?') ? new Promise(() => {}) : database.getAllAsync(sql, ...rest);
     return { ...database, getAllAsync };
   };
   await scene.launch();

@@ -1,8 +1,8 @@
-import { LEAST_REACH_MS } from '@tracker/rules/alerts';
 import { Banner } from '#/components/Banner';
 import { useKept } from '#/stores/device';
 import { dayAndTimeAt } from '#/stores/reminders/momentWords';
 import { dismissExactAlarmOffer, offersExactAlarms } from '#/stores/reminders/permission';
+import { isShort } from '#/stores/reminders/reconcile';
 import { KEPT, useAlerts } from '#/stores/reminders/state';
 import { EXACT_ALARM_WORDS, PERMISSION_WORDS } from './permissionWords';
 
@@ -19,7 +19,7 @@ export function PhoneBanners({ anyOn }) {
   const { action, ...exactAlarms } = EXACT_ALARM_WORDS;
   return (
     <>
-      {scheduledUntil && scheduledUntil - now < LEAST_REACH_MS && (
+      {isShort({ scheduledUntil, now }) && (
         <Banner
           icon="calendar"
           message={`Reminders are scheduled until ${dayAndTimeAt(scheduledUntil, now)}`}

@@ -1,3 +1,4 @@
+import { LEAST_REACH_MS } from '@tracker/rules/alerts';
 import { getKept, getRecords, keep } from '#/stores/device';
 import { recordError } from '#/utils/crashReports';
 import { notifications } from '#/utils/notifications';
@@ -31,8 +32,11 @@ export function reconcile(cue) {
   });
 }
 
-/** True while a request that failed or was spared awaits another try, or the plan reaches further with time. */
-export const changesWithTime = () => matchedPlan === null || useAlerts.getState().scheduledUntil !== null;
+/** True while a request that failed or was spared awaits another try, or a short plan would reach further with time. */
+export const changesWithTime = () => matchedPlan === null || isShort(useAlerts.getState());
+
+export const isShort = ({ scheduledUntil, now }) =>
+  scheduledUntil !== null && scheduledUntil - now < LEAST_REACH_MS;
 
 /** Retries come regularly, and one report of a lasting failure is enough. */
 function reportFailure(error) {
