@@ -34,7 +34,7 @@ export default function App() {
 
 function Column() {
   const styles = useStyles();
-  const { advice } = useLaunchFailure();
+  const { advice, action } = useLaunchFailure();
   const opened = useSession((session) => session.status !== 'opening');
   const weekStart = useWeekStart();
   const fontsReady = useFontsReady();
@@ -54,7 +54,7 @@ function Column() {
         style={[styles.column, advice ? styles.notice : !ready && styles.unseen]}
       >
         {advice ? (
-          <EmptyState icon="circle-alert" message={advice} action={{ label: 'Try again', onPress: launch }} />
+          <EmptyState icon="circle-alert" message={advice} action={action} />
         ) : (
           (ready || building) && (
             <AppGuard>

@@ -9,12 +9,12 @@ const PARTS = [
   {
     name: 'web',
     label: 'the web app',
-    sources: ['mobile', 'rules', 'package-lock.json'],
+    sources: ['mobile', 'rules', 'scripts/buildServiceWorker.js', 'package-lock.json'],
     run: (output) =>
       runNode([EXPO_CLI, 'export', '--platform', 'web', '--output-dir', output], {
         cwd: join(root, 'mobile'),
         env: { ...EXPO_ENV, WEB_BUILD: '1' },
-      }),
+      }) && runNode(['scripts/buildServiceWorker.js', output]),
   },
   {
     name: 'admin',

@@ -6,6 +6,9 @@ import { findChromium } from '../../scripts/chromium.js';
 
 export const WAIT_MS = 20_000;
 
+/** The browser itself logs every failed request, and Playwright every service worker that it blocks. */
+const CAUSED_BY_TESTS = /^(Failed to load resource|Service Worker registration blocked)/;
+
 export const launchBrowser = () =>
   chromium.launch({ executablePath: findChromium(), args: ['--disable-quic', '--disable-gpu'] });
 
@@ -34,6 +37,8 @@ export async function openDevice(browser, url, { textScale, hasty, ...options } 
     viewport: { width: 390, height: 844 },
     locale: 'en-GB',
     timezoneId: 'Europe/London',
+    // With one, Playwright's routes would not see the page's requests.
+    serviceWorkers: 'block',
     ...options,
   });
   context.setDefaultTimeout(WAIT_MS);
@@ -46,10 +51,8 @@ export async function openDevice(browser, url, { textScale, hasty, ...options } 
   page.complaints = [];
   page.on('pageerror', (error) => page.complaints.push(error.stack));
   page.on('console', (message) => {
-    // The browser itself logs every failed request, and tests cause those on purpose.
     const complains = ['warning', 'error'].includes(message.type());
-    if (complains && !message.text().startsWith('Failed to load resource'))
-      page.complaints.push(message.text());
+    if (complains && !CAUSED_BY_TESTS.test(message.text())) page.complaints.push(message.text());
   });
   return page;
 }

@@ -1,6 +1,7 @@
 import { messagesByField, validate } from '@tracker/rules/schemas/validate';
-import { useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { explain } from '#/stores/attempt';
+import { unsavedForms } from '#/utils/unsavedForms';
 
 /**
  * A form checked by one of the shared schemas. `field(name)` gives a TextField's props. A refusal from
@@ -11,7 +12,13 @@ export function useForm({ schema, initial, onSubmit }) {
   const [errors, setErrors] = useState({});
   const [failure, setFailure] = useState(null);
   const [busy, setBusy] = useState(false);
+  const [saved, setSaved] = useState(values);
   const submitting = useRef(false);
+
+  useEffect(() => {
+    if (JSON.stringify(values) !== JSON.stringify(saved)) unsavedForms.add(values);
+    return () => void unsavedForms.delete(values);
+  }, [values, saved]);
 
   function clearErrors() {
     setErrors({});
@@ -29,6 +36,7 @@ export function useForm({ schema, initial, onSubmit }) {
     setBusy(true);
     try {
       await onSubmit(value);
+      setSaved(values);
     } catch (error) {
       if (error.field in values) setErrors({ [error.field]: error.message });
       else setFailure(explain(error));

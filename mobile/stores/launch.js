@@ -1,16 +1,32 @@
 import { create } from 'zustand';
 import { recordError, startCrashReports } from '#/utils/crashReports';
 import { preloadEditorKit } from '#/utils/editorKit';
+import { giveWayToOtherTabs } from '#/utils/otherTabs';
 import { preloadPictures } from '#/utils/sharePicture';
 import { device } from './device';
+import { flushDrafts } from './editor/drafts';
 import { watchPastedTicks } from './editor/pastedTicks';
 import { watchInviteLinks } from './friends/invites';
+import { keepInstalled } from './keepInstalled';
 import { keepInSync } from './keepInSync';
 import { keepPhotosInOrder } from './photos/keepPhotosInOrder';
 import { keepRinging } from './reminders/keepRinging';
 import { keepTodayCurrent } from './today';
 
-export const useLaunchFailure = create(() => ({ advice: null }));
+export const useLaunchFailure = create(() => ({ advice: null, action: null }));
+
+function showFailure(error) {
+  if (!error.advice) recordError(error);
+  const { label, run } = error.remedy ?? { label: 'Try again', run: launch };
+  function onPress() {
+    useLaunchFailure.setState({ action: { label, busy: true } });
+    run().catch(showFailure);
+  }
+  useLaunchFailure.setState({
+    advice: error.advice ?? 'The challenges stored on this device could not be opened.',
+    action: { label, onPress },
+  });
+}
 
 /** Opens the device's database. Called before React's first render, so that the two overlap. */
 export async function launch() {
@@ -18,10 +34,7 @@ export async function launch() {
   try {
     await device.whenLoaded();
   } catch (error) {
-    if (!error.advice) recordError(error);
-    useLaunchFailure.setState({
-      advice: error.advice ?? 'The challenges stored on this device could not be opened.',
-    });
+    showFailure(error);
   }
 }
 
@@ -37,6 +50,11 @@ export function startBackgroundWork() {
     watchPastedTicks(),
     preloadEditorKit(),
     preloadPictures(),
+    keepInstalled(),
+    giveWayToOtherTabs(() => {
+      flushDrafts();
+      return device.whenStored();
+    }),
   ];
   return () => stops.forEach((stop) => stop());
 }

@@ -25,17 +25,27 @@ export const useDraftKeys = () =>
     useShallow((kept) => Object.keys(kept).filter((key) => key.startsWith(PREFIX))),
   );
 
+const waitingFlushes = new Set();
+
+/** Starts to write every draft that is waiting its turn. */
+export const flushDrafts = () => waitingFlushes.forEach((flush) => flush());
+
 /** Writes `read()`, a draft or null, to the device soon after each `schedule`. */
 export function draftWriter(key, read) {
   let timer = null;
   function cancel() {
     clearTimeout(timer);
     timer = null;
+    waitingFlushes.delete(flush);
   }
   function flush() {
     if (timer === null) return;
     cancel();
     keep(key, read());
   }
-  return { schedule: () => (timer ??= setTimeout(flush, STORE_EVERY_MS)), flush, cancel };
+  function schedule() {
+    timer ??= setTimeout(flush, STORE_EVERY_MS);
+    waitingFlushes.add(flush);
+  }
+  return { schedule, flush, cancel };
 }
