@@ -42,4 +42,6 @@ export const corners = { compact: 8, input: 12, action: 14, card: 16, round: 999
 
 export const sizes = { touch: 44, action: 48, column: 520 };
 
+export const shadows = { raised: '0 2px 8px rgba(0, 0, 0, 0.16)', lifted: '0 4px 16px rgba(0, 0, 0, 0.25)' };
+
 export const pressedLook = { opacity: 0.6 };

@@ -2,7 +2,7 @@ import { createContext, useContext, useEffect, useMemo } from 'react';
 import { FlatList, Platform, View } from 'react-native';
 import { useStore } from 'zustand';
 import { themedStyles } from '#/styles/theme';
-import { corners } from '#/styles/tokens';
+import { corners, shadows } from '#/styles/tokens';
 import { useEditorKit } from '#/utils/editorKit';
 import { shiftOf } from './rowGeometry';
 import { screenContent } from './Screen';
@@ -110,6 +110,6 @@ const useStyles = themedStyles((colours) => ({
     zIndex: 1,
     borderRadius: corners.input,
     backgroundColor: colours.inset,
-    boxShadow: '0 4px 16px rgba(0, 0, 0, 0.25)',
+    boxShadow: shadows.lifted,
   },
 }));

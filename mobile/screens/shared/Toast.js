@@ -5,7 +5,7 @@ import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
 import { hideToast, useToast } from '#/stores/toasts';
 import { themedStyles } from '#/styles/theme';
-import { corners, sizes, space } from '#/styles/tokens';
+import { corners, shadows, sizes, space } from '#/styles/tokens';
 import { announce } from '#/utils/announce';
 
 /** The toast in one of the store's places, if there is one and this screen is in front. `style` is its ground. */
@@ -53,7 +53,7 @@ const useStyles = themedStyles((colours) => ({
     alignItems: 'center',
     borderRadius: corners.input,
     backgroundColor: colours.inset,
-    boxShadow: `0 0 0 1px ${colours.track}, 0 2px 8px rgba(0, 0, 0, 0.16)`,
+    boxShadow: `0 0 0 1px ${colours.track}, ${shadows.raised}`,
   },
   words: { flex: 1, paddingLeft: space.md, paddingRight: space.xs, paddingVertical: 4 },
   action: { minHeight: sizes.touch, justifyContent: 'center', paddingHorizontal: space.md },
