@@ -41,3 +41,17 @@ test('a shared notification lists four challenges, counts the rest, and leads wi
     ].join('\n'),
   });
 });
+
+test('it names a daily item that today lacks, and the first again once today has them all', () => {
+  const items = [{ id: 'plain', text: 'Plain' }, ...ITEMS.map((item) => ({ ...item, days: 75 }))];
+  const named = (...loggedToday) => {
+    const totalOf = (id) => [id, { kind: 'daily', months: { '2026-06': Number(loggedToday.includes(id)) } }];
+    const participation = {
+      state: 'active',
+      ticks: {},
+      totals: Object.fromEntries(['one', 'two'].map(totalOf)),
+    };
+    return alertContent([{ challenge: { items }, participation }], { day: '2026-06-01' }).itemId;
+  };
+  assert.deepEqual([named(), named('one'), named('one', 'two')], ['one', 'two', 'one']);
+});

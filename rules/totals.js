@@ -95,17 +95,34 @@ export function fitTotals(participation, { items, stamps }) {
   });
 }
 
+const WHOLE_MONTH = 2 ** 31 - 1;
+
+/** The bits of a month's days that come before `day`. */
+function bitsBefore(month, day) {
+  if (day.startsWith(month)) return bitOf(day) - 1;
+  return month < day ? WHOLE_MONTH : 0;
+}
+
+/** A month's days on which a daily item was owed and has no entry: from its `since` until it was ticked or skipped. */
+function lackingIn(total, { done, day, skipped } = {}) {
+  const until = done ? day : skipped && (entryDays(total).at(-1) ?? '0');
+  return (month) => {
+    const upTo = until ? bitsBefore(month, until) | (until.startsWith(month) && bitOf(until)) : WHOLE_MONTH;
+    return upTo & ~bitsBefore(month, total.since ?? '0') & ~total.months[month];
+  };
+}
+
 /** `tickDays`, with the days that have an entry, less those on which an unfinished daily item has none. */
 export function withCountedDays(tickDays, { totals, ticks }) {
   const counted = Object.entries(totals).filter(([, { kind }]) => kind);
-  const daysOf = new Map(counted.map(([itemId, total]) => [itemId, entryDays(total)]));
-  const owed = counted
-    .filter(([, { kind }]) => kind === DAILY)
-    .map(([itemId, total]) => {
-      const { done, day, skipped } = ticks[itemId] ?? {};
-      const until = done ? day : skipped && (daysOf.get(itemId).at(-1) ?? '0');
-      return (each) => !(each < total.since) && !(until && each > until) && !hasEntryOn(total, each);
-    });
-  const days = new Set([...tickDays, ...[...daysOf.values()].flat()]);
-  return [...days].filter((day) => !owed.some((isOwed) => isOwed(day))).sort();
+  const months = {};
+  for (const day of tickDays) months[day.slice(0, 7)] |= bitOf(day);
+  for (const [, total] of counted) {
+    for (const month in total.months) months[month] |= total.months[month];
+  }
+  for (const [itemId, total] of counted.filter(([, { kind }]) => kind === DAILY)) {
+    const lacking = lackingIn(total, ticks[itemId]);
+    for (const month in months) months[month] &= ~lacking(month);
+  }
+  return entryDays({ months });
 }

@@ -12,8 +12,8 @@ export function onBackgroundResponse(respond) {
   defineTask(TASK, async ({ data, error }) => {
     if (error) return recordError(new Error(error.message));
     const response = toResponse(data);
-    // Change comes here too, but it also opens the app, whose screens deal with it.
-    if (response.action !== 'change') await respond(response);
+    // Change and Log come here too, but they also open the app, whose screens deal with them.
+    if (!['change', 'log'].includes(response.action)) await respond(response);
   });
   registerTaskAsync(TASK).catch(recordError);
 }

@@ -14,16 +14,22 @@ const button = (identifier, buttonTitle, opensAppToForeground = !android) => ({
   buttonTitle,
   options: { opensAppToForeground },
 });
-const [SNOOZE, TICK, CHANGE] = [
+const [SNOOZE, TICK, LOG, CHANGE] = [
   button('snooze', 'Snooze'),
   button('tick', 'Tick'),
+  button('log', 'Log', true),
   button('change', 'Change', true),
 ];
 
-const CATEGORIES = { item: [SNOOZE, TICK, CHANGE], challenge: [SNOOZE, CHANGE], shared: [SNOOZE] };
+const CATEGORIES = {
+  item: [SNOOZE, TICK, CHANGE],
+  amount: [SNOOZE, LOG, CHANGE],
+  challenge: [SNOOZE, CHANGE],
+  shared: [SNOOZE],
+};
 
-function categoryFor({ itemId, challengeId }) {
-  if (itemId) return 'item';
+function categoryFor({ itemId, challengeId, logs }) {
+  if (itemId) return logs ? 'amount' : 'item';
   return challengeId ? 'challenge' : 'shared';
 }
 
@@ -38,7 +44,7 @@ const toRequest = ({ identifier, content }) => ({
 /** A request that has rung, with the moment of that. iOS counts in seconds. */
 const toRung = ({ request, date }) => ({ ...toRequest(request), rungAt: android ? date : date * 1000 });
 
-/** `action` is "open", "snooze", "tick" or "change". `key` is the same for each delivery of one press. */
+/** `action` is "open", "snooze", "tick", "log" or "change". `key` is the same for each delivery of one press. */
 export const toResponse = ({ actionIdentifier, notification }) => ({
   key: `${notification.request.identifier} ${notification.date} ${actionIdentifier}`,
   action: actionIdentifier === Notifications.DEFAULT_ACTION_IDENTIFIER ? 'open' : actionIdentifier,

@@ -7,20 +7,20 @@ import { useChallenge } from '#/stores/selectors';
 import { useEntries } from '#/stores/tracking/logging';
 import { closeNote } from '#/stores/tracking/noting';
 
-function useCloseUnless(isThere) {
+function useCloseUnless(isThere, onClose) {
   useEffect(() => {
-    if (!isThere) closeNote();
-  }, [isThere]);
+    if (!isThere) onClose();
+  }, [isThere, onClose]);
 }
 
 /** The sheet that `openNote` asks for. It goes with its challenge, item or entry, and what was typed is kept. */
-export function NoteSheet({ challengeId, itemId, entryId, logs, day }) {
+export function NoteSheet({ challengeId, itemId, entryId, logs, day, onClose = closeNote }) {
   const item = useChallenge(challengeId)?.items.find(({ id }) => id === itemId);
   const named = useRecords((records) => records.entries[challengeId]?.[entryId]);
   const isThere = useIsTracked(challengeId) && Boolean(item) && Boolean(named || !entryId);
-  useCloseUnless(isThere);
+  useCloseUnless(isThere, onClose);
   if (!isThere) return null;
-  const sheet = { challengeId, onClose: closeNote };
+  const sheet = { challengeId, onClose };
   if (named) return <SheetOfEntry key={entryId} item={item} named={named} {...sheet} />;
   return logs ? (
     <EntrySheet key={itemId} item={item} day={day} {...sheet} />
@@ -34,6 +34,6 @@ function SheetOfEntry({ named: { id, itemId, day }, ...sheet }) {
   const isBeside = useCallback((each) => each.itemId === itemId && each.day === day, [itemId, day]);
   const entries = useEntries(sheet.challengeId, isBeside);
   const entry = entries?.find(({ ids }) => ids.includes(id));
-  useCloseUnless(!entries || Boolean(entry));
+  useCloseUnless(!entries || Boolean(entry), sheet.onClose);
   return entry ? <EntrySheet entry={entry} {...sheet} /> : null;
 }

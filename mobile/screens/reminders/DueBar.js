@@ -13,7 +13,8 @@ import { useScene } from '#/stores/reminders/hooks';
 import { dayAndTimeAt } from '#/stores/reminders/momentWords';
 import { quietDaysFor, sceneAt } from '#/stores/reminders/queries';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { dayOf } from '#/stores/today';
+import { dayOf, useToday } from '#/stores/today';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { PromptBar } from './PromptBar';
 
 /** A challenge's due reminders, by their `ids`. One snooze stands for them all. */
@@ -22,6 +23,7 @@ export function DueBar({ challengeId, ids, named }) {
   const onChecklist = useRoute().name === 'Active';
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
+  const today = useToday();
   const [choosing, setChoosing] = useState(false);
   if (!challenge) return null;
   const [first, ...others] = ids;
@@ -36,7 +38,7 @@ export function DueBar({ challengeId, ids, named }) {
     <>
       <PromptBar
         message={named ? `Due: ${challenge.title}` : 'A reminder is due'}
-        detail={nextStepWords(challenge, participation)}
+        detail={nextStepWords(challenge, participation, { day: today, region: regionNumbers() })}
         onPress={() => navigation.navigate(onChecklist ? 'Reminders' : place, { challengeId }, { pop: true })}
         action={{ label: 'Snooze', onPress: () => snoozeUntil() }}
         more={{ label: 'Remind me later', onPress: () => setChoosing(true) }}

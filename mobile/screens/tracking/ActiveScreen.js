@@ -1,3 +1,4 @@
+import { isDay } from '@tracker/rules/days';
 import { AMOUNT, kindOf } from '@tracker/rules/items';
 import { canTick, isActive } from '@tracker/rules/states';
 import { useState } from 'react';
@@ -9,6 +10,7 @@ import { Sheet } from '#/components/Sheet';
 import { Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
 import { CompareButton } from '#/screens/friends/CompareButton';
+import { NoteSheet } from '#/screens/journal/NoteSheet';
 import { useReminderPrompt } from '#/screens/reminders/useReminderPrompt';
 import { Screen } from '#/screens/shared/Screen';
 import { keep, useKept, useRecords } from '#/stores/device';
@@ -33,13 +35,16 @@ import { useFinishing } from './useFinishing';
 const LONG_LIST = 32;
 
 export default function ActiveScreen({ navigation, route }) {
-  const { challengeId } = route.params ?? {};
+  const { challengeId, log, day } = route.params ?? {};
   if (!useIsTracked(challengeId)) return <NotTracked challengeId={challengeId} />;
-  return <Tracker key={challengeId} challengeId={challengeId} navigation={navigation} />;
+  return <Tracker key={challengeId} {...{ challengeId, navigation, log, day }} />;
 }
 
-/** Reads nothing that an ordinary tick changes: that redraws its own row and the totals. */
-function Tracker({ challengeId, navigation }) {
+/**
+ * Reads nothing that an ordinary tick changes: that redraws its own row and the totals. A notification
+ * may name an amount to `log`, for its `day`.
+ */
+function Tracker({ challengeId, navigation, log, day }) {
   const styles = useStyles();
   const largeText = useLargeText();
   const title = useRecords((records) => records.challenges[challengeId]?.title);
@@ -153,6 +158,15 @@ function Tracker({ challengeId, navigation }) {
           challengeId={challengeId}
           itemId={detailedItemId}
           onClose={() => setDetailedItemId(null)}
+        />
+      )}
+      {log && (
+        <NoteSheet
+          logs
+          challengeId={challengeId}
+          itemId={log}
+          day={isDay(day) ? day : undefined}
+          onClose={() => navigation.setParams({ log: undefined, day: undefined })}
         />
       )}
       {finishedId && <PictureSheet challengeId={challengeId} celebrates onClose={endCelebration} />}

@@ -2,6 +2,8 @@ import { alertContent } from '@tracker/rules/alertContent';
 import { planAlerts } from '@tracker/rules/alerts';
 import { isAnswered, standingSnooze } from '@tracker/rules/reminderAnswers';
 import { lastFiring } from '@tracker/rules/schedule';
+import { dayOf } from '#/stores/today';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { dueSince, isLive, liveReminders, quietDaysFor, sceneFor } from './queries';
 
 /** How late Android may run an alarm when exact alarms are not allowed. */
@@ -28,16 +30,23 @@ function planFor(scene, budget) {
 export function wantedRequests(scene, budget) {
   const { records, accountId } = scene;
   const plan = planFor(scene, budget);
+  const setting = { day: dayOf(scene.now), region: regionNumbers() };
   const requests = plan.alerts.map(({ id, reminderIds, trigger, notice }) => {
     const challengeIds = new Set(reminderIds.map((reminderId) => records.reminders[reminderId].challengeId));
     const subjects = [...challengeIds].map((challengeId) => ({
       challenge: records.challenges[challengeId],
       participation: records.participations[challengeId],
     }));
-    const { title, body, challengeId = '', itemId = '' } = alertContent(subjects, { notice });
+    const {
+      title,
+      body,
+      challengeId = '',
+      itemId = '',
+      ...more
+    } = alertContent(subjects, { notice, ...setting });
     // Each platform reads a trigger back in a shape of its own, so the data carries a copy.
     const when = JSON.stringify(trigger);
-    return { id, title, body, trigger, data: { accountId, reminderIds, challengeId, itemId, when } };
+    return { id, title, body, trigger, data: { accountId, reminderIds, challengeId, itemId, when, ...more } };
   });
   return { requests, scheduledUntil: plan.scheduledUntil };
 }

@@ -1,10 +1,10 @@
-import { isTicked } from '@tracker/rules/progress';
+import { isTickedOn } from '@tracker/rules/progress';
 import { dayOfAnswer } from '@tracker/rules/reminderAnswers';
 import { canTick } from '@tracker/rules/states';
 import { attempt } from '#/stores/attempt';
-import { device, getKept, getRecords, keep } from '#/stores/device';
+import { actions, device, getKept, getRecords, keep } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
-import { tickWithUndo } from '#/stores/tracking/ticking';
+import { advance } from '#/stores/tracking/logging';
 import { notifications } from '#/utils/notifications';
 import { oneAtATime } from '#/utils/oneAtATime';
 import { markSeen, snooze } from './answers';
@@ -23,6 +23,24 @@ async function dayOfPress({ data, rungAt }) {
   // The member may have travelled since the app was last in front.
   useAlerts.setState({ drift: await notifications.readDrift() });
   return dayOfAnswer(getRecords().reminders[data.reminderIds[0]] ?? {}, rungAt, sceneAt(Date.now()));
+}
+
+/** Only ever the item that the notification named. It starts a challenge that is not started. */
+async function advanceNamedItem(request) {
+  const { challengeId, itemId } = request.data;
+  const day = await dayOfPress(request);
+  const records = getRecords();
+  const participation = records.participations[challengeId];
+  const open = isReadable(records, challengeId) && canTick(participation);
+  const item = open && records.challenges[challengeId].items.find(({ id }) => id === itemId);
+  if (!item) return showToast('That item can no longer be ticked.');
+  if (item.target) {
+    if (!participation) actions.start(challengeId);
+    return goTo('Active', { challengeId, log: itemId, day });
+  }
+  if (participation && isTickedOn(participation, itemId, day))
+    return showToast(`Already ticked: ${item.text}`);
+  await advance(challengeId, item, day);
 }
 
 // Each takes the notification that was pressed.
@@ -45,18 +63,8 @@ const ACTIONS = {
     await snooze(open);
   },
 
-  /** Only ever the item that the notification named. It starts a challenge that is not started. */
-  async tick(request) {
-    const { challengeId, itemId } = request.data;
-    const day = await dayOfPress(request);
-    const records = getRecords();
-    const participation = records.participations[challengeId];
-    const open = isReadable(records, challengeId) && canTick(participation);
-    const item = open && records.challenges[challengeId].items.find(({ id }) => id === itemId);
-    if (!item) showToast('That item can no longer be ticked.');
-    else if (participation && isTicked(participation, itemId)) showToast(`Already ticked: ${item.text}`);
-    else await tickWithUndo(challengeId, item, day);
-  },
+  tick: advanceNamedItem,
+  log: advanceNamedItem,
 };
 
 async function act({ key, action, request }) {

@@ -12,7 +12,7 @@ import { feelTick } from '#/utils/haptics';
 import { newId } from '#/utils/ids';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { openNote } from './noting';
-import { offerUndo, tickWithUndo } from './ticking';
+import { forDay, offerUndo, tickWithUndo } from './ticking';
 
 const listWhere = (participation, table, matches) =>
   listedEntries(participation, Object.values(table ?? {}).filter(matches));
@@ -44,7 +44,11 @@ export function logWithUndo(challengeId, item, fields) {
     if (undoUnskip) undoUnskip();
   }
   const noting = !fields.note && { challengeId, itemId: item.id, entryId: id };
-  offerUndo(`${item.target ? 'Logged' : 'Ticked'}: ${nameEntry(item, fields)}`, undo, noting || undefined);
+  offerUndo(
+    `${item.target ? 'Logged' : 'Ticked'}${forDay(fields.day)}: ${nameEntry(item, fields)}`,
+    undo,
+    noting || undefined,
+  );
   feelTick();
 }
 
@@ -55,10 +59,11 @@ export const deleteWithUndo = (item, entry) =>
 export const openLog = (challengeId, item, day) =>
   openNote({ challengeId, itemId: item.id, logs: true, day });
 
-/** What an item's button does: it ticks a plain one, ticks a daily one for `day`, and asks for an amount. */
-export function advance(challengeId, item, day = refreshToday()) {
-  if (item.target) return openLog(challengeId, item, day);
-  if (!item.days) return tickWithUndo(challengeId, item);
+/** What an item's button does: it ticks a plain one, ticks a daily one for a day, and asks for an amount. */
+export function advance(challengeId, item, namedDay) {
+  if (item.target) return openLog(challengeId, item, namedDay);
+  if (!item.days) return tickWithUndo(challengeId, item, namedDay);
+  const day = namedDay ?? refreshToday();
   if (hasEntryOn(totalOf(getRecords().participations[challengeId], item.id), day)) return undefined;
   return attempt(() => logWithUndo(challengeId, item, { day }));
 }

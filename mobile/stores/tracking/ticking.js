@@ -23,7 +23,7 @@ export function withdrawUndo() {
 }
 
 /** Names a `day` that is not today. */
-const forDay = (day) => (day && day !== refreshToday() ? ` for ${formatDay(day, 'dddd')}` : '');
+export const forDay = (day) => (day && day !== refreshToday() ? ` for ${formatDay(day, 'dddd')}` : '');
 
 function tick(challengeId, { id: itemId, text }, day) {
   offerUndo(`Ticked${forDay(day)}: ${text}`, actions.tick(challengeId, itemId, day), { challengeId, itemId });

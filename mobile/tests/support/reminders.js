@@ -30,7 +30,7 @@ export const times = (rung) => rung.map(({ when }) => when);
 export function reminderScenes(backend) {
   afterEach(() => jest.useRealTimers());
 
-  return async function setScene({ permission = 'granted', started = true, schedules = [] } = {}) {
+  return async function setScene({ permission = 'granted', started = true, schedules = [], items = 3 } = {}) {
     jest.useFakeTimers({ doNotFake: ALL_BUT_DATE, now: at('07:00') });
     await backend.setClock(at('06:00'));
     const member = await backend.member('reader');
@@ -48,7 +48,7 @@ export function reminderScenes(backend) {
         member.api('PUT', `/reminders/${id}`, { challengeId: challenge.id, weekdays, time, enabled: true }),
 
       async addChallenge(title, ...reminders) {
-        const challenge = await member.makeChallenge({ title, items: 3 });
+        const challenge = await member.makeChallenge({ title, items });
         if (started) await member.start(challenge);
         for (const [weekdays, time] of reminders) await scene.remind(challenge, weekdays, time);
         return challenge;
