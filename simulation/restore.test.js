@@ -127,3 +127,35 @@ for (let seed = 1; seed <= 12; seed += 1) {
     );
   });
 }
+
+test('runs imported since the backup go back with their own starts and entries', async () => {
+  const member = await scene.member('owner');
+  const challenge = draft(1);
+  Object.assign(challenge.items[0], { target: 100 });
+  const phone = await scene.phoneOf(member);
+  const { actions } = phone.device;
+  const restore = await scene.backend.backUp();
+  const startOn = (startedDay) => ({ startedDay, startedAt: `${startedDay}T09:00:00.000Z` });
+  scene.wait(MINUTE);
+  actions.createChallenge(challenge);
+  actions.importProgress(challenge.id, startOn('2025-06-01'));
+  actions.importProgress(challenge.id, { earlierRun: { ...startOn('2025-01-01'), ticks: {} } });
+  actions.logEntry(challenge.id, challenge.items[0].id, { amount: 7, run: 0, earlier: true });
+  actions.logEntry(challenge.id, challenge.items[0].id, { amount: 3 });
+  scene.wait(MINUTE);
+  actions.restart(challenge.id);
+  await syncAll(phone);
+  function runsOn(each) {
+    const present = each.records().participations[challenge.id];
+    return [...present.runs, present].map(({ startedAt, startedDay, totals }) => ({
+      startedAt,
+      startedDay,
+      totals,
+    }));
+  }
+  const before = runsOn(phone);
+
+  await restore();
+  await signInAgain(member, phone);
+  assert.deepEqual([runsOn(await scene.phoneOf(member)), phone.queue().refused], [before, []]);
+});

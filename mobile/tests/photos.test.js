@@ -47,3 +47,14 @@ test("a refused camera says so; a photo is then kept in the app's documents offl
   const [{ done, photoId }] = Object.values(Object.values(getRecords().participations)[0].ticks);
   await waitFor(async () => expect([done, ...(await member.photo(photoId))]).toEqual([true, ...JPEG]));
 });
+
+test("a write that brings an earlier run names that run's photos, so that a restored server gets them again", async () => {
+  await newPhone(backend).load();
+  const { photoIdsOfWrites } = require('#/stores/photos/folders');
+  const bodies = [
+    { photoId: 'a' },
+    { ticks: { x: { photoId: 'b' } } },
+    { earlierRun: { ticks: { x: { photoId: 'c' } } } },
+  ];
+  expect([...photoIdsOfWrites([{}, ...bodies.map((body) => ({ body }))])]).toEqual(['a', 'b', 'c']);
+});

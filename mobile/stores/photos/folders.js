@@ -9,7 +9,9 @@ export const heldFolder = (accountId) => photoFolder(`held-${accountId}`);
 export const unsentFolder = (accountId) => photoFolder(`unsent-${accountId}`);
 
 export const photoIdsOfWrites = (writes) =>
-  photoIdsIn(writes.flatMap(({ body = {} }) => [body, ...Object.values(body.ticks ?? {})]));
+  photoIdsIn(
+    writes.flatMap(({ body = {} }) => [body, ...everyTickOf({ ...body, runs: [body.earlierRun ?? {}] })]),
+  );
 
 export const photoIdsOfRecords = ({ participations, entries }) =>
   photoIdsIn([

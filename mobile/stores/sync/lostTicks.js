@@ -10,17 +10,24 @@ const NO_RECORD = { ticks: {}, runs: [], keptNotes: {}, stamps: { ticks: {} } };
 const FINISH = ['completedAt', 'completedDay'];
 
 /** The `{ at, body }` of each write that `mine` has had and `theirs` has not. See `lostWrites`. */
-export function lostParticipationWrites(mine, stored) {
+export function lostParticipationWrites(mine, stored, challenge) {
   const theirs = stored ?? NO_RECORD;
-  const { startedAt, startedDay } = mine.runs[0] ?? mine;
-  const start = { at: Date.parse(startedAt), body: { run: 0, startedDay } };
+  const wasRestarted = (run, number) => mine.stamps.ends?.[number] !== undefined;
+  const { startedAt, startedDay } = mine.runs.find(wasRestarted) ?? mine;
+  // An imported start can lie before its challenge was made here, and must not be sent ahead of that.
+  const at = Math.max(Date.parse(startedAt), Date.parse(challenge?.createdAt) || 0);
+  const start = { at, body: { run: 0, startedAt, startedDay } };
   const values = [
     ...lostFields(mine, theirs),
     ...Object.keys(mine.stamps.ticks).flatMap(lostTick(mine, theirs)),
   ];
   return [
     ...(stored ? [] : [start]),
-    ...mine.runs.flatMap((run, number) => (number < theirs.runs.length ? [] : lostRun(mine, number))),
+    ...mine.runs.flatMap((run, number) => {
+      if (number < theirs.runs.length) return [];
+      // One that no restart ended goes back whole, ahead of all that followed it.
+      return wasRestarted(run, number) ? lostRun(mine, number) : { at, body: { earlierRun: run } };
+    }),
     ...byStamp(values).map(([at, group]) => ({ at, body: joined(group, mine.runs.length) })),
   ];
 }
@@ -79,9 +86,7 @@ const withoutUntick = (change) => (change.skipped ? { ...change, seen: { marks: 
 
 /** The run as it stood at its end, and then the restart. */
 function lostRun({ runs, stamps, ...present }, number) {
-  const [run, at] = [runs[number], stamps.ends?.[number]];
-  // One that no restart ended goes back whole.
-  if (at === undefined) return [{ at: Date.parse(present.startedAt), body: { earlierRun: run } }];
+  const [run, at] = [runs[number], stamps.ends[number]];
   const ticks = Object.entries(run.ticks).map(([itemId, { done, day, ...rest }]) => [
     itemId,
     withoutUntick(done ? { done, day, ...rest } : rest),

@@ -64,13 +64,13 @@ const RECOVERIES = {
       body: pick(mine, namesOf(group)),
     })),
 
-  challenges: (mine, theirs, userId) =>
-    mine.ownerId === userId
+  challenges: (mine, theirs, { profile }) =>
+    mine.ownerId === profile.me.id
       ? lostChallengeWrites(mine, theirs).map((write) => ({ ...write, challengeId: mine.id }))
       : [],
 
-  participations: (mine, theirs) =>
-    lostParticipationWrites(mine, theirs).map(({ at, body }) => ({
+  participations: (mine, theirs, { challenges }) =>
+    lostParticipationWrites(mine, theirs, challenges[mine.challengeId]).map(({ at, body }) => ({
       kind: 'participation',
       challengeId: mine.challengeId,
       recordId: theirs?.id ?? mine.id,
@@ -107,13 +107,12 @@ const RECOVERIES = {
 /** What `cached` holds beyond a full pull's `changes`, oldest first. What the server removed stays removed. */
 export function lostWrites(cached, changes) {
   const pulled = new Map(changes.map(({ table, id, record }) => [`${table}/${id}`, record]));
-  const userId = cached.profile.me.id;
   return Object.entries(RECOVERIES)
     .flatMap(([table, recover]) =>
       recordsIn(cached, table).flatMap(([id, mine]) => {
         const theirs = pulled.get(`${table}/${id}`);
         const isOrphan = table === 'entries' && pulled.get(`participations/${mine.challengeId}`) === null;
-        return theirs === null || isOrphan ? [] : recover(mine, theirs, userId);
+        return theirs === null || isOrphan ? [] : recover(mine, theirs, cached);
       }),
     )
     .sort((a, b) => a.at - b.at);
