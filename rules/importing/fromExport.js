@@ -59,7 +59,7 @@ function readOne(id, { own, participation, entries = [], save, reminders = [] })
     challenge: described && checked(challengeSchema, { categoryId: 'none', ...described }),
     progress: participation && checked(participationSchema, participation),
     runs: participation?.runs.map((run) => checked(earlierRunSchema, run)) ?? [],
-    entries: entries.map((entry) => checked(entrySchema, entry)),
+    entries: entries.map((entry) => ({ ...checked(entrySchema, entry), id: entry.id })),
     saved: save?.saved === true,
     reminders: reminders.map((reminder) => checked(reminderSchema, reminder)),
   };

@@ -94,16 +94,26 @@ function* tickSteps({ progress }, target, bringPhoto) {
   }
 }
 
-const keyOf = ({ itemId, day, amount = 1 }, run) => `${run} ${itemId} ${day} ${amount}`;
+function absentFrom(others, entries) {
+  const ids = new Set(others.map(({ id }) => id));
+  return entries.filter(({ id }) => !ids.has(id));
+}
 
-/** Two equal entries in a file are two entries, so those that the account holds are counted off one by one. */
-function* entrySteps({ runs, entries }, target, bringPhoto) {
+/**
+ * An entry that is here under its own id is left as it now stands. Two equal entries in a file are two entries, so
+ * the others that the account holds are counted off one by one.
+ */
+function* entrySteps({ progress, runs, entries }, target, bringPhoto) {
+  // A sheet knows nothing of runs, so an entry in any of them stands for its row.
+  const keyOf = ({ itemId, day, amount = 1 }, run) =>
+    `${progress.startedAt && run} ${itemId} ${day} ${amount}`;
+  const mine = entriesOf(getRecords(), target.challengeId);
   const held = new Map();
-  for (const entry of entriesOf(getRecords(), target.challengeId)) {
+  for (const entry of absentFrom(entries, mine)) {
     const key = keyOf(entry, runOfEntry(mineIn(target), entry));
     held.set(key, (held.get(key) ?? 0) + 1);
   }
-  for (const entry of entries) {
+  for (const entry of absentFrom(mine, entries)) {
     const [itemId, earlier] = [idIn(target, entry.itemId), entry.run < runs.length];
     const run = earlier ? numberIn(target, runs[entry.run]) : mineIn(target).runs.length;
     const key = keyOf({ ...entry, itemId }, run);
