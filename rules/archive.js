@@ -10,7 +10,7 @@ export const DATA_FILE = 'data.json';
 
 export const photoFileName = (id) => `photos/${id}.jpg`;
 
-const CSV_FIELDS = ['challenge', 'run', 'item', 'day', 'amount', 'unit', 'note', 'photo'];
+export const CSV_FIELDS = ['challenge', 'run', 'item', 'day', 'amount', 'unit', 'note', 'photo'];
 
 /** A row for each tick and entry of an export, oldest first. A spreadsheet runs none of it as a formula. */
 export function historyCsv({ participations, entries }) {

@@ -18,7 +18,7 @@ const refusal = (problem, question) => ({ challenges: [], problems: [problem], u
  * `{ title, entries: [{ day, amount, note }] }` with the oldest first, their `units`, and `problems` as sentences.
  * Where the file could mean two things it guesses neither: `question` is then `{ option, choices }`, and the
  * answer comes back as that option. `name` is for a history that the file does not name, and `isLoop` says that
- * it is from Loop Habit Tracker.
+ * it is from Loop Habit Tracker. Nothing is done on a day after `today`.
  */
 export function readHistory(text, { name = 'Imported history', ...options } = {}) {
   if (text.length > LIMITS.historyBytes) return refusal('A history can be at most 10 MB.');
@@ -57,10 +57,10 @@ export function readHistory(text, { name = 'Imported history', ...options } = {}
   }
 
   const isLoop = options.isLoop ?? looksLikeLoop(sheet.header, values);
-  return gather(sheet, { name, order, decimal: decimal ?? '.', isLoop });
+  return gather(sheet, { name, order, decimal: decimal ?? '.', isLoop, today: options.today });
 }
 
-function gather({ title, rows, dateColumn, columns }, { name, order, ...spelling }) {
+function gather({ title, rows, dateColumn, columns }, { name, order, today, ...spelling }) {
   const withRole = (wanted) => columns.filter(({ role }) => role === wanted);
   const [[nameColumn], noteColumns, valueColumns] = ['name', 'note', 'value'].map(withRole);
   const histories = new Map();
@@ -90,7 +90,7 @@ function gather({ title, rows, dateColumn, columns }, { name, order, ...spelling
       .map(({ index }) => cells[index])
       .filter(Boolean)
       .join('\n');
-    let isUsed = false;
+    let [isUsed, isEarly] = [false, false];
     // With no column of values, each row is one check-in.
     for (const column of valueColumns.length > 0 ? valueColumns : [{}]) {
       const cell = cells[column.index] ?? '';
@@ -100,10 +100,12 @@ function gather({ title, rows, dateColumn, columns }, { name, order, ...spelling
         problems.push(
           `Row ${number}, column ${column.index + 1}: ${quoted(cell)} was not understood. ${problem}`,
         );
-      if (amount > 0) history.entries.push({ day: date[order], amount, note });
+      if (amount > 0 && date[order] > today) isEarly = true;
+      else if (amount > 0) history.entries.push({ day: date[order], amount, note });
       history.unit ||= unit ?? '';
       isUsed ||= amount !== 0;
     }
+    if (isEarly) problems.push(`Row ${number}: ${quoted(cells[dateColumn])} is still to come.`);
     if (note && !isUsed)
       problems.push(`Row ${number}: nothing was done, so the note ${quoted(note)} is left out.`);
   }

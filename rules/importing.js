@@ -1,5 +1,5 @@
 import Papa from 'papaparse';
-import { DATA_FILE, openArchive, photoFileName, tooLarge } from './archive.js';
+import { CSV_FIELDS, DATA_FILE, openArchive, photoFileName, tooLarge } from './archive.js';
 import { readHistory } from './history.js';
 import { readExport } from './importing/fromExport.js';
 import { challengesOfHistory } from './importing/fromHistory.js';
@@ -19,6 +19,12 @@ const toText = (bytes) => new TextDecoder().decode(bytes);
 export function readImport(bytes, { name = '', ...answers } = {}) {
   const start = toText(bytes.subarray(0, 100)).trimStart();
   if (start.startsWith('PK\u0003\u0004')) return readZip(openArchive(bytes));
+  if (start.startsWith(CSV_FIELDS.join())) {
+    throw new RuleError(
+      'part_of_export',
+      `This sheet is only for reading. Choose the zip that it came in, or its ${DATA_FILE}.`,
+    );
+  }
   if (start.startsWith('{')) {
     if (bytes.length > LIMITS.importedJsonBytes) throw tooLarge('This JSON', LIMITS.importedJsonBytes);
     return readExport(toText(bytes));

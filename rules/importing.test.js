@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { randomBytes } from 'node:crypto';
 import { test } from 'node:test';
 import { strToU8, zipSync } from 'fflate';
+import { historyCsv } from './archive.js';
 import { readImport } from './importing.js';
 
 const zipOf = (files) =>
@@ -62,5 +63,19 @@ test('a faulty challenge in an export is named, and spoils no other', () => {
   assert.deepEqual(
     [challenges.map(({ challenge }) => challenge.title), problems],
     [['Fine'], ['“Blank” is left out. An item cannot be blank.']],
+  );
+});
+
+test("an export's own sheet points to its zip, and makes no challenges of its columns", () => {
+  const sheet = `${historyCsv({ participations: [], entries: [] })}Year,1,Run,2025-03-01,5.3,km,,\r\n`;
+  assert.throws(() => readImport(strToU8(sheet)), /Choose the zip that it came in/);
+});
+
+test("a sheet's numbering is no habit, and a day to come is named only if it claims to be done", () => {
+  const sheet = 'Day,Date,Run\n1,2025-03-01,5\n2,2025-03-02,4\n3,2025-03-03,\n4,2052-03-04,2\n';
+  const { challenges, problems } = readImport(strToU8(sheet), { today: '2025-03-02' });
+  assert.deepEqual(
+    [challenges.map(({ challenge, entries }) => [challenge.title, entries.map(({ day }) => day)]), problems],
+    [[['Run', ['2025-03-01', '2025-03-02']]], ['Row 5: “2052-03-04” is still to come.']],
   );
 });

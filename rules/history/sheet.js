@@ -13,6 +13,7 @@ const HEADINGS = {
   name: /^(?:habit|challenge|activity|task|goal)(?:name|title)?$/,
   note: /^(?:notes?|comments?|commenttext|remarks?|memo|notiz(?:en)?|notas?|commentaires?)$/,
   ignored: /^habit(?:description|category)$/,
+  counter: /^(?:day|week)(?:no|number)?$/,
 };
 
 const isHeading = (role, cell = '') => HEADINGS[role].test(cell.toLowerCase().replace(/[^a-z]/g, ''));
@@ -43,10 +44,18 @@ const delimiterOf = (text) =>
     return countIn(rows, ({ cells }) => cells.length > 1 && cells.some(isSetApart));
   });
 
+/** Whole numbers that only rise or only fall, as in a sheet's "Day 1, 2, 3". */
+function isNumbering(cells) {
+  const steps = cells.slice(1).map((cell, index) => cell - cells[index]);
+  return (
+    cells.every((cell) => /^\d+$/.test(cell)) && [1, -1].some((way) => steps.every((step) => step * way >= 0))
+  );
+}
+
 function roleOf(heading, cells) {
   const named = ['name', 'note', 'ignored'].find((role) => isHeading(role, heading));
   if (named) return named;
-  if (cells.every(isWeekdayName)) return 'ignored';
+  if (cells.every(isWeekdayName) || (isHeading('counter', heading) && isNumbering(cells))) return 'ignored';
   const values = countIn(cells, (cell) => !readValue(cell, { decimal: '.' }).problem);
   return values * 2 >= cells.length ? 'value' : 'note';
 }

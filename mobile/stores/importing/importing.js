@@ -4,6 +4,7 @@ import { getDocumentAsync } from 'expo-document-picker';
 import { create } from 'zustand';
 import { explain } from '#/stores/attempt';
 import { device } from '#/stores/device';
+import { refreshToday } from '#/stores/today';
 import { loadEditorKit } from '#/utils/editorKit';
 import { readLocalFile } from '#/utils/photoFiles';
 import { runImport } from './runImport';
@@ -28,7 +29,11 @@ async function orExplain(work) {
 
 async function preview(file, answers = {}) {
   const { readImport } = await loadEditorKit();
-  show({ file, answers, found: readImport(file.bytes, { name: file.name, ...answers }) });
+  show({
+    file,
+    answers,
+    found: readImport(file.bytes, { name: file.name, today: refreshToday(), ...answers }),
+  });
 }
 
 export const chooseFile = () =>
