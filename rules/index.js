@@ -4,6 +4,7 @@ export * from './amounts.js';
 export * from './challenge.js';
 export * from './charts.js';
 export * from './checklist.js';
+export * from './cheers.js';
 export * from './days.js';
 export * from './draft.js';
 export * from './draftBody.js';

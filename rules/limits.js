@@ -23,6 +23,7 @@ export const LIMITS = {
   passwordMax: 200,
   email: 254,
   suggestionText: 1000,
+  reportReason: 500,
   searchMin: 2,
   searchMax: 100,
   interests: 50,

@@ -20,6 +20,10 @@ export const searchTextOf = ({ title, keywords }) =>
     .replace(PUNCTUATION, '')
     .trim();
 
+/** A Map from each category's id to its name, as a search sees it. */
+export const categoryTextsOf = (categories) =>
+  new Map(categories.map(({ id, name }) => [id, searchTextOf({ title: name, keywords: [] })]));
+
 /** The words that a match must all contain, the longest and so likely the rarest first. */
 export function searchTermsOf(text) {
   const words = fold(text).replace(PUNCTUATION, ' ').match(/\S+/g);

@@ -1,4 +1,5 @@
 import { purgeDeletedAccounts } from './actions/deletion.js';
+import { forgetOldCheers } from './store/cheers.js';
 import { forgetExpiredPhotos } from './store/photos.js';
 import { forgetEndedResetCodes } from './store/resetCodes.js';
 import { forgetExpiredSessions } from './store/sessions.js';
@@ -12,6 +13,7 @@ export async function tidyUp(database, now, signal) {
     await forgetExpiredSessions(tx, now);
     await forgetEndedResetCodes(tx, now);
     await forgetExpiredPhotos(tx, now);
+    await forgetOldCheers(tx, now);
     await forgetEndedTallies(tx, now);
   });
 }

@@ -108,6 +108,18 @@ export const suggestionQuery = v.object({
   limit: limit(50, 100),
 });
 
+const reportState = oneOf('state', ['open', 'closed']);
+
+export const reportQuery = v.object({ ...suggestionQuery.entries, state: v.optional(reportState) });
+
+export const reportReviewSchema = writeBody({ state: reportState });
+
+export const cheerSchema = writeBody({
+  userId: reference('Choose a friend.'),
+  challengeId: reference('Choose a challenge.'),
+  day: v.optional(day('day')),
+});
+
 const optionalChallenge = v.nullish(reference('Choose a challenge.'));
 
 export const friendAnswerSchema = writeBody({ state: oneOf('state', ['accepted', 'declined']) });

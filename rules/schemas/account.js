@@ -103,3 +103,9 @@ export const suggestionSchema = writeBody({
   title: text('Title', LIMITS.title, { required: 'Give your idea a title.' }),
   text: v.optional(text('Your idea', LIMITS.suggestionText, { multiline: true }), ''),
 });
+
+export const reportSchema = writeBody({
+  userId: reference('Choose a member.'),
+  challengeId: v.optional(reference('Choose a challenge.')),
+  reason: v.optional(text('The reason', LIMITS.reportReason, { multiline: true }), ''),
+});

@@ -1,12 +1,15 @@
 import { textOfChallenge } from '#rules/challenge';
 import { runOfEntry } from '#rules/entries';
 import { toIso } from '#rules/stamps';
+import { listBlocked } from '../store/blocks.js';
 import { findChallengeRow, ownedChallengeIds, toChallenge } from '../store/challenges.js';
+import { cheersBy } from '../store/cheers.js';
 import { listEntries } from '../store/entries.js';
 import { listFriendships } from '../store/friendships.js';
 import { findParticipation, listParticipations } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { listReminders } from '../store/reminders.js';
+import { reportsBy } from '../store/reports.js';
 import { listSaves } from '../store/saves.js';
 import { findSuggestion, suggestionIdsBy } from '../store/suggestions.js';
 import { findUser } from '../store/users.js';
@@ -58,6 +61,13 @@ const LISTS = {
   saves: (db, userId) => withText(recordsOf(listSaves, db, userId, 'challengeId'), db, userId),
   reminders: (db, userId) => withText(recordsOf(listReminders, db, userId, 'id'), db, userId),
   friendships: (db, userId) => recordsOf(listFriendships, db, userId, 'id'),
+  blocks: (db, userId) => recordsOf(listBlocked, db, userId, 'id'),
+  async *cheers(db, userId) {
+    yield* await cheersBy(db, userId);
+  },
+  async *reports(db, userId) {
+    yield* await reportsBy(db, userId);
+  },
   async *suggestions(db, userId) {
     for (const id of await suggestionIdsBy(db, userId)) yield await findSuggestion(db, id);
   },

@@ -24,9 +24,13 @@ export async function applyPendingEdit(tx, userId, challengeId) {
 }
 
 /** Sets `unavailable` from whether the member may read the challenge, and abandons it if that is deleted. */
-export function withAvailability(participation, { status, readable }) {
+export function withAvailability(
+  { ownerName: formerName, ...participation },
+  { status, readable, ownerName },
+) {
   if (status === 'deleted') return { ...abandonForRemoval(participation), unavailable: 'removed' };
-  return { ...participation, unavailable: readable ? null : 'unshared' };
+  if (readable) return { ...participation, unavailable: null };
+  return { ...participation, unavailable: 'unshared', ownerName: formerName ?? ownerName ?? undefined };
 }
 
 /** Brings a follower's devices, participation and reminders in line with the stored challenge. */

@@ -1,11 +1,12 @@
 // Each of these needs a write for `EVERYONE`, which also settles two requests that cross.
 import { randomUUID } from 'node:crypto';
 import { toIso } from '#rules/stamps';
-import { ApiError, conflict, invalid, notAllowed } from '../errors.js';
+import { ApiError, conflict, invalid, notAllowed, notFound } from '../errors.js';
+import { findVisiblePerson, storeBlock } from '../store/blocks.js';
 import { findChallengeRow, toChallenge } from '../store/challenges.js';
 import { followedChallengeIds } from '../store/changes.js';
 import { findFriendshipWith, removeFriendship, storeFriendship } from '../store/friendships.js';
-import { findAccountByUsername, toPerson } from '../store/users.js';
+import { findAccount, findAccountByUsername, toPerson } from '../store/users.js';
 import { realignMember } from './followers.js';
 
 const REFUSALS = {
@@ -18,7 +19,8 @@ const refusalFor = ({ state }, field) => conflict(...REFUSALS[state], field);
 
 export async function requestFriendship(tx, username, { userId, now, count }) {
   const other = await findAccountByUsername(tx, username);
-  if (!other) throw new ApiError(404, 'not_found', 'Nobody has that username.', 'username');
+  if (!other || !(await findVisiblePerson(tx, userId, other.id)))
+    throw new ApiError(404, 'not_found', 'Nobody has that username.', 'username');
   if (other.id === userId) throw invalid('That is your own username.', 'username');
 
   const existing = await findFriendshipWith(tx, userId, other.id);
@@ -56,6 +58,23 @@ export async function endFriendship(tx, userId, friendship, now) {
   if (friendship.state === 'declined' && friendship.fromId === userId) throw refusalFor(friendship);
   await removeFriendship(tx, friendship);
   if (friendship.state === 'accepted') await realignPair(tx, friendship, now);
+}
+
+/** For blocks and reports, which the other cannot head off by blocking first. */
+export async function otherMember(tx, userId, otherId) {
+  if (otherId === userId) throw invalid('That is your own account.');
+  const other = await findAccount(tx, otherId);
+  if (!other || other.deleted) throw notFound('member');
+  return toPerson(other);
+}
+
+/** A declined request stays, unseen, so that blocking and unblocking is no way to ask again. */
+export async function block(tx, otherId, { userId, now, count }) {
+  await otherMember(tx, userId, otherId);
+  await count('blocks');
+  const friendship = await findFriendshipWith(tx, userId, otherId);
+  if (friendship && friendship.state !== 'declined') await endFriendship(tx, userId, friendship, now);
+  await storeBlock(tx, userId, otherId);
 }
 
 async function realignPair(tx, { fromId, toId }, now) {

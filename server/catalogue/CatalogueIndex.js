@@ -12,6 +12,11 @@ export class CatalogueIndex {
   #entries = new Map();
   #views = null;
 
+  /** An entry is also found by its category's text. */
+  constructor(categoryTexts) {
+    this.categoryTexts = categoryTexts;
+  }
+
   put(entry) {
     const known = this.#entries.get(entry.id);
     const keepsItsPlace = ['listed', 'categoryId', 'searchText'].every((key) => known?.[key] === entry[key]);
@@ -61,16 +66,20 @@ export class CatalogueIndex {
   }
 
   #currentViews() {
-    return (this.#views ??= viewsOf([...this.#entries.values()].filter(({ listed }) => listed)));
+    return (this.#views ??= viewsOf(
+      [...this.#entries.values()].filter(({ listed }) => listed),
+      this.categoryTexts,
+    ));
   }
 }
 
-function viewsOf(entries) {
+function viewsOf(entries, categoryTexts) {
   const all = entries.sort(byTitle);
   const byCategory = new Map(all.map(({ categoryId }) => [categoryId, []]));
   for (const entry of all) byCategory.get(entry.categoryId).push(entry);
   const ranked = new Map([...byCategory].map(([id, list]) => [id, list.toSorted(byPopularity)]));
-  return { all, byCategory, ranked, text: new TextIndex(all.map(({ searchText }) => searchText)) };
+  const texts = all.map(({ searchText, categoryId }) => `${searchText} ${categoryTexts.get(categoryId)}`);
+  return { all, byCategory, ranked, text: new TextIndex(texts) };
 }
 
 function goesBefore(a, b) {

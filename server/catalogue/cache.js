@@ -1,5 +1,7 @@
+import { categoryTextsOf } from '../searchText.js';
 import { challengeJson } from '../store/challenges.js';
 import { revisedSince } from '../store/challengeLists.js';
+import { listCategories } from '../store/site.js';
 import { CatalogueIndex } from './CatalogueIndex.js';
 
 const ROWS_AT_ONCE = 1000;
@@ -13,7 +15,11 @@ export function createCatalogueCache(database) {
   let refreshing = null;
 
   async function refresh({ epoch, catalogueRevision }) {
-    if (held.epoch !== epoch) held = { epoch, revision: 0, index: new CatalogueIndex() };
+    // Categories change only with the epoch.
+    if (held.epoch !== epoch) {
+      const index = new CatalogueIndex(categoryTextsOf(await listCategories(database)));
+      held = { epoch, revision: 0, index };
+    }
     let rows;
     do {
       rows = await revisedSince(database, held.revision, ROWS_AT_ONCE);

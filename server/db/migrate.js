@@ -8,6 +8,7 @@ import { entries } from './migrations/006-entries.js';
 import { resetCodes } from './migrations/007-reset-codes.js';
 import { reminderChoices } from './migrations/008-reminder-choices.js';
 import { photos } from './migrations/009-photos.js';
+import { cheersBlocksAndReports } from './migrations/010-cheers-blocks-reports.js';
 import { EVERYONE, query } from './query.js';
 
 // Each migration is a list of queries. Add new ones at the end, and never change one that has shipped.
@@ -21,6 +22,7 @@ const MIGRATIONS = [
   resetCodes,
   reminderChoices,
   photos,
+  cheersBlocksAndReports,
 ];
 
 const createLog = query((db) =>

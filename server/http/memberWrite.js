@@ -2,7 +2,7 @@ import { EVERYONE } from '../db/query.js';
 import { noSession, notCurator } from '../errors.js';
 import { createTurns } from '../inTurns.js';
 import { sessionExists } from '../store/sessions.js';
-import { findUser } from '../store/users.js';
+import { findAccount } from '../store/users.js';
 import { claimWrite } from '../store/writes.js';
 
 /** The answer to a repeated write whose record has since gone. */
@@ -22,7 +22,7 @@ export function createMemberWrite({ database, rates, now: clock }) {
     const { userId } = session;
     // The session or the role may have gone while this request sent its body, or waited its turn.
     if (!(await sessionExists(tx, session))) throw noSession();
-    if (curatorsOnly && !(await findUser(tx, userId)).curator) throw notCurator();
+    if (curatorsOnly && !(await findAccount(tx, userId)).curator) throw notCurator();
 
     // A write with nothing to recall is safe to repeat as it is, and its body may be unchecked.
     const { writeId, updatedAt } = recall ? body : {};

@@ -29,6 +29,8 @@ const User = record({
   snoozeMinutes: whole,
   createdAt: time,
   pushToken: v.null(),
+  requestCount: v.pipe(whole, v.description('Friend requests that wait for your answer.')),
+  cheers: v.array(record({ challengeId: text, fromId: text, displayName: text, createdAt: time })),
   stamps,
 });
 
@@ -47,6 +49,7 @@ const Challenge = record({
   id: text,
   source: v.picklist(['catalogue', 'user']),
   ownerId: v.nullable(text),
+  ownerName: v.optional(v.pipe(text, v.description("Only on a friend's challenge."))),
   title: text,
   description: text,
   categoryId: text,
@@ -115,6 +118,7 @@ const Participation = record({
   title: v.optional(v.pipe(text, v.description('Names the earlier runs of a challenge that was removed.'))),
   keptNotes: v.pipe(v.record(text, text), v.description('Notes on items that have since been removed.')),
   unavailable: v.nullable(v.picklist(['removed', 'unshared'])),
+  ownerName: v.optional(v.pipe(text, v.description('Who has stopped sharing it.'))),
   updatedAt: time,
   stamps,
 });
@@ -179,6 +183,24 @@ const Suggestion = record({
   createdAt: time,
 });
 
+const sentReport = { userId: text, challengeId: v.nullable(text), reason: text, createdAt: time };
+
+const Report = record({
+  id: text,
+  ...sentReport,
+  reporterId: text,
+  reporterName: text,
+  state: v.picklist(['open', 'closed']),
+  seen: record({
+    username: text,
+    displayName: text,
+    titles: texts,
+    challenge: v.nullable(v.pick(Challenge, ['title', 'description', 'keywords', 'items'])),
+  }),
+});
+
+const cheeredOn = v.pipe(v.nullable(day), v.description('The day of your latest cheer, for a week.'));
+
 const SYNCED = {
   profile: User,
   categories: Category,
@@ -213,6 +235,7 @@ export const ANSWERS = {
   FriendParticipation: record({
     ...publicParticipation,
     challenge: v.pick(Challenge, ['id', 'ownerId', 'title', 'categoryId', 'itemCount']),
+    cheeredOn,
   }),
   Today: record({
     challengeId: text,
@@ -221,17 +244,22 @@ export const ANSWERS = {
     bestStreak: whole,
     streakUnit: v.picklist(['day', 'week', 'month']),
   }),
-  Comparison: record({ userId: text, username: text, displayName: text, progress, state }),
+  Comparison: record({ userId: text, username: text, displayName: text, progress, state, cheeredOn }),
   Save,
   Reminder,
   Friendship,
   Suggestion,
+  Report,
+  TickCount: record({ itemId: text, ticks: whole }),
   InviteLink: record({ code: text, url: text }),
   Invite: record({
     inviter: Person,
     friendship: v.nullable(Friendship),
     challengeId: v.nullable(text),
     readable: v.boolean(),
+    title: v.nullable(text),
+    owner: v.nullable(Person),
+    ownerFriendship: v.nullable(Friendship),
   }),
   DeletionRequest: record({ userId: text, requestedAt: time, state: v.picklist(['pending', 'done']) }),
   Sync: record({
@@ -251,6 +279,9 @@ export const ANSWERS = {
     saves: v.array(exported(Save, { challenge: challengeText })),
     reminders: v.array(exported(Reminder, { challenge: challengeText })),
     friendships: v.array(Friendship),
+    blocks: v.array(Person),
+    cheers: v.array(record({ toId: text, challengeId: text, day })),
+    reports: v.array(record(sentReport)),
     suggestions: v.array(Suggestion),
   }),
   Gone: v.pipe(

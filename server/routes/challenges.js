@@ -4,7 +4,7 @@ import { idForWrite } from '../derivedId.js';
 import { invalid, notAllowed, notFound } from '../errors.js';
 import { asJson } from '../http/json.js';
 import { idPath } from '../schemas.js';
-import { challengeJson, findChallengeRow, readableChallengeRow, toChallenge } from '../store/challenges.js';
+import { findChallengeRow, readableChallenges, toChallenge } from '../store/challenges.js';
 
 function asOwned(row, userId) {
   if (!row?.readable) throw notFound('challenge');
@@ -23,8 +23,11 @@ export function challengeRoutes(api, { database, write }) {
   api.get(
     '/challenges/:id',
     { schema: { summary: 'A challenge with its items', params: idPath, gives: 'Challenge' } },
-    async ({ session, params }, reply) =>
-      asJson(reply, challengeJson(await readableChallengeRow(database, params.id, session.userId))),
+    async ({ session, params: { id } }, reply) => {
+      const json = (await readableChallenges(database, session.userId, [id])).get(id);
+      if (!json) throw notFound('challenge');
+      return asJson(reply, json);
+    },
   );
 
   api.post(

@@ -1,14 +1,16 @@
 import { catalogueChallengeSchema } from '#rules/schemas/challenge';
 import { searchTermsOf } from '#rules/searchText';
 import { createCatalogueChallenge, editChallenge } from '../actions/challenges.js';
+import { countTicks } from '../actions/tickCounts.js';
 import { idForWrite } from '../derivedId.js';
 import { notCurator, notFound } from '../errors.js';
 import { asJsonPage } from '../http/json.js';
-import { pageByTime, timeCursor, toPage } from '../http/paging.js';
+import { pageByTime, timeCursor, toPage, wholeList } from '../http/paging.js';
 import { catalogueQuery, idPath, suggestionQuery, suggestionReviewSchema } from '../schemas.js';
 import { listCatalogue } from '../store/challengeLists.js';
 import { challengeJson, findChallengeRow, toChallenge } from '../store/challenges.js';
 import { findSuggestion, listSuggestionRows, toSuggestion, updateSuggestion } from '../store/suggestions.js';
+import { reportReviewRoutes } from './reports.js';
 
 /** To a curator, a member's own challenge does not exist. */
 async function catalogueChallenge(db, id, field) {
@@ -17,23 +19,29 @@ async function catalogueChallenge(db, id, field) {
   return toChallenge(row);
 }
 
-export function curatorRoutes(api, { database, write }) {
+export function curatorRoutes(api, { database, catalogue, write }) {
   api.addHook('onRequest', async ({ session }) => {
     if (!session.curator) throw notCurator();
   });
-  const services = { database, write: (request, each) => write(request, { ...each, curatorsOnly: true }) };
+  const services = {
+    database,
+    catalogue,
+    write: (request, each) => write(request, { ...each, curatorsOnly: true }),
+  };
   catalogueRoutes(api, services);
   reviewRoutes(api, services);
+  reportReviewRoutes(api, services);
 }
 
-function catalogueRoutes(api, { database, write }) {
+function catalogueRoutes(api, { database, catalogue, write }) {
   const writing = { body: catalogueChallengeSchema, gives: 'Challenge' };
 
   api.get(
     '/challenges',
     { schema: { summary: 'List the catalogue', querystring: catalogueQuery, gives: ['ChallengeSummary'] } },
-    async ({ query }, reply) => {
-      const filter = { ...query, terms: searchTermsOf(query.text ?? '') };
+    async ({ session, query }, reply) => {
+      const { categoryTexts } = await catalogue.at(session);
+      const filter = { ...query, terms: searchTermsOf(query.text ?? ''), categoryTexts };
       const rows = await listCatalogue(database, filter, pageByTime(query));
       return asJsonPage(reply, toPage(rows, query, timeCursor, challengeJson));
     },
@@ -43,6 +51,13 @@ function catalogueRoutes(api, { database, write }) {
     '/challenges/:id',
     { schema: { summary: 'A catalogue challenge of any status', params: idPath, gives: 'Challenge' } },
     ({ params }) => catalogueChallenge(database, params.id),
+  );
+
+  api.get(
+    '/challenges/:id/ticks',
+    { schema: { summary: "How many of members' ticks each item has", params: idPath, gives: ['TickCount'] } },
+    async ({ params }) =>
+      wholeList(await countTicks(database, await catalogueChallenge(database, params.id))),
   );
 
   api.post('/challenges', { schema: { summary: 'Add a catalogue challenge', ...writing } }, (request) => {

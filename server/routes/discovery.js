@@ -20,7 +20,13 @@ export function discoveryRoutes(api, { database, catalogue }) {
 
   async function search(session, query) {
     const { text, category, mine, cursor, limit } = query;
-    const filter = { terms: text ? searchTermsOf(text) : [], category, mine };
+    const index = await catalogue.at(session);
+    const filter = {
+      terms: text ? searchTermsOf(text) : [],
+      category,
+      mine,
+      categoryTexts: index.categoryTexts,
+    };
     if (text && filter.terms.length === 0) return wholeList([]);
 
     const afterId = cursor?.startsWith(IN_CATALOGUE) ? cursor.slice(IN_CATALOGUE.length) : undefined;
@@ -28,7 +34,7 @@ export function discoveryRoutes(api, { database, catalogue }) {
       ? []
       : await listMemberChallenges(database, session.userId, filter, pageByTime(query));
     const found = rows.map((row) => ({ id: row.id, json: challengeJson(row), cursor: timeCursor(row) }));
-    if (!mine) found.push(...(await catalogue.at(session)).find(filter, afterId, limit + 1 - found.length));
+    if (!mine) found.push(...index.find(filter, afterId, limit + 1 - found.length));
     return toPage(
       query.items ? await withSizes(found) : found,
       query,

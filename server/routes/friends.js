@@ -19,7 +19,17 @@ function toFriendParticipation(row) {
   const { id, userId, challengeId, state, progress, startedAt, completedAt } = parseRecord(row);
   const { ownerId, title, categoryId, itemCount } = JSON.parse(row.summary);
   const challenge = { id: challengeId, ownerId, title, categoryId, itemCount };
-  return { id, userId, challengeId, state, progress, startedAt, completedAt, challenge };
+  return {
+    id,
+    userId,
+    challengeId,
+    state,
+    progress,
+    startedAt,
+    completedAt,
+    challenge,
+    cheeredOn: row.cheeredOn,
+  };
 }
 
 export function friendRoutes(api, services) {

@@ -4,7 +4,9 @@ import { noSession } from '../errors.js';
 import { createMemberWrite } from '../http/memberWrite.js';
 import { resumeSession } from '../store/sessions.js';
 import { accountRoutes } from './account.js';
+import { blockRoutes } from './blocks.js';
 import { challengeRoutes } from './challenges.js';
+import { cheerRoutes } from './cheers.js';
 import { curatorRoutes } from './curator.js';
 import { discoveryRoutes } from './discovery.js';
 import { entryRoutes } from './entries.js';
@@ -15,6 +17,7 @@ import { passwordResetRoutes } from './passwordReset.js';
 import { photoRoutes } from './photos.js';
 import { publicRoutes } from './public.js';
 import { reminderRoutes } from './reminders.js';
+import { reportRoutes } from './reports.js';
 import { saveRoutes } from './saves.js';
 import { suggestionRoutes } from './suggestions.js';
 import { syncRoutes } from './sync.js';
@@ -31,6 +34,9 @@ const SIGNED_IN_ROUTES = [
   syncRoutes,
   friendRoutes,
   inviteRoutes,
+  cheerRoutes,
+  blockRoutes,
+  reportRoutes,
   suggestionRoutes,
 ];
 

@@ -11,7 +11,7 @@ import {
   withRecords,
 } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
-import { findUser } from '../store/users.js';
+import { findAccount } from '../store/users.js';
 
 export function participationRoutes(api, { database, write }) {
   api.get(
@@ -35,7 +35,7 @@ export function participationRoutes(api, { database, write }) {
       },
     },
     async ({ session: { userId }, query }) => {
-      const { weekStart } = await findUser(database, userId);
+      const { weekStart } = await findAccount(database, userId);
       const sizes = await listActiveSizes(database, userId, pageByKey(query));
       const { results, next } = toPage(sizes, query, (row) => row.challengeId);
       const toStanding = (row) => {

@@ -47,7 +47,7 @@ export function publicRoutes(api, services) {
     },
     (request) =>
       writeWithPassword(services, request, {
-        apply: (tx, account) => admit(tx, toUser(account), request, now()),
+        apply: async (tx, account) => admit(tx, await toUser(tx, account), request, now()),
       }),
   );
 

@@ -1,27 +1,33 @@
 import { sql } from 'kysely';
 import { equalsIfGiven, newestFirst } from '../db/expressions.js';
 import { query } from '../db/query.js';
-import { readableBy } from './access.js';
+import { ownerNameColumn, readableBy } from './access.js';
 
 const searchText = sql.ref('challenges.searchText');
 
+// `$.named` holds " CATEGORY:TERM " for each term that is in a category's name.
+const isFoundBy = (term, $, { contains }) =>
+  sql`(${contains(searchText, term)} or (${$.named} != '' and ${contains($.named, sql`' ' || "categoryId" || ':' || ${term} || ' '`)}))`;
+
 // The first term weeds out nearly every row, before the dearer check of the others.
-const matching = (builder, $, { contains, elementsOf }) =>
+const matching = (builder, $, engine) =>
   newestFirst(builder, 'challenges', $)
     .select(['challenges.id', 'challenges.createdAt', 'popularity', 'summary'])
-    .where(contains(searchText, $.firstTerm))
+    .where(isFoundBy($.firstTerm, $, engine))
     .where(equalsIfGiven('categoryId', $.category))
     .where(
-      sql`not exists (select 1 from ${elementsOf($.terms)} where not ${contains(searchText, sql`value`)})`,
+      sql`not exists (select 1 from ${engine.elementsOf($.terms)} where not ${isFoundBy(sql`value`, $, engine)})`,
     );
 
 const own = (db, $, engine) =>
   matching(db.selectFrom('challenges'), $, engine)
+    .select(sql`null`.as('ownerName'))
     .where('ownerId', '=', $.userId)
     .where('status', '=', 'published');
 
 const ofFriends = (db, $, engine) =>
   matching(db.selectFrom('friends').innerJoin('challenges', 'ownerId', 'friendId'), $, engine)
+    .select(ownerNameColumn($.userId))
     .where('friends.userId', '=', $.userId)
     .where(readableBy($.userId));
 
@@ -32,10 +38,13 @@ const selectOwnAndFriends = query(
     sql`select * from ${own(...context).as('mine')} union all select * from ${ofFriends(...context).as('theirs')}`,
 );
 
-const valuesOf = ({ terms, category = '', status = '' }, page) => ({
+const valuesOf = ({ terms, categoryTexts, category = '', status = '' }, page) => ({
   ...page,
   firstTerm: terms[0] ?? '',
   terms,
+  named: [...categoryTexts]
+    .flatMap(([id, text]) => terms.filter((term) => text.includes(term)).map((term) => ` ${id}:${term} `))
+    .join(''),
   category,
   status,
 });
@@ -48,6 +57,20 @@ export async function listMemberChallenges(db, userId, filter, page) {
   });
   return rows.sort((a, b) => b.createdAt - a.createdAt || (a.id < b.id ? 1 : -1)).slice(0, page.limit);
 }
+
+const selectShared = query((db, $) =>
+  db
+    .selectFrom('challenges')
+    .select('summary')
+    .where('ownerId', '=', $.ownerId)
+    .where(readableBy($.userId))
+    .orderBy('createdAt', 'desc')
+    .limit($.limit),
+);
+
+/** The titles of the owner's newest challenges that this member may read. */
+export const titlesSharedBy = async (db, ownerId, userId, limit) =>
+  (await db.all(selectShared, { ownerId, userId, limit })).map(({ summary }) => JSON.parse(summary).title);
 
 const selectCatalogue = query((db, $, engine) =>
   matching(db.selectFrom('challenges'), $, engine)

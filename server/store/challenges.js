@@ -4,7 +4,7 @@ import { isOneOf } from '../db/expressions.js';
 import { columnsOf, query } from '../db/query.js';
 import { conflict, notFound } from '../errors.js';
 import { EVERY_ROW } from '../http/paging.js';
-import { readableBy, readableColumn } from './access.js';
+import { ownerNameColumn, readableBy, readableColumn } from './access.js';
 import { followersOf } from './changes.js';
 import { nextCatalogueRevision } from './site.js';
 import { bytesOf, challengeBytes, checkSize } from './sizes.js';
@@ -13,9 +13,10 @@ import { bytesOf, challengeBytes, checkSize } from './sizes.js';
 const WHOLE = ['id', 'source', 'ownerId', 'status', 'popularity', 'curated', 'summary', 'detail'];
 
 /** A row as JSON, whole if it has `detail`. Joining the stored text spares parsing every item. */
-export function challengeJson({ summary, popularity, detail }) {
+export function challengeJson({ summary, popularity, ownerName, detail }) {
+  const owner = ownerName ? `,"ownerName":${JSON.stringify(ownerName)}` : '';
   const rest = detail ? `,${detail.slice(1)}` : '}';
-  return `${summary.slice(0, -1)},"popularity":${popularity}${rest}`;
+  return `${summary.slice(0, -1)},"popularity":${popularity}${owner}${rest}`;
 }
 
 export const toChallenge = (row) => JSON.parse(challengeJson(row));
@@ -39,7 +40,7 @@ export async function readableChallengeRow(db, id, userId) {
 const selectMany = query((db, $, engine) =>
   db
     .selectFrom('challenges')
-    .select(['id', 'popularity', 'summary', 'detail'])
+    .select(['id', 'popularity', 'summary', 'detail', ownerNameColumn($.userId)])
     .where(isOneOf('id', $.ids, engine))
     .where(readableBy($.userId)),
 );

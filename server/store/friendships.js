@@ -4,6 +4,8 @@ import { sql } from 'kysely';
 import { toIso } from '#rules/stamps';
 import { inOrderOf } from '../db/expressions.js';
 import { columnsOf, fromExcluded, query } from '../db/query.js';
+import { visibleTo } from './access.js';
+import { noteChange } from './changes.js';
 
 const eitherWay = (first, second, a, b) => (eb) =>
   eb.or([eb.and({ [first]: a, [second]: b }), eb.and({ [first]: b, [second]: a })]);
@@ -15,7 +17,8 @@ const seenBy = (db, $) =>
       join.on('users.id', '=', sql`case when "fromId" = ${$.userId} then "toId" else "fromId" end`),
     )
     .selectAll('friendships')
-    .select(['users.id as otherId', 'username', 'displayName']);
+    .select(['users.id as otherId', 'username', 'displayName'])
+    .where(visibleTo($.userId));
 
 const ofMember = (db, $) =>
   seenBy(db, $).where((eb) => eb.or([eb('fromId', '=', $.userId), eb('toId', '=', $.userId)]));
@@ -43,6 +46,16 @@ const selectId = query((db, $) => db.selectFrom('friendships').select('id').wher
 
 export const friendshipExists = async (db, id) => (await db.first(selectId, { id })) !== undefined;
 
+const countPending = query((db, $) =>
+  db
+    .selectFrom('friendships')
+    .select(sql`count(*)`.as('count'))
+    .where('toId', '=', $.userId)
+    .where('state', '=', 'pending'),
+);
+
+export const countRequestsFor = async (db, userId) => (await db.first(countPending, { userId })).count;
+
 const FIELDS = ['fromId', 'toId', 'state', 'createdAt'];
 
 const upsert = query((db, $) =>
@@ -61,13 +74,22 @@ const insertFriends = query((db, $) =>
 const deleteFriends = query((db, $) =>
   db.deleteFrom('friends').where(eitherWay('userId', 'friendId', $.fromId, $.toId)),
 );
+const deleteCheers = query((db, $) =>
+  db.deleteFrom('cheers').where(eitherWay('fromId', 'toId', $.fromId, $.toId)),
+);
+
+// A profile carries its member's count of requests, and their cheers.
 
 export async function storeFriendship(tx, friendship) {
   await tx.run(upsert, { ...friendship, createdAt: Date.parse(friendship.createdAt) });
   if (friendship.state === 'accepted') await tx.run(insertFriends, friendship);
+  await noteChange(tx, friendship.toId, 'profile', 'me');
 }
 
 export async function removeFriendship(tx, friendship) {
   await tx.run(deleteOne, friendship);
   await tx.run(deleteFriends, friendship);
+  const hadCheers = await tx.run(deleteCheers, friendship);
+  if (hadCheers) await noteChange(tx, friendship.fromId, 'profile', 'me');
+  if (hadCheers || friendship.state === 'pending') await noteChange(tx, friendship.toId, 'profile', 'me');
 }

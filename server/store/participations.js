@@ -2,8 +2,9 @@ import { sql } from 'kysely';
 import { ABANDONED, ACTIVE } from '#rules/states';
 import { inOrderOf } from '../db/expressions.js';
 import { columnsOf, fromExcluded, query } from '../db/query.js';
-import { readableBy, readableColumn } from './access.js';
+import { ownerNameColumn, readableBy, readableColumn } from './access.js';
 import { noteChange } from './changes.js';
+import { cheeredOnColumn } from './cheers.js';
 import { removeEntriesOn } from './entries.js';
 import { removePhotosOn } from './photos.js';
 import { ofMemberAndChallenge, parseRecord, recordReader } from './records.js';
@@ -18,7 +19,7 @@ const withAccess = (db, $) =>
   db
     .selectFrom('challenges')
     .leftJoin('participations', (join) => join.on('userId', '=', $.userId).onRef('challengeId', '=', 'id'))
-    .select(['status', 'record', readableColumn($.userId)])
+    .select(['status', 'record', readableColumn($.userId), ownerNameColumn($.userId)])
     .where('id', '=', $.challengeId);
 
 const selectWithAccess = query(withAccess);
@@ -135,6 +136,15 @@ const selectPage = query((db, $) => pageOfMember(db, $).select('record'));
 
 export const listParticipations = (db, userId, page) => db.all(selectPage, { ...page, userId });
 
+const selectIn = query((db, $) =>
+  inOrderOf(db.selectFrom('participations'), 'userId', $)
+    .select(['userId', 'record'])
+    .where('challengeId', '=', $.challengeId),
+);
+
+/** Every member's, in one challenge. */
+export const listParticipationsIn = (db, challengeId, page) => db.all(selectIn, { ...page, challengeId });
+
 const selectSizes = query(pageOfMember);
 
 /** Each as `{ challengeId, bytes }`, so that a page can be cut to size before its records are read. */
@@ -146,7 +156,7 @@ export const listActiveSizes = (db, userId, page) => db.all(selectActive, { ...p
 
 const selectVisible = query((db, $) =>
   withChallenge(pageOfMember(db, $))
-    .select('summary')
+    .select(['summary', cheeredOnColumn($.viewerId)])
     .where('state', '!=', ABANDONED)
     .where(readableBy($.viewerId))
     .where(readableBy(participant)),
@@ -170,7 +180,7 @@ export async function withRecords(db, userId, rows) {
 const selectCompared = query((db, $, { numberIn }) =>
   withChallenge(db.selectFrom('participations'))
     .innerJoin('users', 'users.id', 'participations.userId')
-    .select(['participations.userId', 'username', 'displayName', 'state'])
+    .select(['participations.userId', 'username', 'displayName', 'state', cheeredOnColumn($.userId)])
     .select(numberIn(sql.ref('record'), 'progress').as('progress'))
     .where('challengeId', '=', $.challengeId)
     .where(

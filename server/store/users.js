@@ -1,6 +1,9 @@
 import { toIso } from '#rules/stamps';
 import { columnsOf, query } from '../db/query.js';
+import { visibleTo } from './access.js';
 import { noteChange } from './changes.js';
+import { cheersFor } from './cheers.js';
+import { countRequestsFor } from './friendships.js';
 import { forgetResetCode } from './resetCodes.js';
 
 const PROFILE = ['username', 'usernameKey', 'displayName', 'interestIds', 'stamps'];
@@ -15,7 +18,7 @@ export const findAccountByEmail = (db, email) => db.first(byEmail, { value: emai
 export const findAccountByUsername = (db, name) => db.first(byUsername, { value: name.toLowerCase() });
 
 /** The User that its owner sees. Nobody else is ever given more than `toPerson`. */
-export const toUser = (account) => ({
+export const toUser = async (db, account) => ({
   ...toPerson(account),
   email: account.email,
   curator: account.curator === 1,
@@ -25,12 +28,14 @@ export const toUser = (account) => ({
   snoozeMinutes: account.snoozeMinutes,
   createdAt: toIso(account.createdAt),
   pushToken: null,
+  requestCount: await countRequestsFor(db, account.id),
+  cheers: await cheersFor(db, account.id),
   stamps: JSON.parse(account.stamps),
 });
 
 export const toPerson = ({ id, username, displayName }) => ({ id, username, displayName });
 
-export const findUser = async (db, id) => toUser(await findAccount(db, id));
+export const findUser = async (db, id) => toUser(db, await findAccount(db, id));
 
 const insert = query((db, $) =>
   db.insertInto('users').values(columnsOf($, 'id', 'email', 'passwordHash', 'createdAt', ...PROFILE)),
@@ -87,6 +92,7 @@ const selectInRange = query((db, $) =>
     .where('usernameKey', '>=', $.from)
     .where('usernameKey', '<', $.before)
     .where('id', '!=', $.userId)
+    .where(visibleTo($.userId))
     .orderBy('usernameKey')
     .limit($.limit),
 );

@@ -41,9 +41,9 @@ test('a wrong type, a NUL or deep nesting in any field gets a 400 that names it'
     ...draft(),
     ...{ email: 'new@example.com', password: PASSWORD, currentPassword: PASSWORD, newPassword: PASSWORD },
     ...{ username: 'someone', challengeId: challenge.id, saved: true, weekdays: [1], time: '07:30' },
-    ...{ itemId, day: '2027-01-04', code: '12345678' },
+    ...{ itemId, day: '2027-01-04', code: '12345678', userId: caller.id },
   };
-  const states = { friendships: 'accepted', suggestions: 'open', participations: 'active' };
+  const states = { friendships: 'accepted', suggestions: 'open', reports: 'open', participations: 'active' };
   const wrongValues = [
     '"a\\u0000b"',
     '"\\ud800"',
@@ -54,7 +54,7 @@ test('a wrong type, a NUL or deep nesting in any field gets a 400 that names it'
   ];
 
   for (const { name, method, schema, pathWith } of routes().filter((route) => route.schema.body)) {
-    const state = states[/friendships|suggestions|participations/.exec(name)];
+    const state = states[/friendships|suggestions|reports|participations/.exec(name)];
     for (const field of Object.keys(entriesOf(schema.body))) {
       for (const value of wrongValues) {
         const body = `${JSON.stringify({ ...good, state, [field]: undefined }).slice(0, -1)},"${field}":${value}}`;

@@ -123,3 +123,41 @@ test("loading the catalogue again keeps item ids and curators' edits, and reache
   await device.pull(member);
   assert.equal(device.cache.categories.garden.name, 'Gardening');
 });
+
+test('a challenge that goes back to draft stays open to those who started it, and to nobody else', async () => {
+  const [curator, starter, other] = [await server.curator(), await server.member(), await server.member()];
+  const challenge = await curator.post(
+    '/curator/challenges',
+    draft({ title: 'Recalled', status: 'published' }),
+  );
+  await starter.take(challenge);
+  await starter.remind(challenge);
+  await edit(curator, challenge, { status: 'draft' });
+
+  const device = createDevice();
+  await device.pull(starter);
+  assert.equal(device.cache.challenges[challenge.id].title, 'Recalled');
+  assert.equal(Object.values(device.cache.reminders)[0].enabled, true);
+  assert.equal((await starter.tick(challenge, 0)).unavailable, null);
+  assert.deepEqual(await starter.search('recalled'), []);
+  await other.refused(404, 'GET', `/challenges/${challenge.id}`);
+});
+
+test("curators can count each item's ticks and entries", async () => {
+  const [curator, one, other] = [await server.curator(), await server.member(), await server.member()];
+  const body = draft({ items: 3, status: 'published' });
+  body.items[2].target = 10;
+  const challenge = await curator.post('/curator/challenges', body);
+  for (const member of [one, other]) await member.tick(challenge, 0);
+  await one.tick(challenge, 1, { note: 'Not done yet' });
+  await one.put(`/entries/${randomUUID()}`, {
+    challengeId: challenge.id,
+    itemId: body.items[2].id,
+    day: '2027-03-01',
+  });
+  const counts = await curator.list(`/curator/challenges/${challenge.id}/ticks`);
+  assert.deepEqual(
+    counts.map(({ ticks }) => ticks),
+    [2, 0, 1],
+  );
+});

@@ -37,8 +37,14 @@ test('deletion hides a member at once, and the job leaves nothing of theirs in a
   await leaver.tick(await leaver.make({ title: mark, items: [mark], visibility: 'friends' }), 0);
   await leaver.post('/suggestions', { title: mark, text: mark });
   await leaver.post('/friendships', { username: asked.username });
+  await leaver.put(`/blocks/${curator.id}`);
+  await curator.put(`/blocks/${leaver.id}`);
+  await leaver.post('/reports', { userId: asked.id, reason: mark });
+  await friend.post('/reports', { userId: leaver.id, challengeId: shared.id });
+  await friend.post('/cheers', { userId: leaver.id, challengeId: published.id });
   const { code } = await leaver.post('/invites', { challengeId: shared.id });
   await friend.tick(shared, 0, { done: true, note: 'A note of my own' });
+  await leaver.post('/cheers', { userId: friend.id, challengeId: shared.id });
   const credentials = { email: leaver.email, password: PASSWORD };
   const secondDevice = server.client((await server.client().post('/auth/signin', credentials)).token);
 
@@ -59,7 +65,9 @@ test('deletion hides a member at once, and the job leaves nothing of theirs in a
   ]) {
     assert.deepEqual([await friend.list(path), await asked.list(path)], [[], []]);
   }
-  assert.deepEqual(await curator.list('/curator/suggestions'), []);
+  for (const path of ['/curator/suggestions', '/curator/reports', '/blocks'])
+    assert.deepEqual(await curator.list(path), []);
+  assert.deepEqual((await friend.get('/me')).cheers, []);
   assert.notDeepEqual(await tablesHolding(mark), []);
 
   await Promise.all([tidyUp(server.database, server.now()), tidyUp(server.database, server.now())]);

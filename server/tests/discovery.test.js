@@ -146,7 +146,7 @@ test('the catalogue index agrees with a plain filter through any run of edits', 
     size: 'max',
   });
   const property = fc.property(steps, (edits) => {
-    const [index, latest] = [new CatalogueIndex(), new Map()];
+    const [index, latest] = [new CatalogueIndex(new Map()), new Map()];
     for (const [edit, terms] of edits) {
       index.put({ ...edit });
       const listed = [...latest.set(edit.id, edit).values()].filter((each) => each.listed);
@@ -172,4 +172,22 @@ test('the text index agrees with a plain filter, from any position', () => {
     assert.deepEqual([...new TextIndex(texts).matches(terms, start)], [...texts.keys()].filter(matches));
   });
   fc.assert(property, { seed: 1, numRuns: 1000 });
+});
+
+test("a category's name finds its challenges, alone or with other words", async (t) => {
+  const site = await serverFor(t, { catalogue: true });
+  const { owner, friend } = await site.friends();
+  const categories = await owner.list('/categories');
+  for (const word of ['fitness', 'travel', 'productivity', 'creative', 'children']) {
+    const { id: categoryId } = categories.find(({ name }) => name.toLowerCase().includes(word));
+    const own = await owner.make({ title: 'Zigzag', categoryId, visibility: 'friends' });
+    const found = idsOf(await friend.search(word));
+    const listed = idsOf(await friend.list(`/challenges?category=${categoryId}`));
+    assert.deepEqual(
+      listed.filter((id) => !found.includes(id)),
+      [],
+    );
+    for (const member of [owner, friend])
+      assert.deepEqual(idsOf(await member.search(`zigzag ${word}`)), [own.id]);
+  }
 });

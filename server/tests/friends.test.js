@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { idsOf } from '../testing/client.js';
+import { createDevice, idsOf } from '../testing/client.js';
 import { serverForTests } from '../testing/testServer.js';
 
 const server = serverForTests();
@@ -149,4 +149,46 @@ test('a start that races an unfriending is either refused or marked unshared', a
     await Promise.all((round % 2 ? racers : racers.reverse()).map((race) => race()));
     assert.notEqual((await friend.participation(challenge))?.unavailable, null);
   }
+});
+
+test('each pull brings the count of requests that wait', async () => {
+  const [asker, asked] = await pair();
+  const device = createDevice();
+  const count = () => device.pull(asked).then(() => device.cache.profile.me.requestCount);
+  assert.equal(await count(), 0);
+  const { id } = await ask(asker, asked);
+  assert.deepEqual([await count(), (await asker.get('/me')).requestCount], [1, 0]);
+  await asker.delete(`/friendships/${id}`);
+  assert.equal(await count(), 0);
+  await asker.befriend(asked);
+  assert.equal(await count(), 0);
+});
+
+test("a friend's challenge names its owner, also once it is no longer shared, until it is deleted", async () => {
+  const { owner, friend, friendship } = await server.friends();
+  await owner.put('/me', { displayName: 'The "owner"' });
+  const challenge = await owner.make({ title: 'Named', visibility: 'friends' });
+  await friend.take(challenge);
+  const names = async (member) =>
+    [await member.get(`/challenges/${challenge.id}`), ...(await member.search('named'))].map(
+      ({ ownerName }) => ownerName,
+    );
+  assert.deepEqual(await names(friend), ['The "owner"', 'The "owner"']);
+  assert.deepEqual(await names(owner), [undefined, undefined]);
+  await owner.delete(`/friendships/${friendship.id}`);
+  assert.equal((await friend.participation(challenge)).ownerName, 'The "owner"');
+  await owner.delete(`/challenges/${challenge.id}`);
+  assert.equal((await friend.participation(challenge)).ownerName, undefined);
+});
+
+test("an invite to someone else's challenge says whom to ask, while its sender can read it", async () => {
+  const { owner, friend, friendship } = await server.friends();
+  const guest = await server.member();
+  const challenge = await owner.make({ visibility: 'friends' });
+  const { code } = await friend.post('/invites', { challengeId: challenge.id });
+  const request = await ask(guest, owner);
+  const invite = await guest.get(`/invites/${code}`);
+  assert.deepEqual([invite.owner.id, invite.ownerFriendship, invite.title], [owner.id, request, null]);
+  await owner.delete(`/friendships/${friendship.id}`);
+  assert.equal((await guest.get(`/invites/${code}`)).owner, null);
 });

@@ -5,7 +5,17 @@ import { draft, PASSWORD } from '../testing/client.js';
 import { mailServerFor } from '../testing/mailServer.js';
 import { serverFor } from '../testing/testServer.js';
 
-const ROLES = ['owner', 'friend', 'friendsFriend', 'pending', 'former', 'stranger', 'curator', 'nobody'];
+const ROLES = [
+  'owner',
+  'friend',
+  'friendsFriend',
+  'pending',
+  'former',
+  'blocked',
+  'stranger',
+  'curator',
+  'nobody',
+];
 
 /** An owner with private and shared challenges, and one caller in each relation to them. */
 const SECRET_PHOTO = Buffer.from('\xff\xd8\xffSecret photo', 'latin1');
@@ -13,7 +23,7 @@ const SECRET_PHOTO = Buffer.from('\xff\xd8\xffSecret photo', 'latin1');
 async function buildWorld(server, mail) {
   const people = { nobody: server.client(), curator: await server.curator() };
   for (const role of ROLES) people[role] ??= await server.member(role);
-  const { owner, friend, friendsFriend, pending, former, curator } = people;
+  const { owner, friend, friendsFriend, pending, former, blocked, curator } = people;
   const friendship = await owner.befriend(friend);
   await friend.befriend(friendsFriend);
   await pending.post('/friendships', { username: owner.username });
@@ -53,11 +63,17 @@ async function buildWorld(server, mail) {
   }
   await owner.delete(`/friendships/${ended.id}`);
 
+  await owner.put(`/blocks/${blocked.id}`);
+  await friend.post('/cheers', { userId: owner.id, challengeId: open.id, day: '2027-02-28' });
+  const reported = await owner.make({ ...texts('reported'), visibility: 'friends' });
+  await friend.post('/reports', { userId: owner.id, challengeId: reported.id, reason: 'Secret reason' });
+
   await people.stranger.post('/auth/reset-code', { email: owner.email });
 
   return {
     people,
     resetCode: (await mail.next()).code,
+    report: (await curator.list('/curator/reports'))[0],
     hidden,
     shared,
     unpublished,
@@ -81,6 +97,12 @@ const secretsOf = ({ people, resetCode }) => [
   ['Secret shared', ['owner', 'friend']],
   ['Secret draft', ['curator']],
   ['Secret idea', ['owner', 'curator']],
+  ['Secret reported', ['owner', 'friend', 'curator']],
+  ['Secret reason', ['friend', 'curator']],
+  // The day of a cheer, and then the cheer as it is received.
+  ['2027-02-28', ['friend']],
+  [`"fromId":"${people.friend.id}","displayName"`, ['owner']],
+  [people.blocked.username, ['owner', 'blocked']],
   ['argon2', []],
   [resetCode, []],
 ];
@@ -117,7 +139,17 @@ function everyRequest({
       ['POST', '/invites', { challengeId }, expected],
     ];
   };
-  const lists = ['me', 'categories', 'participations', 'saves', 'reminders', 'friendships', 'sync', 'export'];
+  const lists = [
+    'me',
+    'categories',
+    'participations',
+    'saves',
+    'reminders',
+    'friendships',
+    'blocks',
+    'sync',
+    'export',
+  ];
   const filters = ['', 'text=secret', 'category=reading', 'mine=true', 'forYou=true'];
   const guessAtCode = { email: people.owner.email, code: '00000000', newPassword: PASSWORD };
   const ownerEdits = { owner: 200, friend: 403, others: 404 };
@@ -145,7 +177,7 @@ function everyRequest({
     ...lists.map((list) => ['GET', `/${list}`, undefined, ALL]),
     ...filters.map((filter) => ['GET', `/challenges?items=true&${filter}`, undefined, ALL]),
     ...filters.map((filter) => ['GET', `/challenges?${filter}`, undefined, ALL]),
-    ...world.invites.map(({ code }) => ['GET', `/invites/${code}`, undefined, ALL]),
+    ...world.invites.map(({ code }) => ['GET', `/invites/${code}`, undefined, { ...ALL, blocked: 404 }]),
     ['GET', '/today?day=2027-03-01', undefined, ALL],
     ['GET', '/users?text=own', undefined, ALL],
     ['GET', `/users/${people.owner.id}/participations`, undefined, CIRCLE],
@@ -169,6 +201,22 @@ function everyRequest({
     ['GET', `/curator/challenges/${shared.id}`, undefined, NOT_EVEN_CURATORS],
     ['PUT', `/curator/challenges/${shared.id}`, draft(), NOT_EVEN_CURATORS],
     ['POST', '/curator/challenges', draft({ id: hidden.id }), NOT_EVEN_CURATORS],
+    ['GET', `/curator/challenges/${open.id}/ticks`, undefined, CURATOR],
+    ['GET', `/curator/challenges/${shared.id}/ticks`, undefined, NOT_EVEN_CURATORS],
+    ['GET', '/curator/reports', undefined, CURATOR],
+    ['PUT', `/curator/reports/${world.report.id}`, { state: 'closed' }, CURATOR],
+    ['POST', '/cheers', { userId: people.owner.id, challengeId: open.id }, { friend: 204, others: 404 }],
+    ['POST', '/cheers', { userId: people.owner.id, challengeId: hidden.id }, { others: 404 }],
+    ['POST', '/reports', { userId: people.owner.id }, { owner: 400, others: 204 }],
+    ['POST', '/reports', { userId: people.owner.id, challengeId: hidden.id }, { owner: 400, others: 404 }],
+    [
+      'POST',
+      '/reports',
+      { userId: people.owner.id, challengeId: shared.id },
+      { owner: 400, friend: 204, others: 404 },
+    ],
+    ['PUT', `/blocks/${people.stranger.id}`, undefined, { stranger: 400, others: 204 }],
+    ['DELETE', `/blocks/${people.stranger.id}`, undefined, { others: 204 }],
     ['GET', '/curator/suggestions', undefined, CURATOR],
     ['PUT', `/curator/suggestions/${world.suggestion.id}`, { state: 'dismissed' }, CURATOR],
     ['POST', '/friendships', { username: people.curator.username }, { curator: 400, others: 200 }],

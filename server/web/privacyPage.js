@@ -20,11 +20,13 @@ addresses that you sign in from.</li>
 <h2>Who sees it</h2>
 <ul>
 <li><b>Any member</b> can find your username and display name, and so can anyone who has your invite link.
+A block hides two members from each other. An invite to a challenge that you share names you to the member who opens it.
 The catalogue shows how many have started each challenge, but not who.</li>
 <li><b>Friends</b> see the challenges that you share, your progress on any challenge that they can read, and the
 cheers that you send them.</li>
 <li><b>Curators</b> see your suggestions and reports. If someone reports you, or a challenge that you share, curators
-see what that person could see.</li>
+see a copy of what that person could see, which is kept until either account is deleted. They also see how many
+ticks each catalogue item has, but not whose.</li>
 <li><b>No other member</b> sees your e-mail address, private challenges, notes, photos, entries, the days of your
 ticks, rewards, reminders or list of blocks.</li>
 <li><b>Whoever runs this server</b> can read its database. A reset code goes through their mail server.</li>
