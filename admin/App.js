@@ -5,10 +5,11 @@ import { Catalogue } from './Catalogue.js';
 import { ChallengeForm } from './ChallengeForm.js';
 import { Problem } from './parts.js';
 import { queryClient, useList, useTask } from './queries.js';
+import { Reports } from './Reports.js';
 import { SignIn } from './SignIn.js';
 import { Suggestions } from './Suggestions.js';
 
-const SECTIONS = { Catalogue, Suggestions };
+const SECTIONS = { Catalogue, Suggestions, Reports };
 
 export function App() {
   // An `ended` session only hides the desk, so that a half-written challenge is there after signing in.
@@ -29,6 +30,8 @@ export function App() {
 function Desk({ visible, onSignedOut }) {
   const [sectionName, setSectionName] = useState('Catalogue');
   const [editing, setEditing] = useState(null);
+  // Held here, since a form takes its list's place.
+  const [filters, setFilters] = useState({ text: '', status: '', category: '' });
   const categories = useList('/categories');
   const leaving = useTask();
   const Section = SECTIONS[sectionName];
@@ -54,7 +57,14 @@ function Desk({ visible, onSignedOut }) {
           {editing && (
             <ChallengeForm {...editing} categories={categories.data ?? []} onClose={() => setEditing(null)} />
           )}
-          {!editing && visible && <Section categories={categories.data ?? []} onEdit={setEditing} />}
+          {!editing && visible && (
+            <Section
+              categories={categories.data ?? []}
+              filters={filters}
+              onFilter={setFilters}
+              onEdit={setEditing}
+            />
+          )}
         </main>
       </div>
     </div>

@@ -1,6 +1,5 @@
 import { LIMITS } from '@tracker/rules/limits';
 import { countOf, textLength } from '@tracker/rules/text';
-import { useState } from 'react';
 import { call } from './api.js';
 import { Field, Options, PagedList, Problem } from './parts.js';
 import { useList, useTask } from './queries.js';
@@ -8,10 +7,12 @@ import { STATUSES } from './statuses.js';
 
 const ALL = { id: '', name: 'All' };
 
-export function Catalogue({ categories, onEdit }) {
-  const [text, setText] = useState('');
-  const [status, setStatus] = useState('');
-  const [category, setCategory] = useState('');
+export function Catalogue({ categories, filters, onFilter, onEdit }) {
+  const { text, status, category } = filters;
+  const filter = (name) => ({
+    value: filters[name],
+    onChange: (value) => onFilter({ ...filters, [name]: value }),
+  });
   const list = useList('/curator/challenges', {
     text: textLength(text) >= LIMITS.searchMin ? text : undefined,
     status: status || undefined,
@@ -20,11 +21,11 @@ export function Catalogue({ categories, onEdit }) {
   return (
     <>
       <div className="row fields">
-        <Field label="Search" type="search" value={text} onChange={setText} />
-        <Field as="select" label="Status" value={status} onChange={setStatus}>
+        <Field label="Search" type="search" {...filter('text')} />
+        <Field as="select" label="Status" {...filter('status')}>
           <Options of={[ALL, ...STATUSES]} />
         </Field>
-        <Field as="select" label="Category" value={category} onChange={setCategory}>
+        <Field as="select" label="Category" {...filter('category')}>
           <Options of={[ALL, ...categories]} />
         </Field>
         <button className="solid" onClick={() => onEdit({})}>

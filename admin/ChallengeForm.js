@@ -8,6 +8,7 @@ import { useEffect, useState } from 'react';
 import { v4 as newId } from 'uuid';
 import { call } from './api.js';
 import { ItemList } from './ItemList.js';
+import { mayLoseTicks } from './lostTicks.js';
 import { Field, Options, Problem } from './parts.js';
 import { useTask } from './queries.js';
 import { STATUSES } from './statuses.js';
@@ -48,8 +49,15 @@ export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
   }, [changed]);
 
   async function save(body) {
+    if (stored && !(await mayLoseTicks(stored, body))) return;
+    // Another curator may have published or archived it since this form opened.
+    const status = body.status === stored?.status ? undefined : body.status;
     const request = stored
-      ? { method: 'put', url: `/curator/challenges/${stored.id}`, data: describeEdit(stored, body) }
+      ? {
+          method: 'put',
+          url: `/curator/challenges/${stored.id}`,
+          data: describeEdit(stored, { ...body, status }),
+        }
       : { method: 'post', url: '/curator/challenges', data: body };
     setStored(await call(request));
     if (suggestion) {

@@ -1,3 +1,4 @@
+import { flushSync } from 'react-dom';
 import { v4 as newId } from 'uuid';
 import { ItemOptions } from './ItemOptions.js';
 import { Field, Problem } from './parts.js';
@@ -5,7 +6,16 @@ import { Field, Problem } from './parts.js';
 const newItem = (text, above) => ({ id: newId(), text, section: above?.section });
 
 export function ItemList({ value: items, error, errorsById, onChange }) {
+  const addItem = () => onChange([...items, newItem('', items.at(-1))]);
   const swap = (index) => onChange(items.toSpliced(index, 2, items[index + 1], items[index]));
+
+  function goToNextOnEnter(event, index) {
+    const { key, target, currentTarget: row, nativeEvent } = event;
+    if (key !== 'Enter' || target.tagName === 'BUTTON' || nativeEvent.isComposing) return;
+    event.preventDefault();
+    if (index === items.length - 1 && items[index].text) flushSync(addItem);
+    row.nextElementSibling?.querySelector('input').focus();
+  }
 
   function paste(event, index) {
     const lines = event.clipboardData
@@ -31,7 +41,7 @@ export function ItemList({ value: items, error, errorsById, onChange }) {
       </p>
       <ol className="stack">
         {items.map((item, index) => (
-          <li key={item.id} className="row fields item">
+          <li key={item.id} className="row fields item" onKeyDown={(event) => goToNextOnEnter(event, index)}>
             <Field
               label={`Item ${index + 1}`}
               value={item.text}
@@ -72,7 +82,7 @@ export function ItemList({ value: items, error, errorsById, onChange }) {
         ))}
       </ol>
       <Problem message={error} />
-      <button type="button" onClick={() => onChange([...items, newItem('', items.at(-1))])}>
+      <button type="button" onClick={addItem}>
         Add an item
       </button>
     </section>

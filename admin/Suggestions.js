@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { call } from './api.js';
-import { Field, Options, PagedList, Problem } from './parts.js';
+import { Field, Options, PagedList, Problem, Received } from './parts.js';
 import { useList, useTask } from './queries.js';
 
 const STATES = [
@@ -36,14 +36,17 @@ function Suggestion({ suggestion, onEdit, onChanged }) {
         onChanged(),
       ),
     );
+  const openChallenge = async () =>
+    onEdit({ challenge: await call({ url: `/curator/challenges/${suggestion.challengeId}` }) });
   return (
     <>
       <h2>{suggestion.title}</h2>
       <p className="written">{suggestion.text}</p>
       <div className="row">
-        <p className="meta grow">
-          {new Date(suggestion.createdAt).toLocaleDateString('en-GB', { dateStyle: 'medium' })}
-        </p>
+        <Received at={suggestion.createdAt} />
+        {suggestion.challengeId && (
+          <button onClick={() => task.mutate(openChallenge)}>Open its challenge</button>
+        )}
         {suggestion.state === 'open' ? (
           <>
             <button className="solid" onClick={() => onEdit({ suggestion })}>

@@ -139,3 +139,8 @@ button[aria-pressed='true'] {
   max-width: 24rem;
   margin: 10vh auto;
 }
+
+summary {
+  padding-block: 12px;
+  cursor: pointer;
+}

@@ -1,4 +1,5 @@
 import assert from 'node:assert/strict';
+import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { assertAccessible, button, checkbox, field, heading, sees, tab } from './support/browser.js';
 import { productForTests } from './support/product.js';
@@ -53,6 +54,11 @@ test('a curator publishes a suggestion, which a member then finds and starts', a
   await button(desk, 'Save').click();
   await sees(desk, "No suggestions here. Members send them from the app's Settings.");
   assert.deepEqual(await titlesFound(member, 'wagtails'), []);
+
+  await field(desk, 'Show').selectOption('Made into a challenge');
+  await button(desk, 'Open its challenge').click();
+  assert.equal(await field(desk, 'Item 1').inputValue(), 'A pied wagtail');
+  await button(desk, 'Cancel').click();
 
   await button(desk, 'Catalogue').click();
   await field(desk, 'Search').fill('wagtails');
@@ -170,4 +176,54 @@ test('a curator gives items sections, days and targets, and can take them away',
     { text: 'No alcohol today' },
     { text: 'Save', target: 1378, unit: '£', section: 'Money' },
   ]);
+});
+
+test('Enter moves on, lost ticks are asked about, and a stale form leaves an archived challenge so', async () => {
+  const [curator, member] = [await newCurator(), await product.member()];
+  const items = ['Oak', 'Ash', 'Elm'].map((text) => ({ id: randomUUID(), text }));
+  const body = { title: 'Name the trees', categoryId: 'reading', items, status: 'published' };
+  const challenge = await curator.api('POST', '/curator/challenges', body);
+  const path = `/curator/challenges/${challenge.id}`;
+  await member.start(challenge, ['2027-01-04', '2027-01-04']);
+  await member.api('PUT', '/saves', { challengeId: challenge.id, saved: true });
+  const desk = await openDesk(curator);
+  await field(desk, 'Search').fill('the trees');
+  await button(desk, 'Edit Name the trees').click();
+  await field(desk, 'Item 2').press('Enter');
+  await desk.keyboard.press('Enter');
+  await desk.keyboard.type('Yew');
+  await field(desk, 'Item 1').fill('');
+  await button(desk, 'Remove item 2').click();
+  await curator.api('PUT', path, { ...body, status: 'archived' });
+
+  async function saveAnd(answer) {
+    const answered = desk.waitForEvent('dialog').then(async (dialog) => {
+      assert.match(dialog.message(), /^Members will lose 2 ticks.*Oak: 1\nAsh: 1$/s);
+      await dialog[answer]();
+    });
+    await Promise.all([answered, button(desk, 'Save').click()]);
+  }
+  await saveAnd('dismiss');
+  assert.equal((await curator.api('GET', path)).itemCount, 3);
+  await saveAnd('accept');
+  assert.equal(await field(desk, 'Search').inputValue(), 'the trees');
+  const saved = await curator.api('GET', path);
+  assert.deepEqual([saved.status, saved.items.map(({ text }) => text)], ['archived', ['Elm', 'Yew']]);
+
+  await sees(await product.signedIn(member), 'Archived · Reading · 2 items');
+});
+
+test('a curator reads a report, with the challenge as it was seen, and closes it', async () => {
+  const [member, owner] = [await product.member(), await product.member('owner')];
+  await member.befriend(owner);
+  const { id } = await owner.makeChallenge({ title: 'Dares', items: ['<b>Rude</b>'], visibility: 'friends' });
+  await member.api('POST', '/reports', { userId: owner.id, challengeId: id, reason: 'Not kind' });
+  const desk = await openDesk(await newCurator());
+  await button(desk, 'Reports').click();
+  await sees(desk, `@${member.username}: Not kind`);
+  await desk.getByText('The challenge as they saw it').click();
+  await sees(desk, '<b>Rude</b>');
+  await assertAccessible(desk);
+  await button(desk, 'Close').click();
+  await sees(desk, 'No reports here.');
 });

@@ -58,7 +58,7 @@ test('acceptance check 9: after B accepts A’s request, B’s profile lists B�
   await sees(pageA, 'Under way');
   assert.match(
     await pageA.getByRole('main').innerText(),
-    /Active\s+Under way\s+25% of 4 items\s+Completed\s+All done\s+100% of 4 items\s*$/,
+    /Active\s+Under way\s+25% of 4 items\s+Cheer\s+Completed\s+All done\s+100% of 4 items\s*$/,
   );
   await assertAccessible(pageA);
 });
@@ -121,7 +121,7 @@ test('a request can be cancelled; once declined, only the one who declined may a
   await asking.reload();
   await field(asking, 'Search by username').fill(decliner.username);
   await sees(asking, `@${decliner.username} · Request declined`);
-  assert.equal(await asking.getByRole('button', { name: decliner.username }).count(), 0);
+  assert.equal(await asking.getByRole('button', { name: `Add friend @${decliner.username}` }).count(), 0);
 
   await field(declining, 'Search by username').fill(asker.username);
   await act(declining, 'Add friend', asker).click();
@@ -179,4 +179,105 @@ test('offline, Friends says so; a failed answer offers Retry', async () => {
   await act(page, 'Accept', asker).click();
   await button(page.getByRole('status'), 'Retry').click();
   await heading(page, 'Your friends').waitFor();
+});
+
+test('a cheer from Compare or a profile shows on the friend’s card, once a day', async () => {
+  const [fan, runner] = await members('fan', 'runner');
+  await fan.befriend(runner);
+  const [first, second] = [await sharedChallenge(runner, 'First'), await sharedChallenge(runner, 'Second')];
+  await Promise.all([runner.start(first), runner.start(second)]);
+  const page = await product.signedIn(fan);
+  await page.goto(`/challenge/${first.id}/compare`);
+  await button(page, `Cheer ${runner.username}`).click();
+  await button(page, `Cheered ${runner.username}`, { disabled: true }).waitFor();
+  await assertAccessible(page);
+
+  await page.goto(`/friend/${runner.id}`);
+  await button(page, 'Cheered First', { disabled: true }).waitFor();
+  await button(page, 'Cheer Second').click();
+  const home = await product.signedIn(runner);
+  await text(home, `${fan.username} cheered you on`).nth(1).waitFor();
+  await assertAccessible(home);
+});
+
+test('the tab counts requests; their sender can be reported, blocked and unblocked', async () => {
+  const [member, pest, curator] = await members('member', 'pest', 'curator');
+  await product.server.makeCurator(curator.email);
+  await pest.api('POST', '/friendships', { username: member.username });
+  const page = await product.signedIn(member);
+  await tab(page, 'Friends, 1 waiting').click();
+
+  await act(page, 'Report or block', pest).click();
+  await button(page, 'Report').click();
+  await field(page, 'What is wrong? (optional)').fill('Keeps asking');
+  await assertAccessible(page);
+  await button(page, 'Send report').click();
+  await sees(page, 'Thank you. Your report is with the team.');
+  const [report] = (await curator.api('GET', '/curator/reports')).results;
+  assert.deepEqual([report.userId, report.reason], [pest.id, 'Keeps asking']);
+
+  await act(page, 'Report or block', pest).click();
+  await button(page, 'Block').click();
+  await heading(page, 'Blocked').waitFor();
+  await tab(page, 'Friends, 1 waiting').waitFor({ state: 'detached' });
+  await assertAccessible(page);
+  await act(page, 'Unblock', pest).click();
+  await sees(page, 'No friends here yet');
+});
+
+test('a friend’s challenge names its owner and can be reported, and its card names them once unshared', async () => {
+  const [member, owner, curator] = await members('member', 'owner', 'curator');
+  await product.server.makeCurator(curator.email);
+  await member.befriend(owner);
+  const challenge = await sharedChallenge(owner, 'Theirs');
+  await member.start(challenge);
+  const page = await product.signedIn(member);
+  await page.goto(`/challenge/${challenge.id}`);
+  await sees(page, `Shared by ${owner.username}`);
+  await button(page, 'Report').click();
+  await button(page, 'Send report').click();
+  await sees(page, 'Thank you. Your report is with the team.');
+  assert.equal((await curator.api('GET', '/curator/reports')).results[0].seen.challenge.title, 'Theirs');
+
+  await page.goto(`/friend/${owner.id}`);
+  await act(page, 'Report or block', owner).click();
+  await button(page, 'Block').click();
+  await sees(page, 'No longer shared with you');
+  await page.getByText(`${owner.username}’s challenge.`).waitFor();
+});
+
+test('Compare appears on an open checklist when a friend starts', async () => {
+  const [member, friend] = await members('member', 'friend');
+  await member.befriend(friend);
+  const challenge = await sharedChallenge(member, 'Four steps');
+  await member.start(challenge);
+  const page = await product.signedIn(member);
+  await page.clock.install();
+  const firstRead = page.waitForResponse('**/api/compare/*');
+  await page.goto(`/challenge/${challenge.id}/checklist`);
+  await firstRead;
+  await friend.start(challenge);
+  await page.clock.fastForward(10_000);
+  await button(page, 'Compare').waitFor();
+});
+
+test('Compare with 100 friends draws the bars near the screen, and the rest on scrolling', async () => {
+  const member = await product.member();
+  const challenge = await sharedChallenge(member, 'Crowded');
+  const results = Array.from({ length: 100 }, (_, index) => ({
+    userId: `id${index}`,
+    displayName: `Friend ${index}`,
+    progress: 99 - index,
+    state: 'active',
+    cheeredOn: null,
+  }));
+  const page = await product.signedIn(member);
+  await page.route('**/api/compare/*', (route) => route.fulfill({ json: { results, next: null } }));
+  await page.goto(`/challenge/${challenge.id}/compare`);
+  await bar(page, 'Friend 15: 84%').waitFor();
+  assert.ok((await page.getByRole('img', { name: /^Friend/ }).count()) < 50);
+  await page.mouse.move(100, 400);
+  for (let turns = 0; turns < 60 && !(await bar(page, 'Friend 99: 0%').count()); turns++)
+    await page.mouse.wheel(0, 5000);
+  await bar(page, 'Friend 99: 0%').waitFor();
 });

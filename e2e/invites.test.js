@@ -87,3 +87,48 @@ test('an invite waits for changes that have not reached the server, and says so'
   await button(page, 'Copy link').waitFor();
   assert.equal((await owner.api('GET', `/challenges/${challenge.id}`)).visibility, 'friends');
 });
+
+test('an invite to someone else’s challenge says whom to ask, waits on Home, and then offers Start', async () => {
+  const [owner, inviter, guest] = await Promise.all(
+    ['owner', 'inviter', 'guest'].map((role) => product.member(role)),
+  );
+  await owner.befriend(inviter);
+  const challenge = await owner.makeChallenge({ title: 'Passed on', items: 2, visibility: 'friends' });
+  const { url } = await inviter.api('POST', '/invites', { challengeId: challenge.id });
+  const page = await product.signedIn(guest);
+  await follow(page, url);
+  await sees(page, `Add ${owner.username} as a friend`);
+  await button(page, `Add friend @${owner.username}`).click();
+  await sees(page, `Waiting for ${owner.username}`);
+  await button(page, 'Back').click();
+  await button(page, `Open the invite from ${inviter.username}`).waitFor();
+  await page.reload();
+  await sees(page, `Waiting for ${owner.username}`);
+  await assertAccessible(page);
+
+  const { id } = (await owner.api('GET', '/friendships')).results.find(({ state }) => state === 'pending');
+  await owner.api('PUT', `/friendships/${id}`, { state: 'accepted' });
+  await page.reload();
+  await button(page, 'Start Passed on').click();
+  await checkbox(page, 'Step 1').waitFor();
+  await button(page, 'Back').click();
+  await button(page, 'Tick Step 1').waitFor();
+  assert.equal(await button(page, 'Start Passed on').count(), 0);
+});
+
+test('a dismissed invite leaves Home for good', async () => {
+  const [owner, guest] = [await product.member('owner'), await product.member('guest')];
+  const challenge = await owner.makeChallenge({ title: 'Not for me', items: 2, visibility: 'friends' });
+  const page = await product.signedIn(guest);
+  await follow(page, (await owner.api('POST', '/invites', { challengeId: challenge.id })).url);
+  await sees(page, `Add ${owner.username} as a friend`);
+  await button(page, 'Back').click();
+  const dismiss = button(page, `Dismiss the invite from ${owner.username}`);
+  await dismiss.click();
+  await dismiss.waitFor({ state: 'detached' });
+  await tab(page, 'Friends').click();
+  await sees(page, 'No friends here yet');
+  await page.goto('/');
+  await heading(page, 'For You').waitFor();
+  assert.equal(await dismiss.count(), 0);
+});

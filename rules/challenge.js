@@ -5,6 +5,9 @@ import { laterIso, mergeFields, toIso, wins } from './stamps.js';
 
 export const CHALLENGE_STATUSES = ['draft', 'published', 'archived'];
 
+/** A member meets a draft only if they started it while it was published, and to them it is archived. */
+export const isWithdrawn = ({ status }) => status === 'archived' || status === 'draft';
+
 export const DATES_OUT_OF_ORDER = 'The finish-by date cannot be before the start.';
 
 const DATES = ['startOn', 'finishBy'];

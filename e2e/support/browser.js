@@ -63,7 +63,8 @@ export const button = byRole('button');
 export const checkbox = byRole('checkbox');
 export const heading = byRole('heading');
 export const radio = byRole('radio');
-export const tab = byRole('tab');
+/** With or without a count of what waits there. */
+export const tab = (scope, name, options) => byRole('tab')(scope, new RegExp(`^${name}(,|$)`), options);
 export const field = (scope, label) => scope.getByLabel(label, { exact: true }).filter({ visible: true });
 
 /** Screens beneath the top one stay in the page, hidden, so only visible text counts. */

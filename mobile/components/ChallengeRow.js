@@ -1,3 +1,4 @@
+import { isWithdrawn } from '@tracker/rules/challenge';
 import { countOf } from '@tracker/rules/text';
 import { View } from 'react-native';
 import { themedStyles } from '#/styles/theme';
@@ -7,7 +8,14 @@ import { ListRow } from './ListRow';
 /** A challenge in a list: Saved, Search, a category, a friend's profile. */
 export function ChallengeRow({ challenge, category, detail, trailing, onPress }) {
   const styles = useStyles();
-  const facts = [category?.name, countOf(challenge.itemCount, 'item')].filter(Boolean).join(' · ');
+  const facts = [
+    isWithdrawn(challenge) && 'Archived',
+    category?.name,
+    countOf(challenge.itemCount, 'item'),
+    challenge.ownerName && `By ${challenge.ownerName}`,
+  ]
+    .filter(Boolean)
+    .join(' · ');
   return (
     <View style={[styles.card, trailing && styles.withControl]}>
       <ListRow

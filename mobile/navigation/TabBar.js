@@ -4,7 +4,7 @@ import { Icon } from '#/components/Icon';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
 import { themedStyles } from '#/styles/theme';
-import { space } from '#/styles/tokens';
+import { corners, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 
 /** Four enlarged names do not fit a small phone, so large text gets larger icons instead. */
@@ -21,12 +21,19 @@ export function TabBar({ tabs, selectedIndex, onPress }) {
           <Touchable
             key={tab.key}
             role="tab"
-            aria-label={tab.name}
+            aria-label={tab.waiting > 0 ? `${tab.name}, ${tab.waiting} waiting` : tab.name}
             aria-selected={selected}
             style={styles.tab}
             onPress={() => onPress(tab)}
           >
             <Icon name={tab.icon} size={largeText ? 30 : 22} tone={tone} strokeWidth={selected ? 2.6 : 1.8} />
+            {tab.waiting > 0 && (
+              <View style={styles.badge}>
+                <Text variant="tiny" tone="onInk" centred>
+                  {tab.waiting > 99 ? '99+' : tab.waiting}
+                </Text>
+              </View>
+            )}
             {!largeText && (
               <Text variant="tiny" tone={tone}>
                 {tab.name}
@@ -45,6 +52,16 @@ const useStyles = themedStyles((colours) => ({
     borderTopWidth: 1,
     borderTopColor: colours.border,
     backgroundColor: colours.page,
+  },
+  badge: {
+    position: 'absolute',
+    top: 2,
+    left: '56%',
+    minWidth: 18,
+    paddingHorizontal: 4,
+    paddingVertical: 1,
+    borderRadius: corners.card,
+    backgroundColor: colours.ink,
   },
   tab: {
     flex: 1,

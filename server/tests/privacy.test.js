@@ -102,7 +102,8 @@ const secretsOf = ({ people, resetCode }) => [
   // The day of a cheer, and then the cheer as it is received.
   ['2027-02-28', ['friend']],
   [`"fromId":"${people.friend.id}","displayName"`, ['owner']],
-  [people.blocked.username, ['owner', 'blocked']],
+  // Curators see this name on its member's own suggestion.
+  [people.blocked.username, ['owner', 'blocked', 'curator']],
   ['argon2', []],
   [resetCode, []],
 ];

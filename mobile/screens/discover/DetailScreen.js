@@ -1,3 +1,4 @@
+import { isWithdrawn } from '@tracker/rules/challenge';
 import { kindOf } from '@tracker/rules/items';
 import { isAbandoned, isCompleted } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
@@ -12,6 +13,7 @@ import { Heading, Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
 import { MakingActions } from '#/screens/editor/MakingActions';
 import { FriendsDoingIt } from '#/screens/friends/FriendsDoingIt';
+import { SharedBy } from '#/screens/friends/SharedBy';
 import { ShareInviteButton } from '#/screens/friends/ShareInviteButton';
 import { RemoteState } from '#/screens/shared/RemoteState';
 import { Screen, screenContent } from '#/screens/shared/Screen';
@@ -77,7 +79,11 @@ function Absent({ remote, onHome }) {
 
 function Overview({ challenge, started, justMade, navigation }) {
   const category = useCategory(challenge.categoryId);
-  const facts = [category?.name, challenge.source === 'user' && VISIBILITY_WORDS[challenge.visibility]];
+  const facts = [
+    isWithdrawn(challenge) && 'Archived',
+    category?.name,
+    challenge.source === 'user' && VISIBILITY_WORDS[challenge.visibility],
+  ];
   return (
     <View style={styles.overview}>
       <View style={styles.titleRow}>
@@ -92,6 +98,7 @@ function Overview({ challenge, started, justMade, navigation }) {
           {facts.filter(Boolean).join(' · ')}
         </Text>
       </View>
+      <SharedBy challenge={challenge} />
       {challenge.description ? <Text selectable>{challenge.description}</Text> : null}
       {!started && <SuggestedPlan challenge={challenge} />}
       {!started && <WaitingTicks challenge={challenge} />}

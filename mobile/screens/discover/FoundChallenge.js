@@ -3,8 +3,8 @@ import { ChallengeRow } from '#/components/ChallengeRow';
 import { useCategory } from '#/stores/selectors';
 import { SaveButton } from './SaveButton';
 
-/** A challenge in a list, which opens its Detail and has a heart. */
-export function FoundChallenge({ challenge, detail }) {
+/** A challenge in a list, which opens its Detail and has a heart. `control` goes before that. */
+export function FoundChallenge({ challenge, detail, control }) {
   const navigation = useNavigation();
   const category = useCategory(challenge.categoryId);
   return (
@@ -12,7 +12,12 @@ export function FoundChallenge({ challenge, detail }) {
       challenge={challenge}
       category={category}
       detail={detail}
-      trailing={<SaveButton challenge={challenge} named />}
+      trailing={
+        <>
+          {control}
+          <SaveButton challenge={challenge} named />
+        </>
+      }
       onPress={() => navigation.navigate('Detail', { challengeId: challenge.id })}
     />
   );

@@ -1,28 +1,18 @@
 import { describeCount, measureOf, PLAIN } from '@tracker/rules/measures';
-import { hasEnded, stateLabel } from '@tracker/rules/states';
-import { Card } from '#/components/Card';
+import { FlatList } from 'react-native';
 import { EmptyState } from '#/components/EmptyState';
+import { Heading } from '#/components/Text';
 import { RemoteState } from '#/screens/shared/RemoteState';
-import { Screen } from '#/screens/shared/Screen';
+import { Screen, screenContent } from '#/screens/shared/Screen';
 import { useFriendsOn } from '#/stores/friends/friends';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { regionNumbers } from '#/utils/regionNumbers';
-import { CompareChart } from './CompareChart';
-
-const barOf = (key, name, { progress, state }) => ({
-  key,
-  name,
-  percent: progress,
-  note: hasEnded({ state }) ? stateLabel({ state }) : undefined,
-});
+import { CheerButton } from './CheerButton';
+import { CompareBar } from './CompareBar';
 
 /** Friends see only percentages, so only the member's own bar has its days or amount. */
-function ownBar(challenge, mine) {
-  const bar = barOf('me', 'You', mine);
-  const isCounted = challenge && measureOf(challenge.items) !== PLAIN;
-  const count = isCounted ? describeCount(challenge, mine, regionNumbers()) : undefined;
-  return { ...bar, note: bar.note ?? count, own: true };
-}
+const ownCount = (challenge, mine) =>
+  challenge && measureOf(challenge.items) !== PLAIN && describeCount(challenge, mine, regionNumbers());
 
 export default function CompareScreen({ route }) {
   const { challengeId } = route.params;
@@ -30,25 +20,42 @@ export default function CompareScreen({ route }) {
   // From the cache, so that ticks which are still on their way count.
   const mine = useParticipation(challengeId);
   const { remote, friends } = useFriendsOn(challengeId, { live: true });
-  const bars = [
-    ...(mine && !mine.unavailable ? [ownBar(challenge, mine)] : []),
-    ...friends.map((friend) => barOf(friend.userId, friend.displayName, friend)),
-  ];
+  const rows = mine && !mine.unavailable ? [mine, ...friends] : friends;
+
+  function renderBar({ item }) {
+    const { progress, state, displayName } = item;
+    if (item === mine)
+      return <CompareBar own name="You" count={ownCount(challenge, mine)} {...{ progress, state }} />;
+    return (
+      <CompareBar name={displayName} {...{ progress, state }}>
+        <CheerButton run={{ ...item, challengeId }} about={displayName} onCheered={remote.reload} />
+      </CompareBar>
+    );
+  }
+
   return (
-    <Screen title="Compare">
-      {bars.length > 0 && (
-        <Card title={challenge?.title}>
-          <CompareChart bars={bars} />
-        </Card>
-      )}
-      <RemoteState remote={remote} />
-      {remote.status === 'done' && friends.length === 0 && (
-        <EmptyState
-          icon="users"
-          message="None of your friends has started this"
-          detail="Choose Share invite on the challenge’s page to ask one."
-        />
-      )}
+    <Screen title="Compare" scrolls={false}>
+      <FlatList
+        data={rows}
+        keyExtractor={({ userId }) => userId}
+        renderItem={renderBar}
+        initialNumToRender={4}
+        maxToRenderPerBatch={4}
+        windowSize={3}
+        ListHeaderComponent={challenge ? <Heading>{challenge.title}</Heading> : null}
+        ListFooterComponent={
+          remote.status === 'done' && friends.length === 0 ? (
+            <EmptyState
+              icon="users"
+              message="None of your friends has started this"
+              detail="Choose Share invite on the challenge’s page to ask one."
+            />
+          ) : (
+            <RemoteState remote={remote} />
+          )
+        }
+        contentContainerStyle={screenContent}
+      />
     </Screen>
   );
 }

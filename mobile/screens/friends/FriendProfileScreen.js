@@ -13,6 +13,9 @@ import { useAsOnDevice } from '#/stores/discover/challenges';
 import { endFriendship, useFriendships } from '#/stores/friends/friends';
 import { useRemote } from '#/stores/useRemote';
 import { sizes, space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
+import { CheerButton } from './CheerButton';
+import { PersonMenu } from './PersonMenu';
 
 const HEADINGS = { [ACTIVE]: 'Active', [COMPLETED]: 'Completed' };
 
@@ -36,6 +39,8 @@ export default function FriendProfileScreen({ navigation, route }) {
     );
   }
 
+  const leave = () => navigation.isFocused() && navigation.goBack();
+
   async function unfriend() {
     const agreed = await confirm({
       title: `Unfriend ${friendship.user.displayName}?`,
@@ -46,7 +51,7 @@ export default function FriendProfileScreen({ navigation, route }) {
     if (!agreed) return;
     await attempt(async () => {
       await endFriendship(friendship);
-      if (navigation.isFocused()) navigation.goBack();
+      leave();
     });
   }
 
@@ -67,16 +72,12 @@ export default function FriendProfileScreen({ navigation, route }) {
               <>
                 <Text tone="muted" style={styles.username}>{`@${friendship.user.username}`}</Text>
                 <Button compact kind="danger" label="Unfriend" onPress={unfriend} />
+                <PersonMenu person={friendship.user} onBlocked={leave} />
               </>
             )}
           </View>
         }
-        renderRow={({ challenge, progress }) => (
-          <FoundChallenge
-            challenge={challenge}
-            detail={`${progress}% of ${countOf(challenge.itemCount, 'item')}`}
-          />
-        )}
+        renderRow={(run) => <Run run={run} cheers={Boolean(friendship)} onCheered={remote.reload} />}
         empty={
           <EmptyState
             icon="list-checks"
@@ -86,6 +87,22 @@ export default function FriendProfileScreen({ navigation, route }) {
         }
       />
     </Screen>
+  );
+}
+
+function Run({ run, cheers, onCheered }) {
+  const { challenge, progress } = run;
+  const beneath = useLargeText();
+  const cheer = cheers && <CheerButton run={run} about={challenge.title} onCheered={onCheered} />;
+  return (
+    <>
+      <FoundChallenge
+        challenge={challenge}
+        detail={`${progress}% of ${countOf(challenge.itemCount, 'item')}`}
+        control={!beneath && cheer}
+      />
+      {beneath && cheer}
+    </>
   );
 }
 

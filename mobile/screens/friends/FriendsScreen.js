@@ -7,7 +7,9 @@ import { RemoteList, section } from '#/screens/shared/RemoteList';
 import { Screen } from '#/screens/shared/Screen';
 import { useSession } from '#/stores/device';
 import { useFriendships } from '#/stores/friends/friends';
+import { useBlocked } from '#/stores/friends/safety';
 import { useRemote } from '#/stores/useRemote';
+import { BlockedPerson } from './BlockedPerson';
 import { InviteSheet } from './InviteSheet';
 import { Person } from './Person';
 
@@ -33,6 +35,7 @@ export default function FriendsScreen() {
 
 function Circle({ friendships, invite }) {
   const myId = useSession((session) => session.accountId);
+  const blocked = useBlocked();
   const byName = friendships.results.sort((a, b) => a.user.displayName.localeCompare(b.user.displayName));
   const rows = Object.entries(HEADINGS).flatMap(([relation, heading]) =>
     section(
@@ -42,11 +45,15 @@ function Circle({ friendships, invite }) {
   );
   return (
     <RemoteList
-      remote={friendships}
-      rows={rows}
-      renderRow={(friendship) => (
-        <Person person={friendship.user} friendship={friendship} onChanged={friendships.reload} />
-      )}
+      remote={friendships.status === 'done' && blocked.failure ? blocked : friendships}
+      rows={[...rows, ...section('Blocked', blocked.results)]}
+      renderRow={(row) =>
+        row.user ? (
+          <Person person={row.user} friendship={row} onChanged={friendships.reload} />
+        ) : (
+          <BlockedPerson person={row} />
+        )
+      }
       empty={
         <EmptyState
           icon="users"

@@ -1,4 +1,4 @@
-import { relationOf } from '@tracker/rules/friendship';
+import { obstacleTo, relationOf } from '@tracker/rules/friendship';
 import { Banner } from '#/components/Banner';
 import { EmptyState } from '#/components/EmptyState';
 import { Heading, Text } from '#/components/Text';
@@ -7,11 +7,11 @@ import { RemoteState } from '#/screens/shared/RemoteState';
 import { Screen } from '#/screens/shared/Screen';
 import { useSession } from '#/stores/device';
 import { useFreshChallenge } from '#/stores/discover/challenges';
-import { useRemote } from '#/stores/useRemote';
+import { useInvite } from '#/stores/friends/heldInvites';
 import { Person } from './Person';
 
 export default function InviteScreen({ navigation, route }) {
-  const remote = useRemote({ url: `/invites/${encodeURIComponent(route.params.code)}` }, { live: true });
+  const remote = useInvite(route.params.code);
   return (
     <Screen title="Invite">
       {remote.gone ? (
@@ -24,12 +24,13 @@ export default function InviteScreen({ navigation, route }) {
       ) : (
         <RemoteState remote={remote} />
       )}
-      {remote.data && <Invitation {...remote.data} onChanged={remote.reload} />}
+      {remote.data && <Invitation invite={remote.data} onChanged={remote.reload} />}
     </Screen>
   );
 }
 
-function Invitation({ inviter, friendship, challengeId, readable, onChanged }) {
+function Invitation({ invite, onChanged }) {
+  const { inviter, friendship, challengeId, readable, owner, ownerFriendship } = invite;
   const myId = useSession((session) => session.accountId);
   const relation = relationOf(friendship, myId);
   const name = inviter.displayName;
@@ -51,11 +52,12 @@ function Invitation({ inviter, friendship, challengeId, readable, onChanged }) {
       )}
       {challengeId && readable && <InvitedChallenge challengeId={challengeId} />}
       {challengeId && !readable && (
-        <Banner
-          icon="lock"
-          message="The challenge is not shared with you"
-          detail={relation === 'friends' ? undefined : 'Only friends of its owner can see it.'}
-        />
+        <>
+          <Banner icon={owner ? 'users' : 'lock'} {...obstacleTo(invite, myId)} />
+          {owner && owner.id !== inviter.id && (
+            <Person person={owner} friendship={ownerFriendship} onChanged={onChanged} />
+          )}
+        </>
       )}
     </>
   );

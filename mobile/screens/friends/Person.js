@@ -5,6 +5,7 @@ import { Button } from '#/components/Button';
 import { attempt } from '#/stores/attempt';
 import { useSession } from '#/stores/device';
 import { answerRequest, askToBeFriends, endFriendship } from '#/stores/friends/friends';
+import { PersonMenu } from './PersonMenu';
 import { PersonRow } from './PersonRow';
 
 const NOTES = { asked: 'Request sent', invited: 'Wants to be friends', turnedDown: 'Request declined' };
@@ -44,6 +45,7 @@ export function Person({ person, friendship, onChanged }) {
       person={person}
       note={NOTES[relation]}
       stacked={choices?.length > 1}
+      menu={relation === 'friends' ? null : <PersonMenu person={person} />}
       onPress={relation === 'friends' ? openProfile : undefined}
     >
       {choices?.map((choice) => (

@@ -8,6 +8,7 @@ import { Heading, Text } from '#/components/Text';
 import { SyncBanners } from '#/screens/account/SyncBanners';
 import { FoundChallenge } from '#/screens/discover/FoundChallenge';
 import { DraftRows } from '#/screens/editor/DraftRows';
+import { HeldInvites } from '#/screens/friends/HeldInvites';
 import { SilentRemindersWarning } from '#/screens/reminders/SilentRemindersWarning';
 import { useReminderPrompt } from '#/screens/reminders/useReminderPrompt';
 import { RowGuard } from '#/screens/shared/CrashGuard';
@@ -78,6 +79,7 @@ const Notices = memo(function Notices() {
       <SyncBanners />
       <SilentRemindersWarning />
       <DraftRows />
+      <HeldInvites />
     </View>
   );
 });

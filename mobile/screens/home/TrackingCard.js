@@ -10,6 +10,7 @@ import { ProgressBar } from '#/components/ProgressBar';
 import { StreakFacts } from '#/components/StreakFacts';
 import { Text } from '#/components/Text';
 import { TapArea, Touchable } from '#/components/Touchable';
+import { Cheers } from '#/screens/friends/Cheers';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
 import { type, useLargeText } from '#/styles/type';
@@ -64,6 +65,7 @@ export function TrackingCard({ challenge, participation, outlook, when, action, 
             ) : null}
           </View>
         ) : null}
+        <Cheers challengeId={challenge.id} />
       </TapArea>
       {action ? (
         <Button {...action} lines={largeText ? undefined : 2} style={styles.action} />

@@ -7,6 +7,7 @@ import { IconButton } from '#/components/IconButton';
 import { ProgressBar } from '#/components/ProgressBar';
 import { Text } from '#/components/Text';
 import { TapArea, Touchable } from '#/components/Touchable';
+import { Cheers } from '#/screens/friends/Cheers';
 import { sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { regionNumbers } from '#/utils/regionNumbers';
@@ -63,6 +64,7 @@ export function TrackingRow({ challenge, participation, outlook, when, action, o
             </Text>
           </View>
           <ProgressBar thin percent={participation.progress} label={title} />
+          <Cheers challengeId={challenge.id} />
         </View>
       </View>
       <IconButton icon="ellipsis" label={`More for ${title}`} size={20} tone="muted" onPress={onMenu} />

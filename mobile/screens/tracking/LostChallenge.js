@@ -28,6 +28,8 @@ export function LostChallenge({ challengeId, onDismissed }) {
   const { icon, message, outlook } = isKnown ? REASONS[participation.unavailable] : UNKNOWN_REASON;
   const ticks = describeHeld(participation);
 
+  const whose = participation.ownerName ? `${participation.ownerName}’s challenge. ` : '';
+
   async function dismiss() {
     if (await askToDismiss(challengeId)) onDismissed?.();
   }
@@ -37,7 +39,7 @@ export function LostChallenge({ challengeId, onDismissed }) {
       <Banner
         icon={icon}
         message={message}
-        detail={`Started on ${formatDay(spanOfRun(participation, dayOf).first)}, with ${ticks}.${outlook}`}
+        detail={`${whose}Started on ${formatDay(spanOfRun(participation, dayOf).first)}, with ${ticks}.${outlook}`}
         actions={isKnown ? [{ label: 'Dismiss', kind: 'soft', onPress: dismiss }] : []}
       />
       <UnsavedText challengeId={challengeId} />

@@ -13,6 +13,10 @@ export const answerRequest = ({ id }, state) => change('put', `/${id}`, { state 
 /** Cancels a request, or unfriends. */
 export const endFriendship = ({ id }) => change('delete', `/${id}`);
 
+/** `day` is the member's own, in which a second cheer changes nothing. */
+export const cheer = ({ userId, challengeId }, day) =>
+  writeDirectly('cheer', { method: 'post', url: '/cheers', data: { userId, challengeId, day } });
+
 export const useFriendships = () => useRemote({ url: '/friendships' }, { whole: true, live: true });
 
 /** The friends who have started a challenge, furthest first, with the state of the read. */

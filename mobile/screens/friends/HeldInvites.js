@@ -1,0 +1,57 @@
+import { useNavigation } from '@react-navigation/native';
+import { obstacleTo } from '@tracker/rules/friendship';
+import { Banner } from '#/components/Banner';
+import { attempt } from '#/stores/attempt';
+import { actions, device, getRecords, useSession } from '#/stores/device';
+import { dismissInvite, useHeldInvites, useInvite } from '#/stores/friends/heldInvites';
+import { useParticipation } from '#/stores/selectors';
+import { AfterOpening } from './AfterOpening';
+
+/** For Home. Each is drawn from the device at once, and then kept up to date. */
+export function HeldInvites() {
+  return Object.entries(useHeldInvites() ?? {}).map(([code, invite]) => (
+    <HeldInvite key={code} code={code} invite={invite} />
+  ));
+}
+
+function HeldInvite({ code, invite }) {
+  const navigation = useNavigation();
+  const myId = useSession((session) => session.accountId);
+  const { challengeId, inviter, title } = invite;
+  const started = Boolean(useParticipation(challengeId));
+  const obstacle = obstacleTo(invite, myId);
+  const open = () => navigation.navigate('Invite', { code });
+
+  async function start() {
+    await device.fetchChallenge(challengeId);
+    if (!getRecords().challenges[challengeId]) return open();
+    actions.start(challengeId);
+    navigation.navigate('Active', { challengeId });
+  }
+
+  const about = `the invite from ${inviter.displayName}`;
+  const choices = [
+    !obstacle && { label: 'Start', name: `Start ${title}`, onPress: () => attempt(start) },
+    { label: 'Open', name: `Open ${about}`, onPress: open },
+    { label: 'Dismiss', name: `Dismiss ${about}`, onPress: () => dismissInvite(code) },
+  ];
+  return (
+    <>
+      {!started && (
+        <Banner
+          icon="mail"
+          {...(obstacle ?? { message: `${inviter.displayName} invited you to “${title}”` })}
+          actions={choices.filter(Boolean)}
+        />
+      )}
+      <AfterOpening>
+        <KeepFresh code={code} />
+      </AfterOpening>
+    </>
+  );
+}
+
+function KeepFresh({ code }) {
+  useInvite(code);
+  return null;
+}

@@ -1,0 +1,31 @@
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/Button';
+import { Fact } from '#/components/Fact';
+import { useIsOwner } from '#/stores/selectors';
+import { space } from '#/styles/tokens';
+import { ReportSheet } from './ReportSheet';
+
+/** For Detail: whose a friend's challenge is, and the way to report it. */
+export function SharedBy({ challenge: { id, ownerId, ownerName = 'a friend', title } }) {
+  const [reporting, setReporting] = useState(false);
+  if (useIsOwner(id) || !ownerId) return null;
+  return (
+    <View style={styles.row}>
+      <Fact icon="user">{`Shared by ${ownerName}`}</Fact>
+      <Button compact kind="soft" label="Report" onPress={() => setReporting(true)} />
+      {reporting && (
+        <ReportSheet
+          name={`“${title}”`}
+          userId={ownerId}
+          challengeId={id}
+          onClose={() => setReporting(false)}
+        />
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between', gap: space.sm },
+});
