@@ -28,7 +28,7 @@ export function TabBar({ tabs, selectedIndex, onPress }) {
           >
             <Icon name={tab.icon} size={largeText ? 30 : 22} tone={tone} strokeWidth={selected ? 2.6 : 1.8} />
             {tab.waiting > 0 && (
-              <View style={styles.badge}>
+              <View aria-hidden style={styles.badge}>
                 <Text variant="tiny" tone="onInk" centred>
                   {tab.waiting > 99 ? '99+' : tab.waiting}
                 </Text>

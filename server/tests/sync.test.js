@@ -73,7 +73,7 @@ test("the side effects of someone else's writes arrive, and only those", async (
       ['challenges', 'participations'],
     ],
     [() => owner.delete(`/friendships/${friendship.id}`), ['no challenges', 'participations', 'reminders']],
-    [() => owner.befriend(friend), ['challenges', 'participations', 'reminders']],
+    [() => owner.befriend(friend), ['challenges', 'participations', 'profile', 'reminders']],
     [
       () => owner.put(path, { ...challenge, visibility: 'private' }),
       ['no challenges', 'participations', 'reminders'],
