@@ -18,15 +18,26 @@ export function TabBar({ tabs, selectedIndex, onPress }) {
         const selected = index === selectedIndex;
         const tone = selected ? 'ink' : 'hint';
         return (
-          <Touchable
-            key={tab.key}
-            role="tab"
-            aria-label={tab.waiting > 0 ? `${tab.name}, ${tab.waiting} waiting` : tab.name}
-            aria-selected={selected}
-            style={styles.tab}
-            onPress={() => onPress(tab)}
-          >
-            <Icon name={tab.icon} size={largeText ? 30 : 22} tone={tone} strokeWidth={selected ? 2.6 : 1.8} />
+          <View key={tab.key} style={styles.place}>
+            <Touchable
+              role="tab"
+              aria-label={tab.waiting > 0 ? `${tab.name}, ${tab.waiting} waiting` : tab.name}
+              aria-selected={selected}
+              style={styles.tab}
+              onPress={() => onPress(tab)}
+            >
+              <Icon
+                name={tab.icon}
+                size={largeText ? 30 : 22}
+                tone={tone}
+                strokeWidth={selected ? 2.6 : 1.8}
+              />
+              {!largeText && (
+                <Text variant="tiny" tone={tone}>
+                  {tab.name}
+                </Text>
+              )}
+            </Touchable>
             {tab.waiting > 0 && (
               <View aria-hidden style={styles.badge}>
                 <Text variant="tiny" tone="onInk" centred>
@@ -34,12 +45,7 @@ export function TabBar({ tabs, selectedIndex, onPress }) {
                 </Text>
               </View>
             )}
-            {!largeText && (
-              <Text variant="tiny" tone={tone}>
-                {tab.name}
-              </Text>
-            )}
-          </Touchable>
+          </View>
         );
       })}
     </View>
@@ -55,6 +61,7 @@ const useStyles = themedStyles((colours) => ({
   },
   badge: {
     position: 'absolute',
+    pointerEvents: 'none',
     top: 2,
     left: '56%',
     minWidth: 18,
@@ -63,8 +70,9 @@ const useStyles = themedStyles((colours) => ({
     borderRadius: corners.card,
     backgroundColor: colours.ink,
   },
+  place: { flex: 1 },
   tab: {
-    flex: 1,
+    flexGrow: 1,
     minHeight: 56,
     alignItems: 'center',
     justifyContent: 'center',
