@@ -89,7 +89,7 @@ test('leaving a changed name, or a typed repeat, asks first', async () => {
   }
 
   fireEvent.press(screen.getByRole('tab', { name: 'Settings' }));
-  await press(app, new RegExp(member.username));
+  await press(app, new RegExp(`@${member.username}`));
   await typeAndLeave('Display name', 'Back');
 
   fireEvent.press(screen.getByRole('tab', { name: 'Home' }));
