@@ -51,6 +51,21 @@ test('left open from 23:58 to 00:02, today moves on and a tick is dated the new 
   await sees(page, '2-day streak');
 });
 
+test('after midnight, with a late day start, a reminder for “Today” is for the calendar’s day', async () => {
+  const { page, member } = await liveFrom('2027-06-10T01:30+01:00', 3);
+  await member.api('PUT', '/me', { dayStartHour: 4 });
+  await page.reload();
+  await sees(page, 'Wednesday 9 June');
+  await openChecklist(page, 'Daily');
+  await button(page, 'Reminders').click();
+  await button(page, 'Add a reminder').click();
+  await radio(page, 'Once').click();
+  await radio(page, 'Today').click();
+  await field(page, 'Time').fill('03:00');
+  await button(page, 'Save').click();
+  await sees(page, 'Thu 10 Jun 2027');
+});
+
 // The expected values are counted here from a diary of dates in June 2027, where 31 is 1 July.
 
 const plural = (count, word) => `${count} ${word}${count === 1 ? '' : 's'}`;

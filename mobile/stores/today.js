@@ -21,6 +21,9 @@ export const followDrift = (drift) => useClock.setState({ drift });
 /** The member's day that holds a moment. Nothing else in the app turns one into the other. */
 export const dayOf = (moment) => memberDay(moment, memberClock());
 
+/** The date by which reminders ring. After midnight it is ahead of a day that starts late. */
+export const calendarDayOf = (moment) => memberDay(moment, { ...memberClock(), dayStartHour: 0 });
+
 export const useToday = create(() => dayOf(Date.now()));
 
 /** The weekday on which the member's weeks begin, with 0 for Sunday. */

@@ -14,7 +14,8 @@ import { WeekdayPicker } from '#/components/WeekdayPicker';
 import { useForm } from '#/hooks/useForm';
 import { getRecords } from '#/stores/device';
 import { addReminder, changeReminder, deleteReminder } from '#/stores/reminders/edits';
-import { useToday } from '#/stores/today';
+import { useScene } from '#/stores/reminders/hooks';
+import { calendarDayOf } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { MonthDayPicker } from './MonthDayPicker';
 import { TimeField } from './TimeField';
@@ -82,7 +83,7 @@ export function ReminderSheet({ challengeId, reminder, onClose }) {
       </Labelled>
       <ListRow
         title={EVEN_WHEN_DONE}
-        detail="Otherwise it stays quiet once you have ticked that day."
+        detail="Otherwise it stays quiet once the day is done."
         trailing={
           <Toggle
             label={EVEN_WHEN_DONE}
@@ -108,7 +109,7 @@ const MonthDays = ({ value, error, onChangeText }) => (
 );
 
 function OneDate(field) {
-  const today = useToday();
+  const today = calendarDayOf(useScene().now);
   const presets = ['Today', 'Tomorrow'].map((label, ahead) => ({ label, value: addDays(today, ahead) }));
   return <DayField label="Date" presets={presets} today={today} earliest={today} {...field} />;
 }
