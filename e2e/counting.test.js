@@ -213,3 +213,16 @@ test('Compare shows a friend’s share of a total, and the amount only for onese
   await page.getByRole('img', { name: 'You: 63%, 63.4 of 100 km', exact: true }).waitFor();
   await page.getByRole('img', { name: `${friend.username}: 25%`, exact: true }).waitFor();
 });
+
+test('a total that goes by its title never reads as the amount that is logged', async () => {
+  const { page } = await underWay({ ...HUNDRED, items: [{ text: '100 km', target: 100, unit: 'km' }] });
+  await button(page, 'Log an amount: 100 km').click();
+  await field(page, 'Amount (km)').fill('5.3');
+  await button(page, 'Log').click();
+  await sees(page, 'Logged: 5.3 km');
+  await openChecklist(page, '100 km');
+  assert.equal(await button(page, 'Hide ticked').count(), 0);
+  await button(page, 'Progress').click();
+  await button(page, 'See all of the journal').click();
+  await button(page, 'Edit 5.3 km, Wed 10 Jun 2026').waitFor();
+});

@@ -1,4 +1,5 @@
 import { BRITISH } from './amounts.js';
+import { goesByTitle } from './items.js';
 import { describeItemCount } from './measures.js';
 import { isSettled, nextItem } from './progress.js';
 import { isActive } from './states.js';
@@ -18,6 +19,7 @@ function itemToName(challenge, participation, day) {
 /** What there is to do next in a challenge, started or not. */
 export function nextStepWords(challenge, participation, { day, region = BRITISH } = {}) {
   const item = itemToName(challenge, participation, day);
+  if (goesByTitle(item, challenge)) return `${describeItemCount(item, participation, region)} so far`;
   if (item?.target) return `${item.text}: ${describeItemCount(item, participation, region)}`;
   if (item) return `${participation ? 'Next' : 'Start with'}: ${item.text}`;
   return isActive(participation) ? 'Every item is ticked. Mark it complete.' : 'Every item is ticked.';

@@ -55,3 +55,10 @@ test('it names a daily item that today lacks, and the first again once today has
   };
   assert.deepEqual([named(), named('one'), named('one', 'two')], ['one', 'two', 'one']);
 });
+
+test('a total is named only if it has a name of its own', () => {
+  const bodyFor = (text) =>
+    alertContent([{ challenge: { title: '100 km', items: [{ id: 'km', text, target: 100, unit: 'km' }] } }])
+      .body;
+  assert.deepEqual(['Run', '100 km'].map(bodyFor), ['Run: 0 of 100 km', '0 of 100 km so far']);
+});

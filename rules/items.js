@@ -10,6 +10,9 @@ export function kindOf({ days, target }) {
   return target ? AMOUNT : null;
 }
 
+/** A total that was given no name of its own has its challenge's, which would read as an amount: "Log 100 km". */
+export const goesByTitle = (item, challenge) => Boolean(item?.target) && item.text === challenge?.title;
+
 /** An item as it is stored, less its place in the list. Only an amount has a unit. */
 export function storedItem({ id, text, ...options }) {
   const isSet = (name) => options[name] && (name !== 'unit' || options.target);

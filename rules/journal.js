@@ -1,10 +1,12 @@
 import { listedEntries } from './entries.js';
+import { goesByTitle } from './items.js';
 import { totalOf } from './totals.js';
 
 /**
  * Everything that a member did or wrote in a challenge, the latest run first and within it the latest day. Each
  * line is `{ key, run, itemId, item, day, note, photoId }`, with its `entry` or its tick's `done` and `skipped`.
  * `day` is null for what is not done, and `item` is missing once its owner has removed it.
+ * `unnamed` says that the item goes by the challenge's title.
  */
 export function journalOf(participation, challenge, entries) {
   const items = new Map(challenge?.items.map((item) => [item.id, item]));
@@ -28,6 +30,7 @@ export function journalOf(participation, challenge, entries) {
       ...line,
       run: number,
       item: items.get(line.itemId),
+      unnamed: goesByTitle(items.get(line.itemId), challenge),
     }));
     const dayOf = ({ day }) => day ?? '';
     const inOrder = (a, b) =>

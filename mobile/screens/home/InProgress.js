@@ -4,7 +4,7 @@ import { hasUnknownState, stateLabel } from '@tracker/rules/states';
 import { ListRow } from '#/components/ListRow';
 import { outlookOf, useWhen } from '#/stores/home/outlooks';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { advance } from '#/stores/tracking/logging';
+import { advance, logLabel } from '#/stores/tracking/logging';
 import { TrackingCard } from './TrackingCard';
 import { TrackingRow } from './TrackingRow';
 
@@ -28,7 +28,7 @@ export function InProgress({ challengeId, card, onFinish, onSheet }) {
     if (outlook.ready) return { icon: 'trophy', label: 'Mark complete', onPress: finish };
     if (!next || !outlook.invitesTick) return null;
     const onPress = () => advance(challengeId, next);
-    if (next.target) return { icon: 'plus', label: `Log ${next.text}`, onPress };
+    if (next.target) return { icon: 'plus', ...logLabel(next, challenge), onPress };
     return { icon: 'check', label: next.text, name: `Tick ${next.text}`, onPress };
   }
 

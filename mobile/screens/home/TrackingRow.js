@@ -16,7 +16,7 @@ import { statusLook } from './statusLook';
 
 function nextWords(action, outlook, day) {
   if (outlook.ready) return 'Ready to complete';
-  return [describeStatus(outlook, day), action.name ? `Next: ${action.label}` : action.label]
+  return [describeStatus(outlook, day), action.icon === 'check' ? `Next: ${action.label}` : action.label]
     .filter(Boolean)
     .join(' · ');
 }

@@ -9,10 +9,11 @@ import { Photo } from './Photo';
 
 /** One line of `journalOf`. `noteLines` cuts its note short, and with `onEdit` it can be changed. */
 export function JournalLine({ line, noteLines, onEdit }) {
-  const { item, entry, day, skipped, note, photoId } = line;
+  const { item, entry, day, skipped, note, photoId, unnamed } = line;
   const name = item?.text ?? 'An item that is no longer available';
   const hasAmount = entry && (item ? item.target : entry.amount !== 1);
-  const title = hasAmount ? `${name}: ${formatAmount(entry.amount, item?.unit, regionNumbers())}` : name;
+  const amount = hasAmount && formatAmount(entry.amount, item?.unit, regionNumbers());
+  const title = amount && unnamed ? amount : [name, amount].filter(Boolean).join(': ');
   const when = day ? formatDay(day, 'ddd D MMM YYYY') : (skipped && 'Skipped') || 'Not done';
   return (
     <View style={styles.line}>

@@ -57,7 +57,8 @@ function Tracker({ challengeId, navigation, log, day }) {
   const [typed, setTyped] = useState(null);
   const query = typed?.trim() ?? '';
   const hideKey = `hideTicked/${challengeId}`;
-  const hideTicked = useKept(hideKey) === true;
+  const isOneTotal = items.length === 1 && kindOf(items[0]) === AMOUNT;
+  const hideTicked = useKept(hideKey) === true && !isOneTotal;
   const { finishedId, finish, endCelebration } = useFinishing();
   const reminderPrompt = useReminderPrompt(challengeId);
   const [sheet, setSheet] = useState(null);
@@ -65,7 +66,7 @@ function Tracker({ challengeId, navigation, log, day }) {
   const closeSheet = () => setSheet(null);
   const goTo = (screen) => () => navigation.navigate(screen, { challengeId });
 
-  const hideControl = (
+  const hideControl = !isOneTotal && (
     <Button
       compact
       kind={largeText ? 'soft' : 'plain'}
@@ -129,9 +130,7 @@ function Tracker({ challengeId, navigation, log, day }) {
         onDetails={setDetailedItemId}
         footer={
           <View style={styles.foot}>
-            {items.length === 1 && kindOf(items[0]) === AMOUNT && (
-              <RecentEntries challengeId={challengeId} onSeeAll={setDetailedItemId} />
-            )}
+            {isOneTotal && <RecentEntries challengeId={challengeId} onSeeAll={setDetailedItemId} />}
             {onAdd && <Button compact kind="plain" icon="plus" label="Add an item" onPress={onAdd} />}
             {hideTicked && !query && (
               <Text variant="label" tone="muted" centred>

@@ -8,7 +8,7 @@ import { Icon } from '#/components/Icon';
 import { Sheet } from '#/components/Sheet';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
-import { openLog, useEntries } from '#/stores/tracking/logging';
+import { logLabel, openLog, useEntries } from '#/stores/tracking/logging';
 import { sizes, space } from '#/styles/tokens';
 import { fullDay } from '#/utils/localDays';
 import { TickBox } from './ChecklistRow';
@@ -27,7 +27,7 @@ export function DaySheet({ day, challenge, participation, onClose }) {
   function draw(item) {
     const own = entries.filter(({ itemId }) => itemId === item.id);
     if (item.target)
-      return <Amounts key={item.id} entries={own} {...{ challengeId, item, day, open, onClose }} />;
+      return <Amounts key={item.id} entries={own} {...{ challenge, item, day, open, onClose }} />;
     if (!item.days) {
       return (
         <View key={item.id} accessible style={styles.item}>
@@ -74,17 +74,17 @@ function Words({ text, note }) {
   );
 }
 
-function Amounts({ challengeId, item, entries, day, open, onClose }) {
+function Amounts({ challenge, item, entries, day, open, onClose }) {
   function log() {
     onClose();
-    openLog(challengeId, item, day);
+    openLog(challenge.id, item, day);
   }
   return (
     <View>
       {entries.map((entry) => (
         <EntryRow key={entry.id} {...{ item, entry }} name={item.text} disabled={!open} onOpen={onClose} />
       ))}
-      {open && <Button kind="soft" icon="plus" label={`Log ${item.text}`} lines={2} onPress={log} />}
+      {open && <Button kind="soft" icon="plus" {...logLabel(item, challenge)} lines={2} onPress={log} />}
     </View>
   );
 }

@@ -1,5 +1,6 @@
 import { formatAmount } from '@tracker/rules/amounts';
 import { listedEntries } from '@tracker/rules/entries';
+import { goesByTitle } from '@tracker/rules/items';
 import { isSkipped } from '@tracker/rules/progress';
 import { isActive } from '@tracker/rules/states';
 import { hasEntryOn, totalOf } from '@tracker/rules/totals';
@@ -29,8 +30,17 @@ export function useEntries(challengeId, matches) {
 }
 
 /** "Run, 5.3 km", or a daily item's text. */
-export const nameEntry = (item, { amount }) =>
-  item.target ? `${item.text}, ${formatAmount(amount, item.unit, regionNumbers())}` : item.text;
+export function nameEntry(item, { challengeId, amount }) {
+  if (!item.target) return item.text;
+  const words = formatAmount(amount, item.unit, regionNumbers());
+  return goesByTitle(item, getRecords().challenges[challengeId]) ? words : `${item.text}, ${words}`;
+}
+
+/** The words on an amount's button, and its `name` where those do not say which it is for. */
+export const logLabel = (item, challenge) =>
+  goesByTitle(item, challenge)
+    ? { label: 'Log an amount', name: `Log an amount: ${item.text}` }
+    : { label: `Log ${item.text}` };
 
 /** Like a tick, it takes a skipped item back on, unless that would reopen a finish. */
 export function logWithUndo(challengeId, item, fields) {
@@ -45,7 +55,7 @@ export function logWithUndo(challengeId, item, fields) {
   }
   const noting = !fields.note && { challengeId, itemId: item.id, entryId: id };
   offerUndo(
-    `${item.target ? 'Logged' : 'Ticked'}${forDay(fields.day)}: ${nameEntry(item, fields)}`,
+    `${item.target ? 'Logged' : 'Ticked'}${forDay(fields.day)}: ${nameEntry(item, { challengeId, ...fields })}`,
     undo,
     noting || undefined,
   );
