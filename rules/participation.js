@@ -90,9 +90,10 @@ function tickChanges(write, challenge) {
     // A whole record that is sent back carries its old `ticks` too, so `doneItemIds` has the last word.
     if (whole || named[id]) changes.set(id, { ...named[id], ...whole });
   }
-  // A note written offline outlives an item that its owner removed meanwhile.
+  // A note or a photo added offline outlives an item that its owner removed meanwhile.
   for (const id of challenge.formerItemIds) {
-    if (named[id]?.note) changes.set(id, { note: named[id].note, seen: named[id].seen });
+    const { note, photoId, seen } = named[id] ?? {};
+    if (note || photoId !== undefined) changes.set(id, { note: note || undefined, photoId, seen });
   }
   return changes;
 }
@@ -157,7 +158,7 @@ function finishOf(participation, write, at) {
   return { completedAt, completedDay: write.completedDay ?? null };
 }
 
-/** Recounts against the challenge's items. Ticks on removed items go; their notes move to `keptNotes`. */
+/** Recounts against the challenge's items. Ticks on removed items go, but for their photos. Notes move to `keptNotes`. */
 export function fitToChallenge(participation, challenge) {
   const next = withReturnedNotes(participation, challenge);
   const removed = challenge.formerItemIds.filter((itemId) => participation.ticks[itemId]);
@@ -165,7 +166,7 @@ export function fitToChallenge(participation, challenge) {
     next.keptNotes = { ...next.keptNotes };
     changeTicks(next, removed, (item, itemId) => {
       if (item.tick.note) next.keptNotes[itemId] = item.tick.note;
-      Object.assign(item, { tick: {}, marks: [] });
+      Object.assign(item, { tick: { photoId: item.tick.photoId }, marks: [] });
     });
   }
   fitTotals(next, challenge);
@@ -180,7 +181,10 @@ function withReturnedNotes(participation, { items }) {
   for (const { id } of items) {
     if (!next.keptNotes[id]) continue;
     const { [id]: note, ...keptNotes } = next.keptNotes;
-    next.ticks = { ...next.ticks, [id]: next.ticks[id] ?? storedTick({ note }) };
+    next.ticks = {
+      ...next.ticks,
+      [id]: storedTick({ ...next.ticks[id], note: next.ticks[id]?.note || note }),
+    };
     next.keptNotes = keptNotes;
   }
   return next;

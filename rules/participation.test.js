@@ -170,6 +170,21 @@ test('a removed item leaves the count, and its note is kept whichever arrives fi
   }
 });
 
+test("a removed item's photo is kept whichever arrives first, and is with its note if the item returns", () => {
+  const without = withItems(['b', 'c', 'd'], undefined, 8);
+  const withAgain = applyChallengeWrite(without, { items: itemsOf(IDS) }, 9);
+  const writes = [
+    [2, tick('a')],
+    [3, note('a', 'Muddy')],
+    [4, { ticks: { a: { photoId: 'heron' } } }],
+  ];
+  const kept = { done: false, day: null, note: '', photoId: 'heron' };
+  for (const run of [fitToChallenge(after(writes), without), after(writes, without)]) {
+    assert.deepEqual([run.ticks, run.keptNotes], [{ a: kept }, { a: 'Muddy' }]);
+    assert.deepEqual(fitToChallenge(run, withAgain).ticks, { a: { ...kept, note: 'Muddy' } });
+  }
+});
+
 test('a run has just ended only on entering completed or abandoned', () => {
   const ended = (before, state) => hasJustEnded(before && { state: before }, { state });
   assert.ok(ended('active', 'completed') && ended('completed', 'abandoned') && ended(undefined, 'abandoned'));
