@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { assertAccessible, button, checkbox, eventually, field, sees, seesNo } from './support/browser.js';
+import { reloadOnceStored } from './support/editor.js';
 import { choosePhoto, PLACE, sidewaysPhoto } from './support/photos.js';
 import { productForTests } from './support/product.js';
 import { detailsButton, openChecklist } from './support/tracking.js';
@@ -96,4 +97,28 @@ test('the shared picture shows the first photo beside the last, only when asked'
   await button(sheet, 'Show first and last photo').click();
   for (const name of ['First photo', 'Last photo']) await picture(sheet, name).waitFor();
   await sees(sheet, '9 Mar 2025');
+});
+
+test("a photo in an entry's sheet outlives a reload, as its note does", async () => {
+  const member = await product.member();
+  const challenge = await member.makeChallenge({ title: 'Miles', items: [{ text: 'Run', target: 100 }] });
+  await member.log(challenge, 0, { day: '2025-03-01', amount: 5 });
+  const page = await product.signedIn(member);
+  await page.goto(`/challenge/${challenge.id}/journal`);
+  const edit = () => page.getByRole('button', { name: /^Edit Run/ }).click();
+  await edit();
+  await page.context().route('**/api/photos/*', (route) => route.abort());
+  await choosePhoto(page, await sidewaysPhoto(page, 80, 40));
+  await picture(page, 'Your photo').waitFor();
+  await reloadOnceStored(page);
+  await edit();
+  await picture(page, 'Your photo').waitFor();
+  await button(page, 'Save').click();
+
+  await page.context().unrouteAll();
+  await reloadOnceStored(page);
+  await eventually(async () => member.photo((await member.api('GET', '/export')).entries[0].photoId));
+  await edit();
+  await button(page, 'Remove photo').waitFor();
+  await seesNo(page, 'What you typed is back, not yet saved');
 });

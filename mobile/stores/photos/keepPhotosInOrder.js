@@ -1,9 +1,9 @@
-import { accountIdNow, device, getRecords } from '#/stores/device';
+import { accountIdNow, device, getKept, getRecords } from '#/stores/device';
 import { onNetworkChange } from '#/utils/connectivity';
 import { recordError } from '#/utils/crashReports';
 import { onForeground } from '#/utils/foreground';
 import { photoFolder, photoFolderNames } from '#/utils/photoFiles';
-import { heldFolder, photoIdsOfRecords, photoIdsOfWrites, unsentFolder } from './folders';
+import { heldFolder, photoIdsOfRecords, photoIdsOfWrites, UNSAVED_PHOTOS, unsentFolder } from './folders';
 import { keptSinceLaunch } from './photos';
 import { sendPhotos, stopSendingPhotos, useUploads } from './uploads';
 
@@ -25,6 +25,7 @@ async function forgetUnnamed() {
     const named = new Set([
       ...photoIdsOfRecords(getRecords()),
       ...photoIdsOfWrites(refused),
+      ...Object.values(getKept(UNSAVED_PHOTOS) ?? {}),
       ...keptSinceLaunch,
     ]);
     for (const id of ids) if (!named.has(id)) await folder.remove(id);
