@@ -66,3 +66,11 @@ test('signing in with no network says so, and "Forgot password?" says whom to as
   await submit(page, 'Sign in', { 'E-mail': 'reader@example.org', Password: 'long enough' });
   await sees(page, "You're offline. Check your connection and try again.");
 });
+
+test('a sign-in whose first sync fails says that the member’s challenges are still to come', async () => {
+  const member = await product.member();
+  const page = await welcome();
+  await page.route('**/api/sync*', (route) => route.abort());
+  await submit(page, 'Sign in', { 'E-mail': member.email, Password: member.password });
+  await sees(page, 'Any that you have started will appear once the server answers.');
+});

@@ -150,6 +150,7 @@ function NoCards() {
         <EmptyState
           icon="list-checks"
           message="Start a challenge to see it here"
+          detail={neverSynced ? 'Any that you have started will appear once the server answers.' : undefined}
           action={{ label: 'Find a challenge', onPress: () => navigation.navigate('Search') }}
         />
       )}
