@@ -226,3 +226,12 @@ test('a total that goes by its title never reads as the amount that is logged', 
   await button(page, 'See all of the journal').click();
   await button(page, 'Edit 5.3 km, Wed 10 Jun 2026').waitFor();
 });
+
+test('a friend’s profile gives a total as a percentage, not as a share of one item', async () => {
+  const { member, challenge, page } = await underWay({ ...HUNDRED, visibility: 'friends' });
+  const friend = await product.member('friend');
+  await member.befriend(friend);
+  await friend.log(challenge, 0, { day: june(3), amount: 25.9 });
+  await page.goto(`/friend/${friend.id}`);
+  await sees(page, '25%');
+});

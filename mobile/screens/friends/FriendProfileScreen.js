@@ -1,5 +1,4 @@
 import { ACTIVE, COMPLETED } from '@tracker/rules/states';
-import { countOf } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { confirm } from '#/components/confirm';
@@ -98,7 +97,7 @@ function Run({ run, cheers, onCheered }) {
     <>
       <FoundChallenge
         challenge={challenge}
-        detail={`${progress}% of ${countOf(challenge.itemCount, 'item')}`}
+        detail={challenge.itemCount > 1 ? `${progress}% of ${challenge.itemCount} items` : `${progress}%`}
         control={!beneath && cheer}
       />
       {beneath && cheer}
