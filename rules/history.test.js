@@ -41,6 +41,14 @@ const CASES = {
     'Books\n\nDate,Title\n2026-03-04,Emma\n2026-03-09,Dune\n',
     ['Books: 04 1 Emma, 09 1 Dune'],
   ],
+  'a column of amounts, most of them faulty': [
+    'Date,Save\n2026-03-04,£5\n2026-03-05,-4\n2026-03-06,0.0001\n',
+    [
+      'Save: 04 5',
+      'Row 3, column 2: “-4” was not understood. The amount must be more than 0.',
+      'Row 4, column 2: “0.0001” was not understood. The amount can have at most three decimals.',
+    ],
+  ],
   'rows that are not understood, each by its number': [
     'Date,Run,Note\n2026-03-04,5 km,\n2026-03-32,3,\n\n2026-03-06,-2,\n2026-03-07,0,Ill\nTotal,6,\n',
     [

@@ -61,8 +61,11 @@ export function applyParticipationWrite(current, write, challenge, at) {
   if (!restartedElsewhere) mergeStart(next, write, at);
 
   if (restarts && !restartedElsewhere) delete next.stamps.reopened;
-  // A restart from a device that is behind must not undo a finish that it has not seen.
-  if (write.state && !(restartedElsewhere && isCompleted(next))) mergeState(next, write, challenge, at);
+  // A device that is behind neither undoes a finish by restarting, nor finishes a run that it has not seen.
+  const isAboutEarlierRun = restartedElsewhere
+    ? isCompleted(next)
+    : isCompleted(write) && endedRunOf(current, write, at) !== -1;
+  if (write.state && !isAboutEarlierRun) mergeState(next, write, challenge, at);
   next.updatedAt = laterIso(current.updatedAt, at);
   return next;
 }
@@ -130,20 +133,27 @@ export function refitAfterChange(current, changed, challenge) {
   return next;
 }
 
-/** The finish is remembered, in case the untick was a slip. */
-function reopen(participation, finished) {
+/** A finish that is taken back, by a slip or by a device that never saw it, stands again at the next Mark complete. */
+function rememberFinish(participation, finished) {
   const { completedAt, completedDay } = finished;
   const [lastDay] = [...tickedDays(finished), completedDay ?? ''].sort().slice(-1);
   participation.stamps = { ...participation.stamps, reopened: { completedAt, completedDay, lastDay } };
+}
+
+function reopen(participation, finished) {
+  rememberFinish(participation, finished);
   Object.assign(participation, { state: ACTIVE, completedAt: null, completedDay: null });
 }
 
 function mergeState(participation, write, challenge, at) {
-  if (!wins(at, participation.stamps.state)) return;
-  if (write.state !== COMPLETED) Object.assign(participation, { completedAt: null, completedDay: null });
-  else if (!mayComplete(participation, challenge, at)) return;
-  else if (!isCompleted(participation)) Object.assign(participation, finishOf(participation, write, at));
-  participation.state = write.state;
+  if (isCompleted(write) && !mayComplete(participation, challenge, at)) return;
+  const finish = isCompleted(write) && !isCompleted(participation) && finishOf(participation, write, at);
+  if (!wins(at, participation.stamps.state)) {
+    if (finish) rememberFinish(participation, { ...participation, ...finish });
+    return;
+  }
+  if (isCompleted(participation) && !isCompleted(write)) reopen(participation, participation);
+  Object.assign(participation, finish, { state: write.state });
   participation.stamps.state = at;
 }
 

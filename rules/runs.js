@@ -94,9 +94,11 @@ export function addEarlierRun(participation, { ticks, ...run }) {
   participation.runs = [...participation.runs, whole];
 }
 
-/** The number of the ended run in which a write was made, or -1 if it belongs to the present one. */
-export const endedRunOf = ({ runs, stamps }, write, at) =>
-  runs.findIndex((run, number) => number >= (write.run ?? 0) && stamps.ends?.[number] > at);
+/** The number of the ended run that a write belongs to, or -1 for the present one. A finish is of the run shown. */
+export function endedRunOf({ runs, stamps }, write, at) {
+  const madeAt = write.state === COMPLETED && write.run !== undefined ? -Infinity : at;
+  return runs.findIndex((run, number) => number >= (write.run ?? 0) && stamps.ends?.[number] > madeAt);
+}
 
 /** An ended run still gains the ticks, notes and finish that arrive late. It loses none. */
 export function addToEndedRun(participation, number, { write, changes, challenge, at }) {

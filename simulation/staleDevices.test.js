@@ -24,7 +24,8 @@ function inEitherOrder(name, { before = () => {}, steps, check }) {
       }
       scene.wait(MINUTE);
       await syncAll(phones[first], ...Object.values(phones));
-      await check(await storedRun(member, challenge), setting);
+      const stored = () => syncAll(phone).then(() => storedRun(member, challenge));
+      await check(await stored(), { ...setting, stored });
     });
   }
 }
@@ -89,6 +90,23 @@ inEitherOrder('a finish that a restart had not seen is kept', {
   ],
   check: ({ state, progress, runs: [{ itemCount, completedDay }] }, { today }) =>
     assert.deepEqual([state, progress, itemCount, completedDay], ['active', 0, 4, today]),
+});
+
+inEitherOrder('a finish with skips belongs to the run that its phone showed', {
+  before: ({ other, items }) => items.slice(1).forEach((id) => other.tick(id)),
+  steps: ({ stale, other }) => [() => other.restart(), () => stale.finishWithSkips()],
+  check: ({ state, ticks, runs: [{ itemCount, completedDay }] }, { today }) =>
+    assert.deepEqual([state, ticks, itemCount, completedDay], ['active', {}, 3, today]),
+});
+
+inEitherOrder('a later Abandon stands, but the finish that it had not seen comes back at Mark complete', {
+  before: ({ other, items }) => items.forEach((id) => other.tick(id)),
+  steps: ({ stale, other }) => [() => other.complete(), () => scene.wait(DAY), () => stale.abandon()],
+  async check({ state }, { stale, today, stored }) {
+    stale.start();
+    stale.complete();
+    assert.deepEqual([state, (await stored()).completedDay], ['abandoned', today]);
+  },
 });
 
 inEitherOrder('two notes on one item are both kept, each as it was last edited', {

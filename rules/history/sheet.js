@@ -56,7 +56,10 @@ function roleOf(heading, cells) {
   const named = ['name', 'note', 'ignored'].find((role) => isHeading(role, heading));
   if (named) return named;
   if (cells.every(isWeekdayName) || (isHeading('counter', heading) && isNumbering(cells))) return 'ignored';
-  const values = countIn(cells, (cell) => !readValue(cell, { decimal: '.' }).problem);
+  const values = countIn(
+    cells,
+    (cell) => /^\P{L}*$/u.test(cell) || !readValue(cell, { decimal: '.' }).problem,
+  );
   return values * 2 >= cells.length ? 'value' : 'note';
 }
 

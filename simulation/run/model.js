@@ -67,7 +67,8 @@ class Run extends Latest {
     const wasComplete = this.get('state') === 'completed';
     const settled = itemIds.filter(this.#isSettled);
     const restartedElsewhere = restarts && shownRun < this.#ended.length;
-    const ended = this.#endedAt(intent);
+    const finishes = state === 'completed';
+    const ended = this.#endedAt(finishes ? { shownRun, time: -Infinity } : intent);
 
     this.set({ ...plan, ...pauses }, time);
     Object.keys(pauses).forEach((id) => this.#pauseIds.add(id));
@@ -86,7 +87,7 @@ class Run extends Latest {
     if (wasComplete && !settled.every(this.#isSettled)) this.force('state', 'active');
     const allSettled = [...addedAt].every(([itemId, added]) => this.#isSettled(itemId) || added > time);
     const finishIsUnseen = restartedElsewhere && this.get('state') === 'completed';
-    if (state && !finishIsUnseen && (state !== 'completed' || allSettled)) this.set({ state }, time);
+    if (state && !finishIsUnseen && (!finishes || (allSettled && !ended))) this.set({ state }, time);
   }
 
   /** A device unticks and re-dates only the ticks that it showed. */
