@@ -122,7 +122,7 @@ test('a double tap snoozes one challenge, and deletes one reminder', async () =>
 
 test("every tap on a month's arrow counts", async () => {
   const longAgo = dayjs().subtract(5, 'month');
-  const { page } = await onChecklist([longAgo.format('YYYY-MM-DD')]);
+  const { page } = await onChecklist([longAgo, dayjs()].map((day) => day.format('YYYY-MM-DD')));
   await button(page, 'Progress').press('Enter');
   const arrow = await middleOf(button(page, 'Previous month'));
   await touch(page, [arrow, arrow, arrow]);

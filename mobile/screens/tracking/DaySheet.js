@@ -12,7 +12,7 @@ import { logLabel, openLog, useEntries } from '#/stores/tracking/logging';
 import { sizes, space } from '#/styles/tokens';
 import { fullDay } from '#/utils/localDays';
 import { TickBox } from './ChecklistRow';
-import { EntryRow } from './EntryRow';
+import { LoggedRow } from './LoggedRow';
 import { toggleDay } from './toggleDay';
 
 /** What was done on one day, with its notes. Daily items and amounts can be filled in for it. */
@@ -82,7 +82,7 @@ function Amounts({ challenge, item, entries, day, open, onClose }) {
   return (
     <View>
       {entries.map((entry) => (
-        <EntryRow key={entry.id} {...{ item, entry }} name={item.text} disabled={!open} onOpen={onClose} />
+        <LoggedRow key={entry.id} {...{ item, entry }} name={item.text} disabled={!open} onOpen={onClose} />
       ))}
       {open && <Button kind="soft" icon="plus" {...logLabel(item, challenge)} lines={2} onPress={log} />}
     </View>

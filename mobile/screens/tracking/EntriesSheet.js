@@ -17,7 +17,7 @@ import { offerUndo, skipWithUndo } from '#/stores/tracking/ticking';
 import { space } from '#/styles/tokens';
 import { briefDay } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
-import { EntryRow } from './EntryRow';
+import { LoggedRow } from './LoggedRow';
 
 const PAGE = 20;
 
@@ -75,7 +75,7 @@ export function EntriesSheet({ challengeId, item, onClose }) {
           ?.slice(-shown)
           .reverse()
           .map((entry) => (
-            <EntryRow
+            <LoggedRow
               key={entry.id}
               {...{ item, entry }}
               name={briefDay(entry.day, today)}

@@ -7,7 +7,7 @@ import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useToday } from '#/stores/today';
 import { useEntries } from '#/stores/tracking/logging';
 import { briefDay } from '#/utils/localDays';
-import { EntryRow } from './EntryRow';
+import { LoggedRow } from './LoggedRow';
 
 const MOST = 7;
 
@@ -23,7 +23,7 @@ export function RecentEntries({ challengeId, onSeeAll }) {
   return (
     <View>
       {entries.map((entry) => (
-        <EntryRow
+        <LoggedRow
           key={entry.id}
           {...{ item, entry }}
           name={briefDay(entry.day, today)}

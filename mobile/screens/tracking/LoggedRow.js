@@ -4,7 +4,7 @@ import { openNote } from '#/stores/tracking/noting';
 import { regionNumbers } from '#/utils/regionNumbers';
 
 /** Leads to the entry's own sheet. A sheet that it is in must make way, in `onOpen`. */
-export function EntryRow({ item, entry, name, disabled, onOpen }) {
+export function LoggedRow({ item, entry, name, disabled, onOpen }) {
   const { challengeId, id, amount, note, photoId } = entry;
   function open() {
     onOpen?.();
