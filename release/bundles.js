@@ -8,17 +8,17 @@ export const MOST_BYTECODE = 5_500_000;
 
 export const RELEASE = { BACKEND_URL: 'https://tracker.example.org' };
 
-/** Exports both phone bundles, and gives each one's bytecode in bytes. */
-export function exportBundles(env = RELEASE) {
+/** Exports the phone bundles, and gives each one's bytecode in bytes. */
+export function exportBundles(env = RELEASE, platforms = ['ios', 'android']) {
   const folder = mkdtempSync(join(tmpdir(), 'bundles-'));
   try {
-    expo(['export', '-p', 'ios', '-p', 'android', '--output-dir', folder], {
+    expo(['export', ...platforms.flatMap((platform) => ['-p', platform]), '--output-dir', folder], {
       cwd: join(root, 'mobile'),
       env,
     });
     const { fileMetadata } = JSON.parse(readFileSync(join(folder, 'metadata.json'), 'utf8'));
     const bytes = (platform) => statSync(join(folder, fileMetadata[platform].bundle)).size;
-    return { ios: bytes('ios'), android: bytes('android') };
+    return Object.fromEntries(platforms.map((platform) => [platform, bytes(platform)]));
   } finally {
     rmSync(folder, { recursive: true, force: true });
   }
