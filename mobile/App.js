@@ -3,6 +3,7 @@ import { StatusBar } from 'expo-status-bar';
 import { useDeferredValue, useEffect } from 'react';
 import { useColorScheme, View } from 'react-native';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
+import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { EmptyState } from '#/components/EmptyState';
 import { QuestionHost } from '#/components/Question';
 import { WeekStartContext } from '#/components/WeekStartContext';
@@ -45,7 +46,6 @@ function Column() {
   useEffect(() => {
     if (ready || advice) SplashScreen.hide();
   }, [ready, advice]);
-  useEffect(() => (ready ? startBackgroundWork() : undefined), [ready]);
 
   return (
     <View style={styles.window}>
@@ -65,8 +65,18 @@ function Column() {
           )
         )}
       </View>
+      {ready && (
+        <AfterFirstFrame>
+          <BackgroundWork />
+        </AfterFirstFrame>
+      )}
     </View>
   );
+}
+
+function BackgroundWork() {
+  useEffect(() => startBackgroundWork(), []);
+  return null;
 }
 
 const useStyles = themedStyles((colours) => ({

@@ -1,20 +1,21 @@
-import * as v from 'valibot';
+import { nullable } from 'valibot';
 import { LIMITS } from './limits.js';
 import { day, flag, text, uuid } from './schemas/fields.js';
 
 /**
  * What a tick holds. The write's schema, the merge and the OpenAPI file all follow from this. A `sparse`
  * field is stored only while it is not blank, so adding one needs no migration. Add it at the end, since
- * stamps are stored in this order. Schemas are made on demand, which keeps valibot out of the launch.
+ * stamps are stored in this order. Schemas are made on demand, which keeps valibot out of a launch and a tick.
+ * Metro would load it at once for an `import *`.
  */
 export const TICK_FIELDS = {
   done: { blank: false, schema: () => flag('done') },
-  day: { blank: null, schema: () => v.nullable(day('The day')) },
-  note: { blank: '', schema: () => v.nullable(text('A note', LIMITS.joinedNotes, { multiline: true }), '') },
+  day: { blank: null, schema: () => nullable(day('The day')) },
+  note: { blank: '', schema: () => nullable(text('A note', LIMITS.joinedNotes, { multiline: true }), '') },
   skipped: { blank: false, sparse: true, schema: () => flag('skipped') },
   // Ticking again on this day is taken for the mending of a slip, and keeps the old day.
-  untickedOn: { blank: null, sparse: true, schema: () => v.nullable(day('untickedOn')) },
-  photoId: { blank: null, sparse: true, schema: () => v.nullable(uuid('photoId')) },
+  untickedOn: { blank: null, sparse: true, schema: () => nullable(day('untickedOn')) },
+  photoId: { blank: null, sparse: true, schema: () => nullable(uuid('photoId')) },
 };
 
 const FIELDS = Object.entries(TICK_FIELDS);

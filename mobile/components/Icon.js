@@ -1,127 +1,71 @@
-import AlarmClock from 'lucide-react-native/icons/alarm-clock';
-import ArrowDown from 'lucide-react-native/icons/arrow-down';
-import ArrowUp from 'lucide-react-native/icons/arrow-up';
-import ArrowUpDown from 'lucide-react-native/icons/arrow-up-down';
-import Bell from 'lucide-react-native/icons/bell';
-import BellOff from 'lucide-react-native/icons/bell-off';
-import Blocks from 'lucide-react-native/icons/blocks';
-import BookOpen from 'lucide-react-native/icons/book-open';
-import Calendar from 'lucide-react-native/icons/calendar';
-import CalendarCheck from 'lucide-react-native/icons/calendar-check';
-import Camera from 'lucide-react-native/icons/camera';
-import Check from 'lucide-react-native/icons/check';
-import ChevronLeft from 'lucide-react-native/icons/chevron-left';
-import ChevronRight from 'lucide-react-native/icons/chevron-right';
-import CircleAlert from 'lucide-react-native/icons/circle-alert';
-import ClipboardPaste from 'lucide-react-native/icons/clipboard-paste';
-import CloudOff from 'lucide-react-native/icons/cloud-off';
-import Copy from 'lucide-react-native/icons/copy';
-import Drama from 'lucide-react-native/icons/drama';
-import Dumbbell from 'lucide-react-native/icons/dumbbell';
-import Ellipsis from 'lucide-react-native/icons/ellipsis';
-import Eye from 'lucide-react-native/icons/eye';
-import EyeOff from 'lucide-react-native/icons/eye-off';
-import Flame from 'lucide-react-native/icons/flame';
-import Gift from 'lucide-react-native/icons/gift';
-import GripVertical from 'lucide-react-native/icons/grip-vertical';
-import Heart from 'lucide-react-native/icons/heart';
-import House from 'lucide-react-native/icons/house';
-import Picture from 'lucide-react-native/icons/image';
-import Landmark from 'lucide-react-native/icons/landmark';
-import Leaf from 'lucide-react-native/icons/leaf';
-import ListChecks from 'lucide-react-native/icons/list-checks';
-import Lock from 'lucide-react-native/icons/lock';
-import Mail from 'lucide-react-native/icons/mail';
-import Minus from 'lucide-react-native/icons/minus';
-import Moon from 'lucide-react-native/icons/moon';
-import Music from 'lucide-react-native/icons/music';
-import Palette from 'lucide-react-native/icons/palette';
-import Pause from 'lucide-react-native/icons/pause';
-import Pencil from 'lucide-react-native/icons/pencil';
-import Plane from 'lucide-react-native/icons/plane';
-import Play from 'lucide-react-native/icons/play';
-import Plus from 'lucide-react-native/icons/plus';
-import Repeat from 'lucide-react-native/icons/repeat';
-import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
-import Search from 'lucide-react-native/icons/search';
-import Settings from 'lucide-react-native/icons/settings';
-import Share from 'lucide-react-native/icons/share';
-import SkipForward from 'lucide-react-native/icons/skip-forward';
-import StickyNote from 'lucide-react-native/icons/sticky-note';
-import Trash2 from 'lucide-react-native/icons/trash-2';
-import Trophy from 'lucide-react-native/icons/trophy';
-import User from 'lucide-react-native/icons/user';
-import Users from 'lucide-react-native/icons/users';
-import Utensils from 'lucide-react-native/icons/utensils';
-import Volleyball from 'lucide-react-native/icons/volleyball';
-import X from 'lucide-react-native/icons/x';
+import { memo } from 'react';
 import { useColours } from '#/styles/theme';
 
-// Imported one by one, because Metro would bundle the whole set.
+// Named one by one, because Metro would bundle the whole set. Each is loaded when first drawn.
 const ICONS = {
-  'alarm-clock': AlarmClock,
-  'arrow-down': ArrowDown,
-  'arrow-up': ArrowUp,
-  'arrow-up-down': ArrowUpDown,
-  bell: Bell,
-  'bell-off': BellOff,
-  blocks: Blocks,
-  'book-open': BookOpen,
-  calendar: Calendar,
-  'calendar-check': CalendarCheck,
-  camera: Camera,
-  check: Check,
-  'chevron-left': ChevronLeft,
-  'chevron-right': ChevronRight,
-  'circle-alert': CircleAlert,
-  'clipboard-paste': ClipboardPaste,
-  'cloud-off': CloudOff,
-  copy: Copy,
-  drama: Drama,
-  dumbbell: Dumbbell,
-  ellipsis: Ellipsis,
-  eye: Eye,
-  'eye-off': EyeOff,
-  flame: Flame,
-  gift: Gift,
-  'grip-vertical': GripVertical,
-  heart: Heart,
-  house: House,
-  image: Picture,
-  landmark: Landmark,
-  leaf: Leaf,
-  'list-checks': ListChecks,
-  lock: Lock,
-  mail: Mail,
-  minus: Minus,
-  moon: Moon,
-  music: Music,
-  palette: Palette,
-  pause: Pause,
-  pencil: Pencil,
-  plane: Plane,
-  play: Play,
-  plus: Plus,
-  repeat: Repeat,
-  'rotate-ccw': RotateCcw,
-  search: Search,
-  settings: Settings,
-  share: Share,
-  'skip-forward': SkipForward,
-  'sticky-note': StickyNote,
-  'trash-2': Trash2,
-  trophy: Trophy,
-  user: User,
-  users: Users,
-  utensils: Utensils,
-  volleyball: Volleyball,
-  x: X,
+  'alarm-clock': () => require('lucide-react-native/icons/alarm-clock'),
+  'arrow-down': () => require('lucide-react-native/icons/arrow-down'),
+  'arrow-up': () => require('lucide-react-native/icons/arrow-up'),
+  'arrow-up-down': () => require('lucide-react-native/icons/arrow-up-down'),
+  bell: () => require('lucide-react-native/icons/bell'),
+  'bell-off': () => require('lucide-react-native/icons/bell-off'),
+  blocks: () => require('lucide-react-native/icons/blocks'),
+  'book-open': () => require('lucide-react-native/icons/book-open'),
+  calendar: () => require('lucide-react-native/icons/calendar'),
+  'calendar-check': () => require('lucide-react-native/icons/calendar-check'),
+  camera: () => require('lucide-react-native/icons/camera'),
+  check: () => require('lucide-react-native/icons/check'),
+  'chevron-left': () => require('lucide-react-native/icons/chevron-left'),
+  'chevron-right': () => require('lucide-react-native/icons/chevron-right'),
+  'circle-alert': () => require('lucide-react-native/icons/circle-alert'),
+  'clipboard-paste': () => require('lucide-react-native/icons/clipboard-paste'),
+  'cloud-off': () => require('lucide-react-native/icons/cloud-off'),
+  copy: () => require('lucide-react-native/icons/copy'),
+  drama: () => require('lucide-react-native/icons/drama'),
+  dumbbell: () => require('lucide-react-native/icons/dumbbell'),
+  ellipsis: () => require('lucide-react-native/icons/ellipsis'),
+  eye: () => require('lucide-react-native/icons/eye'),
+  'eye-off': () => require('lucide-react-native/icons/eye-off'),
+  flame: () => require('lucide-react-native/icons/flame'),
+  gift: () => require('lucide-react-native/icons/gift'),
+  'grip-vertical': () => require('lucide-react-native/icons/grip-vertical'),
+  heart: () => require('lucide-react-native/icons/heart'),
+  house: () => require('lucide-react-native/icons/house'),
+  image: () => require('lucide-react-native/icons/image'),
+  landmark: () => require('lucide-react-native/icons/landmark'),
+  leaf: () => require('lucide-react-native/icons/leaf'),
+  'list-checks': () => require('lucide-react-native/icons/list-checks'),
+  lock: () => require('lucide-react-native/icons/lock'),
+  mail: () => require('lucide-react-native/icons/mail'),
+  minus: () => require('lucide-react-native/icons/minus'),
+  moon: () => require('lucide-react-native/icons/moon'),
+  music: () => require('lucide-react-native/icons/music'),
+  palette: () => require('lucide-react-native/icons/palette'),
+  pause: () => require('lucide-react-native/icons/pause'),
+  pencil: () => require('lucide-react-native/icons/pencil'),
+  plane: () => require('lucide-react-native/icons/plane'),
+  play: () => require('lucide-react-native/icons/play'),
+  plus: () => require('lucide-react-native/icons/plus'),
+  repeat: () => require('lucide-react-native/icons/repeat'),
+  'rotate-ccw': () => require('lucide-react-native/icons/rotate-ccw'),
+  search: () => require('lucide-react-native/icons/search'),
+  settings: () => require('lucide-react-native/icons/settings'),
+  share: () => require('lucide-react-native/icons/share'),
+  'skip-forward': () => require('lucide-react-native/icons/skip-forward'),
+  'sticky-note': () => require('lucide-react-native/icons/sticky-note'),
+  'trash-2': () => require('lucide-react-native/icons/trash-2'),
+  trophy: () => require('lucide-react-native/icons/trophy'),
+  user: () => require('lucide-react-native/icons/user'),
+  users: () => require('lucide-react-native/icons/users'),
+  utensils: () => require('lucide-react-native/icons/utensils'),
+  volleyball: () => require('lucide-react-native/icons/volleyball'),
+  x: () => require('lucide-react-native/icons/x'),
 };
 
 /** Decoration only: the control around it carries the name. A category newer than the app gets a checklist. */
-export function Icon({ name, size = 20, tone = 'ink', filled = false, strokeWidth = 2 }) {
+export const Icon = memo(function Icon({ name, size = 20, tone = 'ink', filled = false, strokeWidth = 2 }) {
   const colour = useColours()[tone];
-  const Glyph = ICONS[name] ?? ListChecks;
+  const Glyph = (ICONS[name] ?? ICONS['list-checks'])().default;
   return (
     <Glyph
       aria-hidden
@@ -132,6 +76,6 @@ export function Icon({ name, size = 20, tone = 'ink', filled = false, strokeWidt
       style={STEADY}
     />
   );
-}
+});
 
 const STEADY = { flexShrink: 0 };

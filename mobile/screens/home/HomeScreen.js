@@ -16,7 +16,7 @@ import { Screen, screenContent } from '#/screens/shared/Screen';
 import { LostChallenge } from '#/screens/tracking/LostChallenge';
 import { PictureSheet } from '#/screens/tracking/PictureSheet';
 import { useFinishing } from '#/screens/tracking/useFinishing';
-import { device, useRecords, useSyncState } from '#/stores/device';
+import { device, useRecords, useSession, useSyncState } from '#/stores/device';
 import { holdLayout, rearrange, useLayout } from '#/stores/home/layout';
 import { useSavedChallenge } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
@@ -87,9 +87,12 @@ const Notices = memo(function Notices() {
 /** Holds only ids, so that a tick redraws its own card and not the list. Rows are only ever added below. */
 function useRows() {
   const { places, whole } = useLayout();
+  const opening = useSession((session) => session.status === 'opening');
   const lost = useRecords(useShallow(lostIds));
   const saved = useRecords(useShallow(savedIds));
   return useMemo(() => {
+    // A list that has measured some rows draws a second batch before it shows the first.
+    if (opening) return [];
     const rowOf = (part, challengeId = '') => ({ key: part + challengeId, part, challengeId });
     const placed = places.map(({ challengeId, card }) => ({ ...rowOf('place', challengeId), card }));
     const today = [rowOf('summary'), ...placed];
@@ -102,7 +105,7 @@ function useRows() {
       rowOf('savedHeading'),
       ...(saved.length > 0 ? saved.map((id) => rowOf('saved', id)) : [rowOf('nothingSaved')]),
     ];
-  }, [places, whole, lost, saved]);
+  }, [opening, places, whole, lost, saved]);
 }
 
 const PARTS = {

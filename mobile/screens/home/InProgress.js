@@ -1,18 +1,32 @@
 import { useNavigation } from '@react-navigation/native';
 import { nextItem } from '@tracker/rules/progress';
 import { hasUnknownState, stateLabel } from '@tracker/rules/states';
+import { memo, useContext, useDeferredValue } from 'react';
+import { useShallow } from 'zustand/react/shallow';
+import { InFrontContext } from '#/components/InFrontContext';
 import { ListRow } from '#/components/ListRow';
+import { useRecords } from '#/stores/device';
 import { outlookOf, useWhen } from '#/stores/home/outlooks';
-import { useChallenge, useParticipation } from '#/stores/selectors';
 import { advance, logLabel } from '#/stores/tracking/logging';
 import { TrackingCard } from './TrackingCard';
 import { TrackingRow } from './TrackingRow';
 
+/** While Home is covered, a change is drawn here only after the screen in front has drawn it. */
+export function InProgress({ challengeId, ...props }) {
+  const latest = useRecords(
+    useShallow(({ challenges, participations }) => ({
+      challenge: challenges[challengeId],
+      participation: participations[challengeId],
+    })),
+  );
+  const deferred = useDeferredValue(latest);
+  const shown = useContext(InFrontContext) ? latest : deferred;
+  return <Place challengeId={challengeId} {...shown} {...props} />;
+}
+
 /** One challenge, as a `card` or a row. Either can show any standing, since it keeps its shape as that changes. */
-export function InProgress({ challengeId, card, onFinish, onSheet }) {
+const Place = memo(function Place({ challengeId, challenge, participation, card, onFinish, onSheet }) {
   const navigation = useNavigation();
-  const challenge = useChallenge(challengeId);
-  const participation = useParticipation(challengeId);
   const when = useWhen();
   if (!challenge || !participation) return null;
   if (hasUnknownState(participation)) {
@@ -43,4 +57,4 @@ export function InProgress({ challengeId, card, onFinish, onSheet }) {
       onFinish={finish}
     />
   );
-}
+});

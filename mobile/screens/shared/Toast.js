@@ -1,5 +1,6 @@
 import { useContext, useEffect } from 'react';
 import { View } from 'react-native';
+import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { InFrontContext } from '#/components/InFrontContext';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
@@ -18,9 +19,11 @@ export function Toast({ place, style }) {
     run();
   }
   return (
-    <View style={style}>
-      <Message {...toast} onAction={act} />
-    </View>
+    <AfterFirstFrame>
+      <View style={style}>
+        <Message {...toast} onAction={act} />
+      </View>
+    </AfterFirstFrame>
   );
 }
 

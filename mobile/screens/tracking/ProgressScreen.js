@@ -5,6 +5,7 @@ import { isActive, isCompleted } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { Card } from '#/components/Card';
 import { Fact } from '#/components/Fact';
 import { Heading } from '#/components/Text';
@@ -55,10 +56,12 @@ function Charts({ challengeId }) {
       <Overview challenge={challenge} participation={participation} history={history} today={today} />
       {reward ? <RewardBanner reward={reward} earned={isCompleted(participation)} /> : null}
       <MonthCalendar history={history} today={today} onOpenDay={setOpenDay} />
-      <JournalCard challengeId={challengeId} />
-      <WeekBars history={history} today={today} onOpenDay={setOpenDay} />
-      <HeatMap history={history} />
-      <RunningTotal history={history} today={today} />
+      <AfterFirstFrame>
+        <JournalCard challengeId={challengeId} />
+        <WeekBars history={history} today={today} onOpenDay={setOpenDay} />
+        <HeatMap history={history} />
+        <RunningTotal history={history} today={today} />
+      </AfterFirstFrame>
       {openDay && (
         <DaySheet day={openDay} {...{ challenge, participation }} onClose={() => setOpenDay(null)} />
       )}

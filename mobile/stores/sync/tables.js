@@ -94,5 +94,7 @@ export function workingCopy(original) {
 
 export const withChanges = (tables, changes) => workingCopy(tables).apply(changes);
 
-export const differs = (tables, { table, id, record }) =>
-  JSON.stringify(recordIn(tables, table, id) ?? null) !== JSON.stringify(record);
+export function differs(tables, { table, id, record }) {
+  const held = recordIn(tables, table, id);
+  return held === undefined ? record !== null : JSON.stringify(held) !== JSON.stringify(record);
+}
