@@ -32,6 +32,13 @@ export const isOnHome = (participation) => isInProgress(participation) || isLost
 export const inProgressIds = ({ participations }) =>
   sortedIds(participations, isInProgress, (each) => -rankOf(each));
 
+/** Whether both have the same challenges in progress, in whatever order. Far quicker than listing them. */
+export function haveSameInProgress({ participations: a }, { participations: b }) {
+  const isIn = (each) => Boolean(each) && isInProgress(each);
+  const agree = (id) => a[id] === b[id] || isIn(a[id]) === isIn(b[id]);
+  return Object.keys(a).every(agree) && Object.keys(b).every(agree);
+}
+
 /** Those that were taken away, which Home shows until they are dismissed. */
 export const lostIds = ({ participations }) => sortedIds(participations, isLost, startOf);
 

@@ -6,6 +6,7 @@ import {
   abandonedIds,
   finishedRuns,
   forYouIds,
+  haveSameInProgress,
   inProgressIds,
   lostIds,
   ownedIds,
@@ -119,4 +120,19 @@ test('Saved holds hearts that can be read, and Made by me only my own', () => {
   };
   assert.deepEqual(savedIds(records), ['theirs']);
   assert.deepEqual(ownedIds(records), ['mine']);
+});
+
+test('the challenges in progress stay the same through a tick or a move, and not through a start or an end', () => {
+  const before = { a: {}, b: {}, c: { state: 'abandoned' } };
+  const sameAfter = (after) =>
+    haveSameInProgress(
+      { participations: participationsOf(after) },
+      { participations: participationsOf(before) },
+    );
+  assert.equal(sameAfter({ a: { progress: 50 }, b: { position: 1 } }), true);
+  assert.equal(sameAfter({ ...before, d: {} }), false);
+  assert.equal(sameAfter({ ...before, c: {} }), false);
+  assert.equal(sameAfter({ ...before, a: { state: 'completed' } }), false);
+  assert.equal(sameAfter({ ...before, a: { unavailable: 'removed' } }), false);
+  assert.equal(sameAfter({ a: {} }), false);
 });

@@ -4,6 +4,7 @@ import { backendUrl } from '#/utils/backendUrl';
 import { recordError, recordFailedWrite } from '#/utils/crashReports';
 import { openDatabase } from '#/utils/database';
 import { discardExportFile } from '#/utils/exportFile';
+import { isInForeground } from '#/utils/foreground';
 import { newId } from '#/utils/ids';
 import { tokenStore } from '#/utils/tokenStore';
 import { unsentFolder } from './photos/folders';
@@ -15,6 +16,12 @@ let api;
 
 /** A call without a token. The client is made on first use, which keeps axios out of the launch. */
 export const send = (config, token) => (api ??= createApi({ baseUrl: backendUrl }))(config, token);
+
+/** A write's request waits until its change has been drawn. In the background, timers may not run. */
+async function sendAfterDrawing(config, token) {
+  if (config.method && isInForeground()) await new Promise((resolve) => setTimeout(resolve));
+  return send(config, token);
+}
 
 const retry = (run) => ({ label: 'Retry', run });
 
@@ -48,7 +55,7 @@ const events = {
 
 export const device = createDevice({
   openDatabase,
-  send,
+  send: sendAfterDrawing,
   tokenStore,
   newId,
   events,

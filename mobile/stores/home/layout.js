@@ -1,4 +1,5 @@
 import { arrangeHome } from '@tracker/rules/homeOrder';
+import { haveSameInProgress } from '@tracker/rules/shelves';
 import { create } from 'zustand';
 import { device, getRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
@@ -49,7 +50,11 @@ function keepPlaces() {
 device.stores.records.subscribe((records, before) => {
   if (records.profile.me?.id !== before.profile.me?.id) return rearrange();
   if (records.participations === before.participations && records.loaded === before.loaded) return;
-  if (inFront) return keepPlaces();
+  if (inFront) {
+    const keepsAll = records.loaded && before.loaded && haveSameInProgress(records, before);
+    if (!keepsAll) keepPlaces();
+    return;
+  }
   clearTimeout(settling);
   settling = setTimeout(rearrange, SETTLE_MS);
 });

@@ -10,11 +10,13 @@ export const useWhen = () => ({ day: useToday(), weekStart: useWeekStart() });
 
 /** Worked out once for each record and day, so that a tick costs the same among 1,000 challenges. */
 export function outlookOf(participation, challenge, when) {
-  const key = `${when.day} ${when.weekStart} ${challenge.itemCount}`;
-  if (known.get(participation)?.key !== key) {
-    known.set(participation, { key, outlook: outlookOn(participation, challenge, when) });
-  }
-  return known.get(participation).outlook;
+  const { day, weekStart } = when;
+  const { itemCount } = challenge;
+  const last = known.get(participation);
+  if (last?.day === day && last.weekStart === weekStart && last.itemCount === itemCount) return last.outlook;
+  const outlook = outlookOn(participation, challenge, when);
+  known.set(participation, { day, weekStart, itemCount, outlook });
+  return outlook;
 }
 
 /** Null for a challenge that is not under way, or whose record cannot be read. */
