@@ -2,6 +2,7 @@ import { memo } from 'react';
 import { useColours } from '#/styles/theme';
 
 // Named one by one, because Metro would bundle the whole set. Each is loaded when first drawn.
+// Use an icon's own file: in CommonJS, which Jest loads, an alias has no `default`.
 const ICONS = {
   'alarm-clock': () => require('lucide-react-native/icons/alarm-clock'),
   'arrow-down': () => require('lucide-react-native/icons/arrow-down'),
@@ -17,7 +18,7 @@ const ICONS = {
   check: () => require('lucide-react-native/icons/check'),
   'chevron-left': () => require('lucide-react-native/icons/chevron-left'),
   'chevron-right': () => require('lucide-react-native/icons/chevron-right'),
-  'circle-alert': () => require('lucide-react-native/icons/circle-alert'),
+  'circle-alert': () => require('lucide-react-native/icons/circle-exclamation-point'),
   'clipboard-paste': () => require('lucide-react-native/icons/clipboard-paste'),
   'cloud-off': () => require('lucide-react-native/icons/cloud-off'),
   copy: () => require('lucide-react-native/icons/copy'),
@@ -39,7 +40,7 @@ const ICONS = {
   mail: () => require('lucide-react-native/icons/mail'),
   minus: () => require('lucide-react-native/icons/minus'),
   moon: () => require('lucide-react-native/icons/moon'),
-  music: () => require('lucide-react-native/icons/music'),
+  music: () => require('lucide-react-native/icons/eighth-notes'),
   palette: () => require('lucide-react-native/icons/palette'),
   pause: () => require('lucide-react-native/icons/pause'),
   pencil: () => require('lucide-react-native/icons/pencil'),
@@ -53,7 +54,7 @@ const ICONS = {
   share: () => require('lucide-react-native/icons/share'),
   'skip-forward': () => require('lucide-react-native/icons/skip-forward'),
   'sticky-note': () => require('lucide-react-native/icons/sticky-note'),
-  'trash-2': () => require('lucide-react-native/icons/trash-2'),
+  'trash-2': () => require('lucide-react-native/icons/trash'),
   trophy: () => require('lucide-react-native/icons/trophy'),
   user: () => require('lucide-react-native/icons/user'),
   users: () => require('lucide-react-native/icons/users'),
