@@ -13,7 +13,7 @@ import {
   summariseRun,
 } from './runs.js';
 import { dayOfStamp, laterIso, mergeFields, toIso, wins } from './stamps.js';
-import { ABANDONED, ACTIVE, COMPLETED, hasEnded, isCompleted } from './states.js';
+import { ABANDONED, ACTIVE, hasEnded, isCompleted } from './states.js';
 import { tickedDays } from './streaks.js';
 import { storedTick } from './tickFields.js';
 import { changeTicks, mergeTick } from './ticks.js';
