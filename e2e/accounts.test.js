@@ -50,6 +50,10 @@ test('a forgotten password is reset with a code from the mail, even if the answe
   await page.goto('/');
   await submit(page, 'Forgot password?', { 'E-mail': member.email });
   await button(page, 'Send a code').click();
+  await field(page, 'Code').waitFor();
+  await page.reload();
+  await submit(page, 'Forgot password?', { 'E-mail': member.email });
+  await button(page, 'I have a code').click();
   await sees(page, `If ${member.email} has an account, a code is on its way. It works for 15 minutes.`);
   const { code } = await mail.next();
   await submit(page, 'Set password', { Code: '0000 0000', 'New password': 'a brand new one' });

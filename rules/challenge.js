@@ -1,4 +1,4 @@
-import { isSameItem, mergeItem, storedItem, withEveryOption } from './items.js';
+import { goalOf, isSameItem, mergeItem, storedItem, withEveryOption } from './items.js';
 import { LIMITS } from './limits.js';
 import { RuleError } from './RuleError.js';
 import { laterIso, mergeFields, toIso, wins } from './stamps.js';
@@ -55,8 +55,7 @@ export function newChallenge(write, { ownerId, at }) {
     ...suggestionOf(write),
     status: 'published',
     popularity: 0,
-    items: numbered(write.items),
-    itemCount: write.items.length,
+    ...listOf(write.items),
     // Named apart from a write's `removedItemIds`, so that a record sent back with fewer items loses them.
     formerItemIds: [],
     createdAt: toIso(at),
@@ -94,8 +93,8 @@ export function applyChallengeWrite(current, write, at) {
     delete next.stamps.added[id];
   }
   next.formerItemIds = [...current.formerItemIds.filter((id) => !after.has(id)), ...gone];
-  next.items = numbered(items);
-  next.itemCount = items.length;
+  delete next.goal;
+  Object.assign(next, listOf(items));
   next.updatedAt = laterIso(current.updatedAt, at);
   return next;
 }
@@ -177,4 +176,9 @@ const idsOf = (items) => new Set(items.map(({ id }) => id));
 
 const byId = (items) => new Map(items.map((item) => [item.id, item]));
 
-const numbered = (items) => items.map((item, order) => ({ ...storedItem(item), order }));
+/** The items as they are stored, with what a list of challenges says of them. */
+function listOf(written) {
+  const items = written.map((item, order) => ({ ...storedItem(item), order }));
+  const goal = items.length > 0 && goalOf(items);
+  return { items, itemCount: items.length, ...(goal && { goal }) };
+}

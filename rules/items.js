@@ -30,3 +30,12 @@ export const withEveryOption = (item) => ({
 /** `written` over `stored`. An item is never both daily and an amount. */
 export const mergeItem = (stored, written) =>
   storedItem({ ...stored, ...(kindOf(written) && { days: null, target: null }), ...written });
+
+/** What a list's items come to, if all are daily or all are amounts of one unit: `{ days }` or `{ target, unit }`. */
+export function goalOf(items) {
+  if (items.every(({ days }) => days)) return { days: Math.max(...items.map(({ days }) => days)) };
+  const [{ unit }] = items;
+  if (!items.every((item) => item.target && item.unit === unit)) return undefined;
+  const thousandths = items.reduce((sum, { target }) => sum + Math.round(target * 1000), 0);
+  return { target: thousandths / 1000, ...(unit && { unit }) };
+}

@@ -1,4 +1,4 @@
-import { formatShare } from './amounts.js';
+import { formatAmount, formatShare } from './amounts.js';
 import { AMOUNT, DAILY, kindOf } from './items.js';
 import { isSettled, isSkipped, isTicked } from './progress.js';
 import { canTick, isCompleted } from './states.js';
@@ -73,4 +73,10 @@ export function describeHeld({ ticks = {}, totals = {} }) {
   ]
     .filter(Boolean)
     .join(' and ');
+}
+
+/** "30 items", "75 days" or "100 km to reach", from what a list of challenges has. */
+export function describeSize({ itemCount, goal }, region) {
+  if (!goal) return countOf(itemCount, 'item');
+  return goal.days ? countOf(goal.days, 'day') : `${formatAmount(goal.target, goal.unit, region)} to reach`;
 }

@@ -1,8 +1,9 @@
+import { describeSize } from '@tracker/rules/measures';
 import { isWithdrawn } from '@tracker/rules/challenge';
-import { countOf } from '@tracker/rules/text';
 import { View } from 'react-native';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { ListRow } from './ListRow';
 
 /** A challenge in a list: Saved, Search, a category, a friend's profile. */
@@ -11,7 +12,7 @@ export function ChallengeRow({ challenge, category, detail, trailing, onPress })
   const facts = [
     isWithdrawn(challenge) && 'Archived',
     category?.name,
-    countOf(challenge.itemCount, 'item'),
+    describeSize(challenge, regionNumbers()),
     challenge.ownerName && `By ${challenge.ownerName}`,
   ]
     .filter(Boolean)

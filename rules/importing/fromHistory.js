@@ -15,7 +15,7 @@ function roundTarget(total) {
   );
 }
 
-function goalOf(entries, unit) {
+function goalAfter(entries, unit) {
   const isDaily =
     entries.every(({ amount }) => amount === 1) &&
     new Set(entries.map((entry) => entry.day)).size === entries.length;
@@ -46,7 +46,7 @@ export function challengesOfHistory({ challenges: histories, problems: rowProble
     const [{ day: startedDay }] = entries;
     return {
       isOwn: true,
-      challenge: { title, items: [{ id: 'item', text: title, ...goalOf(entries, units[index]) }] },
+      challenge: { title, items: [{ id: 'item', text: title, ...goalAfter(entries, units[index]) }] },
       progress: { startedDay },
       runs: [],
       entries: fitted,

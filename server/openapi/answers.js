@@ -61,6 +61,7 @@ const Challenge = record({
   finishBy: v.nullable(day),
   popularity: whole,
   itemCount: whole,
+  goal: v.optional(v.partial(record({ days: whole, target: v.number(), unit: text }))),
   createdAt: time,
   updatedAt: time,
   items,

@@ -105,6 +105,14 @@ test('entries outlast a new target, a new kind and an edit that names neither', 
   assert.deepEqual(progresses, [25, 20, 0, 100]);
 });
 
+test('a list of challenges says what a counted one comes to, for as long as it is one', async () => {
+  const { member, edit } = await counting({ target: 0.1, unit: 'km' }, { target: 0.2, unit: 'km' });
+  const listedGoal = async () => (await member.list('/challenges?mine=true'))[0].goal;
+  assert.deepEqual(await listedGoal(), { target: 0.3, unit: 'km' });
+  await edit(0, { days: 5 });
+  assert.equal(await listedGoal(), undefined);
+});
+
 test('Restart keeps the entries made before it with their run, even when it arrives late', async () => {
   const { member, challenge, log, listed, stored } = await counting({ target: 10 });
   await log(0, { amount: 2, updatedAt: server.at(-3 * MINUTE) });

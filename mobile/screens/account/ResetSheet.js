@@ -1,6 +1,6 @@
 import { LIMITS } from '@tracker/rules/limits';
 import { RESET_CODE, resetCodeRequestSchema, resetFormSchema } from '@tracker/rules/schemas/account';
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 import { FormSheet } from '#/components/FormSheet';
 import { Text } from '#/components/Text';
 import { TextField } from '#/components/TextField';
@@ -12,11 +12,12 @@ import { PasswordField } from './PasswordField';
 /** Asks for a code, and then takes it with a new password. `help` says whom to ask if none comes. */
 export function ResetSheet({ email, help, onClose }) {
   const [sentTo, setSentTo] = useState(null);
+  const hasCode = useRef(false);
   const asking = useForm({
     schema: resetCodeRequestSchema,
     initial: { email },
     async onSubmit(values) {
-      await askForResetCode(values);
+      if (!hasCode.current) await askForResetCode(values);
       setSentTo(values.email);
     },
   });
@@ -25,6 +26,13 @@ export function ResetSheet({ email, help, onClose }) {
     initial: { code: '', newPassword: '' },
     onSubmit: (values) => resetPassword({ ...values, email: sentTo }),
   });
+
+  // The app may have been closed while the member fetched it, and asking again would void it.
+  async function enterCode() {
+    hasCode.current = true;
+    await asking.submit();
+    hasCode.current = false;
+  }
 
   function startAgain() {
     resetting.clearErrors();
@@ -39,6 +47,7 @@ export function ResetSheet({ email, help, onClose }) {
         form={asking}
         busy={asking.busy}
         saveLabel="Send a code"
+        beside={{ label: 'I have a code', onPress: enterCode }}
         onClose={onClose}
       >
         <EmailField

@@ -1,10 +1,11 @@
-import { countOf } from '@tracker/rules/text';
+import { describeSize } from '@tracker/rules/measures';
 import { EmptyState } from '#/components/EmptyState';
 import { RemoteList, section } from '#/screens/shared/RemoteList';
 import { Screen } from '#/screens/shared/Screen';
 import { useRecords } from '#/stores/device';
 import { useChallengeList } from '#/stores/discover/challenges';
 import { useCategory } from '#/stores/selectors';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { FoundChallenge } from './FoundChallenge';
 
 export default function CategoryScreen({ navigation, route }) {
@@ -21,7 +22,7 @@ export default function CategoryScreen({ navigation, route }) {
         remote={remote}
         rows={unreached ? section('On this device', Object.values(challenges).filter(belongs)) : undefined}
         renderRow={(challenge) => (
-          <FoundChallenge challenge={challenge} detail={countOf(challenge.itemCount, 'item')} />
+          <FoundChallenge challenge={challenge} detail={describeSize(challenge, regionNumbers())} />
         )}
         empty={
           <EmptyState

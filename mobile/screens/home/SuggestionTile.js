@@ -1,4 +1,4 @@
-import { countOf } from '@tracker/rules/text';
+import { describeSize } from '@tracker/rules/measures';
 import { View } from 'react-native';
 import { Loading } from '#/components/EmptyState';
 import { Fact } from '#/components/Fact';
@@ -8,6 +8,7 @@ import { useTextScale } from '#/styles/fonts';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
+import { regionNumbers } from '#/utils/regionNumbers';
 
 const WIDTH = 156;
 const WIDEST = 260;
@@ -29,7 +30,7 @@ export function SuggestionTile({ challenge, category, onPress }) {
         {challenge.title}
       </Text>
       <Text variant="meta" tone="muted">
-        {countOf(challenge.itemCount, 'item')}
+        {describeSize(challenge, regionNumbers())}
       </Text>
     </Touchable>
   );

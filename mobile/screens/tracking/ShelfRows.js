@@ -1,8 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
-import { describeCount } from '@tracker/rules/measures';
+import { describeCount, describeSize } from '@tracker/rules/measures';
 import { spanOfRun } from '@tracker/rules/runs';
 import { stateLabel } from '@tracker/rules/states';
-import { countOf } from '@tracker/rules/text';
 import { ChallengeRow } from '#/components/ChallengeRow';
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
@@ -73,7 +72,7 @@ export function OwnChallenge({ challengeId }) {
     <ChallengeRow
       challenge={challenge}
       category={category}
-      detail={`${countOf(challenge.itemCount, 'item')} · ${stateLabel(participation)}`}
+      detail={`${describeSize(challenge, regionNumbers())} · ${stateLabel(participation)}`}
       onPress={() => navigation.navigate('Detail', { challengeId })}
     />
   );
