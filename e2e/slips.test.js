@@ -80,8 +80,10 @@ test("a finish of a friend's challenge stays under Completed when it is deleted 
 test('once its session has ended, a device exports what it holds, waiting ticks included', async () => {
   const { challenge, page } = await walking(['2025-03-01']);
   await openChecklist(page, 'Walks');
-  product.server.failWith(401);
+  product.server.failWith(500);
   await checkbox(page, 'Step 2').click();
+  await seesTicked(page, 'Step 2');
+  product.server.failWith(401);
   const { challenges, participations } = (await exportBy(page, 'Export what this device holds')).data;
   assert.deepEqual([challenges[0].title, participations[0].progress], ['Walks', 66]);
   assert.equal(participations[0].ticks[challenge.items[0].id].note, 'Saw a heron');
