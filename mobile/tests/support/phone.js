@@ -40,6 +40,9 @@ export function newPhone(backend) {
       return { remove: () => events.off(name, listener) };
     },
 
+    /** What runs behind the screens starts a frame after the first of them. */
+    isAtWork: () => events.listenerCount('network') > 0,
+
     setOnline(isOnline) {
       online = isOnline;
       events.emit('network', { isConnected: isOnline });
@@ -90,6 +93,7 @@ export function newPhone(backend) {
       fireEvent.changeText(screen.getByLabelText('Password'), password);
       fireEvent.press(screen.getByRole('button', { name: 'Sign in' }));
       await screen.findByRole('tab', { name: 'Home' });
+      await app.waitFor(() => expect(phone.isAtWork()).toBe(true));
       await app.device.syncNow();
       return app;
     },

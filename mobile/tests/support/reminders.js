@@ -62,6 +62,7 @@ export function reminderScenes(backend) {
       async launch() {
         scene.app = await phone.launch();
         await scene.app.screen.findByRole('tab', { name: 'Home' });
+        await scene.until(() => expect(phone.isAtWork()).toBe(true));
       },
 
       /** Moves the phone's clock and the server's, and gives what rang meanwhile. */
