@@ -26,6 +26,10 @@ test('Tick logs a daily item for the reminder’s day, and the item is named aga
   const scene = await rungLastNight({ items: [{ text: 'Read', days: 75 }] });
   await scene.answer(scene.rung, 'Tick');
   await scene.until(() => expect(scene.centre.tray.size).toBe(0));
+  const { getRecords, device } = require('#/stores/device');
+  if (!scene.centre.android)
+    await scene.until(() => expect(getRecords().entries[scene.challenge.id]).toBeDefined());
+  await device.whenStored();
   await scene.launch();
   expect(await entriesOnServer(scene)).toMatchObject([{ day: '2027-01-11', amount: 1 }]);
   expect(await scene.passTo('23:10', 1)).toMatchObject([{ when: 'Tue 23:00', body: 'Next: Read' }]);
