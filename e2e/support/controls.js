@@ -16,6 +16,23 @@ function installProbe() {
     characterData: true,
   });
 
+  // SQLite answers each message once, and a screen may wait for that, however slow the disk.
+  let unanswered = 0;
+  window.Worker = class extends Worker {
+    constructor(...details) {
+      super(...details);
+      this.addEventListener('message', () => {
+        unanswered -= 1;
+        changedAt = performance.now();
+      });
+    }
+
+    postMessage(...message) {
+      unanswered += 1;
+      super.postMessage(...message);
+    }
+  };
+
   const sheet = () => [...document.querySelectorAll('[role=dialog]')].at(-1);
   const nameOf = (element) => element.ariaLabel ?? element.labels?.[0]?.innerText ?? element.innerText;
 
@@ -63,7 +80,7 @@ function installProbe() {
     async rest(quietMs) {
       const since = performance.now();
       do await new Promise((resolve) => setTimeout(resolve, quietMs / 2));
-      while (performance.now() - Math.max(since, changedAt) < quietMs);
+      while (unanswered > 0 || performance.now() - Math.max(since, changedAt) < quietMs);
     },
 
     /** Toasts are left out, since they go by themselves. */
