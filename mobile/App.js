@@ -9,7 +9,8 @@ import { QuestionHost } from '#/components/Question';
 import { WeekStartContext } from '#/components/WeekStartContext';
 import { Navigator } from '#/navigation/Navigator';
 import { AppGuard } from '#/screens/shared/CrashGuard';
-import { useSession } from '#/stores/device';
+import { useRecords, useSession } from '#/stores/device';
+import { keepPreview } from '#/stores/keepPreview';
 import { launch, startBackgroundWork, useLaunchFailure } from '#/stores/launch';
 import { useWeekStart } from '#/stores/today';
 import { useFontsReady } from '#/styles/fonts';
@@ -19,6 +20,7 @@ import { sizes, space } from '#/styles/tokens';
 // It stays only until the first screen can be drawn, so that no blank frame comes between.
 SplashScreen.preventAutoHideAsync();
 launch();
+keepPreview();
 
 export default function App() {
   const scheme = useColorScheme() === 'dark' ? 'dark' : 'light';
@@ -37,6 +39,7 @@ function Column() {
   const styles = useStyles();
   const { advice, action } = useLaunchFailure();
   const opened = useSession((session) => session.status !== 'opening');
+  const isPreview = useRecords((records) => records.isPreview);
   const weekStart = useWeekStart();
   const fontsReady = useFontsReady();
   const ready = fontsReady && opened;
@@ -65,7 +68,7 @@ function Column() {
           )
         )}
       </View>
-      {ready && (
+      {ready && !isPreview && (
         <AfterFirstFrame>
           <BackgroundWork />
         </AfterFirstFrame>

@@ -10,9 +10,10 @@ config.resolver.resolveRequest = (context, name, platform) =>
 // expo-sqlite's web build.
 config.resolver.assetExts.push('wasm');
 
-// A module then runs when it is first used, not at launch.
-config.transformer.getTransformOptions = async () => ({
-  transform: { experimentalImportSupport: true, inlineRequires: true },
+// A module then runs when it is first used, not at launch. Metro's own handling of imports leaves out default
+// ones, of which React Native Web is made, so for a browser Babel's `lazyImports` does it.
+config.transformer.getTransformOptions = async (_entryFiles, { platform }) => ({
+  transform: { experimentalImportSupport: platform !== 'web', inlineRequires: true },
 });
 
 module.exports = config;

@@ -1,7 +1,7 @@
 import { addDays } from './days.js';
 import { itemsLeft, skippedCount } from './pace.js';
 import { doneDays, standingOn } from './rhythm.js';
-import { inProgressIds, rankOf } from './shelves.js';
+import { inProgressIds, isOnHome, rankOf } from './shelves.js';
 import { isActive } from './states.js';
 
 // Home gives a card to each challenge that asks for something today, and then a row to each of the others.
@@ -37,10 +37,25 @@ export function firstCardDay(participation) {
   const { rhythm, startOn, finishBy, progress } = participation;
   if (!isActive(participation)) return null;
   if (progress === 100 || skippedCount(participation) > 0) return '';
-  const lastDone = doneDays(participation).at(-1);
+  const lastDone = rhythm && doneDays(participation).at(-1);
   const next = lastDone ? addDays(lastDone, 1) : '';
   const days = [rhythm ? (startOn > next ? startOn : next) : null, finishBy && addDays(finishBy, 1)];
   return days.filter((day) => day !== null).sort()[0] ?? null;
+}
+
+/** More cards than fit on any first screen. */
+export const FIRST_CARDS = 10;
+
+/** The `ids` that could be Home's first on any day, and the `unread` that `arrangeHome` then needs. */
+export function firstOnHome({ participations }) {
+  const all = Object.values(participations)
+    .filter(isOnHome)
+    .map((each) => ({ id: each.challengeId, rank: rankOf(each), mayNeedCard: firstCardDay(each) !== null }))
+    .sort((a, b) => a.rank - b.rank);
+  const lists = [all.filter(({ mayNeedCard }) => mayNeedCard), all];
+  const [card, any] = lists.map((list) => list[FIRST_CARDS]?.rank ?? null);
+  const ids = lists.flatMap((list) => list.slice(0, FIRST_CARDS)).map(({ id }) => id);
+  return { ids: [...new Set(ids)], unread: { card, any } };
 }
 
 const ALL_READ = { card: null, any: null };

@@ -1,5 +1,6 @@
 import { memo } from 'react';
 import { useColours } from '#/styles/theme';
+import { Glyph } from './Glyph';
 
 // Named one by one, because Metro would bundle the whole set. Each is loaded when first drawn.
 // Use an icon's own file: in CommonJS, which Jest loads, an alias has no `default`.
@@ -66,17 +67,6 @@ const ICONS = {
 /** Decoration only: the control around it carries the name. A category newer than the app gets a checklist. */
 export const Icon = memo(function Icon({ name, size = 20, tone = 'ink', filled = false, strokeWidth = 2 }) {
   const colour = useColours()[tone];
-  const Glyph = (ICONS[name] ?? ICONS['list-checks'])().default;
-  return (
-    <Glyph
-      aria-hidden
-      size={size}
-      color={colour}
-      fill={filled ? colour : 'none'}
-      strokeWidth={strokeWidth}
-      style={STEADY}
-    />
-  );
+  const icon = (ICONS[name] ?? ICONS['list-checks'])();
+  return <Glyph {...{ icon, size, colour, strokeWidth }} fill={filled ? colour : 'none'} />;
 });
-
-const STEADY = { flexShrink: 0 };

@@ -16,7 +16,9 @@ export const screenLayout = ({ route, children }) => (
 
 /** Launch reads Home's first cards ahead of the rest. Those open at once; others wait a moment. */
 function RecordsGate({ challengeId, children }) {
-  const available = useRecords((records) => records.loaded || challengeId in records.participations);
+  const available = useRecords(
+    ({ loaded, isPreview, participations }) => loaded || (!isPreview && challengeId in participations),
+  );
   if (available) return children;
   return (
     <Screen>

@@ -6,6 +6,7 @@ import { openDatabase } from '#/utils/database';
 import { discardExportFile } from '#/utils/exportFile';
 import { isInForeground } from '#/utils/foreground';
 import { newId } from '#/utils/ids';
+import { previewStore } from '#/utils/previewStore';
 import { tokenStore } from '#/utils/tokenStore';
 import { unsentFolder } from './photos/folders';
 import { createDevice } from './sync/createDevice';
@@ -57,6 +58,7 @@ export const device = createDevice({
   openDatabase,
   send: sendAfterDrawing,
   tokenStore,
+  previewStore,
   newId,
   events,
   now: () => Date.now(),

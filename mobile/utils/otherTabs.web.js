@@ -55,6 +55,10 @@ async function takeOver({ discard }) {
 }
 
 async function claimLock() {
+  if (!window.isSecureContext) {
+    const advice = 'A browser stores your challenges only over https, or on localhost.';
+    throw Object.assign(new Error(advice), { advice });
+  }
   if (sessionStorage.getItem(GAVE_WAY)) {
     sessionStorage.removeItem(GAVE_WAY);
     throw refusal('open');

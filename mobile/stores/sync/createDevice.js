@@ -2,6 +2,7 @@ import { createStore } from 'zustand/vanilla';
 import { notSignedIn } from './account.js';
 import { createActions } from './actions.js';
 import { withNames } from './describeWrite.js';
+import { previewOf } from './preview.js';
 import { createSession, NO_RECORDS, NOTHING_QUEUED } from './session.js';
 import { createStorage } from './storage.js';
 
@@ -9,7 +10,8 @@ import { createStorage } from './storage.js';
  * All that one device knows and does, free of React and of the platform, which comes in as parameters.
  * The app makes one; the simulation makes several.
  */
-export function createDevice({ openDatabase, send, tokenStore, newId, events, now, today, timers }) {
+export function createDevice({ openDatabase, today, ...services }) {
+  const { newId, events } = services;
   const stores = {
     session: createStore(() => ({ accountId: null, status: 'opening' })),
     records: createStore(() => NO_RECORDS),
@@ -17,15 +19,7 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     kept: createStore(() => ({})),
   };
   const storage = createStorage(openDatabase, today);
-  const { account, followUp, ...session } = createSession(stores, {
-    storage,
-    now,
-    send,
-    tokenStore,
-    events,
-    timers,
-    newId,
-  });
+  const { account, preview, followUp, ...session } = createSession(stores, { ...services, storage });
   const sync = () => account()?.sync();
 
   const withFollowUp = async (round) => void (await Promise.all([round, followUp()]));
@@ -35,10 +29,19 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     throw notSignedIn();
   }
 
+  /** For what a member can ask of a preview, but only the database's account can do. */
+  const onceOpen =
+    (task) =>
+    async (...details) => {
+      if (preview()) await session.open();
+      return task(...details);
+    };
+
   function dispatch(describe) {
-    const { ledger, clock } = requireAccount();
+    const { ledger, clock } = preview() ?? requireAccount();
     const stamp = clock.stamp();
     const write = { ...withNames(describe(stamp), stores.records.getState()), id: newId(), ...stamp };
+    if (preview()) return preview().add(write);
     ledger.add(write);
     ledger.store().catch(events.storeFailed);
     sync()?.afterWrite(write);
@@ -66,7 +69,13 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     },
 
     /** Resolves once every change made so far is on the device's disk. */
-    whenStored: async () => account()?.ledger.store(),
+    whenStored: onceOpen(() => account()?.ledger.store()),
+
+    /** What the next launch can show at once. Only while someone is signed in. */
+    preview: () =>
+      account()
+        ? previewOf(stores, account().clock, account().ledger.unstoredWrites())
+        : previewOf(stores, preview().clock, preview().writes),
 
     poll: () => withFollowUp(sync()?.whenDue()),
     syncNow: () => withFollowUp(sync()?.now()),
@@ -76,10 +85,10 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     clockOffset: () => account()?.clock.snapshot().offset ?? 0,
 
     /** A direct call for what needs the network anyway, such as search and friends. Throws an ApiError. */
-    call: async (config) => requireAccount().call(config),
+    call: onceOpen((config) => requireAccount().call(config)),
 
     /** Fetches a challenge into the cache, or drops it from there if it can no longer be read. */
-    async fetchChallenge(id) {
+    fetchChallenge: onceOpen(async (id) => {
       const { ledger, call } = requireAccount();
       const challenge = await call({ url: `/challenges/${encodeURIComponent(id)}` }).catch((error) => {
         if (error.status === 404 && error.kind === 'refused') return null;
@@ -88,7 +97,7 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
       await ledger.takeFetched(id, challenge);
       // One that pulls keep up to date, such as the member's own, comes only by a pull.
       if (challenge && !ledger.base().challenges[id]) await sync()?.now();
-    },
+    }),
 
     discardRefused,
 
@@ -116,13 +125,13 @@ export function createDevice({ openDatabase, send, tokenStore, newId, events, no
     },
 
     /** Keeps a value of this account on this device only, such as a draft, across sign-outs. Null removes it. */
-    async keep(key, value = null) {
+    keep: onceOpen(async (key, value = null) => {
       if (!account()) return;
       const { [key]: replaced, ...others } = stores.kept.getState();
       const stored = account().ledger.keep(key, value);
       stores.kept.setState(value === null ? others : { ...others, [key]: value }, true);
       await stored;
-    },
+    }),
 
     stop: () => account()?.close(),
   };

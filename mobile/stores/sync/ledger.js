@@ -17,6 +17,7 @@ const OFFSET_JITTER_MS = 1000;
 export function createLedger({ accountId, first, storage, stores, newId }) {
   const inTurn = oneAtATime();
   const queue = createQueue(first.writes);
+  first.unstored?.forEach(queue.put);
   const fetchedIds = new Set();
   let base = withChanges(EMPTY_TABLES, first.changes);
   let view;
@@ -114,6 +115,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
     store,
     base: () => base,
     liveWrites: queue.live,
+    unstoredWrites: queue.unstored,
     findWrite: queue.find,
     waitingIds: queue.waitingIds,
     waitingCount: () => queue.summary().waiting,

@@ -1,6 +1,7 @@
 import { oneAtATime } from '../../utils/oneAtATime.js';
 import { notSignedIn, openAccount } from './account.js';
 import { requestDeletion, wasDeleted } from './deletion.js';
+import { openPreview } from './preview.js';
 import { createSignOuts } from './signOuts.js';
 import { EMPTY_TABLES } from './tables.js';
 
@@ -14,10 +15,11 @@ export const NOTHING_QUEUED = { connection: 'online', waiting: 0, refused: [] };
  * the queue waits; only the token is gone.
  */
 export function createSession(stores, services) {
-  const { storage, send, tokenStore, events } = services;
+  const { storage, send, tokenStore, previewStore, events, now } = services;
   const inTurn = oneAtATime();
   const signOuts = createSignOuts(services);
   let account = null;
+  let preview = null;
   let opening = null;
   let othersToCheck = null;
 
@@ -27,6 +29,30 @@ export function createSession(stores, services) {
     if (accountId) account = openAccount({ accountId, first, stores, services, onExpired: expire });
     if (status === 'signedIn') account.connect();
     stores.session.setState(session, true);
+  }
+
+  function showNobody(notice) {
+    stores.session.setState({ ...SIGNED_OUT, ...notice }, true);
+    stores.records.setState(NO_RECORDS, true);
+    stores.kept.setState({}, true);
+    stores.sync.setState(NOTHING_QUEUED, true);
+  }
+
+  /** The database has the last word over a preview, whose taps join its queue. */
+  async function launch() {
+    if (previewStore) preview ??= openPreview(await previewStore.read(), stores, now);
+    const first = await storage.readFirst();
+    if (!preview) return enter(first);
+    const { accountId, writes } = preview;
+    const storedIds = new Set(first.writes.map(({ id }) => id));
+    const unstored = writes.filter(({ id }) => !storedIds.has(id));
+    const isSame = accountId === first.session?.accountId;
+    if (!isSame) showNobody();
+    enter(isSame ? { ...first, unstored } : first);
+    preview = null;
+    await (isSame ? account.ledger.store() : storage.putWrites(accountId, unstored)).catch(
+      events.storeFailed,
+    );
   }
 
   async function expire() {
@@ -67,10 +93,7 @@ export function createSession(stores, services) {
     await left.ledger.closeAfter(handOver, { erase });
     left.close();
     account = null;
-    stores.session.setState({ ...SIGNED_OUT, ...notice?.(left) }, true);
-    stores.records.setState(NO_RECORDS, true);
-    stores.kept.setState({}, true);
-    stores.sync.setState(NOTHING_QUEUED, true);
+    showNobody(notice?.(left));
     // A tap during the hand-over must be on disk before this account can be opened again.
     await Promise.all([left.ledger.store(), tokenStore.clear()]);
   }
@@ -97,16 +120,15 @@ export function createSession(stores, services) {
 
   return {
     account: () => account,
+    /** Stands in for the account until the database is open. */
+    preview: () => preview,
 
     /** Resolves once the first screen's records are read. Safe to call again, as after a failure. */
     open() {
-      opening ??= storage
-        .readFirst()
-        .then(enter)
-        .catch((error) => {
-          opening = null;
-          throw error;
-        });
+      opening ??= launch().catch((error) => {
+        opening = null;
+        throw error;
+      });
       return opening;
     },
 

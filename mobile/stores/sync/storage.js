@@ -1,11 +1,8 @@
-import { firstCardDay } from '@tracker/rules/homeOrder';
+import { FIRST_CARDS, firstCardDay } from '@tracker/rules/homeOrder';
 import { isOnHome, rankOf } from '@tracker/rules/shelves';
 import { oneAtATime } from '../../utils/oneAtATime.js';
 import { migrate } from './migrations.js';
-import { change } from './tables.js';
-
-/** More cards than fit on any first screen. */
-const FIRST_CARDS = 10;
+import { change, SMALL_TABLES } from './tables.js';
 
 /** Small enough that parsing one page does not hold up a tap. */
 const PAGE_ROWS = 100;
@@ -36,7 +33,7 @@ const READ_FIRST = `
   UNION ALL SELECT 'lists', 'unread', json_object('card', ${nextRank(MAY_NEED_CARD)}, 'any', ${nextRank('true')})
   UNION ALL SELECT 'queue', position, json FROM queue WHERE account IN me
   UNION ALL SELECT kind, id, json FROM records WHERE account IN me
-    AND kind IN ('profile', 'categories', 'saves', 'reminders', 'lists', 'cursor', 'kept')
+    AND kind IN (${SMALL_TABLES.map((table) => `'${table}'`)}, 'kept')
   UNION ALL SELECT kind, id, json FROM records WHERE account IN me
     AND kind IN ('challenges', 'participations') AND id IN wanted
   UNION ALL SELECT kind, id, json FROM records WHERE account IN me AND kind = 'entries'

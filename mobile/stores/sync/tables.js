@@ -19,6 +19,9 @@ export const EMPTY_TABLES = {
   cursor: newTable(),
 };
 
+/** Those that a launch reads whole. */
+export const SMALL_TABLES = ['profile', 'categories', 'saves', 'reminders', 'lists', 'cursor'];
+
 /** A null record is a removal. */
 export const change = (table, id, record) => ({ table, id, record });
 
