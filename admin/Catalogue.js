@@ -72,16 +72,18 @@ function ChallengeRow({ row, categories, onEdit, onChanged }) {
         <p className="meta">{facts.join(' · ')}</p>
         <Problem message={task.error?.message} />
       </div>
-      <button aria-label={`Edit ${row.title}`} disabled={task.isPending} onClick={() => task.mutate(edit)}>
-        Edit
-      </button>
-      <button
-        aria-label={`${verb} ${row.title}`}
-        disabled={task.isPending}
-        onClick={() => task.mutate(changeStatus)}
-      >
-        {verb}
-      </button>
+      <div className="row">
+        <button aria-label={`Edit ${row.title}`} disabled={task.isPending} onClick={() => task.mutate(edit)}>
+          Edit
+        </button>
+        <button
+          aria-label={`${verb} ${row.title}`}
+          disabled={task.isPending}
+          onClick={() => task.mutate(changeStatus)}
+        >
+          {verb}
+        </button>
+      </div>
     </div>
   );
 }

@@ -49,29 +49,32 @@ export function ItemList({ value: items, error, errorsById, onChange }) {
               onChange={(text) => onChange(items.with(index, { ...item, text }))}
               onPaste={(event) => paste(event, index)}
             />
-            <button
-              type="button"
-              aria-label={`Move item ${index + 1} up`}
-              disabled={index === 0}
-              onClick={() => swap(index - 1)}
-            >
-              Up
-            </button>
-            <button
-              type="button"
-              aria-label={`Move item ${index + 1} down`}
-              disabled={index === items.length - 1}
-              onClick={() => swap(index)}
-            >
-              Down
-            </button>
-            <button
-              type="button"
-              aria-label={`Remove item ${index + 1}`}
-              onClick={() => onChange(items.toSpliced(index, 1))}
-            >
-              Remove
-            </button>
+            <div className="row">
+              {' '}
+              <button
+                type="button"
+                aria-label={`Move item ${index + 1} up`}
+                disabled={index === 0}
+                onClick={() => swap(index - 1)}
+              >
+                Up
+              </button>
+              <button
+                type="button"
+                aria-label={`Move item ${index + 1} down`}
+                disabled={index === items.length - 1}
+                onClick={() => swap(index)}
+              >
+                Down
+              </button>
+              <button
+                type="button"
+                aria-label={`Remove item ${index + 1}`}
+                onClick={() => onChange(items.toSpliced(index, 1))}
+              >
+                Remove
+              </button>
+            </div>
             <ItemOptions
               item={item}
               number={index + 1}

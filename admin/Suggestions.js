@@ -48,12 +48,12 @@ function Suggestion({ suggestion, onEdit, onChanged }) {
           <button onClick={() => task.mutate(openChallenge)}>Open its challenge</button>
         )}
         {suggestion.state === 'open' ? (
-          <>
+          <div className="row">
             <button className="solid" onClick={() => onEdit({ suggestion })}>
               Make a draft
             </button>
             <button onClick={moveTo('dismissed')}>Dismiss</button>
-          </>
+          </div>
         ) : (
           <button onClick={moveTo('open')}>Review again</button>
         )}

@@ -1,4 +1,4 @@
-/* The colours are the app's tokens, set as variables by main.js. */
+/* The colours, spacing and corners are the app's tokens, set as variables by main.js. */
 @font-face {
   font-family: Inter;
   font-weight: 400;
@@ -21,7 +21,7 @@
 body {
   max-width: 52rem;
   margin: auto;
-  padding: 16px;
+  padding: var(--space-lg);
   font:
     0.9375rem/1.4 Inter,
     system-ui,
@@ -43,7 +43,7 @@ main,
 .card {
   display: grid;
   grid-template-columns: minmax(0, 1fr);
-  gap: 12px;
+  gap: var(--space-md);
 }
 ul,
 ol {
@@ -51,16 +51,16 @@ ol {
   list-style: none;
 }
 .card {
-  padding: 16px;
+  padding: var(--space-lg);
   border: 1px solid var(--border);
-  border-radius: 16px;
+  border-radius: var(--corners-card);
   background: var(--surface);
 }
 .row {
   display: flex;
   flex-wrap: wrap;
   align-items: center;
-  gap: 8px;
+  gap: var(--space-sm);
 }
 .row.level {
   align-items: start;
@@ -69,7 +69,7 @@ ol {
   align-items: end;
 }
 .item + .item {
-  padding-top: 12px;
+  padding-top: var(--space-md);
   border-top: 1px solid var(--border);
 }
 .options,
@@ -84,7 +84,7 @@ ol {
 }
 .field {
   display: grid;
-  gap: 6px;
+  gap: var(--space-xs);
 }
 label,
 .meta {
@@ -102,10 +102,10 @@ input,
 select,
 textarea,
 button {
-  min-height: 44px;
-  padding: 8px 12px;
+  min-height: var(--sizes-touch);
+  padding: var(--space-sm) var(--space-md);
   border: 1px solid var(--track);
-  border-radius: 12px;
+  border-radius: var(--corners-input);
   font: inherit;
   color: inherit;
   background: var(--surface);
@@ -141,6 +141,6 @@ button[aria-pressed='true'] {
 }
 
 summary {
-  padding-block: 12px;
+  padding-block: var(--space-md);
   cursor: pointer;
 }
