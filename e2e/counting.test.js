@@ -22,7 +22,7 @@ async function underWay(written, logs = [], options = undefined) {
 }
 
 async function log(page, item, amount, note) {
-  await button(page, `Log ${item}`).click();
+  await button(page, new RegExp(`^Log ${item}(,|$)`)).click();
   if (amount)
     await sheet(page)
       .getByLabel(/^Amount/)

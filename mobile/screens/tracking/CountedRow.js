@@ -48,7 +48,7 @@ export const CountedRow = memo(function CountedRow({ challengeId, item, height, 
         'aria-checked': done,
         onPress: isOver ? openEntries : () => toggleDay(challengeId, item, today),
       }
-    : { 'aria-label': `Log ${item.text}`, onPress: () => openLog(challengeId, item) };
+    : { 'aria-label': `Log ${item.text}, ${words}`, onPress: () => openLog(challengeId, item) };
   return (
     <View style={[row.row, { minHeight: height }]}>
       <Touchable disabled={disabled} style={row.main} {...control}>
