@@ -7,7 +7,7 @@ import { regionNumbers } from '#/utils/regionNumbers';
 import { ListRow } from './ListRow';
 
 /** A challenge in a list: Saved, Search, a category, a friend's profile. */
-export function ChallengeRow({ challenge, category, detail, trailing, onPress }) {
+export function ChallengeRow({ challenge, category, detail, trailing, onPress, children }) {
   const styles = useStyles();
   const facts = [
     isWithdrawn(challenge) && 'Archived',
@@ -26,6 +26,7 @@ export function ChallengeRow({ challenge, category, detail, trailing, onPress })
         trailing={trailing}
         onPress={onPress}
       />
+      {children && <View style={styles.below}>{children}</View>}
     </View>
   );
 }
@@ -39,5 +40,6 @@ const useStyles = themedStyles((colours) => ({
     borderRadius: corners.card,
     backgroundColor: colours.surface,
   },
+  below: { alignItems: 'flex-start' },
   withControl: { paddingRight: space.xs },
 }));

@@ -3,8 +3,8 @@ import { ChallengeRow } from '#/components/ChallengeRow';
 import { useCategory } from '#/stores/selectors';
 import { SaveButton } from './SaveButton';
 
-/** A challenge in a list, which opens its Detail and has a heart. `control` goes before that. */
-export function FoundChallenge({ challenge, detail, control }) {
+/** A challenge in a list, which opens its Detail and has a heart. `control` goes before that, `children` below. */
+export function FoundChallenge({ challenge, detail, control, children }) {
   const navigation = useNavigation();
   const category = useCategory(challenge.categoryId);
   return (
@@ -19,6 +19,8 @@ export function FoundChallenge({ challenge, detail, control }) {
         </>
       }
       onPress={() => navigation.navigate('Detail', { challengeId: challenge.id })}
-    />
+    >
+      {children}
+    </ChallengeRow>
   );
 }

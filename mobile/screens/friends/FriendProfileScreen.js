@@ -4,6 +4,7 @@ import { Button } from '#/components/Button';
 import { confirm } from '#/components/confirm';
 import { EmptyState } from '#/components/EmptyState';
 import { Text } from '#/components/Text';
+import { useCramped } from '#/hooks/useCramped';
 import { FoundChallenge } from '#/screens/discover/FoundChallenge';
 import { RemoteList, section } from '#/screens/shared/RemoteList';
 import { Screen } from '#/screens/shared/Screen';
@@ -12,7 +13,6 @@ import { useAsOnDevice } from '#/stores/discover/challenges';
 import { endFriendship, useFriendships } from '#/stores/friends/friends';
 import { useRemote } from '#/stores/useRemote';
 import { sizes, space } from '#/styles/tokens';
-import { useLargeText } from '#/styles/type';
 import { CheerButton } from './CheerButton';
 import { PersonMenu } from './PersonMenu';
 
@@ -70,8 +70,10 @@ export default function FriendProfileScreen({ navigation, route }) {
             {friendship && (
               <>
                 <Text tone="muted" style={styles.username}>{`@${friendship.user.username}`}</Text>
-                <Button compact kind="danger" label="Unfriend" onPress={unfriend} />
-                <PersonMenu person={friendship.user} onBlocked={leave} />
+                <View style={styles.controls}>
+                  <Button compact kind="danger" label="Unfriend" onPress={unfriend} />
+                  <PersonMenu person={friendship.user} onBlocked={leave} />
+                </View>
               </>
             )}
           </View>
@@ -91,17 +93,16 @@ export default function FriendProfileScreen({ navigation, route }) {
 
 function Run({ run, cheers, onCheered }) {
   const { challenge, progress } = run;
-  const beneath = useLargeText();
+  const beneath = useCramped();
   const cheer = cheers && <CheerButton run={run} about={challenge.title} onCheered={onCheered} />;
   return (
-    <>
-      <FoundChallenge
-        challenge={challenge}
-        detail={challenge.itemCount > 1 ? `${progress}% of ${challenge.itemCount} items` : `${progress}%`}
-        control={!beneath && cheer}
-      />
+    <FoundChallenge
+      challenge={challenge}
+      detail={challenge.itemCount > 1 ? `${progress}% of ${challenge.itemCount} items` : `${progress}%`}
+      control={!beneath && cheer}
+    >
       {beneath && cheer}
-    </>
+    </FoundChallenge>
   );
 }
 
@@ -113,5 +114,6 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     columnGap: space.sm,
   },
+  controls: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   username: { flexGrow: 1, maxWidth: '100%' },
 });

@@ -1,12 +1,12 @@
 import { StyleSheet, View } from 'react-native';
 import { Card } from '#/components/Card';
 import { ListRow } from '#/components/ListRow';
+import { useCramped } from '#/hooks/useCramped';
 import { space } from '#/styles/tokens';
-import { useLargeText } from '#/styles/type';
 
-/** A member in a list. `children` and `menu` go beneath the name when `stacked` or text is large. */
+/** A member in a list. `children` and `menu` go beneath the name when `stacked` or room is short. */
 export function PersonRow({ person, note, stacked, menu, onPress, children }) {
-  const beneath = useLargeText() || stacked;
+  const beneath = useCramped() || stacked;
   const controls = menu && (
     <View style={[styles.controls, beneath && styles.beneath]}>
       {children}

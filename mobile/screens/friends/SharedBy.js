@@ -4,14 +4,16 @@ import { Button } from '#/components/Button';
 import { Fact } from '#/components/Fact';
 import { useIsOwner } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
 import { ReportSheet } from './ReportSheet';
 
 /** For Detail: whose a friend's challenge is, and the way to report it. */
 export function SharedBy({ challenge: { id, ownerId, ownerName = 'a friend', title } }) {
   const [reporting, setReporting] = useState(false);
+  const largeText = useLargeText();
   if (useIsOwner(id) || !ownerId) return null;
   return (
-    <View style={styles.row}>
+    <View style={largeText ? styles.stacked : styles.row}>
       <Fact icon="user">{`Shared by ${ownerName}`}</Fact>
       <Button compact kind="soft" label="Report" onPress={() => setReporting(true)} />
       {reporting && (
@@ -28,4 +30,5 @@ export function SharedBy({ challenge: { id, ownerId, ownerName = 'a friend', tit
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between', gap: space.sm },
+  stacked: { alignItems: 'flex-start', gap: space.xs },
 });
