@@ -18,11 +18,17 @@ export function QuestionHost() {
     useQuestion.setState({ question: null });
     question.resolve(value);
   };
+  const main = question.options.find(({ destructive }) => !destructive);
   return (
     <Sheet title={question.title} onClose={answer(null)}>
       <Text tone="muted">{question.message}</Text>
       {question.options.map(({ label, value, destructive }) => (
-        <Button key={label} label={label} kind={destructive ? 'danger' : 'solid'} onPress={answer(value)} />
+        <Button
+          key={label}
+          label={label}
+          kind={destructive ? 'danger' : label === main.label ? 'solid' : 'soft'}
+          onPress={answer(value)}
+        />
       ))}
       <Button label={question.cancelLabel ?? 'Cancel'} kind="soft" onPress={answer(null)} />
     </Sheet>

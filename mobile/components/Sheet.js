@@ -82,7 +82,8 @@ const useStyles = themedStyles((colours) => ({
     backgroundColor: colours.surface,
   },
   top: { flexDirection: 'row', alignItems: 'center', padding: space.sm, paddingLeft: space.lg },
-  title: { flex: 1 },
+  // Without a least width, a browser lets one long word push Close off the screen.
+  title: { flex: 1, minWidth: 0, marginVertical: space.xs },
   content: { gap: space.md, paddingHorizontal: space.lg },
   footer: { paddingTop: space.md },
 }));

@@ -22,3 +22,6 @@ export const type = {
 
 /** True when text is enlarged enough that side-by-side layouts should stack. */
 export const useLargeText = () => useTextScale() > 1.3;
+
+/** Enlarged, `display` leaves a small phone no room for a long word or for "07:30 AM". */
+export const useDisplayVariant = () => (useLargeText() ? 'title' : 'display');

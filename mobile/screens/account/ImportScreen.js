@@ -57,8 +57,9 @@ function describe({ challenge, progress, runs, entries }) {
   const ticks = progress ? everyTickOf({ ...progress, runs }) : [];
   const days = [...ticks.filter(({ done }) => done), ...entries].flatMap(({ day }) => day ?? []).sort();
   const photos = photoIdsIn([...ticks, ...entries]).size;
+  const nouns = challenge.items.some(({ target }) => target) ? ['entry', 'entries'] : ['tick'];
   const parts = [
-    days.length > 0 ? countOf(days.length, 'tick') : countOf(challenge.items.length, 'item'),
+    days.length > 0 ? countOf(days.length, ...nouns) : countOf(challenge.items.length, 'item'),
     photos > 0 && countOf(photos, 'photo'),
     days.length > 0 && formatSpan(days[0], days.at(-1)),
   ];

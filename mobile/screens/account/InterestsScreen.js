@@ -46,7 +46,7 @@ export default function InterestsScreen({ navigation, route }) {
       footer={<Button label="Save" disabled={picked.length === 0} onPress={save} />}
     >
       <Text tone="muted" centred>
-        Pick at least one. You can change these in Settings.
+        {`Pick at least one. ${isFirst ? 'You can change these in Settings.' : 'For You follows them.'}`}
       </Text>
       <CategoryGrid categories={categories} selectedIds={picked} onPress={toggle} />
       {categories.length === 0 && online && <Loading />}

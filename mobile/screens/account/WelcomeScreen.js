@@ -19,6 +19,7 @@ import { attempt } from '#/stores/attempt';
 import { device, getRecords, send, useSession, useSyncState } from '#/stores/device';
 import { usePendingInvite } from '#/stores/friends/invites';
 import { space } from '#/styles/tokens';
+import { useDisplayVariant } from '#/styles/type';
 import { EmailField } from './EmailField';
 import { PasswordField } from './PasswordField';
 import { PrivacyLink } from './PrivacyLink';
@@ -31,6 +32,7 @@ export default function WelcomeScreen() {
 }
 
 function Welcome() {
+  const display = useDisplayVariant();
   const notice = useNotice();
   const expired = useSession((session) => session.status === 'expired');
   const invited = usePendingInvite(({ code }) => code !== null);
@@ -67,7 +69,7 @@ function Welcome() {
     <Screen>
       <View style={styles.brand}>
         <Logo size={72} />
-        <Text role="heading" aria-level={1} variant="display" centred>
+        <Text role="heading" aria-level={1} variant={display} centred>
           Challenge Tracker
         </Text>
         <View style={styles.purpose}>

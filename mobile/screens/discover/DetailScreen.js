@@ -23,6 +23,7 @@ import { useFreshChallenge } from '#/stores/discover/challenges';
 import { usePastedTicks } from '#/stores/editor/pastedTicks';
 import { useCategory, useParticipation } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
+import { useDisplayVariant } from '#/styles/type';
 import { NumberedItem } from './NumberedItem';
 import { SaveButton } from './SaveButton';
 import { SuggestedPlan } from './SuggestedPlan';
@@ -78,6 +79,7 @@ function Absent({ remote, onHome }) {
 }
 
 function Overview({ challenge, started, justMade, navigation }) {
+  const display = useDisplayVariant();
   const category = useCategory(challenge.categoryId);
   const facts = [
     isWithdrawn(challenge) && 'Archived',
@@ -87,7 +89,7 @@ function Overview({ challenge, started, justMade, navigation }) {
   return (
     <View style={styles.overview}>
       <View style={styles.titleRow}>
-        <Heading variant="display" style={styles.words}>
+        <Heading variant={display} style={styles.words}>
           {challenge.title}
         </Heading>
         <SaveButton challenge={challenge} />

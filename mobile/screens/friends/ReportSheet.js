@@ -22,7 +22,7 @@ export function ReportSheet({ name, userId, challengeId, onClose }) {
   });
   // Each wording has its own id, so that sending again after a lost answer does not report twice.
   const { writeId } = useMemo(() => ({ reason: form.values.reason, writeId: newId() }), [form.values.reason]);
-  const copy = challengeId ? 'this challenge' : 'their name and the titles that they share with you';
+  const copy = challengeId ? 'this challenge' : 'their name, the titles that they share with you';
   return (
     <FormSheet
       title={`Report ${name}`}
@@ -32,7 +32,7 @@ export function ReportSheet({ name, userId, challengeId, onClose }) {
       saveLabel="Send report"
       onClose={onClose}
     >
-      <Text tone="muted">{`The team will see your username and ${copy}. The person you report is not told.`}</Text>
+      <Text tone="muted">{`The team will see ${copy} and your username. The person you report is not told.`}</Text>
       <TextField
         label="What is wrong? (optional)"
         multiline

@@ -16,10 +16,11 @@ import { scheduleWords } from '#/stores/reminders/momentWords';
 import { reconcile } from '#/stores/reminders/reconcile';
 import { useWeekStart } from '#/stores/today';
 import { sizes, space } from '#/styles/tokens';
-import { useLargeText } from '#/styles/type';
+import { useDisplayVariant, useLargeText } from '#/styles/type';
 import { Toggle } from './Toggle';
 
 export function ReminderCard({ reminder, onChange }) {
+  const display = useDisplayVariant();
   const { words, rings, failed, quiet, snooze } = useReminderStatus(reminder);
   const { time, days, name } = scheduleWords(reminder, useWeekStart());
   if (!scheduleKind(reminder)) return <UnknownReminder id={reminder.id} name={name} words={words} />;
@@ -28,7 +29,7 @@ export function ReminderCard({ reminder, onChange }) {
     <Card style={styles.card}>
       <View style={styles.line}>
         <Touchable aria-label={`Change ${name}`} style={styles.when} onPress={onChange}>
-          <Text variant="display" tone={tone}>
+          <Text variant={display} tone={tone}>
             {time}
           </Text>
           <View style={styles.days}>

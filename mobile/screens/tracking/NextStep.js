@@ -33,7 +33,7 @@ export function NextStep({ challengeId, onFinish, onMoveDate }) {
     complete: [{ label: 'Mark complete', icon: 'trophy', onPress: onFinish }],
     resume: [{ label: 'Resume', icon: 'play', onPress: () => resume(challengeId) }],
     overdue: [
-      { label: largeText ? 'Move date' : 'Move the date', kind: 'soft', onPress: onMoveDate },
+      { label: largeText ? 'Extend' : 'Move the date', kind: 'soft', onPress: onMoveDate },
       { label: largeText ? 'Finish' : 'Finish here', icon: !largeText && 'trophy', onPress: onFinish },
     ],
   };

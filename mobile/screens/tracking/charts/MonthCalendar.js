@@ -15,6 +15,7 @@ import { DayMark } from './DayMark';
 // A shade under a seventh, so that rounding never wraps the last day of a week.
 const DAY_SHARE = 14.28;
 
+const FILLED = { done: 'Done', partly: 'Partly' };
 const MARKED = { missed: 'Missed', paused: 'Paused', rest: 'Rest' };
 
 export function MonthCalendar({ history, today, onOpenDay }) {
@@ -24,6 +25,8 @@ export function MonthCalendar({ history, today, onOpenDay }) {
   const first = addMonths(history.lastDay, -pages.back);
   const { blanks, days } = monthOf(history, first);
   const marked = Object.keys(MARKED).filter((wanted) => days.some(({ kind }) => kind === wanted));
+  const hasPartDay = days.some(({ kind, count }) => count > 0 && kind !== 'done' && kind !== 'paused');
+  const explained = ['done', ...(hasPartDay ? ['partly'] : []), ...marked];
   return (
     <ChartCard
       name="Calendar"
@@ -73,13 +76,13 @@ export function MonthCalendar({ history, today, onOpenDay }) {
           Tap a day to fill it in.
         </Text>
       )}
-      {marked.length > 0 && (
+      {explained.length > 1 && (
         <View aria-hidden style={styles.key}>
-          {['done', ...marked].map((kind) => (
+          {explained.map((kind) => (
             <View key={kind} style={styles.entry}>
-              {kind === 'done' ? <View style={[styles.swatch, styles.done]} /> : <DayMark kind={kind} />}
+              {kind in FILLED ? <View style={[styles.swatch, styles[kind]]} /> : <DayMark kind={kind} />}
               <Text variant="meta" tone="muted">
-                {MARKED[kind] ?? 'Done'}
+                {MARKED[kind] ?? FILLED[kind]}
               </Text>
             </View>
           ))}

@@ -3,10 +3,11 @@ import { spanOf, tally, weekOf } from '@tracker/rules/charts';
 import { addDays, startOfWeek } from '@tracker/rules/days';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
+import { useContentWidth } from '#/hooks/useContentWidth';
 import { useTextScale } from '#/styles/fonts';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
-import { formatSpan } from '#/utils/localDays';
+import { formatDay, formatSpan } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { ChartCard, usePages } from './ChartCard';
 import { describeTally } from './chartWords';
@@ -18,16 +19,22 @@ const STUB = 4;
 
 /** Room for the count above a bar. */
 const LABEL = 22;
+const DIGIT_WIDTH = 6.8;
 
 export function WeekBars({ history, today, onOpenDay }) {
   const styles = useStyles();
-  const height = TALLEST + LABEL * useTextScale();
+  const scale = useTextScale();
+  const dayWidth = useContentWidth() / 7;
+  const height = TALLEST + LABEL * scale;
   const pages = usePages(spanOf(history).weeks, 'week', spanOf(history, history.openingDay).weeks - 1);
   const { weekStart } = history;
   const letters = weekdayLetters(weekStart);
   const first = addDays(startOfWeek(history.lastDay, weekStart), -7 * pages.back);
   const days = weekOf(history, first);
   const most = Math.max(2, ...days.map(({ count }) => count));
+  const figure = (count) => formatAmount(count, '', regionNumbers());
+  const active = days.filter(({ count }) => count > 0);
+  const figuresFit = active.every(({ count }) => figure(count).length * DIGIT_WIDTH * scale <= dayWidth);
   return (
     <ChartCard
       name="Week"
@@ -43,13 +50,12 @@ export function WeekBars({ history, today, onOpenDay }) {
             style={styles.day}
             onOpen={onOpenDay}
           >
-            {count > 0 ? (
+            {count > 0 && figuresFit && (
               <Text variant="tiny" numberOfLines={1}>
-                {formatAmount(count, '', regionNumbers())}
+                {figure(count)}
               </Text>
-            ) : (
-              kind && <DayMark kind={kind} />
             )}
+            {count === 0 && kind && <DayMark kind={kind} />}
             <View
               style={[
                 styles.bar,
@@ -73,6 +79,13 @@ export function WeekBars({ history, today, onOpenDay }) {
           </Text>
         ))}
       </View>
+      {!figuresFit && (
+        <View aria-hidden style={styles.figures}>
+          {active.map(({ day, count }) => (
+            <Text key={day} variant="meta">{`${formatDay(day, 'ddd')} ${figure(count)}`}</Text>
+          ))}
+        </View>
+      )}
     </ChartCard>
   );
 }
@@ -81,6 +94,7 @@ const useStyles = themedStyles((colours) => ({
   bars: { flexDirection: 'row' },
   day: { flex: 1, alignItems: 'center', justifyContent: 'flex-end', gap: space.xs },
   letter: { flex: 1 },
+  figures: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.lg },
   bar: { width: 20, borderRadius: 5, backgroundColor: colours.track },
   ticked: { backgroundColor: colours.ink },
 }));
