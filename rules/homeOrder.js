@@ -46,16 +46,16 @@ export function firstCardDay(participation) {
 /** More cards than fit on any first screen. */
 export const FIRST_CARDS = 10;
 
-/** The `ids` that could be Home's first on any day, and the `unread` that `arrangeHome` then needs. */
-export function firstOnHome({ participations }) {
-  const all = Object.values(participations)
-    .filter(isOnHome)
-    .map((each) => ({ id: each.challengeId, rank: rankOf(each), mayNeedCard: firstCardDay(each) !== null }))
-    .sort((a, b) => a.rank - b.rank);
-  const lists = [all.filter(({ mayNeedCard }) => mayNeedCard), all];
+/** All that `firstOnHome` needs of a participation. Null for one that is not on Home. */
+export const placeOnHome = (each) =>
+  isOnHome(each) ? { challengeId: each.challengeId, rank: rankOf(each), cardDay: firstCardDay(each) } : null;
+
+/** Of `places`, those that could be `first` on `day`, or else on any day, and the `unread` for `arrangeHome`. */
+export function firstOnHome(places, day) {
+  const all = [...places].sort((a, b) => a.rank - b.rank);
+  const lists = [all.filter(({ cardDay }) => cardDay !== null && (!day || cardDay <= day)), all];
   const [card, any] = lists.map((list) => list[FIRST_CARDS]?.rank ?? null);
-  const ids = lists.flatMap((list) => list.slice(0, FIRST_CARDS)).map(({ id }) => id);
-  return { ids: [...new Set(ids)], unread: { card, any } };
+  return { first: [...new Set(lists.flatMap((list) => list.slice(0, FIRST_CARDS)))], unread: { card, any } };
 }
 
 const ALL_READ = { card: null, any: null };

@@ -45,6 +45,8 @@ export const todayQuery = v.object(
   'day is required, such as 2027-01-31.',
 );
 
+export const firstScreenQuery = v.pick(todayQuery, ['day']);
+
 const notARun = 'run must be a whole number.';
 
 export const entryQuery = v.object(

@@ -4,7 +4,7 @@ import { addDays } from '#rules/days';
 import { arrangeHome, outlookOn } from '#rules/homeOrder';
 import fc from 'fast-check';
 import { draft } from './support/draft.js';
-import { sceneForTests, syncAll } from './support/scene.js';
+import { holdAnswer, isPull, progressOn, sceneForTests, syncAll } from './support/scene.js';
 
 const scene = sceneForTests();
 
@@ -17,8 +17,11 @@ function homeOf(records, day, unread) {
 }
 
 /** Home as launch can first draw it, and as it is once everything is read. */
-async function relaunch(phone) {
+async function relaunch(phone, { hours = 0, previewed } = {}) {
   await phone.device.whenStored();
+  phone.previewStore = null;
+  if (previewed) phone.closeTab();
+  scene.wait(hours * 3_600_000);
   const loading = phone.launch();
   let first;
   phone.device.stores.records.subscribe((records) => (first ??= records));
@@ -28,7 +31,8 @@ async function relaunch(phone) {
 }
 
 async function phoneDoing(count) {
-  const phone = await scene.phoneOf(await scene.member());
+  const member = await scene.member();
+  const phone = await scene.phoneOf(member);
   const challenges = Array.from({ length: count }, () => draft(2));
   for (const challenge of challenges) {
     phone.device.actions.createChallenge(challenge);
@@ -36,10 +40,10 @@ async function phoneDoing(count) {
     scene.wait(1000);
   }
   await syncAll(phone);
-  return { phone, challenges };
+  return { phone, challenges, member };
 }
 
-test('what launch draws first is always the top of the whole of Home', async () => {
+test('what launch draws first, from the disk or a preview, is always the top of the whole of Home', async () => {
   const { phone, challenges } = await phoneDoing(24);
   const change = fc.record({
     index: fc.nat(challenges.length - 1),
@@ -49,11 +53,11 @@ test('what launch draws first is always the top of the whole of Home', async () 
     act: fc.constantFrom('tick', 'untick', 'skip'),
     item: fc.nat(1),
   });
-  const rounds = fc.sample(fc.tuple(fc.array(change, { maxLength: 6 }), fc.boolean()), {
+  const rounds = fc.sample(fc.tuple(fc.array(change, { maxLength: 6 }), fc.boolean(), fc.boolean()), {
     seed: 7,
-    numRuns: 40,
+    numRuns: 60,
   });
-  for (const [changes, syncs] of rounds) {
+  for (const [changes, syncs, previewed] of rounds) {
     phone.online = false;
     for (const { index, finishIn, act, item, ...plan } of changes) {
       const { id, items } = challenges[index];
@@ -62,8 +66,7 @@ test('what launch draws first is always the top of the whole of Home', async () 
       phone.device.actions[act](id, items[item].id);
     }
     if (syncs) await syncAll(phone);
-    scene.wait(9 * 3_600_000);
-    const [first, all] = await relaunch(phone);
+    const [first, all] = await relaunch(phone, { hours: 9, previewed });
     assert.equal(first.whole, false);
     assert.deepEqual(first.places, all.places.slice(0, first.places.length));
   }
@@ -89,4 +92,28 @@ test('launch finds the one that is due at the foot of the list, and fills the sc
 test('with ten challenges or fewer, the first screen is the whole of Home', async () => {
   const [first, all] = await relaunch((await phoneDoing(10)).phone);
   assert.deepEqual(first, all);
+});
+
+test('during a long first pull, the top of Home shows and can be ticked', async () => {
+  const { phone, challenges, member } = await phoneDoing(130);
+  const [due] = challenges;
+  phone.device.actions.setPlan(due.id, { rhythm: DAILY });
+  await syncAll(phone);
+
+  const fresh = await scene.phone();
+  const held = holdAnswer(fresh, (request) => isPull(request) && request.params.since);
+  await fresh.device.signIn(member.credentials);
+  const release = await held;
+  const first = homeOf(fresh.records(), fresh.today(), fresh.records().lists.unread);
+  assert.deepEqual(first, {
+    places: homeOf(phone.records(), phone.today()).places.slice(0, 11),
+    whole: false,
+  });
+
+  fresh.device.actions.tick(due.id, due.items[0].id);
+  await release();
+  await syncAll(fresh, phone);
+  assert.equal(fresh.records().lists.unread, undefined);
+  assert.deepEqual(fresh.records().participations, phone.records().participations);
+  assert.equal(progressOn(phone, due), 50);
 });

@@ -13,41 +13,43 @@ export function TabBar({ tabs, selectedIndex, onPress }) {
   const insets = useSafeAreaInsets();
   const largeText = useLargeText();
   return (
-    <View role="tablist" style={[styles.bar, { paddingBottom: insets.bottom }]}>
-      {tabs.map((tab, index) => {
-        const selected = index === selectedIndex;
-        const tone = selected ? 'ink' : 'hint';
-        return (
-          <View key={tab.key} style={styles.place}>
-            <Touchable
-              role="tab"
-              aria-label={tab.waiting > 0 ? `${tab.name}, ${tab.waiting} waiting` : tab.name}
-              aria-selected={selected}
-              style={styles.tab}
-              onPress={() => onPress(tab)}
-            >
-              <Icon
-                name={tab.icon}
-                size={largeText ? 30 : 22}
-                tone={tone}
-                strokeWidth={selected ? 2.6 : 1.8}
-              />
-              {!largeText && (
-                <Text variant="tiny" tone={tone}>
-                  {tab.name}
-                </Text>
+    <View role="navigation">
+      <View role="tablist" style={[styles.bar, { paddingBottom: insets.bottom }]}>
+        {tabs.map((tab, index) => {
+          const selected = index === selectedIndex;
+          const tone = selected ? 'ink' : 'hint';
+          return (
+            <View key={tab.key} style={styles.place}>
+              <Touchable
+                role="tab"
+                aria-label={tab.waiting > 0 ? `${tab.name}, ${tab.waiting} waiting` : tab.name}
+                aria-selected={selected}
+                style={styles.tab}
+                onPress={() => onPress(tab)}
+              >
+                <Icon
+                  name={tab.icon}
+                  size={largeText ? 30 : 22}
+                  tone={tone}
+                  strokeWidth={selected ? 2.6 : 1.8}
+                />
+                {!largeText && (
+                  <Text variant="tiny" tone={tone}>
+                    {tab.name}
+                  </Text>
+                )}
+              </Touchable>
+              {tab.waiting > 0 && (
+                <View aria-hidden style={styles.badge}>
+                  <Text variant="tiny" tone="onInk" centred>
+                    {tab.waiting > 99 ? '99+' : tab.waiting}
+                  </Text>
+                </View>
               )}
-            </Touchable>
-            {tab.waiting > 0 && (
-              <View aria-hidden style={styles.badge}>
-                <Text variant="tiny" tone="onInk" centred>
-                  {tab.waiting > 99 ? '99+' : tab.waiting}
-                </Text>
-              </View>
-            )}
-          </View>
-        );
-      })}
+            </View>
+          );
+        })}
+      </View>
     </View>
   );
 }

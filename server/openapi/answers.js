@@ -271,6 +271,10 @@ export const ANSWERS = {
     protocol: whole,
     changes: v.array(v.variant('table', Object.entries(SYNCED).map(change))),
   }),
+  FirstScreen: record({
+    unread: record({ card: v.nullable(v.number()), any: v.nullable(v.number()) }),
+    changes: v.array(v.variant('table', Object.entries(SYNCED).map(change))),
+  }),
   Export: record({
     exportedAt: time,
     user: exported(User),

@@ -82,3 +82,26 @@ test("today lists each active challenge as it stood on that day, in the member's
     assert.equal((await member.refused(400, 'GET', path)).field, 'day');
   }
 });
+
+test("the top of Home holds the member's first ten, and what is due further down", async () => {
+  const [member, other] = [await server.member(), await server.member()];
+  const ids = [];
+  for (let position = 0; position < 13; position += 1) {
+    const challenge = await member.make(position === 12 ? OCTOBER : {});
+    await member.take(challenge, { position });
+    ids.push(challenge.id);
+  }
+  const idsIn = ({ changes }, wanted) =>
+    changes.flatMap(({ table, id }) => (table === wanted ? id : [])).sort();
+
+  const due = await member.get('/sync/first?day=2090-10-01');
+  assert.deepEqual(due.unread, { card: null, any: 10 });
+  for (const table of ['participations', 'challenges'])
+    assert.deepEqual(idsIn(due, table), [...ids.slice(0, 10), ids[12]].sort());
+  assert.deepEqual(
+    idsIn(await member.get('/sync/first?day=2090-09-30'), 'challenges'),
+    ids.slice(0, 10).sort(),
+  );
+  assert.deepEqual((await other.get('/sync/first?day=2090-10-01')).changes, []);
+  assert.equal((await member.refused(400, 'GET', '/sync/first')).field, 'day');
+});

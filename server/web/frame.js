@@ -6,26 +6,26 @@ const STYLE = `
   }
   * { box-sizing: border-box; }
   body { margin: 0; min-height: 100vh; display: grid; place-items: center; padding: 16px;
-    background: var(--page); color: var(--ink); font: 15px/1.5 Inter, system-ui, sans-serif; }
+    background: var(--page); color: var(--ink); font: 0.9375rem/1.5 Inter, system-ui, sans-serif; }
   main { width: 100%; max-width: 400px; padding: 24px; border: 1px solid var(--line); border-radius: 16px;
     text-align: center; overflow-wrap: anywhere; }
   main.prose { max-width: 600px; text-align: start; }
-  h1 { margin: 8px 0; font-size: 20px; font-weight: 800; line-height: 1.3; }
-  h2 { margin: 24px 0 8px; font-size: 16px; font-weight: 800; }
+  h1 { margin: 8px 0; font-size: 1.25rem; font-weight: 800; line-height: 1.3; }
+  h2 { margin: 24px 0 8px; font-size: 1rem; font-weight: 800; }
   p, ul { margin: 0 0 16px; color: var(--soft); }
   ul { padding-left: 20px; }
   li + li { margin-top: 8px; }
   a, b { color: var(--ink); }
-  .product { margin: 0; font-size: 13px; font-weight: 700; }
+  .product { margin: 0; font-size: 0.8125rem; font-weight: 700; }
   [role='alert'] { color: var(--danger); }
   main > a, button { display: grid; place-items: center; width: 100%; min-height: 48px; margin-top: 8px;
     padding: 8px 16px; border: 1px solid var(--ink); border-radius: 12px; background: none; font: inherit;
     font-weight: 700; text-decoration: none; cursor: pointer; }
   .first { background: var(--ink); color: var(--page); }
   a:active, button:active { opacity: 0.7; }
-  label { display: grid; gap: 6px; margin-bottom: 16px; font-size: 13px; font-weight: 700; }
+  label { display: grid; gap: 6px; margin-bottom: 16px; font-size: 0.8125rem; font-weight: 700; }
   label > input { width: 100%; min-height: 48px; padding: 0 12px; border: 1px solid var(--soft);
-    border-radius: 12px; background: none; color: var(--ink); font: 16px Inter, system-ui, sans-serif; }
+    border-radius: 12px; background: none; color: var(--ink); font: 1rem Inter, system-ui, sans-serif; }
   label.agree { display: flex; align-items: center; gap: 12px; min-height: 44px; }
   label.agree > input { flex: none; width: 24px; min-height: 24px; margin: 0; accent-color: var(--ink); }
 `;

@@ -28,6 +28,8 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
     disk: new Database(),
     keychain,
     signedOutTokens: [],
+    /** Set to play a browser. */
+    previewStore: null,
     carry,
     diskTurn,
     online: true,
@@ -59,6 +61,13 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
       life = { over: false, inTransaction: false };
       phone.device = createDevice(servicesFor(life));
       return phone.device.whenLoaded();
+    },
+
+    /** As a browser's tab closes: the app has time to keep a preview, and no more. */
+    closeTab() {
+      const json = JSON.stringify(phone.device.preview());
+      phone.previewStore = { read: async () => JSON.parse(json) };
+      phone.kill();
     },
 
     /** With no warning: what the app had begun never ends, and an open transaction is undone. */
@@ -120,6 +129,7 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
       send: createApi({ baseUrl: '', adapter }),
       now: () => time.now + phone.skew,
       today: phone.today,
+      previewStore: phone.previewStore,
       tokenStore: {
         read: onDisk((accountId) => keychain.get(accountId) ?? null),
         write: onDisk((accountId, token) => {

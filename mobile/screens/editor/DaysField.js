@@ -5,7 +5,7 @@ import { TextField } from '#/components/TextField';
 import { useTextScale } from '#/styles/fonts';
 import { space } from '#/styles/tokens';
 
-const NUMBER_WIDTH = 72;
+const NUMBER_WIDTH = 64;
 
 /** "Every day, for [75] days". The message stands beneath the whole sentence, where it has room. */
 export function DaysField({ error, ...field }) {
@@ -37,5 +37,5 @@ export function DaysField({ error, ...field }) {
 
 const styles = StyleSheet.create({
   field: { gap: space.xs },
-  sentence: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.sm },
+  sentence: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.xs },
 });

@@ -96,7 +96,7 @@ function useRows() {
     const rowOf = (part, challengeId = '') => ({ key: part + challengeId, part, challengeId });
     const placed = places.map(({ challengeId, card }) => ({ ...rowOf('place', challengeId), card }));
     const today = [rowOf('summary'), ...placed];
-    if (!whole) return today;
+    if (!whole) return [...today, rowOf('unread')];
     const lostRows = lost.map((id) => rowOf('lost', id));
     return [
       ...(places.length > 0
@@ -111,6 +111,7 @@ function useRows() {
 const PARTS = {
   summary: DaySummary,
   place: InProgress,
+  unread: StillLoading,
   lost: LostChallenge,
   forYou: Suggestions,
   forYouFirst: Suggestions,
@@ -140,6 +141,10 @@ function Suggestions() {
   );
 }
 
+function StillLoading() {
+  return <Loading label="Loading your challenges" />;
+}
+
 function NoCards() {
   const navigation = useNavigation();
   const neverSynced = useRecords((records) => records.cursor.since === undefined);
@@ -148,7 +153,7 @@ function NoCards() {
     <View style={styles.section}>
       <Heading>In Progress</Heading>
       {neverSynced && online ? (
-        <Loading label="Loading your challenges" />
+        <StillLoading />
       ) : (
         <EmptyState
           icon="list-checks"

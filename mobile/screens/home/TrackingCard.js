@@ -57,7 +57,7 @@ export function TrackingCard({ challenge, participation, outlook, when, action, 
               </Fact>
             )}
             {reward ? (
-              <View style={!largeText && styles.fill}>
+              <View style={largeText ? styles.within : styles.fill}>
                 <Fact icon="gift" lines={lines}>
                   {reward}
                 </Fact>
@@ -110,6 +110,7 @@ const useStyles = themedStyles((colours) => ({
   top: { flexDirection: 'row', alignItems: 'flex-start', marginRight: -space.md },
   title: { flex: 1, minHeight: sizes.touch, justifyContent: 'center', paddingVertical: space.xs },
   fill: { flex: 1 },
+  within: { maxWidth: '100%' },
   grows: { flexGrow: 1 },
   shrinks: { flexShrink: 1 },
   summary: { gap: 3, paddingBottom: space.sm },

@@ -7,6 +7,7 @@ import { Touchable } from '#/components/Touchable';
 import { hideToast, useToast } from '#/stores/toasts';
 import { themedStyles } from '#/styles/theme';
 import { corners, shadows, sizes, space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
 import { announce } from '#/utils/announce';
 
 /** The toast in one of the store's places, if there is one and this screen is in front. `style` is its ground. */
@@ -30,6 +31,8 @@ export function Toast({ place, style }) {
 /** Grey and raised, where buttons are flat and filled with ink. */
 function Message({ message, action, otherAction, onAction }) {
   const styles = useStyles();
+  // Two enlarged actions would leave the message no room.
+  const actions = useLargeText() ? [action] : [otherAction, action];
   useEffect(() => announce(message), [message]);
   return (
     <View role="status" style={styles.toast}>
@@ -38,7 +41,7 @@ function Message({ message, action, otherAction, onAction }) {
           {message}
         </Text>
       </View>
-      {[otherAction, action].filter(Boolean).map((each) => (
+      {actions.filter(Boolean).map((each) => (
         <Touchable key={each.label} style={styles.action} onPress={() => onAction(each)}>
           <Text variant="strongLabel" style={styles.link}>
             {each.label}

@@ -22,6 +22,8 @@ import { completedDayOf } from './useHistory';
 /** What the ring and the control take from the count's line. */
 const BESIDE_COUNT = 180;
 
+const ROOM_FOR_TWO_FACTS = 320;
+
 /** The largest type in which the count fits on its line. */
 function fittingVariant(words, room) {
   const fits = (variant) => words.length * type[variant].fontSize * 0.55 <= room;
@@ -77,6 +79,7 @@ export function StreakAndPace({ challengeId, lines }) {
   const participation = useParticipation(challengeId);
   const today = useToday();
   const weekStart = useWeekStart();
+  const narrow = useContentWidth() < ROOM_FOR_TWO_FACTS;
   if (!canTick(participation)) return <Fact>{stateLabel(participation)}</Fact>;
   if (isCompleted(participation)) {
     const shortfall = describeShortfall(participation, challenge.itemCount);
@@ -95,7 +98,12 @@ export function StreakAndPace({ challengeId, lines }) {
   return (
     <View style={styles.facts}>
       <View style={[styles.line, !lines && styles.wrapping]}>
-        <StreakFacts participation={participation} today={today} lines={lines} />
+        <StreakFacts
+          participation={participation}
+          today={today}
+          lines={lines}
+          brief={narrow && lines === 1}
+        />
       </View>
       {pace && (
         <Fact icon="calendar" lines={lines}>

@@ -11,8 +11,7 @@ const SETTLE_MS = 200;
 
 function arrangement() {
   const [records, when] = [getRecords(), whenNow()];
-  const unread = records.loaded ? undefined : records.lists.unread;
-  return arrangeHome(records, (challengeId) => outlookIn(records, challengeId, when), unread);
+  return arrangeHome(records, (challengeId) => outlookIn(records, challengeId, when), records.lists.unread);
 }
 
 /** Home's `places` and whether they are `whole`. While Home is in front, each keeps its position and shape. */
@@ -49,9 +48,10 @@ function keepPlaces() {
 
 device.stores.records.subscribe((records, before) => {
   if (records.profile.me?.id !== before.profile.me?.id) return rearrange();
-  if (records.participations === before.participations && records.loaded === before.loaded) return;
+  const readMore = records.lists.unread !== before.lists.unread;
+  if (records.participations === before.participations && !readMore) return;
   if (inFront) {
-    const keepsAll = records.loaded && before.loaded && haveSameInProgress(records, before);
+    const keepsAll = !readMore && haveSameInProgress(records, before);
     if (!keepsAll) keepPlaces();
     return;
   }

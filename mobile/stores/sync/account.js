@@ -7,7 +7,7 @@ export const notSignedIn = () => new ApiError('unauthorised', { message: 'Sign i
 
 /** Everything that belongs to one account: its ledger, its clock, its token and its sync. */
 export function openAccount({ accountId, first, stores, services, onExpired }) {
-  const { storage, now, send, tokenStore, events, timers, newId } = services;
+  const { storage, now, send, tokenStore, events, timers, newId, today } = services;
   let token = null;
   let connection = null;
 
@@ -71,6 +71,7 @@ export function openAccount({ accountId, first, stores, services, onExpired }) {
         events,
         timers,
         newId,
+        today,
       });
       connection = made;
     },

@@ -10,8 +10,8 @@ import { createStorage } from './storage.js';
  * All that one device knows and does, free of React and of the platform, which comes in as parameters.
  * The app makes one; the simulation makes several.
  */
-export function createDevice({ openDatabase, today, ...services }) {
-  const { newId, events } = services;
+export function createDevice({ openDatabase, ...services }) {
+  const { newId, events, today } = services;
   const stores = {
     session: createStore(() => ({ accountId: null, status: 'opening' })),
     records: createStore(() => NO_RECORDS),

@@ -20,6 +20,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
   first.unstored?.forEach(queue.put);
   const fetchedIds = new Set();
   let base = withChanges(EMPTY_TABLES, first.changes);
+  let foretaste = [];
   let view;
   let viewIsStale = false;
   let loading = null;
@@ -39,16 +40,16 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
 
   function redraw() {
     viewIsStale = false;
-    show(replay(base, queue.live()));
+    show(replay(withChanges(base, foretaste), queue.live()));
   }
 
   function load() {
     loading ??= storage.readRest(accountId).then(
       (rest) => {
-        base = withChanges(
-          base,
-          rest.filter(({ table, id }) => !recordIn(base, table, id)),
-        );
+        base = withChanges(base, [
+          ...rest.filter(({ table, id }) => !recordIn(base, table, id)),
+          change('lists', 'unread', null),
+        ]);
         loaded = true;
         redraw();
       },
@@ -77,6 +78,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
       if (changes.length + droppedIds.length + firstWrites.length === 0) return;
       await storage.putRecords(accountId, changes, { droppedIds, firstWrites });
       base = withChanges(base, changes);
+      if (base.cursor.since !== undefined) foretaste = [];
       queue.drop(droppedIds);
       if (firstWrites.length > 0) {
         queue.putFirst(firstWrites);
@@ -154,6 +156,13 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
     async discard(writeIds) {
       await store();
       await commit(() => [], { droppedIds: writeIds });
+    },
+
+    /** Shows the top of Home, without storing it, until the first pull is whole. */
+    takeFirstScreen({ changes, unread }) {
+      if (changes.length === 0) return;
+      foretaste = [...changes, change('lists', 'unread', unread)];
+      redraw();
     },
 
     /** Takes what a pull brought. `settledIds` are the writes that were answered before it began. */

@@ -1,4 +1,4 @@
-import { firstOnHome } from '@tracker/rules/homeOrder';
+import { firstOnHome, placeOnHome } from '@tracker/rules/homeOrder';
 import { createClock } from './clock.js';
 import { FORMAT } from './migrations.js';
 import { change, EMPTY_TABLES, recordsIn, SMALL_TABLES, withChanges } from './tables.js';
@@ -7,9 +7,11 @@ import { applyWrite } from './writes.js';
 // A preview is what Home showed when the app was last left. A launch shows it while the database opens.
 
 function firstChanges(records) {
-  const { ids, unread } = records.loaded
-    ? firstOnHome(records)
-    : { ids: Object.keys(records.participations), unread: records.lists.unread };
+  const places = Object.values(records.participations).flatMap((each) => placeOnHome(each) ?? []);
+  const { first, unread } = records.lists.unread
+    ? { first: places, unread: records.lists.unread }
+    : firstOnHome(places);
+  const ids = first.map(({ challengeId }) => challengeId);
   const some = (table, wanted) => wanted.map((id) => change(table, id, records[table][id] ?? null));
   return [
     ...SMALL_TABLES.flatMap((table) => recordsIn(records, table).map((each) => change(table, ...each))),

@@ -1,5 +1,4 @@
-import { FIRST_CARDS, firstCardDay } from '@tracker/rules/homeOrder';
-import { isOnHome, rankOf } from '@tracker/rules/shelves';
+import { FIRST_CARDS, placeOnHome } from '@tracker/rules/homeOrder';
 import { oneAtATime } from '../../utils/oneAtATime.js';
 import { migrate } from './migrations.js';
 import { change, SMALL_TABLES } from './tables.js';
@@ -41,8 +40,10 @@ const READ_FIRST = `
 
 const toChange = ({ kind, id, json }) => change(kind, id, JSON.parse(json));
 
-const placeOnHome = (table, record) =>
-  table === 'participations' && isOnHome(record) ? [rankOf(record), firstCardDay(record)] : [null, null];
+function toRow({ table, id, record }) {
+  const place = table === 'participations' ? placeOnHome(record) : null;
+  return [table, id, record, place?.rank, place?.cardDay];
+}
 
 async function prepare(db) {
   await db.execAsync('PRAGMA synchronous = FULL; PRAGMA temp_store = MEMORY');
@@ -75,9 +76,7 @@ export function createStorage(openDatabase, today) {
     const present = changes.filter(({ record }) => record !== null);
     const absent = changes.filter(({ record }) => record === null);
     for (let start = 0; start < present.length; start += PAGE_ROWS) {
-      const rows = present
-        .slice(start, start + PAGE_ROWS)
-        .map(({ table, id, record }) => [table, id, record, ...placeOnHome(table, record)]);
+      const rows = present.slice(start, start + PAGE_ROWS).map(toRow);
       await db.runAsync(
         `INSERT OR REPLACE INTO records (account, kind, id, json, home_rank, card_day)
          SELECT ?, value ->> 0, value ->> 1, value -> 2, value ->> 3, value ->> 4 FROM json_each(?)`,

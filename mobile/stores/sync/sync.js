@@ -13,7 +13,7 @@ const MOST_TIMEOUTS_PER_PAGE = 6;
 const CONNECTIONS = ['offline', 'appTooOld', 'serverTooOld'];
 
 /** Sends one account's queue, then pulls what changed. One round runs at a time. */
-export function createSync({ ledger, call, clock, setConnection, events, timers, newId }) {
+export function createSync({ ledger, call, clock, setConnection, events, timers, newId, today }) {
   let running = null;
   let wantedAgain = false;
   let wantedDespiteFailure = false;
@@ -55,6 +55,9 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
       for (const change of page.changes) pulled.changes.set(`${change.table}/${change.id}`, change);
       pulled.cursor = page.cursor;
       done = !page.more && takeReading(Date.parse(page.now));
+      const isLongFirstPull = page.full && page.more && ledger.base().cursor.since === undefined;
+      if (isLongFirstPull)
+        ledger.takeFirstScreen(await call({ url: '/sync/first', params: { day: today() } }));
     }
     unfinishedPull = null;
     ledger.restamp(clock.correct(ledger.liveWrites()));

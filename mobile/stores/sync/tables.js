@@ -3,7 +3,7 @@ const newTable = (records) => Object.assign(Object.create(null), records);
 
 /**
  * Records by table and id. `participations` and `saves` go by challenge id, `profile` holds "me",
- * `lists.forYou` holds challenge ids, `lists.unread` says where launch stopped,
+ * `lists.forYou` holds challenge ids, `lists.unread` is there while only Home's first challenges are,
  * and `cursor` holds the last pull's `since` and `clock`.
  * `entries` holds a table for each challenge, so that a change copies only that one. Their ids are `entryKey`s.
  */

@@ -18,11 +18,11 @@ import { forDay, offerUndo, tickWithUndo } from './ticking';
 const listWhere = (participation, table, matches) =>
   listedEntries(participation, Object.values(table ?? {}).filter(matches));
 
-/** The present run's entries that `matches`, which must keep its identity, oldest first. Null while launch reads them. */
+/** The present run's entries that `matches`, which must keep its identity, oldest first. Null until they are read. */
 export function useEntries(challengeId, matches) {
   const participation = useParticipation(challengeId);
   const table = useRecords((records) => records.entries[challengeId]);
-  const loaded = useRecords((records) => records.loaded);
+  const loaded = useRecords(({ loaded, lists }) => loaded && !lists.unread);
   return useMemo(
     () => (loaded ? listWhere(participation, table, matches) : null),
     [loaded, participation, table, matches],
@@ -81,6 +81,7 @@ export function advance(challengeId, item, namedDay) {
 /** A daily item's entry on `day`, if it has one. */
 export async function entryOn(challengeId, itemId, day) {
   await device.whenLoaded();
+  if (getRecords().lists.unread) await device.syncNow();
   const { participations, entries } = getRecords();
   const isWanted = (entry) => entry.itemId === itemId && entry.day === day;
   return listWhere(participations[challengeId], entries[challengeId], isWanted)[0];
