@@ -12,6 +12,7 @@ import { keepInSync } from './keepInSync';
 import { keepPhotosInOrder } from './photos/keepPhotosInOrder';
 import { keepRinging } from './reminders/keepRinging';
 import { keepTodayCurrent } from './today';
+import { rehearseTick } from './tracking/rehearsal';
 
 export const useLaunchFailure = create(() => ({ advice: null, action: null }));
 
@@ -41,7 +42,9 @@ export async function launch() {
 /** What runs behind the screens once the first is drawn. Gives a function that stops it all. */
 export function startBackgroundWork() {
   startCrashReports();
+  const rehearsal = setTimeout(rehearseTick);
   const stops = [
+    () => clearTimeout(rehearsal),
     keepInSync(),
     keepRinging(),
     keepTodayCurrent(),

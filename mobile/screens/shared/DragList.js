@@ -36,7 +36,7 @@ export function DragList({ geometry, keys, renderRow, header, footer, rowStyle, 
           renderItem={renderRow}
           CellRendererComponent={Cell}
           getItemLayout={(data, index) => geometry.frame(index)}
-          initialNumToRender={10}
+          initialNumToRender={header ? 6 : 10}
           // The dragged row must stay drawn, however far the list scrolls from its place.
           windowSize={SCREENS_DRAWN + screensDragged * 2}
           removeClippedSubviews={false}

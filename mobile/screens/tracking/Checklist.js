@@ -2,6 +2,7 @@ import { kindOf } from '@tracker/rules/items';
 import { isSettledOn } from '@tracker/rules/progress';
 import { memo, useCallback, useLayoutEffect, useRef, useState } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions } from 'react-native';
+import { useShallow } from 'zustand/react/shallow';
 import { EmptyState } from '#/components/EmptyState';
 import { getRecords, useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
@@ -16,6 +17,9 @@ const SURELY_IN_VIEW = 0.4;
 
 /** The least that they take from it. */
 const LEAST_ABOVE_LIST = 170;
+
+/** The last row can scroll clear of Mark complete. */
+const ROOM_BELOW = 96;
 
 const AT_TOP = { offset: 0, drawnCount: 12 };
 
@@ -88,21 +92,21 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
 
 const layoutOf = (rows, index) => rows[index];
 
+const shownOf = ({ done, day, skipped, note, photoId } = {}) => ({
+  day: done ? day : null,
+  skipped: skipped === true,
+  note: note || null,
+  hasPhoto: Boolean(photoId),
+});
+
 const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
-  const tickIn = (records) => records.participations[challengeId]?.ticks[id];
-  const day = useRecords((records) => (tickIn(records)?.done ? tickIn(records).day : null));
-  const skipped = useRecords((records) => tickIn(records)?.skipped === true);
-  const note = useRecords((records) => tickIn(records)?.note || null);
-  const hasPhoto = useRecords((records) => Boolean(tickIn(records)?.photoId));
+  const tick = useRecords(useShallow((records) => shownOf(records.participations[challengeId]?.ticks[id])));
   const today = useToday();
   return (
     <ChecklistRow
       text={text}
-      day={day}
       today={today}
-      skipped={skipped}
-      note={note}
-      hasPhoto={hasPhoto}
+      {...tick}
       onToggle={() => toggleItem(challengeId, { id, text })}
       onDetails={() => onDetails(id)}
       {...look}
@@ -122,7 +126,7 @@ function findOpening(rows, next, windowHeight) {
     offset = endOf(next) - before > sure ? next.offset : before;
   }
   // Near its end the list stops short of the offset, and shows earlier rows instead.
-  const top = Math.min(offset, endOf(rows.at(-1)) - most);
+  const top = Math.min(offset, endOf(rows.at(-1)) + ROOM_BELOW - most);
   const drawn = rows.filter((row) => endOf(row) > top && row.offset < offset + most);
   return {
     offset,
@@ -132,5 +136,4 @@ function findOpening(rows, next, windowHeight) {
   };
 }
 
-// The last row can scroll clear of a toast, or of Mark complete.
-const styles = StyleSheet.create({ content: { paddingBottom: 96 } });
+const styles = StyleSheet.create({ content: { paddingBottom: ROOM_BELOW } });
