@@ -108,7 +108,7 @@ export default defineConfig([
   },
   {
     files: ['mobile/**'],
-    ignores: ['mobile/components/Touchable.js'],
+    ignores: ['mobile/components/PressTarget*.js'],
     rules: { 'react/forbid-elements': ['error', { forbid: UNGUARDED_CONTROLS }] },
   },
   {

@@ -20,8 +20,8 @@ export function hideAllToasts() {
 }
 
 /**
- * `action` is `{ label, run }`, such as Undo or Retry, and `otherAction` goes before it. It replaces the toast that is showing, except that
- * only an Undo replaces an Undo.
+ * `action` is `{ label, run }`, such as Undo or Retry, and `otherAction`, which has an `icon` too, goes before it.
+ * It replaces the toast that is showing, except that only an Undo replaces an Undo.
  */
 export function showToast(message, action, otherAction) {
   const toast = { message, action, otherAction };

@@ -1,6 +1,7 @@
 import { useContext, useEffect } from 'react';
 import { View } from 'react-native';
 import { AfterFirstFrame } from '#/components/AfterFirstFrame';
+import { IconButton } from '#/components/IconButton';
 import { InFrontContext } from '#/components/InFrontContext';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
@@ -31,8 +32,8 @@ export function Toast({ place, style }) {
 /** Grey and raised, where buttons are flat and filled with ink. */
 function Message({ message, action, otherAction, onAction }) {
   const styles = useStyles();
-  // Two enlarged actions would leave the message no room.
-  const actions = useLargeText() ? [action] : [otherAction, action];
+  // Two enlarged labels would leave the message no room.
+  const asIcon = useLargeText() && otherAction;
   useEffect(() => announce(message), [message]);
   return (
     <View role="status" style={styles.toast}>
@@ -41,7 +42,8 @@ function Message({ message, action, otherAction, onAction }) {
           {message}
         </Text>
       </View>
-      {actions.filter(Boolean).map((each) => (
+      {asIcon && <IconButton icon={asIcon.icon} label={asIcon.label} onPress={() => onAction(asIcon)} />}
+      {[!asIcon && otherAction, action].filter(Boolean).map((each) => (
         <Touchable key={each.label} style={styles.action} onPress={() => onAction(each)}>
           <Text variant="strongLabel" style={styles.link}>
             {each.label}

@@ -14,7 +14,7 @@ export const offerUndo = (message, undo, noting) =>
   showToast(
     message,
     { label: UNDO, run: () => attempt(undo) },
-    noting && { label: 'Add note', run: () => openNote(noting) },
+    noting && { label: 'Add note', icon: 'sticky-note', run: () => openNote(noting) },
   );
 
 /** An Undo left over from an earlier change would now undo the wrong thing. */
