@@ -84,18 +84,26 @@ function applyTicks(participation, write, challenge, at) {
   if (ended !== -1) addToEndedRun(participation, ended, { write, changes, challenge, at });
 }
 
+/** Those of `itemIds` that the challenge has lost. It can have lost thousands, so they are read only if need be. */
+function formerAmong(itemIds, { items, formerItemIds }) {
+  if (formerItemIds.length === 0) return [];
+  const others = new Set(itemIds);
+  for (const { id } of items) others.delete(id);
+  return others.size === 0 ? [] : formerItemIds.filter((id) => others.has(id));
+}
+
 function tickChanges(write, challenge) {
-  const named = write.ticks ?? {};
+  const named = new Map(Object.entries(write.ticks ?? {}));
   const allDone = write.doneItemIds && new Set(write.doneItemIds);
   const changes = new Map();
   for (const { id } of challenge.items) {
     const whole = allDone && (allDone.has(id) ? { done: true, whole: true } : { done: false, day: null });
     // A whole record that is sent back carries its old `ticks` too, so `doneItemIds` has the last word.
-    if (whole || named[id]) changes.set(id, { ...named[id], ...whole });
+    if (whole || named.get(id)) changes.set(id, { ...named.get(id), ...whole });
   }
   // A note or a photo added offline outlives an item that its owner removed meanwhile.
-  for (const id of challenge.formerItemIds) {
-    const { note, photoId, seen } = named[id] ?? {};
+  for (const id of formerAmong(named.keys(), challenge)) {
+    const { note, photoId, seen } = named.get(id) ?? {};
     if (note || photoId !== undefined) changes.set(id, { note: note || undefined, photoId, seen });
   }
   return changes;
@@ -171,7 +179,7 @@ function finishOf(participation, write, at) {
 /** Recounts against the challenge's items. Ticks on removed items go, but for their photos. Notes move to `keptNotes`. */
 export function fitToChallenge(participation, challenge) {
   const next = withReturnedNotes(participation, challenge);
-  const removed = challenge.formerItemIds.filter((itemId) => participation.ticks[itemId]);
+  const removed = formerAmong(Object.keys(participation.ticks), challenge);
   if (removed.length > 0) {
     next.keptNotes = { ...next.keptNotes };
     changeTicks(next, removed, (item, itemId) => {

@@ -11,6 +11,7 @@ const [, , , ...LATER_FIELDS] = Object.keys(TICK_FIELDS);
 // An item's stamps are an array in this order, to keep a 200-item record small. `unticked` is the latest
 // untick, and `cleared` the latest that did not say what it saw.
 const STAMPS = ['cleared', 'day', 'note', 'marks', 'unticked', ...LATER_FIELDS];
+const MARKS = STAMPS.indexOf('marks');
 
 /** Those that simply take the later write's value. */
 export const SIMPLE_TICK_FIELDS = ['note', ...LATER_FIELDS];
@@ -28,7 +29,11 @@ export const earliestDay = (dated) => dated.map(({ day }) => day).sort()[0];
 export function openTick(participation, itemId) {
   const tick = { ...BLANK_TICK, ...participation.ticks[itemId] };
   const stored = participation.stamps.ticks[itemId] ?? [];
-  const { marks, ...stamps } = Object.fromEntries(STAMPS.map((name, index) => [name, stored[index] ?? null]));
+  const stamps = {};
+  STAMPS.forEach((name, index) => {
+    if (index !== MARKS) stamps[name] = stored[index] ?? null;
+  });
+  const marks = stored[MARKS];
   if (marks) return { tick, stamps, marks: marks.map(([id, day, at, run]) => ({ id, day, at, run })) };
   // Release 1.0 stored no marks, and one stamp for a tick and an untick alike.
   if (!tick.done) return { tick, stamps: { ...stamps, unticked: stamps.cleared }, marks: [] };
@@ -39,8 +44,8 @@ export function openTick(participation, itemId) {
 /** What `openTick` gave, as it is stored. A ticked item has the earliest day that any device gave it. */
 function closeTick({ tick, stamps, marks }) {
   const ticked = { done: true, day: earliestDay(marks), skipped: false, untickedOn: null };
-  const packed = { ...stamps, marks: marks.map(({ id, day, at, run }) => [id, day, at, run]) };
-  const stored = STAMPS.map((name) => packed[name]);
+  const stored = STAMPS.map((name) => stamps[name]);
+  stored[MARKS] = marks.map(({ id, day, at, run }) => [id, day, at, run]);
   while (stored.at(-1) === null) stored.pop();
   return { tick: { ...tick, ...(marks.length > 0 ? ticked : { done: false }) }, stamps: stored };
 }
