@@ -32,7 +32,12 @@ export function createGroupCommit({ exec, inTransaction, beforeCommit, session }
     } catch (error) {
       if (group.length === 1 || !inTransaction()) throw error;
       exec('rollback; begin immediate');
-      return applyEachApart(group);
+      // The one that failed is not run again: it may have been long in failing.
+      const failed = group[answers.length];
+      return [
+        ...(await applyEachApart(group.filter((write) => write !== failed))),
+        () => failed.reject(error),
+      ];
     }
   }
 

@@ -9,6 +9,7 @@ import { resetCodes } from './migrations/007-reset-codes.js';
 import { reminderChoices } from './migrations/008-reminder-choices.js';
 import { photos } from './migrations/009-photos.js';
 import { cheersBlocksAndReports } from './migrations/010-cheers-blocks-reports.js';
+import { followersIndex } from './migrations/011-followers-index.js';
 import { EVERYONE, query } from './query.js';
 
 // Each migration is a list of queries. Add new ones at the end, and never change one that has shipped.
@@ -23,6 +24,7 @@ const MIGRATIONS = [
   reminderChoices,
   photos,
   cheersBlocksAndReports,
+  followersIndex,
 ];
 
 const createLog = query((db) =>

@@ -3,7 +3,7 @@ import { DummyDriver, Kysely, sql } from 'kysely';
 /** The scope of a write that may touch any member's records, and so runs alone. */
 export const EVERYONE = Symbol('everyone');
 
-class Slot {
+export class Slot {
   constructor(name) {
     this.name = name;
   }

@@ -3,9 +3,10 @@ import { sql, SqliteAdapter, SqliteQueryCompiler } from 'kysely';
 import Database from 'libsql';
 import { DatabaseUnavailable } from '../errors.js';
 import { createGroupCommit } from './groupCommit.js';
-import { createCompiler } from './query.js';
+import { createCompiler, Slot } from './query.js';
 
 // A savepoint's journal goes to a file once it is large: in memory, each statement walks the whole of it.
+// Every request waits while the log is copied into the file, so that is done 1,000 pages at a time.
 const PRAGMAS = `
   pragma busy_timeout = 5000;
   pragma journal_mode = wal;
@@ -13,15 +14,34 @@ const PRAGMAS = `
   pragma foreign_keys = on;
   pragma secure_delete = on;
   pragma temp_store = file;
-  pragma wal_autocheckpoint = 8000;
+  pragma wal_autocheckpoint = 1000;
   pragma cache_size = -16000;
 `;
 
 const PASSING_FAULT = /^SQLITE_(BUSY|LOCKED|FULL|IOERR|READONLY|CANTOPEN|NOMEM)/;
 
+/** libsql takes about a microsecond to bind a value, so constants are written out, and a slot is bound once. */
+class CompilerWithFewValues extends SqliteQueryCompiler {
+  #names;
+
+  compileQuery(...given) {
+    this.#names = [];
+    return super.compileQuery(...given);
+  }
+
+  appendValue(value) {
+    if (!(value instanceof Slot)) return this.appendImmediateValue(value);
+    if (!this.#names.includes(value.name)) {
+      this.#names.push(value.name);
+      this.addParameter(value);
+    }
+    this.append(`?${this.#names.indexOf(value.name) + 1}`);
+  }
+}
+
 const compile = createCompiler({
   Adapter: SqliteAdapter,
-  QueryCompiler: SqliteQueryCompiler,
+  QueryCompiler: CompilerWithFewValues,
   expressions: {
     embedded: true,
     elementsOf: (list) => sql`json_each(${list})`,

@@ -41,9 +41,9 @@ export async function noteChange(tx, userId, kind, recordId) {
   await tx.run(upsert, { userId, kind, recordId });
 }
 
-/** Narrows a query to the rows of a challenge's followers. */
+/** Narrows a query to the rows of a challenge's followers. Their index is partial, so the kind is not bound. */
 export const ofChallenge = (builder, $) =>
-  builder.where('kind', '=', 'challenges').where('recordId', '=', $.challengeId);
+  builder.where('kind', '=', sql.lit('challenges')).where('recordId', '=', $.challengeId);
 
 /** A subquery for the ids of a challenge's followers. */
 export const followersOf = (db, challengeId) =>

@@ -3,6 +3,7 @@ import { test } from 'node:test';
 import { sql } from 'kysely';
 import { migrate } from '../db/migrate.js';
 import { EVERYONE, query } from '../db/query.js';
+import { followersOf } from '../store/changes.js';
 import { POSTGRES_URL } from '../testing/storage.js';
 import { serverFor } from '../testing/testServer.js';
 
@@ -29,6 +30,33 @@ test('a write that fails leaves no trace, and those committed beside it stand', 
     ['fulfilled', 'rejected', 'rejected', 'fulfilled'],
   );
   assert.deepEqual(await storedIds(database), ['a', 'd']);
+});
+
+test('a refused write is run only once, whatever is committed beside it', async (t) => {
+  const { database } = await serverFor(t);
+  const refuse = t.mock.fn(() => Promise.reject(new Error('Refused')));
+  await Promise.all([
+    database.write('scope', (tx) => add(tx, 'a')),
+    assert.rejects(database.write('scope', refuse), /Refused/),
+    database.write('scope', (tx) => add(tx, 'b')),
+  ]);
+  assert.equal(refuse.mock.callCount(), 1);
+  assert.deepEqual(await storedIds(database), ['a', 'b']);
+});
+
+test('a query may use a value twice, beside a constant that looks like one', async (t) => {
+  const { database } = await serverFor(t);
+  const insertTwo = query((db, $) =>
+    db.insertInto('tallies').values([
+      { source: "it's ?1", count: 1, endsAt: $.at },
+      { source: $.id, count: 1, endsAt: $.at },
+    ]),
+  );
+  await database.write('scope', (tx) => tx.run(insertTwo, { id: 'a', at: 7 }));
+  assert.deepEqual(await database.all(selectAll), [
+    { id: 'a', at: 7 },
+    { id: "it's ?1", at: 7 },
+  ]);
 });
 
 test('a read never sees a write that is later undone', async (t) => {
@@ -67,6 +95,13 @@ test('a database from a newer version is refused', async (t) => {
 });
 
 if (!POSTGRES_URL) {
+  test("a challenge's followers are found through their index", async (t) => {
+    const { database } = await serverFor(t);
+    const explain = query((db, $) => sql`explain query plan select * from ${followersOf(db, $.id)}`);
+    const [{ detail }] = await database.all(explain, { id: 'a' });
+    assert.match(detail, /^SEARCH .*changes_by_recordId/);
+  });
+
   test('a full disk gives 503, and writes work again once there is room', async (t) => {
     const server = await serverFor(t);
     const member = await server.member();
