@@ -6,6 +6,8 @@ import { CatalogueIndex } from './CatalogueIndex.js';
 
 const ROWS_AT_ONCE = 1000;
 
+const utf8 = new TextEncoder();
+
 /**
  * Keeps the catalogue's summaries in memory. Every session look-up brings the database's current revision,
  * so `at(session)` is never behind a write, whichever process made it.
@@ -26,7 +28,9 @@ export function createCatalogueCache(database) {
       for (const row of rows) {
         const { id, status, categoryId, popularity, searchText } = row;
         const listed = status === 'published';
-        held.index.put({ id, listed, categoryId, popularity, searchText, json: challengeJson(row) });
+        // As bytes, which spares encoding it for every list that shows it.
+        const json = utf8.encode(challengeJson(row));
+        held.index.put({ id, listed, categoryId, popularity, searchText, json });
         held.revision = row.revision;
       }
     } while (rows.length === ROWS_AT_ONCE);

@@ -7,9 +7,18 @@ export function asJson(reply, text) {
   return text;
 }
 
-/** The same for a page whose results are each JSON already. */
-export const asJsonPage = (reply, { results, next }) =>
-  asJson(reply, `{"results":[${results.join(',')}],"next":${JSON.stringify(next)}}`);
+const [PAGE_START, COMMA] = ['{"results":[', ','].map((text) => Buffer.from(text));
+
+/** The same for a page whose results are each JSON already, as text or as bytes. */
+export function asJsonPage(reply, { results, next }) {
+  const parts = [PAGE_START];
+  for (const json of results) {
+    if (parts.length > 1) parts.push(COMMA);
+    parts.push(typeof json === 'string' ? Buffer.from(json) : json);
+  }
+  parts.push(Buffer.from(`],"next":${JSON.stringify(next)}}`));
+  return asJson(reply, Buffer.concat(parts));
+}
 
 /** The same for the rows read for a page, each with its JSON in `record`, in the order of column `key`. */
 export function asRecordPage(reply, rows, query, key) {

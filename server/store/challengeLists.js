@@ -38,23 +38,27 @@ const selectOwnAndFriends = query(
     sql`select * from ${own(...context).as('mine')} union all select * from ${ofFriends(...context).as('theirs')}`,
 );
 
-const valuesOf = ({ terms, categoryTexts, category = '', status = '' }, page) => ({
-  ...page,
+function termsInNames(terms, categoryTexts) {
+  let named = '';
+  for (const term of terms) {
+    for (const [id, text] of categoryTexts) if (text.includes(term)) named += ` ${id}:${term} `;
+  }
+  return named;
+}
+
+const valuesOf = ({ terms, categoryTexts, category = '', status = '' }, page, userId) => ({
   firstTerm: terms[0] ?? '',
   terms,
-  named: [...categoryTexts]
-    .flatMap(([id, text]) => terms.filter((term) => text.includes(term)).map((term) => ` ${id}:${term} `))
-    .join(''),
+  named: termsInNames(terms, categoryTexts),
   category,
   status,
+  userId,
+  ...page,
 });
 
 /** The member's challenges and, unless `filter.mine`, those that friends share, newest first. */
 export async function listMemberChallenges(db, userId, filter, page) {
-  const rows = await db.all(filter.mine ? selectOwn : selectOwnAndFriends, {
-    ...valuesOf(filter, page),
-    userId,
-  });
+  const rows = await db.all(filter.mine ? selectOwn : selectOwnAndFriends, valuesOf(filter, page, userId));
   return rows.sort((a, b) => b.createdAt - a.createdAt || (a.id < b.id ? 1 : -1)).slice(0, page.limit);
 }
 
