@@ -6,6 +6,7 @@ import { notFound } from './errors.js';
 import { createErrorHandler, logToConsole } from './http/errorHandler.js';
 import { parseBodiesAsJson, validatorFor } from './http/input.js';
 import { checkProtocols, SERVED_PROTOCOLS } from './http/protocol.js';
+import { createTurns } from './inTurns.js';
 import { createPasswords } from './passwords.js';
 import { createRates } from './rates.js';
 import { apiRoutes } from './routes/index.js';
@@ -40,13 +41,26 @@ export function buildApp({
   app.setValidatorCompiler(validatorFor);
   app.setErrorHandler(handleError);
   app.setNotFoundHandler(() => Promise.reject(notFound('address')));
-  parseBodiesAsJson(app);
+  // However many writes and large bodies one member sends at once, others wait behind only one of them.
+  const inMembersTurn = createTurns();
+  parseBodiesAsJson(app, inMembersTurn);
   prepare?.(app);
   checkProtocols(app, protocols);
 
   const publicUrl = () => settings.publicUrl ?? addressOf(app.server);
   const rates = createRates({ database, settings, now });
-  const services = { database, settings, now, passwords, rates, publicUrl, buildFolder, protocols, logError };
+  const services = {
+    database,
+    settings,
+    now,
+    passwords,
+    rates,
+    publicUrl,
+    buildFolder,
+    protocols,
+    logError,
+    inMembersTurn,
+  };
   app.register(compress, {
     encodings: ['br', 'gzip'],
     threshold: COMPRESS_FROM_BYTES,

@@ -1,12 +1,12 @@
 const LONGEST_REST_MS = 500;
 
 /**
- * Gives `inTurn(key, task)`. Tasks with the same key run one at a time, in the order that they came. After
- * one that took `slowMs` or more, the next waits as long again, so that a run of them cannot fill the thread.
+ * Gives `inTurn(key, task, { slowMs })`. Tasks with the same key run one at a time, in the order that they came.
+ * After one that took `slowMs` or more, those in line wait as long again, so that they cannot fill the thread.
  */
-export function createTurns({ slowMs = Infinity } = {}) {
+export function createTurns() {
   const lastByKey = new Map();
-  return async function inTurn(key, task) {
+  return async function inTurn(key, task, { slowMs = Infinity } = {}) {
     const previous = lastByKey.get(key);
     let resolve;
     const turn = new Promise((given) => (resolve = given));
@@ -22,7 +22,8 @@ export function createTurns({ slowMs = Infinity } = {}) {
       return await task();
     } finally {
       const tookMs = performance.now() - started;
-      if (tookMs < slowMs) pass();
+      const noneWaits = lastByKey.get(key) === turn;
+      if (tookMs < slowMs || noneWaits) pass();
       else setTimeout(pass, Math.min(tookMs, LONGEST_REST_MS));
     }
   };

@@ -1,8 +1,7 @@
 import { validate } from '#rules/schemas/validate';
 import { invalid, notFound } from '../errors.js';
-import { createTurns } from '../inTurns.js';
 
-const LARGE_BODY_LENGTH = 16_000;
+const LARGE_BODY_BYTES = 16_000;
 
 /** Lets routes declare valibot schemas. A malformed id in the path of a read names nothing: a 404. */
 export const validatorFor =
@@ -19,14 +18,14 @@ export const validatorFor =
   };
 
 /** Every body is JSON whatever its type says, and may be empty: many clients label a DELETE as JSON. */
-export function parseBodiesAsJson(app) {
+export function parseBodiesAsJson(app, inMembersTurn) {
   const parse = app.getDefaultJsonParser('error', 'ignore');
   app.removeAllContentTypeParsers();
-  const inTurn = createTurns({ slowMs: 0 });
-  app.addContentTypeParser(['application/json', '*'], { parseAs: 'string' }, (request, text, done) => {
-    if (text === '') return done(null, undefined);
-    if (!request.session || text.length < LARGE_BODY_LENGTH) return parse(request, text, done);
+  app.addContentTypeParser(['application/json', '*'], { parseAs: 'buffer' }, (request, bytes, done) => {
+    if (bytes.length === 0) return done(null, undefined);
+    const read = () => void parse(request, bytes.toString(), done);
+    if (!request.session || bytes.length < LARGE_BODY_BYTES) return read();
     // `done` goes on to check every text in it, and a member's routes take hundreds.
-    inTurn(request.session.userId, () => parse(request, text, done)).catch(done);
+    inMembersTurn(request.session.userId, read, { slowMs: 0 }).catch(done);
   });
 }

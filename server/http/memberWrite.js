@@ -1,6 +1,5 @@
 import { EVERYONE } from '../db/query.js';
 import { noSession, notCurator } from '../errors.js';
-import { createTurns } from '../inTurns.js';
 import { sessionExists } from '../store/sessions.js';
 import { findAccount } from '../store/users.js';
 import { claimWrite } from '../store/writes.js';
@@ -14,10 +13,7 @@ const GONE = { deleted: true };
  * `RATES`. For a repeated `writeId`, `recall` gives the record as it stands instead. `reachesOthers` must be
  * set when other members' records may change.
  */
-export function createMemberWrite({ database, rates, now: clock }) {
-  // However many writes one member sends at once, others wait behind only one of them.
-  const inTurn = createTurns({ slowMs: 20 });
-
+export function createMemberWrite({ database, rates, now: clock, inMembersTurn }) {
   async function run(tx, { session, body }, { apply, recall, reachesOthers, curatorsOnly }) {
     const { userId } = session;
     // The session or the role may have gone while this request sent its body, or waited its turn.
@@ -38,6 +34,8 @@ export function createMemberWrite({ database, rates, now: clock }) {
   return (request, write) => {
     const { userId } = request.session;
     const scope = write.reachesOthers ? EVERYONE : userId;
-    return inTurn(userId, () => database.write(scope, (tx) => run(tx, request, write)));
+    return inMembersTurn(userId, () => database.write(scope, (tx) => run(tx, request, write)), {
+      slowMs: 20,
+    });
   };
 }
