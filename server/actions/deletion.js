@@ -11,6 +11,7 @@ import {
   toChallenge,
 } from '../store/challenges.js';
 import { completeDeletion, insertDeletionRequest, nextPendingUserId } from '../store/deletionRequests.js';
+import { forgetEntries } from '../store/entries.js';
 import { listFriendships, removeFriendship } from '../store/friendships.js';
 import { challengesEverStarted, forgetParticipation } from '../store/participations.js';
 import { forgetOnePhoto } from '../store/photos.js';
@@ -48,7 +49,8 @@ export async function purgeDeletedAccounts(database, now, signal) {
     await database.write(EVERYONE, async (tx) => {
       const userId = await nextPendingUserId(tx);
       if (!userId) return;
-      for (const foundWork of [endSomeFriendships, forgetOnePhoto, forgetSomeIds, forgetSomeStarts]) {
+      const steps = [endSomeFriendships, forgetOnePhoto, forgetSomeIds, forgetSomeEntries, forgetSomeStarts];
+      for (const foundWork of steps) {
         if (await foundWork(tx, userId, now)) return;
       }
       await completeDeletion(tx, userId);
@@ -81,6 +83,8 @@ async function forgetSomeIds(tx, userId, now) {
   }
   return id !== undefined;
 }
+
+const forgetSomeEntries = async (tx, userId) => (await forgetEntries(tx, userId, IDS_AT_ONCE)) > 0;
 
 async function forgetSomeStarts(tx, userId) {
   const challenges = await challengesEverStarted(tx, userId, RECORDS_AT_ONCE);

@@ -88,3 +88,11 @@ export async function removeEntriesOn(tx, userId, challengeId) {
   await tx.run(deleteAll, { userId, challengeId });
   await tx.run(deleteChanges, { userId, first: `${challengeId}/`, last: `${challengeId}/~` });
 }
+
+const deleteSome = query((db, $) => {
+  const some = db.selectFrom('entries').select('id').where('userId', '=', $.userId).limit($.limit);
+  return db.deleteFrom('entries').where('id', 'in', some);
+});
+
+/** For a member who has left. Gives how many it found, up to `limit`. */
+export const forgetEntries = (tx, userId, limit) => tx.run(deleteSome, { userId, limit });

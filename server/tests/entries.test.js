@@ -2,6 +2,8 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { describeEdit } from '#rules/challenge';
+import { purgeDeletedAccounts } from '../actions/deletion.js';
+import { entriesOn } from '../store/entries.js';
 import { createDevice, draft } from '../testing/client.js';
 import { MINUTE, serverForTests } from '../testing/testServer.js';
 
@@ -166,4 +168,24 @@ test("entries are their member's alone, stay deleted, and go with their challeng
     [await listed(), (await member.get('/export')).entries, device.cache.entries],
     [[], [], {}],
   );
+});
+
+test('a note in any script comes back as it was sent', async () => {
+  const { log, listed } = await counting({ target: 100, unit: 'km' });
+  const note = 'Café, cafe\u0301, 走る, دويدن 🏃‍♀️ '.repeat(12).trim();
+  await log(0, { note });
+  assert.equal((await listed())[0].note, note);
+});
+
+test("a deleted account's many entries go in several writes", async () => {
+  const { member, challenge, log } = await counting({ target: 1000, unit: 'km' });
+  for (let count = 0; count < 260; count++) await log(0);
+  await member.post('/deletion-requests');
+  const left = new Set();
+  async function write(...given) {
+    await server.database.write(...given);
+    left.add((await entriesOn(server.database, member.id, challenge.id)).length);
+  }
+  await purgeDeletedAccounts({ ...server.database, write }, server.now());
+  assert.deepEqual([...left], [260, 10, 0]);
 });
