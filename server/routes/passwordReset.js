@@ -2,13 +2,17 @@ import { randomInt } from 'node:crypto';
 import { passwordResetSchema, RESET_CODE, resetCodeRequestSchema } from '#rules/schemas/account';
 import { findTarget } from '../actions/signIn.js';
 import { conflict, invalid } from '../errors.js';
+import { countingRefusals } from '../http/refusals.js';
 import { sendMail } from '../mail.js';
 import { findResetCodeHash, storeResetCode } from '../store/resetCodes.js';
 import { endAllSessions } from '../store/sessions.js';
 import { findAccountByEmail, setPasswordHash } from '../store/users.js';
 import { open } from './public.js';
 
-const wrongCode = () => invalid('That code is wrong or no longer works. Use the latest one.', 'code');
+const wrongCode = () =>
+  Object.assign(invalid('That code is wrong or no longer works. Use the latest one.', 'code'), {
+    counted: true,
+  });
 
 const noMail = () => conflict('no_mail', 'This server sends no e-mail. Ask whoever runs it for a password.');
 
@@ -45,7 +49,10 @@ export function passwordResetRoutes(api, { database, settings, now, passwords, r
 
   api.post(
     '/auth/reset-code',
-    open({ summary: 'Ask for a code by e-mail, to reset a password', body: resetCodeRequestSchema }),
+    {
+      ...open({ summary: 'Ask for a code by e-mail, to reset a password', body: resetCodeRequestSchema }),
+      ...countingRefusals(rates, 'codesFromAddress'),
+    },
     async (request, reply) => {
       if (!settings.smtpUrl) throw noMail();
       const { account, caller } = await findTarget(database, request);
@@ -61,7 +68,10 @@ export function passwordResetRoutes(api, { database, settings, now, passwords, r
 
   api.post(
     '/auth/reset',
-    open({ summary: 'Set a password with a code, and end every session', body: passwordResetSchema }),
+    {
+      ...open({ summary: 'Set a password with a code, and end every session', body: passwordResetSchema }),
+      ...countingRefusals(rates, 'failedSignIns'),
+    },
     async (request, reply) => {
       const { code, newPassword } = request.body;
       const { account, caller } = await findTarget(database, request);

@@ -2,6 +2,7 @@ import { signInSchema, signUpSchema } from '#rules/schemas/account';
 import { signUp } from '../actions/accounts.js';
 import { admit, writeWithPassword } from '../actions/signIn.js';
 import { notFound } from '../errors.js';
+import { countingRefusals } from '../http/refusals.js';
 import { idPath } from '../schemas.js';
 import { wasDeleted } from '../store/deletionRequests.js';
 import { toUser } from '../store/users.js';
@@ -38,12 +39,7 @@ export function publicRoutes(api, services) {
     '/auth/signin',
     {
       ...open({ summary: 'Sign in', body: signInSchema, gives: 'Session' }),
-      onRequest: ({ ip }) => rates.check(['failedSignIns', ip]),
-      // A request that is too large or malformed is a failed sign-in too.
-      async errorHandler(error, { ip }) {
-        if ([400, 413].includes(error.statusCode)) await rates.count(['failedSignIns', ip]);
-        throw error;
-      },
+      ...countingRefusals(rates, 'failedSignIns'),
     },
     (request) =>
       writeWithPassword(services, request, {

@@ -29,6 +29,15 @@ test('sign-ins and sign-ups that are malformed or too large count towards the li
   }
 });
 
+test('so do malformed requests to every other route that needs no session', async (t) => {
+  const server = await limitedServer(t);
+  for (const [index, url] of ['/api/auth/reset-code', '/api/auth/reset', '/delete-account'].entries()) {
+    const request = { method: 'POST', url, body: '{', remoteAddress: `192.0.2.${index}` };
+    const answers = await atOnce(24, async () => ({ status: (await server.app.inject(request)).statusCode }));
+    assert.deepEqual([tally(answers, 400), tally(answers, 429)], [20, 4], url);
+  }
+});
+
 test('an account gets 50 wrong passwords an hour from strangers, and so does an e-mail with none', async (t) => {
   const server = await limitedServer(t);
   const { email } = await server.member();

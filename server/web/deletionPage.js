@@ -6,6 +6,7 @@ import { writeWithPassword } from '../actions/signIn.js';
 import { EVERYONE } from '../db/query.js';
 import { invalid } from '../errors.js';
 import { createErrorHandler } from '../http/errorHandler.js';
+import { countingRefusals } from '../http/refusals.js';
 import { asPage, frame } from './frame.js';
 
 const form = ({ email = '', problem }) =>
@@ -38,7 +39,7 @@ const wordsFor = ({ code, message }) =>
 
 /** A plain form, which needs neither the app nor scripts. Its password counts as a sign-in's does. */
 export async function deletionPage(app, { services }) {
-  const { database, now, logError } = services;
+  const { database, now, rates, logError } = services;
   app.removeAllContentTypeParsers();
   app.addContentTypeParser('*', { parseAs: 'string' }, async (_request, text) =>
     Object.fromEntries(new URLSearchParams(text)),
@@ -51,16 +52,21 @@ export async function deletionPage(app, { services }) {
 
   app.get('/delete-account', (_request, reply) => asPage(reply).send(form({})));
 
-  app.post('/delete-account', async ({ body: { email = '', password = '', agreed } = {}, ip }, reply) => {
-    const { value: body, problems } = validate(signInSchema, { email, password });
-    if (problems) throw invalid(problems[0].message);
-    if (!agreed) throw invalid('Tick the box to confirm.');
-    const { userId } = await writeWithPassword(
-      services,
-      { body, ip },
-      { scope: EVERYONE, apply: (tx, account) => requestDeletion(tx, account.id, now()) },
-    );
-    await withdraw(database, userId, now());
-    return asPage(reply).send(DONE);
-  });
+  const options = countingRefusals(rates, 'failedSignIns');
+  app.post(
+    '/delete-account',
+    options,
+    async ({ body: { email = '', password = '', agreed } = {}, ip }, reply) => {
+      const { value: body, problems } = validate(signInSchema, { email, password });
+      if (problems) throw invalid(problems[0].message);
+      if (!agreed) throw invalid('Tick the box to confirm.');
+      const { userId } = await writeWithPassword(
+        services,
+        { body, ip },
+        { scope: EVERYONE, apply: (tx, account) => requestDeletion(tx, account.id, now()) },
+      );
+      await withdraw(database, userId, now());
+      return asPage(reply).send(DONE);
+    },
+  );
 }
