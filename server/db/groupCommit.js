@@ -51,7 +51,7 @@ export function createGroupCommit({ exec, inTransaction, beforeCommit, session }
     try {
       exec('begin immediate');
       const answers = await applyAll(group);
-      beforeCommit();
+      beforeCommit(group.length);
       exec('commit');
       for (const answer of answers) answer();
     } catch (error) {

@@ -3,10 +3,10 @@ import { sql, SqliteAdapter, SqliteQueryCompiler } from 'kysely';
 import Database from 'libsql';
 import { DatabaseUnavailable } from '../errors.js';
 import { createGroupCommit } from './groupCommit.js';
+import { createLogLength } from './logLength.js';
 import { createCompiler, Slot } from './query.js';
 
 // A savepoint's journal goes to a file once it is large: in memory, each statement walks the whole of it.
-// Every request waits while the log is copied into the file, so that is done 1,000 pages at a time.
 const PRAGMAS = `
   pragma busy_timeout = 5000;
   pragma journal_mode = wal;
@@ -14,7 +14,6 @@ const PRAGMAS = `
   pragma foreign_keys = on;
   pragma secure_delete = on;
   pragma temp_store = file;
-  pragma wal_autocheckpoint = 1000;
   pragma cache_size = -16000;
 `;
 
@@ -78,10 +77,14 @@ export function openSqlite(file) {
   exec(PRAGMAS);
 
   const session = createSession(connection);
+  const [checkFiles, logLengthAfter] = [watchFiles(file), createLogLength()];
   const groups = createGroupCommit({
     exec,
     inTransaction: () => connection.inTransaction,
-    beforeCommit: watchFiles(file),
+    beforeCommit(writes) {
+      checkFiles();
+      exec(`pragma wal_autocheckpoint = ${logLengthAfter(writes)}`);
+    },
     session,
   });
   const reader = {
