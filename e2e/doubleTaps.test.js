@@ -152,3 +152,16 @@ test('a double click selects a word in a text field', async () => {
   await page.keyboard.type('two');
   assert.equal(await email.inputValue(), 'two short words');
 });
+
+test('a held Enter ticks one item, and a held control looks pressed', async () => {
+  const member = await product.member();
+  await member.start(await member.makeChallenge({ title: 'Walks', items: 9 }));
+  const page = await product.signedIn(member);
+  await button(page, 'Tick Step 1').focus();
+  for (let repeat = 0; repeat < 4; repeat += 1) await page.keyboard.down('Enter');
+  await page.keyboard.up('Enter');
+  const next = button(page, 'Tick Step 2');
+  await next.hover();
+  await page.mouse.down();
+  assert.equal(await next.evaluate((element) => getComputedStyle(element).opacity), '0.6');
+});

@@ -50,3 +50,11 @@ test('nothing of a member who signed out is kept for the next launch', async () 
   await page.goto('/api/health');
   assert.equal(await storedPreview(page), null);
 });
+
+test('a damaged preview is reported, and the app opens without it', async () => {
+  const { page } = await atHome();
+  await page.addInitScript(() => localStorage.setItem('challenge-tracker.preview', '{"format":'));
+  await page.reload();
+  await sees(page, '0 of 4');
+  assert.match(page.complaints.splice(0).join(), /JSON/);
+});

@@ -11,7 +11,7 @@ import { Navigator } from '#/navigation/Navigator';
 import { AppGuard } from '#/screens/shared/CrashGuard';
 import { useRecords, useSession } from '#/stores/device';
 import { keepPreview } from '#/stores/keepPreview';
-import { launch, startBackgroundWork, useLaunchFailure } from '#/stores/launch';
+import { answerOtherTabs, launch, startBackgroundWork, useLaunchFailure } from '#/stores/launch';
 import { useWeekStart } from '#/stores/today';
 import { useFontsReady } from '#/styles/fonts';
 import { SchemeContext, themedStyles } from '#/styles/theme';
@@ -49,6 +49,7 @@ function Column() {
   useEffect(() => {
     if (ready || advice) SplashScreen.hide();
   }, [ready, advice]);
+  useEffect(() => (opened ? answerOtherTabs() : undefined), [opened]);
 
   return (
     <View style={styles.window}>

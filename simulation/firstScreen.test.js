@@ -89,6 +89,19 @@ test('launch finds the one that is due at the foot of the list, and fills the sc
   );
 });
 
+test("a preview finds today's cards beneath ten that are done, and tomorrow's at the top", async () => {
+  const { phone, challenges } = await phoneDoing(24);
+  for (const { id } of challenges) phone.device.actions.setPlan(id, { rhythm: DAILY });
+  for (const { id, items } of challenges.slice(14)) phone.device.actions.tick(id, items[0].id);
+  for (const [hours, top] of [
+    [0, 13],
+    [24, 23],
+  ]) {
+    const [{ places }] = await relaunch(phone, { hours, previewed: true });
+    assert.deepEqual(places[0], { challengeId: challenges[top].id, card: true });
+  }
+});
+
 test('with ten challenges or fewer, the first screen is the whole of Home', async () => {
   const [first, all] = await relaunch((await phoneDoing(10)).phone);
   assert.deepEqual(first, all);
@@ -110,6 +123,7 @@ test('during a long first pull, the top of Home shows and can be ticked', async 
     whole: false,
   });
 
+  assert.equal(fresh.device.preview(), null);
   fresh.device.actions.tick(due.id, due.items[0].id);
   await release();
   await syncAll(fresh, phone);

@@ -26,7 +26,9 @@ test('a tap on the preview shows at once, never steps back, and reaches the serv
   phone.device.actions.tick(challenge.id, items[0]);
   const shown = new Set([progressOn(phone, challenge)]);
   phone.device.stores.records.subscribe(() => shown.add(progressOn(phone, challenge)));
+  const session = phone.session();
   await open();
+  assert.equal(phone.session(), session, 'A new session would take Undo away.');
   await syncAll(phone);
   assert.deepEqual([...shown], [25]);
   assert.equal((await storedRun(member, challenge)).progress, 25);
@@ -56,7 +58,7 @@ test('a write that both the preview and the disk hold is sent once', async () =>
   phone.online = false;
   phone.device.actions.tick(challenge.id, items[0]);
   const preview = phone.device.preview();
-  assert.equal(preview.writes.length, 1);
+  assert.equal(preview.unstored.writes.length, 1);
   await phone.device.whenStored();
   phone.previewStore = { read: async () => preview };
   await phone.launch();
@@ -64,13 +66,18 @@ test('a write that both the preview and the disk hold is sent once', async () =>
   assert.equal(phone.requests.filter(isWrite).length, 1);
 });
 
-test('what needs the database or the token waits for it', async () => {
+test('a call waits for the token, and what is typed outlasts a closed tab', async () => {
   const { member, phone } = await scene.underWay();
   phone.closeTab();
+  await launchToPreview(phone);
+  await phone.device.keep('typed', 'A note');
+  phone.closeTab();
   const open = await launchToPreview(phone);
-  const asked = [phone.device.call({ url: '/me' }), phone.device.keep('typed', 'A note')];
+  const asked = phone.device.call({ url: '/me' });
   await open();
-  assert.equal((await Promise.all(asked))[0].email, member.credentials.email);
+  assert.equal((await asked).email, member.credentials.email);
+  assert.deepEqual(phone.device.stores.kept.getState(), { typed: 'A note' });
+  phone.previewStore = null;
   await phone.launch();
   assert.deepEqual(phone.device.stores.kept.getState(), { typed: 'A note' });
 });

@@ -15,9 +15,10 @@ export function PressTarget({ role, disabled, style, onPress, ...rest }) {
     if (!disabled) onPress(event);
   }
 
-  /** Keys click only a real button. */
+  /** By themselves keys click only a real button, and a held Enter does so again and again. */
   function pressByKey(event) {
     if (event.key !== ' ' && event.key !== 'Enter') return;
+    if (role === 'button' && !event.repeat) return;
     event.preventDefault();
     if (!event.repeat) click(event);
   }
@@ -30,7 +31,7 @@ export function PressTarget({ role, disabled, style, onPress, ...rest }) {
       dataSet={role && CONTROL}
       style={[!disabled && styles.pressable, style]}
       onClick={click}
-      onKeyDown={role && role !== 'button' ? pressByKey : undefined}
+      onKeyDown={role && pressByKey}
       {...rest}
     />
   );

@@ -39,6 +39,13 @@ export async function launch() {
   }
 }
 
+/** For the tab that runs the app. Gives a function that stops it. */
+export const answerOtherTabs = () =>
+  giveWayToOtherTabs(() => {
+    flushDrafts();
+    return device.whenStored();
+  });
+
 /** What runs behind the screens once the first is drawn. Gives a function that stops it all. */
 export function startBackgroundWork() {
   startCrashReports();
@@ -54,10 +61,6 @@ export function startBackgroundWork() {
     preloadEditorKit(),
     preloadPictures(),
     keepInstalled(),
-    giveWayToOtherTabs(() => {
-      flushDrafts();
-      return device.whenStored();
-    }),
   ];
   return () => stops.forEach((stop) => stop());
 }

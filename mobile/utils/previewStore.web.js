@@ -1,3 +1,4 @@
+import { recordError } from './crashReports';
 import { claimForThisTab } from './otherTabs';
 
 const KEY = 'challenge-tracker.preview';
@@ -9,7 +10,12 @@ export const previewStore = {
   /** Only the tab that holds the database can keep a tap, so no other may show anything to tap. */
   async read() {
     await claimForThisTab();
-    return JSON.parse(localStorage.getItem(KEY));
+    try {
+      return JSON.parse(localStorage.getItem(KEY));
+    } catch (error) {
+      recordError(error);
+      return null;
+    }
   },
 
   /** Null removes it. */

@@ -149,6 +149,7 @@ function everyRequest({
     'friendships',
     'blocks',
     'sync',
+    'sync/first?day=2027-01-31',
     'export',
   ];
   const filters = ['', 'text=secret', 'category=reading', 'mine=true', 'forYou=true'];

@@ -4,7 +4,7 @@ import { ItemSheet } from '#/screens/tracking/ItemSheet';
 import { useIsTracked } from '#/screens/tracking/NotTracked';
 import { useRecords } from '#/stores/device';
 import { useChallenge } from '#/stores/selectors';
-import { useEntries } from '#/stores/tracking/logging';
+import { useEntriesAtHand } from '#/stores/tracking/logging';
 import { closeNote } from '#/stores/tracking/noting';
 
 function useCloseUnless(isThere, onClose) {
@@ -32,8 +32,7 @@ export function NoteSheet({ challengeId, itemId, entryId, logs, day, onClose = c
 /** The `named` record may be one of two that are shown as one entry. */
 function SheetOfEntry({ named: { id, itemId, day }, ...sheet }) {
   const isBeside = useCallback((each) => each.itemId === itemId && each.day === day, [itemId, day]);
-  const entries = useEntries(sheet.challengeId, isBeside);
-  const entry = entries?.find(({ ids }) => ids.includes(id));
-  useCloseUnless(!entries || Boolean(entry), sheet.onClose);
+  const entry = useEntriesAtHand(sheet.challengeId, isBeside).find(({ ids }) => ids.includes(id));
+  useCloseUnless(Boolean(entry), sheet.onClose);
   return entry ? <EntrySheet entry={entry} {...sheet} /> : null;
 }

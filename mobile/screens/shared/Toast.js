@@ -5,10 +5,10 @@ import { IconButton } from '#/components/IconButton';
 import { InFrontContext } from '#/components/InFrontContext';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
+import { useCramped } from '#/hooks/useCramped';
 import { hideToast, useToast } from '#/stores/toasts';
 import { themedStyles } from '#/styles/theme';
 import { corners, shadows, sizes, space } from '#/styles/tokens';
-import { useLargeText } from '#/styles/type';
 import { announce } from '#/utils/announce';
 
 /** The toast in one of the store's places, if there is one and this screen is in front. `style` is its ground. */
@@ -32,8 +32,8 @@ export function Toast({ place, style }) {
 /** Grey and raised, where buttons are flat and filled with ink. */
 function Message({ message, action, otherAction, onAction }) {
   const styles = useStyles();
-  // Two enlarged labels would leave the message no room.
-  const asIcon = useLargeText() && otherAction;
+  // Two labels would leave the message no room.
+  const asIcon = useCramped() && otherAction;
   useEffect(() => announce(message), [message]);
   return (
     <View role="status" style={styles.toast}>

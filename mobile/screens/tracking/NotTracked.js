@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { EmptyState } from '#/components/EmptyState';
+import { EmptyState, Loading } from '#/components/EmptyState';
 import { goHome } from '#/navigation/goHome';
 import { Screen } from '#/screens/shared/Screen';
 import { useRecords } from '#/stores/device';
@@ -22,10 +22,13 @@ export const whileTracked = (Content) =>
 export function NotTracked({ challengeId }) {
   const navigation = useNavigation();
   const lost = useRecords((records) => Boolean(records.participations[challengeId]?.unavailable));
+  const neverSynced = useRecords((records) => records.cursor.since === undefined);
   return (
     <Screen title="Challenge">
       {lost ? (
         <LostChallenge challengeId={challengeId} onDismissed={() => goHome(navigation)} />
+      ) : neverSynced ? (
+        <Loading label="Loading your challenges" />
       ) : (
         <EmptyState
           icon="list-checks"

@@ -2,6 +2,7 @@ import { ApiError } from '../../utils/api.js';
 import { createClock } from './clock.js';
 import { createLedger } from './ledger.js';
 import { createSync } from './sync.js';
+import { withChanges } from './tables.js';
 
 export const notSignedIn = () => new ApiError('unauthorised', { message: 'Sign in again.' });
 
@@ -20,7 +21,7 @@ export function openAccount({ accountId, first, stores, services, onExpired }) {
   });
   const clock = createClock(now, ledger.base().cursor.clock, ledger.liveWrites());
   const kept = first.changes.filter(({ table }) => table === 'kept');
-  stores.kept.setState(Object.fromEntries(kept.map(({ id, record }) => [id, record])), true);
+  stores.kept.setState({ ...withChanges({ kept: {} }, kept).kept }, true);
 
   /** Once the session that made a call has ended, neither its token nor its answer counts. */
   async function call(config, calledOn = connection) {

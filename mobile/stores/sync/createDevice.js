@@ -72,10 +72,14 @@ export function createDevice({ openDatabase, ...services }) {
     whenStored: onceOpen(() => account()?.ledger.store()),
 
     /** What the next launch can show at once. Only while someone is signed in. */
-    preview: () =>
-      account()
-        ? previewOf(stores, account().clock, account().ledger.unstoredWrites())
-        : previewOf(stores, preview().clock, preview().writes),
+    preview() {
+      const {
+        clock,
+        ledger,
+        unstored = { writes: ledger.unstoredWrites(), keeps: {} },
+      } = preview() ?? account();
+      return previewOf(stores, { clock, day: today(), unstored });
+    },
 
     poll: () => withFollowUp(sync()?.whenDue()),
     syncNow: () => withFollowUp(sync()?.now()),
@@ -125,13 +129,14 @@ export function createDevice({ openDatabase, ...services }) {
     },
 
     /** Keeps a value of this account on this device only, such as a draft, across sign-outs. Null removes it. */
-    keep: onceOpen(async (key, value = null) => {
-      if (!account()) return;
+    async keep(key, value = null) {
+      const keeper = preview() ?? account()?.ledger;
+      if (!keeper) return;
       const { [key]: replaced, ...others } = stores.kept.getState();
-      const stored = account().ledger.keep(key, value);
+      const stored = keeper.keep(key, value);
       stores.kept.setState(value === null ? others : { ...others, [key]: value }, true);
       await stored;
-    }),
+    },
 
     stop: () => account()?.close(),
   };

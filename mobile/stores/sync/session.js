@@ -3,7 +3,7 @@ import { notSignedIn, openAccount } from './account.js';
 import { requestDeletion, wasDeleted } from './deletion.js';
 import { openPreview } from './preview.js';
 import { createSignOuts } from './signOuts.js';
-import { EMPTY_TABLES } from './tables.js';
+import { change, EMPTY_TABLES } from './tables.js';
 
 const SIGNED_OUT = { accountId: null, status: 'signedOut' };
 
@@ -15,7 +15,7 @@ export const NOTHING_QUEUED = { connection: 'online', waiting: 0, refused: [] };
  * the queue waits; only the token is gone.
  */
 export function createSession(stores, services) {
-  const { storage, send, tokenStore, previewStore, events, now } = services;
+  const { storage, send, tokenStore, previewStore, events } = services;
   const inTurn = oneAtATime();
   const signOuts = createSignOuts(services);
   let account = null;
@@ -28,7 +28,8 @@ export function createSession(stores, services) {
     const { accountId, status } = session;
     if (accountId) account = openAccount({ accountId, first, stores, services, onExpired: expire });
     if (status === 'signedIn') account.connect();
-    stores.session.setState(session, true);
+    // A preview's session simply goes on.
+    if (status !== stores.session.getState().status) stores.session.setState(session, true);
   }
 
   function showNobody(notice) {
@@ -40,19 +41,21 @@ export function createSession(stores, services) {
 
   /** The database has the last word over a preview, whose taps join its queue. */
   async function launch() {
-    if (previewStore) preview ??= openPreview(await previewStore.read(), stores, now);
+    if (previewStore) preview ??= openPreview(await previewStore.read(), stores, services);
     const first = await storage.readFirst();
     if (!preview) return enter(first);
-    const { accountId, writes } = preview;
+    const { accountId, unstored } = preview;
     const storedIds = new Set(first.writes.map(({ id }) => id));
-    const unstored = writes.filter(({ id }) => !storedIds.has(id));
+    const writes = unstored.writes.filter(({ id }) => !storedIds.has(id));
+    const keeps = Object.entries(unstored.keeps).map((each) => change('kept', ...each));
     const isSame = accountId === first.session?.accountId;
     if (!isSame) showNobody();
-    enter(isSame ? { ...first, unstored } : first);
+    enter(isSame ? { ...first, changes: [...first.changes, ...keeps], unstored: writes } : first);
     preview = null;
-    await (isSame ? account.ledger.store() : storage.putWrites(accountId, unstored)).catch(
-      events.storeFailed,
-    );
+    await Promise.all([
+      isSame ? account.ledger.store() : storage.putWrites(accountId, writes),
+      keeps.length > 0 && storage.putRecords(accountId, keeps),
+    ]).catch(events.storeFailed);
   }
 
   async function expire() {

@@ -18,15 +18,17 @@ import { forDay, offerUndo, tickWithUndo } from './ticking';
 const listWhere = (participation, table, matches) =>
   listedEntries(participation, Object.values(table ?? {}).filter(matches));
 
-/** The present run's entries that `matches`, which must keep its identity, oldest first. Null until they are read. */
-export function useEntries(challengeId, matches) {
+/** Of the present run's entries in memory, each that `matches`, which must keep its identity. Oldest first. */
+export function useEntriesAtHand(challengeId, matches) {
   const participation = useParticipation(challengeId);
   const table = useRecords((records) => records.entries[challengeId]);
-  const loaded = useRecords(({ loaded, lists }) => loaded && !lists.unread);
-  return useMemo(
-    () => (loaded ? listWhere(participation, table, matches) : null),
-    [loaded, participation, table, matches],
-  );
+  return useMemo(() => listWhere(participation, table, matches), [participation, table, matches]);
+}
+
+/** The same, but null until all are in memory. */
+export function useEntries(challengeId, matches) {
+  const entries = useEntriesAtHand(challengeId, matches);
+  return useRecords(({ loaded, lists }) => loaded && !lists.unread) ? entries : null;
 }
 
 /** "Run, 5.3 km", or a daily item's text. */
