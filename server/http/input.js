@@ -1,4 +1,4 @@
-import { isAscii, isUtf8, transcode } from 'node:buffer';
+import { isUtf8, transcode } from 'node:buffer';
 import { validate } from '#rules/schemas/validate';
 import { invalid, notFound } from '../errors.js';
 
@@ -18,11 +18,8 @@ export const validatorFor =
     };
   };
 
-/** Beyond ASCII, V8's own decoder takes over three times as long. Only it accepts faulty bytes. */
-const textOf = (bytes) =>
-  isAscii(bytes) || !isUtf8(bytes)
-    ? bytes.toString()
-    : transcode(bytes, 'utf8', 'utf16le').toString('utf16le');
+/** Beyond ASCII, V8's own decoder takes four times as long. */
+const textOf = (bytes) => transcode(bytes, 'utf8', 'utf16le').toString('utf16le');
 
 /** Every body is JSON whatever its type says, and may be empty: many clients label a DELETE as JSON. */
 export function parseBodiesAsJson(app, inMembersTurn) {
@@ -30,6 +27,7 @@ export function parseBodiesAsJson(app, inMembersTurn) {
   app.removeAllContentTypeParsers();
   app.addContentTypeParser(['application/json', '*'], { parseAs: 'buffer' }, (request, bytes, done) => {
     if (bytes.length === 0) return done(null, undefined);
+    if (!isUtf8(bytes)) return done(invalid('The request must be in UTF-8.'));
     const read = () => void parse(request, textOf(bytes), done);
     if (!request.session || bytes.length < LARGE_BODY_BYTES) return read();
     // `done` goes on to check every text in it, and a member's routes take hundreds.

@@ -33,6 +33,14 @@ test('malformed and oversize bodies get a 4xx on every route that writes', async
   }
 });
 
+test('a body in another encoding is refused, not stored with its accents lost', async () => {
+  const caller = await server.member();
+  const body = JSON.stringify(draft({ title: 'Café' }));
+  const { message } = await caller.refused(400, 'POST', '/challenges', Buffer.from(body, 'latin1'));
+  assert.equal(message, 'The request must be in UTF-8.');
+  assert.equal((await caller.post('/challenges', Buffer.from(body))).title, 'Café');
+});
+
 test('a wrong type, a NUL or deep nesting in any field gets a 400 that names it', async () => {
   const caller = await server.curator();
   const challenge = await caller.make();
