@@ -5,11 +5,14 @@ export const LOG_PAGES = { short: 1000, long: 8000 };
 const MANY_WRITERS = 16;
 const COMMITS_UNTIL_QUIET = 8;
 
-/** Gives a function from the number of writes in each commit to the pages that the log may then hold. */
-export function createLogLength() {
+/** Gives a function that takes the number of writes in each commit, and calls `setPages` when the length should change. */
+export function fitLogLength(setPages) {
   let smallCommits = COMMITS_UNTIL_QUIET;
+  let pages;
   return (writes) => {
     smallCommits = writes >= MANY_WRITERS ? 0 : smallCommits + 1;
-    return smallCommits < COMMITS_UNTIL_QUIET ? LOG_PAGES.long : LOG_PAGES.short;
+    const wanted = smallCommits < COMMITS_UNTIL_QUIET ? LOG_PAGES.long : LOG_PAGES.short;
+    if (wanted !== pages) setPages(wanted);
+    pages = wanted;
   };
 }

@@ -3,7 +3,7 @@ import { sql, SqliteAdapter, SqliteQueryCompiler } from 'kysely';
 import Database from 'libsql';
 import { DatabaseUnavailable } from '../errors.js';
 import { createGroupCommit } from './groupCommit.js';
-import { createLogLength } from './logLength.js';
+import { fitLogLength } from './logLength.js';
 import { createCompiler, Slot } from './query.js';
 
 // A savepoint's journal goes to a file once it is large: in memory, each statement walks the whole of it.
@@ -77,13 +77,14 @@ export function openSqlite(file) {
   exec(PRAGMAS);
 
   const session = createSession(connection);
-  const [checkFiles, logLengthAfter] = [watchFiles(file), createLogLength()];
+  const checkFiles = watchFiles(file);
+  const fitLogTo = fitLogLength((pages) => exec(`pragma wal_autocheckpoint = ${pages}`));
   const groups = createGroupCommit({
     exec,
     inTransaction: () => connection.inTransaction,
     beforeCommit(writes) {
       checkFiles();
-      exec(`pragma wal_autocheckpoint = ${logLengthAfter(writes)}`);
+      fitLogTo(writes);
     },
     session,
   });

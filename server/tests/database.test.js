@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { sql } from 'kysely';
-import { createLogLength, LOG_PAGES } from '../db/logLength.js';
+import { fitLogLength, LOG_PAGES } from '../db/logLength.js';
 import { migrate } from '../db/migrate.js';
 import { EVERYONE, query } from '../db/query.js';
 import { followersOf } from '../store/changes.js';
@@ -62,8 +62,14 @@ test('a query may use a value twice, beside a constant that looks like one', asy
 
 test("SQLite's log is long only while many write at once", () => {
   const { short, long } = LOG_PAGES;
-  const lengths = [1, 5, 32, 1, 32, ...Array(8).fill(2)].map(createLogLength());
+  const settings = [];
+  const fitLogTo = fitLogLength((pages) => settings.push(pages));
+  const lengths = [1, 5, 32, 1, 32, ...Array(8).fill(2)].map((writes) => {
+    fitLogTo(writes);
+    return settings.at(-1);
+  });
   assert.deepEqual([...lengths.slice(0, 5), lengths.at(-1)], [short, short, long, long, long, short]);
+  assert.deepEqual(settings, [short, long, short]);
 });
 
 test('a read never sees a write that is later undone', async (t) => {
