@@ -1,64 +1,38 @@
-import { useState } from 'react';
 import { call } from './api.js';
-import { Field, Options, PagedList, Problem, Received } from './parts.js';
-import { useList, useTask } from './queries.js';
+import { ReviewQueue } from './ReviewQueue.js';
 
-const STATES = [
-  { id: 'open', name: 'To review' },
-  { id: 'drafted', name: 'Made into a challenge' },
-  { id: 'dismissed', name: 'Dismissed' },
-];
+export const Suggestions = ({ onEdit }) => (
+  <ReviewQueue
+    url="/curator/suggestions"
+    laterStates={[
+      { id: 'drafted', name: 'Made into a challenge' },
+      { id: 'dismissed', name: 'Dismissed' },
+    ]}
+    empty="No suggestions here. Members send them from the app's Settings."
+    renderText={({ title, text }) => (
+      <>
+        <h2>{title}</h2>
+        <p className="written">{text}</p>
+      </>
+    )}
+    renderActions={(suggestion, means) => <Actions {...{ suggestion, onEdit }} {...means} />}
+  />
+);
 
-export function Suggestions({ onEdit }) {
-  const [state, setState] = useState('open');
-  const list = useList('/curator/suggestions', { state });
-  return (
-    <>
-      <Field as="select" label="Show" value={state} onChange={setState}>
-        <Options of={STATES} />
-      </Field>
-      <PagedList
-        list={list}
-        empty="No suggestions here. Members send them from the app's Settings."
-        renderRow={(suggestion) => (
-          <Suggestion suggestion={suggestion} onEdit={onEdit} onChanged={list.refetch} />
-        )}
-      />
-    </>
-  );
-}
-
-function Suggestion({ suggestion, onEdit, onChanged }) {
-  const task = useTask();
-  const moveTo = (state) => () =>
-    task.mutate(() =>
-      call({ method: 'put', url: `/curator/suggestions/${suggestion.id}`, data: { state } }).then(() =>
-        onChanged(),
-      ),
-    );
+function Actions({ suggestion, onEdit, moveTo, run }) {
   const openChallenge = async () =>
     onEdit({ challenge: await call({ url: `/curator/challenges/${suggestion.challengeId}` }) });
   return (
     <>
-      <h2>{suggestion.title}</h2>
-      <p className="written">{suggestion.text}</p>
-      <div className="row">
-        <Received at={suggestion.createdAt} />
-        {suggestion.challengeId && (
-          <button onClick={() => task.mutate(openChallenge)}>Open its challenge</button>
-        )}
-        {suggestion.state === 'open' ? (
-          <div className="row">
-            <button className="solid" onClick={() => onEdit({ suggestion })}>
-              Make a draft
-            </button>
-            <button onClick={moveTo('dismissed')}>Dismiss</button>
-          </div>
-        ) : (
-          <button onClick={moveTo('open')}>Review again</button>
-        )}
-      </div>
-      <Problem message={task.error?.message} />
+      {suggestion.challengeId && <button onClick={() => run(openChallenge)}>Open its challenge</button>}
+      {suggestion.state === 'open' && (
+        <div className="row">
+          <button className="solid" onClick={() => onEdit({ suggestion })}>
+            Make a draft
+          </button>
+          <button onClick={() => moveTo('dismissed')}>Dismiss</button>
+        </div>
+      )}
     </>
   );
 }

@@ -25,10 +25,6 @@ export function Field({ as: Control = 'input', label, error, onChange, ...rest }
   );
 }
 
-export const Received = ({ at }) => (
-  <p className="meta grow">{new Date(at).toLocaleDateString('en-GB', { dateStyle: 'medium' })}</p>
-);
-
 export const Options = ({ of }) =>
   of.map(({ id, name }) => (
     <option key={id} value={id}>
