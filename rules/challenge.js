@@ -179,6 +179,6 @@ const byId = (items) => new Map(items.map((item) => [item.id, item]));
 /** The items as they are stored, with what a list of challenges says of them. */
 function listOf(written) {
   const items = written.map((item, order) => ({ ...storedItem(item), order }));
-  const goal = items.length > 0 && goalOf(items);
+  const goal = goalOf(items);
   return { items, itemCount: items.length, ...(goal && { goal }) };
 }

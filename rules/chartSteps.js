@@ -1,8 +1,7 @@
 import { runOfEntry } from './entries.js';
-import { AMOUNT, DAILY, kindOf } from './items.js';
-import { measureOf, MIXED } from './measures.js';
+import { addAmounts, AMOUNT, DAILY, kindOf, measureOf, MIXED } from './items.js';
 import { isTicked } from './progress.js';
-import { addAmounts, entryDays, totalOf } from './totals.js';
+import { entryDays, totalOf } from './totals.js';
 
 const sizeOf = ({ days, target }) => days ?? target ?? 1;
 

@@ -1,7 +1,7 @@
 import { addDays, addMonths, dayNumber, daysBetween, daysFrom, startOfWeek } from './days.js';
+import { addAmounts } from './items.js';
 import { doneDays, standingOn, streaksOf } from './rhythm.js';
 import { calendarOf } from './rhythmCalendar.js';
-import { addAmounts } from './totals.js';
 
 /** How long a streak must have lasted to reach each shade of the heat map. */
 export const STREAK_SHADES = [1, 2, 3, 7];

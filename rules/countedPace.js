@@ -1,7 +1,7 @@
 import { formatAmount } from './amounts.js';
 import { dayFromNumber, dayNumber, daysBetween } from './days.js';
-import { AMOUNT, kindOf } from './items.js';
-import { measureOf, sumOfAmounts } from './measures.js';
+import { addAmounts, AMOUNT, kindOf, measureOf } from './items.js';
+import { sumOfAmounts } from './measures.js';
 import {
   describeDaysLeft,
   describeHold,
@@ -15,7 +15,7 @@ import { isSettled } from './progress.js';
 import { daysAhead, recordOn } from './rhythm.js';
 import { calendarOf } from './rhythmCalendar.js';
 import { countOf } from './text.js';
-import { addAmounts, entryDays, hasEntryOn, totalOf } from './totals.js';
+import { entryDays, hasEntryOn, totalOf } from './totals.js';
 
 // The pace of any challenge. Daily items set it while one is left, since they cannot be hurried. Then amounts
 // do, and with only plain items left it is that of pace.js. `when` is `{ day, weekStart }`.

@@ -31,11 +31,24 @@ export const withEveryOption = (item) => ({
 export const mergeItem = (stored, written) =>
   storedItem({ ...stored, ...(kindOf(written) && { days: null, target: null }), ...written });
 
+export const PLAIN = 'plain';
+export const MIXED = 'mixed';
+
+/** What a list can be added up in: PLAIN ticks, DAILY ticks, an AMOUNT of one unit, or else it is MIXED. */
+export function measureOf(items) {
+  const kind = items.length > 0 ? kindOf(items[0]) : null;
+  const isAlike = (item) => kindOf(item) === kind && item.unit === items[0].unit;
+  return items.every(isAlike) ? (kind ?? PLAIN) : MIXED;
+}
+
+/** Amounts have three decimals, so their thousandths add up exactly. */
+export const addAmounts = (a, b) => (Math.round(a * 1000) + Math.round(b * 1000)) / 1000;
+
 /** What a list's items come to, if all are daily or all are amounts of one unit: `{ days }` or `{ target, unit }`. */
 export function goalOf(items) {
-  if (items.every(({ days }) => days)) return { days: Math.max(...items.map(({ days }) => days)) };
+  const measure = measureOf(items);
+  if (measure === DAILY) return { days: Math.max(...items.map(({ days }) => days)) };
+  if (measure !== AMOUNT) return undefined;
   const [{ unit }] = items;
-  if (!items.every((item) => item.target && item.unit === unit)) return undefined;
-  const thousandths = items.reduce((sum, { target }) => sum + Math.round(target * 1000), 0);
-  return { target: thousandths / 1000, ...(unit && { unit }) };
+  return { target: items.map(({ target }) => target).reduce(addAmounts), ...(unit && { unit }) };
 }

@@ -1,19 +1,9 @@
 import { formatAmount, formatShare } from './amounts.js';
-import { AMOUNT, DAILY, kindOf } from './items.js';
+import { addAmounts, AMOUNT, DAILY, measureOf } from './items.js';
 import { isSettled, isSkipped, isTicked } from './progress.js';
 import { canTick, isCompleted } from './states.js';
 import { countOf } from './text.js';
-import { addAmounts, countOfItem, hasEntryOn, totalOf } from './totals.js';
-
-export const PLAIN = 'plain';
-export const MIXED = 'mixed';
-
-/** What a list can be added up in: PLAIN ticks, DAILY ticks, an AMOUNT of one unit, or else it is MIXED. */
-export function measureOf(items) {
-  const kind = items.length > 0 ? kindOf(items[0]) : null;
-  const isAlike = (item) => kindOf(item) === kind && item.unit === items[0].unit;
-  return items.every(isAlike) ? (kind ?? PLAIN) : MIXED;
-}
+import { countOfItem, hasEntryOn, totalOf } from './totals.js';
 
 /** The `{ count, goal, unit }` of amounts in one unit. One that has passed its target makes up for no other. */
 export function sumOfAmounts(items, participation) {

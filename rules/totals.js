@@ -1,4 +1,4 @@
-import { DAILY, kindOf } from './items.js';
+import { addAmounts, DAILY, kindOf } from './items.js';
 import { dayOfStamp } from './stamps.js';
 import { changeTicks, markIdsOf } from './ticks.js';
 
@@ -11,9 +11,6 @@ const NO_ENTRIES = { kind: null, entries: 0, amount: 0, last: null, dayCount: 0,
 const REACHED = 'reached';
 
 export const totalOf = (participation, itemId) => participation?.totals?.[itemId] ?? NO_ENTRIES;
-
-/** Amounts have three decimals, so their thousandths add up exactly. */
-export const addAmounts = (a, b) => (Math.round(a * 1000) + Math.round(b * 1000)) / 1000;
 
 const bitOf = (day) => 2 ** (Number(day.slice(8)) - 1);
 

@@ -1,8 +1,8 @@
+import { addAmounts } from '../items.js';
 import { LIMITS } from '../limits.js';
 import { text } from '../schemas/fields.js';
 import { validate } from '../schemas/validate.js';
 import { excerptOf, textLength } from '../text.js';
-import { addAmounts } from '../totals.js';
 
 const USUAL_DAYS = [30, 100, 365, 730, LIMITS.daysMax];
 

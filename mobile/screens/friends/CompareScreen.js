@@ -1,4 +1,5 @@
-import { describeCount, measureOf, PLAIN } from '@tracker/rules/measures';
+import { measureOf, PLAIN } from '@tracker/rules/items';
+import { describeCount } from '@tracker/rules/measures';
 import { FlatList } from 'react-native';
 import { EmptyState } from '#/components/EmptyState';
 import { Heading } from '#/components/Text';

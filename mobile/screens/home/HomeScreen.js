@@ -19,6 +19,7 @@ import { useFinishing } from '#/screens/tracking/useFinishing';
 import { device, useRecords, useSession, useSyncState } from '#/stores/device';
 import { holdLayout, rearrange, useLayout } from '#/stores/home/layout';
 import { useSavedChallenge } from '#/stores/selectors';
+import { hasSynced } from '#/stores/sync/tables';
 import { space } from '#/styles/tokens';
 import { ChallengeSheets } from './ChallengeSheets';
 import { DaySummary } from './DaySummary';
@@ -147,7 +148,7 @@ function StillLoading() {
 
 function NoCards() {
   const navigation = useNavigation();
-  const neverSynced = useRecords((records) => records.cursor.since === undefined);
+  const neverSynced = !useRecords(hasSynced);
   const online = useSyncState((state) => state.connection === 'online');
   return (
     <View style={styles.section}>

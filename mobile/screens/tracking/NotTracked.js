@@ -3,6 +3,7 @@ import { EmptyState, Loading } from '#/components/EmptyState';
 import { goHome } from '#/navigation/goHome';
 import { Screen } from '#/screens/shared/Screen';
 import { useRecords } from '#/stores/device';
+import { hasSynced } from '#/stores/sync/tables';
 import { LostChallenge } from './LostChallenge';
 import { UnsavedText } from './UnsavedText';
 
@@ -22,7 +23,7 @@ export const whileTracked = (Content) =>
 export function NotTracked({ challengeId }) {
   const navigation = useNavigation();
   const lost = useRecords((records) => Boolean(records.participations[challengeId]?.unavailable));
-  const neverSynced = useRecords((records) => records.cursor.since === undefined);
+  const neverSynced = !useRecords(hasSynced);
   return (
     <Screen title="Challenge">
       {lost ? (

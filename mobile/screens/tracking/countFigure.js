@@ -1,5 +1,5 @@
-import { AMOUNT, DAILY } from '@tracker/rules/items';
-import { describeCount, measureOf, MIXED, PLAIN } from '@tracker/rules/measures';
+import { AMOUNT, DAILY, measureOf, MIXED, PLAIN } from '@tracker/rules/items';
+import { describeCount } from '@tracker/rules/measures';
 import { regionNumbers } from '#/utils/regionNumbers';
 
 const LABELS = { [PLAIN]: 'Ticked', [DAILY]: 'Done', [AMOUNT]: 'Logged', [MIXED]: 'Items done' };

@@ -1,4 +1,5 @@
 import { accountIdNow, device, getKept, getRecords } from '#/stores/device';
+import { hasSynced } from '#/stores/sync/tables';
 import { onNetworkChange } from '#/utils/connectivity';
 import { recordError } from '#/utils/crashReports';
 import { onForeground } from '#/utils/foreground';
@@ -20,8 +21,7 @@ async function forgetUnnamed() {
   for (const folder of accountId ? [heldFolder(accountId), unsentFolder(accountId)] : []) {
     const ids = await folder.ids();
     const { waiting, refused } = device.stores.sync.getState();
-    if (ids.length === 0 || waiting > 0 || !getRecords().cursor.since || accountId !== accountIdNow())
-      continue;
+    if (ids.length === 0 || waiting > 0 || !hasSynced(getRecords()) || accountId !== accountIdNow()) continue;
     const named = new Set([
       ...photoIdsOfRecords(getRecords()),
       ...photoIdsOfWrites(refused),

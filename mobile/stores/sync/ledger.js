@@ -3,7 +3,7 @@ import { fetchedChanges, forYouChanges, orphanedEntries, removalsOfAllBut } from
 import { withNames } from './describeWrite.js';
 import { lostWrites } from './lostWrites.js';
 import { createQueue } from './queue.js';
-import { change, differs, EMPTY_TABLES, recordIn, withChanges } from './tables.js';
+import { change, differs, EMPTY_TABLES, hasSynced, recordIn, withChanges } from './tables.js';
 import { applyWrite, replay } from './writes.js';
 
 /** A smaller change in the clock's offset is only the network's jitter, and not worth a write to disk. */
@@ -78,7 +78,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
       if (changes.length + droppedIds.length + firstWrites.length === 0) return;
       await storage.putRecords(accountId, changes, { droppedIds, firstWrites });
       base = withChanges(base, changes);
-      if (base.cursor.since !== undefined) foretaste = [];
+      if (hasSynced(base)) foretaste = [];
       queue.drop(droppedIds);
       if (firstWrites.length > 0) {
         queue.putFirst(firstWrites);
@@ -167,7 +167,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
 
     /** Takes what a pull brought. `settledIds` are the writes that were answered before it began. */
     takePulled(pulled, settledIds) {
-      const isRestored = pulled.full && base.cursor.since !== undefined;
+      const isRestored = pulled.full && hasSynced(base);
       const queueChanges = isRestored
         ? { findFirstWrites: () => writesToRepeat(pulled) }
         : { droppedIds: settledIds };

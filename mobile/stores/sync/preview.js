@@ -1,7 +1,7 @@
 import { firstOnHome, placeOnHome } from '@tracker/rules/homeOrder';
 import { createClock } from './clock.js';
 import { FORMAT } from './migrations.js';
-import { change, EMPTY_TABLES, recordsIn, SMALL_TABLES, withChanges } from './tables.js';
+import { change, EMPTY_TABLES, hasSynced, recordsIn, SMALL_TABLES, withChanges } from './tables.js';
 import { applyWrite } from './writes.js';
 
 // A preview is what Home showed when the app was last left. A launch shows it while the database opens.
@@ -20,7 +20,7 @@ function topOfHome({ participations, lists: { unread } }, day) {
 export function previewOf(stores, { clock, day, unstored }) {
   const records = stores.records.getState();
   // Until the first pull is whole, the database has nothing to take its place.
-  if (records.cursor.since === undefined) return null;
+  if (!hasSynced(records)) return null;
   const [sameDay, later] = topOfHome(records, day);
   const ids = new Set([...sameDay.first, ...later.first].map(({ challengeId }) => challengeId));
   const some = (table, wanted) => wanted.map((id) => change(table, id, records[table][id] ?? null));

@@ -1,5 +1,6 @@
 import { ApiError, REQUEST_TIMEOUT_MS } from '../../utils/api.js';
 import { createFlush, laneOf } from './flush.js';
+import { hasSynced } from './tables.js';
 
 const FIRST_RETRY_MS = 1000;
 
@@ -55,7 +56,7 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
       for (const change of page.changes) pulled.changes.set(`${change.table}/${change.id}`, change);
       pulled.cursor = page.cursor;
       done = !page.more && takeReading(Date.parse(page.now));
-      const isLongFirstPull = page.full && page.more && ledger.base().cursor.since === undefined;
+      const isLongFirstPull = page.full && page.more && !hasSynced(ledger.base());
       if (isLongFirstPull)
         ledger.takeFirstScreen(await call({ url: '/sync/first', params: { day: today() } }));
     }

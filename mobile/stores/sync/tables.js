@@ -22,6 +22,9 @@ export const EMPTY_TABLES = {
 /** Those that a launch reads whole. */
 export const SMALL_TABLES = ['profile', 'categories', 'saves', 'reminders', 'lists', 'cursor'];
 
+/** False until this device's first pull is whole. */
+export const hasSynced = ({ cursor }) => cursor.since !== undefined;
+
 /** A null record is a removal. */
 export const change = (table, id, record) => ({ table, id, record });
 

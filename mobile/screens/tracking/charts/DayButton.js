@@ -1,4 +1,4 @@
-import { PLAIN } from '@tracker/rules/measures';
+import { PLAIN } from '@tracker/rules/items';
 import { weekFrom } from '@tracker/rules/reminderWords';
 import { View } from 'react-native';
 import { Touchable } from '#/components/Touchable';

@@ -1,6 +1,6 @@
 import { monthOf, spanOf, tally } from '@tracker/rules/charts';
 import { addMonths } from '@tracker/rules/days';
-import { PLAIN } from '@tracker/rules/measures';
+import { PLAIN } from '@tracker/rules/items';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';

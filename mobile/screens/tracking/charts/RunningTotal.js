@@ -1,7 +1,7 @@
 import { formatAmount, formatShare } from '@tracker/rules/amounts';
 import { runningTotal } from '@tracker/rules/charts';
 import { daysBetween } from '@tracker/rules/days';
-import { MIXED } from '@tracker/rules/measures';
+import { MIXED } from '@tracker/rules/items';
 import { countOf } from '@tracker/rules/text';
 import { useId } from 'react';
 import { StyleSheet, View } from 'react-native';

@@ -1,6 +1,5 @@
 import { formatAmount } from '@tracker/rules/amounts';
-import { AMOUNT } from '@tracker/rules/items';
-import { MIXED } from '@tracker/rules/measures';
+import { AMOUNT, MIXED } from '@tracker/rules/items';
 import { countOf } from '@tracker/rules/text';
 import { regionNumbers } from '#/utils/regionNumbers';
 
