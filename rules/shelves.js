@@ -32,12 +32,9 @@ export const isOnHome = (participation) => isInProgress(participation) || isLost
 export const inProgressIds = ({ participations }) =>
   sortedIds(participations, isInProgress, (each) => -rankOf(each));
 
-/** Whether both have the same challenges in progress, in whatever order. Far quicker than listing them. */
-export function haveSameInProgress({ participations: a }, { participations: b }) {
-  const isIn = (each) => Boolean(each) && isInProgress(each);
-  const agree = (id) => a[id] === b[id] || isIn(a[id]) === isIn(b[id]);
-  return Object.keys(a).every(agree) && Object.keys(b).every(agree);
-}
+/** Whether a change leaves a participation on the same list of Home, or off both. Either may be missing. */
+export const staysOnItsList = (before, after) =>
+  [isInProgress, isLost].every((isOn) => Boolean(before && isOn(before)) === Boolean(after && isOn(after)));
 
 /** Those that were taken away, which Home shows until they are dismissed. */
 export const lostIds = ({ participations }) => sortedIds(participations, isLost, startOf);

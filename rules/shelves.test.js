@@ -6,12 +6,12 @@ import {
   abandonedIds,
   finishedRuns,
   forYouIds,
-  haveSameInProgress,
   inProgressIds,
   lostIds,
   ownedIds,
   positionsAfterMove,
   savedIds,
+  staysOnItsList,
 } from './shelves.js';
 
 const participationsOf = (entries) =>
@@ -122,17 +122,18 @@ test('Saved holds hearts that can be read, and Made by me only my own', () => {
   assert.deepEqual(ownedIds(records), ['mine']);
 });
 
-test('the challenges in progress stay the same through a tick or a move, and not through a start or an end', () => {
-  const before = { a: {}, b: {}, c: { state: 'abandoned' } };
-  const sameAfter = (after) =>
-    haveSameInProgress(
-      { participations: participationsOf(after) },
-      { participations: participationsOf(before) },
-    );
-  assert.equal(sameAfter({ a: { progress: 50 }, b: { position: 1 } }), true);
-  assert.equal(sameAfter({ ...before, d: {} }), false);
-  assert.equal(sameAfter({ ...before, c: {} }), false);
-  assert.equal(sameAfter({ ...before, a: { state: 'completed' } }), false);
-  assert.equal(sameAfter({ ...before, a: { unavailable: 'removed' } }), false);
-  assert.equal(sameAfter({ a: {} }), false);
+test('a challenge stays on its list through a tick or a move, and not through a start, an end or a loss', () => {
+  const stays = (changes) => {
+    const { before, after } = participationsOf(changes);
+    return staysOnItsList(before, after);
+  };
+  const lost = { unavailable: 'removed' };
+  assert.equal(stays({ before: {}, after: { progress: 50, position: 1 } }), true);
+  assert.equal(stays({ before: { state: 'abandoned' } }), true);
+  assert.equal(stays({ after: {} }), false);
+  assert.equal(stays({ before: { state: 'abandoned' }, after: {} }), false);
+  assert.equal(stays({ before: {}, after: { state: 'completed' } }), false);
+  assert.equal(stays({ before: {}, after: lost }), false);
+  assert.equal(stays({ before: lost, after: { ...lost, dismissed: true } }), false);
+  assert.equal(stays({ before: {} }), false);
 });

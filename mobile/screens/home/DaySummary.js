@@ -1,12 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
-import { useShallow } from 'zustand/react/shallow';
 import { IconButton } from '#/components/IconButton';
 import { Heading, Text } from '#/components/Text';
 import { useContentWidth } from '#/hooks/useContentWidth';
-import { useRecords } from '#/stores/device';
-import { useLayout } from '#/stores/home/layout';
-import { summaryOf, useWhen } from '#/stores/home/outlooks';
+import { useLayout, useSummary } from '#/stores/home/layout';
+import { useToday } from '#/stores/today';
 import { useTextScale } from '#/styles/fonts';
 import { sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
@@ -20,19 +18,12 @@ const ROOM_FOR_DISPLAY = 340;
 /** Answers "what is left today?". Until every challenge is read its line is blank, and keeps its room. */
 export function DaySummary() {
   const navigation = useNavigation();
-  const largeText = useLargeText();
-  const roomy = useContentWidth() / useTextScale() >= ROOM_FOR_DISPLAY;
-  const when = useWhen();
-  const whole = useLayout((layout) => layout.whole);
+  const today = useToday();
   const several = useLayout(({ places }) => places.length > 1);
-  const { words, done } = useRecords(useShallow((records) => (whole ? summaryOf(records, when) : {})));
   return (
     <View style={styles.summary}>
       <View style={styles.line}>
-        {done && !largeText && <Disc filled icon="check" />}
-        <View style={styles.fill} {...liveRegion}>
-          <Text variant={largeText ? 'heading' : roomy ? 'display' : 'title'}>{words ?? '\u00a0'}</Text>
-        </View>
+        <WhatIsLeft />
         {several && (
           <IconButton
             icon="arrow-up-down"
@@ -47,10 +38,25 @@ export function DaySummary() {
       <View style={styles.caption}>
         <Heading>In Progress</Heading>
         <Text variant="label" tone="muted">
-          {formatDay(when.day, 'dddd D MMMM')}
+          {formatDay(today, 'dddd D MMMM')}
         </Text>
       </View>
     </View>
+  );
+}
+
+function WhatIsLeft() {
+  const largeText = useLargeText();
+  const roomy = useContentWidth() / useTextScale() >= ROOM_FOR_DISPLAY;
+  const words = useSummary((summary) => summary.words);
+  const done = useSummary((summary) => summary.done);
+  return (
+    <>
+      {done && !largeText && <Disc filled icon="check" />}
+      <View style={styles.fill} {...liveRegion}>
+        <Text variant={largeText ? 'heading' : roomy ? 'display' : 'title'}>{words ?? '\u00a0'}</Text>
+      </View>
+    </>
   );
 }
 

@@ -1,5 +1,5 @@
 import { useFocusEffect, useNavigation, useScrollToTop } from '@react-navigation/native';
-import { lostIds, savedIds } from '@tracker/rules/shelves';
+import { savedIds } from '@tracker/rules/shelves';
 import { memo, useCallback, useMemo, useRef, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
@@ -87,9 +87,8 @@ const Notices = memo(function Notices() {
 
 /** Holds only ids, so that a tick redraws its own card and not the list. Rows are only ever added below. */
 function useRows() {
-  const { places, whole } = useLayout();
+  const { places, whole, lost } = useLayout();
   const opening = useSession((session) => session.status === 'opening');
-  const lost = useRecords(useShallow(lostIds));
   const saved = useRecords(useShallow(savedIds));
   return useMemo(() => {
     // A list that has measured some rows draws a second batch before it shows the first.

@@ -1,33 +1,45 @@
 import { arrangeHome } from '@tracker/rules/homeOrder';
-import { haveSameInProgress } from '@tracker/rules/shelves';
+import { lostIds, staysOnItsList } from '@tracker/rules/shelves';
 import { create } from 'zustand';
 import { device, getRecords } from '#/stores/device';
+import { changedIds } from '#/stores/sync/tables';
 import { useToday } from '#/stores/today';
 import { onForeground } from '#/utils/foreground';
-import { outlookIn, whenNow } from './outlooks';
+import { outlookIn, summaryOf, whenNow } from './outlooks';
 
 /** Long enough for the screen in front to draw its own change first. */
 const SETTLE_MS = 200;
 
 function arrangement() {
   const [records, when] = [getRecords(), whenNow()];
-  return arrangeHome(records, (challengeId) => outlookIn(records, challengeId, when), records.lists.unread);
+  const outlookOf = (challengeId) => outlookIn(records, challengeId, when);
+  return { ...arrangeHome(records, outlookOf, records.lists.unread), lost: lostIds(records) };
 }
 
-/** Home's `places` and whether they are `whole`. While Home is in front, each keeps its position and shape. */
+/**
+ * Home's `places`, whether they are `whole`, and the ids of challenges that are `lost`. While Home is in front,
+ * each place keeps its position and shape.
+ */
 export const useLayout = create(arrangement);
+
+function summary() {
+  const { places, whole } = useLayout.getState();
+  return whole ? summaryOf(getRecords(), places, whenNow()) : {};
+}
+
+/** What `summariseDay` gives. It is empty until every challenge is read. */
+export const useSummary = create(summary);
+
+const summarise = () => useSummary.setState(summary(), true);
 
 /** Those that have left Home are remembered too, so that Undo brings one back to where it was. */
 let held = useLayout.getState().places;
 let inFront = true;
 let settling;
 
-function show({ places, whole }) {
-  const shown = useLayout.getState();
-  const isSame = ({ challengeId, card }, index) =>
-    challengeId === shown.places[index].challengeId && card === shown.places[index].card;
-  const unchanged = whole === shown.whole && places.length === shown.places.length && places.every(isSame);
-  if (!unchanged) useLayout.setState({ places, whole });
+function show(layout) {
+  if (JSON.stringify(layout) !== JSON.stringify(useLayout.getState())) useLayout.setState(layout);
+  summarise();
 }
 
 export function rearrange() {
@@ -37,26 +49,28 @@ export function rearrange() {
   show(fresh);
 }
 
-/** What is new goes last, where it moves nothing. */
-function keepPlaces() {
-  const { places, whole } = arrangement();
-  const idsOf = (list) => new Set(list.map(({ challengeId }) => challengeId));
-  const [heldIds, presentIds] = [idsOf(held), idsOf(places)];
-  held = [...held, ...places.filter(({ challengeId }) => !heldIds.has(challengeId))];
-  show({ places: held.filter(({ challengeId }) => presentIds.has(challengeId)), whole });
-}
-
-device.stores.records.subscribe((records, before) => {
-  if (records.profile.me?.id !== before.profile.me?.id) return rearrange();
-  const readMore = records.lists.unread !== before.lists.unread;
-  if (records.participations === before.participations && !readMore) return;
-  if (inFront) {
-    const keepsAll = !readMore && haveSameInProgress(records, before);
-    if (!keepsAll) keepPlaces();
-    return;
-  }
+function rearrangeSoon() {
   clearTimeout(settling);
   settling = setTimeout(rearrange, SETTLE_MS);
+}
+
+/** What is new goes last, where it moves nothing. */
+function keepPlaces() {
+  const fresh = arrangement();
+  const idsOf = (list) => new Set(list.map(({ challengeId }) => challengeId));
+  const [heldIds, presentIds] = [idsOf(held), idsOf(fresh.places)];
+  held = [...held, ...fresh.places.filter(({ challengeId }) => !heldIds.has(challengeId))];
+  show({ ...fresh, places: held.filter(({ challengeId }) => presentIds.has(challengeId)) });
+}
+
+const keepsLists = ({ participations: before }, { participations: after }) =>
+  changedIds(before, after).every((id) => staysOnItsList(before[id], after[id]));
+
+device.stores.records.subscribe((records, before) => {
+  if (records.profile.me?.id !== before.profile.me?.id) rearrange();
+  else if (!inFront) rearrangeSoon();
+  else if (records.lists.unread === before.lists.unread && keepsLists(before, records)) summarise();
+  else keepPlaces();
 });
 
 useToday.subscribe(rearrange);
@@ -69,6 +83,6 @@ export function holdLayout() {
   return () => {
     stop();
     inFront = false;
-    settling = setTimeout(rearrange, SETTLE_MS);
+    rearrangeSoon();
   };
 }

@@ -31,10 +31,10 @@ export function outlookIn({ participations, challenges }, challengeId, when) {
   }
 }
 
-export function summaryOf(records, when) {
-  const entries = Object.values(records.participations).map((participation) => ({
-    participation,
-    outlook: outlookIn(records, participation.challengeId, when),
+export function summaryOf(records, places, when) {
+  const entries = places.map(({ challengeId }) => ({
+    participation: records.participations[challengeId],
+    outlook: outlookIn(records, challengeId, when),
   }));
   return summariseDay(entries.filter(({ outlook }) => outlook));
 }

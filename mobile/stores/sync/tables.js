@@ -100,6 +100,15 @@ export function workingCopy(original) {
 
 export const withChanges = (tables, changes) => workingCopy(tables).apply(changes);
 
+/** The ids whose records are not the same in two states of a table. */
+export function changedIds(before, after) {
+  if (before === after) return [];
+  const changed = [];
+  for (const id in after) if (after[id] !== before[id]) changed.push(id);
+  for (const id in before) if (!after[id]) changed.push(id);
+  return changed;
+}
+
 export function differs(tables, { table, id, record }) {
   const held = recordIn(tables, table, id);
   return held === undefined ? record !== null : JSON.stringify(held) !== JSON.stringify(record);
