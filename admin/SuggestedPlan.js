@@ -8,6 +8,11 @@ const KINDS = [
   { id: 'month', name: 'Times a month', rhythm: { times: 1, per: 'month' } },
 ];
 
+const MONTHS = Array.from({ length: 12 }, (_, index) => ({
+  id: index + 1,
+  name: new Date(2000, index).toLocaleDateString('en-GB', { month: 'long' }),
+}));
+
 const kindOf = (rhythm) => (rhythm ? (rhythm.per ?? 'days') : 'any');
 
 /** The plan that a member gets on starting. `field` is the form's. */
@@ -44,7 +49,32 @@ export function SuggestedPlan({ field }) {
         <Field label="Start on (optional)" {...dayField('startOn')} />
         <Field label="Finish by (optional)" {...dayField('finishBy')} />
       </div>
+      <Span {...field('span')} />
     </section>
+  );
+}
+
+function Span({ value, error, onChange }) {
+  return (
+    <div className="row level">
+      <Field
+        type="number"
+        label="Or lasts this many days (optional)"
+        value={value?.days ?? ''}
+        error={error}
+        onChange={(typed) => onChange(typed ? { ...value, days: Number(typed) } : null)}
+      />
+      {value && (
+        <Field
+          as="select"
+          label="Its month"
+          value={value.month ?? ''}
+          onChange={(month) => onChange({ ...value, month: Number(month) || undefined })}
+        >
+          <Options of={[{ id: '', name: 'Any' }, ...MONTHS]} />
+        </Field>
+      )}
+    </div>
   );
 }
 

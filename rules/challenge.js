@@ -1,3 +1,4 @@
+import { addDays, addMonths } from './days.js';
 import { goalOf, isSameItem, mergeItem, storedItem, withEveryOption } from './items.js';
 import { LIMITS } from './limits.js';
 import { RuleError } from './RuleError.js';
@@ -20,6 +21,7 @@ export const CHALLENGE_FIELDS = [
   'keywords',
   'rhythm',
   ...DATES,
+  'span',
 ];
 
 /** What an export says of each challenge that a record is about: enough to make it again. */
@@ -35,10 +37,26 @@ export const suggestionOf = ({ rhythm = null, startOn = null, finishBy = null })
   finishBy,
 });
 
-/** The plan that a first Start on `day` takes: the suggestion, less dates whose end has passed. */
+/** Someone who comes later than this to a month's challenge would begin too far behind. */
+const LAST_DATE_TO_JOIN = 10;
+
+/** The first of `month`, if that is next month or has just begun. */
+function seasonNear(day, month) {
+  const firsts = [addMonths(day, 1), Number(day.slice(8)) <= LAST_DATE_TO_JOIN && addMonths(day, 0)];
+  return firsts.find((first) => first && Number(first.slice(5, 7)) === month);
+}
+
+/**
+ * The plan that a first Start on `day` takes: the suggestion, less dates whose end has passed. The catalogue's
+ * challenges serve every year, so they have a `span` in place of dates.
+ */
 export function planToStartWith(challenge, day) {
-  const plan = suggestionOf(challenge);
-  return plan.finishBy !== null && plan.finishBy < day ? { ...plan, startOn: null, finishBy: null } : plan;
+  const suggested = suggestionOf(challenge);
+  if (suggested.finishBy >= day) return suggested;
+  const plan = suggested.finishBy ? { ...suggested, startOn: null, finishBy: null } : suggested;
+  if (!challenge.span) return plan;
+  const startOn = plan.startOn > day ? plan.startOn : (seasonNear(day, challenge.span.month) ?? null);
+  return { ...plan, startOn, finishBy: addDays(startOn ?? day, challenge.span.days - 1) };
 }
 
 /** A member's challenge from the body of `POST /challenges`. */
@@ -53,6 +71,7 @@ export function newChallenge(write, { ownerId, at }) {
     keywords: write.keywords ?? [],
     visibility: write.visibility ?? 'private',
     ...suggestionOf(write),
+    ...(write.span && { span: write.span }),
     status: 'published',
     popularity: 0,
     ...listOf(write.items),

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { applyChallengeWrite, describeEdit, newChallenge } from './challenge.js';
+import { applyChallengeWrite, describeEdit, newChallenge, planToStartWith } from './challenge.js';
 
 /** "a" is the item with id and text "a"; "a=x" is that item reworded. */
 const itemsOf = (list) =>
@@ -152,4 +152,15 @@ test("two devices' edits of the suggested dates stay in order, and a suggestion 
     applyChallengeWrite(current, describeEdit(seen, { ...body, ...plan, ...fields }), at);
   const merged = edit(edit(seen, { startOn: '2027-10-20', rhythm: null }, 2), { finishBy: '2027-10-10' }, 3);
   assert.deepEqual([merged.rhythm, merged.startOn, merged.finishBy], [null, '2027-10-01', '2027-10-10']);
+});
+
+test("a span runs from the start, or from its month's first day when that is near", () => {
+  const dates = (challenge, day) => Object.values(planToStartWith(challenge, day)).slice(1);
+  const january = { span: { days: 31, month: 1 } };
+  assert.deepEqual(dates({ span: { days: 30 } }, '2026-06-10'), [null, '2026-07-09']);
+  assert.deepEqual(dates(january, '2026-12-01'), ['2027-01-01', '2027-01-31']);
+  assert.deepEqual(dates(january, '2027-01-10'), ['2027-01-01', '2027-01-31']);
+  assert.deepEqual(dates(january, '2027-01-11'), [null, '2027-02-10']);
+  assert.deepEqual(dates(january, '2026-11-30'), [null, '2026-12-30']);
+  assert.deepEqual(dates({ ...january, finishBy: '2026-06-30' }, '2026-06-10'), [null, '2026-06-30']);
 });

@@ -7,16 +7,16 @@ import { datesInOrder, suggestionEntries } from './plan.js';
 
 const notDays = `Days must be a whole number from ${LIMITS.daysMin} to ${LIMITS.daysMax}.`;
 
+const dayCount = v.pipe(
+  v.number(notDays),
+  v.integer(notDays),
+  v.minValue(LIMITS.daysMin, notDays),
+  v.maxValue(LIMITS.daysMax, notDays),
+);
+
 /** The entries of an item's options, for forms too. Null clears one. */
 export const itemOptionEntries = {
-  days: v.nullish(
-    v.pipe(
-      v.number(notDays),
-      v.integer(notDays),
-      v.minValue(LIMITS.daysMin, notDays),
-      v.maxValue(LIMITS.daysMax, notDays),
-    ),
-  ),
+  days: v.nullish(dayCount),
   target: v.nullish(amount('The target')),
   unit: v.nullish(text('A unit', LIMITS.unit)),
   section: v.nullish(text('A section', LIMITS.section)),
@@ -69,9 +69,13 @@ const entries = {
 
 export const challengeSchema = v.pipe(writeBody(entries), datesInOrder);
 
-/** Curators and the catalogue's files write the same shape, and a status. */
+const MONTHS = Array.from({ length: 12 }, (_, index) => index + 1);
+
+export const spanSchema = v.nullish(object({ days: dayCount, month: v.optional(oneOf('month', MONTHS)) }));
+
+/** Curators and the catalogue's files write the same shape, with a status and a span. */
 export const catalogueChallengeSchema = v.pipe(
-  writeBody({ ...entries, status: v.optional(oneOf('status', CHALLENGE_STATUSES)) }),
+  writeBody({ ...entries, status: v.optional(oneOf('status', CHALLENGE_STATUSES)), span: spanSchema }),
   datesInOrder,
 );
 

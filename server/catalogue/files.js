@@ -44,6 +44,7 @@ const itemsOf = ({ items = {}, sections = {} }) =>
 // Ids come from keys and slugs, so rewording or reordering a file keeps everyone's ticks.
 function toWrite({ key, ...fields }, category) {
   const { value, problems } = validate(catalogueChallengeSchema, {
+    span: null,
     ...fields,
     ...suggestionOf(fields),
     id: derivedId(key),

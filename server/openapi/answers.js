@@ -3,6 +3,7 @@
 import * as v from 'valibot';
 import { CHALLENGE_STATUSES, CHALLENGE_TEXT } from '#rules/challenge';
 import { AMOUNT, DAILY } from '#rules/items';
+import { spanSchema } from '#rules/schemas/challenge';
 import { pauseSchema, rhythmSchema } from '#rules/schemas/plan';
 import { STATES } from '#rules/states';
 import { TICK_FIELDS } from '#rules/tickFields';
@@ -59,6 +60,7 @@ const Challenge = record({
   rhythm: rhythmSchema,
   startOn: v.nullable(day),
   finishBy: v.nullable(day),
+  span: spanSchema,
   popularity: whole,
   itemCount: whole,
   goal: v.optional(v.partial(record({ days: whole, target: v.number(), unit: text }))),
