@@ -9,7 +9,6 @@ import {
   describePace,
   firstOf,
   forecastFinish,
-  itemsBehind,
 } from './pace.js';
 import { isSettled } from './progress.js';
 import { daysAhead, recordOn } from './rhythm.js';
@@ -17,7 +16,7 @@ import { calendarOf } from './rhythmCalendar.js';
 import { countOf } from './text.js';
 import { entryDays, hasEntryOn, totalOf } from './totals.js';
 
-// The pace of any challenge. Daily items set it while one is left, since they cannot be hurried. Then amounts
+// The pace of any challenge. A daily item that is behind sets it, since it cannot be hurried. Then amounts
 // do, and with only plain items left it is that of pace.js. `when` is `{ day, weekStart }`.
 
 /** Ten years of them. Beyond that a rate is only a little too high. */
@@ -59,25 +58,24 @@ export function forecastOf(challenge, participation, when) {
   return forecastFinish(participation, challenge.itemCount, when);
 }
 
-/** True when the due days up to the finish-by date are known to be enough. */
-export function fitsItsDate(challenge, participation, when) {
-  const open = openItems(challenge, participation);
-  const daily = slowestDaily(open, participation, when);
-  if (daily) return daysBehind(daily, participation.finishBy) === 0;
-  if (!participation.rhythm || open.some(kindOf)) return false;
-  return itemsBehind(participation, challenge.itemCount, when) === 0;
-}
-
 const SPANS = [
   ['a day', 1],
   ['a week', 7],
   ['a month', 30],
 ];
 
+/** From here on a tenth is only noise: nobody does 47.7 push-ups. */
+const WHOLE_FROM = 20;
+
+function roundedUp(rate) {
+  const tenths = Math.ceil(Math.round(rate * 1e4) / 1e3) / 10 || 0.1;
+  return tenths < WHOLE_FROM ? tenths : Math.ceil(tenths);
+}
+
 /** Rounded up, so that keeping to it finishes in time. A rate under one a day is given by the week or month. */
 function describeAmountRate(left, words, participation, when) {
   const { rhythm, finishBy } = participation;
-  const per = (times) => words(Math.min(left, Math.ceil(Math.round((left * 1e4) / times) / 1e3) / 10 || 0.1));
+  const per = (times) => words(Math.min(left, roundedUp(left / times)));
   const daysLeft = daysBetween(when.day, finishBy) + 1;
   if (daysLeft === 1) return `${words(left)} today`;
   if (rhythm && rhythm.weekdays?.length !== 7) {
@@ -101,13 +99,13 @@ export function paceOf(challenge, participation, when, region) {
   if (hold) return hold.words;
 
   const daily = slowestDaily(open, participation, when);
-  if (daily) {
-    const behind = finishBy ? daysBehind(daily, finishBy) : 0;
-    return behind > 0 ? `${countOf(behind, 'day')} behind` : describeOnTrack(endOf(daily), when.day);
-  }
+  const behind = daily && finishBy ? daysBehind(daily, finishBy) : 0;
+  if (behind > 0) return `${countOf(behind, 'day')} behind`;
+  const amounts = open.filter(({ target }) => target);
+  if (amounts.length === 0) return describeOnTrack(endOf(daily), when.day);
   const daysLeft = finishBy && describeDaysLeft(finishBy, when.day);
-  if (measureOf(open) !== AMOUNT) return daysLeft;
-  const { count, goal, unit } = sumOfAmounts(open, participation);
+  if (measureOf(amounts) !== AMOUNT) return daysLeft;
+  const { count, goal, unit } = sumOfAmounts(amounts, participation);
   const words = (amount) => formatAmount(amount, unit, region);
   const left = addAmounts(goal, -count);
   return finishBy

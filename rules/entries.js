@@ -80,7 +80,7 @@ export function countEntry(participation, challenge, { before, after, sameDay = 
     );
     total = withoutEntry(total, before, dayStays);
   }
-  if (after) total = { ...withEntry(total, after), ...(before && { last: total.last }) };
+  if (after) total = { ...withEntry(total, after), ...(before && { last: total.last ?? after.amount }) };
   // A run that was imported has no kinds of its own.
   const kind = total.kind ?? kindOf(challenge.items.find(({ id }) => id === itemId) ?? {});
   const counted = { ...run, totals: { ...run.totals, [itemId]: { ...total, kind } } };

@@ -107,6 +107,24 @@ test('an amount’s pace is in its unit, and enough to finish in time', () => {
   assert.equal(pace({ finishBy: june(30), pauses: { a: { from: june(2), to: null } } }, 19), null);
   const books = lived({ read: { target: 52, unit: 'books' } }, [], { finishBy: '2026-12-31' });
   assert.equal(books.pace(1), '214 days left · 1.8 books a week');
+  const steps = lived({ walk: { target: 1000, unit: 'steps' } }, [], { finishBy: june(21) });
+  assert.equal(steps.pace(1), '21 days left · 48 steps a day');
+});
+
+test('a list is not on track by its daily items alone, while an amount is left', () => {
+  const pace = (date) =>
+    lived({ ...RUN, read: TASKS.read }, [['run', 1, 3]], { finishBy: june(10) }).pace(date);
+  assert.deepEqual([pace(1), pace(7)], ['10 days left · 9.7 km a day', '1 day behind']);
+});
+
+test('skipping a daily item leaves the days that lacked it as they were', () => {
+  const logs = [...logsOf('read', 1, 2, 3, 4), ['walk', 1]];
+  const write = { rhythm: EVERY_DAY, ticks: { walk: { skipped: true, skippedOn: june(4) } } };
+  const week = weekOf(lived(TASKS, logs, write).history(4), june(1));
+  assert.deepEqual(
+    week.slice(0, 4).map(({ kind }) => kind),
+    ['done', 'missed', 'missed', 'done'],
+  );
 });
 
 test('charts add amounts up, and do not count the tick that reaching the target brings', () => {

@@ -4,6 +4,7 @@ import { ACTIVE, COMPLETED, isCompleted } from './states.js';
 import { bestStreak, tickedDays } from './streaks.js';
 import { storedTick } from './tickFields.js';
 import { changeTicks, earliestDay } from './ticks.js';
+import { entryDays } from './totals.js';
 
 // Restart ends a run and keeps it in `runs`. Runs are numbered from 0, so the present one's number is
 // `runs.length`. A write's `run` is the one that its device showed, and `stamps.ends` says when each ended.
@@ -70,11 +71,12 @@ export function endRun(participation, write, at) {
       day: earliestDay(ended),
       note,
       skipped: skipEnds,
+      skippedOn: item.tick.skippedOn,
       photoId: photoEnds && photoId,
     });
     if (photoEnds) item.tick.photoId = null;
     if (isPresent || ended.length > 0) Object.assign(item.tick, { day: null, untickedOn: null });
-    if (skipEnds) item.tick.skipped = false;
+    if (skipEnds) Object.assign(item.tick, { skipped: false, skippedOn: null });
   });
 
   if (isPresent && participation.totals) participation.totals = {};
@@ -121,7 +123,8 @@ function keepTick(ticks, itemId, added) {
   const day = earliestDay([known, added].filter((each) => each.day));
   const skipped = !day && Boolean(known.skipped || added.skipped);
   const [note, photoId] = [added.note ?? known.note, added.photoId || known.photoId];
-  const tick = storedTick({ done: Boolean(day), day, note, skipped, photoId });
+  const skippedOn = skipped ? (known.skippedOn ?? added.skippedOn) : null;
+  const tick = storedTick({ done: Boolean(day), day, note, skipped, skippedOn, photoId });
   if (tick) ticks[itemId] = tick;
 }
 
@@ -131,9 +134,13 @@ const replaced = (list, index, value) => Object.assign([...list], { [index]: val
 export function spanOfRun(run, dayOf) {
   const started = run.startedDay ?? dayOf(run.startedAt);
   const finished = run.completedAt && (run.completedDay ?? dayOf(run.completedAt));
-  const tickDays = doneIdsOf(run.ticks ?? {}).map((itemId) => run.ticks[itemId].day);
-  const [first] = [started, run.firstTickDay, ...tickDays].filter(Boolean).sort();
-  return { first, last: finished || run.endedDay || [started, ...tickDays].sort().at(-1) };
+  const days = [
+    started,
+    ...doneIdsOf(run.ticks ?? {}).map((itemId) => run.ticks[itemId].day),
+    ...Object.values(run.totals ?? {}).flatMap(entryDays),
+  ].sort();
+  const [first] = [days[0], run.firstTickDay].filter(Boolean).sort();
+  return { first, last: finished || run.endedDay || days.at(-1) };
 }
 
 /** Dates for a run that begins `today` and has as long as the present one had. Null if that had no end. */

@@ -16,6 +16,8 @@ export const TICK_FIELDS = {
   // Ticking again on this day is taken for the mending of a slip, and keeps the old day.
   untickedOn: { blank: null, sparse: true, schema: () => nullable(day('untickedOn')) },
   photoId: { blank: null, sparse: true, schema: () => nullable(uuid('photoId')) },
+  // A daily item was still owed on the days before this one.
+  skippedOn: { blank: null, sparse: true, schema: () => nullable(day('skippedOn')) },
 };
 
 const FIELDS = Object.entries(TICK_FIELDS);

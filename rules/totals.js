@@ -1,3 +1,4 @@
+import { addDays } from './days.js';
 import { addAmounts, DAILY, kindOf } from './items.js';
 import { dayOfStamp } from './stamps.js';
 import { changeTicks, markIdsOf } from './ticks.js';
@@ -47,6 +48,8 @@ export const withoutEntry = (total, { day, amount }, dayStays) => ({
   ...withDay(total, day, dayStays),
   entries: total.entries - 1,
   amount: addAmounts(total.amount, -amount),
+  // It may have been a slip, which must not be offered again.
+  last: total.last === amount ? null : total.last,
 });
 
 export const emptied = ({ kind, since }) => ({ ...NO_ENTRIES, kind, ...(since && { since }) });
@@ -101,8 +104,9 @@ function bitsBefore(month, day) {
 }
 
 /** A month's days on which a daily item was owed and has no entry: from its `since` until it was ticked or skipped. */
-function lackingIn(total, { done, day, skipped } = {}) {
-  const until = done ? day : skipped && (entryDays(total).at(-1) ?? '0');
+function lackingIn(total, { done, day, skipped, skippedOn } = {}) {
+  const lastOwed = () => (skippedOn ? addDays(skippedOn, -1) : (entryDays(total).at(-1) ?? '0'));
+  const until = done ? day : skipped && lastOwed();
   return (month) => {
     const upTo = until ? bitsBefore(month, until) | (until.startsWith(month) && bitOf(until)) : WHOLE_MONTH;
     return upTo & ~bitsBefore(month, total.since ?? '0') & ~total.months[month];

@@ -87,3 +87,8 @@ export const writeBody = (entries) =>
     updatedAt: v.optional(timestamp('updatedAt')),
     writeId: v.optional(reference('writeId must be up to 64 letters, digits or dashes.')),
   });
+
+export function wholeNumber(label) {
+  const message = `${label} must be a whole number, 0 or more.`;
+  return v.pipe(v.number(message), v.safeInteger(message), v.minValue(0, message));
+}

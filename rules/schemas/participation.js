@@ -13,6 +13,7 @@ import {
   reference,
   text,
   timestamp,
+  wholeNumber,
   writeBody,
 } from './fields.js';
 import { datesInOrder, pauseSchema, planEntries } from './plan.js';
@@ -45,11 +46,6 @@ const tick = object({
     }),
   ),
 });
-
-function wholeNumber(label) {
-  const message = `${label} must be a whole number, 0 or more.`;
-  return v.pipe(v.number(message), v.safeInteger(message), v.minValue(0, message));
-}
 
 export const runNumber = wholeNumber('run');
 

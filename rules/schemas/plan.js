@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import { DATES_OUT_OF_ORDER } from '../challenge.js';
 import { LIMITS } from '../limits.js';
-import { day, list, object, oneOf, text } from './fields.js';
+import { day, list, object, oneOf, text, wholeNumber } from './fields.js';
 
 /** More would be more than one a day. */
 export const MOST_TIMES = { week: 7, month: 31 };
@@ -53,7 +53,11 @@ export const inOrder = (first, last, message) =>
 export const datesInOrder = inOrder('startOn', 'finishBy', DATES_OUT_OF_ORDER);
 
 export const pauseSchema = v.pipe(
-  object({ from: day("A pause's first day"), to: v.optional(v.nullable(day("A pause's last day")), null) }),
+  object({
+    from: day("A pause's first day"),
+    to: v.optional(v.nullable(day("A pause's last day")), null),
+    movedBy: v.optional(wholeNumber('movedBy')),
+  }),
   inOrder('from', 'to', 'A pause cannot end before it begins.'),
 );
 

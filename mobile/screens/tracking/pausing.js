@@ -1,8 +1,5 @@
-import { fitsItsDate } from '@tracker/rules/countedPace';
-import { addDays } from '@tracker/rules/days';
-import { finishAfterPause, itemsLeft } from '@tracker/rules/pace';
-import { weekStartOf } from '@tracker/rules/profile';
-import { endPauses, isOverBy, pausesOf, pausesOn } from '@tracker/rules/rhythmPauses';
+import { itemsLeft } from '@tracker/rules/pace';
+import { dateForPauses, endPauses, isOverBy, pausesOf, pausesOn } from '@tracker/rules/rhythmPauses';
 import { nameDay } from '@tracker/rules/rhythmWords';
 import { inProgressIds } from '@tracker/rules/shelves';
 import { confirm } from '#/components/confirm';
@@ -17,70 +14,73 @@ const HOLIDAY = 'holiday-';
 
 const participationIn = (challengeId) => getRecords().participations[challengeId];
 
-/** `lost` lists `{ challengeId, from, to }`. Asks once, about the dates that those days were taken from. */
-async function offerToMoveDates(lost) {
-  const today = useToday.getState();
-  const moves = lost.flatMap(({ challengeId, ...days }) => {
-    const participation = participationIn(challengeId);
-    const finishBy = days.to && finishAfterPause(participation, days);
-    const left = itemsLeft(participation, getRecords().challenges[challengeId].itemCount);
-    return finishBy && left > 0 ? [{ challengeId, finishBy, before: participation.finishBy }] : [];
+/** Gives, in a list, the move of the finish-by date that the `written` pauses call for. */
+function changePauses(challengeId, written) {
+  const participation = participationIn(challengeId);
+  const move = dateForPauses(participation, written, useToday.getState());
+  actions.setPauses(challengeId, written);
+  const left = itemsLeft(participation, getRecords().challenges[challengeId].itemCount);
+  return move && left > 0 ? [{ challengeId, before: participation.finishBy, ...move }] : [];
+}
+
+function questionAbout(moves) {
+  const [{ challengeId, finishBy, before }] = moves;
+  const name = moves.length === 1 ? `“${getRecords().challenges[challengeId].title}”` : 'each challenge';
+  const message =
+    finishBy > before
+      ? `That gives ${name} its paused days back.`
+      : `The pause is shorter than ${name} allowed for.`;
+  if (moves.length > 1) {
+    return {
+      title: `Move ${moves.length} finish-by dates?`,
+      message,
+      action: 'Move them',
+      cancelLabel: 'Keep them',
+    };
+  }
+  const [moved, kept] = [finishBy, before].map((day) => nameDay(day, useToday.getState()));
+  return {
+    title: 'Move the finish-by date?',
+    message,
+    action: `Move to ${moved}`,
+    cancelLabel: `Keep ${kept}`,
+  };
+}
+
+async function offerToMoveDates(moves) {
+  if (moves.length === 0 || !(await confirm(questionAbout(moves)))) return;
+  await attempt(() => {
+    for (const { challengeId, pauses, finishBy } of moves)
+      actions.setPauses(challengeId, pauses, { finishBy });
   });
-  if (moves.length === 0) return;
-  const question =
-    moves.length === 1
-      ? {
-          title: 'Move the finish-by date?',
-          message: `That gives “${getRecords().challenges[moves[0].challengeId].title}” its paused days back.`,
-          action: `Move to ${nameDay(moves[0].finishBy, today)}`,
-          cancelLabel: `Keep ${nameDay(moves[0].before, today)}`,
-        }
-      : {
-          title: `Move ${moves.length} finish-by dates?`,
-          message: 'That gives each challenge its paused days back.',
-          action: 'Move them',
-          cancelLabel: 'Keep them',
-        };
-  if (!(await confirm(question))) return;
-  await attempt(() =>
-    moves.forEach(({ challengeId, finishBy }) => actions.setPlan(challengeId, { finishBy })),
-  );
 }
 
 /** A pause with a last day may end unseen, so the date is asked about as it gets one, after `onSaved`. */
-export function savePause(challengeId, { id = newId(), from, to }, onSaved) {
-  const hadEnd = Boolean(participationIn(challengeId).pauses[id]?.to);
-  actions.setPauses(challengeId, { [id]: { from, to } });
+export function savePause(challengeId, { id = newId(), ...days }, onSaved) {
+  const moves = changePauses(challengeId, { [id]: { ...participationIn(challengeId).pauses[id], ...days } });
   onSaved();
-  if (!hadEnd) offerToMoveDates([{ challengeId, from, to }]);
+  offerToMoveDates(moves);
 }
 
-export const removePause = (challengeId, { id, from, to }) =>
+/** The days that it gave to the finish-by date go with it. */
+export const removePause = (challengeId, { id, ...pause }) =>
   attempt(() => {
-    actions.setPauses(challengeId, { [id]: null });
-    offerUndo('Pause removed', () => actions.setPauses(challengeId, { [id]: { from, to } }));
+    const [move] = changePauses(challengeId, { [id]: null });
+    if (move) actions.setPlan(challengeId, { finishBy: move.finishBy });
+    offerUndo(
+      move ? `Pause removed. Finish by ${nameDay(move.finishBy, useToday.getState())}` : 'Pause removed',
+      () => actions.setPauses(challengeId, { [id]: pause }, move && { finishBy: move.before }),
+    );
   });
 
-/** Ends `pauses`, and gives the days that they took, unless the date already allows for them. */
-function end(challengeId, pauses, today) {
-  actions.setPauses(challengeId, endPauses(pauses, today));
-  const { challenges, profile } = getRecords();
-  const participation = participationIn(challengeId);
-  const when = { day: today, weekStart: weekStartOf(profile.me) };
-  const allowedFor =
-    pauses.every(({ to }) => to) &&
-    participation.finishBy &&
-    fitsItsDate(challenges[challengeId], participation, when);
-  return allowedFor ? [] : [{ challengeId, from: pauses.at(-1).from, to: addDays(today, -1) }];
+function end(challengeId, findPauses) {
+  const today = useToday.getState();
+  const pauses = findPauses(participationIn(challengeId), today);
+  return pauses.length > 0 ? changePauses(challengeId, endPauses(pauses, today)) : [];
 }
 
 /** Makes today count again, and offers to move the finish-by date. */
-export const resume = (challengeId) =>
-  attempt(() => {
-    const today = useToday.getState();
-    const pauses = pausesOn(participationIn(challengeId), today);
-    return pauses.length > 0 && offerToMoveDates(end(challengeId, pauses, today));
-  });
+export const resume = (challengeId) => attempt(() => offerToMoveDates(end(challengeId, pausesOn)));
 
 /** A participation's part in a holiday that is under way or to come. */
 export const holidayPauses = (participation, today) =>
@@ -88,18 +88,12 @@ export const holidayPauses = (participation, today) =>
 
 export function pauseEverything(days, onSaved) {
   const id = `${HOLIDAY}${newId()}`;
-  const challengeIds = inProgressIds(getRecords());
-  for (const challengeId of challengeIds) actions.setPauses(challengeId, { [id]: days });
+  const moves = inProgressIds(getRecords()).flatMap((challengeId) =>
+    changePauses(challengeId, { [id]: days }),
+  );
   onSaved();
-  offerToMoveDates(challengeIds.map((challengeId) => ({ challengeId, ...days })));
+  offerToMoveDates(moves);
 }
 
 export const resumeEverything = () =>
-  attempt(() => {
-    const today = useToday.getState();
-    const lost = inProgressIds(getRecords()).flatMap((challengeId) => {
-      const pauses = holidayPauses(participationIn(challengeId), today);
-      return pauses.length > 0 ? end(challengeId, pauses, today) : [];
-    });
-    return offerToMoveDates(lost);
-  });
+  attempt(() => offerToMoveDates(inProgressIds(getRecords()).flatMap((id) => end(id, holidayPauses))));

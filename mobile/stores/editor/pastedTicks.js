@@ -30,7 +30,7 @@ function handOver() {
         day: refreshToday(),
         weekStart: memberClock().weekStart,
       });
-      if (ticks.itemIds.length > 0) actions.tickEarlier(challengeId, ticks);
+      if (ticks.days.length > 0) actions.tickEarlier(challengeId, ticks);
       await device.whenStored();
       if (getKept(KEY)?.[challengeId] === itemIds) dropPastedTicks(challengeId);
     });

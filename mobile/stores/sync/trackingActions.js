@@ -1,10 +1,14 @@
+import { DAILY } from '@tracker/rules/items';
 import { isSettled } from '@tracker/rules/progress';
 import { toIso } from '@tracker/rules/stamps';
 import { ABANDONED, ACTIVE, COMPLETED, isCompleted } from '@tracker/rules/states';
 import { markIdsOf } from '@tracker/rules/ticks';
+import { totalOf } from '@tracker/rules/totals';
 
 /** A mark need only differ from the few others on its item. */
 const MARK_LENGTH = 8;
+
+const unskipped = () => ({ skipped: false });
 
 /**
  * The changes to a participation. Each says what this device showed, so that it erases nothing else.
@@ -39,8 +43,14 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
 
   const completion = () => ({ state: COMPLETED, completedDay: today() });
 
-  const skips = (itemIds, skipped) =>
-    Object.fromEntries(itemIds.map((itemId) => [itemId, { skipped, seen: { marks: [] } }]));
+  const skipOf = (challengeId, itemId) => ({
+    skipped: true,
+    ...(totalOf(shown(challengeId), itemId).kind === DAILY && { skippedOn: today() }),
+  });
+
+  /** Takes away no tick that another device has made. */
+  const skips = (itemIds, fieldsOf) =>
+    Object.fromEntries(itemIds.map((itemId) => [itemId, { ...fieldsOf(itemId), seen: { marks: [] } }]));
 
   /** Takes away the tick that is shown, and sets `fields` of it. */
   function takeTick(challengeId, itemId, fields) {
@@ -50,7 +60,7 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
     changeTick(challengeId, itemId, { done: false, ...(done && { untickedOn: today() }), ...fields, seen });
     return () =>
       participate(challengeId, {
-        ticks: done ? { [itemId]: newTick(day) } : skips([itemId], false),
+        ticks: done ? { [itemId]: newTick(day) } : skips([itemId], unskipped),
         ...finish,
       });
   }
@@ -83,8 +93,8 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
     /** `plan` holds any of `rhythm`, `startOn`, `finishBy`, `reward` and `position`. */
     setPlan: (challengeId, plan) => participate(challengeId, plan),
 
-    /** `pauses` holds `{ from, to }` by id, or null to remove one. */
-    setPauses: (challengeId, pauses) => participate(challengeId, { pauses }),
+    /** `pauses` holds `{ from, to }` by id, or null to remove one. `plan` holds what changes with them. */
+    setPauses: (challengeId, pauses, plan) => participate(challengeId, { pauses, ...plan }),
 
     /** Moves a tick to `day`, or sets its `note`. `seenNote` is the text that the member began from. */
     setTickDetails(challengeId, itemId, { day, note, seenNote = tickOn(challengeId, itemId).note ?? '' }) {
@@ -109,20 +119,20 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
     },
 
     /** Takes what `earlierTicks` gives, in one write. */
-    tickEarlier: (challengeId, { itemIds, day, plan }) =>
+    tickEarlier: (challengeId, { days, plan }) =>
       participate(challengeId, {
         ...plan,
-        ticks: Object.fromEntries(itemIds.map((itemId) => [itemId, newTick(day)])),
+        ticks: Object.fromEntries(days.map(([itemId, day]) => [itemId, newTick(day)])),
       }),
 
     untick: (challengeId, itemId) => takeTick(challengeId, itemId),
 
-    skip: (challengeId, itemId) => takeTick(challengeId, itemId, { skipped: true }),
+    skip: (challengeId, itemId) => takeTick(challengeId, itemId, skipOf(challengeId, itemId)),
 
     unskip(challengeId, itemId) {
       const finish = finishNow(challengeId);
-      participate(challengeId, { ticks: skips([itemId], false) });
-      return () => participate(challengeId, { ticks: skips([itemId], true), ...finish });
+      participate(challengeId, { ticks: skips([itemId], unskipped) });
+      return () => participate(challengeId, { ticks: skips([itemId], () => ({ skipped: true })), ...finish });
     },
 
     /** Skips whatever is left, and completes the challenge. */
@@ -130,8 +140,11 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
       const participation = shown(challengeId);
       const itemIds = existing('challenges', challengeId).items.map(({ id }) => id);
       const left = itemIds.filter((itemId) => !isSettled(participation, itemId));
-      participate(challengeId, { ticks: skips(left, true), ...completion() });
-      return () => participate(challengeId, { ticks: skips(left, false), state: ACTIVE });
+      participate(challengeId, {
+        ticks: skips(left, (itemId) => skipOf(challengeId, itemId)),
+        ...completion(),
+      });
+      return () => participate(challengeId, { ticks: skips(left, unskipped), state: ACTIVE });
     },
   };
 }
