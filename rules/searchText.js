@@ -17,6 +17,7 @@ const fold = (text) =>
 /** What a search looks through. Punctuation closes up, so "e-mail" is found by "email" and by "mail". */
 export const searchTextOf = ({ title, keywords }) =>
   fold([title, ...keywords].join(' '))
+    .replaceAll(' & ', ' and ')
     .replace(PUNCTUATION, '')
     .trim();
 

@@ -178,8 +178,8 @@ test("a category's name finds its challenges, alone or with other words", async 
   const site = await serverFor(t, { catalogue: true });
   const { owner, friend } = await site.friends();
   const categories = await owner.list('/categories');
-  for (const word of ['fitness', 'travel', 'productivity', 'creative', 'children']) {
-    const { id: categoryId } = categories.find(({ name }) => name.toLowerCase().includes(word));
+  for (const word of ['fitness', 'travel', 'productivity', 'creative', 'children', 'food and drink']) {
+    const { id: categoryId } = categories.find(({ name }) => name.toLowerCase().includes(word.split(' ')[0]));
     const own = await owner.make({ title: 'Zigzag', categoryId, visibility: 'friends' });
     const found = idsOf(await friend.search(word));
     const listed = idsOf(await friend.list(`/challenges?category=${categoryId}`));

@@ -5,6 +5,7 @@ import { attempt } from '#/stores/attempt';
 import { actions, device, getRecords, useSession } from '#/stores/device';
 import { dismissInvite, useHeldInvites, useInvite } from '#/stores/friends/heldInvites';
 import { useParticipation } from '#/stores/selectors';
+import { showToast } from '#/stores/toasts';
 import { AfterOpening } from './AfterOpening';
 
 /** For Home. Each is drawn from the device at once, and then kept up to date. */
@@ -24,7 +25,10 @@ function HeldInvite({ code, invite }) {
 
   async function start() {
     await device.fetchChallenge(challengeId);
-    if (!getRecords().challenges[challengeId]) return open();
+    if (!getRecords().challenges[challengeId]) {
+      showToast(`“${title}” is no longer available.`);
+      return open();
+    }
     actions.start(challengeId);
     navigation.navigate('Active', { challengeId });
   }
