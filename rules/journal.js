@@ -1,5 +1,6 @@
 import { listedEntries } from './entries.js';
 import { goesByTitle } from './items.js';
+import { isKeptAsRun } from './participation.js';
 import { totalOf } from './totals.js';
 
 /**
@@ -10,7 +11,8 @@ import { totalOf } from './totals.js';
  */
 export function journalOf(participation, challenge, entries) {
   const items = new Map(challenge?.items.map((item) => [item.id, item]));
-  const runs = [...participation.runs, participation];
+  const isRepeated = participation.unavailable === 'removed' && isKeptAsRun(participation);
+  const runs = [...participation.runs.slice(0, isRepeated ? -1 : undefined), participation];
 
   function linesOf(run, number) {
     const ticks = Object.entries(run.ticks ?? {}).flatMap(([itemId, tick]) => {
@@ -21,11 +23,13 @@ export function journalOf(participation, challenge, entries) {
       if (!done && !note && !tick.photoId) return [];
       return { ...tick, key: `${number}/${itemId}`, itemId, done, day: done ? tick.day : null, note };
     });
-    const logged = listedEntries(participation, entries, number).map((entry) => ({
-      ...entry,
-      key: entry.id,
-      entry,
-    }));
+    const logged = listedEntries(participation, entries, run === participation ? undefined : number).map(
+      (entry) => ({
+        ...entry,
+        key: entry.id,
+        entry,
+      }),
+    );
     const lines = [...ticks, ...logged].map((line) => ({
       ...line,
       run: number,

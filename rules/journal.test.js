@@ -3,7 +3,8 @@ import { test } from 'node:test';
 import { newChallenge } from './challenge.js';
 import { applyEntryWrite, countEntry } from './entries.js';
 import { firstAndLastPhotos, journalOf } from './journal.js';
-import { applyParticipationWrite, newParticipation } from './participation.js';
+import { abandonForRemoval, applyParticipationWrite, newParticipation } from './participation.js';
+import { spanOfRun } from './runs.js';
 
 test('the journal runs from the latest day back through earlier runs, and says each thing once', () => {
   const items = [
@@ -38,4 +39,24 @@ test('the journal runs from the latest day back through earlier runs, and says e
     firstAndLastPhotos(journal, participation).map(({ photoId }) => photoId),
     ['snow', 'sun'],
   );
+});
+
+test('a finish that is kept when its challenge is deleted has its entries, and their days', () => {
+  const challenge = newChallenge({ id: 'walks', items: [{ id: 'km', target: 5 }] }, { at: 0 });
+  const started = newParticipation({ challengeId: 'walks', write: { startedDay: '2027-02-05' }, at: 1 });
+  const logged = { challengeId: 'walks', itemId: 'km', day: '2027-02-03', amount: 6 };
+  const entry = applyEntryWrite(undefined, logged, { id: 'entry', participation: started, challenge, at: 2 });
+  const finish = { state: 'completed', completedDay: '2027-02-05' };
+  const finished = applyParticipationWrite(
+    countEntry(started, challenge, { after: entry }),
+    finish,
+    challenge,
+    3,
+  );
+  const removed = { ...abandonForRemoval(finished), unavailable: 'removed' };
+  assert.deepEqual(
+    journalOf(removed, undefined, [entry]).map(({ run, amount }) => [run, amount]),
+    [[0, 6]],
+  );
+  assert.deepEqual(spanOfRun(removed.runs[0]), { first: '2027-02-03', last: '2027-02-05' });
 });

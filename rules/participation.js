@@ -208,10 +208,13 @@ function withReturnedNotes(participation, { items }) {
   return next;
 }
 
+/** True once the present run is also the last of `runs`, as a finish is when its challenge is deleted. */
+export const isKeptAsRun = ({ runs, startedAt }) => runs.at(-1)?.startedAt === startedAt;
+
 /** What a friend's participation becomes, and stays, once the owner has deleted the challenge. A finish is kept. */
 export function abandonForRemoval(participation) {
-  const { runs, startedAt } = participation;
-  const keepsFinish = isCompleted(participation) && runs.at(-1)?.startedAt !== startedAt;
+  const { runs } = participation;
+  const keepsFinish = isCompleted(participation) && !isKeptAsRun(participation);
   return {
     ...participation,
     runs: keepsFinish ? [...runs, summariseRun(participation)] : runs,
