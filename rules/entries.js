@@ -22,13 +22,18 @@ export function applyEntryWrite(current, write, { id, participation, challenge, 
   const base = current ?? newEntry(write, { id, participation, challenge, at });
   if (base.itemId !== write.itemId) throw new RuleError('invalid', 'An entry stays with its item.', 'itemId');
   checkNote(write, base.note, 'note');
-  const next = mergeFields(base, write, ENTRY_FIELDS, at);
+  // An entry that is still there may have been changed since the deletion that is taken back.
+  const next = mergeFields(base, write, write.restore && current ? [] : ENTRY_FIELDS, at);
+  if (write.restore) next.stamps.restored = Math.max(at, next.stamps.restored ?? at);
   if (write.note !== undefined && write.seen?.note !== undefined) {
     next.note = mergeNote(base.note, write.note, write.seen.note);
   }
   next.updatedAt = laterIso(base.updatedAt, at);
   return next;
 }
+
+/** A deletion made at `at` that arrives, or is repeated, after its own Undo does nothing. */
+export const outlivesDeletion = (entry, at) => entry?.stamps.restored > at;
 
 function newEntry({ challengeId, itemId, day, run, earlier }, { id, participation, challenge, at }) {
   // What was logged offline outlives an item that its owner removed meanwhile.

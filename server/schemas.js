@@ -2,7 +2,7 @@
 import * as v from 'valibot';
 import { CHALLENGE_STATUSES } from '#rules/challenge';
 import { LIMITS } from '#rules/limits';
-import { day, oneOf, reference, text, uuid, writeBody } from '#rules/schemas/fields';
+import { day, oneOf, reference, text, timestamp, uuid, writeBody } from '#rules/schemas/fields';
 import { textLength } from '#rules/text';
 
 export const pathOf = (name) => v.object({ [name]: reference('That is not an id.') });
@@ -59,7 +59,10 @@ export const entryQuery = v.object(
   'challengeId is required.',
 );
 
-export const entryDeletionQuery = v.object({ only: yesOrNo('only') });
+export const entryDeletionQuery = v.object({
+  only: yesOrNo('only'),
+  updatedAt: v.optional(timestamp('updatedAt')),
+});
 
 export const challengeQuery = v.object({
   text: v.optional(

@@ -61,12 +61,14 @@ test('nothing is set aside while the server can store nothing at all', async () 
   assert.deepEqual(phone.queue(), { connection: 'trouble', waiting: 1, refused: [] });
 });
 
-test('keeping a refused edit as a new challenge keeps the ticks that were refused with it', async () => {
+test('keeping a refused edit as a new challenge keeps the ticks and reminder that were refused with it', async () => {
   const { member, challenge, items, phone } = await scene.underWay();
   phone.online = false;
   phone.device.actions.editChallenge(challenge, { ...challenge, title: 'Long walks' });
   phone.device.actions.tick(challenge.id, items[2], '2027-02-27');
   phone.device.actions.setTickDetails(challenge.id, items[2], { note: 'Saw a heron' });
+  const reminderId = phone.device.actions.addReminder(challenge.id, { weekdays: [1], time: '07:30' });
+  phone.device.actions.changeReminder(reminderId, { time: '08:00' });
   await member.api('DELETE', `/challenges/${challenge.id}`);
   await syncAll(phone);
 
@@ -77,6 +79,11 @@ test('keeping a refused edit as a new challenge keeps the ticks that were refuse
   assert.deepEqual((await storedRun(member, kept)).ticks, {
     [kept.items[2].id]: { done: true, day: '2027-02-27', note: 'Saw a heron' },
   });
+  const reminders = await member.list('/reminders');
+  assert.deepEqual(
+    reminders.map(({ challengeId, time }) => [challengeId, time]),
+    [[kept.id, '08:00']],
+  );
 });
 
 for (const [release, connection] of [

@@ -178,3 +178,18 @@ test('unticking by mistake and ticking again that day keeps the day and the firs
   await syncAll(phone);
   assert.deepEqual([shown().ticks[items[0]].day, shown().completedDay], [phone.today(), phone.today()]);
 });
+
+inEitherOrder('an untick and its Undo leave a day that another phone corrected', {
+  before: ({ stale, items }) => stale.tick(items[0], '2026-06-07'),
+  steps: ({ stale, other, items }) => [
+    () => other.setTickDetails(items[0], { day: '2026-06-05' }),
+    () => stale.untick(items[0])(),
+  ],
+  check: ({ ticks }, { items }) => assert.equal(ticks[items[0]].day, '2026-06-05'),
+});
+
+inEitherOrder('an untick stands after an earlier one was undone', {
+  before: ({ stale, items }) => stale.tick(items[0]),
+  steps: ({ stale, items }) => [() => stale.untick(items[0])(), () => stale.untick(items[0])],
+  check: ({ doneItemIds }) => assert.deepEqual(doneItemIds, []),
+});

@@ -25,6 +25,7 @@ export const entrySchema = writeBody({
   photoId: v.optional(TICK_FIELDS.photoId.schema()),
   run: v.optional(runNumber),
   earlier: v.optional(flag('earlier')),
+  restore: v.optional(flag('restore')),
   seen: v.optional(object({ note })),
   changed: v.optional(list('changed', oneOf('changed', ENTRY_FIELDS), { max: 10 })),
 });

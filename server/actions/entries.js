@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { applyEntryWrite, countEntry, listedEntries } from '#rules/entries';
+import { applyEntryWrite, countEntry, listedEntries, outlivesDeletion } from '#rules/entries';
 import { photoIdsIn } from '#rules/photos';
 import { conflict, notFound } from '../errors.js';
 import { toPage } from '../http/paging.js';
@@ -21,7 +21,7 @@ async function startedChallenge(tx, { challengeId, ...context }) {
 export async function writeEntry(tx, { id, write, ...context }) {
   const { challengeId } = write;
   const row = await findEntryRow(tx, id);
-  if (row && (row.userId !== context.userId || !row.record)) throw notFound('entry');
+  if (row && (row.userId !== context.userId || !(row.record || write.restore))) throw notFound('entry');
   if (row && row.challengeId !== challengeId) {
     throw conflict('id_taken', 'That id belongs to your entry in another challenge.', 'challengeId');
   }
@@ -36,11 +36,11 @@ export async function writeEntry(tx, { id, write, ...context }) {
 }
 
 /** With `only`, another device's tick of the same daily item and day stays. An unknown id succeeds too. */
-export async function deleteEntry(tx, { id, only, ...context }) {
+export async function deleteEntry(tx, { id, only, updatedAt, ...context }) {
   const row = await findEntryRow(tx, id);
   if (row && row.userId !== context.userId) throw notFound('entry');
   const entry = parseRecord(row);
-  if (!entry) return;
+  if (!entry || outlivesDeletion(entry, Date.parse(updatedAt))) return;
   await context.count('deletedEntries');
   const started = await startedChallenge(tx, { ...context, challengeId: entry.challengeId });
   let { participation } = started;

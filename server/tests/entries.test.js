@@ -177,6 +177,24 @@ test('a note in any script comes back as it was sent', async () => {
   assert.equal((await listed())[0].note, note);
 });
 
+test('a restored entry outlives a repeat of its deletion, but not a later one', async () => {
+  const { member, bodyFor, log, listed } = await counting({ target: 10 });
+  const path = `/entries/${(await log(0)).id}`;
+  const deletionNow = () => `${path}?updatedAt=${new Date(server.now()).toISOString()}`;
+  const deletion = deletionNow();
+  await member.delete(deletion);
+  server.advance(MINUTE);
+  await (await server.member()).refused(404, 'PUT', path, bodyFor(0, { restore: true }));
+  await member.put(path, bodyFor(0, { restore: true, amount: 3 }));
+  await member.delete(deletion);
+  assert.deepEqual(
+    (await listed()).map(({ amount }) => amount),
+    [3],
+  );
+  await member.delete(deletionNow());
+  assert.deepEqual(await listed(), []);
+});
+
 test("a deleted account's many entries go in several writes", async () => {
   const { member, challenge, log } = await counting({ target: 1000, unit: 'km' });
   for (let count = 0; count < 260; count++) await log(0);

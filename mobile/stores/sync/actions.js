@@ -107,6 +107,12 @@ export function createActions({ dispatch, records, newId, today }) {
         const { challengeId: oldId, run, ticks, ...fields } = write.body;
         participate(id, { ...fields, ticks: onNewItems(ticks) });
       }
+      const reminders = ticking.filter(({ kind }) => kind === 'reminder');
+      for (const { changed: named, ...reminder } of new Map(
+        reminders.map((each) => [each.recordId, each.body]),
+      ).values()) {
+        queue('reminder', id, { recordId: newId(), body: { ...reminder, challengeId: id } });
+      }
       const isUsed = ({ itemId, ticks = {} }) =>
         itemId ? isCounted(itemId) : Object.keys(ticks).every((each) => newIds.has(each));
       return ticking.filter((write) => isUsed(write.body));

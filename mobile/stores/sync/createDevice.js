@@ -37,14 +37,15 @@ export function createDevice({ openDatabase, ...services }) {
       return task(...details);
     };
 
+  /** Gives a function that keeps the write from the server, if it has yet to go. */
   function dispatch(describe) {
     const { ledger, clock } = preview() ?? requireAccount();
     const stamp = clock.stamp();
     const write = { ...withNames(describe(stamp), stores.records.getState()), id: newId(), ...stamp };
-    if (preview()) return preview().add(write);
-    ledger.add(write);
-    ledger.store().catch(events.storeFailed);
+    (preview() ?? ledger).add(write);
+    ledger?.store().catch(events.storeFailed);
     sync()?.afterWrite(write);
+    return () => account()?.ledger.withhold(write.id);
   }
 
   const { repeat, remake, ...actions } = createActions({
@@ -117,13 +118,13 @@ export function createDevice({ openDatabase, ...services }) {
       }
     },
 
-    /** Makes a challenge of one whose making or editing was refused, with its ticks, set aside or not. */
+    /** Makes a challenge of one whose making or editing was refused, with its ticks, set aside or not, and its refused reminders. */
     async keepRefusedAsNew(write) {
       const ticking = stores.sync
         .getState()
         .refused.filter(
           ({ kind, challengeId }) =>
-            ['participation', 'entry'].includes(kind) && challengeId === write.challengeId,
+            ['participation', 'entry', 'reminder'].includes(kind) && challengeId === write.challengeId,
         );
       await discardRefused(write, ...remake(write, ticking));
     },

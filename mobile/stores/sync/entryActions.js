@@ -54,12 +54,15 @@ export function createEntryActions({ queue, records, participate, finishNow, new
         return () => rows.forEach((row) => rewrite(stored(entry, row.id), pick(row, Object.keys(fields))));
       }),
 
-    /** A deleted id stays deleted, so the undo makes the entry afresh. */
     deleteEntry: (entry) =>
       undoable(entry.challengeId, () => {
         const rows = entry.ids.map((id) => stored(entry, id));
-        for (const { id } of rows) remove(entry.challengeId, id);
-        return () => rows.forEach((row) => add(row.challengeId, row.itemId, pick(row, ENTRY_FIELDS)));
+        const withholds = rows.map(({ id }) => remove(entry.challengeId, id));
+        return () => {
+          for (const row of rows)
+            add(row.challengeId, row.itemId, { ...pick(row, ['id', ...ENTRY_FIELDS]), restore: true });
+          withholds.forEach((withhold) => withhold());
+        };
       }),
   };
 }

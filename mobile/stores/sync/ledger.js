@@ -38,9 +38,11 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
     showQueue();
   }
 
+  const writesThatCount = () => queue.live().filter(({ withheld }) => !withheld);
+
   function redraw() {
     viewIsStale = false;
-    show(replay(withChanges(base, foretaste), queue.live()));
+    show(replay(withChanges(base, foretaste), writesThatCount()));
   }
 
   function load() {
@@ -91,7 +93,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
   /** A server that has forgotten this device's cursor may have forgotten its writes, the answered ones too. */
   function writesToRepeat({ changes }) {
     const lost = lostWrites(base, changes).map((write) => ({ ...withNames(write, base), id: newId() }));
-    const answered = queue.live().filter(({ sent }) => sent);
+    const answered = writesThatCount().filter(({ sent }) => sent);
     return [...lost, ...answered.map(({ sent, ...write }) => write)];
   }
 
@@ -132,6 +134,14 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
     markSent(write) {
       queue.put({ ...write, sent: true });
       showQueue();
+    },
+
+    /** Stops a waiting write. It may have got through all the same, so its undo must be queued first. */
+    withhold(writeId) {
+      const write = queue.find(writeId);
+      if (!write || write.sent || write.refusal) return;
+      queue.put({ ...write, sent: true, withheld: true });
+      redraw();
     },
 
     countFailure: (write) => queue.put({ ...write, failures: (write.failures ?? 0) + 1 }),

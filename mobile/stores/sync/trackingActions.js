@@ -22,7 +22,7 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
     const current = records().participations[challengeId];
     const recordId = current?.id ?? newId();
     const context = current ? { run: current.runs.length } : { run: 0, startedDay: today() };
-    dispatch(({ at }) => ({
+    return dispatch(({ at }) => ({
       kind: 'participation',
       challengeId,
       recordId,
@@ -57,12 +57,19 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
     const { done, day } = tickOn(challengeId, itemId);
     const finish = finishNow(challengeId);
     const seen = { marks: markIdsOf(shown(challengeId), itemId) };
-    changeTick(challengeId, itemId, { done: false, ...(done && { untickedOn: today() }), ...fields, seen });
-    return () =>
+    const withhold = changeTick(challengeId, itemId, {
+      done: false,
+      ...(done && { untickedOn: today() }),
+      ...fields,
+      seen,
+    });
+    return () => {
       participate(challengeId, {
         ticks: done ? { [itemId]: newTick(day) } : skips([itemId], unskipped),
         ...finish,
       });
+      withhold();
+    };
   }
 
   return {

@@ -1,5 +1,11 @@
 import { applyChallengeWrite, newChallenge } from '@tracker/rules/challenge';
-import { applyEntryWrite, countEntry, needsRecount, recountEntries } from '@tracker/rules/entries';
+import {
+  applyEntryWrite,
+  countEntry,
+  needsRecount,
+  outlivesDeletion,
+  recountEntries,
+} from '@tracker/rules/entries';
 import {
   applyParticipationWrite,
   fitToChallenge,
@@ -122,9 +128,9 @@ const KINDS = {
       ),
   },
   deleteEntry: {
-    route: ({ recordId }) => ['delete', `/entries/${recordId}`, { only: true }],
-    changes: ({ tables }, { challengeId, recordId }) =>
-      entryChanges(tables, challengeId, recordId, () => null),
+    route: ({ recordId, at }) => ['delete', `/entries/${recordId}`, { only: true, updatedAt: toIso(at) }],
+    changes: ({ tables }, { challengeId, recordId, at }) =>
+      entryChanges(tables, challengeId, recordId, (before) => (outlivesDeletion(before, at) ? before : null)),
   },
   save: {
     route: () => ['put', '/saves'],
