@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { kindOf } from '@tracker/rules/items';
-import { nextItem } from '@tracker/rules/progress';
+import { isSettled, nextItem } from '@tracker/rules/progress';
 import { describeRhythm } from '@tracker/rules/rhythmWords';
 import { View } from 'react-native';
 import { ListRow } from '#/components/ListRow';
@@ -23,6 +23,9 @@ export function ChallengeSheets({ name, challengeId, onSheet }) {
   return <PlanSheet dateOnly={name === 'date'} {...props} />;
 }
 
+/** More are logged from the checklist. */
+const MOST_AMOUNTS = 4;
+
 const Menu = whileTracked(function Menu({ challengeId, onSheet, onClose }) {
   const navigation = useNavigation();
   const challenge = useChallenge(challengeId);
@@ -31,27 +34,31 @@ const Menu = whileTracked(function Menu({ challengeId, onSheet, onClose }) {
   const several = useLayout(({ places }) => places.length > 1);
   const { pause, invitesTick } = outlookOf(participation, challenge, when);
   const next = nextItem(challenge, participation, when.day);
+  const amounts = challenge.items.filter(
+    (item) => item.target && !isSettled(participation, item.id) && !(invitesTick && item === next),
+  );
 
   const closeAnd = (run) => () => {
     onClose();
     run();
   };
-  const act = (icon, title, detail, run) => (
-    <ListRow {...{ icon, title, detail }} chevron={false} onPress={closeAnd(run)} />
+  const act = (icon, title, item, run) => (
+    <ListRow
+      key={title + item?.id}
+      {...{ icon, title }}
+      detail={item?.text}
+      chevron={false}
+      onPress={closeAnd(() => run(challengeId, item))}
+    />
   );
 
   return (
     <Sheet title={challenge.title} onClose={onClose}>
       <View>
-        {next &&
-          !invitesTick &&
-          act(...(next.target ? ['plus', 'Log'] : ['check', 'Tick anyway']), next.text, () =>
-            advance(challengeId, next),
-          )}
-        {next &&
-          !kindOf(next) &&
-          act('skip-forward', 'Skip', next.text, () => skipWithUndo(challengeId, next))}
-        {pause && act('play', 'Resume', undefined, () => resume(challengeId))}
+        {next && !next.target && !invitesTick && act('check', 'Tick anyway', next, advance)}
+        {amounts.slice(0, MOST_AMOUNTS).map((item) => act('plus', 'Log', item, advance))}
+        {next && !kindOf(next) && act('skip-forward', 'Skip', next, skipWithUndo)}
+        {pause && act('play', 'Resume', undefined, resume)}
         <ListRow icon="pause" title={pause ? 'Change the pause' : 'Pause'} onPress={() => onSheet('pause')} />
         <ListRow
           icon="repeat"

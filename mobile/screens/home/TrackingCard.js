@@ -10,6 +10,7 @@ import { ProgressBar } from '#/components/ProgressBar';
 import { StreakFacts } from '#/components/StreakFacts';
 import { Text } from '#/components/Text';
 import { TapArea, Touchable } from '#/components/Touchable';
+import { useCramped } from '#/hooks/useCramped';
 import { Cheers } from '#/screens/friends/Cheers';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
@@ -21,12 +22,12 @@ import { statusLook } from './statusLook';
 export function TrackingCard({ challenge, participation, outlook, when, action, onOpen, onMenu, ...offer }) {
   const styles = useStyles();
   const largeText = useLargeText();
+  const cramped = useCramped();
   const { title } = challenge;
   const { progress, rhythm, finishBy, reward } = participation;
   const pace = paceOf(challenge, participation, when, regionNumbers());
   const bar = <ProgressBar percent={progress} label={title} />;
   const lines = largeText ? undefined : 1;
-  const facts = [styles.facts, largeText && styles.wraps];
 
   return (
     <Card style={[styles.card, outlook.ready && styles.ready]}>
@@ -46,18 +47,18 @@ export function TrackingCard({ challenge, participation, outlook, when, action, 
           <Text variant="strongLabel">{`${progress}%`}</Text>
         </View>
         {largeText && bar}
-        <View style={facts}>
+        <View style={[styles.facts, largeText && styles.wraps]}>
           <StreakFacts participation={participation} today={when.day} lines={lines} />
         </View>
         {rhythm || finishBy || reward ? (
-          <View style={facts}>
+          <View style={[styles.facts, cramped && styles.stacked]}>
             {pace && (
               <Fact icon="calendar" lines={lines}>
                 {pace}
               </Fact>
             )}
             {reward ? (
-              <View style={largeText ? styles.within : styles.fill}>
+              <View style={!cramped && styles.fill}>
                 <Fact icon="gift" lines={lines}>
                   {reward}
                 </Fact>
@@ -110,13 +111,13 @@ const useStyles = themedStyles((colours) => ({
   top: { flexDirection: 'row', alignItems: 'flex-start', marginRight: -space.md },
   title: { flex: 1, minHeight: sizes.touch, justifyContent: 'center', paddingVertical: space.xs },
   fill: { flex: 1 },
-  within: { maxWidth: '100%' },
   grows: { flexGrow: 1 },
   shrinks: { flexShrink: 1 },
   summary: { gap: 3, paddingBottom: space.sm },
   totals: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   facts: { minHeight: type.label.lineHeight, flexDirection: 'row', columnGap: space.md, rowGap: 2 },
   wraps: { flexWrap: 'wrap' },
+  stacked: { flexDirection: 'column' },
   // Room for a label of two lines.
   action: { minHeight: sizes.action + 4, justifyContent: 'center', marginBottom: -2 },
   settled: {

@@ -14,6 +14,9 @@ import { regionNumbers } from '#/utils/regionNumbers';
 import { Disc } from './Disc';
 import { statusLook } from './statusLook';
 
+/** A longer one would leave the reason no room. */
+const LONGEST_COUNT = 18;
+
 function nextWords(action, outlook, day) {
   if (outlook.ready) return 'Ready to complete';
   return [describeStatus(outlook, day), action.icon === 'check' ? `Next: ${action.label}` : action.label]
@@ -28,6 +31,7 @@ export function TrackingRow({ challenge, participation, outlook, when, action, o
   const { title } = challenge;
   const { icon, words } = statusLook(outlook, when.day);
   const streak = describeStreak(outlook);
+  const count = describeToday(challenge, participation, when.day, regionNumbers());
   const line = [styles.line, largeText && styles.stacked];
   return (
     <View style={styles.row}>
@@ -60,7 +64,7 @@ export function TrackingRow({ challenge, participation, outlook, when, action, o
               {action ? nextWords(action, outlook, when.day) : words}
             </Text>
             <Text variant="meta" tone="muted">
-              {describeToday(challenge, participation, when.day, regionNumbers())}
+              {count.length > LONGEST_COUNT ? `${participation.progress}%` : count}
             </Text>
           </View>
           <ProgressBar thin percent={participation.progress} label={title} />

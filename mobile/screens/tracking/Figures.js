@@ -3,6 +3,8 @@ import { Text } from '#/components/Text';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 
+const LONGEST_BESIDE_OTHERS = 16;
+
 /** Numbers side by side, each `{ value, label }`. */
 export function Figures({ figures }) {
   const largeText = useLargeText();
@@ -14,7 +16,7 @@ export function Figures({ figures }) {
           accessible
           role="group"
           aria-label={`${label}: ${value}`}
-          style={!largeText && styles.figure}
+          style={!largeText && [styles.figure, value.length > LONGEST_BESIDE_OTHERS && styles.alone]}
         >
           <Text variant="heading" centred>
             {value}
@@ -29,7 +31,8 @@ export function Figures({ figures }) {
 }
 
 const styles = StyleSheet.create({
-  row: { alignSelf: 'stretch', flexDirection: 'row', gap: space.xs },
+  row: { alignSelf: 'stretch', flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
   stacked: { gap: space.sm },
-  figure: { flex: 1 },
+  figure: { flexGrow: 1, flexShrink: 1 },
+  alone: { flexBasis: '100%' },
 });
