@@ -235,3 +235,42 @@ test('a friend’s profile gives a total as a percentage, not as a share of one 
   await page.goto(`/friend/${friend.id}`);
   await sees(page, '25%');
 });
+
+test('an amount and its note outlive a reload, the note shows in its row, and a slip is not offered again', async () => {
+  const { page, stored } = await underWay(HUNDRED, [[0, 9, 5]]);
+  const amount = () => sheet(page).getByLabel(/^Amount/);
+  await openChecklist(page, '100 km');
+  await button(page, /^Log Run,/).click();
+  await amount().fill('7,25');
+  await field(page, 'Note').fill('Hills');
+  await page.reload();
+  await log(page, 'Run');
+  await sees(button(page, 'Log Run, 12.25 of 100 km'), 'Hills');
+  await eventually(async () => assert.equal((await stored()).at(-1).amount, 7.25));
+
+  await log(page, 'Run', '80');
+  await button(page, 'Undo').click();
+  await button(page, /^Log Run,/).click();
+  assert.equal(await amount().inputValue(), '');
+});
+
+test("Home's menu logs any of several amounts, and an entry cannot move past its run's finish", async () => {
+  const items = [...HUNDRED.items, { text: 'Swim', target: 10, unit: 'km' }];
+  const { member, challenge, page } = await underWay({ ...HUNDRED, items }, [[0, 2, 100]]);
+  await button(page, 'Log Swim').waitFor();
+  await member.log(challenge, 1, { day: june(3), amount: 10 });
+  await member.participate(challenge, { state: 'completed', completedDay: june(3) });
+  await member.start(await member.makeChallenge({ title: 'Both', items }));
+
+  await page.reload();
+  await button(page, 'More for Both').click();
+  await button(sheet(page), /^Log.*Swim/).click();
+  await sees(sheet(page), '0 of 10 km so far');
+
+  await page.goto(`/challenge/${challenge.id}/checklist`);
+  await entriesButton(page, 'Swim').click();
+  await button(sheet(page), /^10 km/).click();
+  await field(page, 'Day').fill(june(10));
+  await button(page, 'Save').click();
+  await sees(page, 'This run is complete. Choose 3 Jun 2026 or earlier.');
+});

@@ -102,7 +102,7 @@ test('a month of three runs a week, with a week off, keeps its streak and ends o
   await stored(({ state, finishBy, pauses }) =>
     assert.deepEqual(
       [state, finishBy, Object.values(pauses)],
-      ['completed', june(35), [{ from: june(15), to: june(21) }]],
+      ['completed', june(35), [{ from: june(15), to: june(21), movedBy: 7 }]],
     ),
   );
 });

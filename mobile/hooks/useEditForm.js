@@ -1,7 +1,10 @@
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
 import { useForm } from './useForm';
 
 const isSame = (a, b) => JSON.stringify(a) === JSON.stringify(b);
+
+const changesIn = (values, opened) =>
+  Object.fromEntries(Object.entries(values).filter(([name, value]) => !isSame(value, opened[name])));
 
 /**
  * `useForm` for a stored record. `onSave` gets only the fields changed since the form opened, so that it
@@ -9,12 +12,10 @@ const isSame = (a, b) => JSON.stringify(a) === JSON.stringify(b);
  */
 export function useEditForm({ schema, stored, startWith, onSave }) {
   const [opened] = useState(stored);
-  const changesIn = (values) =>
-    Object.fromEntries(Object.entries(values).filter(([name, value]) => !isSame(value, opened[name])));
   const form = useForm({
     schema,
     initial: { ...opened, ...startWith },
-    onSubmit: (values) => onSave(changesIn(values)),
+    onSubmit: (values) => onSave(changesIn(values, opened)),
   });
-  return { form, changes: changesIn(form.values) };
+  return { form, changes: useMemo(() => changesIn(form.values, opened), [form.values, opened]) };
 }

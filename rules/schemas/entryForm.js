@@ -5,8 +5,8 @@ import { object, text } from './fields.js';
 import { tickDetailEntries } from './participation.js';
 
 /** An entry as typed. `amount` stays text, for `readAmount`. `isTaken` says that a day cannot have another. */
-export function entryFormSchema({ latestDay, storedNote, unit, region, isTaken }) {
-  const { day, note } = tickDetailEntries(latestDay, storedNote);
+export function entryFormSchema({ latest, tooLate, storedNote, unit, region, isTaken }) {
+  const { day, note } = tickDetailEntries(latest, storedNote, tooLate);
   const problemOf = (typed) => readAmount(typed, region, { unit }).problem;
   return object({
     amount: v.pipe(

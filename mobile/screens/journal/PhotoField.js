@@ -8,14 +8,18 @@ import { space } from '#/styles/tokens';
 import { pickPhoto } from '#/utils/pickPhoto';
 import { Photo } from './Photo';
 
-/** A tick's or an entry's one photo. `onChange` gets a photo's id once it is safe on this device, or null. */
-export function PhotoField({ photoId, onChange }) {
+/**
+ * A tick's or an entry's one photo. `onChange` gets a photo's id once it is safe on this device, or null.
+ * `onBusy` hears whether one is on its way.
+ */
+export function PhotoField({ photoId, onChange, onBusy }) {
   const [{ picking, error }, setStatus] = useState({});
   // Toasts lie beneath a sheet, so the way back is here.
   const [removedId, setRemovedId] = useState(null);
 
   async function change(status, findId) {
     setStatus(status);
+    onBusy?.(true);
     try {
       const id = await findId();
       if (id !== undefined) {
@@ -26,6 +30,7 @@ export function PhotoField({ photoId, onChange }) {
     } catch (failure) {
       setStatus({ error: explain(failure) });
     }
+    onBusy?.(false);
   }
 
   const pickButton = (label, icon, fromCamera) => (

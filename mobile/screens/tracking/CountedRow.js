@@ -10,24 +10,27 @@ import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
 import { useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
-import { openLog } from '#/stores/tracking/logging';
+import { noteOn, openLog } from '#/stores/tracking/logging';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { TickBox, useRowStyles } from './ChecklistRow';
 import { toggleDay } from './toggleDay';
 
-function lookOf(item, participation, today) {
+function lookOf(records, challengeId, item, today) {
+  const participation = records.participations[challengeId];
   if (!participation) return {};
   const { count, goal } = countOfItem(item, participation);
   const skipped = isSkipped(participation, item.id);
+  const hasToday = hasEntryOn(totalOf(participation, item.id), today);
   return {
     words: [describeItemCount(item, participation, regionNumbers()), skipped && 'Skipped']
       .filter(Boolean)
       .join(' · '),
     percent: Math.min(100, percentOf(count, goal)),
     done: isTickedOn(participation, item.id, today),
-    isOver: isTicked(participation, item.id) && !hasEntryOn(totalOf(participation, item.id), today),
+    isOver: isTicked(participation, item.id) && !hasToday,
+    note: hasToday && noteOn(records, challengeId, item.id, today),
     skipped,
   };
 }
@@ -37,8 +40,8 @@ export const CountedRow = memo(function CountedRow({ challengeId, item, height, 
   const row = useRowStyles();
   const largeText = useLargeText();
   const today = useToday();
-  const { words, percent, done, isOver, skipped } = useRecords(
-    useShallow((records) => lookOf(item, records.participations[challengeId], today)),
+  const { words, percent, done, isOver, skipped, note } = useRecords(
+    useShallow((records) => lookOf(records, challengeId, item, today)),
   );
   const openEntries = () => onDetails(item.id);
   const control = item.days
@@ -63,7 +66,12 @@ export const CountedRow = memo(function CountedRow({ challengeId, item, height, 
             <Text variant="meta" tone="muted" style={styles.words}>
               {words}
             </Text>
-            {!largeText && (
+            {note && (
+              <Text variant="meta" tone="muted" numberOfLines={1} style={styles.bar}>
+                {note.split('\n')[0]}
+              </Text>
+            )}
+            {!note && !largeText && (
               <View style={styles.bar}>
                 <ProgressBar thin percent={percent} label={item.text} />
               </View>

@@ -1,5 +1,4 @@
 import { formatAmount, readAmount } from '@tracker/rules/amounts';
-import { addDays } from '@tracker/rules/days';
 import { LIMITS } from '@tracker/rules/limits';
 import { describeItemCount } from '@tracker/rules/measures';
 import { entryFormSchema } from '@tracker/rules/schemas/entryForm';
@@ -19,6 +18,7 @@ import { deleteWithUndo, logWithUndo, nameEntry } from '#/stores/tracking/loggin
 import { offerUndo } from '#/stores/tracking/ticking';
 import { useSheetForm } from '#/stores/tracking/unsavedText';
 import { regionNumbers } from '#/utils/regionNumbers';
+import { dayChoice } from './dayChoice';
 
 /** The last amount is the likeliest. A total with no unit counts things, which mostly come one at a time. */
 const likelyAmount = (item, total) => (item.target ? (total.last ?? (item.unit ? null : 1)) : 1);
@@ -36,8 +36,8 @@ export function EntrySheet({ challengeId, item, entry, day, onClose }) {
     note: opened.note,
     photoId: opened.photoId ?? null,
   };
-  // After a flight west, an entry can be dated tomorrow.
-  const latestDay = opened.day > today ? opened.day : today;
+  const { latest, tooLate, presets } = dayChoice(participation, entry && opened.day, today);
+  const [awaitsPhoto, setAwaitsPhoto] = useState(false);
   const isTaken = (each) => Boolean(item.days) && each !== entry?.day && hasEntryOn(total, each);
   const withNumber = ({ amount, ...fields }) => ({
     ...fields,
@@ -56,7 +56,7 @@ export function EntrySheet({ challengeId, item, entry, day, onClose }) {
     challengeId,
     slot: `entry/${entry?.id ?? item.id}`,
     textField: 'note',
-    schema: entryFormSchema({ latestDay, storedNote: opened.note, unit: item.unit, region, isTaken }),
+    schema: entryFormSchema({ latest, tooLate, storedNote: opened.note, unit: item.unit, region, isTaken }),
     stored,
     onSave,
     onClose,
@@ -74,6 +74,7 @@ export function EntrySheet({ challengeId, item, entry, day, onClose }) {
       title={item.text}
       saveLabel={entry ? 'Save' : item.target ? 'Log' : 'Tick'}
       beside={entry && { label: 'Delete', icon: 'trash-2', kind: 'danger', onPress: remove }}
+      busy={awaitsPhoto}
       {...sheet}
     >
       <Text variant="label" tone="muted">{`${describeItemCount(item, participation, region)} so far`}</Text>
@@ -83,7 +84,7 @@ export function EntrySheet({ challengeId, item, entry, day, onClose }) {
           unit={item.unit}
           autoFocus={!entry}
           returnKeyType="done"
-          onSubmitEditing={form.submit}
+          onSubmitEditing={awaitsPhoto ? undefined : form.submit}
           {...form.field('amount')}
         />
       ) : null}
@@ -95,17 +96,8 @@ export function EntrySheet({ challengeId, item, entry, day, onClose }) {
         inputStyle={SHORT_NOTE}
         {...form.field('note')}
       />
-      <DayField
-        label="Day"
-        presets={[
-          { value: today, label: 'Today' },
-          { value: addDays(today, -1), label: 'Yesterday' },
-        ]}
-        today={latestDay}
-        latest={latestDay}
-        {...form.field('day')}
-      />
-      <PhotoField photoId={photo.value} onChange={photo.onChangeText} />
+      <DayField label="Day" presets={presets} today={latest} latest={latest} {...form.field('day')} />
+      <PhotoField photoId={photo.value} onChange={photo.onChangeText} onBusy={setAwaitsPhoto} />
     </FormSheet>
   );
 }

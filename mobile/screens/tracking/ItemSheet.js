@@ -1,4 +1,3 @@
-import { addDays } from '@tracker/rules/days';
 import { LIMITS } from '@tracker/rules/limits';
 import { isSkipped } from '@tracker/rules/progress';
 import { tickDetailsSchema } from '@tracker/rules/schemas/participation';
@@ -14,8 +13,7 @@ import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useToday } from '#/stores/today';
 import { offerUndo, withdrawUndo } from '#/stores/tracking/ticking';
 import { useSheetForm } from '#/stores/tracking/unsavedText';
-import { formatDay } from '#/utils/localDays';
-import { completedDayOf } from './useHistory';
+import { dayChoice } from './dayChoice';
 
 /** An item's day, private note, photo and Skip. Giving a day to an unticked item ticks it on that day. */
 export function ItemSheet({ challengeId, itemId, onClose }) {
@@ -29,12 +27,7 @@ export function ItemSheet({ challengeId, itemId, onClose }) {
   const pressedSkip = useRef(false);
   const stored = { day: ticks[itemId]?.done ? ticks[itemId].day : null, note: ticks[itemId]?.note ?? '' };
   const [seenNote] = useState(stored.note);
-  // A tick stays within its run. What was skipped, or added since, can be ticked after the finish.
-  const end = (stored.day && completedDayOf(participation)) || today;
-  // After a flight west, a tick can be dated tomorrow.
-  const latest = stored.day > end ? stored.day : end;
-  const tooLate =
-    latest < today ? `This run is complete. Choose ${formatDay(latest)} or earlier.` : undefined;
+  const { latest, tooLate, presets } = dayChoice(participation, stored.day, today);
 
   function saveDay(day) {
     if (day === null) return offerUndo(`Unticked: ${text}`, actions.untick(challengeId, itemId));
@@ -64,11 +57,6 @@ export function ItemSheet({ challengeId, itemId, onClose }) {
     onClose,
   });
   const { form } = sheet;
-  const presets = [
-    { value: today, label: 'Today' },
-    { value: addDays(today, -1), label: 'Yesterday' },
-    { value: null, label: 'Not done' },
-  ].filter(({ value }) => value === null || value <= latest);
 
   // It goes through the form, so that a note on why is saved with it.
   async function pressSkip() {
@@ -89,7 +77,7 @@ export function ItemSheet({ challengeId, itemId, onClose }) {
       {canTick(participation) && (
         <DayField
           label="Done on"
-          presets={presets}
+          presets={[...presets, { value: null, label: 'Not done' }]}
           today={latest}
           latest={latest}
           hint={skipped ? 'Skipped. Giving it a day ticks it.' : undefined}

@@ -8,9 +8,6 @@ export const heldFolder = (accountId) => photoFolder(`held-${accountId}`);
 
 export const unsentFolder = (accountId) => photoFolder(`unsent-${accountId}`);
 
-/** Where the device keeps the ids of photos in sheets that are not yet saved, by each sheet's slot. */
-export const UNSAVED_PHOTOS = 'unsavedPhotos';
-
 export const photoIdsOfWrites = (writes) =>
   photoIdsIn(
     writes.flatMap(({ body = {} }) => [body, ...everyTickOf({ ...body, runs: [body.earlierRun ?? {}] })]),

@@ -1,10 +1,11 @@
-import { accountIdNow, device, getKept, getRecords } from '#/stores/device';
+import { accountIdNow, device, getRecords } from '#/stores/device';
 import { hasSynced } from '#/stores/sync/tables';
+import { unsavedPhotoIds } from '#/stores/tracking/unsavedText';
 import { onNetworkChange } from '#/utils/connectivity';
 import { recordError } from '#/utils/crashReports';
 import { onForeground } from '#/utils/foreground';
 import { photoFolder, photoFolderNames } from '#/utils/photoFiles';
-import { heldFolder, photoIdsOfRecords, photoIdsOfWrites, UNSAVED_PHOTOS, unsentFolder } from './folders';
+import { heldFolder, photoIdsOfRecords, photoIdsOfWrites, unsentFolder } from './folders';
 import { keptSinceLaunch } from './photos';
 import { sendPhotos, stopSendingPhotos, useUploads } from './uploads';
 
@@ -25,7 +26,7 @@ async function forgetUnnamed() {
     const named = new Set([
       ...photoIdsOfRecords(getRecords()),
       ...photoIdsOfWrites(refused),
-      ...Object.values(getKept(UNSAVED_PHOTOS) ?? {}),
+      ...unsavedPhotoIds(),
       ...keptSinceLaunch,
     ]);
     for (const id of ids) if (!named.has(id)) await folder.remove(id);

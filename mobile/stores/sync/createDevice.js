@@ -74,11 +74,7 @@ export function createDevice({ openDatabase, ...services }) {
 
     /** What the next launch can show at once. Only while someone is signed in. */
     preview() {
-      const {
-        clock,
-        ledger,
-        unstored = { writes: ledger.unstoredWrites(), keeps: {} },
-      } = preview() ?? account();
+      const { clock, ledger, unstored = ledger.unstored() } = preview() ?? account();
       return previewOf(stores, { clock, day: today(), unstored });
     },
 

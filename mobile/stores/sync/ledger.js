@@ -19,6 +19,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
   const queue = createQueue(first.writes);
   first.unstored?.forEach(queue.put);
   const fetchedIds = new Set();
+  const unstoredKeeps = {};
   let base = withChanges(EMPTY_TABLES, first.changes);
   let foretaste = [];
   let view;
@@ -119,7 +120,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
     store,
     base: () => base,
     liveWrites: queue.live,
-    unstoredWrites: queue.unstored,
+    unstored: () => ({ writes: queue.unstored(), keeps: { ...unstoredKeeps } }),
     findWrite: queue.find,
     waitingIds: queue.waitingIds,
     waitingCount: () => queue.summary().waiting,
@@ -194,7 +195,11 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
         forYouChanges(base, challenges, [...fetchedIds, ...queue.live().map((write) => write.challengeId)]),
       ),
 
-    keep: (key, value) => inTurn(() => erased || storage.putRecords(accountId, [change('kept', key, value)])),
+    async keep(key, value) {
+      unstoredKeeps[key] = value;
+      await inTurn(() => erased || storage.putRecords(accountId, [change('kept', key, value)]));
+      if (unstoredKeeps[key] === value) delete unstoredKeeps[key];
+    },
 
     /** Closes once `handOver` has told the disk who is next. If the disk fails first, it stays open. */
     closeAfter: (handOver, { erase }) =>

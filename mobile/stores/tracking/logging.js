@@ -31,6 +31,20 @@ export function useEntries(challengeId, matches) {
   return useRecords(({ loaded, lists }) => loaded && !lists.unread) ? entries : null;
 }
 
+const NO_ENTRIES = {};
+const notedEntries = new WeakMap();
+
+/** The latest note among an item's entries on `day`. A challenge's entries are looked through once for all its rows. */
+export function noteOn({ entries }, challengeId, itemId, day) {
+  const table = entries[challengeId] ?? NO_ENTRIES;
+  if (notedEntries.get(table)?.day !== day)
+    notedEntries.set(table, {
+      day,
+      noted: Object.values(table).filter((each) => each.note && each.day === day),
+    });
+  return notedEntries.get(table).noted.findLast((entry) => entry.itemId === itemId)?.note;
+}
+
 /** "Run, 5.3 km", or a daily item's text. */
 export function nameEntry(item, { challengeId, amount }) {
   if (!item.target) return item.text;

@@ -1,12 +1,17 @@
-import { useEffect, useState } from 'react';
+import { photoIdsIn } from '@tracker/rules/photos';
+import { useCallback, useEffect, useState } from 'react';
 import { useEditForm } from '#/hooks/useEditForm';
 import { getKept, keep, useKept } from '#/stores/device';
-import { UNSAVED_PHOTOS } from '#/stores/photos/folders';
 
 // A checklist's sheet can be taken away unasked: by the owner deleting the challenge, a session ending, or
 // the system closing the app. So what is typed in one is kept on the device until it is saved or discarded.
 
 const keyOf = (challengeId) => `unsavedText/${challengeId}`;
+
+/** Each sheet's other changes, such as an amount, a day or a photo. */
+const OTHER_FIELDS = 'unsavedFields';
+
+export const unsavedPhotoIds = () => photoIdsIn(Object.values(getKept(OTHER_FIELDS) ?? {}));
 
 const textsIn = (kept) => Object.values(kept ?? {}).filter(Boolean);
 
@@ -16,26 +21,36 @@ export const useUnsavedTexts = (challengeId) => textsIn(useKept(keyOf(challengeI
 
 export const discardUnsavedTexts = (challengeId) => keep(keyOf(challengeId), null);
 
+const hasAny = (fields) => Object.keys(fields).length > 0;
+
 function keepIn(key, slot, value) {
   const { [slot]: earlier, ...others } = getKept(key) ?? {};
-  if (value === earlier) return;
+  if (JSON.stringify(value) === JSON.stringify(earlier)) return;
   const slots = value === undefined ? others : { ...others, [slot]: value };
-  keep(key, Object.keys(slots).length > 0 ? slots : null);
+  keep(key, hasAny(slots) ? slots : null);
 }
 
 /**
- * `useEditForm` for a sheet whose `textField` and `photoId` are kept meanwhile, in a `slot` of the challenge. Gives a
- * FormSheet's props, and whether either was `restored` from an earlier visit.
+ * `useEditForm` for a sheet whose changes are kept meanwhile, in a `slot` of the challenge. Its `textField` can be
+ * copied even once the challenge has gone. Gives a FormSheet's props, and whether anything was `restored`.
  */
 export function useSheetForm({ challengeId, slot, textField, onSave, onClose, ...editing }) {
+  const sheetId = `${challengeId}/${slot}`;
   const [startWith] = useState(() => {
-    const [text, photoId] = [keyOf(challengeId), UNSAVED_PHOTOS].map((key) => getKept(key)?.[slot]);
-    return { ...(text !== undefined && { [textField]: text }), ...(photoId && { photoId }) };
+    const text = getKept(keyOf(challengeId))?.[slot];
+    return { ...getKept(OTHER_FIELDS)?.[sheetId], ...(text !== undefined && { [textField]: text }) };
   });
-  const restored = Object.keys(startWith).length > 0;
+
+  const keepChanges = useCallback(
+    ({ [textField]: text, ...others }) => {
+      keepIn(keyOf(challengeId), slot, text);
+      keepIn(OTHER_FIELDS, sheetId, hasAny(others) ? others : undefined);
+    },
+    [challengeId, slot, sheetId, textField],
+  );
 
   function close() {
-    for (const key of [keyOf(challengeId), UNSAVED_PHOTOS]) keepIn(key, slot, undefined);
+    keepChanges({});
     onClose();
   }
 
@@ -47,10 +62,7 @@ export function useSheetForm({ challengeId, slot, textField, onSave, onClose, ..
       close();
     },
   });
-  const typed = changes[textField];
-  const photoId = changes.photoId ?? undefined;
-  useEffect(() => keepIn(keyOf(challengeId), slot, typed), [challengeId, slot, typed]);
-  useEffect(() => keepIn(UNSAVED_PHOTOS, slot, photoId), [slot, photoId]);
+  useEffect(() => keepChanges(changes), [keepChanges, changes]);
 
-  return { form, restored, changed: Object.keys(changes).length > 0, onClose: close };
+  return { form, restored: hasAny(startWith), changed: hasAny(changes), onClose: close };
 }
