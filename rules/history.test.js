@@ -59,6 +59,54 @@ const CASES = {
       'Row 7: “Total” is not a date.',
     ],
   ],
+  'missed and blank days as not done': [
+    'Date,Pray\n2026-03-04,Completed\n2026-03-05,\n2026-03-06,Missed\n2026-03-07,Not done\n',
+    ['Pray: 04 1'],
+  ],
+  "other languages' checkboxes": [
+    'Date;Leer;Lezen;Ler\n2026-03-04;VERDADERO;ONWAAR;Sim\n2026-03-05;FALSO;WAAR;Não\n',
+    ['Leer: 04 1', 'Lezen: 05 1', 'Ler: 04 1'],
+  ],
+  "other languages' weekdays and months": [
+    'Datum;Rad\nMi, 18.03.2026;1\nmar. 17/03/2026;2\n4. Mär 2026;3\nmar. 3 mars 2026;4\n5. marraskuuta 2026;5\n',
+    ['Rad: 03 4, 04 3, 17 2, 18 1', 'Row 6: “5. marraskuuta 2026” is not a date.'],
+  ],
+  "a member's sheet with an unheaded last column, which is not Loop's": [
+    'Date,Words,Poems,\n2026-03-04,2000,1,\n2026-03-05,1500,2,\n',
+    ['Words: 04 2000, 05 1500', 'Poems: 04 1, 05 2'],
+  ],
+  "Loop's older codes beside an amount that is not round": [
+    'Date,Sing,Run,\n2026-03-05,2,4125,\n2026-03-04,1,-1,\n',
+    ['Sing: 05 1', 'Run: 05 4.125'],
+  ],
+  "Loop's habits whatever they are called": [
+    'Date,Notes,Time,Goal,\n2026-03-04,YES_MANUAL,2000,YES_MANUAL,\n',
+    ['Notes: 04 1', 'Time: 04 2', 'Goal: 04 1'],
+  ],
+  'mixed units as the first of them, or not at all': [
+    'Date,Walk,Play (h)\n2026-03-04,2 km,30 min\n2026-03-05,400 m,15m\n2026-03-06,1 mile,2 hours\n2026-03-07,6 laps,1\n',
+    [
+      'Walk: 04 2, 05 0.4, 06 1.609',
+      'Play (h): 04 0.5, 05 0.25, 06 2, 07 1',
+      'Row 5, column 2: “6 laps” was not understood. This is counted in km, not “laps”.',
+    ],
+  ],
+  'tables side by side, each by its own dates': [
+    'Date,Row,,Date,Row,,Date,Ski\n2026-03-04,1,,2026-03-14,3,,2026-03-24,5\n2026-03-05,2,,,,,2026-03-25,6\n',
+    ['Row: 04 1, 05 2, 14 3', 'Ski: 24 5, 25 6'],
+  ],
+  'a table beneath a date': [
+    'Lent,,\nBegun,2026-03-01,\n,,\nDay,Date,Done\n4,2026-03-04,x\n5,2026-03-05,\n',
+    ['Lent: 04 1', 'Row 2 is above the headings.'],
+  ],
+  'numbering, goals and sums as no habits': [
+    '#,Year,Date,Words,Goal,Running total\n1,2026,2026-03-04,700,500,700\n2,2026,2026-03-05,300,600,1000\n',
+    [
+      'Words: 04 700, 05 300',
+      'Column “Goal” looks like a goal or a sum. Rename it to bring it in.',
+      'Column “Running total” looks like a goal or a sum. Rename it to bring it in.',
+    ],
+  ],
 };
 
 for (const [name, [text, expected]] of Object.entries(CASES)) {
@@ -73,11 +121,86 @@ test('where a file could mean two things it asks, and takes the answer', () => {
   assert.deepEqual(summaryOf(text, { order: 'dayFirst', decimal: '.' }), ['Steps: 04 1378, 05 900']);
 });
 
+const QUESTIONS = {
+  'whether a short year comes first': [
+    'Date,Run\n26/03/14,5\n26/03/15,4\n',
+    ['Year first'],
+    ['Run: 14 5, 15 4'],
+  ],
+  'the order, though a slip fits only with the year first': [
+    'Date,Run\n14/03/26,5\n31/04/26,4\n',
+    ['Day first'],
+    ['Run: 14 5', 'Row 3: “31/04/26” is not a date.'],
+  ],
+  'which of two dates counts': ['Sent,Date,Run\n2026-03-05 08:00,2026-03-04,5\n', ['“Date”'], ['Run: 04 5']],
+  'what unknown words mean, once for all columns': [
+    'Data,Joga,Bieg\n2026-03-04,TAK,NIE\n2026-03-05,NIE,TAK\n2026-03-06,NIE,\n',
+    ['Not done', 'Done'],
+    ['Joga: 04 1', 'Bieg: 05 1'],
+  ],
+  'whether words that vary are all ticks': [
+    'Date,Gym\n2026-03-04,Back\n2026-03-05,\n2026-03-06,Rest\n2026-03-07,Chest\n',
+    ['Done, like every other word'],
+    ['Gym: 04 1 Back, 07 1 Chest'],
+  ],
+  'what an X means beside ticks': ['Date,Dry\n2026-03-04,✓\n2026-03-05,X\n', ['Not done'], ['Dry: 04 1']],
+  'what a bare date means among notes': [
+    'Diary\nDate,Notes\n2026-03-04,Sunny\n2026-03-05,\n',
+    ['Not done'],
+    ['Diary: 04 1 Sunny'],
+  ],
+  "whether a file laid out as Loop's is Loop's": [
+    'Date,Value,Notes\n2026-03-05,4000,\n2026-03-04,2500,Wet\n',
+    ['It is from Loop'],
+    ['Imported history: 04 2.5 Wet, 05 4'],
+  ],
+  "whether a file laid out as Loop's is the member's": [
+    'Date,Steps,\n2026-03-05,4000,\n2026-03-04,2500,\n',
+    ['It is my own sheet'],
+    ['Steps: 04 2500, 05 4000'],
+  ],
+};
+
+for (const [name, [text, labels, expected]] of Object.entries(QUESTIONS)) {
+  test(`it asks ${name}`, () => {
+    const answers = {};
+    for (const label of labels) {
+      const { option, choices } = readHistory(text, answers).question;
+      answers[option] = Object.keys(choices).find((answer) => choices[answer] === label);
+    }
+    assert.deepEqual(summaryOf(text, answers), expected);
+  });
+}
+
+test('a fortnight of short dates settles where the year is', () => {
+  const dates = Array.from({ length: 14 }, (_, index) => index + 10);
+  for (const spell of [(date) => `26/03/${date}`, (date) => `${date}/03/26`]) {
+    const text = `Date,Run\n${dates.map((date) => `${spell(date)},1\n`).join('')}`;
+    assert.deepEqual(summaryOf(text), [`Run: ${dates.map((date) => `${date} 1`).join(', ')}`]);
+  }
+});
+
+test("a file's name titles a column that is only a measure, and tells Loop's file of one habit", () => {
+  for (const [name, text, expected] of [
+    ['Rowing', 'Date,km\n2026-03-04,5', ['Rowing: 04 5']],
+    ['Ski', 'Date,Distance (km),Falls\n2026-03-04,5,2', ['Ski: Distance (km): 04 5', 'Falls: 04 2']],
+    ['Checkmarks', 'Date,Value,Notes\n2026-03-04,4000,', ['Checkmarks: 04 4']],
+  ]) {
+    assert.deepEqual(summaryOf(text, { name }), expected);
+  }
+});
+
 test('what is no history is refused with its cause', () => {
   for (const [text, cause] of [
     ['', /No column holds dates/],
     ['Milk,2\nEggs,6\n', /No column holds dates/],
     ['Date,Run\n2026-03-04,"5\n2026-03-05,6\n', /Row 2 has a quotation mark/],
+    ['Date,Run\n14-Mar,5\n', /^Row 2: “14-Mar” has no year/],
+    ['Date;km\nmar. 10/03;5\nmer. 11/03;6\n', /^Row 2: “mar. 10\/03” has no year/],
+    ['Päivä;km\n4. maaliskuuta 2026;5\n', /^Row 2: “4. maaliskuuta 2026” is not a date/],
+    ['Habit,2026-03-04,2026-03-05,2026-03-06\nSing,x,,x\n', /dates side by side/],
+    ['Date,Sing, loudly,Run,\n2026-03-04,NO,YES_MANUAL,\n', /^A habit’s name has a comma/],
+    ['Date,Run\n2026-03-04,5\nDate,Swim\n2026-03-05,1\n', /^Row 3 begins another table/],
     ['D\0a\0t\0e\0', /UTF-8/],
     ['2026-03-04,1\n'.repeat(1_000_000), /at most 10 MB/],
   ]) {

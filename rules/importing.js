@@ -11,6 +11,9 @@ const LOOP_CHECKMARKS = 'Checkmarks.csv';
 
 const toText = (bytes) => new TextDecoder().decode(bytes);
 
+/** A second download, "Running (1).csv", is the same history. */
+const titleIn = (fileName) => fileName.replace(/(?: ?\(\d\d?\))?\.\w+$/, '');
+
 /**
  * What a file holds for a member's account: `{ challenges, problems }`, with the `question` of `readHistory` if it
  * has one, and for an export its `settings`, `drafts` and `photoOf(id)`. `answers` go to `readHistory`.
@@ -30,7 +33,7 @@ export function readImport(bytes, { name = '', ...answers } = {}) {
     return readExport(toText(bytes));
   }
   if (bytes.length > LIMITS.historyBytes) throw tooLarge('This history', LIMITS.historyBytes);
-  const history = readHistory(toText(bytes), { name: name.replace(/\.\w+$/, '') || undefined, ...answers });
+  const history = readHistory(toText(bytes), { name: titleIn(name) || undefined, ...answers });
   return { ...challengesOfHistory(history), question: history.question };
 }
 
