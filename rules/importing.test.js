@@ -79,3 +79,9 @@ test("a sheet's numbering is no habit, and a day to come is named only if it cla
     [[['Run', ['2025-03-01', '2025-03-02']]], ['Row 5: “2052-03-04” is still to come.']],
   );
 });
+
+test('a sheet that is named by its file is the same history when it is downloaded again', () => {
+  const sourceOf = (name) => readImport(strToU8('Date,km\n2025-03-01,5\n'), { name }).challenges[0].source;
+  assert.equal(sourceOf('Rowing (1).csv'), sourceOf('Rowing.csv'));
+  assert.notEqual(sourceOf('Skiing.csv'), sourceOf('Rowing.csv'));
+});

@@ -55,11 +55,15 @@ function readOne(id, { own, participation, entries = [], save, reminders = [] })
   const described = text ?? (participation && standInFor(participation, entries));
   return {
     id,
+    source: id,
     isOwn: Boolean(own),
     challenge: described && checked(challengeSchema, { categoryId: 'none', ...described }),
     progress: participation && checked(participationSchema, participation),
     runs: participation?.runs.map((run) => checked(earlierRunSchema, run)) ?? [],
-    entries: entries.map((entry) => ({ ...checked(entrySchema, entry), id: entry.id })),
+    entries: entries.map((entry, index) => ({
+      ...checked(entrySchema, entry),
+      source: String(entry.id ?? index),
+    })),
     saved: save?.saved === true,
     reminders: reminders.map((reminder) => checked(reminderSchema, reminder)),
   };

@@ -25,6 +25,16 @@ function goalAfter(entries, unit) {
   return { target: roundTarget(total), unit: textLength(unit) <= LIMITS.unit ? unit : '' };
 }
 
+/** A row has no id, so it is known by its day and amount, and its place among any that share them. */
+function withSources(entries) {
+  const counts = new Map();
+  return entries.map((entry) => {
+    const key = `${entry.day} ${entry.amount}`;
+    counts.set(key, (counts.get(key) ?? 0) + 1);
+    return { ...entry, source: `${key} ${counts.get(key)}` };
+  });
+}
+
 /** What `readHistory` gave, as `readExport` gives it: a daily or an amount challenge with a round goal ahead. */
 export function challengesOfHistory({ challenges: histories, problems: rowProblems, units }) {
   const problems = [...rowProblems];
@@ -45,11 +55,12 @@ export function challengesOfHistory({ challenges: histories, problems: rowProble
     });
     const [{ day: startedDay }] = entries;
     return {
+      source: title.toLowerCase(),
       isOwn: true,
       challenge: { title, items: [{ id: 'item', text: title, ...goalAfter(entries, units[index]) }] },
       progress: { startedDay },
       runs: [],
-      entries: fitted,
+      entries: withSources(fitted),
       reminders: [],
     };
   });

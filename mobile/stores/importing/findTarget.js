@@ -1,68 +1,81 @@
-import { actions, device, getKept, getRecords, keep } from '#/stores/device';
-import { newId } from '#/utils/ids';
-
-/** The ids that earlier imports gave to challenges, which find them again once they are renamed. */
-const MADE_KEY = 'importedIds';
+import { ratioOf } from '@tracker/rules/history/units';
+import { device, getRecords } from '#/stores/device';
+import { challengeIdsFor, idWithin } from './importedIds';
 
 const textsOf = ({ items }) => items.map(({ text }) => text).join('\n');
 
-/** The ids that `target` has for the file's items: the same where they are, or else by text. */
+/** The ids that `target` has for the file's items: their own, those that an import gave them, or else by text. */
 function matchItems(items, target) {
   const known = new Set(target.items.map(({ id }) => id));
-  const free = target.items.filter(({ id }) => !items.some((item) => item.id === id));
+  const ids = items.map(({ id }) => [id, idWithin(target.id, id)].find((each) => known.has(each)));
+  const free = target.items.filter(({ id }) => !ids.includes(id));
   const take = ({ text }) => {
     const index = free.findIndex((item) => item.text === text);
     return index === -1 ? undefined : free.splice(index, 1)[0].id;
   };
-  return new Map(items.map((item) => [item.id, known.has(item.id) ? item.id : take(item)]));
+  return new Map(items.map((item, index) => [item.id, ids[index] ?? take(item)]));
+}
+
+/** Whether `target` has a place for each item. Amounts cannot go among ticks, nor miles among kilometres. */
+function holdsAll(items, target) {
+  const itemIds = matchItems(items, target);
+  const hasSameUnit = (one, other) => !one.unit || !other.unit || ratioOf(one.unit, other.unit) === 1;
+  return items.every((item) => {
+    const held = target.items.find(({ id }) => id === itemIds.get(item.id));
+    return held && (!item.target || (held.target && hasSameUnit(item, held)));
+  });
 }
 
 /** Whether the file's progress can join what the member has here. Earlier runs cannot go beneath other progress. */
-function canJoin({ progress, runs }, target) {
-  const mine = getRecords().participations[target.id];
+function canJoin({ progress, runs }, mine) {
   if (!progress || !mine || runs.length === 0) return true;
   return [mine, ...mine.runs].some(({ startedAt }) => startedAt === progress.startedAt);
 }
 
-function create({ challenge, isOwn }) {
-  const { categories, profile } = getRecords();
-  const { updatedAt, writeId, ...fields } = challenge;
-  const id = newId();
-  actions.createChallenge({
-    ...fields,
-    id,
-    categoryId: categories[challenge.categoryId] ? challenge.categoryId : profile.me.interestIds[0],
-    visibility: isOwn ? challenge.visibility : 'private',
-    items: challenge.items.map((item) => ({ ...item, id: newId() })),
-  });
-  return getRecords().challenges[id];
-}
-
-/**
- * The challenge of this account that one in a file goes into, made if need be: `{ challengeId, itemIds, isNew }`.
- * `taken` holds the ids that others in the file have gone into. Null for one that has no text and is not here.
- */
-export async function findTarget(found, taken) {
-  const { id, isOwn, challenge } = found;
-  if (!isOwn && !getRecords().challenges[id]) await device.fetchChallenge(id);
-  const { challenges, participations, profile } = getRecords();
-  // The member has it still, though it can no longer be read.
-  if (participations[id]?.unavailable) return { isKept: true };
+function findExisting(found, taken, { challenges, participations, profile }) {
+  const { id, challenge } = found;
   const isCopy = (each) =>
     each.ownerId === profile.me.id && each.title === challenge?.title && textsOf(each) === textsOf(challenge);
   const candidates = [
-    challenges[id],
-    challenges[getKept(MADE_KEY)?.[id]],
+    ...[id, ...challengeIdsFor(found)].flatMap((each) => challenges[each] ?? []),
     ...Object.values(challenges).filter(isCopy),
-  ];
-  const holdsAll = (each) => !challenge || [...matchItems(challenge.items, each).values()].every(Boolean);
-  const existing = candidates.find(
-    (each) => each && !taken.has(each.id) && canJoin(found, each) && (each.id === id || holdsAll(each)),
+  ].filter(
+    (each) =>
+      !taken.has(each.id) &&
+      canJoin(found, participations[each.id]) &&
+      (each.id === id || holdsAll(challenge?.items ?? [], each)),
   );
+  // Histories of one name that were kept apart are told by their first day.
+  const startedDay = found.progress?.startedDay;
+  return (
+    candidates.find((each) => startedDay && participations[each.id]?.startedDay === startedDay) ??
+    candidates[0]
+  );
+}
+
+/** For each of a file's challenges, the one among `records` that it can go into, if any. */
+export function foreseeTargets(challenges, records) {
+  const taken = new Set();
+  return challenges.map((found) => {
+    const existing = findExisting(found, taken, records);
+    if (existing && !found.isApart && !found.isLeftOut) taken.add(existing.id);
+    return existing;
+  });
+}
+
+/**
+ * The challenge of this account that one in a file goes into, from `make` if need be: `{ challengeId, itemIds, isNew }`.
+ * `taken` holds the ids that others in the file have gone into. Null for one that has no text and is not here.
+ */
+export async function findTarget(found, taken, make) {
+  const { id, isOwn, isApart, challenge } = found;
+  if (!isOwn && !getRecords().challenges[id]) await device.fetchChallenge(id);
+  // The member has it still, though it can no longer be read.
+  if (getRecords().participations[id]?.unavailable) return { isKept: true };
+  const existing = !isApart && findExisting(found, taken, getRecords());
   if (!existing && !challenge) return null;
 
-  const target = existing ?? create(found);
+  const target = existing || (await make(found));
   taken.add(target.id);
-  if (!existing && id) await keep(MADE_KEY, { ...getKept(MADE_KEY), [id]: target.id });
   return { challengeId: target.id, itemIds: matchItems(challenge?.items ?? [], target), isNew: !existing };
 }

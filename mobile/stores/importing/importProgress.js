@@ -1,25 +1,18 @@
-import { ENTRY_FIELDS, runOfEntry } from '@tracker/rules/entries';
 import { kindOf } from '@tracker/rules/items';
 import { joinNotes } from '@tracker/rules/notes';
 import { isSettled } from '@tracker/rules/progress';
+import { RuleError } from '@tracker/rules/RuleError';
 import { PLAN_FIELDS } from '@tracker/rules/runs';
 import { isCompleted } from '@tracker/rules/states';
-import { actions, getRecords } from '#/stores/device';
+import { actions } from '#/stores/device';
 import { pick } from '#/stores/sync/newerValues';
-import { entriesOf } from '#/stores/sync/tables';
+import { entrySteps } from './importEntries';
+import { idIn, itemsIn, mineIn, numberIn } from './target';
 
 // Each step adds one thing that the account lacks, and may give a function that takes it back.
+// One that finds nothing to add after all gives false.
 
 const START = ['startedAt', 'startedDay', ...PLAN_FIELDS, 'pauses', 'position'];
-
-const mineIn = ({ challengeId }) => getRecords().participations[challengeId];
-
-const itemsIn = ({ challengeId }) => getRecords().challenges[challengeId].items;
-
-const idIn = ({ itemIds }, itemId) => itemIds.get(itemId) ?? itemId;
-
-const numberIn = (target, run) =>
-  mineIn(target).runs.findIndex(({ startedAt }) => startedAt === run.startedAt);
 
 /** The steps that bring a file's `progress`, `runs` and `entries` into the `target` that `findTarget` gave. */
 export function* progressSteps(found, target, bringPhoto) {
@@ -59,7 +52,21 @@ export function* progressSteps(found, target, bringPhoto) {
   };
 }
 
+function lacksPhotosOf(run, target) {
+  const held = mineIn(target).runs[numberIn(target, run)];
+  const isLacking = ([itemId, { photoId }]) => photoId && !held.ticks?.[idIn(target, itemId)]?.photoId;
+  return held && Object.entries(run.ticks ?? {}).some(isLacking);
+}
+
 function* runSteps({ runs }, target, bringPhoto) {
+  if (runs.some((run) => lacksPhotosOf(run, target))) {
+    yield () => {
+      throw new RuleError(
+        'run_ended',
+        'The ticks of an earlier run cannot gain photos. To have them, import the zip with “Keep apart”.',
+      );
+    };
+  }
   for (const run of runs.filter((each) => numberIn(target, each) === -1)) {
     yield async () => {
       const ticks = {};
@@ -87,41 +94,11 @@ function* tickSteps({ progress }, target, bringPhoto) {
     }
     if (tick.photoId && !stored.photoId) {
       yield async () => {
-        actions.setTickPhoto(challengeId, item.id, await bringPhoto(tick.photoId));
+        const photoId = await bringPhoto(tick.photoId);
+        if (!photoId) return false;
+        actions.setTickPhoto(challengeId, item.id, photoId);
         return () => actions.setTickPhoto(challengeId, item.id, null);
       };
     }
-  }
-}
-
-function absentFrom(others, entries) {
-  const ids = new Set(others.map(({ id }) => id));
-  return entries.filter(({ id }) => !ids.has(id));
-}
-
-/**
- * An entry that is here under its own id is left as it now stands. Two equal entries in a file are two entries, so
- * the others that the account holds are counted off one by one.
- */
-function* entrySteps({ progress, runs, entries }, target, bringPhoto) {
-  // A sheet knows nothing of runs, so an entry in any of them stands for its row.
-  const keyOf = ({ itemId, day, amount = 1 }, run) =>
-    `${progress.startedAt && run} ${itemId} ${day} ${amount}`;
-  const mine = entriesOf(getRecords(), target.challengeId);
-  const held = new Map();
-  for (const entry of absentFrom(entries, mine)) {
-    const key = keyOf(entry, runOfEntry(mineIn(target), entry));
-    held.set(key, (held.get(key) ?? 0) + 1);
-  }
-  for (const entry of absentFrom(mine, entries)) {
-    const [itemId, earlier] = [idIn(target, entry.itemId), entry.run < runs.length];
-    const run = earlier ? numberIn(target, runs[entry.run]) : mineIn(target).runs.length;
-    const key = keyOf({ ...entry, itemId }, run);
-    held.set(key, (held.get(key) ?? 0) - 1);
-    if (held.get(key) >= 0) continue;
-    yield async () => {
-      const fields = { ...pick(entry, ENTRY_FIELDS), photoId: await bringPhoto(entry.photoId) };
-      return actions.logEntry(target.challengeId, itemId, { ...fields, run, ...(earlier && { earlier }) });
-    };
   }
 }

@@ -4,6 +4,7 @@ import { notSignedIn } from '#/stores/sync/account';
 import { findTarget } from './findTarget';
 import { progressSteps } from './importProgress';
 import { accountSteps, saveAndReminderSteps } from './importSettings';
+import { challengeMaker } from './makeChallenge';
 
 /** How long the work runs before the screen gets a turn. */
 const SLICE_MS = 50;
@@ -21,6 +22,7 @@ export async function runImport(found, report) {
   const accountId = accountIdNow();
   const total = found.challenges.reduce((sum, each) => sum + weightOf(each), 0);
   const [undos, problems, taken] = [[], new Set(), new Set()];
+  const make = challengeMaker();
   let [added, done, sliceStart] = [0, 0, Date.now()];
 
   async function bringPhoto(id) {
@@ -37,7 +39,7 @@ export async function runImport(found, report) {
       try {
         const undo = await step();
         if (undo && keepsUndos) undos.push(undo);
-        added += 1;
+        if (undo !== false) added += 1;
       } catch (error) {
         if (error.name !== 'RuleError') throw error;
         problems.add(`“${title}”: ${error.message}`);
@@ -64,7 +66,7 @@ export async function runImport(found, report) {
     if (found.settings) await take(accountSteps(found), 'Settings', true);
     for (const each of found.challenges) {
       const doneAfter = done + weightOf(each);
-      const target = await findTarget(each, taken);
+      const target = await findTarget(each, taken, make);
       if (!target)
         problems.add('A challenge whose text is not in the file, nor on this server, is left out.');
       else if (!target.isKept) await importInto(each, target);
