@@ -220,3 +220,41 @@ test("a member's own sheet is asked about, names its bad rows, and a longer one 
   await chooseFile(page, 'broken.zip', 'PK\x03\x04 and no more');
   await sees(page, 'This zip is damaged or cut short. Export it again.');
 });
+
+test('the preview shows totals and where each history goes, and Undo outlasts choosing another file', async () => {
+  const member = await second.member();
+  const page = await onImport(second, member);
+  const hasTitles = (expected) =>
+    eventually(async () => {
+      const { challenges } = await member.api('GET', '/export');
+      assert.deepEqual(
+        challenges.map(({ title }) => title),
+        expected,
+      );
+    });
+  const sheet = 'Date,Run,Weight\n2025-03-01,5 km,70\n2025-03-02,800 m,71\n';
+  await chooseFile(page, 'Spring.csv', sheet);
+  await sees(page, /^5\.8 km in all · 2 entries/);
+  await page.getByRole('switch', { name: 'Import Weight' }).click();
+  await button(page, 'Add to my account').click();
+  await hasTitles(['Run']);
+
+  await chooseFile(page, 'Treadmill.csv', 'Date,Run\n2025-03-02,3\n');
+  await sees(page, 'Goes into “Run”');
+  await assertAccessible(page);
+  await button(page, 'Keep apart').click();
+  await button(page, 'Add to my account').click();
+  await hasTitles(['Run', 'Run']);
+
+  await chooseFile(page, 'Spring.csv', sheet);
+  await button(page, 'Cancel').click();
+  for (const [name, left] of [
+    ['Treadmill.csv', ['Run']],
+    ['Spring.csv', []],
+  ]) {
+    await sees(page, name);
+    await button(page, 'Undo import').click();
+    await button(page, 'Take it back').click();
+    await hasTitles(left);
+  }
+});

@@ -3,21 +3,23 @@ import { RuleError } from '@tracker/rules/RuleError';
 import { getDocumentAsync } from 'expo-document-picker';
 import { create } from 'zustand';
 import { explain } from '#/stores/attempt';
-import { device } from '#/stores/device';
+import { accountIdNow, device } from '#/stores/device';
 import { refreshToday } from '#/stores/today';
 import { loadEditorKit } from '#/utils/editorKit';
 import { readLocalFile } from '#/utils/photoFiles';
 import { runImport } from './runImport';
 
 /**
- * One import, from `found` (its preview) through `percent` to its `result`. It outlasts its screen, so that the
- * member can look at what came in and still undo it.
+ * One import, from `found` (its preview) through `percent` to its `result`, and those that are `undoable`, oldest
+ * first. It outlasts its screen, so that the member can look at what came in and still undo it.
  */
-export const useImport = create(() => ({}));
+export const useImport = create(() => ({ undoable: [] }));
 
-const show = (state) => useImport.setState(state, true);
+const show = (state) => useImport.setState(({ undoable }) => ({ undoable, ...state }), true);
 
-device.stores.session.subscribe((session, before) => session.accountId !== before.accountId && show({}));
+device.stores.session.subscribe(
+  (session, before) => session.accountId !== before.accountId && show({ undoable: [] }),
+);
 
 async function orExplain(work) {
   try {
@@ -53,20 +55,37 @@ export function answerQuestion(answer) {
   return orExplain(() => preview(file, { ...answers, [found.question.option]: answer }));
 }
 
+/** `choice` holds `isLeftOut`, or `isApart` for a new challenge though it could join one. */
+export const chooseFor = (index, choice) =>
+  useImport.setState(({ found }) => ({
+    found: {
+      ...found,
+      challenges: found.challenges.map((each, at) => (at === index ? { ...each, ...choice } : each)),
+    },
+  }));
+
 export function confirmImport() {
-  const { found } = useImport.getState();
+  const { file, found, undoable } = useImport.getState();
   if (!found) return undefined;
+  const [accountId, { name }] = [accountIdNow(), file];
+  const chosen = { ...found, challenges: found.challenges.filter(({ isLeftOut }) => !isLeftOut) };
   show({ percent: 0 });
   return orExplain(async () => {
-    const { failure, ...result } = await runImport(found, (percent) => show({ percent }));
-    show({ result, failure: failure && `${explain(failure)} Import the file again for the rest.` });
+    const { failure, undo, ...result } = await runImport(chosen, (percent) => show({ percent }));
+    const canUndo = result.added > 0 && accountIdNow() === accountId;
+    show({
+      result,
+      ...(canUndo && { undoable: [...undoable, { name, undo, isWhole: !failure }] }),
+      failure: failure && `${explain(failure)} Import the file again for the rest.`,
+    });
   });
 }
 
 export const undoImport = () =>
   orExplain(() => {
-    useImport.getState().result?.undo();
-    show({ undone: true });
+    const { undoable } = useImport.getState();
+    undoable.at(-1)?.undo();
+    show({ undone: true, undoable: undoable.slice(0, -1) });
   });
 
 export const cancelImport = () => show({});
