@@ -21,6 +21,8 @@ const LETTER = /^\(?([a-z]|[ivx]{2,7})[.)]\s+/i;
 
 const after = (match) => match.input.slice(match[0].length);
 
+const matchesIn = (texts, pattern) => texts.map((text) => pattern.exec(text)).filter(Boolean);
+
 export const isTickedBox = (box) => TICKED.test(box);
 
 export const introduces = (text) => /[:：][*_]{0,3}$/.test(text);
@@ -34,6 +36,18 @@ function counts(matches) {
     return index > 0 && (number === 1 || seen.has(number - 1) || numbers[index - 1] === number + 1);
   });
   return numbers[0] < 1000 && inStep.length > 0 && inStep.length * 2 >= numbers.length - 1;
+}
+
+// German, Danish and Norwegian names of months and periods, or a month in figures.
+const CALENDAR_WORD =
+  /^(?:januar|jänner|februar|märz|mart?s|april|ma[ij]|ju[nl]i|august|september|oktober|november|de[csz]ember|advent|[dt]ag|woche|u[gk]e|monat|måned|\d\d?\.)(?![\p{L}\d])/iu;
+
+/** True when most numbers belong to the next word: a date's month, or a label that repeats, as in "2. päivä:". */
+function areOrdinals(matches) {
+  const rests = matches.map(after);
+  const labels = rests.map((rest) => /^\p{L}+:/u.exec(rest)?.[0]);
+  const shareLabel = labels.length > 1 && labels.every((label) => label && label === labels[0]);
+  return shareLabel || rests.filter((rest) => CALENDAR_WORD.test(rest)).length * 2 > rests.length;
 }
 
 const UNITS = ['', 'i', 'ii', 'iii', 'iv', 'v', 'vi', 'vii', 'viii', 'ix'];
@@ -56,7 +70,7 @@ function countsInLetters(matches) {
 
 /** The patterns that `texts` share as markers. */
 function sharedPatterns(texts, underHeadings) {
-  const found = (pattern) => texts.map((text) => pattern.exec(text)).filter(Boolean);
+  const found = (pattern) => matchesIn(texts, pattern);
   const [boxes, bullets, numbers] = [BOX, BULLET, NUMBER].map(found);
   const [dashes, loose, outline, emoji] = [TIGHT_DASH, LOOSE_NUMBER, OUTLINE_NUMBER, EMOJI].map(found);
   // A digit after a dash makes a negative number or a range, unless other lines show that it does not.
@@ -69,7 +83,7 @@ function sharedPatterns(texts, underHeadings) {
     BOX,
     bullets.length + boxes.length + beforeWords(dashes) > 1 && BULLET,
     beforeWords(dashes) > 0 && beforeWords(dashes) + bullets.length > 1 && TIGHT_DASH,
-    counts(numbers) && !fewOnes && NUMBER,
+    counts(numbers) && !fewOnes && !areOrdinals(numbers) && NUMBER,
     counts(found(BRACKETED_NUMBER)) && BRACKETED_NUMBER,
     counts(loose) && loose[0][1] <= 1 && beforeWords(loose) > 0 && LOOSE_NUMBER,
     /^1\.1\D/.test(outline[0]?.[0]) && (numbers.length > 0 || outline[0][0][3] === '.') && OUTLINE_NUMBER,
@@ -86,10 +100,8 @@ const FIRST_NUMBER = /^1\\?[.)]\s+/;
  * null if it has none. `underHeadings` says that they come from a document, where prose is to be expected.
  */
 export function markerReader(lines, underHeadings = false) {
-  const patterns = sharedPatterns(
-    lines.map(({ text }) => text),
-    underHeadings,
-  );
+  const allTexts = lines.map(({ text }) => text);
+  const patterns = sharedPatterns(allTexts, underHeadings);
 
   // A list of one has nobody to share with. Its marker counts unless plain lines make up the list.
   const known = [...patterns, BULLET, FIRST_NUMBER];
@@ -98,7 +110,7 @@ export function markerReader(lines, underHeadings = false) {
   const mostlyMarked = plain.length * 2 < texts.length;
   const onlyTitle = plain.length === 1 && plain[0] === texts[0];
   if (mostlyMarked || onlyTitle || underHeadings) patterns.push(BULLET);
-  if (mostlyMarked) patterns.push(FIRST_NUMBER);
+  if (mostlyMarked && !areOrdinals(matchesIn(allTexts, NUMBER))) patterns.push(FIRST_NUMBER);
 
   return (text) => {
     const pattern = patterns.find((each) => each.test(text));
