@@ -1,6 +1,7 @@
 // Which of the lines without a marker are items too.
 import { isSentence, ofKind, withoutBlanks } from './lines.js';
 import { inSeries, introduces, markerReader, readLabel } from './markers.js';
+import { findStrays } from './strays.js';
 
 /** Editors wrap a line somewhere past this. */
 const WRAP_WIDTH = 55;
@@ -29,7 +30,7 @@ export function joinWrappedLines(lines) {
   lines.forEach((line, index) => {
     if (entry && carriesOn(lines[index - 1], line, lines[index + 1])) {
       entry.text += ` ${line.text}`;
-      line.kind = 'blank';
+      Object.assign(line, { kind: 'blank', isJoined: true });
       joined += 1;
     } else {
       // Where items begin in lower case, a line that does so says nothing.
@@ -53,6 +54,7 @@ export function chooseEntries(lines) {
   if (marked > 0) {
     const count = countRivals(lines, runs);
     if (halfTicked || count > marked * (headings.length > 0 ? 2 : 1)) take(itemLike);
+    else take(findStrays(lines).filter(couldBeItem));
   } else if (headings.length === 0) {
     take(withoutIntroductions(ofKind(lines, 'text')));
   } else {

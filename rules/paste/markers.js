@@ -2,8 +2,8 @@
 // so a marker counts only when the list shares it. Each pattern takes the space after it too.
 
 const BOX =
-  /^(?:\\?\[[ xX✓✔/~-]?\\?\](?![([])|\( \)|:(?:x|\w{0,12}(?:check_mark|large_square)):|[☐☑☒✓✔✗✘✅❌⬜🔲][\ufe0e\ufe0f]?)\s*/u;
-const TICKED = /\[[xX]\\?\]|check_mark|[☑☒✓✔✅]/u;
+  /^(?:\\?\[(?:[xXvV✓✔/~-]| {0,2})\\?\](?![([])|\( \)|:(?:x|\w{0,12}(?:check_mark|large_square)):|[☐☑☒✓✔✗✘✅❌⬜🔲][\ufe0e\ufe0f]?)\s*/u;
+const TICKED = /\[[xXvV]\\?\]|check_mark|[☑☒✓✔✅]/u;
 
 // U+F0xx are the bullets of Word's symbol fonts; "o" and "§" before a tab are its inner levels.
 const BULLET =
