@@ -1,5 +1,5 @@
 import { joinCells } from './paste/cells.js';
-import { chooseEntries, joinWrappedLines } from './paste/entries.js';
+import { chooseEntries, joinWrappedLines, untickBullets } from './paste/entries.js';
 import { readInline } from './paste/inline.js';
 import { readLines, splitLines } from './paste/lines.js';
 import { findOutline } from './paste/outline.js';
@@ -24,6 +24,7 @@ export function readChecklist(text) {
   const joined = joinWrappedLines(lines);
   const isMarkdown = lines.some(({ kind }) => kind === 'entry' || kind === 'heading');
   chooseEntries(lines);
+  untickBullets(lines);
   for (const line of lines) Object.assign(line, readWords(line, isMarkdown, linkLabels));
   const outline = findOutline(lines);
 

@@ -265,6 +265,11 @@ const CASES = {
     ['1 – 20 s or more', '2 – "Strict" form'],
     ['Day – Hold – Done'],
   ],
+  'a first row with one cell and no header beneath is an item': [
+    'Beowulf\t\nDune\tHerbert\nEmma\tAusten',
+    null,
+    ['Beowulf', 'Dune – Herbert', 'Emma – Austen'],
+  ],
   'an open quotation mark swallows no row': ['"Open\t1\nShut\t2', null, ['"Open – 1', 'Shut – 2']],
   'one column of a spreadsheet': [
     '"Play ""Go"""\n"Two\nlines"\nChess',
@@ -346,6 +351,25 @@ test('every kind of ticked box gives the same ticks', () => {
       text,
     );
   }
+});
+
+const ticksOf = (text) => parseChecklist(text).ticked;
+
+test('a row with several boxes is ticked only when all are', () => {
+  for (const text of [
+    'Book\tOwned\tRead\nDune\tTRUE\tFALSE\nEmma\tTRUE\tTRUE\nKim\tFALSE\tFALSE',
+    'Dune\t\tTRUE\t\nEmma\t\tTRUE\tTRUE\nKim\t\t\tTRUE',
+    '| Dune | ✅ | | long |\n| Emma | ✅ | ✅ | - |\n\n| ☐ | Kim |',
+  ]) {
+    assert.deepEqual(ticksOf(text), [false, true, false], text);
+  }
+});
+
+test('a tick mark before every item is a bullet, but ticked boxes are ticks', () => {
+  const ticksAfter = (mark) => ticksOf(`Habits\n\n${mark} Walk\n${mark} Read`);
+  for (const mark of ['✅', '✔️', '✓', '☑️', '- ✅'])
+    assert.deepEqual(ticksAfter(mark), [false, false], mark);
+  for (const mark of ['[x]', '- [x]', '[✓]', '☑']) assert.deepEqual(ticksAfter(mark), [true, true], mark);
 });
 
 test('a long line that broke off in mid-sentence is joined, and counted', () => {

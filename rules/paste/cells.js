@@ -19,11 +19,19 @@ function columnsWith(rows, test) {
 /** A spreadsheet copies a column of boxes as TRUE and FALSE. Among other words, those are words. */
 export function withTruthsAsBoxes(rows) {
   const worded = columnsWith(rows, (cell) => !TRUTH.test(cell));
-  const boxOf = (cell) => (/true/i.test(cell) ? '☑' : '☐');
+  const boxOf = (cell) => cell.replace(/true/i, '☑').replace(/false/i, '☐');
   return rows.map((cells) => cells.map((cell, column) => (worded.has(column) ? cell : boxOf(cell))));
 }
 
-export const hasTickedCell = (cells) => cells.some((cell) => TICK_BOX.test(cell.trim()) && isTickedBox(cell));
+/** A dash only fills an empty cell. */
+const isBox = (cell) => TICK_BOX.test(cell.trim()) && !/^[-–—]+$/.test(cell.trim());
+
+/** Whether each row is done. Of several columns of boxes any could be the one that says so, so all must. */
+export function tickedRows(rows) {
+  const columns = [...columnsWith(rows, isBox)];
+  const isTicked = (cell = '') => isBox(cell) && isTickedBox(cell);
+  return rows.map((cells) => columns.length > 0 && columns.every((column) => isTicked(cells[column])));
+}
 
 /** A row's cells as one item, without those that are empty or only a box to tick. */
 export const joinCells = (cells) =>

@@ -62,6 +62,14 @@ export function chooseEntries(lines) {
   }
 }
 
+/** Unlike a ticked box, a tick mark before every item is only the list's bullet. */
+export function untickBullets(lines) {
+  const entries = ofKind(lines, 'entry');
+  if (entries.length > 1 && entries.every(({ hasTickMark }) => hasTickMark)) {
+    for (const line of entries) line.ticked = false;
+  }
+}
+
 /** How many plain lines could be the list. Sentences are prose unless they touch it, and a label only heads it. */
 function countRivals(lines, runs) {
   const heads = headsOfLists(lines);

@@ -2,11 +2,11 @@ import { trimText } from '../text.js';
 import {
   hasHeaderRow,
   hasQuotedCell,
-  hasTickedCell,
   isTableRule,
   joinCells,
   spreadsheetRows,
   tableCells,
+  tickedRows,
   withTruthsAsBoxes,
 } from './cells.js';
 import { linkLabel } from './inline.js';
@@ -74,9 +74,20 @@ function classify(sources, linkLabels) {
     if (HTML_LINE.test(line.raw)) line.text = line.text.replace(/<br\s?\/?>/gi, ' ').replace(HTML_TAG, '');
     if (['text', 'entry'].includes(line.kind) && line.text.includes('\t'))
       line.cells ??= line.text.split('\t');
-    if (line.cells) line.ticked ||= hasTickedCell(line.cells);
+  }
+  for (const table of tablesOf(lines)) {
+    tickedRows(table.map(({ cells }) => cells)).forEach((ticked, row) => (table[row].ticked ||= ticked));
   }
   return lines;
+}
+
+function tablesOf(lines) {
+  const tables = [[]];
+  for (const line of lines) {
+    if (line.cells) tables.at(-1).push(line);
+    else if (tables.at(-1).length > 0) tables.push([]);
+  }
+  return tables;
 }
 
 function toLine(source) {
@@ -124,17 +135,19 @@ function spreadsheetLines(sources) {
   const rows = spreadsheetRows(sources.filter((source) => !BARE_FENCE.test(source))).filter((cells) =>
     cells.some(trimText),
   );
-  const isBanner = (cells) => cells.filter(trimText).length === 1;
-  const hasBanner = rows.length > 2 && isBanner(rows[0]) && !rows.slice(1).some(isBanner);
+  // Unless a header follows it, a first row with one cell is an item whose other cells are empty.
+  const isLone = (cells) => cells.filter(trimText).length === 1;
+  const hasBanner = rows.length > 2 && isLone(rows[0]) && !isLone(rows[1]) && hasHeaderRow(rows.slice(1));
   const kinds = hasBanner ? ['title'] : [];
   if (hasHeaderRow(rows.slice(kinds.length))) kinds.push('aside');
   const boxed = rows.slice(0, kinds.length).concat(withTruthsAsBoxes(rows.slice(kinds.length)));
+  const ticks = tickedRows(boxed);
   return boxed.map((cells, index) => ({
     kind: kinds[index] ?? 'entry',
     text: joinCells(cells),
     raw: trimText(rows[index].join(' ')),
     indent: 0,
-    ticked: hasTickedCell(cells),
+    ticked: ticks[index],
     literal: true,
   }));
 }

@@ -4,6 +4,7 @@
 const BOX =
   /^(?:\\?\[(?:[xXvV✓✔/~-]| {0,2})\\?\](?![([])|\( \)|:(?:x|\w{0,12}(?:check_mark|large_square)):|[☐☑☒✓✔✗✘✅❌⬜🔲][\ufe0e\ufe0f]?)\s*/u;
 const TICKED = /\[[xXvV]\\?\]|check_mark|[☑☒✓✔✅]/u;
+const TICK_MARK = /^(?:[✓✔✅]|☑\ufe0f|:\w*check_mark)/u;
 
 // U+F0xx are the bullets of Word's symbol fonts; "o" and "§" before a tab are its inner levels.
 const BULLET =
@@ -96,8 +97,9 @@ function sharedPatterns(texts, underHeadings) {
 const FIRST_NUMBER = /^1\\?[.)]\s+/;
 
 /**
- * Gives a function that reads the text of one of `lines` as `{ text, ticked, isTickAlone }` without its marker, or as
- * null if it has none. `underHeadings` says that they come from a document, where prose is to be expected.
+ * Gives a function that reads the text of one of `lines` as `{ text, ticked, isTickAlone, hasTickMark }` without
+ * its marker, or as null if it has none. `underHeadings` says that they come from a document, where prose is to
+ * be expected.
  */
 export function markerReader(lines, underHeadings = false) {
   const allTexts = lines.map(({ text }) => text);
@@ -118,7 +120,12 @@ export function markerReader(lines, underHeadings = false) {
     const rest = pattern === BOX ? text : text.replace(pattern, '');
     const box = BOX.exec(rest)?.[0] ?? '';
     const ticked = isTickedBox(box);
-    return { text: rest.slice(box.length), ticked, isTickAlone: ticked && pattern === BOX };
+    return {
+      text: rest.slice(box.length),
+      ticked,
+      isTickAlone: ticked && pattern === BOX,
+      hasTickMark: TICK_MARK.test(box),
+    };
   };
 }
 
