@@ -52,7 +52,9 @@ export function standingSnooze(reminder, scene) {
   if (!reminder.enabled || !reminder.snoozedUntil) return null;
   const until = Date.parse(reminder.snoozedUntil);
   const begun = Math.min(until, onDevice(reminder.stamps.snoozedUntil ?? until, scene));
-  return isAnswered(reminder, begun, scene) ? null : until;
+  // Once its own day is no longer today, finishing that day must go on counting.
+  const moments = until < scene.now ? [until, scene.now] : [scene.now];
+  return moments.some((now) => isAnswered(reminder, begun, { ...scene, now })) ? null : until;
 }
 
 /**

@@ -5,7 +5,7 @@ import { dayOfAnswer, standingSnooze, unansweredSince } from './reminderAnswers.
 
 process.env.TZ = 'Europe/London';
 
-const [FRIDAY, MONDAY, TUESDAY] = ['2027-01-08', '2027-01-11', '2027-01-12'];
+const [FRIDAY, MONDAY, TUESDAY, WEDNESDAY] = ['2027-01-08', '2027-01-11', '2027-01-12', '2027-01-13'];
 const CLOCK = { drift: 0, dayStartHour: 0 };
 const at = (time, day = MONDAY) => Date.parse(`${day}T${time}:00Z`);
 const REMINDER = {
@@ -73,6 +73,19 @@ test('finishing the day ends its snooze, even one that runs past midnight', () =
   const after = (day) =>
     standingSnooze(late, { ...CLOCK, now: at('00:01', TUESDAY), ...ticked(day, at('23:58')) });
   assert.deepEqual([after(MONDAY), after(FRIDAY)], [null, at('00:05', TUESDAY)]);
+});
+
+test('a snooze that was answered on its own day is not due the morning after', () => {
+  const tomorrow = { time: '20:00', ...snoozed(at('20:05'), at('20:00', TUESDAY)) };
+  for (const evenWhenDone of [false, true]) {
+    const after = (day) =>
+      due(
+        '07:00',
+        { ...tomorrow, evenWhenDone },
+        { now: at('07:00', WEDNESDAY), ...ticked(day, at('07:00', TUESDAY)) },
+      );
+    assert.deepEqual([after(TUESDAY), after(FRIDAY)], [null, at('20:00', TUESDAY)]);
+  }
 });
 
 test('an answer within twelve hours of the ring belongs to the ring’s day', () => {
