@@ -108,6 +108,22 @@ test('a weekday with a quiet day ahead, however far, gets dated requests that en
   );
 });
 
+test('six daily reminders with a pause far ahead fill the budget, and reach nine days at the least', () => {
+  const reminders = ALL.slice(1).map((index) => reminder(`r${index}`, ALL, `1${index}:30`));
+  const leastReach = (pausedDays) =>
+    Math.min(
+      ...ALL.map((shift) => {
+        const [from, to] = [1, pausedDays].map((date) => `2027-03-${pad(date + shift)}`);
+        const { alerts, scheduledUntil } = quietPlan(reminders, (day) => day >= from && day <= to, {
+          steadyFrom: () => '2027-04-01',
+        });
+        assert.equal(alerts.length, 60);
+        return Math.floor((scheduledUntil - MONDAY_NOON) / (1440 * MINUTE));
+      }),
+    );
+  assert.deepEqual([1, 2, 3, 4, 5, 6, 7].map(leastReach), [22, 14, 10, 9, 9, 9, 9]);
+});
+
 test('quiet for good means no request, no snooze and no notice', () => {
   const snoozed = reminder('a', ALL, '20:00', { snoozedUntil: inMinutes(10).toISOString() });
   assert.deepEqual(
