@@ -130,6 +130,16 @@ test('saving the Change sheet leaves alone the switch, and a time set on another
   expect(await scene.onServer()).toMatchObject([{ weekdays: [1, 5], time: '09:00', enabled: false }]);
 });
 
+test('Undo does not bring back a reminder that has been added again', async () => {
+  const scene = await dailyAt('07:30');
+  const { addReminder, deleteReminder } = require('#/stores/reminders/edits');
+  await deleteReminder(Object.values(scene.app.getRecords().reminders)[0]);
+  addReminder(scene.challenge.id, { weekdays: EVERY_DAY, time: '07:30' });
+  await scene.tap('Undo');
+  await scene.sees('You already have this reminder.');
+  expect(await scene.onServer()).toHaveLength(1);
+});
+
 test('a notification waits for the clock above a sheet to go before it opens its screen', async () => {
   const scene = await dailyAt('07:30');
   const [rung] = await scene.passTo('07:30');

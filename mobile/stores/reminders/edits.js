@@ -46,15 +46,23 @@ export async function switchReminders(reminders, enabled) {
   if (done && enabled) await attempt(askPermissionOnce);
 }
 
+const hasTwin = (reminder) =>
+  remindersOf(getRecords(), reminder.challengeId).some(
+    (other) => other.time === reminder.time && haveSameDays(other, reminder),
+  );
+
+/** A deleted id stays deleted, so the reminder is made anew, unless its like has been added since. */
+function restoreReminder(deleted) {
+  if (hasTwin(deleted)) throw new RuleError('duplicate', 'You already have this reminder.');
+  const { challengeId, time, enabled, evenWhenDone, snoozedUntil } = deleted;
+  const whole = { ...daysOf(deleted), time, enabled, evenWhenDone, snoozedUntil };
+  actions.addReminder(challengeId, { ...whole, stoppedByEnding: wasStoppedByEnding(deleted) });
+}
+
 export function deleteReminder(reminder) {
-  const { id, challengeId, time, enabled, evenWhenDone, snoozedUntil } = reminder;
-  const whole = { ...daysOf(reminder), time, enabled, evenWhenDone, snoozedUntil };
-  // A deleted id stays deleted, so Undo makes the reminder anew.
-  const restore = () =>
-    actions.addReminder(challengeId, { ...whole, stoppedByEnding: wasStoppedByEnding(reminder) });
   return attempt(() => {
-    actions.deleteReminder(id);
-    offerUndo(`Deleted the ${scheduleWords(reminder).time} reminder.`, restore);
+    actions.deleteReminder(reminder.id);
+    offerUndo(`Deleted the ${scheduleWords(reminder).time} reminder.`, () => restoreReminder(reminder));
   });
 }
 
