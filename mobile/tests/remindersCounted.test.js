@@ -42,7 +42,27 @@ test('Log opens the app and asks for the amount, for the reminder’s day, even 
   const { screen, fireEvent } = scene.app;
   fireEvent.changeText(await screen.findByLabelText('Amount (km)'), '5,3');
   await scene.sees('Reads as 5.3 km');
-  await scene.tap('Log');
+  fireEvent.press(screen.getByLabelText('Log'));
   await scene.seesNo('Reads as 5.3 km');
   expect(await entriesOnServer(scene)).toMatchObject([{ day: '2027-01-11', amount: 5.3 }]);
+});
+
+test('the due bar ticks each daily item that the reminder’s day still lacks', async () => {
+  const scene = await rungLastNight({ items: ['Read', 'Walk'].map((text) => ({ text, days: 75 })) });
+  await scene.launch();
+  await scene.tap('Tick for Monday: Read');
+  await scene.tap('Tick for Monday: Walk');
+  await scene.seesNo('Due: Read daily');
+  expect(await entriesOnServer(scene)).toMatchObject([{ day: '2027-01-11' }, { day: '2027-01-11' }]);
+});
+
+test('the due bar asks for an amount, for the reminder’s day', async () => {
+  const scene = await rungLastNight({ started: false, items: [{ text: 'Run', target: 100, unit: 'km' }] });
+  await scene.launch();
+  await scene.tap('Log for Monday: Run');
+  const { screen, fireEvent } = scene.app;
+  fireEvent.changeText(await screen.findByLabelText('Amount (km)'), '4');
+  fireEvent.press(screen.getByLabelText('Log'));
+  await scene.seesNo('Due: Read daily');
+  expect(await entriesOnServer(scene)).toMatchObject([{ day: '2027-01-11', amount: 4 }]);
 });

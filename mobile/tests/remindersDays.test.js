@@ -70,6 +70,19 @@ test('Monday’s 23:55, snoozed and answered after midnight, ticks Monday and sa
   expect(scene.tickDays()).toEqual(['2027-01-11', '2027-01-13']);
 });
 
+test('the due bar’s Tick is for the reminder’s day too, and its Undo brings the bar back', async () => {
+  const scene = await dailyAt('23:55');
+  await scene.phone.kill();
+  await scene.passTo('00:05', 1);
+  await scene.launch();
+  await scene.tap('Tick for Monday: Step 1');
+  await scene.sees('Ticked for Monday: Step 1');
+  await scene.seesNo(DUE);
+  expect(scene.tickDays()).toEqual(['2027-01-11']);
+  await scene.tap('Undo');
+  await scene.sees(DUE);
+});
+
 test('only today’s tick answers it, on a fast phone too, and each Undo brings the bar back', async () => {
   const scene = await dailyAt('07:30');
   await scene.passTo('07:31');

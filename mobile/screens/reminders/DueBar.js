@@ -1,5 +1,6 @@
 import { useNavigation, useRoute } from '@react-navigation/native';
-import { nextStepWords } from '@tracker/rules/alertContent';
+import { alertContent } from '@tracker/rules/alertContent';
+import { dayOfAnswer } from '@tracker/rules/reminderAnswers';
 import { laterSnoozes } from '@tracker/rules/snooze';
 import { toIso } from '@tracker/rules/stamps';
 import { useState } from 'react';
@@ -8,26 +9,39 @@ import { ListRow } from '#/components/ListRow';
 import { Sheet } from '#/components/Sheet';
 import { attempt } from '#/stores/attempt';
 import { getRecords } from '#/stores/device';
-import { markSeen, snooze } from '#/stores/reminders/answers';
+import { advanceNamedItem, markSeen, snooze } from '#/stores/reminders/answers';
 import { useScene } from '#/stores/reminders/hooks';
 import { dayAndTimeAt } from '#/stores/reminders/momentWords';
 import { quietDaysFor, sceneAt } from '#/stores/reminders/queries';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { dayOf, useToday } from '#/stores/today';
+import { dayOf } from '#/stores/today';
+import { useLargeText } from '#/styles/type';
+import { formatDay } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { PromptBar } from './PromptBar';
 
-/** A challenge's due reminders, by their `ids`. One snooze stands for them all. */
+/** A challenge's due reminders, by their `ids`. One tick or snooze stands for them all. */
 export function DueBar({ challengeId, ids, named }) {
   const navigation = useNavigation();
   const onChecklist = useRoute().name === 'Active';
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
-  const today = useToday();
+  const scene = useScene();
+  const largeText = useLargeText();
   const [choosing, setChoosing] = useState(false);
   if (!challenge) return null;
   const [first, ...others] = ids;
   const place = participation ? 'Active' : 'Detail';
+  const day = dayOfLatest(ids, scene);
+  const content = alertContent([{ challenge, participation }], { day, region: regionNumbers() });
+  const item = challenge.items.find(({ id }) => id === content.itemId);
+  const verb = content.logs ? 'Log' : 'Tick';
+  const verbWithDay = day === dayOf(scene.now) ? verb : `${verb} for ${formatDay(day, 'dddd')}`;
+  const tick = item && {
+    label: largeText ? verb : verbWithDay,
+    name: `${verbWithDay}: ${item.text}`,
+    onPress: () => attempt(() => advanceNamedItem(content, day)),
+  };
 
   function snoozeUntil(until) {
     setChoosing(false);
@@ -38,9 +52,9 @@ export function DueBar({ challengeId, ids, named }) {
     <>
       <PromptBar
         message={named ? `Due: ${challenge.title}` : 'A reminder is due'}
-        detail={nextStepWords(challenge, participation, { day: today, region: regionNumbers() })}
+        detail={content.body}
         onPress={() => navigation.navigate(onChecklist ? 'Reminders' : place, { challengeId }, { pop: true })}
-        action={{ label: 'Snooze', onPress: () => snoozeUntil() }}
+        actions={[tick, { label: 'Snooze', kind: 'soft', onPress: () => snoozeUntil() }].filter(Boolean)}
         more={{ label: 'Remind me later', onPress: () => setChoosing(true) }}
         dismiss={{ label: 'Dismiss reminder', onPress: () => attempt(() => markSeen(ids)) }}
       />
@@ -50,6 +64,13 @@ export function DueBar({ challengeId, ids, named }) {
     </>
   );
 }
+
+/** The day that a tick counts for. Finishing the latest ring's day answers the earlier rings too. */
+const dayOfLatest = (ids, scene) =>
+  ids
+    .map((id) => dayOfAnswer(getRecords().reminders[id] ?? {}, scene.now, scene))
+    .sort()
+    .at(-1);
 
 /** Leaves out a time on a quiet day, when it would not ring. */
 function choicesFor(reminderId, scene) {

@@ -34,7 +34,7 @@ function Resume({ challengeId, ids }) {
       message="Turn reminders on again?"
       detail={only ? `${only.days} ${only.time}` : `${stopped.length} were on before`}
       onPress={listed ? undefined : () => navigation.navigate('Reminders', { challengeId })}
-      action={{ label: 'Turn on', onPress: () => switchReminders(stopped, true) }}
+      actions={[{ label: 'Turn on', onPress: () => switchReminders(stopped, true) }]}
       dismiss={{ label: 'Leave reminders off', onPress: () => switchReminders(stopped, false) }}
     />
   );

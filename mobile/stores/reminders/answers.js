@@ -1,10 +1,31 @@
 import { snoozeMinutesOf } from '@tracker/rules/profile';
+import { isTickedOn } from '@tracker/rules/progress';
 import { snoozeEnd } from '@tracker/rules/snooze';
+import { canTick } from '@tracker/rules/states';
 import { actions, getKept, getRecords, keep } from '#/stores/device';
+import { showToast } from '#/stores/toasts';
+import { advance, openLog } from '#/stores/tracking/logging';
 import { offerUndo } from '#/stores/tracking/ticking';
 import { notifications } from '#/utils/notifications';
 import { snoozeWords } from './momentWords';
+import { isReadable } from './queries';
 import { KEPT } from './state';
+
+/** Only ever the item that a reminder named. It starts a challenge that is not started. */
+export async function advanceNamedItem({ challengeId, itemId }, day, askAmount = openLog) {
+  const records = getRecords();
+  const participation = records.participations[challengeId];
+  const open = isReadable(records, challengeId) && canTick(participation);
+  const item = open && records.challenges[challengeId].items.find(({ id }) => id === itemId);
+  if (!item) return showToast('That item can no longer be ticked.');
+  if (item.target) {
+    if (!participation) actions.start(challengeId);
+    return askAmount(challengeId, item, day);
+  }
+  if (participation && isTickedOn(participation, itemId, day))
+    return showToast(`Already ticked: ${item.text}`);
+  await advance(challengeId, item, day);
+}
 
 function setSnooze(id, snoozedUntil) {
   if (getRecords().reminders[id]) actions.changeReminder(id, { snoozedUntil });

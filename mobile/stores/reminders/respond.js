@@ -1,14 +1,11 @@
-import { isTickedOn } from '@tracker/rules/progress';
 import { dayOfAnswer } from '@tracker/rules/reminderAnswers';
-import { canTick } from '@tracker/rules/states';
 import { attempt } from '#/stores/attempt';
-import { actions, device, getKept, getRecords, keep } from '#/stores/device';
+import { device, getKept, getRecords, keep } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
-import { advance } from '#/stores/tracking/logging';
 import { notifications } from '#/utils/notifications';
 import { oneAtATime } from '#/utils/oneAtATime';
-import { markSeen, snooze } from './answers';
-import { isReadable, sceneAt } from './queries';
+import { advanceNamedItem, markSeen, snooze } from './answers';
+import { sceneAt } from './queries';
 import { reconcile } from './reconcile';
 import { openReminderIds } from './requests';
 import { getSession, goTo, KEPT, useAlerts } from './state';
@@ -25,23 +22,10 @@ async function dayOfPress({ data, rungAt }) {
   return dayOfAnswer(getRecords().reminders[data.reminderIds[0]] ?? {}, rungAt, sceneAt(Date.now()));
 }
 
-/** Only ever the item that the notification named. It starts a challenge that is not started. */
-async function advanceNamedItem(request) {
-  const { challengeId, itemId } = request.data;
-  const day = await dayOfPress(request);
-  const records = getRecords();
-  const participation = records.participations[challengeId];
-  const open = isReadable(records, challengeId) && canTick(participation);
-  const item = open && records.challenges[challengeId].items.find(({ id }) => id === itemId);
-  if (!item) return showToast('That item can no longer be ticked.');
-  if (item.target) {
-    if (!participation) actions.start(challengeId);
-    return goTo('Active', { challengeId, log: itemId, day });
-  }
-  if (participation && isTickedOn(participation, itemId, day))
-    return showToast(`Already ticked: ${item.text}`);
-  await advance(challengeId, item, day);
-}
+const logOnChecklist = (challengeId, item, day) => goTo('Active', { challengeId, log: item.id, day });
+
+const tickOrLog = async (request) =>
+  advanceNamedItem(request.data, await dayOfPress(request), logOnChecklist);
 
 // Each takes the notification that was pressed.
 const ACTIONS = {
@@ -63,8 +47,8 @@ const ACTIONS = {
     await snooze(open);
   },
 
-  tick: advanceNamedItem,
-  log: advanceNamedItem,
+  tick: tickOrLog,
+  log: tickOrLog,
 };
 
 async function act({ key, action, request }) {
