@@ -63,7 +63,7 @@ export default function HomeScreen({ navigation }) {
         ListHeaderComponent={Notices}
         initialNumToRender={4}
         maxToRenderPerBatch={6}
-        windowSize={7}
+        windowSize={5}
         refreshing={refreshing}
         onRefresh={refresh}
         contentContainerStyle={[screenContent, styles.list]}

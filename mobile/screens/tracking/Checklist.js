@@ -2,7 +2,6 @@ import { kindOf } from '@tracker/rules/items';
 import { isSettledOn } from '@tracker/rules/progress';
 import { memo, useCallback, useLayoutEffect, useRef, useState } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions } from 'react-native';
-import { useShallow } from 'zustand/react/shallow';
 import { EmptyState } from '#/components/EmptyState';
 import { getRecords, useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
@@ -100,15 +99,16 @@ const shownOf = ({ done, day, skipped, note, photoId } = {}) => ({
 });
 
 const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
-  const tick = useRecords(useShallow((records) => shownOf(records.participations[challengeId]?.ticks[id])));
+  const tick = useRecords((records) => records.participations[challengeId]?.ticks[id]);
   const today = useToday();
+  const toggle = useCallback(() => toggleItem(challengeId, { id, text }), [challengeId, id, text]);
+  const openDetails = useCallback(() => onDetails(id), [onDetails, id]);
   return (
     <ChecklistRow
-      text={text}
-      today={today}
-      {...tick}
-      onToggle={() => toggleItem(challengeId, { id, text })}
-      onDetails={() => onDetails(id)}
+      {...{ text, today }}
+      {...shownOf(tick)}
+      onToggle={toggle}
+      onDetails={openDetails}
       {...look}
     />
   );

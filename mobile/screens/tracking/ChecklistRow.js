@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { View } from 'react-native';
 import { Icon } from '#/components/Icon';
 import { Text } from '#/components/Text';
@@ -33,7 +34,7 @@ export function rowHeight(text, { hasNote, width, textScale, largeText }) {
 }
 
 /** A tick changes nothing about the row's size, so that no row moves. `day` is null until it is ticked. */
-export function ChecklistRow({
+export const ChecklistRow = memo(function ChecklistRow({
   text,
   height,
   day,
@@ -50,6 +51,11 @@ export function ChecklistRow({
   const done = day !== null;
   const when = done ? briefDay(day, today) : skipped && 'Skipped';
   const showsDay = when && !largeText;
+  const words = (
+    <Text tone={when ? 'muted' : 'ink'} style={[!note && styles.words, skipped && styles.struck]}>
+      {text}
+    </Text>
+  );
   return (
     <View style={[styles.row, { minHeight: height }]}>
       <Touchable
@@ -61,16 +67,16 @@ export function ChecklistRow({
         onPress={onToggle}
       >
         <TickBox done={done} skipped={skipped} />
-        <View style={styles.words}>
-          <Text tone={when ? 'muted' : 'ink'} style={skipped && styles.struck}>
-            {text}
-          </Text>
-          {note ? (
+        {note ? (
+          <View style={styles.words}>
+            {words}
             <Text variant="meta" tone="muted" numberOfLines={1}>
               {note.split('\n')[0]}
             </Text>
-          ) : null}
-        </View>
+          </View>
+        ) : (
+          words
+        )}
       </Touchable>
       <Touchable
         aria-label={[`Day and note for ${text}`, when, note && 'has a note', hasPhoto && 'has a photo']
@@ -93,7 +99,7 @@ export function ChecklistRow({
       </Touchable>
     </View>
   );
-}
+});
 
 /** The mark is a plain view, which costs a fraction of an icon in a long list. */
 export function TickBox({ done, skipped, children }) {

@@ -2,6 +2,7 @@ import { paceOf } from '@tracker/rules/countedPace';
 import { describeToday } from '@tracker/rules/measures';
 import { describeShortfall } from '@tracker/rules/pace';
 import { canTick, isCompleted, stateLabel } from '@tracker/rules/states';
+import { memo, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Fact } from '#/components/Fact';
 import { ProgressBar } from '#/components/ProgressBar';
@@ -73,10 +74,14 @@ export function Totals({ challengeId, control }) {
   );
 }
 
-/** The state, or the streak and the pace. */
+/** The state, or the streak and the pace. They go through every tick, so they follow a frame behind it. */
 export function StreakAndPace({ challengeId, lines }) {
   const challenge = useChallenge(challengeId);
-  const participation = useParticipation(challengeId);
+  const participation = useDeferredValue(useParticipation(challengeId));
+  return <Facts {...{ challenge, participation, lines }} />;
+}
+
+const Facts = memo(function Facts({ challenge, participation, lines }) {
   const today = useToday();
   const weekStart = useWeekStart();
   const narrow = useContentWidth() < ROOM_FOR_TWO_FACTS;
@@ -112,7 +117,7 @@ export function StreakAndPace({ challengeId, lines }) {
       )}
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   beside: { flexDirection: 'row', alignItems: 'center', gap: space.md },
