@@ -82,7 +82,8 @@ function untick(item, change, at) {
 
 function redate(item, change, at) {
   if (!wins(at, item.stamps.day)) return;
-  const moves = (mark) => hasSeen(change, mark) && (isUnnamed(mark) || wins(at, mark.at));
+  const moves = (mark) =>
+    hasSeen(change, mark) && (change.seen?.marks || isUnnamed(mark) || wins(at, mark.at));
   item.marks = item.marks.map((mark) =>
     moves(mark) ? { ...mark, day: change.day ?? dayOfStamp(at) } : mark,
   );
@@ -94,7 +95,10 @@ function tick(item, { mark: id, day, whole }, { at, run }) {
   const { marks, stamps } = item;
   if (!wins(at, id ? stamps.cleared : stamps.unticked)) return;
   if (id) {
-    if (!marks.some((mark) => mark.id === id)) marks.push({ id, day: day ?? dayOfStamp(at), at, run });
+    // One that is still there keeps its day, which another device may have corrected.
+    const known = marks.find((mark) => mark.id === id);
+    if (known) known.at = latest(known.at, at);
+    else marks.push({ id, day: day ?? dayOfStamp(at), at, run });
   } else if (whole && marks.length > 0) {
     // A whole record confirms a tick that is there. It makes no new one.
     item.marks = marks.map((mark) => ({ ...mark, at: latest(mark.at, at) }));

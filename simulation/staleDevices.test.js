@@ -180,7 +180,7 @@ test('unticking by mistake and ticking again that day keeps the day and the firs
 });
 
 inEitherOrder('an untick and its Undo leave a day that another phone corrected', {
-  before: ({ stale, items }) => stale.tick(items[0], '2026-06-07'),
+  before: ({ stale, items }) => stale.tick(items[0], '2026-06-03'),
   steps: ({ stale, other, items }) => [
     () => other.setTickDetails(items[0], { day: '2026-06-05' }),
     () => stale.untick(items[0])(),

@@ -30,7 +30,7 @@ const keyedBy = (key, value, label, most) =>
   v.pipe(jsonObject(v.maxEntries(most, `${label} can have at most ${most} entries.`)), v.record(key, value));
 
 const notAMark = 'That is not a mark.';
-const seenMark = v.pipe(v.string(notAMark), v.regex(/^[@\w-]{1,64}$/, notAMark));
+const mark = v.pipe(v.string(notAMark), v.regex(/^[@\w-]{1,64}$/, notAMark));
 
 const tickEntries = Object.fromEntries(
   Object.entries(TICK_FIELDS).map(([name, { schema }]) => [name, v.optional(schema())]),
@@ -38,10 +38,10 @@ const tickEntries = Object.fromEntries(
 
 const tick = object({
   ...tickEntries,
-  mark: v.optional(reference(notAMark)),
+  mark: v.optional(mark),
   seen: v.optional(
     object({
-      marks: v.optional(list('marks', seenMark, { max: MOST_MARKS })),
+      marks: v.optional(list('marks', mark, { max: MOST_MARKS })),
       note: v.optional(TICK_FIELDS.note.schema()),
     }),
   ),

@@ -52,7 +52,7 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
   const skips = (itemIds, fieldsOf) =>
     Object.fromEntries(itemIds.map((itemId) => [itemId, { ...fieldsOf(itemId), seen: { marks: [] } }]));
 
-  /** Takes away the tick that is shown, and sets `fields` of it. */
+  /** Takes away the tick that is shown, and sets `fields` of it. The undo gives back its own mark. */
   function takeTick(challengeId, itemId, fields) {
     const { done, day } = tickOn(challengeId, itemId);
     const finish = finishNow(challengeId);
@@ -65,7 +65,7 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
     });
     return () => {
       participate(challengeId, {
-        ticks: done ? { [itemId]: newTick(day) } : skips([itemId], unskipped),
+        ticks: done ? { [itemId]: { done, day, mark: seen.marks[0] } } : skips([itemId], unskipped),
         ...finish,
       });
       withhold();
