@@ -3,8 +3,7 @@ import { bodyOfDraft, findFaults, splitDraft } from '@tracker/rules/draftBody';
 import { warningAboutEdit } from '@tracker/rules/draftWarning';
 import { challengeSchema } from '@tracker/rules/schemas/challenge';
 import { validate } from '@tracker/rules/schemas/validate';
-import { attempt } from '#/stores/attempt';
-import { actions, device, getRecords, keep } from '#/stores/device';
+import { actions, getRecords, keep } from '#/stores/device';
 import { newId } from '#/utils/ids';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { holdPastedTicks } from './pastedTicks';
@@ -48,7 +47,7 @@ export function createSaving({ store, key, close }) {
       return warningAboutEdit(draft.seen, body.items, getRecords().participations[body.id], regionNumbers());
     },
 
-    /** Queues what `check` gave, and gives the first challenge's id. The draft goes once all is on disk. */
+    /** Queues what `check` gave, and gives the first challenge's id. */
     save(parts) {
       const { changed, restored } = store.getState();
       for (const part of parts) {
@@ -58,7 +57,7 @@ export function createSaving({ store, key, close }) {
         else if (changed || restored) actions.editChallenge(part.draft.seen, part.body);
       }
       close();
-      attempt(() => device.whenStored().then(() => keep(key, null)));
+      keep(key, null);
       return parts[0].body.id;
     },
   };

@@ -195,9 +195,13 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
         forYouChanges(base, challenges, [...fetchedIds, ...queue.live().map((write) => write.challengeId)]),
       ),
 
+    /** It never reaches the disk ahead of an earlier write, so a draft can go as soon as it is saved. */
     async keep(key, value) {
       unstoredKeeps[key] = value;
-      await inTurn(() => erased || storage.putRecords(accountId, [change('kept', key, value)]));
+      await inTurn(async () => {
+        await storeWrites();
+        if (!erased) await storage.putRecords(accountId, [change('kept', key, value)]);
+      });
       if (unstoredKeeps[key] === value) delete unstoredKeeps[key];
     },
 
