@@ -55,6 +55,10 @@ export function SuggestedPlan({ field }) {
 }
 
 function Span({ value, error, onChange }) {
+  function change(part) {
+    const span = { ...value, ...part };
+    onChange(span.days || span.month ? span : null);
+  }
   return (
     <div className="row level">
       <Field
@@ -62,14 +66,14 @@ function Span({ value, error, onChange }) {
         label="Or lasts this many days (optional)"
         value={value?.days ?? ''}
         error={error}
-        onChange={(typed) => onChange(typed ? { ...value, days: Number(typed) } : null)}
+        onChange={(typed) => change({ days: typed && Number(typed) })}
       />
       {value && (
         <Field
           as="select"
           label="Its month"
           value={value.month ?? ''}
-          onChange={(month) => onChange({ ...value, month: Number(month) || undefined })}
+          onChange={(month) => change({ month: Number(month) || undefined })}
         >
           <Options of={[{ id: '', name: 'Any' }, ...MONTHS]} />
         </Field>

@@ -40,10 +40,11 @@ export const suggestionOf = ({ rhythm = null, startOn = null, finishBy = null })
 /** Someone who comes later than this to a month's challenge would begin too far behind. */
 const LAST_DATE_TO_JOIN = 10;
 
-/** The first of `month`, if that is next month or has just begun. */
-function seasonNear(day, month) {
+/** A span runs from `day`, or has a `startOn` at the first of its month, if that is next or has just begun. */
+export function datesOfSpan({ days, month }, day) {
   const firsts = [addMonths(day, 1), Number(day.slice(8)) <= LAST_DATE_TO_JOIN && addMonths(day, 0)];
-  return firsts.find((first) => first && Number(first.slice(5, 7)) === month);
+  const startOn = firsts.find((first) => first && Number(first.slice(5, 7)) === month);
+  return { ...(startOn && { startOn }), finishBy: addDays(startOn ?? day, days - 1) };
 }
 
 /**
@@ -55,8 +56,7 @@ export function planToStartWith(challenge, day) {
   if (suggested.finishBy >= day) return suggested;
   const plan = suggested.finishBy ? { ...suggested, startOn: null, finishBy: null } : suggested;
   if (!challenge.span) return plan;
-  const startOn = plan.startOn > day ? plan.startOn : (seasonNear(day, challenge.span.month) ?? null);
-  return { ...plan, startOn, finishBy: addDays(startOn ?? day, challenge.span.days - 1) };
+  return { ...plan, ...datesOfSpan(challenge.span, plan.startOn > day ? plan.startOn : day) };
 }
 
 /** A member's challenge from the body of `POST /challenges`. */

@@ -31,7 +31,7 @@ export function describeCount({ items }, participation, region) {
   }
   if (measure !== DAILY) return `${participation.doneItemIds.length} of ${items.length}`;
   const followed = items.filter(({ id }) => !isSkipped(participation, id));
-  const isGoing = followed.some(({ id }) => !isTicked(participation, id));
+  const isGoing = !isCompleted(participation) && followed.some(({ id }) => !isTicked(participation, id));
   const counts = (isGoing ? followed : items).map((item) => countOfItem(item, participation));
   const days = Math.max(...counts.map(({ goal }) => goal));
   const left = Math.max(0, ...counts.map(({ count, goal }) => goal - count));

@@ -14,7 +14,9 @@ export const itemsLeft = (participation, itemCount) =>
 /** Why a completed challenge is short of 100%, or null if it is not. */
 export function describeShortfall(participation, itemCount) {
   const [added, skipped] = [itemsLeft(participation, itemCount), skippedCount(participation)];
-  if (added > 0) return `${countOf(added, 'item')} added since you finished`;
+  // A counted item reopens when its target is raised, too.
+  if (added > 0)
+    return `${countOf(added, 'item')} ${participation.totals ? 'changed' : 'added'} since you finished`;
   return skipped > 0 ? `${countOf(skipped, 'item')} skipped` : null;
 }
 

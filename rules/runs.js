@@ -1,4 +1,6 @@
+import { datesOfSpan } from './challenge.js';
 import { addDays, daysBetween } from './days.js';
+import { daysAddedBy, pausesOf } from './rhythmPauses.js';
 import { dayOfStamp, toIso, wins } from './stamps.js';
 import { ACTIVE, COMPLETED, isCompleted } from './states.js';
 import { bestStreak, tickedDays } from './streaks.js';
@@ -143,9 +145,12 @@ export function spanOfRun(run, dayOf) {
   return { first, last: finished || run.endedDay || days.at(-1) };
 }
 
-/** Dates for a run that begins `today` and has as long as the present one had. Null if that had no end. */
-export function datesForNextRun({ startOn, startedDay, startedAt, finishBy }, today, dayOf) {
+/** Dates for a run that begins `today` and has as long as the present one had, pauses apart. Null if that had no end. */
+export function datesForNextRun(participation, { span }, today, dayOf) {
+  const { startOn, startedDay, startedAt, finishBy } = participation;
   if (!finishBy) return null;
-  const length = Math.max(0, daysBetween(startOn ?? startedDay ?? dayOf(startedAt), finishBy));
-  return { startOn: today, finishBy: addDays(today, length) };
+  if (span) return { startOn: today, ...datesOfSpan(span, today) };
+  const paused = daysAddedBy(pausesOf(participation).filter(({ from }) => from <= today));
+  const length = daysBetween(startOn ?? startedDay ?? dayOf(startedAt), finishBy) - paused;
+  return { startOn: today, finishBy: addDays(today, Math.max(0, length)) };
 }

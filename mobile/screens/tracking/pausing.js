@@ -17,7 +17,7 @@ const participationIn = (challengeId) => getRecords().participations[challengeId
 /** Gives, in a list, the move of the finish-by date that the `written` pauses call for. */
 function changePauses(challengeId, written) {
   const participation = participationIn(challengeId);
-  const move = dateForPauses(participation, written, useToday.getState());
+  const move = dateForPauses(participation, written);
   actions.setPauses(challengeId, written);
   const left = itemsLeft(participation, getRecords().challenges[challengeId].itemCount);
   return move && left > 0 ? [{ challengeId, before: participation.finishBy, ...move }] : [];

@@ -23,7 +23,7 @@ export async function askToRestart(challengeId) {
   const { challenges, participations } = getRecords();
   const participation = participations[challengeId];
   const today = refreshToday();
-  const dates = datesForNextRun(participation, today, dayOf);
+  const dates = datesForNextRun(participation, challenges[challengeId], today, dayOf);
   const otherwise =
     participation.finishBy >= today
       ? { label: 'Keep the dates', value: {} }

@@ -1,6 +1,7 @@
 import { kindOf } from '@tracker/rules/items';
 import { describeCount } from '@tracker/rules/measures';
 import { itemsLeft } from '@tracker/rules/pace';
+import { COMPLETED } from '@tracker/rules/states';
 import { countOf } from '@tracker/rules/text';
 import { useCallback, useState } from 'react';
 import { confirm } from '#/components/confirm';
@@ -21,7 +22,7 @@ export function useFinishing() {
     const participation = getRecords().participations[challengeId];
     const left = itemsLeft(participation, challenge.itemCount);
     const question = {
-      title: `Finish with ${describeCount(challenge, participation, regionNumbers())}?`,
+      title: `Finish with ${describeCount(challenge, { ...participation, state: COMPLETED }, regionNumbers())}?`,
       message: challenge.items.some(kindOf)
         ? 'This skips what is left. You can still add to it afterwards.'
         : `This skips ${countOf(left, 'item')}. You can still tick ${left === 1 ? 'it' : 'them'} afterwards.`,
