@@ -99,6 +99,30 @@ const CASES = {
     'Lent,,\nBegun,2026-03-01,\n,,\nDay,Date,Done\n4,2026-03-04,x\n5,2026-03-05,\n',
     ['Lent: 04 1', 'Row 2 is above the headings.'],
   ],
+  'the year as last, though a slip fits only with it first': [
+    'Date,Run\n14/03/26,5\n31/04/26,4\n',
+    ['Run: 14 5', 'Row 3: “31/04/26” is not a date.'],
+  ],
+  'a Number that does not count the rows as an amount': [
+    'Date,Number\n2026-03-04,20\n2026-03-05,30\n',
+    ['Number: 04 20, 05 30'],
+  ],
+  'a goal that is met or not as a habit': [
+    'Date,Water goal,Sing\n2026-03-04,1,0\n2026-03-05,0,1\n',
+    ['Water goal: 04 1', 'Sing: 05 1'],
+  ],
+  'a plural as the same unit': [
+    'Date,Lesen,Write\n2026-03-04,1 Seite,1 story\n2026-03-05,20 Seiten,2 stories\n',
+    ['Lesen: 04 1, 05 20', 'Write: 04 1, 05 2'],
+  ],
+  'words that all differ as notes': [
+    'Books\nDate,Book\n2026-03-04,Dune\n2026-03-05,Emma\n2026-03-06,Kim\n',
+    ['Books: 04 1 Dune, 05 1 Emma, 06 1 Kim'],
+  ],
+  'a header that comes again': [
+    'Date,Pages\n2026-03-04,10\n\nDate,Pages,\n2026-03-05,5\n',
+    ['Pages: 04 10, 05 5'],
+  ],
   'numbering, goals and sums as no habits': [
     '#,Year,Date,Words,Goal,Running total\n1,2026,2026-03-04,700,500,700\n2,2026,2026-03-05,300,600,1000\n',
     [
@@ -126,11 +150,6 @@ const QUESTIONS = {
     'Date,Run\n26/03/14,5\n26/03/15,4\n',
     ['Year first'],
     ['Run: 14 5, 15 4'],
-  ],
-  'the order, though a slip fits only with the year first': [
-    'Date,Run\n14/03/26,5\n31/04/26,4\n',
-    ['Day first'],
-    ['Run: 14 5', 'Row 3: “31/04/26” is not a date.'],
   ],
   'which of two dates counts': ['Sent,Date,Run\n2026-03-05 08:00,2026-03-04,5\n', ['“Date”'], ['Run: 04 5']],
   'what unknown words mean, once for all columns': [

@@ -77,11 +77,12 @@ const differsIn = (orders, date) => orders.some((order) => date[order] !== date[
 function possibleOrders(dates) {
   const yearsIn = (order) => new Set(dates.flatMap((date) => date[order]?.slice(0, 4) ?? [])).size;
   const readable = Object.keys(ORDERS).filter((order) => dates.some((date) => date[order]));
-  const compact = readable.filter((order) => yearsIn(order) <= MOST_YEARS);
-  const likely = readable.includes('yearFirst') && compact.length > 0 ? compact : readable;
+  // Any two digits make a year, and few people put it first, so that must keep the history closest together.
+  const mostYears = (order) => (order === 'yearFirst' ? Math.min(...readable.map(yearsIn)) : MOST_YEARS);
+  const compact = readable.filter((order) => yearsIn(order) <= mostYears(order));
+  const likely = compact.includes('yearFirst') ? compact : readable.filter((order) => order !== 'yearFirst');
   const fitting = likely.filter((order) => dates.every((date) => date[order]));
-  // Any two digits make a year, so one slip such as 31/04/26 must not put the year first.
-  return fitting.some((order) => order !== 'yearFirst') ? fitting : likely;
+  return fitting.length > 0 ? fitting : likely;
 }
 
 /** The order that the dated `rows` settle, or else that the member does. */

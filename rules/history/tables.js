@@ -54,7 +54,9 @@ function layOut(rows) {
 
   const headerAt = findHeader(sample, main, (row) => dateIn(row, main));
   const header = rows[headerAt]?.cells ?? [];
-  const body = rows.slice(headerAt + 1).filter(({ cells }) => String(cells) !== String(header));
+  const body = rows
+    .slice(headerAt + 1)
+    .filter(({ cells }) => String(cells.filter(Boolean)) !== String(header.filter(Boolean)));
   const top = body.slice(0, SAMPLE_ROWS);
   if (top.length > 1 && datesIn(top, main) === 1 && countIn(top[0].cells, (cell) => readDate(cell)) > 2)
     return {

@@ -17,10 +17,16 @@ const stemOf = (unit) => unit.toLowerCase().replace(/(?<=..)(?:(?<=ss)es|(?<!s)s
 
 const isUnit = (word) => OTHER_UNIT.test(stemOf(word)) || FAMILIES.some((units) => units.has(stemOf(word)));
 
+/** Such as "Seite" and "Seiten", or "story" and "stories". */
+function isSameWord(...stems) {
+  const [short, long] = stems.sort((a, b) => a.length - b.length);
+  return short.length > 2 && long.startsWith(short.replace(/y$/, ''));
+}
+
 /** How many of `to` make one of `from`. Undefined where they measure different things. */
 export function ratioOf(from, to) {
   const [one, other] = [from, to].map(stemOf);
-  if (one === other) return 1;
+  if (one === other || (!(isUnit(one) && isUnit(other)) && isSameWord(one, other))) return 1;
   const family = FAMILIES.find((units) => units.has(one) && units.has(other));
   return family && family.get(one) / family.get(other);
 }

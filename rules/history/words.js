@@ -29,8 +29,11 @@ function unknownWordsIn(rows, index) {
 function settleColumn(column, rows, ask) {
   const meanings = new Map();
   const place = column.heading ? `under ${quoted(column.heading)}` : `in column ${column.number}`;
+  const words = unknownWordsIn(rows, column.index);
+  // Something else on every row, such as a book's title, is no mark.
+  if (words.length > 2 && words.length === rows.length) return { ...column, role: 'note' };
   let answer;
-  for (const { word, cell, number } of unknownWordsIn(rows, column.index)) {
+  for (const { word, cell, number } of words) {
     if (answer !== 'allDone')
       answer = ask(`word ${word}`, `Row ${number}: what does ${quoted(cell)} mean ${place}?`, MEANINGS);
     if (answer === 'notes') return { ...column, role: 'note' };

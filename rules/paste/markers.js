@@ -43,10 +43,10 @@ function counts(matches) {
 const CALENDAR_WORD =
   /^(?:januar|jänner|februar|märz|mart?s|april|ma[ij]|ju[nl]i|august|september|oktober|november|de[csz]ember|advent|[dt]ag|woche|u[gk]e|monat|måned|\d\d?\.)(?![\p{L}\d])/iu;
 
-/** True when most numbers belong to the next word: a date's month, or a label that repeats, as in "2. päivä:". */
+/** True when most numbers belong to the next word: a date's month, or a lower-case label that repeats, as in "2. päivä:". */
 function areOrdinals(matches) {
   const rests = matches.map(after);
-  const labels = rests.map((rest) => /^\p{L}+:/u.exec(rest)?.[0]);
+  const labels = rests.map((rest) => /^\p{Ll}+:/u.exec(rest)?.[0]);
   const shareLabel = labels.length > 1 && labels.every((label) => label && label === labels[0]);
   return shareLabel || rests.filter((rest) => CALENDAR_WORD.test(rest)).length * 2 > rests.length;
 }
