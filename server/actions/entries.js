@@ -17,6 +17,9 @@ async function startedChallenge(tx, { challengeId, ...context }) {
   return { participation: JSON.parse(started), challenge: JSON.parse(row.detail) };
 }
 
+const idsListedWith = (id, participation, sameDay) =>
+  listedEntries(participation, sameDay).find(({ ids }) => ids.includes(id))?.ids ?? [id];
+
 /** Applies `PUT /entries/:id`. */
 export async function writeEntry(tx, { id, write, ...context }) {
   const { challengeId } = write;
@@ -32,6 +35,13 @@ export async function writeEntry(tx, { id, write, ...context }) {
   await storeEntry(tx, after);
   await followPhotos(tx, { ...context, challengeId }, photoIdsIn([before]), photoIdsIn([after]));
   await storeParticipation(tx, countEntry(participation, challenge, { before, after, sameDay }));
+
+  // A whole record stands for all that is listed as one entry. A device says what it changed in each.
+  const changed = ['day', 'note'].filter((field) => before && after[field] !== before[field]);
+  if (changed.length > 0 && !write.changed && !write.seen) {
+    for (const twinId of idsListedWith(id, participation, sameDay).filter((each) => each !== id))
+      await writeEntry(tx, { ...context, id: twinId, write: { ...write, note: '', changed } });
+  }
   return after;
 }
 
@@ -45,8 +55,8 @@ export async function deleteEntry(tx, { id, only, updatedAt, ...context }) {
   const started = await startedChallenge(tx, { ...context, challengeId: entry.challengeId });
   let { participation } = started;
   let sameDay = await entriesBeside(tx, entry);
-  const twins = !only && listedEntries(participation, sameDay).find(({ ids }) => ids.includes(id))?.ids;
-  for (const before of sameDay.filter((each) => (twins || [id]).includes(each.id))) {
+  const ids = only ? [id] : idsListedWith(id, participation, sameDay);
+  for (const before of sameDay.filter((each) => ids.includes(each.id))) {
     await removeEntry(tx, before);
     await followPhotos(tx, { ...context, challengeId: entry.challengeId }, photoIdsIn([before]), new Set());
     participation = countEntry(participation, started.challenge, { before, sameDay });

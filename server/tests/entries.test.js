@@ -177,6 +177,22 @@ test('a note in any script comes back as it was sent', async () => {
   assert.equal((await listed())[0].note, note);
 });
 
+test('two ticks that are listed as one are changed as one', async () => {
+  const { member, log, listed } = await counting({ days: 10 });
+  for (const note of ['One', 'Two']) await log(0, { note });
+  const [entry] = await listed();
+  await member.put(`/entries/${entry.id}`, {
+    ...entry,
+    updatedAt: undefined,
+    day: '2027-01-03',
+    note: 'Three',
+  });
+  assert.deepEqual(
+    (await listed()).map(({ day, note }) => [day, note]),
+    [['2027-01-03', 'Three']],
+  );
+});
+
 test('a restored entry outlives a repeat of its deletion, but not a later one', async () => {
   const { member, bodyFor, log, listed } = await counting({ target: 10 });
   const path = `/entries/${(await log(0)).id}`;
