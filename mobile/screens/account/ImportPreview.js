@@ -29,7 +29,9 @@ function Findings({ challenges, problems, settings }) {
   const [most, setMost] = useState(ROWS_AT_A_TIME);
   const records = useRecords((all) => all);
   const shown = challenges.slice(0, most);
-  const targets = foreseeTargets(shown, records);
+  const isMine = (target) =>
+    target?.ownerId === records.profile.me.id || target?.id in records.participations;
+  const targets = foreseeTargets(shown, records).map((target) => isMine(target) && target);
   const count = challenges.filter(({ challenge }) => challenge).length;
   const hasNothingToAdd = !settings && challenges.every(({ isLeftOut }) => isLeftOut);
   return (

@@ -98,19 +98,16 @@ const shownOf = ({ done, day, skipped, note, photoId } = {}) => ({
   hasPhoto: Boolean(photoId),
 });
 
+/** A pull makes every tick a new object, and only those that look different are drawn again. */
+const DrawnRow = memo(ChecklistRow);
+
 const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
   const tick = useRecords((records) => records.participations[challengeId]?.ticks[id]);
   const today = useToday();
   const toggle = useCallback(() => toggleItem(challengeId, { id, text }), [challengeId, id, text]);
   const openDetails = useCallback(() => onDetails(id), [onDetails, id]);
   return (
-    <ChecklistRow
-      {...{ text, today }}
-      {...shownOf(tick)}
-      onToggle={toggle}
-      onDetails={openDetails}
-      {...look}
-    />
+    <DrawnRow {...{ text, today }} {...shownOf(tick)} onToggle={toggle} onDetails={openDetails} {...look} />
   );
 });
 

@@ -1,4 +1,3 @@
-import { memo } from 'react';
 import { View } from 'react-native';
 import { Icon } from '#/components/Icon';
 import { Text } from '#/components/Text';
@@ -34,7 +33,7 @@ export function rowHeight(text, { hasNote, width, textScale, largeText }) {
 }
 
 /** A tick changes nothing about the row's size, so that no row moves. `day` is null until it is ticked. */
-export const ChecklistRow = memo(function ChecklistRow({
+export function ChecklistRow({
   text,
   height,
   day,
@@ -99,7 +98,7 @@ export const ChecklistRow = memo(function ChecklistRow({
       </Touchable>
     </View>
   );
-});
+}
 
 /** The mark is a plain view, which costs a fraction of an icon in a long list. */
 export function TickBox({ done, skipped, children }) {

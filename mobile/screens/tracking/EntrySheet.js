@@ -54,7 +54,8 @@ export function EntrySheet({ challengeId, item, entry, day, onClose }) {
 
   const sheet = useSheetForm({
     challengeId,
-    slot: `entry/${entry?.id ?? item.id}`,
+    // What was typed for one day must not come back under another.
+    slot: ['entry', entry?.id ?? item.id, day].filter(Boolean).join('/'),
     textField: 'note',
     schema: entryFormSchema({ latest, tooLate, storedNote: opened.note, unit: item.unit, region, isTaken }),
     stored,
