@@ -139,7 +139,7 @@ export function scenesOn(page, product) {
         await button(page, 'Sign in').press('Enter');
         await button(page, 'Sign out').waitFor();
       }
-      return { open, wordsFor: () => 'Birds' };
+      return { open, wordsFor: (label) => (/many days/.test(label) ? '30' : 'Birds') };
     },
   };
 }
