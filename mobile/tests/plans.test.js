@@ -114,6 +114,21 @@ test('resuming holds the streak, and offers to move the finish-by date', async (
   expect(await stored()).toMatchObject({ finishBy: day(7), pauses: { ill: { from: day(-4), to: day(-1) } } });
 });
 
+test('removing two pauses that overlap takes back exactly the days that they gave', async () => {
+  const pauses = {
+    ill: { from: day(1), to: day(7), movedBy: 9 },
+    away: { from: day(3), to: day(9), movedBy: 9 },
+  };
+  const { screen, fireEvent, press, stored, open } = await onChecklist(10, [], { finishBy: day(29), pauses });
+  await open();
+  for (const daysLeft of [27, 20]) {
+    await press('More');
+    await press('Pause');
+    fireEvent.press((await screen.findAllByRole('button', { name: /^Remove pause/ }))[0]);
+    expect((await stored()).finishBy).toBe(day(daysLeft));
+  }
+});
+
 test('Settings pauses everything, and resuming leaves a pause that was made by itself', async () => {
   const ill = { from: day(-2), to: null };
   const { screen, member, device, press } = await onChecklist(3, [], { pauses: { ill } });

@@ -5,6 +5,7 @@ import { inProgressIds } from '@tracker/rules/shelves';
 import { confirm } from '#/components/confirm';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
+import { pick } from '#/stores/sync/newerValues';
 import { useToday } from '#/stores/today';
 import { offerUndo } from '#/stores/tracking/ticking';
 import { newId } from '#/utils/ids';
@@ -47,12 +48,11 @@ function questionAbout(moves) {
   };
 }
 
+const moveDate = ({ challengeId, pauses, finishBy }) => actions.setPauses(challengeId, pauses, { finishBy });
+
 async function offerToMoveDates(moves) {
   if (moves.length === 0 || !(await confirm(questionAbout(moves)))) return;
-  await attempt(() => {
-    for (const { challengeId, pauses, finishBy } of moves)
-      actions.setPauses(challengeId, pauses, { finishBy });
-  });
+  await attempt(() => moves.forEach(moveDate));
 }
 
 /** A pause with a last day may end unseen, so the date is asked about as it gets one, after `onSaved`. */
@@ -65,11 +65,13 @@ export function savePause(challengeId, { id = newId(), ...days }, onSaved) {
 /** The days that it gave to the finish-by date go with it. */
 export const removePause = (challengeId, { id, ...pause }) =>
   attempt(() => {
+    const { pauses } = participationIn(challengeId);
     const [move] = changePauses(challengeId, { [id]: null });
-    if (move) actions.setPlan(challengeId, { finishBy: move.finishBy });
+    if (move) moveDate(move);
+    const asBefore = { ...pick(pauses, Object.keys(move?.pauses ?? {})), [id]: pause };
     offerUndo(
       move ? `Pause removed. Finish by ${nameDay(move.finishBy, useToday.getState())}` : 'Pause removed',
-      () => actions.setPauses(challengeId, { [id]: pause }, move && { finishBy: move.before }),
+      () => actions.setPauses(challengeId, asBefore, move && { finishBy: move.before }),
     );
   });
 
