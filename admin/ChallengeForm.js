@@ -1,6 +1,6 @@
 import { BRITISH } from '@tracker/rules/amounts';
-import { describeEdit, suggestionOf } from '@tracker/rules/challenge';
-import { readOptions, typedOptions } from '@tracker/rules/itemOptions';
+import { describeEdit, suggestionOf } from '@tracker/rules/challenge/challenge';
+import { readOptions, typedOptions } from '@tracker/rules/challenge/itemOptions';
 import { catalogueChallengeSchema } from '@tracker/rules/schemas/challenge';
 import { messagesByField, validate } from '@tracker/rules/schemas/validate';
 import { trimText } from '@tracker/rules/text';

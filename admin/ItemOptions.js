@@ -1,6 +1,6 @@
 import { BRITISH, formatAmount } from '@tracker/rules/amounts';
-import { readOptions } from '@tracker/rules/itemOptions';
-import { AMOUNT, DAILY } from '@tracker/rules/items';
+import { readOptions } from '@tracker/rules/challenge/itemOptions';
+import { AMOUNT, DAILY } from '@tracker/rules/challenge/items';
 import { Field, Options } from './parts.js';
 
 const KINDS = [

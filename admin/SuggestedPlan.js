@@ -1,4 +1,4 @@
-import { weekFrom } from '@tracker/rules/reminderWords';
+import { weekFrom } from '@tracker/rules/reminders/reminderWords';
 import { Field, Options, Problem } from './parts.js';
 
 const KINDS = [

@@ -1,4 +1,4 @@
-import { kindOf } from '@tracker/rules/items';
+import { kindOf } from '@tracker/rules/challenge/items';
 import { countOf } from '@tracker/rules/text';
 import { call } from './api.js';
 

@@ -1,6 +1,6 @@
 import { createRoot } from 'react-dom/client';
 import { corners, palettes, sizes, space } from '../mobile/styles/tokens.js';
-import { admitPress } from '../mobile/utils/tapGuard.web.js';
+import { admitPress } from '../mobile/utils/platform/tapGuard.web.js';
 import { App } from './App.js';
 import './main.css';
 

@@ -193,7 +193,7 @@ test('a release takes over at the next launch, and the open page keeps its files
 test('a release that arrives only in part changes nothing, and is fetched again', async () => {
   const { page } = await installed();
   publishRelease();
-  isReachable = ({ url }) => !url.includes('editorLibraries');
+  isReachable = ({ url }) => !url.includes('lazyLibraries');
   assert.equal(await fetchRelease(page), 'redundant');
 
   await page.reload();

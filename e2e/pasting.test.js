@@ -150,7 +150,7 @@ test('without leave to read the clipboard, the list is pasted into a sheet, offl
   const member = await product.member();
   const page = await product.device();
   const libraries = page.waitForEvent('requestfinished', (request) =>
-    request.url().includes('editorLibraries'),
+    request.url().includes('lazyLibraries'),
   );
   await page.goto('/');
   await signIn(page, member);
@@ -167,7 +167,7 @@ test('without leave to read the clipboard, the list is pasted into a sheet, offl
 test('if its libraries did not arrive, the Editor still works, and a paste can be retried', async () => {
   const member = await product.member();
   const page = await product.device(CLIPBOARD);
-  await page.route('**/editorLibraries*', (route) => route.abort());
+  await page.route('**/lazyLibraries*', (route) => route.abort());
   await page.goto('/');
   await signIn(page, member);
   await openNewChallenge(page);

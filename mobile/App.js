@@ -5,7 +5,7 @@ import { useColorScheme, View } from 'react-native';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { EmptyState } from '#/components/EmptyState';
-import { QuestionHost } from '#/components/Question';
+import { QuestionHost } from '#/components/overlays/Question';
 import { WeekStartContext } from '#/components/WeekStartContext';
 import { Navigator } from '#/navigation/Navigator';
 import { AppGuard } from '#/screens/shared/CrashGuard';

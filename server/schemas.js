@@ -1,6 +1,6 @@
 // What only the server checks: paths, query strings, and the bodies that no form shares.
 import * as v from 'valibot';
-import { CHALLENGE_STATUSES } from '#rules/challenge';
+import { CHALLENGE_STATUSES } from '#rules/challenge/challenge';
 import { LIMITS } from '#rules/limits';
 import { day, oneOf, reference, text, timestamp, uuid, writeBody } from '#rules/schemas/fields';
 import { textLength } from '#rules/text';

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { addDays } from '#rules/days';
-import { arrangeHome, outlookOn } from '#rules/homeOrder';
+import { arrangeHome, outlookOn } from '#rules/views/homeOrder';
 import fc from 'fast-check';
 import { draft } from './support/draft.js';
 import { holdAnswer, isPull, progressOn, sceneForTests, syncAll } from './support/scene.js';

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { listedEntries } from '#rules/entries';
+import { listedEntries } from '#rules/tracking/entries';
 import { draft } from './support/draft.js';
 import { MINUTE, sceneForTests, syncAll } from './support/scene.js';
 

@@ -1,7 +1,7 @@
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { Icon } from './Icon';
+import { Icon } from './icons/Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 

@@ -2,7 +2,7 @@ import { View } from 'react-native';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { Button } from './Button';
-import { Icon } from './Icon';
+import { Icon } from './icons/Icon';
 import { Text } from './Text';
 
 /** Something the member should know here. `actions` are Buttons' props, the first being the main one. */

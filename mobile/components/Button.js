@@ -1,7 +1,7 @@
 import { ActivityIndicator, View } from 'react-native';
 import { themedStyles, useColours } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
-import { Icon } from './Icon';
+import { Icon } from './icons/Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 

@@ -2,7 +2,7 @@ import { View } from 'react-native';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { Icon } from './Icon';
+import { Icon } from './icons/Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 

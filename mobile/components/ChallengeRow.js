@@ -1,5 +1,5 @@
-import { describeSize } from '@tracker/rules/measures';
-import { isWithdrawn } from '@tracker/rules/challenge';
+import { describeSize } from '@tracker/rules/views/measures';
+import { isWithdrawn } from '@tracker/rules/challenge/challenge';
 import { View } from 'react-native';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';

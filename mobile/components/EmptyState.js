@@ -2,7 +2,7 @@ import { ActivityIndicator, View } from 'react-native';
 import { themedStyles, useColours } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { Button } from './Button';
-import { Icon } from './Icon';
+import { Icon } from './icons/Icon';
 import { Text } from './Text';
 
 /** Says why there is nothing here, and offers the next step as `action`, a Button's props. */

@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { sizes } from '#/styles/tokens';
-import { Icon } from './Icon';
+import { Icon } from './icons/Icon';
 import { Touchable } from './Touchable';
 
 export function IconButton({ icon, label, size = 22, tone, filled, disabled, style, ...rest }) {

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 import { sizes, space } from '#/styles/tokens';
-import { Icon } from './Icon';
+import { Icon } from './icons/Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 

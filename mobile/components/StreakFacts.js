@@ -1,5 +1,10 @@
-import { standingOn } from '@tracker/rules/rhythm';
-import { describePeriod, describeRhythm, describeStatus, describeStreak } from '@tracker/rules/rhythmWords';
+import { standingOn } from '@tracker/rules/plan/standing';
+import {
+  describePeriod,
+  describeRhythm,
+  describeStatus,
+  describeStreak,
+} from '@tracker/rules/plan/planWords';
 import { useContext } from 'react';
 import { Fact } from './Fact';
 import { WeekStartContext } from './WeekStartContext';

@@ -1,4 +1,4 @@
-import { admitPress } from '#/utils/tapGuard';
+import { admitPress } from '#/utils/platform/tapGuard';
 import { PressTarget } from './PressTarget';
 
 /**

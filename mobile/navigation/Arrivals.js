@@ -1,6 +1,6 @@
 import { StackActions } from '@react-navigation/native';
 import { useEffect } from 'react';
-import { NoteSheet } from '#/screens/journal/NoteSheet';
+import { NoteSheet } from '#/screens/logging/NoteSheet';
 import { useSession } from '#/stores/device';
 import { releaseInvite, usePendingInvite } from '#/stores/friends/invites';
 import { useAlerts } from '#/stores/reminders/state';

@@ -1,4 +1,4 @@
-import { takeInviteFromAddress } from '#/utils/inviteLinks';
+import { takeInviteFromAddress } from '#/utils/platform/inviteLinks';
 import { STACK_ROUTES, TAB_ROUTES } from './routes';
 
 takeInviteFromAddress();

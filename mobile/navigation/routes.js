@@ -11,19 +11,22 @@ export const STACK_ROUTES = {
   Detail: { path: 'challenge/:challengeId', load: () => require('#/screens/discover/DetailScreen') },
   Active: {
     path: 'challenge/:challengeId/checklist',
-    load: () => require('#/screens/tracking/ActiveScreen'),
+    load: () => require('#/screens/checklist/ActiveScreen'),
   },
   Progress: {
     path: 'challenge/:challengeId/progress',
-    load: () => require('#/screens/tracking/ProgressScreen'),
+    load: () => require('#/screens/progress/ProgressScreen'),
   },
-  Journal: { path: 'challenge/:challengeId/journal', load: () => require('#/screens/journal/JournalScreen') },
+  Journal: {
+    path: 'challenge/:challengeId/journal',
+    load: () => require('#/screens/progress/JournalScreen'),
+  },
   EarlierRun: {
     path: 'challenge/:challengeId/run/:number',
-    load: () => require('#/screens/tracking/EarlierRunScreen'),
+    load: () => require('#/screens/overview/EarlierRunScreen'),
   },
   Reorder: { path: 'reorder', load: () => require('#/screens/home/ReorderScreen') },
-  MyChallenges: { path: 'my-challenges', load: () => require('#/screens/tracking/MyChallengesScreen') },
+  MyChallenges: { path: 'my-challenges', load: () => require('#/screens/overview/MyChallengesScreen') },
 
   // Making
   Editor: { path: 'editor', load: () => require('#/screens/editor/EditorScreen') },

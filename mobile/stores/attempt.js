@@ -1,4 +1,4 @@
-import { recordError } from '#/utils/crashReports';
+import { recordError } from '#/utils/platform/crashReports';
 import { showToast } from './toasts';
 
 const isExpected = (error) => error.name === 'RuleError' || error.name === 'ApiError';

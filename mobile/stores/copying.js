@@ -1,4 +1,4 @@
-import { copyText } from '#/utils/clipboard';
+import { copyText } from '#/utils/platform/clipboard';
 import { showToast } from './toasts';
 
 export async function copyAndConfirm(text) {

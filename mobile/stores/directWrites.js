@@ -1,6 +1,6 @@
 import { countOf } from '@tracker/rules/text';
 import { ApiError } from '#/utils/api';
-import { recordFailedWrite } from '#/utils/crashReports';
+import { recordFailedWrite } from '#/utils/platform/crashReports';
 import { device } from './device';
 
 /** A write that only the server can judge, so it is never queued. Resolves once its effects are pulled. */

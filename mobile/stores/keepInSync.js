@@ -1,7 +1,7 @@
-import { onNetworkChange } from '#/utils/connectivity';
-import { recordError } from '#/utils/crashReports';
-import { isInForeground, onForeground } from '#/utils/foreground';
-import { pushGateway } from '#/utils/pushGateway';
+import { onNetworkChange } from '#/utils/platform/connectivity';
+import { recordError } from '#/utils/platform/crashReports';
+import { isInForeground, onForeground } from '#/utils/platform/foreground';
+import { pushGateway } from '#/utils/platform/notifications/pushGateway';
 import { device } from './device';
 
 const POLL_MS = 10_000;

@@ -1,5 +1,5 @@
-import { recordError } from '#/utils/crashReports';
-import { askToKeepData, keepAppStored, lookForRelease } from '#/utils/installation';
+import { recordError } from '#/utils/platform/crashReports';
+import { askToKeepData, keepAppStored, lookForRelease } from '#/utils/platform/installation';
 import { device } from './device';
 
 /** Keeps the web app and its data in the browser, and up to date. Gives a function that stops it. */

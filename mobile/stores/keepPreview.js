@@ -1,6 +1,6 @@
-import { recordError } from '#/utils/crashReports';
-import { isInForeground, onBackground, onForeground } from '#/utils/foreground';
-import { previewStore } from '#/utils/previewStore';
+import { recordError } from '#/utils/platform/crashReports';
+import { isInForeground, onBackground, onForeground } from '#/utils/platform/foreground';
+import { previewStore } from '#/utils/platform/storage/previewStore';
 import { device, getRecords } from './device';
 
 /** There is one only while the app is out of sight, so a tick pays nothing for it and a crash leaves no stale one. */

@@ -1,8 +1,8 @@
 import { create } from 'zustand';
-import { recordError, startCrashReports } from '#/utils/crashReports';
-import { preloadEditorKit } from '#/utils/editorKit';
-import { giveWayToOtherTabs } from '#/utils/otherTabs';
-import { preloadPictures } from '#/utils/sharePicture';
+import { recordError, startCrashReports } from '#/utils/platform/crashReports';
+import { preloadLazyKit } from '#/utils/platform/lazyKit';
+import { giveWayToOtherTabs } from '#/utils/platform/storage/otherTabs';
+import { preloadPictures } from '#/utils/platform/sharing/sharePicture';
 import { device } from './device';
 import { flushDrafts } from './editor/drafts';
 import { watchPastedTicks } from './editor/pastedTicks';
@@ -58,7 +58,7 @@ export function startBackgroundWork() {
     keepPhotosInOrder(),
     watchInviteLinks(),
     watchPastedTicks(),
-    preloadEditorKit(),
+    preloadLazyKit(),
     preloadPictures(),
     keepInstalled(),
   ];

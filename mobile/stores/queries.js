@@ -1,5 +1,5 @@
 import { focusManager, QueryCache, QueryClient } from '@tanstack/react-query';
-import { onBackground, onForeground } from '#/utils/foreground';
+import { onBackground, onForeground } from '#/utils/platform/foreground';
 import { explain } from './attempt';
 import { device } from './device';
 

@@ -1,7 +1,7 @@
 import { memberDay } from '@tracker/rules/memberDay';
-import { dayStartOf, weekStartOf } from '@tracker/rules/profile';
+import { dayStartOf, weekStartOf } from '@tracker/rules/people/profile';
 import { create } from 'zustand';
-import { onForeground } from '#/utils/foreground';
+import { onForeground } from '#/utils/platform/foreground';
 
 const MINUTE_MS = 60_000;
 

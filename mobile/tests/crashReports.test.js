@@ -38,7 +38,7 @@ function phoneWithReports(crashReportPlatforms = ['android', 'ios']) {
 /** Starts crash reports as a release build does, and gives the module and Hermes's rejection hook. */
 async function inRelease(phone) {
   await phone.load();
-  const crashReports = require('#/utils/crashReports');
+  const crashReports = require('#/utils/platform/crashReports');
   const hermes = {};
   jest.spyOn(globalThis.ErrorUtils, 'getGlobalHandler').mockImplementation(() => globalHandler);
   jest.spyOn(globalThis.ErrorUtils, 'setGlobalHandler').mockImplementation((next) => (globalHandler = next));

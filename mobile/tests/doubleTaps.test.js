@@ -1,9 +1,9 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Alert, Platform } from 'react-native';
 import { Button } from '#/components/Button';
-import { confirm } from '#/components/confirm';
-import { Sheet } from '#/components/Sheet';
-import { TextField } from '#/components/TextField';
+import { confirm } from '#/components/overlays/confirm';
+import { Sheet } from '#/components/overlays/Sheet';
+import { TextField } from '#/components/forms/TextField';
 import { TapArea } from '#/components/Touchable';
 
 jest.useFakeTimers();

@@ -9,7 +9,7 @@ async function signedIn(member) {
 }
 
 function importerOn(phone, app, member) {
-  const { readImport } = require('@tracker/rules/importing');
+  const { readImport } = require('@tracker/rules/transfer/readImport');
   const { runImport } = require('#/stores/importing/runImport');
   async function run(text, { name, photoOf } = {}) {
     const result = await runImport({ ...readImport(Buffer.from(text), { name }), photoOf }, () => {});

@@ -1,6 +1,6 @@
 import { render, screen } from '@testing-library/react-native';
 import { Platform, ScrollView, TextInput } from 'react-native';
-import { Sheet } from '#/components/Sheet';
+import { Sheet } from '#/components/overlays/Sheet';
 
 /** How far a sheet scrolls when the keyboard leaves it 200 points, with the focus in a field at `top`. */
 function scrollsFor(top) {

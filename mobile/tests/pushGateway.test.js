@@ -1,4 +1,4 @@
-import { pushGateway } from '#/utils/pushGateway';
+import { pushGateway } from '#/utils/platform/notifications/pushGateway';
 
 test('the local push gateway has no token and receives nothing', async () => {
   const handler = jest.fn();

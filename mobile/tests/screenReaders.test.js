@@ -1,9 +1,9 @@
 import { fireEvent, render, screen } from '@testing-library/react-native';
 import { AccessibilityInfo } from 'react-native';
-import { ErrorText } from '#/components/ErrorText';
-import { Sheet } from '#/components/Sheet';
+import { ErrorText } from '#/components/forms/ErrorText';
+import { Sheet } from '#/components/overlays/Sheet';
 import { Toast } from '#/screens/shared/Toast';
-import { ChartCard } from '#/screens/tracking/charts/ChartCard';
+import { ChartCard } from '#/screens/progress/charts/ChartCard';
 import { hideToast, showToast } from '#/stores/toasts';
 
 test('an error and a toast are each spoken once', () => {

@@ -9,8 +9,8 @@ jest.mock('expo-haptics', () => ({
 }));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => {}) }));
 jest.mock('react-native-view-shot', () => ({ captureRef: jest.fn(async () => '/cache/picture.png') }));
-jest.mock('#/screens/tracking/ChecklistRow', () => {
-  const real = jest.requireActual('#/screens/tracking/ChecklistRow');
+jest.mock('#/screens/logging/ChecklistRow', () => {
+  const real = jest.requireActual('#/screens/logging/ChecklistRow');
   return { ...real, ChecklistRow: jest.fn(real.ChecklistRow) };
 });
 
@@ -57,7 +57,7 @@ test('200 items open at the next one, and a tick redraws only its own row', asyn
   await screen.findByRole('checkbox', { name: 'Step 151', checked: false });
   expect(screen.getAllByRole('checkbox').length).toBeLessThan(40);
 
-  const { ChecklistRow } = require('#/screens/tracking/ChecklistRow');
+  const { ChecklistRow } = require('#/screens/logging/ChecklistRow');
   ChecklistRow.mockClear();
   await press('Step 151', 'checkbox');
   await screen.findByText('151 of 200');

@@ -1,7 +1,7 @@
 import { addDays } from '@tracker/rules/days';
-import { timeWords } from '@tracker/rules/reminderWords';
+import { timeWords } from '@tracker/rules/reminders/reminderWords';
 import dayjs from 'dayjs';
-import { uses12HourClock } from './region';
+import { uses12HourClock } from './platform/region';
 
 // These take days, never moments: `dayOf` in stores/today.js gives the day of a moment.
 

@@ -1,6 +1,6 @@
 import * as v from 'valibot';
 import { LIMITS } from '../limits.js';
-import { LATEST_DAY_START, SNOOZE_LENGTHS } from '../profile.js';
+import { LATEST_DAY_START, SNOOZE_LENGTHS } from '../people/profile.js';
 import { trimText } from '../text.js';
 import { list, object, oneOf, reference, storableString, text, writeBody } from './fields.js';
 

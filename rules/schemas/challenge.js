@@ -1,5 +1,5 @@
 import * as v from 'valibot';
-import { CHALLENGE_FIELDS, CHALLENGE_STATUSES } from '../challenge.js';
+import { CHALLENGE_FIELDS, CHALLENGE_STATUSES } from '../challenge/challenge.js';
 import { LIMITS } from '../limits.js';
 import { amount } from './entry.js';
 import { flag, list, object, oneOf, reference, text, uuid, writeBody } from './fields.js';

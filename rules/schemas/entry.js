@@ -1,7 +1,7 @@
 import * as v from 'valibot';
-import { ENTRY_FIELDS } from '../entries.js';
+import { ENTRY_FIELDS } from '../tracking/entries.js';
 import { LIMITS } from '../limits.js';
-import { TICK_FIELDS } from '../tickFields.js';
+import { TICK_FIELDS } from '../tracking/tickFields.js';
 import { day, flag, list, object, oneOf, reference, writeBody } from './fields.js';
 import { runNumber } from './participation.js';
 

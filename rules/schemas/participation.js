@@ -1,8 +1,8 @@
 import * as v from 'valibot';
 import { LIMITS } from '../limits.js';
-import { noteLimit } from '../notes.js';
-import { STATES } from '../states.js';
-import { TICK_FIELDS } from '../tickFields.js';
+import { noteLimit } from '../tracking/notes.js';
+import { STATES } from '../tracking/states.js';
+import { TICK_FIELDS } from '../tracking/tickFields.js';
 import {
   day,
   flag,

@@ -1,5 +1,5 @@
 import * as v from 'valibot';
-import { DATES_OUT_OF_ORDER } from '../challenge.js';
+import { DATES_OUT_OF_ORDER } from '../challenge/challenge.js';
 import { LIMITS } from '../limits.js';
 import { day, list, object, oneOf, text, wholeNumber } from './fields.js';
 

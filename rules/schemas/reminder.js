@@ -1,6 +1,6 @@
 import * as v from 'valibot';
-import { REMINDER_FIELDS } from '../reminder.js';
-import { DAY_FIELDS, TIME_PATTERN } from '../schedule.js';
+import { REMINDER_FIELDS } from '../reminders/reminder.js';
+import { DAY_FIELDS, TIME_PATTERN } from '../reminders/schedule.js';
 import { day, flag, list, object, oneOf, reference, timestamp, writeBody } from './fields.js';
 
 const badTime = 'Enter a time such as 07:30.';

@@ -1,5 +1,5 @@
 import { randomInt, randomUUID } from 'node:crypto';
-import { applyProfileWrite } from '#rules/profile';
+import { applyProfileWrite } from '#rules/people/profile';
 import { conflict, invalid } from '../errors.js';
 import { areCategories } from '../store/site.js';
 import {

@@ -1,4 +1,4 @@
-import { applyChallengeWrite, newChallenge } from '#rules/challenge';
+import { applyChallengeWrite, newChallenge } from '#rules/challenge/challenge';
 import { invalid } from '../errors.js';
 import { eraseChallenge, insertChallenge, updateChallenge } from '../store/challenges.js';
 import { follow } from '../store/changes.js';

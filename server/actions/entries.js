@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { applyEntryWrite, countEntry, listedEntries, outlivesDeletion } from '#rules/entries';
-import { photoIdsIn } from '#rules/photos';
+import { applyEntryWrite, countEntry, listedEntries, outlivesDeletion } from '#rules/tracking/entries';
+import { photoIdsIn } from '#rules/tracking/photos';
 import { conflict, notFound } from '../errors.js';
 import { toPage } from '../http/paging.js';
 import { entriesBeside, findEntryRow, listEntriesOn, removeEntry, storeEntry } from '../store/entries.js';

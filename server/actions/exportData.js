@@ -1,5 +1,5 @@
-import { textOfChallenge } from '#rules/challenge';
-import { runOfEntry } from '#rules/entries';
+import { textOfChallenge } from '#rules/challenge/challenge';
+import { runOfEntry } from '#rules/tracking/entries';
 import { toIso } from '#rules/stamps';
 import { listBlocked } from '../store/blocks.js';
 import { findChallengeRow, ownedChallengeIds, toChallenge } from '../store/challenges.js';

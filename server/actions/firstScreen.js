@@ -1,5 +1,5 @@
 import { setImmediate as letOthersIn } from 'node:timers/promises';
-import { firstOnHome, placeOnHome } from '#rules/homeOrder';
+import { firstOnHome, placeOnHome } from '#rules/views/homeOrder';
 import { rowsThatFit } from '../http/paging.js';
 import { readableChallenges } from '../store/challenges.js';
 import { listActiveSizes, readParticipations, withRecords } from '../store/participations.js';

@@ -1,6 +1,6 @@
 // How a change of a challenge reaches the members who follow it.
-import { abandonForRemoval, fitToChallenge } from '#rules/participation';
-import { withAccess } from '#rules/reminder';
+import { abandonForRemoval, fitToChallenge } from '#rules/tracking/participation';
+import { withAccess } from '#rules/reminders/reminder';
 import { follow, someFollowerIds } from '../store/changes.js';
 import { findWithAccess, storeRefittedParticipation } from '../store/participations.js';
 import { claimPendingEdit, removePendingEditOf, storePendingEdit } from '../store/pendingEdits.js';

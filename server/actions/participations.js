@@ -1,6 +1,6 @@
-import { needsRecount, recountEntries } from '#rules/entries';
-import { applyParticipationWrite, hasJustEnded, newParticipation } from '#rules/participation';
-import { everyTickOf, photoIdsIn } from '#rules/photos';
+import { needsRecount, recountEntries } from '#rules/tracking/entries';
+import { applyParticipationWrite, hasJustEnded, newParticipation } from '#rules/tracking/participation';
+import { everyTickOf, photoIdsIn } from '#rules/tracking/photos';
 import { conflict, notFound } from '../errors.js';
 import { changePopularity } from '../store/challenges.js';
 import { follow } from '../store/changes.js';

@@ -1,4 +1,4 @@
-import { applyReminderWrite, checkRoomForReminder, newReminder, withAccess } from '#rules/reminder';
+import { applyReminderWrite, checkRoomForReminder, newReminder, withAccess } from '#rules/reminders/reminder';
 import { conflict, notFound } from '../errors.js';
 import { findChallengeRow, readableChallengeRow } from '../store/challenges.js';
 import { follow } from '../store/changes.js';

@@ -1,5 +1,5 @@
 import { setImmediate as letOthersIn } from 'node:timers/promises';
-import { kindOf } from '#rules/items';
+import { kindOf } from '#rules/challenge/items';
 import { listParticipationsIn } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 

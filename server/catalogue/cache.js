@@ -1,4 +1,4 @@
-import { categoryTextsOf } from '#rules/searchText';
+import { categoryTextsOf } from '#rules/challenge/searchText';
 import { challengeJson } from '../store/challenges.js';
 import { revisedSince } from '../store/challengeLists.js';
 import { listCategories } from '../store/site.js';

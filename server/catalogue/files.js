@@ -1,6 +1,6 @@
 import { hash } from 'node:crypto';
 import { readdirSync, readFileSync } from 'node:fs';
-import { suggestionOf } from '#rules/challenge';
+import { suggestionOf } from '#rules/challenge/challenge';
 import { catalogueChallengeSchema } from '#rules/schemas/challenge';
 import { validate } from '#rules/schemas/validate';
 import { derivedId } from '../derivedId.js';

@@ -1,5 +1,5 @@
 import { isDeepStrictEqual } from 'node:util';
-import { describeEdit } from '#rules/challenge';
+import { describeEdit } from '#rules/challenge/challenge';
 import { createCatalogueChallenge, editChallenge } from '../actions/challenges.js';
 import { EVERYONE } from '../db/query.js';
 import { findChallengeRow, toChallenge } from '../store/challenges.js';

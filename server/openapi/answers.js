@@ -1,12 +1,12 @@
 // What routes give. The OpenAPI file is made from these, and the tests hold every answer to them, so a
 // field that is not listed here cannot leak out unnoticed.
 import * as v from 'valibot';
-import { CHALLENGE_STATUSES, CHALLENGE_TEXT } from '#rules/challenge';
-import { AMOUNT, DAILY } from '#rules/items';
+import { CHALLENGE_STATUSES, CHALLENGE_TEXT } from '#rules/challenge/challenge';
+import { AMOUNT, DAILY } from '#rules/challenge/items';
 import { spanSchema } from '#rules/schemas/challenge';
 import { pauseSchema, rhythmSchema } from '#rules/schemas/plan';
-import { STATES } from '#rules/states';
-import { TICK_FIELDS } from '#rules/tickFields';
+import { STATES } from '#rules/tracking/states';
+import { TICK_FIELDS } from '#rules/tracking/tickFields';
 
 const record = v.strictObject;
 const text = v.string();

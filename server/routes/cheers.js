@@ -1,6 +1,6 @@
 import { addDays } from '#rules/days';
 import { dayOfStamp } from '#rules/stamps';
-import { ACTIVE } from '#rules/states';
+import { ACTIVE } from '#rules/tracking/states';
 import { notFound } from '../errors.js';
 import { cheerSchema } from '../schemas.js';
 import { readableChallengeRow } from '../store/challenges.js';

@@ -1,5 +1,5 @@
 import { catalogueChallengeSchema } from '#rules/schemas/challenge';
-import { searchTermsOf } from '#rules/searchText';
+import { searchTermsOf } from '#rules/challenge/searchText';
 import { createCatalogueChallenge, editChallenge } from '../actions/challenges.js';
 import { countTicks } from '../actions/tickCounts.js';
 import { idForWrite } from '../derivedId.js';

@@ -1,5 +1,5 @@
 import { LIMITS } from '#rules/limits';
-import { searchTermsOf } from '#rules/searchText';
+import { searchTermsOf } from '#rules/challenge/searchText';
 import { asJsonPage } from '../http/json.js';
 import { pageByTime, timeCursor, toPage, wholeList } from '../http/paging.js';
 import { challengeQuery } from '../schemas.js';

@@ -1,4 +1,4 @@
-import { standingOn } from '#rules/rhythm';
+import { standingOn } from '#rules/plan/standing';
 import { participationSchema } from '#rules/schemas/participation';
 import { deleteParticipation, writeParticipation } from '../actions/participations.js';
 import { asJson, asJsonPage } from '../http/json.js';

@@ -1,4 +1,4 @@
-import { applySaveWrite } from '#rules/save';
+import { applySaveWrite } from '#rules/challenge/save';
 import { saveSchema } from '#rules/schemas/challenge';
 import { asRecordPage } from '../http/json.js';
 import { pageByKey } from '../http/paging.js';

@@ -1,4 +1,4 @@
-import { searchTextOf } from '#rules/searchText';
+import { searchTextOf } from '#rules/challenge/searchText';
 import { sql } from 'kysely';
 import { isOneOf } from '../db/expressions.js';
 import { columnsOf, query } from '../db/query.js';

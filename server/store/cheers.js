@@ -1,6 +1,6 @@
 // One row for each sender, friend and challenge, which the next day's cheer replaces.
 import { sql } from 'kysely';
-import { CHEER_LASTS_MS } from '#rules/cheers';
+import { CHEER_LASTS_MS } from '#rules/people/cheers';
 import { toIso } from '#rules/stamps';
 import { columnsOf, fromExcluded, query } from '../db/query.js';
 import { noteChange } from './changes.js';

@@ -1,5 +1,5 @@
 import { sql } from 'kysely';
-import { ABANDONED, ACTIVE } from '#rules/states';
+import { ABANDONED, ACTIVE } from '#rules/tracking/states';
 import { inOrderOf } from '../db/expressions.js';
 import { columnsOf, fromExcluded, query } from '../db/query.js';
 import { ownerNameColumn, readableBy, readableColumn } from './access.js';

@@ -1,5 +1,5 @@
 // A deleted reminder keeps its row with no record, so that its id stays deleted.
-import { disableReminder } from '#rules/reminder';
+import { disableReminder } from '#rules/reminders/reminder';
 import { inOrderOf } from '../db/expressions.js';
 import { columnsOf, query } from '../db/query.js';
 import { noteChange } from './changes.js';

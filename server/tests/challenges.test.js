@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { describeEdit } from '#rules/challenge';
+import { describeEdit } from '#rules/challenge/challenge';
 import { draft, idsOf } from '../testing/client.js';
 import { MINUTE, serverForTests } from '../testing/testServer.js';
 

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { describeEdit } from '#rules/challenge';
+import { describeEdit } from '#rules/challenge/challenge';
 import { purgeDeletedAccounts } from '../actions/deletion.js';
 import { entriesOn } from '../store/entries.js';
 import { createDevice, draft } from '../testing/client.js';

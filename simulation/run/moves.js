@@ -1,6 +1,6 @@
-import { listedEntries } from '#rules/entries';
-import { kindOf } from '#rules/items';
-import { markIdsOf } from '#rules/ticks';
+import { listedEntries } from '#rules/tracking/entries';
+import { kindOf } from '#rules/challenge/items';
+import { markIdsOf } from '#rules/tracking/ticks';
 
 // What a member can do with what their screen shows. Each move uses the app's actions and gives what the
 // member meant by it, for the model; or gives nothing, when the screen offers no such move.

@@ -1,5 +1,5 @@
 import assert from 'node:assert/strict';
-import { runOfEntry } from '#rules/entries';
+import { runOfEntry } from '#rules/tracking/entries';
 
 const keyed = (list, key, describe) => Object.fromEntries(list.map((each) => [each[key], describe(each)]));
 

@@ -1,5 +1,5 @@
-import { dayStartOf, LATEST_DAY_START } from '@tracker/rules/profile';
-import { weekFrom } from '@tracker/rules/reminderWords';
+import { dayStartOf, LATEST_DAY_START } from '@tracker/rules/people/profile';
+import { weekFrom } from '@tracker/rules/reminders/reminderWords';
 import { useProfile } from '#/stores/selectors';
 import { useWeekStart } from '#/stores/today';
 import { formatTime } from '#/utils/localDays';

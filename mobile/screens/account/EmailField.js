@@ -1,4 +1,4 @@
-import { TextField } from '#/components/TextField';
+import { TextField } from '#/components/forms/TextField';
 
 export const EmailField = (field) => (
   <TextField

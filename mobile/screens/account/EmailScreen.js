@@ -1,7 +1,7 @@
 import { usePreventRemove } from '@react-navigation/native';
 import { emailChangeSchema } from '@tracker/rules/schemas/account';
 import { useState } from 'react';
-import { confirmDiscard } from '#/components/confirm';
+import { confirmDiscard } from '#/components/overlays/confirm';
 import { useForm } from '#/hooks/useForm';
 import { FormScreen } from '#/screens/shared/FormScreen';
 import { emailChanger } from '#/stores/account/credentials';

@@ -1,11 +1,11 @@
 import { formatAmount } from '@tracker/rules/amounts';
-import { addAmounts, AMOUNT, measureOf } from '@tracker/rules/items';
-import { everyTickOf, photoIdsIn } from '@tracker/rules/photos';
+import { addAmounts, AMOUNT, measureOf } from '@tracker/rules/challenge/items';
+import { everyTickOf, photoIdsIn } from '@tracker/rules/tracking/photos';
 import { countOf } from '@tracker/rules/text';
 import { View } from 'react-native';
 import { Banner } from '#/components/Banner';
 import { ListRow } from '#/components/ListRow';
-import { Toggle } from '#/screens/reminders/Toggle';
+import { Toggle } from '#/components/forms/Toggle';
 import { formatSpan } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
 

@@ -1,8 +1,8 @@
 import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
-import { confirm } from '#/components/confirm';
-import { ErrorText } from '#/components/ErrorText';
+import { confirm } from '#/components/overlays/confirm';
+import { ErrorText } from '#/components/forms/ErrorText';
 import { ProgressBar } from '#/components/ProgressBar';
 import { Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';

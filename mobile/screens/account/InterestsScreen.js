@@ -2,7 +2,7 @@ import { usePreventRemove } from '@react-navigation/native';
 import { useRef, useState } from 'react';
 import { Button } from '#/components/Button';
 import { CategoryGrid } from '#/components/CategoryGrid';
-import { confirmDiscard } from '#/components/confirm';
+import { confirmDiscard } from '#/components/overlays/confirm';
 import { Loading } from '#/components/EmptyState';
 import { Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { IconButton } from '#/components/IconButton';
-import { TextField } from '#/components/TextField';
+import { TextField } from '#/components/forms/TextField';
 
 export function PasswordField({ isNew, ...field }) {
   const [shown, setShown] = useState(false);

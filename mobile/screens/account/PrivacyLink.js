@@ -1,7 +1,7 @@
 import { Linking } from 'react-native';
 import { Button } from '#/components/Button';
 import { attempt } from '#/stores/attempt';
-import { backendUrl } from '#/utils/backendUrl';
+import { backendUrl } from '#/utils/platform/backendUrl';
 
 const open = () => attempt(() => Linking.openURL(`${backendUrl}/privacy`));
 

@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { Button } from '#/components/Button';
 import { ListRow } from '#/components/ListRow';
 import { PillChoice } from '#/components/Pill';
-import { Sheet } from '#/components/Sheet';
+import { Sheet } from '#/components/overlays/Sheet';
 import { Text } from '#/components/Text';
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';

@@ -1,8 +1,8 @@
 import { usePreventRemove } from '@react-navigation/native';
 import { LIMITS } from '@tracker/rules/limits';
 import { profileSchema } from '@tracker/rules/schemas/account';
-import { confirmDiscard } from '#/components/confirm';
-import { TextField } from '#/components/TextField';
+import { confirmDiscard } from '#/components/overlays/confirm';
+import { TextField } from '#/components/forms/TextField';
 import { useEditForm } from '#/hooks/useEditForm';
 import { FormScreen } from '#/screens/shared/FormScreen';
 import { writeDirectly } from '#/stores/directWrites';

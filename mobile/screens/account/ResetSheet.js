@@ -1,9 +1,9 @@
 import { LIMITS } from '@tracker/rules/limits';
 import { RESET_CODE, resetCodeRequestSchema, resetFormSchema } from '@tracker/rules/schemas/account';
 import { useRef, useState } from 'react';
-import { FormSheet } from '#/components/FormSheet';
+import { FormSheet } from '#/components/overlays/FormSheet';
 import { Text } from '#/components/Text';
-import { TextField } from '#/components/TextField';
+import { TextField } from '#/components/forms/TextField';
 import { useForm } from '#/hooks/useForm';
 import { askForResetCode, resetPassword } from '#/stores/account/credentials';
 import { EmailField } from './EmailField';

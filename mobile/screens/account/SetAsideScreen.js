@@ -4,7 +4,7 @@ import { FlatList, StyleSheet, View } from 'react-native';
 import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
-import { confirm } from '#/components/confirm';
+import { confirm } from '#/components/overlays/confirm';
 import { EmptyState } from '#/components/EmptyState';
 import { Text } from '#/components/Text';
 import { Screen, screenContent } from '#/screens/shared/Screen';

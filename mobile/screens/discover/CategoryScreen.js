@@ -1,4 +1,4 @@
-import { describeSize } from '@tracker/rules/measures';
+import { describeSize } from '@tracker/rules/views/measures';
 import { EmptyState } from '#/components/EmptyState';
 import { RemoteList, section } from '#/screens/shared/RemoteList';
 import { Screen } from '#/screens/shared/Screen';

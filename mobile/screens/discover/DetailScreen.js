@@ -1,6 +1,6 @@
-import { isWithdrawn } from '@tracker/rules/challenge';
-import { kindOf } from '@tracker/rules/items';
-import { isAbandoned, isCompleted } from '@tracker/rules/states';
+import { isWithdrawn } from '@tracker/rules/challenge/challenge';
+import { kindOf } from '@tracker/rules/challenge/items';
+import { isAbandoned, isCompleted } from '@tracker/rules/tracking/states';
 import { countOf } from '@tracker/rules/text';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActionTile } from '#/components/ActionTile';
@@ -8,7 +8,7 @@ import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
 import { EmptyState } from '#/components/EmptyState';
 import { Fact } from '#/components/Fact';
-import { Icon } from '#/components/Icon';
+import { Icon } from '#/components/icons/Icon';
 import { Heading, Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
 import { MakingActions } from '#/screens/editor/MakingActions';

@@ -1,7 +1,7 @@
 import { ScrollView } from 'react-native';
 import { CategoryGrid } from '#/components/CategoryGrid';
 import { EmptyState } from '#/components/EmptyState';
-import { SearchField } from '#/components/SearchField';
+import { SearchField } from '#/components/forms/SearchField';
 import { Heading } from '#/components/Text';
 import { useSearchText } from '#/hooks/useSearchText';
 import { RemoteList } from '#/screens/shared/RemoteList';

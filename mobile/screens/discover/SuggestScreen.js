@@ -1,7 +1,7 @@
 import { LIMITS } from '@tracker/rules/limits';
 import { suggestionSchema } from '@tracker/rules/schemas/account';
 import { Text } from '#/components/Text';
-import { TextField } from '#/components/TextField';
+import { TextField } from '#/components/forms/TextField';
 import { useForm } from '#/hooks/useForm';
 import { FormScreen } from '#/screens/shared/FormScreen';
 import { keep, useKept } from '#/stores/device';

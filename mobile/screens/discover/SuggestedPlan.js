@@ -1,5 +1,5 @@
-import { planToStartWith } from '@tracker/rules/challenge';
-import { describeSuggestion } from '@tracker/rules/rhythmWords';
+import { planToStartWith } from '@tracker/rules/challenge/challenge';
+import { describeSuggestion } from '@tracker/rules/plan/planWords';
 import { Fact } from '#/components/Fact';
 import { useToday, useWeekStart } from '#/stores/today';
 

@@ -7,7 +7,7 @@ import { Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { announce } from '#/utils/announce';
+import { announce } from '#/utils/platform/announce';
 import { useEditor, useEditorState } from './EditorContext';
 
 const FIRST_SHOWN = 4;

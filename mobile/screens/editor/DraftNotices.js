@@ -1,5 +1,5 @@
 import { Banner } from '#/components/Banner';
-import { confirmDiscard } from '#/components/confirm';
+import { confirmDiscard } from '#/components/overlays/confirm';
 import { useRecords } from '#/stores/device';
 import { useEditor, useEditorState } from './EditorContext';
 

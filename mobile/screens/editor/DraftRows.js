@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { isItem } from '@tracker/rules/draft';
+import { isItem } from '@tracker/rules/editor/draft';
 import { LIMITS } from '@tracker/rules/limits';
 import { countOf, excerptOf } from '@tracker/rules/text';
 import { ChallengeRow } from '#/components/ChallengeRow';

@@ -1,6 +1,6 @@
 import { useEffect, useRef, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
-import { confirm } from '#/components/confirm';
+import { confirm } from '#/components/overlays/confirm';
 import { EmptyState } from '#/components/EmptyState';
 import { goHome } from '#/navigation/goHome';
 import { createRowGeometry } from '#/screens/shared/rowGeometry';
@@ -13,8 +13,8 @@ import { space } from '#/styles/tokens';
 import { Basics } from './Basics';
 import { DraftNotices } from './DraftNotices';
 import { EditorContext, useEditorState } from './EditorContext';
-import { ItemList } from './ItemList';
-import { ItemsTop } from './ItemsTop';
+import { ItemList } from './rows/ItemList';
+import { ItemsTop } from './rows/ItemsTop';
 import { SaveBar } from './SaveBar';
 import { useLeaveGuard } from './useLeaveGuard';
 

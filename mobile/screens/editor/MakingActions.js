@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { ActionTile } from '#/components/ActionTile';
-import { confirm } from '#/components/confirm';
+import { confirm } from '#/components/overlays/confirm';
 import { attempt } from '#/stores/attempt';
 import { actions, keep } from '#/stores/device';
 import { draftKey } from '#/stores/editor/drafts';

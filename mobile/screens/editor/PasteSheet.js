@@ -1,11 +1,11 @@
-import { checkPasteSize } from '@tracker/rules/draft';
+import { checkPasteSize } from '@tracker/rules/editor/draft';
 import { trimText } from '@tracker/rules/text';
 import { useRef, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '#/components/Button';
-import { confirmDiscard } from '#/components/confirm';
-import { Sheet } from '#/components/Sheet';
-import { TextField } from '#/components/TextField';
+import { confirmDiscard } from '#/components/overlays/confirm';
+import { Sheet } from '#/components/overlays/Sheet';
+import { TextField } from '#/components/forms/TextField';
 import { explain } from '#/stores/attempt';
 import { useEditor, useEditorState } from './EditorContext';
 

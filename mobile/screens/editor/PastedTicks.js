@@ -1,7 +1,7 @@
 import { countOf } from '@tracker/rules/text';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
-import { Toggle } from '#/screens/reminders/Toggle';
+import { Toggle } from '#/components/forms/Toggle';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { useEditor, useEditorState } from './EditorContext';

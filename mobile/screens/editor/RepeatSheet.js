@@ -1,14 +1,14 @@
-import { repeatItem } from '@tracker/rules/draft';
+import { repeatItem } from '@tracker/rules/editor/draft';
 import { repeatSchema } from '@tracker/rules/schemas/repeat';
 import { validate } from '@tracker/rules/schemas/validate';
 import { countOf } from '@tracker/rules/text';
 import { useRef } from 'react';
 import { Button } from '#/components/Button';
-import { confirmDiscard } from '#/components/confirm';
+import { confirmDiscard } from '#/components/overlays/confirm';
 import { PillChoice } from '#/components/Pill';
-import { Sheet } from '#/components/Sheet';
+import { Sheet } from '#/components/overlays/Sheet';
 import { Text } from '#/components/Text';
-import { TextField } from '#/components/TextField';
+import { TextField } from '#/components/forms/TextField';
 import { useForm } from '#/hooks/useForm';
 import { useEditor, useEditorState } from './EditorContext';
 

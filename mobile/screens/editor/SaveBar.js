@@ -1,16 +1,16 @@
-import { findOverrun } from '@tracker/rules/draft';
-import { partsFor } from '@tracker/rules/draftBody';
+import { findOverrun } from '@tracker/rules/editor/draft';
+import { partsFor } from '@tracker/rules/editor/draftBody';
 import { LIMITS } from '@tracker/rules/limits';
 import { View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { Button } from '#/components/Button';
-import { ErrorText } from '#/components/ErrorText';
+import { ErrorText } from '#/components/forms/ErrorText';
 import { IconButton } from '#/components/IconButton';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
-import { announce } from '#/utils/announce';
+import { announce } from '#/utils/platform/announce';
 import { useEditor, useEditorState } from './EditorContext';
-import { KindChoice } from './KindChoice';
+import { KindChoice } from './rows/KindChoice';
 
 /** Save, why it must wait, and the buttons that bring back a removed row and change or move the selected one. */
 export function SaveBar({ onSave, onSplit, onShowRow }) {

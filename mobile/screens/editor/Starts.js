@@ -1,7 +1,7 @@
-import { AMOUNT, DAILY } from '@tracker/rules/items';
+import { AMOUNT, DAILY } from '@tracker/rules/challenge/items';
 import { PillChoice } from '#/components/Pill';
 import { SHARED_DAYS, showsSharedDays, startOf } from '#/stores/editor/kinds';
-import { DaysField } from './DaysField';
+import { DaysField } from './rows/DaysField';
 import { useEditor, useEditorState } from './EditorContext';
 import { useDraftInput } from './useDraftInput';
 

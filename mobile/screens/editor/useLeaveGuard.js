@@ -2,7 +2,7 @@ import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import { useEffect } from 'react';
 import { AppState } from 'react-native';
 import { useStore } from 'zustand';
-import { choose } from '#/components/Question';
+import { choose } from '#/components/overlays/Question';
 
 const QUESTION = {
   title: 'Leave without saving?',

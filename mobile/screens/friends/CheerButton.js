@@ -1,4 +1,4 @@
-import { ACTIVE } from '@tracker/rules/states';
+import { ACTIVE } from '@tracker/rules/tracking/states';
 import { useState } from 'react';
 import { Button } from '#/components/Button';
 import { attempt } from '#/stores/attempt';

@@ -1,4 +1,4 @@
-import { describeCheers } from '@tracker/rules/cheers';
+import { describeCheers } from '@tracker/rules/people/cheers';
 import { memo } from 'react';
 import { Fact } from '#/components/Fact';
 import { useRecords } from '#/stores/device';

@@ -1,4 +1,4 @@
-import { hasEnded, stateLabel } from '@tracker/rules/states';
+import { hasEnded, stateLabel } from '@tracker/rules/tracking/states';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Rect } from 'react-native-svg';
 import { Text } from '#/components/Text';

@@ -1,5 +1,5 @@
-import { measureOf, PLAIN } from '@tracker/rules/items';
-import { describeCount } from '@tracker/rules/measures';
+import { measureOf, PLAIN } from '@tracker/rules/challenge/items';
+import { describeCount } from '@tracker/rules/views/measures';
 import { FlatList } from 'react-native';
 import { EmptyState } from '#/components/EmptyState';
 import { Heading } from '#/components/Text';

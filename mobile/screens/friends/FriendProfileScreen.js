@@ -1,7 +1,7 @@
-import { ACTIVE, COMPLETED } from '@tracker/rules/states';
+import { ACTIVE, COMPLETED } from '@tracker/rules/tracking/states';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
-import { confirm } from '#/components/confirm';
+import { confirm } from '#/components/overlays/confirm';
 import { EmptyState } from '#/components/EmptyState';
 import { Text } from '#/components/Text';
 import { useCramped } from '#/hooks/useCramped';

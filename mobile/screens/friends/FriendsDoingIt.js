@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { hasEnded, isAbandoned, stateLabel } from '@tracker/rules/states';
+import { hasEnded, isAbandoned, stateLabel } from '@tracker/rules/tracking/states';
 import { StyleSheet } from 'react-native';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';

@@ -1,7 +1,7 @@
-import { relationOf } from '@tracker/rules/friendship';
+import { relationOf } from '@tracker/rules/people/friendship';
 import { useState } from 'react';
 import { EmptyState } from '#/components/EmptyState';
-import { SearchField } from '#/components/SearchField';
+import { SearchField } from '#/components/forms/SearchField';
 import { useSearchText } from '#/hooks/useSearchText';
 import { RemoteList, section } from '#/screens/shared/RemoteList';
 import { Screen } from '#/screens/shared/Screen';

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { obstacleTo } from '@tracker/rules/friendship';
+import { obstacleTo } from '@tracker/rules/people/friendship';
 import { Banner } from '#/components/Banner';
 import { attempt } from '#/stores/attempt';
 import { actions, device, getRecords, useSession } from '#/stores/device';

@@ -1,4 +1,4 @@
-import { obstacleTo, relationOf } from '@tracker/rules/friendship';
+import { obstacleTo, relationOf } from '@tracker/rules/people/friendship';
 import { Banner } from '#/components/Banner';
 import { EmptyState } from '#/components/EmptyState';
 import { Heading, Text } from '#/components/Text';

@@ -2,14 +2,14 @@ import { useEffect, useState } from 'react';
 import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
 import { Loading } from '#/components/EmptyState';
-import { ErrorText } from '#/components/ErrorText';
-import { Sheet } from '#/components/Sheet';
+import { ErrorText } from '#/components/forms/ErrorText';
+import { Sheet } from '#/components/overlays/Sheet';
 import { Text } from '#/components/Text';
 import { explain } from '#/stores/attempt';
 import { createInviteLink } from '#/stores/friends/invites';
-import { announce } from '#/utils/announce';
-import { copyText } from '#/utils/clipboard';
-import { canShareText, shareText } from '#/utils/shareText';
+import { announce } from '#/utils/platform/announce';
+import { copyText } from '#/utils/platform/clipboard';
+import { canShareText, shareText } from '#/utils/platform/sharing/shareText';
 
 /** Makes an invite link, to `challenge` if there is one, and offers to share or copy it. */
 export function InviteSheet({ challenge, onClose }) {

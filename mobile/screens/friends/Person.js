@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { relationOf } from '@tracker/rules/friendship';
+import { relationOf } from '@tracker/rules/people/friendship';
 import { useState } from 'react';
 import { Button } from '#/components/Button';
 import { attempt } from '#/stores/attempt';

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { IconButton } from '#/components/IconButton';
-import { choose } from '#/components/Question';
+import { choose } from '#/components/overlays/Question';
 import { attempt } from '#/stores/attempt';
 import { block } from '#/stores/friends/safety';
 import { showToast } from '#/stores/toasts';

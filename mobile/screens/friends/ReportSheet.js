@@ -1,9 +1,9 @@
 import { LIMITS } from '@tracker/rules/limits';
 import { reportSchema } from '@tracker/rules/schemas/account';
 import { useMemo } from 'react';
-import { FormSheet } from '#/components/FormSheet';
+import { FormSheet } from '#/components/overlays/FormSheet';
 import { Text } from '#/components/Text';
-import { TextField } from '#/components/TextField';
+import { TextField } from '#/components/forms/TextField';
 import { useForm } from '#/hooks/useForm';
 import { sendReport } from '#/stores/friends/safety';
 import { showToast } from '#/stores/toasts';

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { ActionTile } from '#/components/ActionTile';
-import { confirm } from '#/components/confirm';
+import { confirm } from '#/components/overlays/confirm';
 import { attempt } from '#/stores/attempt';
 import { showToFriends } from '#/stores/friends/invites';
 import { InviteSheet } from './InviteSheet';

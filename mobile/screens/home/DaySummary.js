@@ -8,7 +8,7 @@ import { useToday } from '#/stores/today';
 import { useTextScale } from '#/styles/fonts';
 import { sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { liveRegion } from '#/utils/announce';
+import { liveRegion } from '#/utils/platform/announce';
 import { formatDay } from '#/utils/localDays';
 import { Disc } from './Disc';
 

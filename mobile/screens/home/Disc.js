@@ -1,5 +1,5 @@
 import { View } from 'react-native';
-import { Icon } from '#/components/Icon';
+import { Icon } from '#/components/icons/Icon';
 import { themedStyles } from '#/styles/theme';
 import { corners } from '#/styles/tokens';
 

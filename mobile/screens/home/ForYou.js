@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { forYouIds, hasStartedInInterests } from '@tracker/rules/shelves';
+import { forYouIds, hasStartedInInterests } from '@tracker/rules/views/shelves';
 import { FlatList, StyleSheet } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { EmptyState } from '#/components/EmptyState';

@@ -1,5 +1,5 @@
 import { useFocusEffect, useNavigation, useScrollToTop } from '@react-navigation/native';
-import { savedIds } from '@tracker/rules/shelves';
+import { savedIds } from '@tracker/rules/views/shelves';
 import { memo, useCallback, useMemo, useRef, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
@@ -13,9 +13,9 @@ import { SilentRemindersWarning } from '#/screens/reminders/SilentRemindersWarni
 import { useReminderPrompt } from '#/screens/reminders/useReminderPrompt';
 import { RowGuard } from '#/screens/shared/CrashGuard';
 import { Screen, screenContent } from '#/screens/shared/Screen';
-import { LostChallenge } from '#/screens/tracking/LostChallenge';
-import { PictureSheet } from '#/screens/tracking/PictureSheet';
-import { useFinishing } from '#/screens/tracking/useFinishing';
+import { LostChallenge } from '#/screens/endings/LostChallenge';
+import { PictureSheet } from '#/screens/progress/PictureSheet';
+import { useFinishing } from '#/screens/endings/useFinishing';
 import { device, useRecords, useSession, useSyncState } from '#/stores/device';
 import { holdLayout, rearrange, useLayout } from '#/stores/home/layout';
 import { useSavedChallenge } from '#/stores/selectors';

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
-import { nextItem } from '@tracker/rules/progress';
-import { hasUnknownState, stateLabel } from '@tracker/rules/states';
+import { nextItem } from '@tracker/rules/tracking/progress';
+import { hasUnknownState, stateLabel } from '@tracker/rules/tracking/states';
 import { memo, useContext, useDeferredValue } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { InFrontContext } from '#/components/InFrontContext';

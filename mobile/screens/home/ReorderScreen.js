@@ -1,7 +1,7 @@
-import { inProgressIds, positionsAfterMove } from '@tracker/rules/shelves';
+import { inProgressIds, positionsAfterMove } from '@tracker/rules/views/shelves';
 import { memo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Icon } from '#/components/Icon';
+import { Icon } from '#/components/icons/Icon';
 import { IconButton } from '#/components/IconButton';
 import { Text } from '#/components/Text';
 import { DragHandle, DragList } from '#/screens/shared/DragList';
@@ -11,7 +11,7 @@ import { attempt } from '#/stores/attempt';
 import { actions, getRecords, useRecords } from '#/stores/device';
 import { useChallenge } from '#/stores/selectors';
 import { sizes, space } from '#/styles/tokens';
-import { announce } from '#/utils/announce';
+import { announce } from '#/utils/platform/announce';
 
 /** The row that stays last. */
 const NOTE = 'note';

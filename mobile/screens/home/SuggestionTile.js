@@ -1,4 +1,4 @@
-import { describeSize } from '@tracker/rules/measures';
+import { describeSize } from '@tracker/rules/views/measures';
 import { View } from 'react-native';
 import { Loading } from '#/components/EmptyState';
 import { Fact } from '#/components/Fact';

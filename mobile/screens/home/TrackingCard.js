@@ -1,10 +1,10 @@
-import { paceOf } from '@tracker/rules/countedPace';
-import { describeToday } from '@tracker/rules/measures';
+import { paceOf } from '@tracker/rules/plan/countedPace';
+import { describeToday } from '@tracker/rules/views/measures';
 import { View } from 'react-native';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
 import { Fact } from '#/components/Fact';
-import { Icon } from '#/components/Icon';
+import { Icon } from '#/components/icons/Icon';
 import { IconButton } from '#/components/IconButton';
 import { ProgressBar } from '#/components/ProgressBar';
 import { StreakFacts } from '#/components/StreakFacts';

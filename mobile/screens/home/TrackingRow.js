@@ -1,8 +1,8 @@
-import { describeToday } from '@tracker/rules/measures';
-import { describeStatus, describeStreak } from '@tracker/rules/rhythmWords';
+import { describeToday } from '@tracker/rules/views/measures';
+import { describeStatus, describeStreak } from '@tracker/rules/plan/planWords';
 import { countOf } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
-import { Icon } from '#/components/Icon';
+import { Icon } from '#/components/icons/Icon';
 import { IconButton } from '#/components/IconButton';
 import { ProgressBar } from '#/components/ProgressBar';
 import { Text } from '#/components/Text';

@@ -1,4 +1,4 @@
-import { describeNext, describePause, describeStatus } from '@tracker/rules/rhythmWords';
+import { describeNext, describePause, describeStatus } from '@tracker/rules/plan/planWords';
 
 const ICONS = { done: 'check', rest: 'moon', paused: 'pause', upcoming: 'calendar' };
 

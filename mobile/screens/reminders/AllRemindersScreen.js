@@ -1,4 +1,4 @@
-import { scheduleKind } from '@tracker/rules/schedule';
+import { scheduleKind } from '@tracker/rules/reminders/schedule';
 import { useMemo } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 import { Card } from '#/components/Card';
@@ -16,7 +16,7 @@ import { useWeekStart } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { PhoneBanners } from './PhoneBanners';
 import { Bin } from './ReminderCard';
-import { Toggle } from './Toggle';
+import { Toggle } from '#/components/forms/Toggle';
 
 /** Those that can no longer be read come last. */
 function byChallenge(reminders, challenges) {

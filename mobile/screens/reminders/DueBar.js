@@ -1,12 +1,12 @@
 import { useNavigation, useRoute } from '@react-navigation/native';
-import { alertContent } from '@tracker/rules/alertContent';
-import { dayOfAnswer } from '@tracker/rules/reminderAnswers';
-import { laterSnoozes } from '@tracker/rules/snooze';
+import { alertContent } from '@tracker/rules/reminders/alertContent';
+import { dayOfAnswer } from '@tracker/rules/reminders/reminderAnswers';
+import { laterSnoozes } from '@tracker/rules/reminders/snooze';
 import { toIso } from '@tracker/rules/stamps';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { ListRow } from '#/components/ListRow';
-import { Sheet } from '#/components/Sheet';
+import { Sheet } from '#/components/overlays/Sheet';
 import { attempt } from '#/stores/attempt';
 import { getRecords } from '#/stores/device';
 import { advanceNamedItem, markSeen, snooze } from '#/stores/reminders/answers';

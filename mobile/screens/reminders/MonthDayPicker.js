@@ -1,6 +1,6 @@
-import { ordinalDay } from '@tracker/rules/reminderWords';
+import { ordinalDay } from '@tracker/rules/reminders/reminderWords';
 import { StyleSheet, View } from 'react-native';
-import { DayCircle, toggled } from '#/components/WeekdayPicker';
+import { DayCircle, toggled } from '#/components/forms/WeekdayPicker';
 import { sizes } from '#/styles/tokens';
 
 const MONTH_DAYS = Array.from({ length: 31 }, (_, index) => index + 1);

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { SNOOZE_LENGTHS, snoozeMinutesOf } from '@tracker/rules/profile';
+import { SNOOZE_LENGTHS, snoozeMinutesOf } from '@tracker/rules/people/profile';
 import { countOf } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';

@@ -6,7 +6,7 @@ import { Touchable } from '#/components/Touchable';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { liveRegion } from '#/utils/announce';
+import { liveRegion } from '#/utils/platform/announce';
 
 /**
  * A question in a low bar, whose words lead somewhere by `onPress`. `actions` are Buttons' props, and `more`

@@ -1,9 +1,9 @@
-import { scheduleKind } from '@tracker/rules/schedule';
+import { scheduleKind } from '@tracker/rules/reminders/schedule';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
-import { confirm } from '#/components/confirm';
-import { Icon } from '#/components/Icon';
+import { confirm } from '#/components/overlays/confirm';
+import { Icon } from '#/components/icons/Icon';
 import { IconButton } from '#/components/IconButton';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
@@ -17,7 +17,7 @@ import { reconcile } from '#/stores/reminders/reconcile';
 import { useWeekStart } from '#/stores/today';
 import { sizes, space } from '#/styles/tokens';
 import { useDisplayVariant, useLargeText } from '#/styles/type';
-import { Toggle } from './Toggle';
+import { Toggle } from '#/components/forms/Toggle';
 
 export function ReminderCard({ reminder, onChange }) {
   const display = useDisplayVariant();

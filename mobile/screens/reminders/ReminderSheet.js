@@ -1,16 +1,16 @@
 import { addDays, EVERY_DAY } from '@tracker/rules/days';
-import { daysOf, scheduleKind, NO_DAYS } from '@tracker/rules/schedule';
+import { daysOf, scheduleKind, NO_DAYS } from '@tracker/rules/reminders/schedule';
 import { reminderFormSchema } from '@tracker/rules/schemas/reminder';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
-import { DayField } from '#/components/DayField';
-import { ErrorText } from '#/components/ErrorText';
-import { Labelled } from '#/components/Labelled';
+import { DayField } from '#/components/forms/DayField';
+import { ErrorText } from '#/components/forms/ErrorText';
+import { Labelled } from '#/components/forms/Labelled';
 import { ListRow } from '#/components/ListRow';
 import { PillChoice } from '#/components/Pill';
-import { Sheet } from '#/components/Sheet';
-import { WeekdayPicker } from '#/components/WeekdayPicker';
+import { Sheet } from '#/components/overlays/Sheet';
+import { WeekdayPicker } from '#/components/forms/WeekdayPicker';
 import { useForm } from '#/hooks/useForm';
 import { getRecords } from '#/stores/device';
 import { addReminder, changeReminder, deleteReminder } from '#/stores/reminders/edits';
@@ -19,7 +19,7 @@ import { calendarDayOf } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { MonthDayPicker } from './MonthDayPicker';
 import { TimeField } from './TimeField';
-import { Toggle } from './Toggle';
+import { Toggle } from '#/components/forms/Toggle';
 
 const KINDS = [
   { value: 'weekdays', label: 'Weekly' },

@@ -1,12 +1,12 @@
 import { LIMITS } from '@tracker/rules/limits';
-import { checkRoomForReminder } from '@tracker/rules/reminder';
-import { scheduleKind } from '@tracker/rules/schedule';
+import { checkRoomForReminder } from '@tracker/rules/reminders/reminder';
+import { scheduleKind } from '@tracker/rules/reminders/schedule';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
 import { EmptyState } from '#/components/EmptyState';
 import { Heading, Text } from '#/components/Text';
 import { Screen } from '#/screens/shared/Screen';
-import { NotTracked } from '#/screens/tracking/NotTracked';
+import { NotTracked } from '#/screens/endings/NotTracked';
 import { attempt } from '#/stores/attempt';
 import { useRecords } from '#/stores/device';
 import { useReminders } from '#/stores/reminders/hooks';

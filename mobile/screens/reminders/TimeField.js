@@ -1,13 +1,13 @@
 import { useState } from 'react';
-import { Icon } from '#/components/Icon';
-import { SystemPicker } from '#/components/SystemPicker';
+import { Icon } from '#/components/icons/Icon';
+import { SystemPicker } from '#/components/forms/SystemPicker';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { useDisplayVariant } from '#/styles/type';
 import { formatTime } from '#/utils/localDays';
-import { uses12HourClock } from '#/utils/region';
+import { uses12HourClock } from '#/utils/platform/region';
 
 /** "HH:mm", chosen on the system's clock. */
 export function TimeField({ label, value, onChange }) {

@@ -1,4 +1,4 @@
-import { BrowserInput } from '#/components/BrowserInput';
+import { BrowserInput } from '#/components/forms/BrowserInput';
 import { useDisplayVariant } from '#/styles/type';
 
 /** The browser's own time input. It gives "" while the time is incomplete. */

@@ -1,6 +1,6 @@
 import { addDays, startOfWeek } from '@tracker/rules/days';
-import { weekFrom } from '@tracker/rules/reminderWords';
-import { fallsOn } from '@tracker/rules/schedule';
+import { weekFrom } from '@tracker/rules/reminders/reminderWords';
+import { fallsOn } from '@tracker/rules/reminders/schedule';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
 import { useToday, useWeekStart } from '#/stores/today';

@@ -6,7 +6,7 @@ import { Button } from '#/components/Button';
 import { EmptyState } from '#/components/EmptyState';
 import { goHome } from '#/navigation/goHome';
 import { space } from '#/styles/tokens';
-import { recordError } from '#/utils/crashReports';
+import { recordError } from '#/utils/platform/crashReports';
 import { Screen } from './Screen';
 
 /** Draws `fallback(retry)` in place of children that threw while rendering. */

@@ -3,7 +3,7 @@ import { FlatList, Platform, View } from 'react-native';
 import { useStore } from 'zustand';
 import { themedStyles } from '#/styles/theme';
 import { corners, shadows } from '#/styles/tokens';
-import { useEditorKit } from '#/utils/editorKit';
+import { useLazyKit } from '#/utils/platform/lazyKit';
 import { shiftOf } from './rowGeometry';
 import { screenContent } from './Screen';
 
@@ -19,7 +19,7 @@ const keyOf = (key) => key;
 /** A screen's list, whose rows can be dragged by a `DragHandle`. The last of `keys` stays last. */
 export function DragList({ geometry, keys, renderRow, header, footer, rowStyle, onResize, onRowGrown }) {
   const styles = useStyles();
-  const kit = useEditorKit();
+  const kit = useLazyKit();
   const dragging = useStore(geometry.drag, (drag) => drag !== null);
   const screensDragged = useStore(geometry.drag, (drag) => drag?.screens ?? 0);
   const cells = useMemo(() => ({ geometry, rowStyle, onRowGrown }), [geometry, rowStyle, onRowGrown]);
@@ -83,7 +83,7 @@ function Cell({ item: key, index, onFocusCapture, children }) {
 }
 
 export function DragHandle({ rowKey, geometry, children }) {
-  const kit = useEditorKit();
+  const kit = useLazyKit();
   const gesture = useMemo(() => kit && dragGesture(kit.Gesture, geometry, rowKey), [kit, geometry, rowKey]);
   useEffect(() => () => geometry.drop(rowKey, false), [geometry, rowKey]);
   const handle = <View collapsable={false}>{children}</View>;

@@ -1,6 +1,6 @@
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
-import { ErrorText } from '#/components/ErrorText';
+import { ErrorText } from '#/components/forms/ErrorText';
 import { Screen } from './Screen';
 
 /** One card of fields, for a `useForm` that goes straight to the server. */

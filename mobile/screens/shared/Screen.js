@@ -2,7 +2,7 @@ import { useIsFocused, useNavigation } from '@react-navigation/native';
 import { useDeferredValue } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { FormScrollView } from '#/components/FormScrollView';
+import { FormScrollView } from '#/components/forms/FormScrollView';
 import { ArrivingContext, InFrontContext } from '#/components/InFrontContext';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';

@@ -2,7 +2,7 @@ import { countOf } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
 import { Text } from '#/components/Text';
 import { useSession, useSyncState } from '#/stores/device';
-import { liveRegion } from '#/utils/announce';
+import { liveRegion } from '#/utils/platform/announce';
 
 const CONNECTION_WORDS = {
   offline: 'Offline',

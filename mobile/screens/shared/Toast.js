@@ -9,7 +9,7 @@ import { useCramped } from '#/hooks/useCramped';
 import { hideToast, useToast } from '#/stores/toasts';
 import { themedStyles } from '#/styles/theme';
 import { corners, shadows, sizes, space } from '#/styles/tokens';
-import { announce } from '#/utils/announce';
+import { announce } from '#/utils/platform/announce';
 
 /** The toast in one of the store's places, if there is one and this screen is in front. `style` is its ground. */
 export function Toast({ place, style }) {

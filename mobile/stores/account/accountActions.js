@@ -1,6 +1,6 @@
 import { actions, device } from '#/stores/device';
-import { discardExportFile } from '#/utils/exportFile';
-import { regionWeekStart } from '#/utils/region';
+import { discardExportFile } from '#/utils/platform/storage/exportFile';
+import { regionWeekStart } from '#/utils/platform/region';
 
 export async function signUp(credentials) {
   await device.signUp(credentials);

@@ -1,6 +1,6 @@
-import { textOfChallenge } from '@tracker/rules/challenge';
-import { runOfEntry } from '@tracker/rules/entries';
-import { everyTickOf, photoIdsIn } from '@tracker/rules/photos';
+import { textOfChallenge } from '@tracker/rules/challenge/challenge';
+import { runOfEntry } from '@tracker/rules/tracking/entries';
+import { everyTickOf, photoIdsIn } from '@tracker/rules/tracking/photos';
 import { countOf } from '@tracker/rules/text';
 import { accountIdNow, device, getRecords } from '#/stores/device';
 import { flushQueue } from '#/stores/directWrites';
@@ -9,9 +9,9 @@ import { readPhoto } from '#/stores/photos/photos';
 import { describeWrite } from '#/stores/sync/describeWrite';
 import { showToast } from '#/stores/toasts';
 import { refreshToday } from '#/stores/today';
-import { loadEditorKit } from '#/utils/editorKit';
-import { startExportFile } from '#/utils/exportFile';
-import { shareFile } from '#/utils/shareFile';
+import { loadLazyKit } from '#/utils/platform/lazyKit';
+import { startExportFile } from '#/utils/platform/storage/exportFile';
+import { shareFile } from '#/utils/platform/sharing/shareFile';
 
 const EXPORT_TIMEOUT_MS = 60_000;
 
@@ -27,7 +27,7 @@ async function shareExport(stored, photoOf) {
     unsavedText: keptUnder('unsavedText/').flatMap(([, texts]) => Object.values(texts)),
     setAside: refused.map(describeWrite),
   };
-  const { startArchive } = await loadEditorKit();
+  const { startArchive } = await loadLazyKit();
   const name = `challenge-tracker-${refreshToday()}.zip`;
   const file = startExportFile(name);
   const archive = startArchive(data, file.append);

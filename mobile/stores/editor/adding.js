@@ -1,8 +1,8 @@
-import { checkPasteSize, isOver, repeatItem } from '@tracker/rules/draft';
-import { addToDraft, bringIntoDraft, undoInDraft } from '@tracker/rules/draftAdditions';
+import { checkPasteSize, isOver, repeatItem } from '@tracker/rules/editor/draft';
+import { addToDraft, bringIntoDraft, undoInDraft } from '@tracker/rules/editor/draftAdditions';
 import { LIMITS } from '@tracker/rules/limits';
 import { countOf, trimText } from '@tracker/rules/text';
-import { loadEditorKit } from '#/utils/editorKit';
+import { loadLazyKit } from '#/utils/platform/lazyKit';
 import { newId } from '#/utils/ids';
 
 const areSame = (texts, others) =>
@@ -24,7 +24,7 @@ export function createAdding({ store, change, newRow, undoToast }) {
   return {
     async addList(text, place = {}) {
       checkPasteSize(text);
-      const { readChecklist, readPlainLines } = await loadEditorKit();
+      const { readChecklist, readPlainLines } = await loadLazyKit();
       const list = readChecklist(text);
       const lines = readPlainLines(text);
       add(list, place, { joined: list.joined, plainLines: areSame(lines, list.items) ? null : lines });

@@ -1,7 +1,7 @@
 import { EVERY_DAY } from '@tracker/rules/days';
-import { isItem } from '@tracker/rules/draft';
-import { inputId } from '@tracker/rules/draftBody';
-import { AMOUNT, DAILY } from '@tracker/rules/items';
+import { isItem } from '@tracker/rules/editor/draft';
+import { inputId } from '@tracker/rules/editor/draftBody';
+import { AMOUNT, DAILY } from '@tracker/rules/challenge/items';
 
 export const SECTION = 'section';
 

@@ -7,9 +7,9 @@ import {
   kindBelow,
   measureRows,
   newDraft,
-} from '@tracker/rules/draft';
-import { findFaults } from '@tracker/rules/draftBody';
-import { nameRows } from '@tracker/rules/draftSections';
+} from '@tracker/rules/editor/draft';
+import { findFaults } from '@tracker/rules/editor/draftBody';
+import { nameRows } from '@tracker/rules/editor/draftSections';
 import { createStore } from 'zustand/vanilla';
 import { getKept, getRecords, keep } from '#/stores/device';
 import { newId } from '#/utils/ids';

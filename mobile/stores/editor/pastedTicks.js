@@ -1,4 +1,4 @@
-import { earlierTicks } from '@tracker/rules/earlierTicks';
+import { earlierTicks } from '@tracker/rules/plan/earlierTicks';
 import { attempt } from '#/stores/attempt';
 import { actions, device, getKept, getRecords, keep, useKept } from '#/stores/device';
 import { memberClock, refreshToday } from '#/stores/today';

@@ -1,8 +1,8 @@
-import { insertRows, isBlank, isItem } from '@tracker/rules/draft';
-import { firstLeftOver } from '@tracker/rules/draftBody';
-import { isTicked } from '@tracker/rules/progress';
+import { insertRows, isBlank, isItem } from '@tracker/rules/editor/draft';
+import { firstLeftOver } from '@tracker/rules/editor/draftBody';
+import { isTicked } from '@tracker/rules/tracking/progress';
 import { countOf, excerptOf } from '@tracker/rules/text';
-import { totalOf } from '@tracker/rules/totals';
+import { totalOf } from '@tracker/rules/tracking/totals';
 import { getRecords } from '#/stores/device';
 
 function whatGoesWith(row, participation) {

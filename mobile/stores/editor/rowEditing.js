@@ -6,8 +6,8 @@ import {
   isBlank,
   kindBelow,
   moveRow,
-} from '@tracker/rules/draft';
-import { moveSection } from '@tracker/rules/draftSections';
+} from '@tracker/rules/editor/draft';
+import { moveSection } from '@tracker/rules/editor/draftSections';
 import { toOneLine } from '@tracker/rules/text';
 import { attempt } from '#/stores/attempt';
 

@@ -1,6 +1,6 @@
-import { arrivesTicked, isItem } from '@tracker/rules/draft';
-import { bodyOfDraft, findFaults, splitDraft } from '@tracker/rules/draftBody';
-import { warningAboutEdit } from '@tracker/rules/draftWarning';
+import { arrivesTicked, isItem } from '@tracker/rules/editor/draft';
+import { bodyOfDraft, findFaults, splitDraft } from '@tracker/rules/editor/draftBody';
+import { warningAboutEdit } from '@tracker/rules/editor/draftWarning';
 import { challengeSchema } from '@tracker/rules/schemas/challenge';
 import { validate } from '@tracker/rules/schemas/validate';
 import { actions, getRecords, keep } from '#/stores/device';

@@ -1,8 +1,8 @@
 import { create } from 'zustand';
 import { actions, device } from '#/stores/device';
 import { flushQueue } from '#/stores/directWrites';
-import { recordError } from '#/utils/crashReports';
-import { keptInvite, onInviteLink } from '#/utils/inviteLinks';
+import { recordError } from '#/utils/platform/crashReports';
+import { keptInvite, onInviteLink } from '#/utils/platform/inviteLinks';
 
 /** The invite that the app was opened with, until a signed-in member has been shown it. */
 export const usePendingInvite = create(() => ({ code: null }));

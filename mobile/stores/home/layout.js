@@ -1,10 +1,10 @@
-import { arrangeHome } from '@tracker/rules/homeOrder';
-import { lostIds, staysOnItsList } from '@tracker/rules/shelves';
+import { arrangeHome } from '@tracker/rules/views/homeOrder';
+import { lostIds, staysOnItsList } from '@tracker/rules/views/shelves';
 import { create } from 'zustand';
 import { device, getRecords } from '#/stores/device';
 import { changedIds } from '#/stores/sync/tables';
 import { useToday } from '#/stores/today';
-import { onForeground } from '#/utils/foreground';
+import { onForeground } from '#/utils/platform/foreground';
 import { outlookIn, summaryOf, whenNow } from './outlooks';
 
 /** Long enough for the screen in front to draw its own change first. */

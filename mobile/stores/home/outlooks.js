@@ -1,5 +1,5 @@
-import { outlookOn, summariseDay } from '@tracker/rules/homeOrder';
-import { isActive } from '@tracker/rules/states';
+import { outlookOn, summariseDay } from '@tracker/rules/views/homeOrder';
+import { isActive } from '@tracker/rules/tracking/states';
 import { memberClock, useToday, useWeekStart } from '#/stores/today';
 
 const known = new WeakMap();

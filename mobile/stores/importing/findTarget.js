@@ -1,4 +1,4 @@
-import { ratioOf } from '@tracker/rules/history/units';
+import { ratioOf } from '@tracker/rules/transfer/sheets/units';
 import { device, getRecords } from '#/stores/device';
 import { challengeIdsFor, idWithin } from './importedIds';
 

@@ -1,5 +1,5 @@
-import { runOfEntry } from '@tracker/rules/entries';
-import { joinNotes } from '@tracker/rules/notes';
+import { runOfEntry } from '@tracker/rules/tracking/entries';
+import { joinNotes } from '@tracker/rules/tracking/notes';
 import { RuleError } from '@tracker/rules/RuleError';
 import { actions, getRecords } from '#/stores/device';
 import { entriesOf } from '#/stores/sync/tables';

@@ -1,9 +1,9 @@
-import { kindOf } from '@tracker/rules/items';
-import { joinNotes } from '@tracker/rules/notes';
-import { isSettled } from '@tracker/rules/progress';
+import { kindOf } from '@tracker/rules/challenge/items';
+import { joinNotes } from '@tracker/rules/tracking/notes';
+import { isSettled } from '@tracker/rules/tracking/progress';
 import { RuleError } from '@tracker/rules/RuleError';
-import { PLAN_FIELDS } from '@tracker/rules/runs';
-import { isCompleted } from '@tracker/rules/states';
+import { PLAN_FIELDS } from '@tracker/rules/tracking/runs';
+import { isCompleted } from '@tracker/rules/tracking/states';
 import { actions } from '#/stores/device';
 import { pick } from '#/stores/sync/newerValues';
 import { entrySteps } from './importEntries';

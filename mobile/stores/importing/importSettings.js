@@ -1,4 +1,4 @@
-import { haveSameDays } from '@tracker/rules/schedule';
+import { haveSameDays } from '@tracker/rules/reminders/schedule';
 import { actions, getKept, getRecords, keep } from '#/stores/device';
 import { pick } from '#/stores/sync/newerValues';
 import { remindersOf } from '#/stores/sync/tables';

@@ -5,8 +5,8 @@ import { create } from 'zustand';
 import { explain } from '#/stores/attempt';
 import { accountIdNow, device } from '#/stores/device';
 import { refreshToday } from '#/stores/today';
-import { loadEditorKit } from '#/utils/editorKit';
-import { readLocalFile } from '#/utils/photoFiles';
+import { loadLazyKit } from '#/utils/platform/lazyKit';
+import { readLocalFile } from '#/utils/platform/storage/photoFiles';
 import { runImport } from './runImport';
 
 /**
@@ -30,7 +30,7 @@ async function orExplain(work) {
 }
 
 async function preview(file, answers = {}) {
-  const { readImport } = await loadEditorKit();
+  const { readImport } = await loadLazyKit();
   show({
     file,
     answers,

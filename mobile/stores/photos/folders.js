@@ -1,5 +1,5 @@
-import { everyTickOf, photoIdsIn } from '@tracker/rules/photos';
-import { photoFolder } from '#/utils/photoFiles';
+import { everyTickOf, photoIdsIn } from '@tracker/rules/tracking/photos';
+import { photoFolder } from '#/utils/platform/storage/photoFiles';
 
 // Like the cache and the queue: `held` photos are on the server too, and go at a sign-out. An `unsent` one
 // has a second copy until the server has it, which waits for its account's return.

@@ -1,10 +1,10 @@
 import { accountIdNow, device, getRecords } from '#/stores/device';
 import { hasSynced } from '#/stores/sync/tables';
 import { unsavedPhotoIds } from '#/stores/tracking/unsavedText';
-import { onNetworkChange } from '#/utils/connectivity';
-import { recordError } from '#/utils/crashReports';
-import { onForeground } from '#/utils/foreground';
-import { photoFolder, photoFolderNames } from '#/utils/photoFiles';
+import { onNetworkChange } from '#/utils/platform/connectivity';
+import { recordError } from '#/utils/platform/crashReports';
+import { onForeground } from '#/utils/platform/foreground';
+import { photoFolder, photoFolderNames } from '#/utils/platform/storage/photoFiles';
 import { heldFolder, photoIdsOfRecords, photoIdsOfWrites, unsentFolder } from './folders';
 import { keptSinceLaunch } from './photos';
 import { sendPhotos, stopSendingPhotos, useUploads } from './uploads';

@@ -2,7 +2,7 @@ import { create } from 'zustand';
 import { accountIdNow, device } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
 import { ApiError, JPEG } from '#/utils/api';
-import { recordError } from '#/utils/crashReports';
+import { recordError } from '#/utils/platform/crashReports';
 import { oneAtATime } from '#/utils/oneAtATime';
 import { unsentFolder } from './folders';
 

@@ -1,12 +1,12 @@
-import { snoozeMinutesOf } from '@tracker/rules/profile';
-import { isTickedOn } from '@tracker/rules/progress';
-import { snoozeEnd } from '@tracker/rules/snooze';
-import { canTick } from '@tracker/rules/states';
+import { snoozeMinutesOf } from '@tracker/rules/people/profile';
+import { isTickedOn } from '@tracker/rules/tracking/progress';
+import { snoozeEnd } from '@tracker/rules/reminders/snooze';
+import { canTick } from '@tracker/rules/tracking/states';
 import { actions, getKept, getRecords, keep } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
 import { advance, openLog } from '#/stores/tracking/logging';
 import { offerUndo } from '#/stores/tracking/ticking';
-import { notifications } from '#/utils/notifications';
+import { notifications } from '#/utils/platform/notifications/notifications';
 import { snoozeWords } from './momentWords';
 import { isReadable } from './queries';
 import { KEPT } from './state';

@@ -1,6 +1,6 @@
-import { checkNotDuplicate, wasStoppedByEnding } from '@tracker/rules/reminder';
+import { checkNotDuplicate, wasStoppedByEnding } from '@tracker/rules/reminders/reminder';
 import { RuleError } from '@tracker/rules/RuleError';
-import { daysOf, haveSameDays, NO_DAYS, nextOccurrence } from '@tracker/rules/schedule';
+import { daysOf, haveSameDays, NO_DAYS, nextOccurrence } from '@tracker/rules/reminders/schedule';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
 import { remindersOf } from '#/stores/sync/tables';

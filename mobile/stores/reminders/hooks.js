@@ -1,6 +1,6 @@
-import { wasStoppedByEnding } from '@tracker/rules/reminder';
-import { unansweredSince } from '@tracker/rules/reminderAnswers';
-import { isActive } from '@tracker/rules/states';
+import { wasStoppedByEnding } from '@tracker/rules/reminders/reminder';
+import { unansweredSince } from '@tracker/rules/reminders/reminderAnswers';
+import { isActive } from '@tracker/rules/tracking/states';
 import { useMemo } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { useKept, useRecords } from '#/stores/device';

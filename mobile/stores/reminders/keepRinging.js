@@ -1,6 +1,6 @@
 import { device } from '#/stores/device';
-import { isInForeground, onBackground, onForeground } from '#/utils/foreground';
-import { notifications } from '#/utils/notifications';
+import { isInForeground, onBackground, onForeground } from '#/utils/platform/foreground';
+import { notifications } from '#/utils/platform/notifications/notifications';
 import { changesWithTime, reconcile } from './reconcile';
 import { respond } from './respond';
 import { useAlerts } from './state';

@@ -1,8 +1,8 @@
-import { clockTime, describeMoment } from '@tracker/rules/reminderWords';
-import { describeDays, scheduleKind } from '@tracker/rules/schedule';
+import { clockTime, describeMoment } from '@tracker/rules/reminders/reminderWords';
+import { describeDays, scheduleKind } from '@tracker/rules/reminders/schedule';
 import { memberClock } from '#/stores/today';
 import { formatTime } from '#/utils/localDays';
-import { uses12HourClock } from '#/utils/region';
+import { uses12HourClock } from '#/utils/platform/region';
 
 /** A snooze that ends sooner than this needs no day named. */
 const PLAIN_MS = 12 * 3_600_000;

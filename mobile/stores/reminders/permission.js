@@ -1,5 +1,5 @@
 import { keep } from '#/stores/device';
-import { notifications } from '#/utils/notifications';
+import { notifications } from '#/utils/platform/notifications/notifications';
 import { reconcile } from './reconcile';
 import { KEPT, useAlerts } from './state';
 

@@ -1,6 +1,6 @@
-import { quietDaysOf } from '@tracker/rules/quietDays';
-import { unansweredSince } from '@tracker/rules/reminderAnswers';
-import { scheduleKind } from '@tracker/rules/schedule';
+import { quietDaysOf } from '@tracker/rules/reminders/quietDays';
+import { unansweredSince } from '@tracker/rules/reminders/reminderAnswers';
+import { scheduleKind } from '@tracker/rules/reminders/schedule';
 import { device, getKept } from '#/stores/device';
 import { memberClock } from '#/stores/today';
 import { KEPT } from './state';
@@ -37,7 +37,7 @@ export function quietDaysFor(records, { challengeId }, { weekStart }) {
   return quietDaysKept.get(participation);
 }
 
-/** What rules/reminderAnswers.js takes. */
+/** What rules/reminders/reminderAnswers.js takes. */
 export const sceneFor = (records, reminder, scene) => ({
   ...scene,
   seenAt: scene.seen?.[reminder.id],

@@ -1,7 +1,7 @@
-import { LEAST_REACH_MS } from '@tracker/rules/alerts';
+import { LEAST_REACH_MS } from '@tracker/rules/reminders/alerts';
 import { getKept, getRecords, keep } from '#/stores/device';
-import { recordError } from '#/utils/crashReports';
-import { notifications } from '#/utils/notifications';
+import { recordError } from '#/utils/platform/crashReports';
+import { notifications } from '#/utils/platform/notifications/notifications';
 import { oneAtATime } from '#/utils/oneAtATime';
 import { liveReminders, sceneAt } from './queries';
 import { dueIds, fingerprint, isAwaited, isOutdated, mayBeLate, repeats, wantedRequests } from './requests';

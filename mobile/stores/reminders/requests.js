@@ -1,7 +1,7 @@
-import { alertContent } from '@tracker/rules/alertContent';
-import { planAlerts } from '@tracker/rules/alerts';
-import { isAnswered, standingSnooze } from '@tracker/rules/reminderAnswers';
-import { lastFiring } from '@tracker/rules/schedule';
+import { alertContent } from '@tracker/rules/reminders/alertContent';
+import { planAlerts } from '@tracker/rules/reminders/alerts';
+import { isAnswered, standingSnooze } from '@tracker/rules/reminders/reminderAnswers';
+import { lastFiring } from '@tracker/rules/reminders/schedule';
 import { dayOf } from '#/stores/today';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { dueSince, isLive, liveReminders, quietDaysFor, sceneFor } from './queries';

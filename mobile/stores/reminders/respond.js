@@ -1,8 +1,8 @@
-import { dayOfAnswer } from '@tracker/rules/reminderAnswers';
+import { dayOfAnswer } from '@tracker/rules/reminders/reminderAnswers';
 import { attempt } from '#/stores/attempt';
 import { device, getKept, getRecords, keep } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
-import { notifications } from '#/utils/notifications';
+import { notifications } from '#/utils/platform/notifications/notifications';
 import { oneAtATime } from '#/utils/oneAtATime';
 import { advanceNamedItem, markSeen, snooze } from './answers';
 import { sceneAt } from './queries';

@@ -1,7 +1,7 @@
 import { create } from 'zustand';
 import { device } from '#/stores/device';
 import { followDrift } from '#/stores/today';
-import { notifications } from '#/utils/notifications';
+import { notifications } from '#/utils/platform/notifications/notifications';
 
 /** What the phone last said about its notifications. */
 export const useAlerts = create(() => ({
@@ -11,7 +11,7 @@ export const useAlerts = create(() => ({
   failedIds: [],
   /** When the notice rings, if some rings are not scheduled yet. */
   scheduledUntil: null,
-  /** See rules/schedule.js. */
+  /** See rules/reminders/schedule.js. */
   drift: 0,
   /** The clock, moved on regularly so that what depends on it is redrawn. */
   now: Date.now(),

@@ -1,7 +1,7 @@
-import { occurrencesAhead } from '@tracker/rules/quietDays';
-import { awaitsAccess, wasStoppedByEnding } from '@tracker/rules/reminder';
-import { standingSnooze } from '@tracker/rules/reminderAnswers';
-import { scheduleKind } from '@tracker/rules/schedule';
+import { occurrencesAhead } from '@tracker/rules/reminders/quietDays';
+import { awaitsAccess, wasStoppedByEnding } from '@tracker/rules/reminders/reminder';
+import { standingSnooze } from '@tracker/rules/reminders/reminderAnswers';
+import { scheduleKind } from '@tracker/rules/reminders/schedule';
 import { dayAndTimeAt, snoozeWords } from './momentWords';
 import { sceneFor } from './queries';
 

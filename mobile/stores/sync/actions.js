@@ -1,8 +1,8 @@
-import { describeEdit } from '@tracker/rules/challenge';
-import { ENTRY_FIELDS, listedEntries } from '@tracker/rules/entries';
-import { kindOf } from '@tracker/rules/items';
+import { describeEdit } from '@tracker/rules/challenge/challenge';
+import { ENTRY_FIELDS, listedEntries } from '@tracker/rules/tracking/entries';
+import { kindOf } from '@tracker/rules/challenge/items';
 import { RuleError } from '@tracker/rules/RuleError';
-import { DAY_FIELDS, daysOf } from '@tracker/rules/schedule';
+import { DAY_FIELDS, daysOf } from '@tracker/rules/reminders/schedule';
 import { createEntryActions } from './entryActions.js';
 import { pick } from './newerValues.js';
 import { entriesOf } from './tables.js';

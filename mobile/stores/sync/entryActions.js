@@ -1,4 +1,4 @@
-import { ENTRY_FIELDS } from '@tracker/rules/entries';
+import { ENTRY_FIELDS } from '@tracker/rules/tracking/entries';
 import { RuleError } from '@tracker/rules/RuleError';
 import { pick } from './newerValues.js';
 

@@ -1,8 +1,8 @@
-import { PARTICIPATION_FIELDS, pauseIdOf } from '@tracker/rules/participation';
-import { PLAN_FIELDS } from '@tracker/rules/runs';
-import { ACTIVE, COMPLETED } from '@tracker/rules/states';
-import { isUnnamed, openTick, SIMPLE_TICK_FIELDS } from '@tracker/rules/ticks';
-import { totalOf } from '@tracker/rules/totals';
+import { PARTICIPATION_FIELDS, pauseIdOf } from '@tracker/rules/tracking/participation';
+import { PLAN_FIELDS } from '@tracker/rules/tracking/runs';
+import { ACTIVE, COMPLETED } from '@tracker/rules/tracking/states';
+import { isUnnamed, openTick, SIMPLE_TICK_FIELDS } from '@tracker/rules/tracking/ticks';
+import { totalOf } from '@tracker/rules/tracking/totals';
 import { byStamp, isNewer, newerFields, pick } from './newerValues.js';
 
 const NO_RECORD = { ticks: {}, runs: [], keptNotes: {}, stamps: { ticks: {} } };

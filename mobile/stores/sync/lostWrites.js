@@ -1,8 +1,8 @@
-import { CHALLENGE_FIELDS } from '@tracker/rules/challenge';
-import { ENTRY_FIELDS } from '@tracker/rules/entries';
-import { withEveryOption } from '@tracker/rules/items';
-import { PROFILE_FIELDS } from '@tracker/rules/profile';
-import { asSwitched, REMINDER_FIELDS } from '@tracker/rules/reminder';
+import { CHALLENGE_FIELDS } from '@tracker/rules/challenge/challenge';
+import { ENTRY_FIELDS } from '@tracker/rules/tracking/entries';
+import { withEveryOption } from '@tracker/rules/challenge/items';
+import { PROFILE_FIELDS } from '@tracker/rules/people/profile';
+import { asSwitched, REMINDER_FIELDS } from '@tracker/rules/reminders/reminder';
 import { lostParticipationWrites } from './lostTicks.js';
 import { byStamp, isNewer, newerFields, pick } from './newerValues.js';
 import { recordsIn } from './tables.js';

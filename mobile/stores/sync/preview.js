@@ -1,4 +1,4 @@
-import { firstOnHome, placeOnHome } from '@tracker/rules/homeOrder';
+import { firstOnHome, placeOnHome } from '@tracker/rules/views/homeOrder';
 import { createClock } from './clock.js';
 import { FORMAT } from './migrations.js';
 import { change, EMPTY_TABLES, hasSynced, recordsIn, SMALL_TABLES, withChanges } from './tables.js';

@@ -1,4 +1,4 @@
-import { FIRST_CARDS, placeOnHome } from '@tracker/rules/homeOrder';
+import { FIRST_CARDS, placeOnHome } from '@tracker/rules/views/homeOrder';
 import { oneAtATime } from '../../utils/oneAtATime.js';
 import { migrate } from './migrations.js';
 import { change, SMALL_TABLES } from './tables.js';
@@ -18,7 +18,7 @@ const nextRank = (condition) => onHome('home_rank', condition, `LIMIT 1 OFFSET $
 const MAY_NEED_CARD = 'card_day <= (SELECT day FROM today)';
 
 // Everything that the first screen needs, in one statement, whatever the size of the account.
-// For `lists.unread`, see `arrangeHome` in rules/homeOrder.js.
+// For `lists.unread`, see `arrangeHome` in rules/views/homeOrder.js.
 const READ_FIRST = `
   WITH me AS (SELECT json ->> 'accountId' AS account FROM device WHERE key = 'session'),
   today AS (SELECT ? AS day),

@@ -1,9 +1,9 @@
-import { DAILY } from '@tracker/rules/items';
-import { isSettled } from '@tracker/rules/progress';
+import { DAILY } from '@tracker/rules/challenge/items';
+import { isSettled } from '@tracker/rules/tracking/progress';
 import { toIso } from '@tracker/rules/stamps';
-import { ABANDONED, ACTIVE, COMPLETED, isCompleted } from '@tracker/rules/states';
-import { markIdsOf } from '@tracker/rules/ticks';
-import { totalOf } from '@tracker/rules/totals';
+import { ABANDONED, ACTIVE, COMPLETED, isCompleted } from '@tracker/rules/tracking/states';
+import { markIdsOf } from '@tracker/rules/tracking/ticks';
+import { totalOf } from '@tracker/rules/tracking/totals';
 
 /** A mark need only differ from the few others on its item. */
 const MARK_LENGTH = 8;

@@ -1,26 +1,26 @@
-import { applyChallengeWrite, newChallenge } from '@tracker/rules/challenge';
+import { applyChallengeWrite, newChallenge } from '@tracker/rules/challenge/challenge';
 import {
   applyEntryWrite,
   countEntry,
   needsRecount,
   outlivesDeletion,
   recountEntries,
-} from '@tracker/rules/entries';
+} from '@tracker/rules/tracking/entries';
 import {
   applyParticipationWrite,
   fitToChallenge,
   hasJustEnded,
   newParticipation,
-} from '@tracker/rules/participation';
-import { applyProfileWrite } from '@tracker/rules/profile';
+} from '@tracker/rules/tracking/participation';
+import { applyProfileWrite } from '@tracker/rules/people/profile';
 import {
   applyReminderWrite,
   checkRoomForReminder,
   disableReminder,
   newReminder,
-} from '@tracker/rules/reminder';
+} from '@tracker/rules/reminders/reminder';
 import { RuleError } from '@tracker/rules/RuleError';
-import { applySaveWrite } from '@tracker/rules/save';
+import { applySaveWrite } from '@tracker/rules/challenge/save';
 import { mergeFields, toIso } from '@tracker/rules/stamps';
 import { change, entriesOf, entryKey, entryRemovals, workingCopy } from './tables.js';
 

@@ -1,4 +1,4 @@
-import { nextItem } from '@tracker/rules/progress';
+import { nextItem } from '@tracker/rules/tracking/progress';
 import { getRecords } from '#/stores/device';
 import { outlookIn, whenNow } from '#/stores/home/outlooks';
 import { replay } from '#/stores/sync/writes';

@@ -1,9 +1,9 @@
-import { isTicked } from '@tracker/rules/progress';
+import { isTicked } from '@tracker/rules/tracking/progress';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
 import { hideToast, showToast, useToast } from '#/stores/toasts';
 import { refreshToday } from '#/stores/today';
-import { feelTick } from '#/utils/haptics';
+import { feelTick } from '#/utils/platform/haptics';
 import { formatDay } from '#/utils/localDays';
 import { openNote } from './noting';
 

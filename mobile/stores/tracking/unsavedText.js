@@ -1,4 +1,4 @@
-import { photoIdsIn } from '@tracker/rules/photos';
+import { photoIdsIn } from '@tracker/rules/tracking/photos';
 import { useCallback, useEffect, useState } from 'react';
 import { useEditForm } from '#/hooks/useEditForm';
 import { getKept, keep, useKept } from '#/stores/device';

@@ -1,0 +1,136 @@
+import { kindOf } from '@tracker/rules/challenge/items';
+import { isSettledOn } from '@tracker/rules/tracking/progress';
+import { memo, useCallback, useLayoutEffect, useRef, useState } from 'react';
+import { FlatList, StyleSheet, useWindowDimensions } from 'react-native';
+import { EmptyState } from '#/components/EmptyState';
+import { getRecords, useRecords } from '#/stores/device';
+import { useToday } from '#/stores/today';
+import { toggleItem } from '#/stores/tracking/ticking';
+import { ChecklistRow } from '#/screens/logging/ChecklistRow';
+import { CountedRow } from '#/screens/logging/CountedRow';
+import { SectionHeading } from './SectionHeading';
+import { useRows } from './useRows';
+
+/** The share of the window that the list surely has, beneath the ring and the buttons. */
+const SURELY_IN_VIEW = 0.4;
+
+/** The least that they take from it. */
+const LEAST_ABOVE_LIST = 170;
+
+/** The last row can scroll clear of Mark complete. */
+const ROOM_BELOW = 96;
+
+const AT_TOP = { offset: 0, drawnCount: 12 };
+
+/**
+ * Opens at the next item, and draws only the rows near it. With `hideTicked`, it leaves out what was
+ * ticked or skipped when it opened: a row ticked since stays where it is, so that the next tap lands as aimed.
+ */
+export function Checklist({ challengeId, hideTicked, query, disabled, footer, onDetails }) {
+  const list = useRef(null);
+  const { rows, fold } = useRows(challengeId, hideTicked, query);
+  const { height } = useWindowDimensions();
+  const [opening] = useState(() => {
+    const [participation, today] = [getRecords().participations[challengeId], useToday.getState()];
+    const isNext = ({ item }) => item && !isSettledOn(participation, item.id, today);
+    return query ? AT_TOP : findOpening(rows, rows.find(isNext), height);
+  });
+  const [seenTop, setSeenTop] = useState(false);
+
+  // The list would scroll there by itself, but a frame late.
+  useLayoutEffect(() => {
+    if (opening.offset > 0) list.current.scrollToOffset({ offset: opening.offset, animated: false });
+  }, [opening]);
+
+  useLayoutEffect(() => {
+    if (query) list.current.scrollToOffset({ offset: 0, animated: false });
+  }, [query]);
+
+  const renderRow = useCallback(
+    ({ item: { item, section, folded, length } }) => {
+      if (section) {
+        return (
+          <SectionHeading
+            {...{ challengeId, section, folded }}
+            height={length}
+            onFold={query ? null : fold}
+          />
+        );
+      }
+      const shared = { challengeId, height: length, disabled, onDetails };
+      return kindOf(item) ? (
+        <CountedRow item={item} {...shared} />
+      ) : (
+        <Row id={item.id} text={item.text} {...shared} />
+      );
+    },
+    [challengeId, query, fold, disabled, onDetails],
+  );
+
+  return (
+    <FlatList
+      ref={list}
+      data={rows}
+      renderItem={renderRow}
+      getItemLayout={layoutOf}
+      // A browser's list that has this takes the very top to mean that it has yet to scroll, and stays blank.
+      initialScrollIndex={seenTop ? undefined : opening.firstDrawn}
+      onScroll={({ nativeEvent }) => nativeEvent.contentOffset.y <= 0 && setSeenTop(true)}
+      initialNumToRender={opening.drawnCount}
+      contentOffset={opening.contentOffset}
+      maxToRenderPerBatch={6}
+      windowSize={5}
+      keyboardShouldPersistTaps="handled"
+      keyboardDismissMode="on-drag"
+      ListEmptyComponent={query ? <EmptyState icon="search" message="No item has those words" /> : null}
+      ListFooterComponent={footer}
+      contentContainerStyle={styles.content}
+    />
+  );
+}
+
+const layoutOf = (rows, index) => rows[index];
+
+const shownOf = ({ done, day, skipped, note, photoId } = {}) => ({
+  day: done ? day : null,
+  skipped: skipped === true,
+  note: note || null,
+  hasPhoto: Boolean(photoId),
+});
+
+/** A pull makes every tick a new object, and only those that look different are drawn again. */
+const DrawnRow = memo(ChecklistRow);
+
+const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
+  const tick = useRecords((records) => records.participations[challengeId]?.ticks[id]);
+  const today = useToday();
+  const toggle = useCallback(() => toggleItem(challengeId, { id, text }), [challengeId, id, text]);
+  const openDetails = useCallback(() => onDetails(id), [onDetails, id]);
+  return (
+    <DrawnRow {...{ text, today }} {...shownOf(tick)} onToggle={toggle} onDetails={openDetails} {...look} />
+  );
+});
+
+/** Where to scroll for the next item, with the one before it for context, and which rows that shows. */
+function findOpening(rows, next, windowHeight) {
+  const endOf = (row) => (row ? row.offset + row.length : 0);
+  const sure = windowHeight * SURELY_IN_VIEW;
+  const most = windowHeight - LEAST_ABOVE_LIST;
+
+  let offset = 0;
+  if (endOf(next) > sure) {
+    const before = rows[next.index - 1]?.offset ?? 0;
+    offset = endOf(next) - before > sure ? next.offset : before;
+  }
+  // Near its end the list stops short of the offset, and shows earlier rows instead.
+  const top = Math.min(offset, endOf(rows.at(-1)) + ROOM_BELOW - most);
+  const drawn = rows.filter((row) => endOf(row) > top && row.offset < offset + most);
+  return {
+    offset,
+    contentOffset: { x: 0, y: Math.max(0, top) },
+    firstDrawn: drawn[0]?.index,
+    drawnCount: Math.max(1, drawn.length),
+  };
+}
+
+const styles = StyleSheet.create({ content: { paddingBottom: ROOM_BELOW } });

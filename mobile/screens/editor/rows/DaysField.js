@@ -1,0 +1,41 @@
+import { StyleSheet, View } from 'react-native';
+import { FieldMessage } from '#/components/forms/FieldMessage';
+import { Text } from '#/components/Text';
+import { TextField } from '#/components/forms/TextField';
+import { useTextScale } from '#/styles/fonts';
+import { space } from '#/styles/tokens';
+
+const NUMBER_WIDTH = 64;
+
+/** "Every day, for [75] days". The message stands beneath the whole sentence, where it has room. */
+export function DaysField({ error, ...field }) {
+  return (
+    <View style={styles.field}>
+      <View style={styles.sentence}>
+        <Text aria-hidden variant="label">
+          Every day, for
+        </Text>
+        <TextField
+          hideLabel
+          selectTextOnFocus
+          inputMode="numeric"
+          returnKeyType="done"
+          submitBehavior="submit"
+          blurOnSubmit={false}
+          faulty={Boolean(error)}
+          style={{ width: NUMBER_WIDTH * useTextScale() }}
+          {...field}
+        />
+        <Text aria-hidden variant="label">
+          days
+        </Text>
+      </View>
+      <FieldMessage error={error} />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  field: { gap: space.xs },
+  sentence: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.xs },
+});

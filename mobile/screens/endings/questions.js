@@ -1,0 +1,84 @@
+import { describeHeld } from '@tracker/rules/views/measures';
+import { datesForNextRun, hasProgress } from '@tracker/rules/tracking/runs';
+import { countOf } from '@tracker/rules/text';
+import { confirm } from '#/components/overlays/confirm';
+import { choose } from '#/components/overlays/Question';
+import { attempt } from '#/stores/attempt';
+import { actions, getRecords } from '#/stores/device';
+import { dayOf, refreshToday } from '#/stores/today';
+import { withdrawUndo } from '#/stores/tracking/ticking';
+import { discardUnsavedTexts, getUnsavedTexts } from '#/stores/tracking/unsavedText';
+import { formatSpan } from '#/utils/localDays';
+
+// The changes that are asked about first. Each resolves to whether it was made.
+
+async function askThen(question, change) {
+  if (question && !(await confirm({ destructive: true, ...question }))) return false;
+  withdrawUndo();
+  return attempt(change);
+}
+
+/** A run with a finish-by date is offered as long again, from today. */
+export async function askToRestart(challengeId) {
+  const { challenges, participations } = getRecords();
+  const participation = participations[challengeId];
+  const today = refreshToday();
+  const dates = datesForNextRun(participation, challenges[challengeId], today, dayOf);
+  const otherwise =
+    participation.finishBy >= today
+      ? { label: 'Keep the dates', value: {} }
+      : { label: 'Restart with no date', value: { finishBy: null } };
+  const message = [
+    `You begin again with no ticks. This run stays in My challenges, with its ${describeHeld(participation)}, days and notes.`,
+    dates && `The new dates are ${formatSpan(dates.startOn, dates.finishBy)}.`,
+  ];
+  const plan = await choose({
+    title: `Restart “${challenges[challengeId].title}”?`,
+    message: message.filter(Boolean).join(' '),
+    options: dates
+      ? [{ label: 'Restart with new dates', value: dates }, otherwise]
+      : [{ label: 'Restart', value: {} }],
+  });
+  return plan !== null && askThen(null, () => actions.restart(challengeId, plan));
+}
+
+export const askToAbandon = (challengeId) =>
+  askThen(
+    {
+      title: `Abandon “${getRecords().challenges[challengeId].title}”?`,
+      message: 'It leaves Home and its reminders stop. Your ticks and notes are kept in My challenges.',
+      action: 'Abandon',
+    },
+    () => actions.abandon(challengeId),
+  );
+
+/** A removed challenge's earlier runs stay in My challenges. */
+export function askToDismiss(challengeId) {
+  const { runs, unavailable } = getRecords().participations[challengeId];
+  const keepsRuns = unavailable === 'removed' && runs.some((run) => run.completedAt || hasProgress(run));
+  return keepsRuns ? askThen(null, () => actions.hideParticipation(challengeId)) : askToDelete(challengeId);
+}
+
+/** Asks only when something would be lost that the member could still export or get back. */
+export function askToDelete(challengeId) {
+  const { participations, entries } = getRecords();
+  const { ticks, totals, keptNotes, doneItemIds, runs, unavailable } = participations[challengeId];
+  const written = [...Object.values(ticks), ...Object.values(entries[challengeId] ?? {})];
+  const notes = written.filter(({ note }) => note).length + Object.keys(keptNotes).length;
+  const hasDone = hasProgress({ itemCount: doneItemIds.length, totals });
+  const losses = [
+    unavailable === 'unshared' && hasDone && describeHeld({ ticks, totals }),
+    runs.length > 0 && countOf(runs.length, 'earlier run'),
+    notes > 0 && countOf(notes, 'note'),
+    getUnsavedTexts(challengeId).length > 0 && 'unsaved text',
+  ].filter(Boolean);
+  const question = losses.length > 0 && {
+    title: 'Delete your part in this challenge?',
+    message: `This deletes your ${losses.join(' and ')} for good. To keep a copy, export your data in Settings first.`,
+    action: 'Delete',
+  };
+  return askThen(question, () => {
+    actions.dismissParticipation(challengeId);
+    discardUnsavedTexts(challengeId);
+  });
+}

@@ -1,0 +1,79 @@
+import { useNavigation } from '@react-navigation/native';
+import { describeCount, describeSize } from '@tracker/rules/views/measures';
+import { spanOfRun } from '@tracker/rules/tracking/runs';
+import { stateLabel } from '@tracker/rules/tracking/states';
+import { ChallengeRow } from '#/components/ChallengeRow';
+import { attempt } from '#/stores/attempt';
+import { actions } from '#/stores/device';
+import { useCategory, useChallenge, useParticipation } from '#/stores/selectors';
+import { dayOf, useWeekStart } from '#/stores/today';
+import { formatDay } from '#/utils/localDays';
+import { regionNumbers } from '#/utils/regionNumbers';
+import { LostChallenge } from '#/screens/endings/LostChallenge';
+import { askToRestart } from '#/screens/endings/questions';
+import { runFacts, runTitle } from './runFacts';
+import { ShelfCard } from './ShelfCard';
+
+function useShelfActions(challengeId) {
+  const navigation = useNavigation();
+  const open = () => navigation.navigate('Active', { challengeId });
+  const thenOpen = (change) => async () => {
+    if (await change()) open();
+  };
+  return {
+    open: { label: 'Open', onPress: open },
+    resume: { label: 'Resume', onPress: thenOpen(() => attempt(() => actions.start(challengeId))) },
+    restart: { label: 'Restart', onPress: thenOpen(() => askToRestart(challengeId)) },
+  };
+}
+
+/** An earlier run has a `number`. The present one, once completed, has none. */
+export function EndedRun({ challengeId, number, ...run }) {
+  const navigation = useNavigation();
+  const challenge = useChallenge(challengeId);
+  const participation = useParticipation(challengeId);
+  const facts = runFacts(run, useWeekStart());
+  const { open, restart } = useShelfActions(challengeId);
+  const title = runTitle(challenge, participation);
+  if (number === undefined) {
+    if (!challenge) return <LostChallenge challengeId={challengeId} />;
+    return <ShelfCard title={title} facts={facts} actions={[open, restart]} />;
+  }
+  const openRun = () => navigation.navigate('EarlierRun', { challengeId, number: String(number) });
+  return (
+    <ShelfCard
+      title={title}
+      facts={[...facts, { icon: 'rotate-ccw', words: 'An earlier run' }]}
+      actions={[{ ...open, onPress: openRun }]}
+    />
+  );
+}
+
+export function AbandonedChallenge({ challengeId }) {
+  const challenge = useChallenge(challengeId);
+  const participation = useParticipation(challengeId);
+  const { open, resume, restart } = useShelfActions(challengeId);
+  if (!challenge || !participation) return <LostChallenge challengeId={challengeId} />;
+  const count = describeCount(challenge, participation, regionNumbers());
+  const facts = [
+    { icon: 'check', words: `${count} · ${participation.progress}%` },
+    { icon: 'calendar', words: `Started ${formatDay(spanOfRun(participation, dayOf).first)}` },
+  ];
+  return <ShelfCard title={challenge.title} facts={facts} actions={[resume, open, restart]} />;
+}
+
+export function OwnChallenge({ challengeId }) {
+  const navigation = useNavigation();
+  const challenge = useChallenge(challengeId);
+  const participation = useParticipation(challengeId);
+  const category = useCategory(challenge?.categoryId);
+  if (!challenge) return null;
+  return (
+    <ChallengeRow
+      challenge={challenge}
+      category={category}
+      detail={`${describeSize(challenge, regionNumbers())} · ${stateLabel(participation)}`}
+      onPress={() => navigation.navigate('Detail', { challengeId })}
+    />
+  );
+}

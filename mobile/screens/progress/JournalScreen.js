@@ -1,0 +1,73 @@
+import { spanOfRun } from '@tracker/rules/tracking/runs';
+import { FlatList, View } from 'react-native';
+import { Banner } from '#/components/Banner';
+import { EmptyState } from '#/components/EmptyState';
+import { Heading } from '#/components/Text';
+import { Screen, screenContent } from '#/screens/shared/Screen';
+import { NotTracked, useIsTracked } from '#/screens/endings/NotTracked';
+import { useUploads } from '#/stores/photos/uploads';
+import { useParticipation } from '#/stores/selectors';
+import { dayOf } from '#/stores/today';
+import { openNote } from '#/stores/tracking/noting';
+import { themedStyles } from '#/styles/theme';
+import { space } from '#/styles/tokens';
+import { formatSpan } from '#/utils/localDays';
+import { JournalLine } from './JournalLine';
+import { useJournal } from './useJournal';
+
+export default function JournalScreen({ navigation, route }) {
+  const { challengeId } = route.params ?? {};
+  if (!useIsTracked(challengeId)) return <NotTracked challengeId={challengeId} />;
+  return <Feed challengeId={challengeId} navigation={navigation} />;
+}
+
+function Feed({ challengeId, navigation }) {
+  const styles = useStyles();
+  const journal = useJournal(challengeId);
+  const { runs } = useParticipation(challengeId);
+  const refusal = useUploads((uploads) => uploads.refusal);
+
+  function renderLine({ item: line, index }) {
+    const earlier = runs[line.run];
+    const span = earlier && journal[index - 1]?.run !== line.run && spanOfRun(earlier, dayOf);
+    const edit = () => openNote({ challengeId, itemId: line.itemId, entryId: line.entry?.id });
+    return (
+      <View style={styles.row}>
+        {span && <Heading style={styles.run}>{`Earlier run: ${formatSpan(span.first, span.last)}`}</Heading>}
+        <JournalLine line={line} onEdit={!earlier && line.item ? edit : undefined} />
+      </View>
+    );
+  }
+
+  return (
+    <Screen title="Journal" scrolls={false}>
+      <FlatList
+        data={journal}
+        renderItem={renderLine}
+        initialNumToRender={4}
+        maxToRenderPerBatch={4}
+        windowSize={5}
+        tabIndex={0}
+        contentContainerStyle={screenContent}
+        ListHeaderComponent={
+          refusal && <Banner message={refusal} detail="The newest photos are only on this device." />
+        }
+        ListEmptyComponent={
+          <EmptyState
+            icon="book-open"
+            message="Your ticks, notes and photos gather here"
+            action={{
+              label: 'Open the checklist',
+              onPress: () => navigation.popTo('Active', { challengeId }),
+            }}
+          />
+        }
+      />
+    </Screen>
+  );
+}
+
+const useStyles = themedStyles((colours) => ({
+  row: { gap: space.sm, paddingBottom: space.md, borderBottomWidth: 1, borderBottomColor: colours.border },
+  run: { paddingTop: space.md },
+}));

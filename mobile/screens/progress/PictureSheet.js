@@ -1,0 +1,88 @@
+import { firstAndLastPhotos } from '@tracker/rules/views/journal';
+import { useRef, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/Button';
+import { ErrorText } from '#/components/forms/ErrorText';
+import { Sheet } from '#/components/overlays/Sheet';
+import { useJournal } from './useJournal';
+import { explain } from '#/stores/attempt';
+import { useChallenge, useParticipation } from '#/stores/selectors';
+import { corners, space } from '#/styles/tokens';
+import { SHARE_PICTURE_LABEL, sharePicture } from '#/utils/platform/sharing/sharePicture';
+import { Burst } from './Burst';
+import { whileTracked } from '#/screens/endings/NotTracked';
+import { ProgressPicture } from './ProgressPicture';
+import { RewardBanner } from './RewardBanner';
+import { useChartData } from '#/stores/tracking/useChartData';
+
+/** The progress picture, ready to share. When it `celebrates`, it also shows the reward. */
+export const PictureSheet = whileTracked(Picture);
+
+function Picture({ challengeId, celebrates, onClose }) {
+  const picture = useRef(null);
+  const challenge = useChallenge(challengeId);
+  const participation = useParticipation(challengeId);
+  const history = useChartData(participation);
+  const photos = firstAndLastPhotos(useJournal(challengeId), participation);
+  const [showsPhotos, setShowsPhotos] = useState(false);
+  const [{ busy, failure }, setSharing] = useState({});
+
+  async function share() {
+    setSharing({ busy: true });
+    try {
+      await sharePicture(picture.current);
+      setSharing({});
+    } catch (error) {
+      setSharing({ failure: explain(error) });
+    }
+  }
+
+  return (
+    <Sheet
+      title={celebrates ? 'Challenge complete!' : 'Share your progress'}
+      onClose={onClose}
+      footer={
+        <>
+          {failure && <ErrorText>{failure}</ErrorText>}
+          <View style={styles.buttons}>
+            <Button
+              kind="soft"
+              label={SHARE_PICTURE_LABEL}
+              busy={busy}
+              style={styles.button}
+              onPress={share}
+            />
+            <Button label="Done" style={styles.button} onPress={onClose} />
+          </View>
+        </>
+      }
+    >
+      {celebrates && participation.reward ? <RewardBanner earned reward={participation.reward} /> : null}
+      {photos && (
+        <Button
+          compact
+          kind="soft"
+          icon="image"
+          label={showsPhotos ? 'Leave out the photos' : 'Show first and last photo'}
+          onPress={() => setShowsPhotos(!showsPhotos)}
+        />
+      )}
+      <View style={styles.frame}>
+        <ProgressPicture
+          ref={picture}
+          challenge={challenge}
+          participation={participation}
+          history={history}
+          photos={showsPhotos && photos}
+        />
+        {celebrates && <Burst />}
+      </View>
+    </Sheet>
+  );
+}
+
+const styles = StyleSheet.create({
+  frame: { overflow: 'hidden', borderRadius: corners.card },
+  buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  button: { flexGrow: 1 },
+});

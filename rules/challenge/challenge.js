@@ -1,0 +1,203 @@
+import { addDays, addMonths } from '../days.js';
+import { goalOf, isSameItem, mergeItem, storedItem, withEveryOption } from './items.js';
+import { LIMITS } from '../limits.js';
+import { RuleError } from '../RuleError.js';
+import { laterIso, mergeFields, toIso, wins } from '../stamps.js';
+
+export const CHALLENGE_STATUSES = ['draft', 'published', 'archived'];
+
+/** A member meets a draft only if they started it while it was published, and to them it is archived. */
+export const isWithdrawn = ({ status }) => status === 'archived' || status === 'draft';
+
+export const DATES_OUT_OF_ORDER = 'The finish-by date cannot be before the start.';
+
+const DATES = ['startOn', 'finishBy'];
+
+export const CHALLENGE_FIELDS = [
+  'title',
+  'description',
+  'categoryId',
+  'visibility',
+  'keywords',
+  'rhythm',
+  ...DATES,
+  'span',
+];
+
+/** What an export says of each challenge that a record is about: enough to make it again. */
+export const CHALLENGE_TEXT = ['title', 'description', 'categoryId', 'items'];
+
+export const textOfChallenge = (challenge) =>
+  challenge ? Object.fromEntries(CHALLENGE_TEXT.map((field) => [field, challenge[field]])) : null;
+
+/** The plan that a challenge's author suggests, with null for what they leave open. */
+export const suggestionOf = ({ rhythm = null, startOn = null, finishBy = null }) => ({
+  rhythm,
+  startOn,
+  finishBy,
+});
+
+/** Someone who comes later than this to a month's challenge would begin too far behind. */
+const LAST_DATE_TO_JOIN = 10;
+
+/** A span runs from `day`, or has a `startOn` at the first of its month, if that is next or has just begun. */
+export function datesOfSpan({ days, month }, day) {
+  const firsts = [addMonths(day, 1), Number(day.slice(8)) <= LAST_DATE_TO_JOIN && addMonths(day, 0)];
+  const startOn = firsts.find((first) => first && Number(first.slice(5, 7)) === month);
+  return { ...(startOn && { startOn }), finishBy: addDays(startOn ?? day, days - 1) };
+}
+
+/**
+ * The plan that a first Start on `day` takes: the suggestion, less dates whose end has passed. The catalogue's
+ * challenges serve every year, so they have a `span` in place of dates.
+ */
+export function planToStartWith(challenge, day) {
+  const suggested = suggestionOf(challenge);
+  if (suggested.finishBy >= day) return suggested;
+  const plan = suggested.finishBy ? { ...suggested, startOn: null, finishBy: null } : suggested;
+  if (!challenge.span) return plan;
+  return { ...plan, ...datesOfSpan(challenge.span, plan.startOn > day ? plan.startOn : day) };
+}
+
+/** A member's challenge from the body of `POST /challenges`. */
+export function newChallenge(write, { ownerId, at }) {
+  return {
+    id: write.id,
+    source: 'user',
+    ownerId,
+    title: write.title,
+    description: write.description ?? '',
+    categoryId: write.categoryId,
+    keywords: write.keywords ?? [],
+    visibility: write.visibility ?? 'private',
+    ...suggestionOf(write),
+    ...(write.span && { span: write.span }),
+    status: 'published',
+    popularity: 0,
+    ...listOf(write.items),
+    // Named apart from a write's `removedItemIds`, so that a record sent back with fewer items loses them.
+    formerItemIds: [],
+    createdAt: toIso(at),
+    updatedAt: toIso(at),
+    // `texts` and `added` hold only the items changed or added since `list` last set them all.
+    stamps: {
+      ...Object.fromEntries(CHALLENGE_FIELDS.map((field) => [field, at])),
+      list: at,
+      order: at,
+      texts: {},
+      added: {},
+    },
+  };
+}
+
+/**
+ * Applies the body of `PUT /challenges/:id`, made at `at`. With `removedItemIds` the items merge one by
+ * one, and `changed` and `changedItemIds` say what the editor touched. Without it the list is one field.
+ */
+export function applyChallengeWrite(current, write, at) {
+  const next = mergeFields(current, write, CHALLENGE_FIELDS, at);
+  checkDates(next);
+  next.stamps.texts = { ...current.stamps.texts };
+  next.stamps.added = { ...current.stamps.added };
+
+  const items = write.removedItemIds ? mergeItems(next, write, at) : replaceItems(next, write, at);
+  checkItemCount(items.length);
+
+  const before = idsOf(current.items);
+  const after = idsOf(items);
+  for (const id of after) if (!before.has(id)) next.stamps.added[id] = at;
+  const gone = [...before].filter((id) => !after.has(id));
+  for (const id of gone) {
+    delete next.stamps.texts[id];
+    delete next.stamps.added[id];
+  }
+  next.formerItemIds = [...current.formerItemIds.filter((id) => !after.has(id)), ...gone];
+  delete next.goal;
+  Object.assign(next, listOf(items));
+  next.updatedAt = laterIso(current.updatedAt, at);
+  return next;
+}
+
+/** The write that turns `seen`, the challenge as its editor opened it, into `edited`. */
+export function describeEdit(seen, edited) {
+  const seenItems = byId(seen.items);
+  const isChanged = (item) => !seenItems.has(item.id) || !isSameItem(item, seenItems.get(item.id));
+  const keptIds = idsOf(edited.items);
+  const differs = (field) =>
+    edited[field] !== undefined && JSON.stringify(edited[field]) !== JSON.stringify(seen[field] ?? null);
+  // The dates change together, so that edits on two devices cannot put them out of order.
+  const changes = (field) => (DATES.includes(field) ? DATES.some(differs) : differs(field));
+  const orderBefore = [...seenItems.keys()].filter((id) => keptIds.has(id));
+  const orderAfter = [...keptIds].filter((id) => seenItems.has(id));
+  const reordered = orderBefore.some((id, index) => id !== orderAfter[index]);
+  return {
+    ...edited,
+    items: edited.items.map((item) => (isChanged(item) ? withEveryOption(item) : item)),
+    changed: [...CHALLENGE_FIELDS.filter(changes), ...(reordered ? ['order'] : [])],
+    changedItemIds: edited.items.filter(isChanged).map(({ id }) => id),
+    removedItemIds: [...seenItems.keys()].filter((id) => !keptIds.has(id)),
+  };
+}
+
+function replaceItems({ items, stamps }, write, at) {
+  if (!wins(at, Math.max(stamps.list, stamps.order, ...Object.values(stamps.texts)))) return items;
+  Object.assign(stamps, { list: at, order: at, texts: {} });
+  return write.items;
+}
+
+function mergeItems({ items, formerItemIds, stamps }, write, at) {
+  const removed = new Set([...formerItemIds, ...write.removedItemIds]);
+  const stored = items.filter(({ id }) => !removed.has(id));
+  const sent = write.items.filter(({ id }) => !removed.has(id));
+  const touched = new Set(write.changedItemIds ?? idsOf(sent));
+
+  const merged = byId(stored);
+  for (const item of sent) {
+    const { id } = item;
+    if (!merged.has(id) || (touched.has(id) && wins(at, stamps.texts[id] ?? stamps.list))) {
+      merged.set(id, mergeItem(merged.get(id), item));
+      stamps.texts[id] = at;
+    }
+  }
+
+  const reorders = (write.changed?.includes('order') ?? true) && wins(at, stamps.order);
+  if (reorders) stamps.order = at;
+  const order = reorders ? weave(sent, stored) : weave(stored, sent);
+  return order.map((id) => merged.get(id));
+}
+
+/** The ids of `leading` in order, with each id that only `other` has placed after its neighbour there. */
+function weave(leading, other) {
+  const order = leading.map(({ id }) => id);
+  let position = 0;
+  for (const { id } of other) {
+    const found = order.indexOf(id);
+    if (found === -1) order.splice(position, 0, id);
+    position = (found === -1 ? position : found) + 1;
+  }
+  return order;
+}
+
+function checkDates({ startOn, finishBy }) {
+  if (startOn && finishBy && finishBy < startOn)
+    throw new RuleError('invalid', DATES_OUT_OF_ORDER, 'finishBy');
+}
+
+function checkItemCount(count) {
+  const cause = 'Together with changes from another device, this edit would leave';
+  if (count === 0) throw new RuleError('no_items', `${cause} no items.`, 'items');
+  if (count > LIMITS.items) {
+    throw new RuleError('too_many_items', `${cause} more than ${LIMITS.items} items.`, 'items');
+  }
+}
+
+const idsOf = (items) => new Set(items.map(({ id }) => id));
+
+const byId = (items) => new Map(items.map((item) => [item.id, item]));
+
+/** The items as they are stored, with what a list of challenges says of them. */
+function listOf(written) {
+  const items = written.map((item, order) => ({ ...storedItem(item), order }));
+  const goal = goalOf(items);
+  return { items, itemCount: items.length, ...(goal && { goal }) };
+}

@@ -1,0 +1,38 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { BRITISH } from '../amounts.js';
+import { warningAboutEdit } from './draftWarning.js';
+
+const [shoes, run] = [
+  { id: 'shoes', text: 'Shoes' },
+  { id: 'run', text: 'Run', target: 100, unit: 'km' },
+];
+const seen = { visibility: 'private', items: [shoes, run] };
+const participation = {
+  ticks: { shoes: { done: true } },
+  totals: { run: { entries: 3, amount: 15.9, dayCount: 2 } },
+};
+
+const warningAbout = (...items) => warningAboutEdit(seen, items, participation, BRITISH)?.message;
+
+test('a new target, new words and changes with no progress ask nothing', () => {
+  assert.equal(warningAbout({ ...shoes, text: 'Boots' }, { ...run, target: 50 }), undefined);
+  assert.equal(warningAboutEdit(seen, [{ ...shoes, days: 5 }], undefined, BRITISH), null);
+});
+
+test('each change says what becomes of the progress', () => {
+  assert.match(warningAbout(run), /^You have ticked “Shoes”\./);
+  assert.equal(warningAbout({ ...shoes, days: 5 }, run), '“Shoes” becomes daily. Your tick will be cleared.');
+  assert.equal(
+    warningAbout(shoes),
+    '“Run” is removed. Your 3 entries will stop counting, but stay in your export.',
+  );
+  assert.match(warningAbout(shoes, { id: 'run' }), /tick once\. Your 3 entries will stop counting/);
+  assert.match(warningAbout(shoes, { id: 'run', days: 30 }), /Your 3 entries will count as 2 days\.$/);
+  assert.match(warningAbout(shoes, { ...run, unit: 'miles' }), /will count as 15\.9 miles\.$/);
+});
+
+test('a shared challenge asks for the sake of friends', () => {
+  const { message } = warningAboutEdit({ ...seen, visibility: 'friends' }, [shoes], undefined, BRITISH);
+  assert.match(message, /^“Run” is removed\.\n\nThe progress of friends/);
+});

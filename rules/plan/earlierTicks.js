@@ -1,0 +1,30 @@
+import { dayFromNumber, dayNumber, periodAround } from '../days.js';
+import { kindOf } from '../challenge/items.js';
+import { firstOf } from './pace.js';
+import { daysAhead, doneDays } from './standing.js';
+import { calendarOf } from './calendar.js';
+
+/**
+ * How to record items that were done at some unknown time: `days`, as `[itemId, day]` for each that is still to
+ * tick, and the `plan` that goes with them. They fill the due days that a plan with no ticks has had so far. The
+ * rest take the day before the start, which no streak of days counts, so a challenge with no start date gets one.
+ * A streak of weeks or months would count that day, so there they lie a whole period further back. An item that
+ * has been ticked or unticked since is left alone.
+ */
+export function earlierTicks(challenge, participation, itemIds, { day: today, weekStart }) {
+  const { rhythm, startOn, startedDay, finishBy, stamps } = participation;
+  const [firstDone] = doneDays(participation);
+  const known = startOn ? [startOn] : [startedDay, finishBy, firstDone];
+  const [start] = [today, ...known].filter(Boolean).sort();
+  const before = (number) => periodAround(number, rhythm.per, weekStart).first - 1;
+  const uncounted = rhythm?.times ? before(before(dayNumber(start))) : dayNumber(start) - 1;
+  const isOpen = (item) => itemIds.includes(item.id) && !kindOf(item) && !stamps.ticks[item.id];
+  const open = challenge.items.filter(isOpen);
+  const planned = daysAhead([], dayNumber(start), calendarOf(participation, weekStart));
+  const due = rhythm && startOn && !firstDone ? firstOf(planned, open.length, dayNumber(today) - 1) : [];
+  const surplus = open.length - due.length;
+  return {
+    days: open.map(({ id }, index) => [id, dayFromNumber(due[index - surplus] ?? uncounted)]),
+    plan: startOn || rhythm?.times ? {} : { startOn: start },
+  };
+}

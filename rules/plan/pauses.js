@@ -1,0 +1,65 @@
+import { addDays, daysBetween } from '../days.js';
+import { finishAfterPause } from './pace.js';
+
+/** The pauses as `{ id, from, to }`, the latest first. */
+export const pausesOf = ({ pauses }) =>
+  Object.entries(pauses ?? {})
+    .map(([id, pause]) => ({ id, ...pause }))
+    .sort((a, b) => daysBetween(a.from, b.from));
+
+export const isOverBy = ({ to }, day) => to !== null && to < day;
+
+export const pausesOn = (participation, day) =>
+  pausesOf(participation).filter((pause) => pause.from <= day && !isOverBy(pause, day));
+
+/** The write that ends `pauses`, so that `today` counts again. One that has had no whole day is removed. */
+export const endPauses = (pauses, today) =>
+  Object.fromEntries(
+    pauses.map(({ id, ...pause }) => [id, pause.from < today ? { ...pause, to: addDays(today, -1) } : null]),
+  );
+
+const overlap = (a, b) => !isOverBy(a, b.from) && !isOverBy(b, a.from);
+
+/** The days that `pauses` have added to the finish-by date. Those that overlap each hold what all of them added. */
+export const daysAddedBy = (pauses) =>
+  pauses
+    .filter(({ movedBy }) => movedBy)
+    .filter((pause, index, moving) => !moving.slice(0, index).some((other) => overlap(pause, other)))
+    .reduce((sum, { movedBy }) => sum + movedBy, 0);
+
+/**
+ * The `finishBy` that suits the `written` pauses, and the `pauses` with the days that it was `movedBy` for them.
+ * That is remembered, so that a pause which grows, shrinks or goes moves the date only by the difference. Null when
+ * the date suits them already, or one has no end. `participation` is as it was before they were written.
+ */
+export function dateForPauses(participation, written) {
+  const touched = Object.keys(written).flatMap((id) =>
+    [written[id], participation.pauses[id]].filter(Boolean),
+  );
+  const isConcerned = (pause) =>
+    pause.id in written || (pause.movedBy > 0 && touched.some((other) => overlap(pause, other)));
+  const left = Object.entries({ ...participation.pauses, ...written }).filter(([, pause]) => pause);
+  const [before, after] = [participation, { pauses: Object.fromEntries(left) }].map((each) =>
+    pausesOf(each).filter(isConcerned),
+  );
+  if (!participation.finishBy || after.some(({ to }) => !to)) return null;
+
+  const added = daysAddedBy(before);
+  const unmoved = addDays(participation.finishBy, -added);
+  // The member may have brought the date forward since.
+  if (added > 0 && (unmoved < before.at(-1).from || unmoved < participation.startOn)) return null;
+  const days = {
+    from: after.at(-1)?.from,
+    to: after
+      .map(({ to }) => to)
+      .sort()
+      .at(-1),
+  };
+  const finishBy = (days.to && finishAfterPause({ ...participation, finishBy: unmoved }, days)) || unmoved;
+  if (finishBy === participation.finishBy) return null;
+  const movedBy = daysBetween(unmoved, finishBy);
+  return {
+    finishBy,
+    pauses: Object.fromEntries(after.map(({ id, ...pause }) => [id, { ...pause, movedBy }])),
+  };
+}

@@ -1,0 +1,52 @@
+import { addDays, dayFromNumber, dayNumber, periodAround } from '../days.js';
+import { memberDay } from '../memberDay.js';
+import { doneDays, standingOn } from '../plan/standing.js';
+import { calendarOf } from '../plan/calendar.js';
+import { occurrencesAfter } from './schedule.js';
+
+/** How far ahead a quiet day is looked for. */
+const LOOK_AHEAD_DAYS = 730;
+
+/**
+ * The days on which a participation leaves nothing to be reminded of. A rest day between its weekdays is not
+ * one: the member chose the reminder's days too.
+ * - `reasonOn(reminder, day)`: upcoming, paused, done, reached (the week's or month's number) or null.
+ * - `steadyFrom`: the day from which that answer no longer changes.
+ */
+export function quietDaysOf(participation, weekStart) {
+  const { rhythm, startOn, pauses } = participation;
+  const { nextOpen } = calendarOf(participation, weekStart);
+  const lastDone = doneDays(participation).at(-1) ?? dayFromNumber(0);
+  const lastEarned = rhythm?.times
+    ? dayFromNumber(periodAround(dayNumber(lastDone), rhythm.per, weekStart).last)
+    : lastDone;
+  const pauseEnds = Object.values(pauses ?? {}).map((pause) => pause?.to ?? pause?.from);
+  const statuses = new Map();
+
+  function reasonOn(reminder, day) {
+    const number = dayNumber(day);
+    if (nextOpen(number) > number) return startOn && day < startOn ? 'upcoming' : 'paused';
+    if (reminder.evenWhenDone || day > lastEarned) return null;
+    if (!statuses.has(day)) statuses.set(day, standingOn(participation, { day, weekStart }).status);
+    if (statuses.get(day) === 'done') return 'done';
+    return rhythm?.times && statuses.get(day) === 'rest' ? 'reached' : null;
+  }
+
+  const lastChange = [lastEarned, startOn, ...pauseEnds].filter(Boolean).sort().at(-1);
+  return { reasonOn, steadyFrom: addDays(lastChange, 1) };
+}
+
+/**
+ * The occurrences of `schedule` after `now`, each as `{ moment, day, quiet, steady }`. It ends at a quiet one
+ * that only quiet ones can follow. `steadyFrom` is that of `quietDaysOf`, if it is known.
+ */
+export function* occurrencesAhead(schedule, { isQuiet, steadyFrom }, { now, drift = 0, dayStartHour = 0 }) {
+  const clock = { drift, dayStartHour };
+  const horizon = addDays(memberDay(now, clock), LOOK_AHEAD_DAYS);
+  for (const moment of occurrencesAfter(schedule, now, drift)) {
+    const day = memberDay(moment, clock);
+    const occurrence = { moment, day, quiet: isQuiet(day), steady: day >= horizon || day >= steadyFrom };
+    yield occurrence;
+    if (occurrence.quiet && occurrence.steady) return;
+  }
+}

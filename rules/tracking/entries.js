@@ -1,0 +1,137 @@
+import { DAILY, kindOf } from '../challenge/items.js';
+import { LIMITS } from '../limits.js';
+import { checkNote, joinNotes, mergeNote } from './notes.js';
+import { refitAfterChange } from './participation.js';
+import { RuleError } from '../RuleError.js';
+import { endedRunOf } from './runs.js';
+import { laterIso, mergeFields, toIso } from '../stamps.js';
+import { emptied, totalOf, withEntry, withoutEntry } from './totals.js';
+
+export const ENTRY_FIELDS = ['day', 'amount', 'note', 'photoId'];
+
+/** The number of the run that an entry counts in. Like a tick, one made after a restart goes on into the next. */
+export function runOfEntry(participation, { run, earlier, createdAt }) {
+  // An export has no stamps, and gives each entry the run that it counts in.
+  if (earlier || !participation.stamps) return run;
+  const ended = endedRunOf(participation, { run }, Date.parse(createdAt));
+  return ended === -1 ? participation.runs.length : ended;
+}
+
+/** Applies the body of `PUT /entries/:id`, made at `at`. `current` is undefined for a new entry. */
+export function applyEntryWrite(current, write, { id, participation, challenge, at }) {
+  const base = current ?? newEntry(write, { id, participation, challenge, at });
+  if (base.itemId !== write.itemId) throw new RuleError('invalid', 'An entry stays with its item.', 'itemId');
+  checkNote(write, base.note, 'note');
+  // An entry that is still there may have been changed since the deletion that is taken back.
+  const next = mergeFields(base, write, write.restore && current ? [] : ENTRY_FIELDS, at);
+  if (write.restore) next.stamps.restored = Math.max(at, next.stamps.restored ?? at);
+  if (write.note !== undefined && write.seen?.note !== undefined) {
+    next.note = mergeNote(base.note, write.note, write.seen.note);
+  }
+  next.updatedAt = laterIso(base.updatedAt, at);
+  return next;
+}
+
+/** A deletion made at `at` that arrives, or is repeated, after its own Undo does nothing. */
+export const outlivesDeletion = (entry, at) => entry?.stamps.restored > at;
+
+function newEntry({ challengeId, itemId, day, run, earlier }, { id, participation, challenge, at }) {
+  // What was logged offline outlives an item that its owner removed meanwhile.
+  const isCounted = (item) =>
+    item.id === itemId && (kindOf(item) || totalOf(participation, itemId).entries > 0);
+  if (!challenge.items.some(isCounted) && !challenge.formerItemIds.includes(itemId)) {
+    throw new RuleError('invalid', 'Only a daily item or an amount takes entries.', 'itemId');
+  }
+  const runs = [participation, ...participation.runs];
+  const count = runs
+    .flatMap(({ totals = {} }) => Object.values(totals))
+    .reduce((sum, { entries }) => sum + entries, 0);
+  if (count >= LIMITS.entriesPerChallenge) {
+    throw new RuleError(
+      'too_many_entries',
+      `A challenge can have at most ${LIMITS.entriesPerChallenge} entries.`,
+    );
+  }
+  const createdAt = toIso(at);
+  return {
+    id,
+    userId: participation.userId,
+    challengeId,
+    itemId,
+    day,
+    amount: 1,
+    note: '',
+    photoId: null,
+    run: Math.min(run ?? runOfEntry(participation, { createdAt }), participation.runs.length),
+    ...(earlier && run < participation.runs.length && { earlier }),
+    createdAt,
+    updatedAt: createdAt,
+    stamps: {},
+  };
+}
+
+/**
+ * The participation once one entry has gone from `before` to `after`, either of which may be missing.
+ * `sameDay` are the entries on the item and day of `before`.
+ */
+export function countEntry(participation, challenge, { before, after, sameDay = [] }) {
+  const { itemId } = before ?? after;
+  const number = runOfEntry(participation, before ?? after);
+  const run = participation.runs[number] ?? participation;
+  let total = totalOf(run, itemId);
+  if (before) {
+    const dayStays = sameDay.some(
+      (each) => each.id !== before.id && runOfEntry(participation, each) === number,
+    );
+    total = withoutEntry(total, before, dayStays);
+  }
+  if (after) total = { ...withEntry(total, after), ...(before && { last: total.last ?? after.amount }) };
+  // A run that was imported has no kinds of its own.
+  const kind = total.kind ?? kindOf(challenge.items.find(({ id }) => id === itemId) ?? {});
+  const counted = { ...run, totals: { ...run.totals, [itemId]: { ...total, kind } } };
+  if (run === participation) return refitAfterChange(participation, counted, challenge);
+  return { ...participation, runs: participation.runs.map((each) => (each === run ? counted : each)) };
+}
+
+/** True once a restart has moved the line between two runs that may have entries. */
+export const needsRecount = (before, after) =>
+  Boolean(after.totals) && after.stamps.ends !== before.stamps.ends;
+
+export function recountEntries(participation, challenge, entries) {
+  const runs = [...participation.runs, participation];
+  const totals = runs.map((run) =>
+    Object.fromEntries(Object.entries(run.totals ?? {}).map(([itemId, total]) => [itemId, emptied(total)])),
+  );
+  for (const entry of [...entries].sort(byCreation)) {
+    const ofRun = totals[runOfEntry(participation, entry)];
+    ofRun[entry.itemId] = withEntry(totalOf({ totals: ofRun }, entry.itemId), entry);
+  }
+  const counted = runs.map((run, number) => ({ ...run, totals: totals[number] }));
+  return refitAfterChange(participation, { ...counted.pop(), runs: counted }, challenge);
+}
+
+const compare = (a, b) => Number(a > b) - Number(a < b);
+
+const byCreation = (a, b) => compare(a.createdAt, b.createdAt) || compare(a.id, b.id);
+
+/**
+ * One run's entries as a member sees them, oldest first. Two devices' ticks of a daily item on one day are one
+ * entry here, with both notes. Each has the `ids` of all that it stands for.
+ */
+export function listedEntries(participation, entries, number = participation.runs.length) {
+  const run = participation.runs[number] ?? participation;
+  const listed = new Map();
+  const inRun = entries.filter((entry) => runOfEntry(participation, entry) === number);
+  for (const entry of inRun.sort((a, b) => compare(a.day, b.day) || byCreation(a, b))) {
+    const key = totalOf(run, entry.itemId).kind === DAILY ? entry.itemId + entry.day : entry.id;
+    const twin = listed.get(key);
+    if (!twin) listed.set(key, { ...entry, ids: [entry.id] });
+    else
+      Object.assign(twin, {
+        ids: [...twin.ids, entry.id],
+        note: joinNotes(twin.note, entry.note),
+        photoId: twin.photoId ?? entry.photoId,
+      });
+  }
+  return [...listed.values()];
+}

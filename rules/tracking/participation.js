@@ -1,0 +1,228 @@
+import { planToStartWith } from '../challenge/challenge.js';
+import { LIMITS } from '../limits.js';
+import { checkNote } from './notes.js';
+import { isSettled, isTicked, progressOf } from './progress.js';
+import { RuleError } from '../RuleError.js';
+import {
+  addEarlierRun,
+  addToEndedRun,
+  endedRunOf,
+  endRun,
+  isRestart,
+  PLAN_FIELDS,
+  summariseRun,
+} from './runs.js';
+import { dayOfStamp, laterIso, mergeFields, toIso, wins } from '../stamps.js';
+import { ABANDONED, ACTIVE, hasEnded, isCompleted } from './states.js';
+import { tickedDays } from '../plan/streaks.js';
+import { storedTick } from './tickFields.js';
+import { changeTicks, mergeTick } from './ticks.js';
+import { fitTotals } from './totals.js';
+
+/** Each of these is merged by itself, and the later write wins. */
+export const PARTICIPATION_FIELDS = [...PLAN_FIELDS, 'position', 'dismissed'];
+
+export function newParticipation({ id, userId, challengeId, challenge = {}, write = {}, at }) {
+  return {
+    id,
+    userId,
+    challengeId,
+    state: ACTIVE,
+    doneItemIds: [],
+    ticks: {},
+    progress: 0,
+    startedAt: toIso(at),
+    startedDay: write.startedDay ?? null,
+    completedAt: null,
+    completedDay: null,
+    ...planToStartWith(challenge, write.startedDay ?? dayOfStamp(at)),
+    reward: '',
+    pauses: {},
+    position: null,
+    dismissed: false,
+    runs: [],
+    keptNotes: {},
+    updatedAt: toIso(at),
+    stamps: { ticks: {} },
+  };
+}
+
+/** Applies the body of `PUT /participations/:id`, made at `at`: on the phone at once, and on the server later. */
+export function applyParticipationWrite(current, write, challenge, at) {
+  const restarts = isRestart(current, write, at);
+  const restartedElsewhere = restarts && write.run < current.runs.length;
+  const changed = { ...current };
+  if (write.earlierRun) addEarlierRun(changed, write.earlierRun);
+  if (restarts) endRun(changed, write, at);
+  else applyTicks(changed, write, challenge, at);
+
+  const next = refitAfterChange(current, mergeFields(changed, write, PARTICIPATION_FIELDS, at), challenge);
+  if (write.pauses) mergePauses(next, write.pauses, at);
+  if (!restartedElsewhere) mergeStart(next, write, at);
+
+  if (restarts && !restartedElsewhere) delete next.stamps.reopened;
+  // A device that is behind neither undoes a finish by restarting, nor finishes a run that it has not seen.
+  const isAboutEarlierRun = restartedElsewhere
+    ? isCompleted(next)
+    : isCompleted(write) && endedRunOf(current, write, at) !== -1;
+  if (write.state && !isAboutEarlierRun) mergeState(next, write, challenge, at);
+  next.updatedAt = laterIso(current.updatedAt, at);
+  return next;
+}
+
+function applyTicks(participation, write, challenge, at) {
+  const changes = tickChanges(write, challenge);
+  const ended = endedRunOf(participation, write, at);
+  const run = Math.min(write.run ?? Infinity, participation.runs.length);
+  changeTicks(participation, [...changes.keys()], (item, itemId) => {
+    const change = changes.get(itemId);
+    item.tick.note ||= participation.keptNotes[itemId] ?? '';
+    checkNote(change, item.tick.note, `ticks.${itemId}.note`);
+    // Notes outlast a restart, so they belong to the present run too.
+    mergeTick(item, ended === -1 ? change : { note: change.note, seen: change.seen }, { at, run });
+  });
+  if (ended !== -1) addToEndedRun(participation, ended, { write, changes, challenge, at });
+}
+
+/** Those of `itemIds` that the challenge has lost. It can have lost thousands, so they are read only if need be. */
+function formerAmong(itemIds, { items, formerItemIds }) {
+  if (formerItemIds.length === 0) return [];
+  const others = new Set(itemIds);
+  for (const { id } of items) others.delete(id);
+  return others.size === 0 ? [] : formerItemIds.filter((id) => others.has(id));
+}
+
+function tickChanges(write, challenge) {
+  const named = new Map(Object.entries(write.ticks ?? {}));
+  const allDone = write.doneItemIds && new Set(write.doneItemIds);
+  const changes = new Map();
+  for (const { id } of challenge.items) {
+    const whole = allDone && (allDone.has(id) ? { done: true, whole: true } : { done: false, day: null });
+    // A whole record that is sent back carries its old `ticks` too, so `doneItemIds` has the last word.
+    if (whole || named.get(id)) changes.set(id, { ...named.get(id), ...whole });
+  }
+  // A note or a photo added offline outlives an item that its owner removed meanwhile.
+  for (const id of formerAmong(named.keys(), challenge)) {
+    const { note, photoId, seen } = named.get(id) ?? {};
+    if (note || photoId !== undefined) changes.set(id, { note: note || undefined, photoId, seen });
+  }
+  return changes;
+}
+
+const pauseStampName = (pauseId) => `pause/${pauseId}`;
+
+export const pauseIdOf = (stampName) => stampName.split('pause/')[1];
+
+function mergePauses(participation, written, at) {
+  const pauses = { ...participation.pauses };
+  for (const [id, pause] of Object.entries(written)) {
+    if (!wins(at, participation.stamps[pauseStampName(id)])) continue;
+    participation.stamps[pauseStampName(id)] = at;
+    if (pause) pauses[id] = pause;
+    else delete pauses[id];
+  }
+  if (Object.keys(pauses).length > LIMITS.pauses) {
+    throw new RuleError('too_many_pauses', `A challenge can have at most ${LIMITS.pauses} pauses.`, 'pauses');
+  }
+  participation.pauses = pauses;
+}
+
+function mergeStart(participation, { startedAt, startedDay = null }, at) {
+  if (!startedAt || !wins(at, participation.stamps.startedAt)) return;
+  if (startedAt !== participation.startedAt) Object.assign(participation, { startedAt, startedDay });
+  participation.stamps.startedAt = at;
+}
+
+/** Recounts what a member's own change has made of `current`. Taking anything back reopens a finish. */
+export function refitAfterChange(current, changed, challenge) {
+  const next = fitToChallenge(changed, challenge);
+  const undone = ({ id }) => isSettled(current, id) && !isSettled(next, id);
+  if (isCompleted(current) && challenge.items.some(undone)) reopen(next, current);
+  return next;
+}
+
+/** A finish that is taken back, by a slip or by a device that never saw it, stands again at the next Mark complete. */
+function rememberFinish(participation, finished) {
+  const { completedAt, completedDay } = finished;
+  const [lastDay] = [...tickedDays(finished), completedDay ?? ''].sort().slice(-1);
+  participation.stamps = { ...participation.stamps, reopened: { completedAt, completedDay, lastDay } };
+}
+
+function reopen(participation, finished) {
+  rememberFinish(participation, finished);
+  Object.assign(participation, { state: ACTIVE, completedAt: null, completedDay: null });
+}
+
+function mergeState(participation, write, challenge, at) {
+  if (isCompleted(write) && !mayComplete(participation, challenge, at)) return;
+  const finish = isCompleted(write) && !isCompleted(participation) && finishOf(participation, write, at);
+  if (!wins(at, participation.stamps.state)) {
+    if (finish) rememberFinish(participation, { ...participation, ...finish });
+    return;
+  }
+  if (isCompleted(participation) && !isCompleted(write)) reopen(participation, participation);
+  Object.assign(participation, finish, { state: write.state });
+  participation.stamps.state = at;
+}
+
+const mayComplete = (participation, challenge, at) =>
+  challenge.items.every(({ id }) => isSettled(participation, id) || challenge.stamps.added[id] > at);
+
+/** With nothing done since an earlier finish, that finish stands. */
+function finishOf(participation, write, at) {
+  const { lastDay, ...earlier } = participation.stamps.reopened ?? {};
+  if (earlier.completedAt && tickedDays(participation).every((day) => day <= lastDay)) return earlier;
+  const completedAt = toIso(Math.min(at, Date.parse(write.completedAt) || at));
+  return { completedAt, completedDay: write.completedDay ?? null };
+}
+
+/** Recounts against the challenge's items. Ticks on removed items go, but for their photos. Notes move to `keptNotes`. */
+export function fitToChallenge(participation, challenge) {
+  const next = withReturnedNotes(participation, challenge);
+  const removed = formerAmong(Object.keys(participation.ticks), challenge);
+  if (removed.length > 0) {
+    next.keptNotes = { ...next.keptNotes };
+    changeTicks(next, removed, (item, itemId) => {
+      if (item.tick.note) next.keptNotes[itemId] = item.tick.note;
+      Object.assign(item, { tick: { photoId: item.tick.photoId }, marks: [] });
+    });
+  }
+  fitTotals(next, challenge);
+  next.doneItemIds = challenge.items.map((item) => item.id).filter((itemId) => isTicked(next, itemId));
+  next.progress = progressOf(challenge, next);
+  return next;
+}
+
+/** A write that replaces the whole list can bring an item back. Its note comes back with it, but not its tick. */
+function withReturnedNotes(participation, { items }) {
+  const next = { ...participation };
+  for (const { id } of items) {
+    if (!next.keptNotes[id]) continue;
+    const { [id]: note, ...keptNotes } = next.keptNotes;
+    next.ticks = {
+      ...next.ticks,
+      [id]: storedTick({ ...next.ticks[id], note: next.ticks[id]?.note || note }),
+    };
+    next.keptNotes = keptNotes;
+  }
+  return next;
+}
+
+/** True once the present run is also the last of `runs`, as a finish is when its challenge is deleted. */
+export const isKeptAsRun = ({ runs, startedAt }) => runs.at(-1)?.startedAt === startedAt;
+
+/** What a friend's participation becomes, and stays, once the owner has deleted the challenge. A finish is kept. */
+export function abandonForRemoval(participation) {
+  const { runs } = participation;
+  const keepsFinish = isCompleted(participation) && !isKeptAsRun(participation);
+  return {
+    ...participation,
+    runs: keepsFinish ? [...runs, summariseRun(participation)] : runs,
+    state: ABANDONED,
+    completedAt: null,
+    completedDay: null,
+  };
+}
+
+/** True when a write has just completed or abandoned it, which disables its reminders. */
+export const hasJustEnded = (before, after) => hasEnded(after) && after.state !== before?.state;

@@ -1,0 +1,44 @@
+import { DAILY, kindOf } from '../challenge/items.js';
+import { countOfItem, hasEntryOn, totalOf } from './totals.js';
+
+/** Multiplying first keeps 29 of 100 from rounding down to 28. */
+export const percentOf = (done, total) => (total === 0 ? 0 : Math.floor((done * 100) / total));
+
+/** Smaller than the share of any entry that matters, and larger than the error in a sum of fractions. */
+const ROUNDING_ERROR = 1e-9;
+
+/** Each item has an equal share, which a counted one fills in proportion. Only the whole reads 100. */
+export function progressOf({ items }, participation) {
+  const done = participation.doneItemIds.length;
+  const begun = items.filter((item) => kindOf(item) && !isTicked(participation, item.id));
+  if (begun.length === 0) return percentOf(done, items.length);
+  const shares = begun.map((item) => countOfItem(item, participation)).map(({ count, goal }) => count / goal);
+  const filled = shares.reduce((sum, share) => sum + share, done);
+  return Math.min(99, Math.floor((filled * 100) / items.length + ROUNDING_ERROR));
+}
+
+export const isTicked = (participation, itemId) => participation.ticks[itemId]?.done === true;
+
+export const isSkipped = (participation, itemId) => participation.ticks[itemId]?.skipped === true;
+
+/** Ticked or skipped: nothing is left to do about it. */
+export const isSettled = (participation, itemId) =>
+  isTicked(participation, itemId) || isSkipped(participation, itemId);
+
+/** Ticked for good, or a daily item that is ticked on `day`. */
+export function isTickedOn(participation, itemId, day) {
+  const total = totalOf(participation, itemId);
+  return isTicked(participation, itemId) || (total.kind === DAILY && hasEntryOn(total, day));
+}
+
+/** Nothing is left to do about it on `day`. */
+export const isSettledOn = (participation, itemId, day) =>
+  isSkipped(participation, itemId) || isTickedOn(participation, itemId, day);
+
+/** With a `day`, the daily items that it still lacks come first, and those that it has are passed over. */
+export function nextItem({ items }, participation, day) {
+  if (!participation) return items[0] ?? null;
+  if (!day || !participation.totals) return items.find(({ id }) => !isSettled(participation, id)) ?? null;
+  const open = items.filter(({ id }) => !isSettledOn(participation, id, day));
+  return open.find(({ days }) => days) ?? open[0] ?? null;
+}

@@ -1,0 +1,72 @@
+import { strToU8, unzipSync, Zip, ZipDeflate, ZipPassThrough } from 'fflate';
+import Papa from 'papaparse';
+import { journalOf } from '../views/journal.js';
+import { LIMITS } from '../limits.js';
+import { RuleError } from '../RuleError.js';
+
+// A member's export is one zip: `data.json`, `history.csv` and `photos/ID.jpg`.
+
+export const DATA_FILE = 'data.json';
+
+export const photoFileName = (id) => `photos/${id}.jpg`;
+
+export const CSV_FIELDS = ['challenge', 'run', 'item', 'day', 'amount', 'unit', 'note', 'photo'];
+
+/** A row for each tick and entry of an export, oldest first. A spreadsheet runs none of it as a formula. */
+export function historyCsv({ participations, entries }) {
+  const byChallenge = new Map(participations.map(({ challengeId }) => [challengeId, []]));
+  for (const entry of entries) byChallenge.get(entry.challengeId)?.push(entry);
+  const data = participations.flatMap((participation) => {
+    const { challenge, challengeId, title = '' } = participation;
+    return journalOf(participation, challenge, byChallenge.get(challengeId))
+      .reverse()
+      .map(({ run, item, day, entry, done, note, photoId }) => [
+        challenge?.title ?? title,
+        run + 1,
+        item?.text,
+        day,
+        entry?.amount ?? Number(done),
+        item?.unit,
+        note,
+        photoId && photoFileName(photoId),
+      ]);
+  });
+  // The library's own pattern misses a text of several lines. The mark tells Excel that this is UTF-8.
+  return `\ufeff${Papa.unparse({ fields: CSV_FIELDS, data }, { escapeFormulae: /^[=+\-@\t\r]/ })}\r\n`;
+}
+
+/** Gives `write` the zip piece by piece, so that only one photo is ever in memory. */
+export function startArchive(data, write) {
+  const zip = new Zip((error, piece) => {
+    if (error) throw error;
+    write(piece);
+  });
+  function add(file, bytes) {
+    zip.add(file);
+    file.push(bytes, true);
+  }
+  add(new ZipDeflate(DATA_FILE), strToU8(JSON.stringify(data, null, 2)));
+  add(new ZipDeflate('history.csv'), strToU8(historyCsv(data)));
+  return { addPhoto: (id, bytes) => add(new ZipPassThrough(photoFileName(id)), bytes), end: () => zip.end() };
+}
+
+export const tooLarge = (what, bytes) =>
+  new RuleError('too_large', `${what} is larger than ${bytes / 1024 ** 2} MB.`);
+
+/** The `sizes` of a zip's files by name, and `read(name)`. Nothing is unpacked until it is read. */
+export function openArchive(bytes) {
+  function unzip(filter) {
+    try {
+      return unzipSync(bytes, { filter });
+    } catch (cause) {
+      throw Object.assign(new RuleError('bad_zip', 'This zip is damaged or cut short. Export it again.'), {
+        cause,
+      });
+    }
+  }
+  const sizes = new Map();
+  unzip(({ name, originalSize }) => void sizes.set(name, originalSize));
+  const unpacked = [...sizes.values()].reduce((sum, size) => sum + size, 0);
+  if (unpacked > LIMITS.importBytes) throw tooLarge('Unpacked, this zip', LIMITS.importBytes);
+  return { sizes, read: (wanted) => unzip(({ name }) => name === wanted)[wanted] };
+}

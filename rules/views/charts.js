@@ -1,0 +1,153 @@
+import { addDays, addMonths, dayNumber, daysBetween, daysFrom, startOfWeek } from '../days.js';
+import { addAmounts } from '../challenge/items.js';
+import { doneDays, standingOn, streaksOf } from '../plan/standing.js';
+import { calendarOf } from '../plan/calendar.js';
+
+/** How long a streak must have lasted to reach each shade of the heat map. */
+export const STREAK_SHADES = [1, 2, 3, 7];
+
+const plainSteps = ({ doneItemIds, ticks }) =>
+  doneItemIds.map((itemId) => ({ day: ticks[itemId].day, count: 1, gain: 1 }));
+
+/**
+ * What every chart draws from. It runs from `startDay` to `endDay`, and further where ticks lie outside:
+ * they can be back-dated, or made in a time zone that was a day ahead. The charts open at `openingDay`.
+ * `steps` are those of `stepsOf`, without which each tick is one. A day can have some and not be done.
+ */
+export function tickHistory(
+  participation,
+  { startDay, endDay, today, weekStart, steps = plainSteps(participation) },
+) {
+  const days = doneDays(participation);
+  const done = days.map(dayNumber);
+  const activeDays = [...new Set([...days, ...steps.map(({ day }) => day)])].sort();
+  const bounds = [startDay < endDay ? startDay : endDay, endDay, ...activeDays].sort();
+  const [firstDay, lastDay] = [bounds[0], bounds.at(-1)];
+  const { lengths } = streaksOf(done, dayNumber(lastDay), calendarOf(participation, weekStart));
+  const byDay = new Map(activeDays.map((day) => [day, { count: 0, streak: 0 }]));
+  days.forEach((day, index) => Object.assign(byDay.get(day), { streak: Math.max(1, lengths[index]) }));
+  const gains = new Map(activeDays.map((day) => [day, 0]));
+  for (const { day, count, gain } of steps) {
+    byDay.get(day).count = addAmounts(byDay.get(day).count, count);
+    gains.set(day, gains.get(day) + gain);
+  }
+  const { rhythm, startOn, pauses } = participation;
+  return {
+    byDay,
+    gains,
+    firstDay,
+    lastDay,
+    openingDay: rhythm ? lastDay : (activeDays.at(-1) ?? lastDay),
+    weekStart,
+    hasRhythm: Boolean(rhythm),
+    tickCount: steps.length,
+    standing: standingOn(participation, { day: today, weekStart }),
+    kindOf: dayJudge({ rhythm, pauses, startOn: startOn ?? startDay }, new Set(done), {
+      endDay,
+      today,
+      weekStart,
+    }),
+  };
+}
+
+/**
+ * Gives what a day was: done, paused, missed, rest, or null where there is nothing to say. A week or month
+ * that fell short missed its last chances, as many as it lacked.
+ */
+function dayJudge(plan, done, { endDay, today, weekStart }) {
+  const { unit, nextOpen, nextDue, periodOf } = calendarOf(plan, weekStart);
+  const lastOver = dayNumber(endDay < today ? endDay : addDays(today, -1));
+
+  function wasLastChance(number) {
+    const { first, last, share } = periodOf(number);
+    let lacking = share;
+    for (let each = first; each <= last; each += 1) {
+      if (done.has(each) || (each > number && nextOpen(each) === each)) lacking -= 1;
+    }
+    return last <= lastOver && lacking > 0;
+  }
+
+  return (day) => {
+    const number = dayNumber(day);
+    if (done.has(number)) return 'done';
+    if (day < plan.startOn || (day > endDay && endDay < today)) return null;
+    if (nextOpen(number) > number) return 'paused';
+    if (!plan.rhythm) return null;
+    if (nextDue(number) > number) return 'rest';
+    if (number > lastOver) return null;
+    return unit === 'day' || wasLastChance(number) ? 'missed' : 'rest';
+  };
+}
+
+const dayOf = ({ byDay, kindOf }, day) => ({
+  day,
+  kind: kindOf(day),
+  count: 0,
+  streak: 0,
+  ...byDay.get(day),
+});
+
+const countKind = (days, wanted) => days.filter(({ kind }) => kind === wanted).length;
+
+export const tally = (days) => ({
+  ticks: days.reduce((sum, { count }) => addAmounts(sum, count), 0),
+  days: days.filter(({ count }) => count > 0).length,
+  missed: countKind(days, 'missed'),
+  paused: countKind(days, 'paused'),
+});
+
+export const weekOf = (history, first) => daysFrom(first, 7).map((day) => dayOf(history, day));
+
+/** The days of the month that begins on `first`, and how many places its first week leaves empty. */
+export const monthOf = (history, first) => ({
+  blanks: daysBetween(startOfWeek(first, history.weekStart), first),
+  days: daysFrom(first, daysBetween(first, addMonths(first, 1))).map((day) => dayOf(history, day)),
+});
+
+/** How many months and how many weeks the history touches, in all or from `firstDay` on. */
+export function spanOf(history, firstDay = history.firstDay) {
+  const { lastDay, weekStart } = history;
+  const monthNumber = (day) => Number(day.slice(0, 4)) * 12 + Number(day.slice(5, 7));
+  return {
+    months: monthNumber(lastDay) - monthNumber(firstDay) + 1,
+    weeks: daysBetween(startOfWeek(firstDay, weekStart), startOfWeek(lastDay, weekStart)) / 7 + 1,
+  };
+}
+
+/**
+ * `weeks` weeks of days, `pagesBack` pages before the latest. It never starts before the first week, so a
+ * young challenge fills from the left. `shade` is 0 without a tick, and null outside the history.
+ */
+export function heatMap(history, { weeks, pagesBack }) {
+  const skipped = Math.max(0, spanOf(history).weeks - weeks * (pagesBack + 1));
+  return daysFrom(addDays(startOfWeek(history.firstDay, history.weekStart), skipped * 7), weeks * 7).map(
+    (day) => {
+      const { kind, count, streak } = dayOf(history, day);
+      const within = day >= history.firstDay && day <= history.lastDay;
+      return {
+        day,
+        kind,
+        count,
+        shade: within ? STREAK_SHADES.filter((least) => streak >= least).length : null,
+      };
+    },
+  );
+}
+
+/**
+ * The corners of the running total. `x` goes from 0, as the first day begins, to 1, as the last one
+ * ends. The line climbs through each day that has ticks, and is level through the others.
+ */
+export function runningTotal({ gains, firstDay, lastDay }) {
+  const length = daysBetween(firstDay, lastDay) + 1;
+  const corners = new Map([[0, 0]]);
+  let total = 0;
+  for (const [day, gain] of gains) {
+    const index = daysBetween(firstDay, day);
+    corners.set(index, total);
+    total += gain;
+    corners.set(index + 1, total);
+  }
+  corners.set(length, total);
+  return Array.from(corners, ([index, sum]) => ({ x: index / length, total: sum }));
+}
