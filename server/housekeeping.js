@@ -1,6 +1,6 @@
 import { purgeDeletedAccounts } from './actions/deletion.js';
+import { purgeExpiredPhotos } from './actions/photos.js';
 import { forgetOldCheers } from './store/cheers.js';
-import { forgetExpiredPhotos } from './store/photos.js';
 import { forgetEndedResetCodes } from './store/resetCodes.js';
 import { forgetExpiredSessions } from './store/sessions.js';
 import { forgetEndedTallies } from './store/tallies.js';
@@ -9,10 +9,10 @@ const INTERVAL_MS = 3_600_000;
 
 export async function tidyUp(database, now, signal) {
   await purgeDeletedAccounts(database, now, signal);
+  await purgeExpiredPhotos(database, now, signal);
   await database.write('housekeeping', async (tx) => {
     await forgetExpiredSessions(tx, now);
     await forgetEndedResetCodes(tx, now);
-    await forgetExpiredPhotos(tx, now);
     await forgetOldCheers(tx, now);
     await forgetEndedTallies(tx, now);
   });

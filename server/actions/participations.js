@@ -1,6 +1,6 @@
 import { needsRecount, recountEntries } from '#rules/tracking/entries';
 import { applyParticipationWrite, hasJustEnded, newParticipation } from '#rules/tracking/participation';
-import { everyTickOf, photoIdsIn } from '#rules/tracking/photos';
+import { photoIdsOfTicks } from '#rules/tracking/photos';
 import { conflict, notFound } from '../errors.js';
 import { changePopularity } from '../store/challenges.js';
 import { follow } from '../store/changes.js';
@@ -40,14 +40,7 @@ export async function writeParticipation(tx, { id, userId, write, at, now, count
     written = recountEntries(written, challenge, await entriesOn(tx, userId, challengeId));
   const next = withAvailability(written, row);
   if (hasJustEnded(current, next)) await disableReminders(tx, userId, challengeId, at);
-  if (write.earlierRun || Object.values(write.ticks ?? {}).some(({ photoId }) => photoId !== undefined)) {
-    await followPhotos(
-      tx,
-      { userId, challengeId, now },
-      photoIdsIn(everyTickOf(base)),
-      photoIdsIn(everyTickOf(next)),
-    );
-  }
+  await followPhotos(tx, { userId, challengeId, now }, photoIdsOfTicks(current), photoIdsOfTicks(next));
   return storeParticipation(tx, next);
 }
 

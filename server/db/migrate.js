@@ -10,9 +10,11 @@ import { reminderChoices } from './migrations/008-reminder-choices.js';
 import { photos } from './migrations/009-photos.js';
 import { cheersBlocksAndReports } from './migrations/010-cheers-blocks-reports.js';
 import { followersIndex } from './migrations/011-followers-index.js';
+import { photoUses } from './migrations/012-photo-uses.js';
 import { EVERYONE, query } from './query.js';
 
-// Each migration is a list of queries. Add new ones at the end, and never change one that has shipped.
+// Each migration is a list of steps: queries, or functions of the transaction. Add new ones at the end, and
+// never change one that has shipped.
 const MIGRATIONS = [
   firstTables,
   limits,
@@ -25,6 +27,7 @@ const MIGRATIONS = [
   photos,
   cheersBlocksAndReports,
   followersIndex,
+  photoUses,
 ];
 
 const createLog = query((db) =>
@@ -37,16 +40,16 @@ const selectApplied = query((db) => db.selectFrom('migrations').select('number')
 const insertApplied = query((db, $) => db.insertInto('migrations').values({ number: $.number }));
 
 /** One transaction that runs alone, so a crash leaves no half-made table and only one process migrates. */
-export const migrate = (database) => database.write(EVERYONE, applyMigrations);
+export const migrate = (database) => database.write(EVERYONE, (tx) => applyMigrations(tx));
 
-export async function applyMigrations(tx) {
+export async function applyMigrations(tx, last = MIGRATIONS.length) {
   await tx.run(createLog);
   const applied = (await tx.all(selectApplied)).length;
   if (applied > MIGRATIONS.length) {
     throw new UsageError('A newer version of challenge-tracker made this database. Upgrade to open it.');
   }
-  for (let number = applied + 1; number <= MIGRATIONS.length; number++) {
-    for (const step of MIGRATIONS[number - 1]) await tx.run(step);
+  for (let number = applied + 1; number <= last; number++) {
+    for (const step of MIGRATIONS[number - 1]) await (typeof step === 'function' ? step(tx) : tx.run(step));
     await tx.run(insertApplied, { number });
   }
 }

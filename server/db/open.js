@@ -20,5 +20,11 @@ export async function openDatabase({ databaseUrl, databaseFile }, { logError = c
     await database.close();
     throw error;
   }
+  try {
+    if (!databaseUrl) database.giveRoomBack();
+  } catch (error) {
+    // A disk that is too full for the rewriting is no reason not to start. The next start tries again.
+    logError(error);
+  }
   return database;
 }

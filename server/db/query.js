@@ -59,7 +59,7 @@ function toStorable(value) {
     case 'boolean':
       return Number(value);
     case 'object':
-      return value === null ? null : JSON.stringify(value);
+      return value === null || Buffer.isBuffer(value) ? value : JSON.stringify(value);
     default:
       throw new TypeError(`A query was given ${typeof value} for one of its values.`);
   }

@@ -10,12 +10,15 @@ import { createCompiler, Slot } from './query.js';
 const PRAGMAS = `
   pragma busy_timeout = 5000;
   pragma journal_mode = wal;
+  pragma journal_size_limit = 67108864;
   pragma synchronous = full;
   pragma foreign_keys = on;
   pragma secure_delete = on;
   pragma temp_store = file;
   pragma cache_size = -16000;
 `;
+
+const GIVE_ROOM_BACK = 'pragma auto_vacuum = full; vacuum; pragma wal_checkpoint(truncate)';
 
 const PASSING_FAULT = /^SQLITE_(BUSY|LOCKED|FULL|IOERR|READONLY|CANTOPEN|NOMEM)/;
 
@@ -64,6 +67,15 @@ function watchFiles(file) {
   };
 }
 
+/** In the form that PostgreSQL reads, so that rows can go there as JSON. */
+function* withBytesAsText(rows) {
+  for (const row of rows) {
+    for (const [name, value] of Object.entries(row))
+      if (value instanceof ArrayBuffer) row[name] = `\\x${Buffer.from(value).toString('hex')}`;
+    yield row;
+  }
+}
+
 /** The embedded database. See `openDatabase` for what it offers. */
 export function openSqlite(file) {
   const connection = new Database(file);
@@ -98,8 +110,13 @@ export function openSqlite(file) {
     // Reads here wait for no I/O, so a run of them ends before the next group of writes can start.
     snapshot: (work) => work(reader),
     write: (_scope, work) => groups.write(work),
+    /** From now on each commit gives the room that it frees back to the disk. A file is rewritten once for that. */
+    giveRoomBack() {
+      const [{ auto_vacuum: isSet }] = connection.prepare('pragma auto_vacuum').all();
+      if (!isSet) exec(GIVE_ROOM_BACK);
+    },
     copyTo: (target) => void connection.prepare('vacuum into ?').run([target]),
-    everyRowOf: (table) => connection.prepare(`select * from "${table}"`).iterate(),
+    everyRowOf: (table) => withBytesAsText(connection.prepare(`select * from "${table}"`).iterate()),
     async close() {
       await groups.drained();
       // libsql keeps the file open until its statements are collected, so the log is folded in here.

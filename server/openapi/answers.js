@@ -291,6 +291,7 @@ export const ANSWERS = {
     reports: v.array(record(sentReport)),
     suggestions: v.array(Suggestion),
   }),
+  PhotoIds: record({ ids: texts }),
   Gone: v.pipe(
     record({ deleted: v.literal(true) }),
     v.description('The answer to a repeated writeId whose record has since gone.'),

@@ -49,7 +49,7 @@ test('a wrong type, a NUL or deep nesting in any field gets a 400 that names it'
     ...draft(),
     ...{ email: 'new@example.com', password: PASSWORD, currentPassword: PASSWORD, newPassword: PASSWORD },
     ...{ username: 'someone', challengeId: challenge.id, saved: true, weekdays: [1], time: '07:30' },
-    ...{ itemId, day: '2027-01-04', code: '12345678', userId: caller.id },
+    ...{ itemId, day: '2027-01-04', code: '12345678', userId: caller.id, ids: [itemId] },
   };
   const states = { friendships: 'accepted', suggestions: 'open', reports: 'open', participations: 'active' };
   const wrongValues = [

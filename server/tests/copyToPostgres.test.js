@@ -30,6 +30,8 @@ if (POSTGRES_URL) {
     const challenge = await member.make({ title: `Naïve "quotes" \\ 📚` });
     await member.tick(challenge, 0, { done: true }, { writeId: 'once' });
     await member.tick(challenge, 0, { done: false, note: 'Line one\nline two' });
+    const [photo, bytes] = [`/photos/${challenge.id}`, Buffer.from([0xff, 0xd8, 0xff, 0, 92, 200])];
+    await member.put(photo, bytes);
     await device.pull(member);
     const { exportedAt, ...exported } = await member.get('/export');
 
@@ -40,7 +42,12 @@ if (POSTGRES_URL) {
     assert.match(stdout, /^users: 4$/m);
     assert.match(await refusalOf(both), /has tables already/);
 
-    const transport = overHttp((await postgres.start()).url);
+    const { url } = await postgres.start();
+    const copied = await fetch(`${url}/api${photo}`, {
+      headers: { authorization: `Bearer ${member.token}` },
+    });
+    assert.deepEqual(Buffer.from(await copied.arrayBuffer()), bytes);
+    const transport = overHttp(url);
     const moved = createClient(transport, member.token);
     assert.deepEqual({ ...(await moved.get('/export')), exportedAt }, { ...exported, exportedAt });
     const [{ full, changes }] = await device.pull(moved);

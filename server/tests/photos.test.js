@@ -100,3 +100,74 @@ test('a full quota refuses the photo and keeps the tick, and removing one makes 
   await member.tick(challenge, 0, { photoId: null });
   assert.equal((await upload(member, ids[1], jpegOf(600_000))).status, 204);
 });
+
+const countedDraft = () => ({ ...draft(), items: [{ id: randomUUID(), text: 'Run', target: 9 }] });
+
+async function addEntry(member, challenge, photoId, id = randomUUID(), more) {
+  const entry = { challengeId: challenge.id, itemId: challenge.items[0].id, day: '2027-01-04', photoId };
+  await member.put(`/entries/${id}`, { ...entry, ...more });
+  return id;
+}
+
+const missingOf = async (member, ...ids) => (await member.post('/photos/missing', { ids })).ids;
+
+test('a photo that several records share stays until the last of them lets it go', async () => {
+  const member = await server.member();
+  const [counted, other, listed] = [
+    await member.post('/challenges', countedDraft()),
+    await member.post('/challenges', countedDraft()),
+    await member.make(),
+  ];
+  const id = randomUUID();
+  await upload(member, id);
+  const entries = [await addEntry(member, counted, id), await addEntry(member, counted, id)];
+  await member.tick(listed, 0, { done: true, photoId: id });
+  await addEntry(member, other, id);
+
+  const statuses = [];
+  for (const letGo of [
+    () => member.delete(`/challenges/${other.id}`),
+    () => member.tick(listed, 0, { photoId: null }),
+    ...entries.map((entryId) => () => member.delete(`/entries/${entryId}`)),
+  ]) {
+    await letGo();
+    await after(2);
+    statuses.push(...(await statusesOf(member, id)));
+  }
+  assert.deepEqual(statuses, [200, 200, 200, 404]);
+});
+
+test('at the quota, removed photos wait for Undo within the margin, and the oldest gives way', async (t) => {
+  const small = await serverFor(t, { environment: { PHOTO_QUOTA_MB: '1' } });
+  const member = await small.member();
+  const challenge = await member.post('/challenges', countedDraft());
+  const ids = Array.from({ length: 4 }, () => randomUUID());
+  const entries = [];
+  for (const id of ids) {
+    if (entries.length > 0) await member.delete(`/entries/${entries.at(-1)}`);
+    small.advance(1000);
+    entries.push(await addEntry(member, challenge, id));
+    assert.equal((await upload(member, id, jpegOf(1_000_000))).status, 204);
+  }
+  assert.deepEqual(await missingOf(member, ...ids), [ids[0]]);
+
+  await addEntry(member, challenge, ids[2], entries[2], { restore: true });
+  small.advance(2 * DAY);
+  await tidyUp(small.database, small.now());
+  assert.deepEqual(await statusesOf(member, ...ids), [404, 404, 200, 200]);
+});
+
+test("the server lacks what is only named, is another member's or has expired, and takes it again", async () => {
+  const { owner, friend } = await server.friends();
+  const challenge = await owner.make();
+  const [named, sent] = [randomUUID(), randomUUID()];
+  for (const [index, photoId] of [named, sent].entries()) await owner.tick(challenge, index, { photoId });
+  await upload(owner, sent);
+  assert.deepEqual([await missingOf(owner, named, sent), await missingOf(friend, sent)], [[named], [sent]]);
+
+  await owner.delete(`/challenges/${challenge.id}`);
+  assert.deepEqual(await missingOf(owner, sent), [sent]);
+  await upload(owner, sent);
+  await after(2);
+  assert.deepEqual(await statusesOf(owner, sent), [200]);
+});

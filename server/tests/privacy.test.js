@@ -193,6 +193,7 @@ function everyRequest({
     ['GET', `/entries?challengeId=${world.entry.challengeId}`, undefined, ALL],
     ['PUT', `/entries/${world.entry.id}`, world.entry, OWNER],
     ['GET', `/photos/${world.entry.id}`, undefined, OWNER],
+    ['POST', '/photos/missing', { ids: [world.entry.id] }, ALL],
     ['PUT', `/photos/${world.entry.id}`, SECRET_PHOTO, { others: 204 }],
     ['PUT', `/reminders/${reminder.id}`, reminder, OWNER],
     ['PUT', `/friendships/${friendship.id}`, { state: 'accepted' }, { owner: 403, friend: 200, others: 404 }],
