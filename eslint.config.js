@@ -61,6 +61,58 @@ const MAKES_A_DAY = [
   'CallExpression[callee.name=/^(formatDay|formatSpan|fullDay|briefDay)$/] > :matches([name=/At$/], [property.name=/At$/])',
 ].map((selector) => ({ selector, message: "Only stores/today.js turns a moment into the member's day." }));
 
+const RAW_NUMBER =
+  ':matches(MemberExpression[property.name=/^(days|target)$/], Identifier[name=/^(days|target)$/])';
+const RAW = `:matches(${RAW_NUMBER}, ChainExpression[expression.property.name=/^(days|target)$/])`;
+
+const TELLS_KINDS_APART = [
+  ...[
+    `:matches(IfStatement, ConditionalExpression) > ${RAW}.test`,
+    `:matches(LogicalExpression, UnaryExpression[operator='!'], CallExpression[callee.name='Boolean']) > ${RAW}`,
+    `CallExpression[callee.property.name=/^(every|filter|find|some)$/] > ArrowFunctionExpression > ${RAW}.body`,
+  ].map((selector) => ({
+    selector,
+    message: 'Ask the table in rules/challenge/kinds.js what kind an item is.',
+  })),
+  {
+    selector:
+      "MemberExpression[property.name=/^(weekdays|times|per|every)$/]:matches([object.name='rhythm'], [object.property.name='rhythm'])",
+    message: 'Ask the table in rules/plan/rhythms.js what a rhythm is.',
+  },
+];
+
+const TABLES_AND_FORMS = [
+  'rules/challenge/kinds.js',
+  'rules/plan/rhythms.js',
+  'rules/{editor,schemas}/**',
+  'mobile/{screens,stores}/editor/**',
+  'admin/{ItemOptions,SuggestedPlan}.js',
+];
+
+/** Each is a list of what is refused, and where. */
+const SYNTAX = [
+  [MAKES_A_DAY, ['mobile/{screens,stores}/**'], ['mobile/stores/today.js', '**/*.web.js']],
+  [TELLS_KINDS_APART, ['{admin,mobile,rules,server}/**'], [...TESTS, ...TABLES_AND_FORMS, '**/*.web.js']],
+];
+
+// A later entry replaces an earlier one's options for the same rule, so each list is a rule of its own.
+const refusing = (refused) => ({
+  create: (context) =>
+    Object.fromEntries(
+      refused.map(({ selector, message: why }) => [
+        selector,
+        (node) => context.report({ node, message: why }),
+      ]),
+    ),
+});
+
+const syntaxRules = SYNTAX.map(([refused, files, ignores], index) => ({
+  files,
+  ignores,
+  plugins: { [`own-${index}`]: { rules: { 'no-restricted-syntax': refusing(refused) } } },
+  rules: { [`own-${index}/no-restricted-syntax`]: 'error' },
+}));
+
 const UNGUARDED_CONTROLS = ['Pressable', 'Switch', 'TouchableOpacity'].map((element) => ({
   element,
   message: 'Build on Touchable or TapArea, where a double tap acts once.',
@@ -111,9 +163,5 @@ export default defineConfig([
     ignores: ['mobile/components/PressTarget*.js'],
     rules: { 'react/forbid-elements': ['error', { forbid: UNGUARDED_CONTROLS }] },
   },
-  {
-    files: ['mobile/{screens,stores}/**'],
-    ignores: ['mobile/stores/today.js', '**/*.web.js'],
-    rules: { 'no-restricted-syntax': [...LACKED_BY_HERMES['no-restricted-syntax'], ...MAKES_A_DAY] },
-  },
+  ...syntaxRules,
 ]);

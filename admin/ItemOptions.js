@@ -1,13 +1,9 @@
 import { BRITISH, formatAmount } from '@tracker/rules/amounts';
 import { readOptions } from '@tracker/rules/challenge/itemOptions';
-import { AMOUNT, DAILY } from '@tracker/rules/challenge/items';
+import { hasUnit, kindNamed, KINDS, ONCE } from '@tracker/rules/challenge/kinds';
 import { Field, Options } from './parts.js';
 
-const KINDS = [
-  { id: '', name: 'Once' },
-  { id: DAILY, name: 'Every day' },
-  { id: AMOUNT, name: 'An amount' },
-];
+const CHOICES = KINDS.map((kind) => ({ id: kind === ONCE ? '' : kind.name, name: kind.words.choice }));
 
 /** An item's section and kind, with its numbers as typed. `errorOf(name)` gives a field's message. */
 export function ItemOptions({ item, number, errorOf, onChange }) {
@@ -18,20 +14,18 @@ export function ItemOptions({ item, number, errorOf, onChange }) {
     error: errorOf(name),
     onChange: (typed) => onChange({ ...item, [name]: typed }),
   });
+  const kind = kindNamed(item.kind);
   const { target, unit } = readOptions(item, BRITISH).options ?? {};
   return (
     <div className="row level options">
       <Field {...field('Section', 'section')} />
       <Field as="select" {...field('Kind', 'kind')}>
-        <Options of={KINDS} />
+        <Options of={CHOICES} />
       </Field>
-      {item.kind === DAILY && <Field inputMode="numeric" {...field('Days', 'days')} />}
-      {item.kind === AMOUNT && (
-        <>
-          <Field inputMode="decimal" {...field('Target', 'target')} />
-          <Field {...field('Unit', 'unit')} />
-        </>
-      )}
+      {Object.entries(kind.numbers).map(([name, { label, inUnit }]) => (
+        <Field key={name} inputMode={inUnit ? 'decimal' : 'numeric'} {...field(label, name)} />
+      ))}
+      {hasUnit(kind) && <Field {...field('Unit', 'unit')} />}
       {target && <p className="meta">Reads as {formatAmount(target, unit, { ...BRITISH, group: '' })}</p>}
     </div>
   );

@@ -1,24 +1,19 @@
+import { choiceOf, RHYTHM_CHOICES } from '@tracker/rules/plan/rhythms';
 import { weekFrom } from '@tracker/rules/reminders/reminderWords';
 import { Field, Options, Problem } from './parts.js';
 
-const KINDS = [
-  { id: 'any', name: 'Any time', rhythm: null },
-  { id: 'days', name: 'Every day, or chosen days', rhythm: { weekdays: [0, 1, 2, 3, 4, 5, 6] } },
-  { id: 'week', name: 'Times a week', rhythm: { times: 3, per: 'week' } },
-  { id: 'month', name: 'Times a month', rhythm: { times: 1, per: 'month' } },
-];
+const CHOICES = RHYTHM_CHOICES.map(({ label }) => ({ id: label, name: label }));
 
 const MONTHS = Array.from({ length: 12 }, (_, index) => ({
   id: index + 1,
   name: new Date(2000, index).toLocaleDateString('en-GB', { month: 'long' }),
 }));
 
-const kindOf = (rhythm) => (rhythm ? (rhythm.per ?? 'days') : 'any');
-
 /** The plan that a member gets on starting. `field` is the form's. */
 export function SuggestedPlan({ field }) {
   const { value: rhythm, error, onChange } = field('rhythm');
-  const chooseKind = (id) => onChange(KINDS.find((kind) => kind.id === id).rhythm);
+  const { label, counter } = choiceOf(rhythm);
+  const chooseKind = (id) => onChange(RHYTHM_CHOICES.find((choice) => choice.label === id).rhythm);
 
   function dayField(name) {
     const { value, onChange: change, ...rest } = field(name);
@@ -29,16 +24,16 @@ export function SuggestedPlan({ field }) {
     <section className="card">
       <h2>Suggested plan</h2>
       <div className="row level">
-        <Field as="select" label="How often" value={kindOf(rhythm)} onChange={chooseKind}>
-          <Options of={KINDS} />
+        <Field as="select" label="How often" value={label} onChange={chooseKind}>
+          <Options of={CHOICES} />
         </Field>
-        {rhythm?.per && (
+        {counter && (
           <Field
             type="number"
-            label={`Times a ${rhythm.per}`}
-            value={rhythm.times}
+            label={counter.label}
+            value={rhythm[counter.field]}
             error={error}
-            onChange={(typed) => onChange({ ...rhythm, times: typed && Number(typed) })}
+            onChange={(typed) => onChange({ ...rhythm, [counter.field]: typed && Number(typed) })}
           />
         )}
       </div>

@@ -1,12 +1,11 @@
-import { kindOf } from '@tracker/rules/challenge/items';
+import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { countOf } from '@tracker/rules/text';
 import { call } from './api.js';
 
 /** Resolves to whether the edit may go ahead, having asked if it costs members any ticks. */
 export async function mayLoseTicks(stored, edited) {
   const kept = new Map(edited.items.map((item) => [item.id, item]));
-  const losesTicks = (item) =>
-    !kept.has(item.id) || Boolean(kindOf(item)) !== Boolean(kindOf(kept.get(item.id)));
+  const losesTicks = (item) => !kept.has(item.id) || takesEntries(item) !== takesEntries(kept.get(item.id));
   const atRisk = new Map(stored.items.filter(losesTicks).map(({ id, text }) => [id, text]));
   if (atRisk.size === 0) return true;
 

@@ -68,8 +68,9 @@ test('five tasks for 75 days: the card ticks the next, offline, and two devices�
   await checkbox(page, 'Read').click();
   await button(page, 'Entries of Read, 2 of 75').waitFor();
   await checkbox(page, 'Water').click();
-  await sees(page, 'That also deletes the day’s note.');
-  await button(page, 'Cancel').click();
+  await seesTicked(page, 'Water', false);
+  await sees(page, 'Two litres');
+  await checkbox(page, 'Water').click();
   await seesTicked(page, 'Water');
   await eventually(async () => assert.equal((await stored()).length, 14));
   await sees(await askFromMore(page, 'Restart'), 'Restart “75 days”?');

@@ -1,4 +1,4 @@
-import { amount } from './schemas/entry.js';
+import { amount } from './schemas/fields.js';
 import { validate } from './schemas/validate.js';
 
 // Amounts as people type and read them. A `region` is the device's `{ decimal, group }` separators.

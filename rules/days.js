@@ -17,6 +17,9 @@ export function isDay(text) {
   return !Number.isNaN(number) && dayFromNumber(number) === text;
 }
 
+/** The number of the last day that can be stored. No walk over days goes beyond it. */
+export const LAST_DAY = dayNumber('2999-12-31');
+
 export const EVERY_DAY = [0, 1, 2, 3, 4, 5, 6];
 
 /** 0 is Sunday. Day number 0 was a Thursday. */

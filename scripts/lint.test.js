@@ -11,7 +11,7 @@ async function isRefused(filePath, code) {
     messages.filter(({ fatal }) => fatal),
     [],
   );
-  return messages.some(({ ruleId }) => ruleId.startsWith('no-restricted-'));
+  return messages.some(({ ruleId }) => ruleId.includes('no-restricted-'));
 }
 
 const IMPORTS = {
@@ -106,4 +106,20 @@ test('lint allows what only resembles those', async () => {
   const code = `Object.values({}).map(String); [...new Map().keys()].find(Boolean);
     new Set().values().next(); /v/u.test(); new RegExp('v', 'u'); new Intl.DateTimeFormat();`;
   assert.ok(!(await isRefused('rules/a.js', code)));
+});
+
+test('lint leaves telling kinds of item and of rhythm apart to their tables and the forms', async () => {
+  for (const code of [
+    'export const f = (item) => (item.target ? 1 : 2);',
+    'export const f = (item) => item?.days && 1;',
+    'export const f = (items) => items.filter(({ days }) => days);',
+    'export const f = (item) => !item.days;',
+    'export const f = ({ rhythm }) => rhythm?.times;',
+  ]) {
+    for (const file of ['rules/views/a.js', 'mobile/screens/home/a.js', 'server/a.js', 'admin/a.js'])
+      assert.ok(await isRefused(file, code), `${code} in ${file}`);
+    for (const file of ['rules/challenge/kinds.js', 'mobile/screens/editor/a.js'])
+      assert.ok(!(await isRefused(file, code)), `${code} in ${file}`);
+  }
+  assert.ok(!(await isRefused('rules/views/a.js', 'export const f = (item) => item.days - 1;')));
 });

@@ -1,8 +1,8 @@
 import { create } from 'zustand';
 import { recordError, startCrashReports } from '#/utils/platform/crashReports';
 import { preloadLazyKit } from '#/utils/platform/lazyKit';
-import { giveWayToOtherTabs } from '#/utils/platform/storage/otherTabs';
 import { preloadPictures } from '#/utils/platform/sharing/sharePicture';
+import { giveWayToOtherTabs } from '#/utils/platform/storage/otherTabs';
 import { device } from './device';
 import { flushDrafts } from './editor/drafts';
 import { watchPastedTicks } from './editor/pastedTicks';
@@ -12,7 +12,6 @@ import { keepInSync } from './keepInSync';
 import { keepPhotosInOrder } from './photos/keepPhotosInOrder';
 import { keepRinging } from './reminders/keepRinging';
 import { keepTodayCurrent } from './today';
-import { rehearseTick } from './tracking/rehearsal';
 
 export const useLaunchFailure = create(() => ({ advice: null, action: null }));
 
@@ -49,9 +48,7 @@ export const answerOtherTabs = () =>
 /** What runs behind the screens once the first is drawn. Gives a function that stops it all. */
 export function startBackgroundWork() {
   startCrashReports();
-  const rehearsal = setTimeout(rehearseTick);
   const stops = [
-    () => clearTimeout(rehearsal),
     keepInSync(),
     keepRinging(),
     keepTodayCurrent(),

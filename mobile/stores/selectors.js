@@ -1,3 +1,4 @@
+import { useShallow } from 'zustand/react/shallow';
 import { useMemo } from 'react';
 import { useRecords } from './device';
 
@@ -23,3 +24,12 @@ export function useCategories() {
 
 export const useIsOwner = (challengeId) =>
   useRecords((records) => records.challenges[challengeId]?.ownerId === records.profile.me?.id);
+
+/** `{ challenge, participation }` of one moment. Defer the two together, never one of them. */
+export const useTracked = (challengeId) =>
+  useRecords(
+    useShallow(({ challenges, participations }) => ({
+      challenge: challenges[challengeId],
+      participation: participations[challengeId],
+    })),
+  );

@@ -7,11 +7,18 @@ export const useToast = create(() => ({ toast: null, second: null }));
 
 const timers = {};
 
-const offersUndo = (toast) => toast?.action?.label === 'Undo';
+const offersUndo = (toast) => Boolean(toast?.action?.undoes);
+
+export const undoAction = (run) => ({ label: 'Undo', undoes: true, run });
 
 export function hideToast(place = 'toast') {
   clearTimeout(timers[place]);
   useToast.setState({ [place]: null });
+}
+
+/** An Undo left over from an earlier change would now undo the wrong thing. */
+export function withdrawUndo() {
+  if (offersUndo(useToast.getState().toast)) hideToast();
 }
 
 export function hideAllToasts() {

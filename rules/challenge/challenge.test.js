@@ -62,8 +62,8 @@ test('items are numbered afresh, and the count follows', () => {
   const seen = made('a b c');
   const { items, itemCount, formerItemIds } = after(seen, edit(seen, 'c a', 2));
   assert.deepEqual(items, [
-    { id: 'c', text: 'c', order: 0 },
-    { id: 'a', text: 'a', order: 1 },
+    { id: 'c', text: 'c', kind: 'once', order: 0 },
+    { id: 'a', text: 'a', kind: 'once', order: 1 },
   ]);
   assert.deepEqual([itemCount, formerItemIds], [2, ['b']]);
 });

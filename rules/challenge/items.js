@@ -1,44 +1,31 @@
-export const DAILY = 'daily';
-export const AMOUNT = 'amount';
+import { asksAmount, hasUnit, isImplied, kindOf, measureOf, NUMBER_FIELDS, ONCE } from './kinds.js';
 
-/** What an item may have beside its text. Each is stored only while it is set. */
-export const ITEM_OPTIONS = ['days', 'target', 'unit', 'section'];
-
-/** DAILY or AMOUNT for an item that is counted by its entries, and null for one that is ticked once. */
-export function kindOf({ days, target }) {
-  if (days) return DAILY;
-  return target ? AMOUNT : null;
-}
+/** What an item may have beside its text and kind. Each is stored only while it is set. */
+export const ITEM_OPTIONS = [...NUMBER_FIELDS, 'unit', 'section'];
 
 /** A total that was given no name of its own has its challenge's, which would read as an amount: "Log 100 km". */
-export const goesByTitle = (item, challenge) => Boolean(item?.target) && item.text === challenge?.title;
+export const goesByTitle = (item, challenge) =>
+  Boolean(item) && asksAmount(item) && item.text === challenge?.title;
 
-/** An item as it is stored, less its place in the list. Only an amount has a unit. */
-export function storedItem({ id, text, ...options }) {
-  const isSet = (name) => options[name] && (name !== 'unit' || options.target);
-  return { id, text, ...Object.fromEntries(ITEM_OPTIONS.filter(isSet).map((name) => [name, options[name]])) };
+/** An item as it is stored, less its place in the list. It keeps only what its kind has a use for. */
+export function storedItem(item) {
+  const kind = kindOf(item);
+  const names = [...Object.keys(kind.numbers), ...(hasUnit(kind) ? ['unit'] : []), 'section'];
+  const options = names.map((name) => [name, item[name]]).filter(([, value]) => value || value === 0);
+  return { id: item.id, text: item.text, kind: kind.name, ...Object.fromEntries(options) };
 }
 
 export const isSameItem = (a, b) => JSON.stringify(storedItem(a)) === JSON.stringify(storedItem(b));
 
+const blank = (names) => Object.fromEntries(names.map((name) => [name, null]));
+
 /** An item for an edit that merges, in which an option that is left out stays as it is. */
-export const withEveryOption = (item) => ({
-  ...Object.fromEntries(ITEM_OPTIONS.map((name) => [name, null])),
-  ...storedItem(item),
-});
+export const withEveryOption = (item) => ({ ...blank(ITEM_OPTIONS), ...storedItem(item) });
 
-/** `written` over `stored`. An item is never both daily and an amount. */
-export const mergeItem = (stored, written) =>
-  storedItem({ ...stored, ...(kindOf(written) && { days: null, target: null }), ...written });
-
-export const PLAIN = 'plain';
-export const MIXED = 'mixed';
-
-/** What a list can be added up in: PLAIN ticks, DAILY ticks, an AMOUNT of one unit, or else it is MIXED. */
-export function measureOf(items) {
-  const kind = items.length > 0 ? kindOf(items[0]) : null;
-  const isAlike = (item) => kindOf(item) === kind && item.unit === items[0].unit;
-  return items.every(isAlike) ? (kind ?? PLAIN) : MIXED;
+/** `written` over `stored`. One that says what kind it is, by name or by its numbers, takes no numbers from it. */
+export function mergeItem(stored, written) {
+  const keepsKind = !written.kind && (kindOf(written) === ONCE || !isImplied(kindOf(stored ?? {})));
+  return storedItem({ ...stored, ...(!keepsKind && blank(['kind', ...NUMBER_FIELDS])), ...written });
 }
 
 /** Amounts have three decimals, so their thousandths add up exactly. */
@@ -47,8 +34,8 @@ export const addAmounts = (a, b) => (Math.round(a * 1000) + Math.round(b * 1000)
 /** What a list's items come to, if all are daily or all are amounts of one unit: `{ days }` or `{ target, unit }`. */
 export function goalOf(items) {
   const measure = measureOf(items);
-  if (measure === DAILY) return { days: Math.max(...items.map(({ days }) => days)) };
-  if (measure !== AMOUNT) return undefined;
+  if (measure.isDaily) return { days: Math.max(...items.map((item) => item.days)) };
+  if (!measure.asksAmount) return undefined;
   const [{ unit }] = items;
-  return { target: items.map(({ target }) => target).reduce(addAmounts), ...(unit && { unit }) };
+  return { target: items.map((item) => item.target).reduce(addAmounts), ...(unit && { unit }) };
 }

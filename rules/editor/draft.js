@@ -1,10 +1,10 @@
 import { suggestionOf } from '../challenge/challenge.js';
-import { nameRows } from './draftSections.js';
 import { typedOptions } from '../challenge/itemOptions.js';
-import { AMOUNT, DAILY } from '../challenge/items.js';
+import { DAILY, hasUnit, isDaily, kindNamed, NUMBER_FIELDS } from '../challenge/kinds.js';
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
 import { countOf, textLength, toOneLine, trimText } from '../text.js';
+import { nameRows } from './draftSections.js';
 
 // A draft is what the Editor holds: the challenge's fields as typed, and `rows` of `{ key, text }`. A row of
 // an existing item has that item's id as its key. `seen` is the challenge as an edit opened it, or null.
@@ -21,11 +21,11 @@ export const DRAFT_FIELDS = [
   ...Object.keys(suggestionOf({})),
 ];
 
-const ROW_FIELDS = ['key', 'text', 'heading', 'kind', 'days', 'target', 'unit'];
+const ROW_FIELDS = ['key', 'text', 'heading', 'kind', ...NUMBER_FIELDS, 'unit'];
 
 /** The draft's `rows` and `days`. Daily items that all last as long share one number. */
 function rowsOf({ items }, region) {
-  const lengths = items.map(({ days }) => days).filter(Boolean);
+  const lengths = items.filter(isDaily).map((item) => item.days);
   const shared = lengths.length > 1 && new Set(lengths).size === 1;
   const rows = items.flatMap((item, index) => {
     const row = { key: item.id, text: item.text, ...typedOptions(item, region) };
@@ -76,7 +76,7 @@ export const draftToCopy = (challenge, region) => ({
 const hasWords = (text = '') => /[^\s\u200b\u2060]/.test(text);
 
 export const isFilled = (row) =>
-  hasWords(row.text) || (row.kind === AMOUNT && (hasWords(row.target) || hasWords(row.unit)));
+  hasWords(row.text) || (hasUnit(kindNamed(row.kind)) && (hasWords(row.target) || hasWords(row.unit)));
 
 export const isItem = (row) => !row.heading && isFilled(row);
 
@@ -88,7 +88,7 @@ export const arrivesTicked = (row) => Boolean(row.ticked) && !row.kind && isItem
 /** What a new row below the one at `index` begins with. Among daily tasks, it is one too. */
 export function kindBelow({ rows, days }, index) {
   const above = days !== null && rows.findLast((row, at) => at <= index && !row.heading);
-  return above?.kind === DAILY ? { kind: DAILY } : {};
+  return kindNamed(above?.kind).isDaily ? { kind: DAILY.name } : {};
 }
 
 /** Counting is skipped for text that is too short to matter, since this runs on every row at each key. */

@@ -42,7 +42,7 @@ test('a blank row moved to the top is dropped, and the others keep their ids', (
   assert.equal(draftsDiffer(moved, draft), false);
   assert.deepEqual(
     bodyOfDraft(moved, challenge, randomUUID).items,
-    [a, b, c].map(({ id, text }) => ({ id, text })),
+    [a, b, c].map(({ id, text }) => ({ id, text, kind: 'once' })),
   );
 });
 

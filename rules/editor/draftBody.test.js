@@ -76,9 +76,9 @@ test('daily rows share one number unless they have their own, and an unnamed amo
     newRow('', { kind: 'daily' }),
   ];
   assert.deepEqual(itemsOf(draftOf(rows, { days: ' 75 days' })), [
-    { text: 'Read', days: 75 },
-    { text: 'Walk', days: 30 },
-    { text: 'Mine', target: 1378, unit: '£' },
+    { text: 'Read', kind: 'daily', days: 75 },
+    { text: 'Walk', kind: 'daily', days: 30 },
+    { text: 'Mine', kind: 'amount', target: 1378, unit: '£' },
   ]);
 });
 

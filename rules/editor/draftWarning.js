@@ -1,12 +1,10 @@
 import { formatAmount } from '../amounts.js';
-import { AMOUNT, DAILY, kindOf } from '../challenge/items.js';
-import { isTicked } from '../tracking/progress.js';
+import { isDaily, kindOf, takesEntries } from '../challenge/kinds.js';
 import { countOf, excerptOf } from '../text.js';
+import { isTicked } from '../tracking/progress.js';
 import { totalOf } from '../tracking/totals.js';
 
 const NAMED_AT_MOST = 3;
-
-const KIND_WORDS = { null: 'an item to tick once', [DAILY]: 'daily', [AMOUNT]: 'an amount' };
 
 const quoted = ({ text }) => `“${excerptOf(text, 60)}”`;
 
@@ -14,20 +12,19 @@ const entriesOf = (total) => countOf(total.entries, 'entry', 'entries');
 
 /** What becomes of the owner's entries or tick when `before` turns into `after`, or null if nothing does. */
 function effectOn(participation, before, after, region) {
-  if (!kindOf(before)) return isTicked(participation, before.id) ? 'Your tick will be cleared.' : null;
+  if (!takesEntries(before)) return isTicked(participation, before.id) ? 'Your tick will be cleared.' : null;
   const total = totalOf(participation, before.id);
   if (total.entries === 0) return null;
-  if (!after || !kindOf(after))
+  if (!after || !takesEntries(after))
     return `Your ${entriesOf(total)} will stop counting, but stay in your export.`;
-  const reading = after.days
-    ? countOf(total.dayCount, 'day')
-    : formatAmount(total.amount, after.unit, region);
+  const { count, unit } = kindOf(after).count(after, total);
+  const reading = isDaily(after) ? countOf(count, 'day') : formatAmount(count, unit, region);
   return `Your ${entriesOf(total)} will count as ${reading}.`;
 }
 
 function describeChange(before, after) {
-  if (!after) return kindOf(before) && 'is removed';
-  if (kindOf(before) !== kindOf(after)) return `becomes ${KIND_WORDS[kindOf(after)]}`;
+  if (!after) return takesEntries(before) && 'is removed';
+  if (kindOf(before) !== kindOf(after)) return `becomes ${kindOf(after).words.noun}`;
   return before.unit && after.unit && before.unit !== after.unit ? `is counted in ${after.unit}` : null;
 }
 
@@ -42,7 +39,7 @@ export function warningAboutEdit(seen, items, participation = { ticks: {} }, reg
   const edited = new Map(items.map((item) => [item.id, item]));
   const shared = seen.visibility === 'friends';
   const lostTicks = seen.items.filter(
-    (item) => !edited.has(item.id) && !kindOf(item) && isTicked(participation, item.id),
+    (item) => !edited.has(item.id) && !takesEntries(item) && isTicked(participation, item.id),
   );
   const changes = seen.items.flatMap((before) => {
     const after = edited.get(before.id);

@@ -1,4 +1,5 @@
-import { dayNumber, periodAround, weekdayOfNumber } from '../days.js';
+import { dayNumber, LAST_DAY, periodAround, weekdayOfNumber } from '../days.js';
+import { asksOf } from './rhythms.js';
 
 // What a plan asks of each day. Days are day numbers here, and every walk jumps over pauses, so that
 // the cost follows the number of ticks and pauses, not the years between them.
@@ -19,7 +20,7 @@ function spansOff({ startOn, pauses }) {
 }
 
 export function calendarOf(plan, weekStart) {
-  const { weekdays, times, per } = plan.rhythm ?? {};
+  const { weekdays, times, per } = asksOf(plan.rhythm);
   const spans = spansOff(plan);
 
   /** The first day from `number` on that is neither paused nor before the start. It may be Infinity. */
@@ -31,7 +32,7 @@ export function calendarOf(plan, weekStart) {
   /** The first open day from `number` on that is one of the plan's weekdays, if it has any. */
   function nextDue(number) {
     let day = nextOpen(number);
-    while (weekdays && day < Infinity && !weekdays.includes(weekdayOfNumber(day))) day = nextOpen(day + 1);
+    while (day <= LAST_DAY && !weekdays.includes(weekdayOfNumber(day))) day = nextOpen(day + 1);
     return day;
   }
 

@@ -1,7 +1,12 @@
 import { formatAmount } from '../amounts.js';
+import { addAmounts } from '../challenge/items.js';
+import { asksAmount, isDaily, measureOf, MIXED, takesEntries } from '../challenge/kinds.js';
 import { dayFromNumber, dayNumber, daysBetween } from '../days.js';
-import { addAmounts, AMOUNT, kindOf, measureOf } from '../challenge/items.js';
+import { countOf } from '../text.js';
+import { isSettled } from '../tracking/progress.js';
+import { entryDays, hasEntryOn, totalOf } from '../tracking/totals.js';
 import { sumOfAmounts } from '../views/measures.js';
+import { calendarOf } from './calendar.js';
 import {
   describeDaysLeft,
   describeHold,
@@ -10,11 +15,8 @@ import {
   firstOf,
   forecastFinish,
 } from './pace.js';
-import { isSettled } from '../tracking/progress.js';
+import { isEveryDay } from './rhythms.js';
 import { daysAhead, recordOn } from './standing.js';
-import { calendarOf } from './calendar.js';
-import { countOf } from '../text.js';
-import { entryDays, hasEntryOn, totalOf } from '../tracking/totals.js';
 
 // The pace of any challenge. A daily item that is behind sets it, since it cannot be hurried. Then amounts
 // do, and with only plain items left it is that of pace.js. `when` is `{ day, weekStart }`.
@@ -29,7 +31,7 @@ const openItems = ({ items }, participation) => items.filter(({ id }) => !isSett
 /** How many days the slowest daily item has `left`, and the days `ahead` on which it can have them. */
 function slowestDaily(open, participation, { day, weekStart = 1 }) {
   const [slowest] = open
-    .filter(({ days }) => days)
+    .filter(isDaily)
     .map(({ id, days }) => {
       const total = totalOf(participation, id);
       const left = days - total.dayCount;
@@ -54,7 +56,7 @@ export function forecastOf(challenge, participation, when) {
   const open = openItems(challenge, participation);
   const daily = slowestDaily(open, participation, when);
   if (daily) return endOf(daily);
-  if (!participation.rhythm || open.some(kindOf)) return null;
+  if (!participation.rhythm || open.some(takesEntries)) return null;
   return forecastFinish(participation, challenge.itemCount, when);
 }
 
@@ -78,7 +80,7 @@ function describeAmountRate(left, words, participation, when) {
   const per = (times) => words(Math.min(left, roundedUp(left / times)));
   const daysLeft = daysBetween(when.day, finishBy) + 1;
   if (daysLeft === 1) return `${words(left)} today`;
-  if (rhythm && rhythm.weekdays?.length !== 7) {
+  if (rhythm && !isEveryDay(rhythm)) {
     const due = firstOf(daysAhead(...recordOn(participation, when)), MOST_DUE_DAYS, dayNumber(finishBy));
     return due.length > 0 ? `${per(due.length)} each time` : `${words(left)} to go`;
   }
@@ -93,7 +95,7 @@ function describeAmountRate(left, words, participation, when) {
 /** As `describePace`, and "2 days behind", "12 days left · 3.1 km a day" or "36.6 km to go". */
 export function paceOf(challenge, participation, when, region) {
   const open = participation.totals ? openItems(challenge, participation) : [];
-  if (!open.some(kindOf)) return describePace(participation, challenge.itemCount, when);
+  if (!open.some(takesEntries)) return describePace(participation, challenge.itemCount, when);
   const { finishBy } = participation;
   const hold = describeHold(participation, when.day);
   if (hold) return hold.words;
@@ -101,10 +103,10 @@ export function paceOf(challenge, participation, when, region) {
   const daily = slowestDaily(open, participation, when);
   const behind = daily && finishBy ? daysBehind(daily, finishBy) : 0;
   if (behind > 0) return `${countOf(behind, 'day')} behind`;
-  const amounts = open.filter(({ target }) => target);
+  const amounts = open.filter(asksAmount);
   if (amounts.length === 0) return describeOnTrack(endOf(daily), when.day);
   const daysLeft = finishBy && describeDaysLeft(finishBy, when.day);
-  if (measureOf(amounts) !== AMOUNT) return daysLeft;
+  if (measureOf(amounts) === MIXED) return daysLeft;
   const { count, goal, unit } = sumOfAmounts(amounts, participation);
   const words = (amount) => formatAmount(amount, unit, region);
   const left = addAmounts(goal, -count);

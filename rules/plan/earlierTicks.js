@@ -1,8 +1,9 @@
+import { takesEntries } from '../challenge/kinds.js';
 import { dayFromNumber, dayNumber, periodAround } from '../days.js';
-import { kindOf } from '../challenge/items.js';
-import { firstOf } from './pace.js';
-import { daysAhead, doneDays } from './standing.js';
 import { calendarOf } from './calendar.js';
+import { firstOf } from './pace.js';
+import { periodOfRhythm } from './rhythms.js';
+import { daysAhead, doneDays } from './standing.js';
 
 /**
  * How to record items that were done at some unknown time: `days`, as `[itemId, day]` for each that is still to
@@ -16,15 +17,16 @@ export function earlierTicks(challenge, participation, itemIds, { day: today, we
   const [firstDone] = doneDays(participation);
   const known = startOn ? [startOn] : [startedDay, finishBy, firstDone];
   const [start] = [today, ...known].filter(Boolean).sort();
-  const before = (number) => periodAround(number, rhythm.per, weekStart).first - 1;
-  const uncounted = rhythm?.times ? before(before(dayNumber(start))) : dayNumber(start) - 1;
-  const isOpen = (item) => itemIds.includes(item.id) && !kindOf(item) && !stamps.ticks[item.id];
+  const period = periodOfRhythm(rhythm);
+  const before = (number) => periodAround(number, period, weekStart).first - 1;
+  const uncounted = period ? before(before(dayNumber(start))) : dayNumber(start) - 1;
+  const isOpen = (item) => itemIds.includes(item.id) && !takesEntries(item) && !stamps.ticks[item.id];
   const open = challenge.items.filter(isOpen);
   const planned = daysAhead([], dayNumber(start), calendarOf(participation, weekStart));
   const due = rhythm && startOn && !firstDone ? firstOf(planned, open.length, dayNumber(today) - 1) : [];
   const surplus = open.length - due.length;
   return {
     days: open.map(({ id }, index) => [id, dayFromNumber(due[index - surplus] ?? uncounted)]),
-    plan: startOn || rhythm?.times ? {} : { startOn: start },
+    plan: startOn || period ? {} : { startOn: start },
   };
 }

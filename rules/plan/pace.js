@@ -1,9 +1,10 @@
 import { dayFromNumber, dayNumber, daysBetween, isDay } from '../days.js';
 import { LIMITS } from '../limits.js';
-import { daysAhead, recordOn } from './standing.js';
+import { countOf } from '../text.js';
 import { calendarOf } from './calendar.js';
 import { nameDay } from './planWords.js';
-import { countOf } from '../text.js';
+import { periodOfRhythm } from './rhythms.js';
+import { daysAhead, recordOn } from './standing.js';
 
 export const skippedCount = ({ ticks }) => Object.values(ticks).filter(({ skipped }) => skipped).length;
 
@@ -55,7 +56,7 @@ export function describeDeadline(participation, itemCount, today) {
 export function firstOf(days, most, last = Infinity) {
   const taken = [];
   for (const number of days) {
-    if (taken.length === most || number > last) break;
+    if (taken.length >= most || number > last) break;
     taken.push(number);
   }
   return taken;
@@ -119,7 +120,7 @@ export function finishAfterPause({ rhythm, startOn, finishBy }, { from, to }) {
   const first = startOn > from ? startOn : from;
   if (!finishBy || finishBy < first || to < first) return null;
   let moved = dayNumber(finishBy) + daysBetween(first, to) + 1;
-  if (rhythm?.weekdays) {
+  if (rhythm && !periodOfRhythm(rhythm)) {
     const dueFrom = (pauses) => daysAhead([], dayNumber(first), calendarOf({ rhythm, pauses }));
     const count = firstOf(dueFrom({}), LIMITS.items, dayNumber(finishBy)).length;
     moved = Math.max(moved, ...firstOf(dueFrom({ pause: { from, to } }), count));

@@ -1,15 +1,9 @@
 import dayjs from 'dayjs';
 import { daysBetween } from '../days.js';
-import { describeWeekdays } from '../reminders/reminderWords.js';
-
-const TIMES = [null, 'Once', 'Twice'];
+import { rhythmKindOf } from './rhythms.js';
 
 /** "Any time", "Every day", "Mon, Wed, Fri" or "3 times a week". */
-export function describeRhythm(rhythm, weekStart) {
-  if (!rhythm) return 'Any time';
-  if (rhythm.weekdays) return describeWeekdays(rhythm.weekdays, weekStart);
-  return `${TIMES[rhythm.times] ?? `${rhythm.times} times`} a ${rhythm.per}`;
-}
+export const describeRhythm = (rhythm, weekStart) => rhythmKindOf(rhythm).words(rhythm, weekStart);
 
 /** "9 Oct", with the year once it is far enough from `today` to be mistaken. */
 export const nameDay = (day, today, pattern = 'D MMM') =>

@@ -1,7 +1,8 @@
-import { dayFromNumber, dayNumber } from '../days.js';
-import { calendarOf } from './calendar.js';
-import { tickedDays } from './streaks.js';
+import { dayFromNumber, dayNumber, LAST_DAY } from '../days.js';
 import { withCountedDays } from '../tracking/totals.js';
+import { calendarOf } from './calendar.js';
+import { periodOfRhythm } from './rhythms.js';
+import { tickedDays } from './streaks.js';
 
 /** The days that are done, oldest first. Status, streaks, pace and charts all take them from here. */
 export function doneDays(participation) {
@@ -62,7 +63,7 @@ export const streaksOf = (done, today, calendar) =>
 /** The days from `today` on that the plan still asks for, taking each week's or month's as early as can be. */
 export function* daysAhead(done, today, { unit, nextOpen, nextDue, periodOf }) {
   let number = nextDue(done.at(-1) === today ? today + 1 : today);
-  while (number < Infinity) {
+  while (number <= LAST_DAY) {
     if (unit === 'day') {
       yield number;
       number = nextDue(number + 1);
@@ -103,7 +104,7 @@ export function standingOn(participation, { day, weekStart }) {
   const upcoming = startOn !== null && day < startOn;
   const reopens = calendar.nextOpen(today);
   const pause = !upcoming && reopens > today ? { until: dayOrNull(reopens - 1) } : null;
-  const period = rhythm?.times ? calendar.periodOf(today) : null;
+  const period = periodOfRhythm(rhythm) ? calendar.periodOf(today) : null;
 
   function status() {
     if (upcoming) return 'upcoming';

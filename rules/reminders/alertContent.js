@@ -1,8 +1,9 @@
 import { BRITISH } from '../amounts.js';
 import { goesByTitle } from '../challenge/items.js';
-import { describeItemCount } from '../views/measures.js';
+import { asksAmount, isDaily } from '../challenge/kinds.js';
 import { isSettled, nextItem } from '../tracking/progress.js';
 import { isActive } from '../tracking/states.js';
+import { describeItemCount } from '../views/measures.js';
 
 const NOTICE = 'Open the app to keep your later reminders coming.';
 
@@ -12,15 +13,15 @@ const LISTED_CHALLENGES = 4;
 /** A notification may ring on a later day too, so once `day` has all its daily items it names the first again. */
 function itemToName(challenge, participation, day) {
   const next = nextItem(challenge, participation, day);
-  if (!participation || next?.days) return next;
-  return challenge.items.find(({ id, days }) => days && !isSettled(participation, id)) ?? next;
+  if (!participation || (next && isDaily(next))) return next;
+  return challenge.items.find((item) => isDaily(item) && !isSettled(participation, item.id)) ?? next;
 }
 
 /** What there is to do next in a challenge, started or not. */
 export function nextStepWords(challenge, participation, { day, region = BRITISH } = {}) {
   const item = itemToName(challenge, participation, day);
   if (goesByTitle(item, challenge)) return `${describeItemCount(item, participation, region)} so far`;
-  if (item?.target) return `${item.text}: ${describeItemCount(item, participation, region)}`;
+  if (item && asksAmount(item)) return `${item.text}: ${describeItemCount(item, participation, region)}`;
   if (item) return `${participation ? 'Next' : 'Start with'}: ${item.text}`;
   return isActive(participation) ? 'Every item is ticked. Mark it complete.' : 'Every item is ticked.';
 }
@@ -33,7 +34,7 @@ function aboutOne({ challenge, participation }, setting) {
     lines: [nextStepWords(challenge, participation, setting)],
     challengeId: challenge.id,
     itemId: item?.id,
-    ...(item?.target && { logs: true }),
+    ...(item && asksAmount(item) && { logs: true }),
   };
 }
 

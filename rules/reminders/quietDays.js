@@ -1,7 +1,8 @@
 import { addDays, dayFromNumber, dayNumber, periodAround } from '../days.js';
 import { memberDay } from '../memberDay.js';
-import { doneDays, standingOn } from '../plan/standing.js';
 import { calendarOf } from '../plan/calendar.js';
+import { periodOfRhythm } from '../plan/rhythms.js';
+import { doneDays, standingOn } from '../plan/standing.js';
 import { occurrencesAfter } from './schedule.js';
 
 /** How far ahead a quiet day is looked for. */
@@ -17,8 +18,9 @@ export function quietDaysOf(participation, weekStart) {
   const { rhythm, startOn, pauses } = participation;
   const { nextOpen } = calendarOf(participation, weekStart);
   const lastDone = doneDays(participation).at(-1) ?? dayFromNumber(0);
-  const lastEarned = rhythm?.times
-    ? dayFromNumber(periodAround(dayNumber(lastDone), rhythm.per, weekStart).last)
+  const period = periodOfRhythm(rhythm);
+  const lastEarned = period
+    ? dayFromNumber(periodAround(dayNumber(lastDone), period, weekStart).last)
     : lastDone;
   const pauseEnds = Object.values(pauses ?? {}).map((pause) => pause?.to ?? pause?.from);
   const statuses = new Map();
@@ -29,7 +31,7 @@ export function quietDaysOf(participation, weekStart) {
     if (reminder.evenWhenDone || day > lastEarned) return null;
     if (!statuses.has(day)) statuses.set(day, standingOn(participation, { day, weekStart }).status);
     if (statuses.get(day) === 'done') return 'done';
-    return rhythm?.times && statuses.get(day) === 'rest' ? 'reached' : null;
+    return period && statuses.get(day) === 'rest' ? 'reached' : null;
   }
 
   const lastChange = [lastEarned, startOn, ...pauseEnds].filter(Boolean).sort().at(-1);

@@ -26,7 +26,7 @@ function hasTickSince(moment, days, scene) {
   const marks = Object.keys(participation.ticks)
     .filter((itemId) => onDays(participation.ticks[itemId]))
     .flatMap((itemId) => openTick(participation, itemId).marks);
-  const logged = Object.values(entries).filter(onDays);
+  const logged = Object.values(entries).filter((entry) => onDays(entry) && !entry.undone);
   return [...marks.map(({ at }) => at), ...logged.map(({ createdAt }) => Date.parse(createdAt))].some(
     (stamp) => onDevice(stamp, scene) >= moment,
   );

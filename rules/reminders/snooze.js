@@ -13,15 +13,15 @@ export const snoozeEnd = (pressedAt, minutes = snoozeMinutesOf()) => toIso(+pres
 
 export const isSnoozed = (reminder, now) => reminder.enabled && Date.parse(reminder.snoozedUntil) > now;
 
-/** The longer snoozes on offer, each `{ label, moment }`. Tomorrow's is at the reminder's own time. */
+/** The longer snoozes on offer, each `{ name, label, moment }`. Tomorrow's is at the reminder's own time. */
 export function laterSnoozes({ time }, { now, ...clock }) {
   const today = memberDay(now, clock);
   const inAnHour = now + 60 * MINUTE_MS;
   const evening = nextOccurrence({ date: today, time: EVENING }, inAnHour, clock.drift);
   const date = addDays(today, clockParts(time).hour < clock.dayStartHour ? 2 : 1);
   return [
-    { label: 'In an hour', moment: inAnHour },
-    { label: 'This evening', moment: evening },
-    { label: 'Tomorrow', moment: nextOccurrence({ date, time }, now, clock.drift) },
+    { name: 'hour', label: 'In an hour', moment: inAnHour },
+    { name: 'evening', label: 'This evening', moment: evening },
+    { name: 'tomorrow', label: 'Tomorrow', moment: nextOccurrence({ date, time }, now, clock.drift) },
   ].filter(({ moment }) => moment !== null);
 }

@@ -1,40 +1,54 @@
 import * as v from 'valibot';
 import { CHALLENGE_FIELDS, CHALLENGE_STATUSES } from '../challenge/challenge.js';
+import { isImplied, KIND_NAMES, kindNamed, KINDS, NUMBER_FIELDS } from '../challenge/kinds.js';
 import { LIMITS } from '../limits.js';
-import { amount } from './entry.js';
-import { flag, list, object, oneOf, reference, text, uuid, writeBody } from './fields.js';
+import { dayCount, flag, list, object, oneOf, reference, text, uuid, writeBody } from './fields.js';
 import { datesInOrder, suggestionEntries } from './plan.js';
 
-const notDays = `Days must be a whole number from ${LIMITS.daysMin} to ${LIMITS.daysMax}.`;
-
-const dayCount = v.pipe(
-  v.number(notDays),
-  v.integer(notDays),
-  v.minValue(LIMITS.daysMin, notDays),
-  v.maxValue(LIMITS.daysMax, notDays),
-);
-
-/** The entries of an item's options, for forms too. Null clears one. */
+/** For forms too. Null clears one. */
 export const itemOptionEntries = {
-  days: v.nullish(dayCount),
-  target: v.nullish(amount('The target')),
   unit: v.nullish(text('A unit', LIMITS.unit)),
   section: v.nullish(text('A section', LIMITS.section)),
 };
 
 export const itemText = text('An item', LIMITS.itemText, { required: 'An item cannot be blank.' });
 
-const item = v.pipe(
-  object({
-    id: uuid('An item id'),
-    text: itemText,
-    ...itemOptionEntries,
-  }),
-  v.forward(
-    v.check(({ days, target }) => !(days && target), 'An item can have days or a target, not both.'),
-    ['target'],
-  ),
+/** Null clears a number, and with it a kind that follows from that number. */
+function itemOfKind(kind) {
+  const numberOf = (name) => {
+    const schema = kind.numbers[name]?.schema();
+    if (!schema)
+      return isImplied(kind) ? ANY_NUMBER[name] : v.nullish(v.never(`${name} is not for this kind of item.`));
+    return isImplied(kind) ? v.nullable(schema) : schema;
+  };
+  return v.pipe(
+    object({
+      id: uuid('An item id'),
+      text: itemText,
+      kind: v.nullish(oneOf('kind', KIND_NAMES)),
+      ...Object.fromEntries(NUMBER_FIELDS.map((name) => [name, numberOf(name)])),
+      ...itemOptionEntries,
+    }),
+    v.forward(
+      v.check(
+        (sent) => !isImplied(kind) || !(sent.days && sent.target),
+        'An item can have days or a target, not both.',
+      ),
+      ['target'],
+    ),
+  );
+}
+
+const ANY_NUMBER = Object.fromEntries(
+  NUMBER_FIELDS.map((name) => [
+    name,
+    v.nullish(KINDS.find(({ numbers }) => numbers[name]).numbers[name].schema()),
+  ]),
 );
+
+const ITEMS = new Map(KINDS.map((kind) => [kind, itemOfKind(kind)]));
+
+const item = v.lazy((input) => ITEMS.get(kindNamed(input?.kind)));
 
 const itemIds = (label) =>
   v.optional(list(label, reference('That is not an item id.'), { max: LIMITS.items }));
@@ -71,7 +85,7 @@ export const challengeSchema = v.pipe(writeBody(entries), datesInOrder);
 
 const MONTHS = Array.from({ length: 12 }, (_, index) => index + 1);
 
-export const spanSchema = v.nullish(object({ days: dayCount, month: v.optional(oneOf('month', MONTHS)) }));
+export const spanSchema = v.nullish(object({ days: dayCount(), month: v.optional(oneOf('month', MONTHS)) }));
 
 /** Curators and the catalogue's files write the same shape, with a status and a span. */
 export const catalogueChallengeSchema = v.pipe(

@@ -1,26 +1,41 @@
 import * as v from 'valibot';
 import { readAmount } from '../amounts.js';
 import { LIMITS } from '../limits.js';
-import { object, text } from './fields.js';
-import { tickDetailEntries } from './participation.js';
+import { noteLimit } from '../tracking/notes.js';
+import { day, object, text } from './fields.js';
 
-/** An entry as typed. `amount` stays text, for `readAmount`. `isTaken` says that a day cannot have another. */
-export function entryFormSchema({ latest, tooLate, storedNote, unit, region, isTaken }) {
-  const { day, note } = tickDetailEntries(latest, storedNote, tooLate);
+function typedAmount({ unit, region }) {
   const problemOf = (typed) => readAmount(typed, region, { unit }).problem;
+  return v.pipe(
+    v.string(),
+    v.check(
+      (typed) => !problemOf(typed),
+      ({ input }) => problemOf(input),
+    ),
+  );
+}
+
+/**
+ * A tick or an entry as typed. With `counting` it has an `amount`, which stays text, for `readAmount`. `isTaken`
+ * says that a day cannot have another. One that `mayBeUndone` needs no day.
+ */
+export function dayAndNoteSchema({
+  latest,
+  tooLate = 'Choose today or an earlier day.',
+  storedNote,
+  counting,
+  isTaken,
+  mayBeUndone,
+}) {
+  const doneOn = v.pipe(
+    day('The day'),
+    v.check((each) => each <= latest, tooLate),
+    v.check((each) => !isTaken?.(each), 'It is already ticked on that day.'),
+  );
   return object({
-    amount: v.pipe(
-      v.string(),
-      v.check(
-        (typed) => !problemOf(typed),
-        ({ input }) => problemOf(input),
-      ),
-    ),
-    day: v.pipe(
-      v.nonNullable(day, 'Choose a day.'),
-      v.check((each) => !isTaken(each), 'It is already ticked on that day.'),
-    ),
-    note,
+    ...(counting && { amount: typedAmount(counting) }),
+    day: mayBeUndone ? v.nullable(doneOn) : v.nonNullable(doneOn, 'Choose a day.'),
+    note: text('A note', noteLimit(storedNote), { multiline: true }),
     photoId: v.nullable(v.string()),
   });
 }

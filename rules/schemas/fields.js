@@ -1,5 +1,6 @@
 import * as v from 'valibot';
 import { isDay } from '../days.js';
+import { LIMITS } from '../limits.js';
 import { textLength, toOneLine, trimText } from '../text.js';
 
 // NUL cuts a string short in SQLite, and half a surrogate pair cannot be stored as UTF-8.
@@ -92,3 +93,22 @@ export function wholeNumber(label) {
   const message = `${label} must be a whole number, 0 or more.`;
   return v.pipe(v.number(message), v.safeInteger(message), v.minValue(0, message));
 }
+
+export const numberFrom = (least, most, message) =>
+  v.pipe(v.number(message), v.integer(message), v.minValue(least, message), v.maxValue(most, message));
+
+export const dayCount = () =>
+  numberFrom(
+    LIMITS.daysMin,
+    LIMITS.daysMax,
+    `Days must be a whole number from ${LIMITS.daysMin} to ${LIMITS.daysMax}.`,
+  );
+
+/** Over 0, with up to three decimals. `label` begins each message. */
+export const amount = (label) =>
+  v.pipe(
+    v.number(`${label} must be a number.`),
+    v.gtValue(0, `${label} must be more than 0.`),
+    v.maxValue(LIMITS.amount, `${label} can be at most a billion.`),
+    v.check((value) => Number(value.toFixed(3)) === value, `${label} can have at most three decimals.`),
+  );

@@ -1,6 +1,5 @@
 import * as v from 'valibot';
 import { LIMITS } from '../limits.js';
-import { noteLimit } from '../tracking/notes.js';
 import { STATES } from '../tracking/states.js';
 import { TICK_FIELDS } from '../tracking/tickFields.js';
 import {
@@ -11,7 +10,6 @@ import {
   object,
   oneOf,
   reference,
-  text,
   timestamp,
   wholeNumber,
   writeBody,
@@ -89,16 +87,3 @@ export const participationSchema = v.pipe(
   }),
   datesInOrder,
 );
-
-/** The form for an item's day and note. Without a day, the item is not ticked. */
-export const tickDetailsSchema = (...limits) => object(tickDetailEntries(...limits));
-
-export const tickDetailEntries = (latestDay, storedNote, tooLate = 'Choose today or an earlier day.') => ({
-  day: v.nullable(
-    v.pipe(
-      day('The day'),
-      v.check((value) => value <= latestDay, tooLate),
-    ),
-  ),
-  note: text('A note', noteLimit(storedNote), { multiline: true }),
-});

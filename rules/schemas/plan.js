@@ -1,10 +1,8 @@
 import * as v from 'valibot';
 import { DATES_OUT_OF_ORDER } from '../challenge/challenge.js';
 import { LIMITS } from '../limits.js';
+import { MOST_TIMES } from '../plan/rhythms.js';
 import { day, list, object, oneOf, text, wholeNumber } from './fields.js';
-
-/** More would be more than one a day. */
-export const MOST_TIMES = { week: 7, month: 31 };
 
 const notAWeekday = 'Weekdays are whole numbers from 0 (Sunday) to 6 (Saturday).';
 

@@ -1,13 +1,14 @@
-import { DAILY, kindOf } from '../challenge/items.js';
+import { kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
 import { LIMITS } from '../limits.js';
+import { RuleError } from '../RuleError.js';
+import { laterIso, mergeFields, toIso } from '../stamps.js';
 import { checkNote, joinNotes, mergeNote } from './notes.js';
 import { refitAfterChange } from './participation.js';
-import { RuleError } from '../RuleError.js';
 import { endedRunOf } from './runs.js';
-import { laterIso, mergeFields, toIso } from '../stamps.js';
 import { emptied, totalOf, withEntry, withoutEntry } from './totals.js';
 
-export const ENTRY_FIELDS = ['day', 'amount', 'note', 'photoId'];
+/** An entry that is `undone` counts for nothing. It stays for its note and photo, as an unticked item's do. */
+export const ENTRY_FIELDS = ['day', 'amount', 'note', 'photoId', 'undone'];
 
 /** The number of the run that an entry counts in. Like a tick, one made after a restart goes on into the next. */
 export function runOfEntry(participation, { run, earlier, createdAt }) {
@@ -38,14 +39,14 @@ export const outlivesDeletion = (entry, at) => entry?.stamps.restored > at;
 function newEntry({ challengeId, itemId, day, run, earlier }, { id, participation, challenge, at }) {
   // What was logged offline outlives an item that its owner removed meanwhile.
   const isCounted = (item) =>
-    item.id === itemId && (kindOf(item) || totalOf(participation, itemId).entries > 0);
+    item.id === itemId && (takesEntries(item) || totalOf(participation, itemId).entries > 0);
   if (!challenge.items.some(isCounted) && !challenge.formerItemIds.includes(itemId)) {
     throw new RuleError('invalid', 'Only a daily item or an amount takes entries.', 'itemId');
   }
   const runs = [participation, ...participation.runs];
   const count = runs
     .flatMap(({ totals = {} }) => Object.values(totals))
-    .reduce((sum, { entries }) => sum + entries, 0);
+    .reduce((sum, { entries, undone = 0 }) => sum + entries + undone, 0);
   if (count >= LIMITS.entriesPerChallenge) {
     throw new RuleError(
       'too_many_entries',
@@ -81,13 +82,16 @@ export function countEntry(participation, challenge, { before, after, sameDay = 
   let total = totalOf(run, itemId);
   if (before) {
     const dayStays = sameDay.some(
-      (each) => each.id !== before.id && runOfEntry(participation, each) === number,
+      (each) => each.id !== before.id && !each.undone && runOfEntry(participation, each) === number,
     );
     total = withoutEntry(total, before, dayStays);
   }
   if (after) total = { ...withEntry(total, after), ...(before && { last: total.last ?? after.amount }) };
   // A run that was imported has no kinds of its own.
-  const kind = total.kind ?? kindOf(challenge.items.find(({ id }) => id === itemId) ?? {});
+  const kind =
+    total.kind ??
+    challenge.items.filter((item) => item.id === itemId && takesEntries(item)).map(kindOf)[0]?.name ??
+    null;
   const counted = { ...run, totals: { ...run.totals, [itemId]: { ...total, kind } } };
   if (run === participation) return refitAfterChange(participation, counted, challenge);
   return { ...participation, runs: participation.runs.map((each) => (each === run ? counted : each)) };
@@ -123,15 +127,20 @@ export function listedEntries(participation, entries, number = participation.run
   const listed = new Map();
   const inRun = entries.filter((entry) => runOfEntry(participation, entry) === number);
   for (const entry of inRun.sort((a, b) => compare(a.day, b.day) || byCreation(a, b))) {
-    const key = totalOf(run, entry.itemId).kind === DAILY ? entry.itemId + entry.day : entry.id;
+    const { isDaily, asksAmount } = kindNamed(totalOf(run, entry.itemId).kind);
+    const key = isDaily && !asksAmount ? entry.itemId + entry.day : entry.id;
     const twin = listed.get(key);
     if (!twin) listed.set(key, { ...entry, ids: [entry.id] });
     else
-      Object.assign(twin, {
-        ids: [...twin.ids, entry.id],
-        note: joinNotes(twin.note, entry.note),
-        photoId: twin.photoId ?? entry.photoId,
-      });
+      Object.assign(
+        twin,
+        {
+          ids: [...twin.ids, entry.id],
+          note: joinNotes(twin.note, entry.note),
+          photoId: twin.photoId ?? entry.photoId,
+        },
+        twin.undone && { undone: entry.undone },
+      );
   }
-  return [...listed.values()];
+  return [...listed.values()].filter(({ undone, note, photoId }) => !undone || note || photoId);
 }

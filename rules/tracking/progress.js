@@ -1,5 +1,5 @@
-import { DAILY, kindOf } from '../challenge/items.js';
-import { countOfItem, hasEntryOn, totalOf } from './totals.js';
+import { isDaily, kindNamed, takesEntries } from '../challenge/kinds.js';
+import { countOfItem, isMetOn, totalOf } from './totals.js';
 
 /** Multiplying first keeps 29 of 100 from rounding down to 28. */
 export const percentOf = (done, total) => (total === 0 ? 0 : Math.floor((done * 100) / total));
@@ -10,7 +10,7 @@ const ROUNDING_ERROR = 1e-9;
 /** Each item has an equal share, which a counted one fills in proportion. Only the whole reads 100. */
 export function progressOf({ items }, participation) {
   const done = participation.doneItemIds.length;
-  const begun = items.filter((item) => kindOf(item) && !isTicked(participation, item.id));
+  const begun = items.filter((item) => takesEntries(item) && !isTicked(participation, item.id));
   if (begun.length === 0) return percentOf(done, items.length);
   const shares = begun.map((item) => countOfItem(item, participation)).map(({ count, goal }) => count / goal);
   const filled = shares.reduce((sum, share) => sum + share, done);
@@ -28,7 +28,7 @@ export const isSettled = (participation, itemId) =>
 /** Ticked for good, or a daily item that is ticked on `day`. */
 export function isTickedOn(participation, itemId, day) {
   const total = totalOf(participation, itemId);
-  return isTicked(participation, itemId) || (total.kind === DAILY && hasEntryOn(total, day));
+  return isTicked(participation, itemId) || (Boolean(kindNamed(total.kind).isDaily) && isMetOn(total, day));
 }
 
 /** Nothing is left to do about it on `day`. */
@@ -40,5 +40,5 @@ export function nextItem({ items }, participation, day) {
   if (!participation) return items[0] ?? null;
   if (!day || !participation.totals) return items.find(({ id }) => !isSettled(participation, id)) ?? null;
   const open = items.filter(({ id }) => !isSettledOn(participation, id, day));
-  return open.find(({ days }) => days) ?? open[0] ?? null;
+  return open.find(isDaily) ?? open[0] ?? null;
 }

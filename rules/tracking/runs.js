@@ -1,10 +1,10 @@
 import { datesOfSpan } from '../challenge/challenge.js';
 import { addDays, daysBetween } from '../days.js';
 import { daysAddedBy, pausesOf } from '../plan/pauses.js';
+import { bestStreak, tickedDays } from '../plan/streaks.js';
 import { dayOfStamp, toIso, wins } from '../stamps.js';
 import { ACTIVE, COMPLETED, isCompleted } from './states.js';
-import { bestStreak, tickedDays } from '../plan/streaks.js';
-import { storedTick } from './tickFields.js';
+import { BLANK_TICK, RUN_FIELDS, storedTick } from './tickFields.js';
 import { changeTicks, earliestDay } from './ticks.js';
 import { entryDays } from './totals.js';
 
@@ -65,20 +65,17 @@ export function endRun(participation, write, at) {
 
   changeTicks(participation, Object.keys(participation.ticks), (item, itemId) => {
     const ended = item.marks.filter((mark) => mark.run <= number && wins(end, mark.at));
-    const skipEnds = isPresent && item.tick.skipped && wins(end, item.stamps.skipped);
     item.marks = item.marks.filter((mark) => !ended.includes(mark));
-    const photoEnds = isPresent && wins(end, item.stamps.photoId);
-    const { note, photoId } = isPresent ? item.tick : {};
+    const endsWithRun = (name) => isPresent && wins(end, item.stamps[name]);
+    const leaving = RUN_FIELDS.filter(endsWithRun);
+    const left = Object.fromEntries(leaving.map((name) => [name, item.tick[name]]));
     keepTick(kept, itemId, {
+      ...left,
       day: earliestDay(ended),
-      note,
-      skipped: skipEnds,
-      skippedOn: item.tick.skippedOn,
-      photoId: photoEnds && photoId,
+      note: isPresent ? item.tick.note : undefined,
     });
-    if (photoEnds) item.tick.photoId = null;
+    for (const name of leaving) item.tick[name] = BLANK_TICK[name];
     if (isPresent || ended.length > 0) Object.assign(item.tick, { day: null, untickedOn: null });
-    if (skipEnds) Object.assign(item.tick, { skipped: false, skippedOn: null });
   });
 
   if (isPresent && participation.totals) participation.totals = {};
@@ -108,9 +105,9 @@ export function endedRunOf({ runs, stamps }, write, at) {
 export function addToEndedRun(participation, number, { write, changes, challenge, at }) {
   const run = participation.runs[number];
   const ticks = { ...run.ticks };
-  for (const [itemId, { done, day, note, skipped, photoId }] of changes) {
+  for (const [itemId, { done, day, note, ...rest }] of changes) {
     const notes = note ? participation.ticks[itemId]?.note : undefined;
-    keepTick(ticks, itemId, { day: done && (day ?? dayOfStamp(at)), note: notes, skipped, photoId });
+    keepTick(ticks, itemId, { ...rest, day: done && (day ?? dayOfStamp(at)), note: notes });
   }
   const finishes =
     write.state === COMPLETED &&
@@ -123,10 +120,9 @@ export function addToEndedRun(participation, number, { write, changes, challenge
 function keepTick(ticks, itemId, added) {
   const known = ticks[itemId] ?? {};
   const day = earliestDay([known, added].filter((each) => each.day));
-  const skipped = !day && Boolean(known.skipped || added.skipped);
-  const [note, photoId] = [added.note ?? known.note, added.photoId || known.photoId];
-  const skippedOn = skipped ? (known.skippedOn ?? added.skippedOn) : null;
-  const tick = storedTick({ done: Boolean(day), day, note, skipped, skippedOn, photoId });
+  const held = Object.fromEntries(RUN_FIELDS.map((name) => [name, added[name] || known[name]]));
+  const unskipped = (day || !held.skipped) && { skipped: false, skippedOn: null };
+  const tick = storedTick({ ...held, ...unskipped, done: Boolean(day), day, note: added.note ?? known.note });
   if (tick) ticks[itemId] = tick;
 }
 

@@ -1,6 +1,8 @@
+import { addAmounts } from '../challenge/items.js';
+import { isDaily, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
 import { addDays } from '../days.js';
-import { addAmounts, DAILY, kindOf } from '../challenge/items.js';
 import { dayOfStamp } from '../stamps.js';
+import { bitOf, daysIn, hasDay } from './daySets.js';
 import { changeTicks, markIdsOf } from './ticks.js';
 
 // A participation's `totals` sum up each counted item's entries, so that nothing but a list of them has to read
@@ -13,20 +15,13 @@ const REACHED = 'reached';
 
 export const totalOf = (participation, itemId) => participation?.totals?.[itemId] ?? NO_ENTRIES;
 
-const bitOf = (day) => 2 ** (Number(day.slice(8)) - 1);
-
-export const hasEntryOn = ({ months }, day) => (months[day.slice(0, 7)] & bitOf(day)) !== 0;
+export const hasEntryOn = ({ months }, day) => hasDay(months, day);
 
 /** The days that have an entry, oldest first. */
-export function entryDays({ months }) {
-  const days = [];
-  for (const month of Object.keys(months).sort()) {
-    for (let date = 1, bits = months[month]; bits > 0; date += 1, bits >>= 1) {
-      if (bits & 1) days.push(`${month}-${date < 10 ? '0' : ''}${date}`);
-    }
-  }
-  return days;
-}
+export const entryDays = ({ months }) => daysIn(months);
+
+/** Whether the item's entries on `day` were enough for that day. */
+export const isMetOn = (total, day) => hasDay(kindNamed(total.kind).metDays?.(total) ?? {}, day);
 
 function withDay(total, day, held) {
   if (hasEntryOn(total, day) === held) return total;
@@ -36,55 +31,61 @@ function withDay(total, day, held) {
   return { ...total, months, dayCount: total.dayCount + (held ? 1 : -1) };
 }
 
-export const withEntry = (total, { day, amount }) => ({
-  ...withDay(total, day, true),
-  entries: total.entries + 1,
-  amount: addAmounts(total.amount, amount),
-  last: amount,
-});
+/** An entry that is undone counts only towards the most that a challenge may hold. */
+function withUndone({ undone = 0, ...total }, step) {
+  return undone + step > 0 ? { ...total, undone: undone + step } : total;
+}
+
+export const withEntry = (total, { day, amount, undone }) =>
+  undone
+    ? withUndone(total, 1)
+    : {
+        ...withDay(total, day, true),
+        entries: total.entries + 1,
+        amount: addAmounts(total.amount, amount),
+        last: amount,
+      };
 
 /** `dayStays` says that another entry has the same day. */
-export const withoutEntry = (total, { day, amount }, dayStays) => ({
-  ...withDay(total, day, dayStays),
-  entries: total.entries - 1,
-  amount: addAmounts(total.amount, -amount),
-  // It may have been a slip, which must not be offered again.
-  last: total.last === amount ? null : total.last,
-});
+export const withoutEntry = (total, { day, amount, undone }, dayStays) =>
+  undone
+    ? withUndone(total, -1)
+    : {
+        ...withDay(total, day, dayStays),
+        entries: total.entries - 1,
+        amount: addAmounts(total.amount, -amount),
+        // It may have been a slip, which must not be offered again.
+        last: total.last === amount ? null : total.last,
+      };
 
 export const emptied = ({ kind, since }) => ({ ...NO_ENTRIES, kind, ...(since && { since }) });
 
-/** How far a counted item has got, as `{ count, goal }`: in days, or in its unit. `count` may pass `goal`. */
-export function countOfItem(item, participation) {
-  const total = totalOf(participation, item.id);
-  return item.days ? { count: total.dayCount, goal: item.days } : { count: total.amount, goal: item.target };
-}
-
-function dayReached(item, participation) {
-  const { count, goal } = countOfItem(item, participation);
-  if (count < goal) return null;
-  return entryDays(totalOf(participation, item.id)).at(item.days ? item.days - 1 : -1);
-}
+/** How far a counted item has got, as `{ count, goal, unit }`. */
+export const countOfItem = (item, participation) => kindOf(item).count(item, totalOf(participation, item.id));
 
 /** Has each total follow its item's kind, and ticks exactly the counted items that have reached their number. */
 export function fitTotals(participation, { items, stamps }) {
-  const counted = items.filter(kindOf);
+  const counted = items.filter(takesEntries);
   if (counted.length === 0 && !participation.totals) return;
 
-  const unused = Object.entries(participation.totals ?? {}).filter(([, { entries }]) => entries > 0);
+  const unused = Object.entries(participation.totals ?? {}).filter(
+    ([, total]) => total.entries > 0 || total.undone,
+  );
   const totals = Object.fromEntries(unused.map(([itemId, total]) => [itemId, { ...total, kind: null }]));
   for (const item of counted) {
     const { since, ...total } = totalOf(participation, item.id);
-    const isLate = kindOf(item) === DAILY && stamps.added[item.id] > Date.parse(participation.startedAt);
+    const isLate = isDaily(item) && stamps.added[item.id] > Date.parse(participation.startedAt);
     totals[item.id] = {
       ...total,
-      kind: kindOf(item),
+      kind: kindOf(item).name,
       ...(isLate && { since: dayOfStamp(stamps.added[item.id]) }),
     };
   }
   participation.totals = totals;
 
-  const reached = new Map(counted.map((item) => [item.id, dayReached(item, participation)]));
+  const reached = new Map(
+    counted.map((item) => [item.id, kindOf(item).reachedOn(item, totals[item.id]) || null]),
+  );
   const isWrong = (itemId) =>
     String(markIdsOf(participation, itemId)) !== (reached.get(itemId) ? REACHED : '') ||
     (reached.get(itemId) && participation.ticks[itemId].day !== reached.get(itemId));
@@ -106,10 +107,11 @@ function bitsBefore(month, day) {
 /** A month's days on which a daily item was owed and has no entry: from its `since` until it was ticked or skipped. */
 function lackingIn(total, { done, day, skipped, skippedOn } = {}) {
   const lastOwed = () => (skippedOn ? addDays(skippedOn, -1) : (entryDays(total).at(-1) ?? '0'));
+  const met = kindNamed(total.kind).metDays(total);
   const until = done ? day : skipped && lastOwed();
   return (month) => {
     const upTo = until ? bitsBefore(month, until) | (until.startsWith(month) && bitOf(until)) : WHOLE_MONTH;
-    return upTo & ~bitsBefore(month, total.since ?? '0') & ~total.months[month];
+    return upTo & ~bitsBefore(month, total.since ?? '0') & ~met[month];
   };
 }
 
@@ -119,11 +121,12 @@ export function withCountedDays(tickDays, { totals, ticks }) {
   const months = {};
   for (const day of tickDays) months[day.slice(0, 7)] |= bitOf(day);
   for (const [, total] of counted) {
-    for (const month in total.months) months[month] |= total.months[month];
+    const met = kindNamed(total.kind).metDays(total);
+    for (const month in met) months[month] |= met[month];
   }
-  for (const [itemId, total] of counted.filter(([, { kind }]) => kind === DAILY)) {
+  for (const [itemId, total] of counted.filter(([, { kind }]) => kindNamed(kind).isDaily)) {
     const lacking = lackingIn(total, ticks[itemId]);
     for (const month in months) months[month] &= ~lacking(month);
   }
-  return entryDays({ months });
+  return daysIn(months);
 }

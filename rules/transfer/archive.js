@@ -25,7 +25,7 @@ export function historyCsv({ participations, entries }) {
         run + 1,
         item?.text,
         day,
-        entry?.amount ?? Number(done),
+        entry && !entry.undone ? entry.amount : Number(Boolean(done)),
         item?.unit,
         note,
         photoId && photoFileName(photoId),

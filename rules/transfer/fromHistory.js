@@ -16,11 +16,11 @@ function roundTarget(total) {
 }
 
 function goalAfter(entries, unit) {
-  const isDaily =
+  const isOneADay =
     entries.every(({ amount }) => amount === 1) &&
     new Set(entries.map((entry) => entry.day)).size === entries.length;
-  const days = isDaily && USUAL_DAYS.find((count) => count > entries.length);
-  if (days) return { days };
+  const length = isOneADay && USUAL_DAYS.find((count) => count > entries.length);
+  if (length) return { days: length };
   const total = entries.reduce((sum, { amount }) => addAmounts(sum, amount), 0);
   return { target: roundTarget(total), unit: textLength(unit) <= LIMITS.unit ? unit : '' };
 }

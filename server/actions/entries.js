@@ -84,7 +84,9 @@ export async function entryPage(db, userId, query) {
     parseRecord,
   );
   return {
-    results: listedEntries(participation, results, query.run).map(({ ids, ...entry }) => entry),
+    results: listedEntries(participation, results, query.run)
+      .filter(({ undone }) => !undone)
+      .map(({ ids, ...entry }) => entry),
     next,
   };
 }

@@ -1,5 +1,5 @@
 import { setImmediate as letOthersIn } from 'node:timers/promises';
-import { kindOf } from '#rules/challenge/items';
+import { takesEntries } from '#rules/challenge/kinds';
 import { listParticipationsIn } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 
@@ -13,7 +13,7 @@ export async function countTicks(db, { id, items }) {
     for (const { ticks, totals } of rows.map(parseRecord)) {
       for (const [index, item] of items.entries()) {
         counts[index].ticks += Number(
-          (kindOf(item) ? totals?.[item.id]?.entries : ticks[item.id]?.done) ?? 0,
+          (takesEntries(item) ? totals?.[item.id]?.entries : ticks[item.id]?.done) ?? 0,
         );
       }
     }

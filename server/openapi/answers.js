@@ -2,7 +2,7 @@
 // field that is not listed here cannot leak out unnoticed.
 import * as v from 'valibot';
 import { CHALLENGE_STATUSES, CHALLENGE_TEXT } from '#rules/challenge/challenge';
-import { AMOUNT, DAILY } from '#rules/challenge/items';
+import { KIND_NAMES, NUMBER_FIELDS } from '#rules/challenge/kinds';
 import { spanSchema } from '#rules/schemas/challenge';
 import { pauseSchema, rhythmSchema } from '#rules/schemas/plan';
 import { STATES } from '#rules/tracking/states';
@@ -41,8 +41,10 @@ const items = v.array(
   record({
     id: text,
     text,
+    kind: v.optional(v.picklist(KIND_NAMES)),
     order: whole,
-    ...v.partial(record({ days: whole, target: v.number(), unit: text, section: text })).entries,
+    ...Object.fromEntries(NUMBER_FIELDS.map((name) => [name, v.optional(v.number())])),
+    ...v.partial(record({ unit: text, section: text })).entries,
   }),
 );
 
@@ -78,7 +80,7 @@ const tickField = ([name, { schema, sparse }]) => [name, sparse ? v.optional(sch
 const Tick = record(Object.fromEntries(Object.entries(TICK_FIELDS).map(tickField)));
 
 const Total = record({
-  kind: v.nullable(v.picklist([DAILY, AMOUNT])),
+  kind: v.nullable(v.picklist(KIND_NAMES)),
   entries: whole,
   amount: v.number(),
   last: v.nullable(v.number()),
@@ -88,6 +90,7 @@ const Total = record({
     v.description('By YYYY-MM, a bit for each day with an entry, the 1st lowest.'),
   ),
   since: v.optional(day),
+  undone: v.optional(whole),
 });
 
 const runDetails = {
@@ -136,6 +139,7 @@ const Entry = record({
   note: text,
   photoId: v.nullable(text),
   run: whole,
+  undone: v.optional(v.boolean()),
   earlier: v.optional(v.literal(true)),
   createdAt: time,
   updatedAt: time,

@@ -1,5 +1,6 @@
-import { searchTextOf } from '#rules/challenge/searchText';
 import { sql } from 'kysely';
+import { storedItem } from '#rules/challenge/items';
+import { searchTextOf } from '#rules/challenge/searchText';
 import { isOneOf } from '../db/expressions.js';
 import { columnsOf, query } from '../db/query.js';
 import { conflict, notFound } from '../errors.js';
@@ -164,7 +165,7 @@ const erase = query((db, $) =>
 export async function eraseChallenge(tx, { id, items, formerItemIds, stamps }) {
   const summary = { id, status: 'deleted' };
   const detail = {
-    items: items.map(({ id, days, target }) => ({ id, days, target })),
+    items: items.map(storedItem).map(({ text, unit, section, ...numbers }) => numbers),
     formerItemIds,
     stamps,
   };

@@ -1,5 +1,5 @@
+import { takesEntries } from '#rules/challenge/kinds';
 import { listedEntries } from '#rules/tracking/entries';
-import { kindOf } from '#rules/challenge/items';
 import { markIdsOf } from '#rules/tracking/ticks';
 
 // What a member can do with what their screen shows. Each move uses the app's actions and gives what the
@@ -86,7 +86,7 @@ export function movesFor({ phone, dice, time, notepad }) {
   }
 
   function toggle(run, item) {
-    if (kindOf(item)) return log(run, item);
+    if (takesEntries(item)) return log(run, item);
     const { id } = item;
     const shown = shownTicks(run, id);
     const { day: oldDay, untickedOn, skipped } = run.ticks[id] ?? {};
@@ -163,7 +163,7 @@ export function movesFor({ phone, dice, time, notepad }) {
     log: onOneOf(
       underWay.flatMap((run) =>
         itemsOf(run)
-          .filter(kindOf)
+          .filter(takesEntries)
           .map((item) => [run, item]),
       ),
       ([run, item]) => log(run, item),

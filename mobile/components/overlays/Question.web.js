@@ -18,15 +18,15 @@ export function QuestionHost() {
     useQuestion.setState({ question: null });
     question.resolve(value);
   };
-  const main = question.options.find(({ destructive }) => !destructive);
+  const main = question.options.findIndex(({ destructive }) => !destructive);
   return (
     <Sheet title={question.title} onClose={answer(null)}>
       <Text tone="muted">{question.message}</Text>
-      {question.options.map(({ label, value, destructive }) => (
+      {question.options.map(({ label, value, destructive }, index) => (
         <Button
           key={label}
           label={label}
-          kind={destructive ? 'danger' : label === main.label ? 'solid' : 'soft'}
+          kind={destructive ? 'danger' : index === main ? 'solid' : 'soft'}
           onPress={answer(value)}
         />
       ))}

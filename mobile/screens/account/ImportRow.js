@@ -1,11 +1,12 @@
 import { formatAmount } from '@tracker/rules/amounts';
-import { addAmounts, AMOUNT, measureOf } from '@tracker/rules/challenge/items';
-import { everyTickOf, photoIdsIn } from '@tracker/rules/tracking/photos';
+import { addAmounts } from '@tracker/rules/challenge/items';
+import { asksAmount, kindOf, measureOf } from '@tracker/rules/challenge/kinds';
 import { countOf } from '@tracker/rules/text';
+import { everyTickOf, photoIdsIn } from '@tracker/rules/tracking/photos';
 import { View } from 'react-native';
 import { Banner } from '#/components/Banner';
-import { ListRow } from '#/components/ListRow';
 import { Toggle } from '#/components/forms/Toggle';
+import { ListRow } from '#/components/ListRow';
 import { formatSpan } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
 
@@ -14,10 +15,10 @@ function describe({ challenge: { items }, progress, runs, entries }) {
   const days = [...ticks.filter(({ done }) => done), ...entries].flatMap(({ day }) => day ?? []).sort();
   const photos = photoIdsIn([...ticks, ...entries]).size;
   const total = entries.reduce((sum, { amount = 1 }) => addAmounts(sum, amount), 0);
-  const nouns = items.some(({ target }) => target) ? ['entry', 'entries'] : ['tick'];
+  const { nouns } = kindOf(items.find(asksAmount) ?? {}).words;
   const parts = [
     total > 0 &&
-      measureOf(items) === AMOUNT &&
+      measureOf(items).asksAmount &&
       `${formatAmount(total, items[0].unit, regionNumbers())} in all`,
     days.length > 0 ? countOf(days.length, ...nouns) : countOf(items.length, 'item'),
     photos > 0 && countOf(photos, 'photo'),

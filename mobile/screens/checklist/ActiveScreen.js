@@ -1,35 +1,36 @@
+import { asksAmount, takesEntries } from '@tracker/rules/challenge/kinds';
 import { isDay } from '@tracker/rules/days';
-import { AMOUNT, kindOf } from '@tracker/rules/challenge/items';
 import { canTick, isActive } from '@tracker/rules/tracking/states';
-import { useState } from 'react';
+import { useCallback, useState } from 'react';
 import { ScrollView, View } from 'react-native';
 import { Button } from '#/components/Button';
-import { ListRow } from '#/components/ListRow';
 import { SearchField } from '#/components/forms/SearchField';
+import { ListRow } from '#/components/ListRow';
 import { Sheet } from '#/components/overlays/Sheet';
 import { Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
+import { NotTracked, useIsTracked } from '#/screens/endings/NotTracked';
+import { askToAbandon, askToRestart } from '#/screens/endings/questions';
+import { useFinishing } from '#/screens/endings/useFinishing';
 import { CompareButton } from '#/screens/friends/CompareButton';
+import { EntriesSheet } from '#/screens/logging/EntriesSheet';
 import { NoteSheet } from '#/screens/logging/NoteSheet';
+import { PauseSheet } from '#/screens/plan/PauseSheet';
+import { PlanSheet } from '#/screens/plan/PlanSheet';
+import { PictureSheet } from '#/screens/progress/PictureSheet';
 import { useReminderPrompt } from '#/screens/reminders/useReminderPrompt';
 import { Screen } from '#/screens/shared/Screen';
-import { keep, useKept, useRecords } from '#/stores/device';
+import { getRecords, keep, useKept, useRecords } from '#/stores/device';
 import { useIsOwner } from '#/stores/selectors';
+import { openNote } from '#/stores/tracking/noting';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { AddItemSheet } from './AddItemSheet';
 import { Checklist } from './Checklist';
-import { ItemDetails } from '#/screens/logging/ItemDetails';
 import { NextStep } from './NextStep';
-import { NotTracked, useIsTracked } from '#/screens/endings/NotTracked';
-import { PauseSheet } from '#/screens/plan/PauseSheet';
-import { PictureSheet } from '#/screens/progress/PictureSheet';
-import { PlanSheet } from '#/screens/plan/PlanSheet';
-import { askToAbandon, askToRestart } from '#/screens/endings/questions';
 import { RecentEntries } from './RecentEntries';
 import { StreakAndPace, Totals } from './Totals';
-import { useFinishing } from '#/screens/endings/useFinishing';
 
 /** From this many items on, the checklist has Find. A month of prompts is still short. */
 const LONG_LIST = 32;
@@ -53,16 +54,24 @@ function Tracker({ challengeId, navigation, log, day }) {
   const items = useRecords((records) => records.challenges[challengeId]?.items) ?? [];
   const isOwner = useIsOwner(challengeId);
   // Beneath "52 books" it would pass for the way to log a book.
-  const onAdd = isOwner && !items.every(kindOf) ? () => setSheet('add') : null;
+  const onAdd = isOwner && !items.every(takesEntries) ? () => setSheet('add') : null;
   const [typed, setTyped] = useState(null);
   const query = typed?.trim() ?? '';
   const hideKey = `hideTicked/${challengeId}`;
-  const isOneTotal = items.length === 1 && kindOf(items[0]) === AMOUNT;
+  const isOneTotal = items.length === 1 && asksAmount(items[0]);
   const hideTicked = useKept(hideKey) === true && !isOneTotal;
   const { finishedId, finish, endCelebration } = useFinishing();
   const reminderPrompt = useReminderPrompt(challengeId);
   const [sheet, setSheet] = useState(null);
-  const [detailedItemId, setDetailedItemId] = useState(null);
+  const [listedItem, setListedItem] = useState(null);
+  const openDetails = useCallback(
+    (itemId) => {
+      const item = getRecords().challenges[challengeId].items.find(({ id }) => id === itemId);
+      if (takesEntries(item)) setListedItem(item);
+      else openNote({ challengeId, itemId });
+    },
+    [challengeId],
+  );
   const closeSheet = () => setSheet(null);
   const goTo = (screen) => () => navigation.navigate(screen, { challengeId });
 
@@ -127,10 +136,10 @@ function Tracker({ challengeId, navigation, log, day }) {
         hideTicked={hideTicked}
         query={query}
         disabled={!canTick({ state })}
-        onDetails={setDetailedItemId}
+        onDetails={openDetails}
         footer={
           <View style={styles.foot}>
-            {isOneTotal && <RecentEntries challengeId={challengeId} onSeeAll={setDetailedItemId} />}
+            {isOneTotal && <RecentEntries challengeId={challengeId} onSeeAll={openDetails} />}
             {onAdd && <Button compact kind="plain" icon="plus" label="Add an item" onPress={onAdd} />}
             {hideTicked && !query && (
               <Text variant="label" tone="muted" centred>
@@ -152,12 +161,8 @@ function Tracker({ challengeId, navigation, log, day }) {
       {sheet === 'plan' && <PlanSheet challengeId={challengeId} onClose={closeSheet} />}
       {sheet === 'date' && <PlanSheet dateOnly challengeId={challengeId} onClose={closeSheet} />}
       {sheet === 'pause' && <PauseSheet challengeId={challengeId} onClose={closeSheet} />}
-      {detailedItemId && (
-        <ItemDetails
-          challengeId={challengeId}
-          itemId={detailedItemId}
-          onClose={() => setDetailedItemId(null)}
-        />
+      {listedItem && (
+        <EntriesSheet challengeId={challengeId} item={listedItem} onClose={() => setListedItem(null)} />
       )}
       {log && (
         <NoteSheet

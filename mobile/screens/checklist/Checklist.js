@@ -1,13 +1,13 @@
-import { kindOf } from '@tracker/rules/challenge/items';
+import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { isSettledOn } from '@tracker/rules/tracking/progress';
 import { memo, useCallback, useLayoutEffect, useRef, useState } from 'react';
 import { FlatList, StyleSheet, useWindowDimensions } from 'react-native';
 import { EmptyState } from '#/components/EmptyState';
+import { ChecklistRow } from '#/screens/logging/ChecklistRow';
+import { CountedRow } from '#/screens/logging/CountedRow';
 import { getRecords, useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
 import { toggleItem } from '#/stores/tracking/ticking';
-import { ChecklistRow } from '#/screens/logging/ChecklistRow';
-import { CountedRow } from '#/screens/logging/CountedRow';
 import { SectionHeading } from './SectionHeading';
 import { useRows } from './useRows';
 
@@ -58,7 +58,7 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
         );
       }
       const shared = { challengeId, height: length, disabled, onDetails };
-      return kindOf(item) ? (
+      return takesEntries(item) ? (
         <CountedRow item={item} {...shared} />
       ) : (
         <Row id={item.id} text={item.text} {...shared} />

@@ -1,24 +1,24 @@
 import { paceOf } from '@tracker/rules/plan/countedPace';
-import { describeToday } from '@tracker/rules/views/measures';
 import { describeShortfall } from '@tracker/rules/plan/pace';
 import { canTick, isCompleted, stateLabel } from '@tracker/rules/tracking/states';
+import { describeToday } from '@tracker/rules/views/measures';
 import { memo, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Fact } from '#/components/Fact';
 import { ProgressBar } from '#/components/ProgressBar';
+import { ProgressRing } from '#/components/ProgressRing';
 import { StreakFacts } from '#/components/StreakFacts';
 import { Text } from '#/components/Text';
 import { useContentWidth } from '#/hooks/useContentWidth';
-import { useChallenge, useParticipation } from '#/stores/selectors';
+import { useChallenge, useParticipation, useTracked } from '#/stores/selectors';
 import { useToday, useWeekStart } from '#/stores/today';
+import { completedDayOf } from '#/stores/tracking/useChartData';
 import { useTextScale } from '#/styles/fonts';
 import { space } from '#/styles/tokens';
 import { type, useLargeText } from '#/styles/type';
-import { liveRegion } from '#/utils/platform/announce';
 import { formatDay } from '#/utils/localDays';
+import { liveRegion } from '#/utils/platform/announce';
 import { regionNumbers } from '#/utils/regionNumbers';
-import { ProgressRing } from '#/components/ProgressRing';
-import { completedDayOf } from '#/stores/tracking/useChartData';
 
 /** What the ring and the control take from the count's line. */
 const BESIDE_COUNT = 180;
@@ -76,9 +76,7 @@ export function Totals({ challengeId, control }) {
 
 /** The state, or the streak and the pace. They go through every tick, so they follow a frame behind it. */
 export function StreakAndPace({ challengeId, lines }) {
-  const challenge = useChallenge(challengeId);
-  const participation = useDeferredValue(useParticipation(challengeId));
-  return <Facts {...{ challenge, participation, lines }} />;
+  return <Facts {...useDeferredValue(useTracked(challengeId))} lines={lines} />;
 }
 
 const Facts = memo(function Facts({ challenge, participation, lines }) {

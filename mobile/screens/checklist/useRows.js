@@ -1,15 +1,15 @@
-import { kindOf } from '@tracker/rules/challenge/items';
-import { isSettled, isSettledOn } from '@tracker/rules/tracking/progress';
+import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { searchTermsOf, searchTextOf } from '@tracker/rules/challenge/searchText';
 import { sectionsOf } from '@tracker/rules/challenge/sections';
+import { isSettled, isSettledOn } from '@tracker/rules/tracking/progress';
 import { useCallback, useMemo, useState } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { useContentWidth } from '#/hooks/useContentWidth';
+import { rowHeight } from '#/screens/logging/ChecklistRow';
 import { getRecords, useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
 import { useTextScale } from '#/styles/fonts';
 import { useLargeText } from '#/styles/type';
-import { rowHeight } from '#/screens/logging/ChecklistRow';
 import { headingHeight } from './SectionHeading';
 
 const idsWithNotes = ({ ticks = {} } = {}) => Object.keys(ticks).filter((id) => ticks[id].note);
@@ -60,7 +60,7 @@ export function useRows(challengeId, hideTicked, query) {
       if (section.name && shown.length > 0)
         place({ id: section.key, section, folded }, headingHeight(textScale));
       for (const item of folded ? [] : shown) {
-        const hasNote = Boolean(kindOf(item)) || notedIds.includes(item.id);
+        const hasNote = takesEntries(item) || notedIds.includes(item.id);
         place({ id: item.id, item }, rowHeight(item.text, { hasNote, width, textScale, largeText }));
       }
     }

@@ -1,7 +1,7 @@
 import { isWithdrawn } from '@tracker/rules/challenge/challenge';
-import { kindOf } from '@tracker/rules/challenge/items';
-import { isAbandoned, isCompleted } from '@tracker/rules/tracking/states';
+import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { countOf } from '@tracker/rules/text';
+import { isAbandoned, isCompleted } from '@tracker/rules/tracking/states';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { ActionTile } from '#/components/ActionTile';
 import { Button } from '#/components/Button';
@@ -120,7 +120,7 @@ function Overview({ challenge, started, justMade, navigation }) {
 
 function WaitingTicks({ challenge }) {
   const itemIds = usePastedTicks(challenge.id) ?? [];
-  const count = challenge.items.filter((item) => itemIds.includes(item.id) && !kindOf(item)).length;
+  const count = challenge.items.filter((item) => itemIds.includes(item.id) && !takesEntries(item)).length;
   return count > 0 && <Fact strong icon="check">{`Starts with ${countOf(count, 'item')} ticked`}</Fact>;
 }
 

@@ -1,19 +1,14 @@
-import { formatAmount } from '@tracker/rules/amounts';
+import { kindOf } from '@tracker/rules/challenge/kinds';
 import { View } from 'react-native';
 import { Heading, Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { regionNumbers } from '#/utils/regionNumbers';
 
-function goalOf({ days, target, unit }) {
-  if (days) return `Every day, for ${days} days`;
-  return target ? `Target: ${formatAmount(target, unit, regionNumbers())}` : null;
-}
-
 /** `above` is the item before it, if there is one. The first of a section brings its heading. */
 export function NumberedItem({ number, item, above }) {
   const styles = useStyles();
-  const goal = goalOf(item);
+  const goal = kindOf(item).words.goal(item, regionNumbers());
   const beginsSection = item.section !== above?.section;
   return (
     <View style={beginsSection && above && styles.apart}>

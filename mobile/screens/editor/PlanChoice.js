@@ -1,14 +1,12 @@
 import { suggestionOf } from '@tracker/rules/challenge/challenge';
-import { addDays, addMonths, isDay } from '@tracker/rules/days';
-import { describeSuggestion, nameDay } from '@tracker/rules/plan/planWords';
+import { describeSuggestion } from '@tracker/rules/plan/planWords';
 import { planSchema } from '@tracker/rules/schemas/plan';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { Button } from '#/components/Button';
-import { DayField } from '#/components/forms/DayField';
+import { PlanFields } from '#/components/forms/PlanFields';
 import { FormSheet } from '#/components/overlays/FormSheet';
-import { RhythmField } from '#/components/forms/RhythmField';
 import { Text } from '#/components/Text';
 import { useEditForm } from '#/hooks/useEditForm';
 import { useToday, useWeekStart } from '#/stores/today';
@@ -53,10 +51,6 @@ function SuggestionSheet({ plan, onClose }) {
       onClose();
     },
   });
-  const { startOn } = form.values;
-  const first = isDay(startOn) ? startOn : today;
-  const nextMonth = addMonths(today, 1);
-  const monthEnd = addDays(addMonths(first, 1), -1);
   return (
     <FormSheet
       title="Suggested plan"
@@ -66,26 +60,7 @@ function SuggestionSheet({ plan, onClose }) {
       onClose={onClose}
     >
       <Text tone="muted">Whoever starts it from now on gets this plan, and can then make it their own.</Text>
-      <RhythmField {...form.field('rhythm')} />
-      <DayField
-        label="Start on"
-        today={today}
-        presets={[
-          { value: null, label: 'Any day' },
-          { value: nextMonth, label: nameDay(nextMonth, today) },
-        ]}
-        {...form.field('startOn')}
-      />
-      <DayField
-        label="Finish by"
-        today={first}
-        earliest={first}
-        presets={[
-          { value: null, label: 'No date' },
-          { value: monthEnd, label: nameDay(monthEnd, today) },
-        ]}
-        {...form.field('finishBy')}
-      />
+      <PlanFields form={form} today={today} noStart="Any day" />
     </FormSheet>
   );
 }

@@ -1,14 +1,14 @@
-import { AMOUNT, DAILY } from '@tracker/rules/challenge/items';
+import { AMOUNT, DAILY } from '@tracker/rules/challenge/kinds';
 import { PillChoice } from '#/components/Pill';
 import { SHARED_DAYS, showsSharedDays, startOf } from '#/stores/editor/kinds';
-import { DaysField } from './rows/DaysField';
 import { useEditor, useEditorState } from './EditorContext';
+import { DaysField } from './rows/DaysField';
 import { useDraftInput } from './useDraftInput';
 
 const STARTS = [
   { value: null, label: 'A checklist' },
-  { value: DAILY, label: 'Daily tasks' },
-  { value: AMOUNT, label: 'A total' },
+  { value: DAILY.name, label: 'Daily tasks' },
+  { value: AMOUNT.name, label: 'A total' },
 ];
 
 /** The three ways to begin, and the one number that daily tasks share. They stay, so that no row jumps. */

@@ -1,12 +1,12 @@
-import { describeHeld } from '@tracker/rules/views/measures';
-import { datesForNextRun, hasProgress } from '@tracker/rules/tracking/runs';
 import { countOf } from '@tracker/rules/text';
+import { datesForNextRun, hasProgress } from '@tracker/rules/tracking/runs';
+import { describeHeld } from '@tracker/rules/views/measures';
 import { confirm } from '#/components/overlays/confirm';
 import { choose } from '#/components/overlays/Question';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
+import { withdrawUndo } from '#/stores/toasts';
 import { dayOf, refreshToday } from '#/stores/today';
-import { withdrawUndo } from '#/stores/tracking/ticking';
 import { discardUnsavedTexts, getUnsavedTexts } from '#/stores/tracking/unsavedText';
 import { formatSpan } from '#/utils/localDays';
 

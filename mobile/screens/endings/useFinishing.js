@@ -1,13 +1,13 @@
-import { kindOf } from '@tracker/rules/challenge/items';
-import { describeCount } from '@tracker/rules/views/measures';
+import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { itemsLeft } from '@tracker/rules/plan/pace';
-import { COMPLETED } from '@tracker/rules/tracking/states';
 import { countOf } from '@tracker/rules/text';
+import { COMPLETED } from '@tracker/rules/tracking/states';
+import { describeCount } from '@tracker/rules/views/measures';
 import { useCallback, useState } from 'react';
 import { confirm } from '#/components/overlays/confirm';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
-import { withdrawUndo } from '#/stores/tracking/ticking';
+import { withdrawUndo } from '#/stores/toasts';
 import { feelSuccess } from '#/utils/platform/haptics';
 import { regionNumbers } from '#/utils/regionNumbers';
 
@@ -23,7 +23,7 @@ export function useFinishing() {
     const left = itemsLeft(participation, challenge.itemCount);
     const question = {
       title: `Finish with ${describeCount(challenge, { ...participation, state: COMPLETED }, regionNumbers())}?`,
-      message: challenge.items.some(kindOf)
+      message: challenge.items.some(takesEntries)
         ? 'This skips what is left. You can still add to it afterwards.'
         : `This skips ${countOf(left, 'item')}. You can still tick ${left === 1 ? 'it' : 'them'} afterwards.`,
       action: 'Finish',

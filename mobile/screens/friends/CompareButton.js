@@ -1,15 +1,15 @@
 import { useNavigation } from '@react-navigation/native';
+import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { Button } from '#/components/Button';
 import { useFriendsOn } from '#/stores/friends/friends';
 import { useChallenge } from '#/stores/selectors';
-import { AfterOpening } from './AfterOpening';
 
 /** Appears once a friend is known to share the challenge. The checklist never waits for that. */
 export function CompareButton({ challengeId }) {
   return (
-    <AfterOpening>
+    <AfterFirstFrame>
       <IfFriendsShareIt challengeId={challengeId} />
-    </AfterOpening>
+    </AfterFirstFrame>
   );
 }
 

@@ -1,4 +1,4 @@
-import { measureOf, PLAIN } from '@tracker/rules/challenge/items';
+import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { describeCount } from '@tracker/rules/views/measures';
 import { FlatList } from 'react-native';
 import { EmptyState } from '#/components/EmptyState';
@@ -13,7 +13,7 @@ import { CompareBar } from './CompareBar';
 
 /** Friends see only percentages, so only the member's own bar has its days or amount. */
 const ownCount = (challenge, mine) =>
-  challenge && measureOf(challenge.items) !== PLAIN && describeCount(challenge, mine, regionNumbers());
+  challenge && challenge.items.some(takesEntries) && describeCount(challenge, mine, regionNumbers());
 
 export default function CompareScreen({ route }) {
   const { challengeId } = route.params;

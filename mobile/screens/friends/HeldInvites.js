@@ -1,12 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import { obstacleTo } from '@tracker/rules/people/friendship';
+import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { Banner } from '#/components/Banner';
 import { attempt } from '#/stores/attempt';
 import { actions, device, getRecords, useSession } from '#/stores/device';
 import { dismissInvite, useHeldInvites, useInvite } from '#/stores/friends/heldInvites';
 import { useParticipation } from '#/stores/selectors';
 import { showToast } from '#/stores/toasts';
-import { AfterOpening } from './AfterOpening';
 
 /** For Home. Each is drawn from the device at once, and then kept up to date. */
 export function HeldInvites() {
@@ -48,9 +48,9 @@ function HeldInvite({ code, invite }) {
           actions={choices.filter(Boolean)}
         />
       )}
-      <AfterOpening>
+      <AfterFirstFrame>
         <KeepFresh code={code} />
-      </AfterOpening>
+      </AfterFirstFrame>
     </>
   );
 }

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
-import { kindOf } from '@tracker/rules/challenge/items';
-import { isSettled, nextItem } from '@tracker/rules/tracking/progress';
+import { asksAmount, takesEntries } from '@tracker/rules/challenge/kinds';
 import { describeRhythm } from '@tracker/rules/plan/planWords';
+import { isSettled, nextItem } from '@tracker/rules/tracking/progress';
 import { View } from 'react-native';
 import { ListRow } from '#/components/ListRow';
 import { Sheet } from '#/components/overlays/Sheet';
@@ -13,7 +13,7 @@ import { useLayout } from '#/stores/home/layout';
 import { outlookOf, useWhen } from '#/stores/home/outlooks';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { advance } from '#/stores/tracking/logging';
-import { skipWithUndo } from '#/stores/tracking/ticking';
+import { toggleSkip } from '#/stores/tracking/ticking';
 
 /** The sheet that is open for one of Home's challenges: its `menu`, or what that or its card leads to. */
 export function ChallengeSheets({ name, challengeId, onSheet }) {
@@ -35,7 +35,7 @@ const Menu = whileTracked(function Menu({ challengeId, onSheet, onClose }) {
   const { pause, invitesTick } = outlookOf(participation, challenge, when);
   const next = nextItem(challenge, participation, when.day);
   const amounts = challenge.items.filter(
-    (item) => item.target && !isSettled(participation, item.id) && !(invitesTick && item === next),
+    (item) => asksAmount(item) && !isSettled(participation, item.id) && !(invitesTick && item === next),
   );
 
   const closeAnd = (run) => () => {
@@ -55,9 +55,9 @@ const Menu = whileTracked(function Menu({ challengeId, onSheet, onClose }) {
   return (
     <Sheet title={challenge.title} onClose={onClose}>
       <View>
-        {next && !next.target && !invitesTick && act('check', 'Tick anyway', next, advance)}
+        {next && !asksAmount(next) && !invitesTick && act('check', 'Tick anyway', next, advance)}
         {amounts.slice(0, MOST_AMOUNTS).map((item) => act('plus', 'Log', item, advance))}
-        {next && !kindOf(next) && act('skip-forward', 'Skip', next, skipWithUndo)}
+        {next && !takesEntries(next) && act('skip-forward', 'Skip', next, toggleSkip)}
         {pause && act('play', 'Resume', undefined, resume)}
         <ListRow icon="pause" title={pause ? 'Change the pause' : 'Pause'} onPress={() => onSheet('pause')} />
         <ListRow

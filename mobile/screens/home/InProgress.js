@@ -1,24 +1,19 @@
 import { useNavigation } from '@react-navigation/native';
+import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { nextItem } from '@tracker/rules/tracking/progress';
 import { hasUnknownState, stateLabel } from '@tracker/rules/tracking/states';
 import { memo, useContext, useDeferredValue } from 'react';
-import { useShallow } from 'zustand/react/shallow';
 import { InFrontContext } from '#/components/InFrontContext';
 import { ListRow } from '#/components/ListRow';
-import { useRecords } from '#/stores/device';
 import { outlookOf, useWhen } from '#/stores/home/outlooks';
+import { useTracked } from '#/stores/selectors';
 import { advance, logLabel } from '#/stores/tracking/logging';
 import { TrackingCard } from './TrackingCard';
 import { TrackingRow } from './TrackingRow';
 
 /** While Home is covered, a change is drawn here only after the screen in front has drawn it. */
 export function InProgress({ challengeId, ...props }) {
-  const latest = useRecords(
-    useShallow(({ challenges, participations }) => ({
-      challenge: challenges[challengeId],
-      participation: participations[challengeId],
-    })),
-  );
+  const latest = useTracked(challengeId);
   const deferred = useDeferredValue(latest);
   const shown = useContext(InFrontContext) ? latest : deferred;
   return <Place challengeId={challengeId} {...shown} {...props} />;
@@ -42,7 +37,7 @@ const Place = memo(function Place({ challengeId, challenge, participation, card,
     if (outlook.ready) return { icon: 'trophy', label: 'Mark complete', onPress: finish };
     if (!next || !outlook.invitesTick) return null;
     const onPress = () => advance(challengeId, next);
-    if (next.target) return { icon: 'plus', ...logLabel(next, challenge), onPress };
+    if (asksAmount(next)) return { icon: 'plus', ...logLabel(next, challenge), onPress };
     return { icon: 'check', label: next.text, name: `Tick ${next.text}`, onPress };
   }
 

@@ -1,6 +1,7 @@
-import { describeItemCount } from '@tracker/rules/views/measures';
+import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { isSkipped, isTicked, isTickedOn, percentOf } from '@tracker/rules/tracking/progress';
 import { countOfItem, hasEntryOn, totalOf } from '@tracker/rules/tracking/totals';
+import { describeItemCount } from '@tracker/rules/views/measures';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
@@ -10,12 +11,11 @@ import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
 import { useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
-import { noteOn, openLog } from '#/stores/tracking/logging';
+import { noteOn, openLog, toggleDay } from '#/stores/tracking/logging';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { TickBox, useRowStyles } from './ChecklistRow';
-import { toggleDay } from './toggleDay';
 
 function lookOf(records, challengeId, item, today) {
   const participation = records.participations[challengeId];
@@ -30,7 +30,7 @@ function lookOf(records, challengeId, item, today) {
     percent: Math.min(100, percentOf(count, goal)),
     done: isTickedOn(participation, item.id, today),
     isOver: isTicked(participation, item.id) && !hasToday,
-    note: hasToday && noteOn(records, challengeId, item.id, today),
+    note: noteOn(records, challengeId, item.id, today),
     skipped,
   };
 }
@@ -44,7 +44,7 @@ export const CountedRow = memo(function CountedRow({ challengeId, item, height, 
     useShallow((records) => lookOf(records, challengeId, item, today)),
   );
   const openEntries = () => onDetails(item.id);
-  const control = item.days
+  const control = !asksAmount(item)
     ? {
         role: 'checkbox',
         'aria-label': item.text,
@@ -56,7 +56,7 @@ export const CountedRow = memo(function CountedRow({ challengeId, item, height, 
     <View style={[row.row, { minHeight: height }]}>
       <Touchable disabled={disabled} style={row.main} {...control}>
         <TickBox done={done} skipped={skipped && !done}>
-          {item.target && !done && !skipped ? <Icon name="plus" size={16} strokeWidth={2.8} /> : null}
+          {asksAmount(item) && !done && !skipped ? <Icon name="plus" size={16} strokeWidth={2.8} /> : null}
         </TickBox>
         <View style={row.words}>
           <Text tone={done || skipped ? 'muted' : 'ink'} style={skipped && row.struck}>

@@ -1,4 +1,4 @@
-import { kindOf } from '@tracker/rules/challenge/items';
+import { asksAmount, takesEntries } from '@tracker/rules/challenge/kinds';
 import { canTick } from '@tracker/rules/tracking/states';
 import { hasEntryOn, totalOf } from '@tracker/rules/tracking/totals';
 import { useCallback } from 'react';
@@ -8,12 +8,11 @@ import { Icon } from '#/components/icons/Icon';
 import { Sheet } from '#/components/overlays/Sheet';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
-import { logLabel, openLog, useEntries } from '#/stores/tracking/logging';
+import { logLabel, openLog, toggleDay, useEntries } from '#/stores/tracking/logging';
 import { sizes, space } from '#/styles/tokens';
 import { fullDay } from '#/utils/localDays';
 import { TickBox } from './ChecklistRow';
 import { LoggedRow } from './LoggedRow';
-import { toggleDay } from './toggleDay';
 
 /** What was done on one day, with its notes. Daily items and amounts can be filled in for it. */
 export function DaySheet({ day, challenge, participation, onClose }) {
@@ -21,14 +20,16 @@ export function DaySheet({ day, challenge, participation, onClose }) {
   const { ticks } = participation;
   const isOnDay = useCallback((entry) => entry.day === day, [day]);
   const entries = useEntries(challengeId, isOnDay) ?? [];
-  const shown = items.filter((item) => kindOf(item) || (ticks[item.id]?.done && ticks[item.id].day === day));
+  const shown = items.filter(
+    (item) => takesEntries(item) || (ticks[item.id]?.done && ticks[item.id].day === day),
+  );
   const open = canTick(participation);
 
   function draw(item) {
     const own = entries.filter(({ itemId }) => itemId === item.id);
-    if (item.target)
+    if (asksAmount(item))
       return <Amounts key={item.id} entries={own} {...{ challenge, item, day, open, onClose }} />;
-    if (!item.days) {
+    if (!takesEntries(item)) {
       return (
         <View key={item.id} accessible style={styles.item}>
           <Icon name="check" />

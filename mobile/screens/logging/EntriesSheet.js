@@ -1,19 +1,18 @@
+import { asksAmount, isDaily } from '@tracker/rules/challenge/kinds';
 import { addDays } from '@tracker/rules/days';
-import { describeItemCount } from '@tracker/rules/views/measures';
 import { isSkipped, isTicked } from '@tracker/rules/tracking/progress';
 import { canTick } from '@tracker/rules/tracking/states';
 import { hasEntryOn, totalOf } from '@tracker/rules/tracking/totals';
+import { describeItemCount } from '@tracker/rules/views/measures';
 import { useCallback, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { Sheet } from '#/components/overlays/Sheet';
 import { Text } from '#/components/Text';
-import { attempt } from '#/stores/attempt';
-import { actions } from '#/stores/device';
 import { useParticipation } from '#/stores/selectors';
 import { useToday } from '#/stores/today';
 import { openLog, useEntries } from '#/stores/tracking/logging';
-import { offerUndo, skipWithUndo } from '#/stores/tracking/ticking';
+import { toggleSkip } from '#/stores/tracking/ticking';
 import { space } from '#/styles/tokens';
 import { briefDay } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
@@ -40,11 +39,12 @@ export function EntriesSheet({ challengeId, item, onClose }) {
     next();
   };
 
-  const skip = () => skipWithUndo(challengeId, item);
-  const unskip = () =>
-    attempt(() => offerUndo(`Back on the list: ${item.text}`, actions.unskip(challengeId, item.id)));
   const log = () =>
-    openLog(challengeId, item, item.days ? lastOpenDay(totalOf(participation, item.id), today) : today);
+    openLog(
+      challengeId,
+      item,
+      asksAmount(item) ? today : lastOpenDay(totalOf(participation, item.id), today),
+    );
   const footer = canTick(participation) && (
     <View style={styles.buttons}>
       {!isTicked(participation, item.id) && (
@@ -52,12 +52,12 @@ export function EntriesSheet({ challengeId, item, onClose }) {
           kind="soft"
           label={skipped ? 'Unskip' : 'Skip the rest'}
           style={styles.button}
-          onPress={closeAnd(skipped ? unskip : skip)}
+          onPress={closeAnd(() => toggleSkip(challengeId, item))}
         />
       )}
       <Button
         icon="plus"
-        label={item.days ? 'Tick a day' : 'Log'}
+        label={asksAmount(item) ? 'Log' : 'Tick a day'}
         style={styles.button}
         onPress={closeAnd(log)}
       />
@@ -67,7 +67,7 @@ export function EntriesSheet({ challengeId, item, onClose }) {
   return (
     <Sheet title={item.text} footer={footer} onClose={onClose}>
       <Text variant="label" tone="muted">
-        {`${describeItemCount(item, participation, regionNumbers())}${item.days ? ' days' : ''}`}
+        {`${describeItemCount(item, participation, regionNumbers())}${isDaily(item) ? ' days' : ''}`}
       </Text>
       {entries?.length === 0 && <Text tone="muted">Nothing yet.</Text>}
       <View>

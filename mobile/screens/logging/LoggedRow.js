@@ -1,4 +1,5 @@
 import { formatAmount } from '@tracker/rules/amounts';
+import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { ListRow } from '#/components/ListRow';
 import { openNote } from '#/stores/tracking/noting';
 import { regionNumbers } from '#/utils/regionNumbers';
@@ -12,8 +13,8 @@ export function LoggedRow({ item, entry, name, disabled, onOpen }) {
   }
   return (
     <ListRow
-      title={item.target ? `${formatAmount(amount, item.unit, regionNumbers())} · ${name}` : name}
-      detail={[note, photoId && 'Has a photo'].filter(Boolean).join('\n')}
+      title={asksAmount(item) ? `${formatAmount(amount, item.unit, regionNumbers())} · ${name}` : name}
+      detail={[entry.undone && 'Not done', note, photoId && 'Has a photo'].filter(Boolean).join('\n')}
       onPress={disabled ? undefined : open}
     />
   );

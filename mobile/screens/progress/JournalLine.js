@@ -1,20 +1,22 @@
 import { formatAmount } from '@tracker/rules/amounts';
+import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '#/components/IconButton';
 import { Text } from '#/components/Text';
+import { Photo } from '#/screens/logging/Photo';
 import { sizes, space } from '#/styles/tokens';
 import { formatDay } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
-import { Photo } from '#/screens/logging/Photo';
 
 /** One line of `journalOf`. `noteLines` cuts its note short, and with `onEdit` it can be changed. */
 export function JournalLine({ line, noteLines, onEdit }) {
   const { item, entry, day, skipped, note, photoId, unnamed } = line;
   const name = item?.text ?? 'An item that is no longer available';
-  const hasAmount = entry && (item ? item.target : entry.amount !== 1);
+  const hasAmount = entry && (item ? asksAmount(item) : entry.amount !== 1);
   const amount = hasAmount && formatAmount(entry.amount, item?.unit, regionNumbers());
   const title = amount && unnamed ? amount : [name, amount].filter(Boolean).join(': ');
-  const when = day ? formatDay(day, 'ddd D MMM YYYY') : (skipped && 'Skipped') || 'Not done';
+  const outcome = (!day || entry?.undone) && (skipped ? 'Skipped' : 'Not done');
+  const when = [day && formatDay(day, 'ddd D MMM YYYY'), outcome].filter(Boolean).join(' · ');
   return (
     <View style={styles.line}>
       <View style={styles.top}>

@@ -83,7 +83,7 @@ function choicesFor(reminderId, scene) {
 
 /** An hour counts from the press, not from when the sheet was drawn. */
 function momentOf(choice, reminderId) {
-  const fresh = choicesFor(reminderId, sceneAt(Date.now())).find(({ label }) => label === choice.label);
+  const fresh = choicesFor(reminderId, sceneAt(Date.now())).find(({ name }) => name === choice.name);
   return toIso((fresh ?? choice).moment);
 }
 

@@ -1,5 +1,6 @@
-import { addDays, EVERY_DAY } from '@tracker/rules/days';
-import { daysOf, scheduleKind, NO_DAYS } from '@tracker/rules/reminders/schedule';
+import { addDays } from '@tracker/rules/days';
+import { asksOf } from '@tracker/rules/plan/rhythms';
+import { daysOf, NO_DAYS, scheduleKind } from '@tracker/rules/reminders/schedule';
 import { reminderFormSchema } from '@tracker/rules/schemas/reminder';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -7,10 +8,11 @@ import { Button } from '#/components/Button';
 import { DayField } from '#/components/forms/DayField';
 import { ErrorText } from '#/components/forms/ErrorText';
 import { Labelled } from '#/components/forms/Labelled';
-import { ListRow } from '#/components/ListRow';
-import { PillChoice } from '#/components/Pill';
-import { Sheet } from '#/components/overlays/Sheet';
+import { Toggle } from '#/components/forms/Toggle';
 import { WeekdayPicker } from '#/components/forms/WeekdayPicker';
+import { ListRow } from '#/components/ListRow';
+import { Sheet } from '#/components/overlays/Sheet';
+import { PillChoice } from '#/components/Pill';
 import { useForm } from '#/hooks/useForm';
 import { getRecords } from '#/stores/device';
 import { addReminder, changeReminder, deleteReminder } from '#/stores/reminders/edits';
@@ -19,7 +21,6 @@ import { calendarDayOf } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { MonthDayPicker } from './MonthDayPicker';
 import { TimeField } from './TimeField';
-import { Toggle } from '#/components/forms/Toggle';
 
 const KINDS = [
   { value: 'weekdays', label: 'Weekly' },
@@ -33,7 +34,7 @@ const EVEN_WHEN_DONE = 'Ring on done days too';
 function startFor(challengeId) {
   const { participations, challenges } = getRecords();
   const { rhythm } = participations[challengeId] ?? challenges[challengeId];
-  return { weekdays: rhythm ? (rhythm.weekdays ?? EVERY_DAY) : [], time: '07:30' };
+  return { weekdays: rhythm ? asksOf(rhythm).weekdays : [], time: '07:30' };
 }
 
 /** Edits `reminder`, or adds one to the challenge without it. */

@@ -38,7 +38,7 @@ function Message({ message, action, otherAction, onAction }) {
   return (
     <View role="status" style={styles.toast}>
       <View style={styles.words}>
-        <Text variant="meta" numberOfLines={action?.label === 'Undo' ? 2 : undefined}>
+        <Text variant="meta" numberOfLines={action?.undoes ? 2 : undefined}>
           {message}
         </Text>
       </View>

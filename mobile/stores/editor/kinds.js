@@ -1,7 +1,7 @@
+import { AMOUNT, DAILY } from '@tracker/rules/challenge/kinds';
 import { EVERY_DAY } from '@tracker/rules/days';
 import { isItem } from '@tracker/rules/editor/draft';
 import { inputId } from '@tracker/rules/editor/draftBody';
-import { AMOUNT, DAILY } from '@tracker/rules/challenge/items';
 
 export const SECTION = 'section';
 
@@ -12,7 +12,7 @@ const IMPLIED_RHYTHM = { weekdays: EVERY_DAY };
 
 export const kindOfRow = (row) => (row.heading ? SECTION : (row.kind ?? null));
 
-const isDaily = (row) => kindOfRow(row) === DAILY;
+const isDaily = (row) => kindOfRow(row) === DAILY.name;
 
 /** The kind that all the items share, or undefined if they differ. */
 export function startOf({ rows }) {
@@ -41,9 +41,11 @@ export function createKinds({ store, change, newRow }) {
     setKind(key, kind) {
       const { rows, days: shared } = draft();
       const row = rows.find((each) => each.key === key);
-      const days = kind === DAILY && shared === null ? row.days || rows.findLast(isDaily)?.days : row.days;
+      const days =
+        kind === DAILY.name && shared === null ? row.days || rows.findLast(isDaily)?.days : row.days;
       const heading = kind === SECTION;
-      const needs = kind === AMOUNT ? 'target' : kind === DAILY && shared === null ? 'days' : 'text';
+      const needs =
+        kind === AMOUNT.name ? 'target' : kind === DAILY.name && shared === null ? 'days' : 'text';
       changeKinds(
         { rows: withRow(key, { heading, kind: heading ? null : kind, days }) },
         { selectedKey: key, keyToFocus: inputId(key, needs) },
@@ -54,12 +56,12 @@ export function createKinds({ store, change, newRow }) {
     startWith(kind) {
       const { rows, days } = draft();
       const first = rows.find(isItem) ?? rows.find(({ heading }) => !heading);
-      const kindFor = (row) => (kind !== AMOUNT || row === first || isItem(row) ? kind : null);
-      const focus = { [DAILY]: SHARED_DAYS, [AMOUNT]: inputId(first.key, 'target') }[kind] ?? null;
+      const kindFor = (row) => (kind !== AMOUNT.name || row === first || isItem(row) ? kind : null);
+      const focus = { [DAILY.name]: SHARED_DAYS, [AMOUNT.name]: inputId(first.key, 'target') }[kind] ?? null;
       changeKinds(
         {
           rows: rows.map((row) => (row.heading ? row : { ...row, kind: kindFor(row) })),
-          days: kind === DAILY ? (days ?? '') : days || null,
+          days: kind === DAILY.name ? (days ?? '') : days || null,
         },
         { selectedKey: null, keyToFocus: focus },
       );

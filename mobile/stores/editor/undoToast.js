@@ -1,11 +1,11 @@
-import { hideToast, showToast, useToast } from '#/stores/toasts';
+import { hideToast, showToast, undoAction, useToast } from '#/stores/toasts';
 
 /** The Editor's Undo toast, which must not outlast the draft that it would change. */
 export function createUndoToast() {
   let undo = null;
   return {
     offer(message, run) {
-      undo = { label: 'Undo', run };
+      undo = undoAction(run);
       showToast(message, undo);
     },
     withdraw() {

@@ -1,3 +1,4 @@
+import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { ratioOf } from '@tracker/rules/transfer/sheets/units';
 import { device, getRecords } from '#/stores/device';
 import { challengeIdsFor, idWithin } from './importedIds';
@@ -22,7 +23,7 @@ function holdsAll(items, target) {
   const hasSameUnit = (one, other) => !one.unit || !other.unit || ratioOf(one.unit, other.unit) === 1;
   return items.every((item) => {
     const held = target.items.find(({ id }) => id === itemIds.get(item.id));
-    return held && (!item.target || (held.target && hasSameUnit(item, held)));
+    return held && (!asksAmount(item) || (asksAmount(held) && hasSameUnit(item, held)));
   });
 }
 

@@ -50,7 +50,11 @@ function counterpartsOf(entries, target, { startedAt }) {
     .map((held, index) => held ?? takeEqual(entries[index], Boolean));
 }
 
-async function add({ id, itemId, day, amount, note, photoId: fileId, run, earlier }, target, bringPhoto) {
+async function add(
+  { id, itemId, day, amount, note, photoId: fileId, run, earlier, undone },
+  target,
+  bringPhoto,
+) {
   const photoId = await bringPhoto(fileId);
   return actions.logEntry(target.challengeId, itemId, {
     // Only in a new challenge is it sure that the id was never deleted.
@@ -59,6 +63,7 @@ async function add({ id, itemId, day, amount, note, photoId: fileId, run, earlie
     amount,
     run,
     ...(earlier && { earlier }),
+    ...(undone && { undone }),
     // Another device may have made this entry too, and what was added to it there must stay.
     ...(note && { note, seen: { note: '' } }),
     ...(photoId && { photoId }),

@@ -1,7 +1,7 @@
-import { kindOf } from '@tracker/rules/challenge/items';
+import { takesEntries } from '@tracker/rules/challenge/kinds';
+import { RuleError } from '@tracker/rules/RuleError';
 import { joinNotes } from '@tracker/rules/tracking/notes';
 import { isSettled } from '@tracker/rules/tracking/progress';
-import { RuleError } from '@tracker/rules/RuleError';
 import { PLAN_FIELDS } from '@tracker/rules/tracking/runs';
 import { isCompleted } from '@tracker/rules/tracking/states';
 import { actions } from '#/stores/device';
@@ -84,7 +84,8 @@ function* tickSteps({ progress }, target, bringPhoto) {
     const item = itemsIn(target).find(({ id }) => id === idIn(target, fileId));
     if (!item) continue;
     const stored = mineIn(target).ticks[item.id] ?? { note: '' };
-    if (tick.done && !stored.done && !kindOf(item)) yield () => actions.tick(challengeId, item.id, tick.day);
+    if (tick.done && !stored.done && !takesEntries(item))
+      yield () => actions.tick(challengeId, item.id, tick.day);
     if (tick.skipped && !isSettled(mineIn(target), item.id)) yield () => actions.skip(challengeId, item.id);
     if (tick.note && joinNotes(stored.note, tick.note) !== stored.note) {
       yield () => {
@@ -96,8 +97,8 @@ function* tickSteps({ progress }, target, bringPhoto) {
       yield async () => {
         const photoId = await bringPhoto(tick.photoId);
         if (!photoId) return false;
-        actions.setTickPhoto(challengeId, item.id, photoId);
-        return () => actions.setTickPhoto(challengeId, item.id, null);
+        actions.setTickDetails(challengeId, item.id, { photoId });
+        return () => actions.setTickDetails(challengeId, item.id, { photoId: null });
       };
     }
   }

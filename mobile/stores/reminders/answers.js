@@ -1,6 +1,7 @@
+import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { snoozeMinutesOf } from '@tracker/rules/people/profile';
-import { isTickedOn } from '@tracker/rules/tracking/progress';
 import { snoozeEnd } from '@tracker/rules/reminders/snooze';
+import { isTickedOn } from '@tracker/rules/tracking/progress';
 import { canTick } from '@tracker/rules/tracking/states';
 import { actions, getKept, getRecords, keep } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
@@ -18,7 +19,7 @@ export async function advanceNamedItem({ challengeId, itemId }, day, askAmount =
   const open = isReadable(records, challengeId) && canTick(participation);
   const item = open && records.challenges[challengeId].items.find(({ id }) => id === itemId);
   if (!item) return showToast('That item can no longer be ticked.');
-  if (item.target) {
+  if (asksAmount(item)) {
     if (!participation) actions.start(challengeId);
     return askAmount(challengeId, item, day);
   }

@@ -1,3 +1,4 @@
+import { periodOfRhythm } from '@tracker/rules/plan/rhythms';
 import { occurrencesAhead } from '@tracker/rules/reminders/quietDays';
 import { awaitsAccess, wasStoppedByEnding } from '@tracker/rules/reminders/reminder';
 import { standingSnooze } from '@tracker/rules/reminders/reminderAnswers';
@@ -15,7 +16,7 @@ const QUIET_WORDS = {
   upcoming: () => 'Quiet until the challenge starts',
   paused: () => 'Quiet while the challenge is paused',
   done: () => 'Quiet: done for today',
-  reached: ({ rhythm }) => `Quiet: done for this ${rhythm.per}`,
+  reached: ({ rhythm }) => `Quiet: done for this ${periodOfRhythm(rhythm)}`,
 };
 
 function offWords(reminder) {

@@ -1,8 +1,8 @@
 import { describeEdit } from '@tracker/rules/challenge/challenge';
-import { ENTRY_FIELDS, listedEntries } from '@tracker/rules/tracking/entries';
-import { kindOf } from '@tracker/rules/challenge/items';
-import { RuleError } from '@tracker/rules/RuleError';
+import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { DAY_FIELDS, daysOf } from '@tracker/rules/reminders/schedule';
+import { RuleError } from '@tracker/rules/RuleError';
+import { ENTRY_FIELDS, listedEntries } from '@tracker/rules/tracking/entries';
 import { createEntryActions } from './entryActions.js';
 import { pick } from './newerValues.js';
 import { entriesOf } from './tables.js';
@@ -98,7 +98,7 @@ export function createActions({ dispatch, records, newId, today }) {
         ...(shown ? listedEntries(shown, entriesOf(records(), challengeId)) : []),
         ...ticking.filter(({ kind }) => kind === 'entry').map((write) => write.body),
       ];
-      const isCounted = (itemId) => body.items.some((item) => item.id === itemId && kindOf(item));
+      const isCounted = (itemId) => body.items.some((item) => item.id === itemId && takesEntries(item));
       if (shown) participate(id, { ticks: onNewItems(shown.ticks) });
       for (const { itemId, ...entry } of entries.filter((each) => isCounted(each.itemId))) {
         entryActions.logEntry(id, newIds.get(itemId), pick(entry, ENTRY_FIELDS));

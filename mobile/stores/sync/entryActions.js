@@ -36,6 +36,24 @@ export function createEntryActions({ queue, records, participate, finishNow, new
     };
   }
 
+  const takeAway = (entry, stays) =>
+    undoable(entry.challengeId, () => {
+      const undos = entry.ids
+        .map((id) => stored(entry, id))
+        .map((row) => {
+          if (stays(row)) {
+            rewrite(row, { undone: true });
+            return () => rewrite(stored(entry, row.id), { undone: Boolean(row.undone) });
+          }
+          const withhold = remove(entry.challengeId, row.id);
+          return () => {
+            add(row.challengeId, row.itemId, { ...pick(row, ['id', ...ENTRY_FIELDS]), restore: true });
+            withhold();
+          };
+        });
+      return () => undos.forEach((undo) => undo());
+    });
+
   return {
     /** `fields` holds any of `id`, `day`, `amount` and `note`. It starts a challenge that is not started. */
     logEntry(challengeId, itemId, fields) {
@@ -51,18 +69,15 @@ export function createEntryActions({ queue, records, participate, finishNow, new
           if (index === 0) rewrite(row, fields, rows.length === 1 ? entry.note : undefined);
           else rewrite(row, { ...fields, ...(fields.note !== undefined && { note: '' }) });
         });
-        return () => rows.forEach((row) => rewrite(stored(entry, row.id), pick(row, Object.keys(fields))));
+        return () =>
+          rows.forEach((row) =>
+            rewrite(stored(entry, row.id), pick({ undone: false, ...row }, Object.keys(fields))),
+          );
       }),
 
-    deleteEntry: (entry) =>
-      undoable(entry.challengeId, () => {
-        const rows = entry.ids.map((id) => stored(entry, id));
-        const withholds = rows.map(({ id }) => remove(entry.challengeId, id));
-        return () => {
-          for (const row of rows)
-            add(row.challengeId, row.itemId, { ...pick(row, ['id', ...ENTRY_FIELDS]), restore: true });
-          withholds.forEach((withhold) => withhold());
-        };
-      }),
+    deleteEntry: (entry) => takeAway(entry, () => false),
+
+    /** What has a note or a photo stays, undone. */
+    untickEntry: (entry) => takeAway(entry, ({ note, photoId }) => note || photoId),
   };
 }

@@ -1,6 +1,6 @@
-import { DAILY } from '@tracker/rules/challenge/items';
-import { isSettled } from '@tracker/rules/tracking/progress';
+import { kindNamed } from '@tracker/rules/challenge/kinds';
 import { toIso } from '@tracker/rules/stamps';
+import { isSettled } from '@tracker/rules/tracking/progress';
 import { ABANDONED, ACTIVE, COMPLETED, isCompleted } from '@tracker/rules/tracking/states';
 import { markIdsOf } from '@tracker/rules/tracking/ticks';
 import { totalOf } from '@tracker/rules/tracking/totals';
@@ -45,7 +45,7 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
 
   const skipOf = (challengeId, itemId) => ({
     skipped: true,
-    ...(totalOf(shown(challengeId), itemId).kind === DAILY && { skippedOn: today() }),
+    ...(kindNamed(totalOf(shown(challengeId), itemId).kind).isDaily && { skippedOn: today() }),
   });
 
   /** Takes away no tick that another device has made. */
@@ -103,17 +103,18 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
     /** `pauses` holds `{ from, to }` by id, or null to remove one. `plan` holds what changes with them. */
     setPauses: (challengeId, pauses, plan) => participate(challengeId, { pauses, ...plan }),
 
-    /** Moves a tick to `day`, or sets its `note`. `seenNote` is the text that the member began from. */
-    setTickDetails(challengeId, itemId, { day, note, seenNote = tickOn(challengeId, itemId).note ?? '' }) {
+    /** Moves a tick to `day`, or sets its `note` or `photoId`. `seenNote` is the text that the member began from. */
+    setTickDetails(
+      challengeId,
+      itemId,
+      { day, note, photoId, seenNote = tickOn(challengeId, itemId).note ?? '' },
+    ) {
       const seen = {
         ...(day && { marks: markIdsOf(shown(challengeId), itemId) }),
         ...(note !== undefined && { note: seenNote }),
       };
-      changeTick(challengeId, itemId, { day, note, seen });
+      changeTick(challengeId, itemId, { day, note, photoId, seen });
     },
-
-    /** Null takes the photo off. */
-    setTickPhoto: (challengeId, itemId, photoId) => changeTick(challengeId, itemId, { photoId }),
 
     /** With no `day` it is today's, unless it was unticked today: then it gets its old day back. */
     tick(challengeId, itemId, day) {

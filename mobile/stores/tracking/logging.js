@@ -1,6 +1,7 @@
 import { formatAmount } from '@tracker/rules/amounts';
-import { listedEntries } from '@tracker/rules/tracking/entries';
 import { goesByTitle } from '@tracker/rules/challenge/items';
+import { asksAmount, kindOf, takesEntries } from '@tracker/rules/challenge/kinds';
+import { listedEntries } from '@tracker/rules/tracking/entries';
 import { isSkipped } from '@tracker/rules/tracking/progress';
 import { isActive } from '@tracker/rules/tracking/states';
 import { hasEntryOn, totalOf } from '@tracker/rules/tracking/totals';
@@ -9,8 +10,8 @@ import { attempt } from '#/stores/attempt';
 import { actions, device, getRecords, useRecords } from '#/stores/device';
 import { useParticipation } from '#/stores/selectors';
 import { refreshToday } from '#/stores/today';
-import { feelTick } from '#/utils/platform/haptics';
 import { newId } from '#/utils/ids';
+import { feelTick } from '#/utils/platform/haptics';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { openNote } from './noting';
 import { forDay, offerUndo, tickWithUndo } from './ticking';
@@ -47,7 +48,7 @@ export function noteOn({ entries }, challengeId, itemId, day) {
 
 /** "Run, 5.3 km", or a daily item's text. */
 export function nameEntry(item, { challengeId, amount }) {
-  if (!item.target) return item.text;
+  if (!asksAmount(item)) return item.text;
   const words = formatAmount(amount, item.unit, regionNumbers());
   return goesByTitle(item, getRecords().challenges[challengeId]) ? words : `${item.text}, ${words}`;
 }
@@ -71,7 +72,7 @@ export function logWithUndo(challengeId, item, fields) {
   }
   const noting = !fields.note && { challengeId, itemId: item.id, entryId: id };
   offerUndo(
-    `${item.target ? 'Logged' : 'Ticked'}${forDay(fields.day)}: ${nameEntry(item, { challengeId, ...fields })}`,
+    `${kindOf(item).words.did}${forDay(fields.day)}: ${nameEntry(item, { challengeId, ...fields })}`,
     undo,
     noting || undefined,
   );
@@ -79,7 +80,10 @@ export function logWithUndo(challengeId, item, fields) {
 }
 
 export const deleteWithUndo = (item, entry) =>
-  offerUndo(`${item.target ? 'Deleted' : 'Unticked'}: ${nameEntry(item, entry)}`, actions.deleteEntry(entry));
+  offerUndo(`Deleted: ${nameEntry(item, entry)}`, actions.deleteEntry(entry));
+
+export const untickWithUndo = (item, entry) =>
+  offerUndo(`Unticked: ${item.text}`, actions.untickEntry(entry));
 
 /** Asks for an amount, or for the day of a daily item. */
 export const openLog = (challengeId, item, day) =>
@@ -87,15 +91,26 @@ export const openLog = (challengeId, item, day) =>
 
 /** What an item's button does: it ticks a plain one, ticks a daily one for a day, and asks for an amount. */
 export function advance(challengeId, item, namedDay) {
-  if (item.target) return openLog(challengeId, item, namedDay);
-  if (!item.days) return tickWithUndo(challengeId, item, namedDay);
+  if (asksAmount(item)) return openLog(challengeId, item, namedDay);
+  if (!takesEntries(item)) return tickWithUndo(challengeId, item, namedDay);
   const day = namedDay ?? refreshToday();
   if (hasEntryOn(totalOf(getRecords().participations[challengeId], item.id), day)) return undefined;
   return attempt(() => logWithUndo(challengeId, item, { day }));
 }
 
-/** A daily item's entry on `day`, if it has one. */
-export async function entryOn(challengeId, itemId, day) {
+/** Ticks or unticks a daily item for one day. */
+export function toggleDay(challengeId, item, day) {
+  const total = totalOf(getRecords().participations[challengeId], item.id);
+  if (!hasEntryOn(total, day)) return advance(challengeId, item, day);
+  return attempt(async () => {
+    const entry = await entryOn(challengeId, item.id, day);
+    if (!entry) return;
+    untickWithUndo(item, entry);
+    feelTick();
+  });
+}
+
+async function entryOn(challengeId, itemId, day) {
   await device.whenLoaded();
   if (getRecords().lists.unread) await device.syncNow();
   const { participations, entries } = getRecords();

@@ -1,26 +1,19 @@
-import { isTicked } from '@tracker/rules/tracking/progress';
+import { isSkipped, isTicked } from '@tracker/rules/tracking/progress';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
-import { hideToast, showToast, useToast } from '#/stores/toasts';
+import { showToast, undoAction } from '#/stores/toasts';
 import { refreshToday } from '#/stores/today';
-import { feelTick } from '#/utils/platform/haptics';
 import { formatDay } from '#/utils/localDays';
+import { feelTick } from '#/utils/platform/haptics';
 import { openNote } from './noting';
-
-const UNDO = 'Undo';
 
 /** With `noting`, as `openNote` takes it, the toast also offers to add a note. */
 export const offerUndo = (message, undo, noting) =>
   showToast(
     message,
-    { label: UNDO, run: () => attempt(undo) },
+    undoAction(() => attempt(undo)),
     noting && { label: 'Add note', icon: 'sticky-note', run: () => openNote(noting) },
   );
-
-/** An Undo left over from an earlier change would now undo the wrong thing. */
-export function withdrawUndo() {
-  if (useToast.getState().toast?.action?.label === UNDO) hideToast();
-}
 
 /** Names a `day` that is not today. */
 export const forDay = (day) => (day && day !== refreshToday() ? ` for ${formatDay(day, 'dddd')}` : '');
@@ -32,8 +25,12 @@ function tick(challengeId, { id: itemId, text }, day) {
 
 export const tickWithUndo = (challengeId, item, day) => attempt(() => tick(challengeId, item, day));
 
-export const skipWithUndo = (challengeId, item) =>
-  attempt(() => offerUndo(`Skipped: ${item.text}`, actions.skip(challengeId, item.id)));
+export const toggleSkip = (challengeId, { id, text }) =>
+  attempt(() => {
+    if (isSkipped(getRecords().participations[challengeId], id))
+      offerUndo(`Back on the list: ${text}`, actions.unskip(challengeId, id));
+    else offerUndo(`Skipped: ${text}`, actions.skip(challengeId, id));
+  });
 
 export const toggleItem = (challengeId, item) =>
   attempt(() => {

@@ -1,4 +1,4 @@
-import { amount as amountSchema } from '../../schemas/entry.js';
+import { amount as amountSchema } from '../../schemas/fields.js';
 import { validate } from '../../schemas/validate.js';
 import { toOneLine } from '../../text.js';
 import { whyNoDate } from './dates.js';

@@ -1,21 +1,21 @@
+import { AMOUNT, DAILY } from '@tracker/rules/challenge/kinds';
 import { isItem, limitOf } from '@tracker/rules/editor/draft';
-import { AMOUNT, DAILY } from '@tracker/rules/challenge/items';
 import { LIMITS } from '@tracker/rules/limits';
 import { excerptOf } from '@tracker/rules/text';
 import { memo } from 'react';
 import { View } from 'react-native';
-import { Icon } from '#/components/icons/Icon';
-import { IconButton } from '#/components/IconButton';
 import { TextField } from '#/components/forms/TextField';
+import { IconButton } from '#/components/IconButton';
+import { Icon } from '#/components/icons/Icon';
 import { themedStyles } from '#/styles/theme';
 import { sizes, space } from '#/styles/tokens';
 import { type } from '#/styles/type';
 import { useEditor, useEditorState } from '../EditorContext';
-import { RowHandle } from './RowHandle';
-import { RowOptions } from './RowOptions';
 import { useDraftInput } from '../useDraftInput';
 import { useTyping } from '../useTyping';
 import { growsWithText, wrappingInput } from '../wrappingInput';
+import { RowHandle } from './RowHandle';
+import { RowOptions } from './RowOptions';
 
 /** Far past the limit a row scrolls inside, so that it does not bury the rest. */
 const LONGEST_SHOWN_WHOLE = LIMITS.itemText * 2;
@@ -57,9 +57,9 @@ export const ItemRow = memo(function ItemRow({ rowKey, index, geometry }) {
 
 function placeholderOf(row, isLast, title) {
   if (row.heading) return 'Name this section';
-  if (row.kind === AMOUNT) return excerptOf(title, LIMITS.title) || 'What to count';
+  if (row.kind === AMOUNT.name) return excerptOf(title, LIMITS.title) || 'What to count';
   if (!isLast) return undefined;
-  return row.kind === DAILY ? 'Add a daily task' : 'Add an item';
+  return row.kind === DAILY.name ? 'Add a daily task' : 'Add an item';
 }
 
 function Inputs({ rowKey, index, name, isLast }) {

@@ -1,14 +1,12 @@
-import { AMOUNT, DAILY } from '@tracker/rules/challenge/items';
+import { KINDS, ONCE } from '@tracker/rules/challenge/kinds';
 import { ScrollView, StyleSheet } from 'react-native';
 import { PillChoice } from '#/components/Pill';
 import { kindOfRow, SECTION } from '#/stores/editor/kinds';
 import { space } from '#/styles/tokens';
 import { useEditor, useEditorState } from '../EditorContext';
 
-const KINDS = [
-  { value: null, label: 'Once' },
-  { value: DAILY, label: 'Every day' },
-  { value: AMOUNT, label: 'An amount' },
+const CHOICES = [
+  ...KINDS.map((kind) => ({ value: kind === ONCE ? null : kind.name, label: kind.words.choice })),
   { value: SECTION, label: 'Section' },
 ];
 
@@ -29,7 +27,7 @@ export function KindChoice() {
     >
       <PillChoice
         label={`What ${name} is`}
-        options={KINDS}
+        options={CHOICES}
         value={kind}
         onChange={(chosen) => editor.setKind(editor.store.getState().selectedKey, chosen)}
       />

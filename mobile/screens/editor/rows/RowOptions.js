@@ -1,22 +1,22 @@
+import { AMOUNT, DAILY } from '@tracker/rules/challenge/kinds';
 import { arrivesTicked, isBlank } from '@tracker/rules/editor/draft';
 import { inputId, usesSharedDays } from '@tracker/rules/editor/draftBody';
-import { AMOUNT, DAILY } from '@tracker/rules/challenge/items';
 import { LIMITS } from '@tracker/rules/limits';
 import { trimText } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
-import { AmountField } from '#/components/forms/AmountField';
 import { Fact } from '#/components/Fact';
+import { AmountField } from '#/components/forms/AmountField';
 import { TextField } from '#/components/forms/TextField';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { DaysField } from './DaysField';
 import { useEditor, useEditorState } from '../EditorContext';
 import { useDraftInput } from '../useDraftInput';
+import { DaysField } from './DaysField';
 
 /** What stands beneath an item's text: its days, its target, or that it was pasted ticked. */
 export function RowOptions({ row, name }) {
-  if (row.kind === DAILY) return <Days row={row} name={name} />;
-  if (row.kind === AMOUNT) return <Amount row={row} name={name} />;
+  if (row.kind === DAILY.name) return <Days row={row} name={name} />;
+  if (row.kind === AMOUNT.name) return <Amount row={row} name={name} />;
   return arrivesTicked(row) && <Ticked />;
 }
 

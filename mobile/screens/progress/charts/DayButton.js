@@ -1,4 +1,3 @@
-import { PLAIN } from '@tracker/rules/challenge/items';
 import { weekFrom } from '@tracker/rules/reminders/reminderWords';
 import { View } from 'react-native';
 import { Touchable } from '#/components/Touchable';
@@ -18,7 +17,7 @@ export function DayButton({ day, kind, count, history, today, onOpen, ...view })
   ];
   const words = facts.filter(Boolean).join(', ');
   const label = `${fullDay(day)}: ${words || 'nothing'}`;
-  if (count > 0 || (history.measure !== PLAIN && day <= today)) {
+  if (count > 0 || (history.measure.takesEntries && day <= today)) {
     return <Touchable aria-label={label} onPress={() => onOpen(day)} {...view} />;
   }
   return words ? <View accessible role="img" aria-label={label} {...view} /> : <View aria-hidden {...view} />;

@@ -1,6 +1,5 @@
-import { monthOf, spanOf, tally } from '@tracker/rules/views/charts';
 import { addMonths } from '@tracker/rules/days';
-import { PLAIN } from '@tracker/rules/challenge/items';
+import { monthOf, spanOf, tally } from '@tracker/rules/views/charts';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';
@@ -71,7 +70,7 @@ export function MonthCalendar({ history, today, onOpenDay }) {
           </DayButton>
         ))}
       </View>
-      {history.measure !== PLAIN && (
+      {history.measure.takesEntries && (
         <Text variant="meta" tone="muted">
           Tap a day to fill it in.
         </Text>

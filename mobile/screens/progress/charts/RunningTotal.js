@@ -1,8 +1,8 @@
 import { formatAmount, formatShare } from '@tracker/rules/amounts';
-import { runningTotal } from '@tracker/rules/views/charts';
+import { MIXED } from '@tracker/rules/challenge/kinds';
 import { daysBetween } from '@tracker/rules/days';
-import { MIXED } from '@tracker/rules/challenge/items';
 import { countOf } from '@tracker/rules/text';
+import { runningTotal } from '@tracker/rules/views/charts';
 import { useId } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Defs, LinearGradient, Path, Stop } from 'react-native-svg';
