@@ -57,7 +57,7 @@ const MULTIPLIER = /^(?:k|bn|hundred|thousand|million|billion)s?(?!\p{L})/iu;
  * Gives `{ value, unit }`, where `unit` is what was typed beside the number, or `{ problem }`. With the option
  * `unit`, any other is refused, since "5 miles" is not 5 km. `label` begins the message.
  */
-export function readAmount(text, region, { unit, label = 'The amount' } = {}) {
+export function readAmount(text, region, { unit, label = 'The amount', mayBeZero } = {}) {
   const notANumber = { problem: `${label} must be a number, such as 5 or 5${region.decimal}3.` };
   const match = text.length <= LONGEST_TYPED && AROUND_A_NUMBER.exec(withPlainDigits(text));
   if (!match) return notANumber;
@@ -73,7 +73,7 @@ export function readAmount(text, region, { unit, label = 'The amount' } = {}) {
   }
   if (others.length > 0 && unit) return { problem: `This is counted in ${unit}, not “${others[0]}”.` };
   if (others.length > 1) return notANumber;
-  const { problems } = validate(amount(label), number);
+  const { problems } = validate(amount(label, { mayBeZero }), number);
   return problems ? { problem: problems[0].message } : { value: number, unit: unit || (others[0] ?? '') };
 }
 

@@ -104,11 +104,13 @@ export const dayCount = () =>
     `Days must be a whole number from ${LIMITS.daysMin} to ${LIMITS.daysMax}.`,
   );
 
-/** Over 0, with up to three decimals. `label` begins each message. */
-export const amount = (label) =>
+/** Over 0 unless it `mayBeZero`, with up to three decimals. `label` begins each message. */
+export const amount = (label, { mayBeZero } = {}) =>
   v.pipe(
     v.number(`${label} must be a number.`),
-    v.gtValue(0, `${label} must be more than 0.`),
+    mayBeZero
+      ? v.minValue(0, `${label} cannot be less than 0.`)
+      : v.gtValue(0, `${label} must be more than 0.`),
     v.maxValue(LIMITS.amount, `${label} can be at most a billion.`),
     v.check((value) => Number(value.toFixed(3)) === value, `${label} can have at most three decimals.`),
   );

@@ -97,7 +97,7 @@ test('entries outlast a new target, a new kind and an edit that names neither', 
   const { id } = challenge.items[0];
   const reworded = { ...challenge, items: [{ id, text: 'Jog' }], removedItemIds: [] };
   assert.deepEqual((await member.put(`/challenges/${challenge.id}`, reworded)).items, [
-    { id, text: 'Jog', target: 10, unit: 'km', section: 'Spring', order: 0 },
+    { id, text: 'Jog', kind: 'amount', target: 10, unit: 'km', section: 'Spring', order: 0 },
   ]);
   const progresses = [];
   for (const options of [{ target: 20 }, { days: 5 }, {}, { target: 4 }]) {
