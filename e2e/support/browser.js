@@ -9,8 +9,35 @@ export const WAIT_MS = 20_000;
 /** The browser itself logs every failed request, and Playwright every service worker that it blocks. */
 const CAUSED_BY_TESTS = /^(Failed to load resource|Service Worker registration blocked)/;
 
+/** For each new device Chromium would load two pages for its address bar, at more cost than the app's launch. */
+const UNSEEN_FEATURES = ['WebUIOmniboxPopup', 'WebUIOmniboxAimPopup', 'SpareRendererForSitePerProcess'];
+
+/** Chromium heeds only its last `--disable-features`, so what matters of Playwright's own is said again. */
+const DISTURBING_FEATURES = [
+  'AimEnabled',
+  'AvoidCorsURLLoaderRestartOnRedirect',
+  'AvoidUnnecessaryBeforeUnloadCheckSync',
+  'DestroyProfileOnBrowserClose',
+  'HttpsFirstBalancedModeAutoEnable',
+  'HttpsUpgrades',
+  'LensOverlay',
+  'MediaRouter',
+  'NetworkTimeServiceQuerying',
+  'OptimizationHints',
+  'PaintHolding',
+  'PreconnectToSearch',
+  'ThirdPartyStoragePartitioning',
+];
+
 export const launchBrowser = () =>
-  chromium.launch({ executablePath: findChromium(), args: ['--disable-quic', '--disable-gpu'] });
+  chromium.launch({
+    executablePath: findChromium(),
+    args: [
+      '--disable-quic',
+      '--disable-gpu',
+      `--disable-features=${[...UNSEEN_FEATURES, ...DISTURBING_FEATURES]}`,
+    ],
+  });
 
 /**
  * Runs in the page. A script clicks faster than a person, and the app would drop a click that follows another at

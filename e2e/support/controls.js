@@ -16,23 +16,6 @@ function installProbe() {
     characterData: true,
   });
 
-  // SQLite answers each message once, and a screen may wait for that, however slow the disk.
-  let unanswered = 0;
-  window.Worker = class extends Worker {
-    constructor(...details) {
-      super(...details);
-      this.addEventListener('message', () => {
-        unanswered -= 1;
-        changedAt = performance.now();
-      });
-    }
-
-    postMessage(...message) {
-      unanswered += 1;
-      super.postMessage(...message);
-    }
-  };
-
   const sheet = () => [...document.querySelectorAll('[role=dialog]')].at(-1);
   const nameOf = (element) => element.ariaLabel ?? element.labels?.[0]?.innerText ?? element.innerText;
 
@@ -79,8 +62,13 @@ function installProbe() {
 
     async rest(quietMs) {
       const since = performance.now();
+      // A screen may be waiting for the database.
+      const work = window.pendingWork;
       do await new Promise((resolve) => setTimeout(resolve, quietMs / 2));
-      while (unanswered > 0 || performance.now() - Math.max(since, changedAt) < quietMs);
+      while (
+        work.statements > 0 ||
+        performance.now() - Math.max(since, changedAt, work.answeredAt) < quietMs
+      );
     },
 
     /** Toasts are left out, since they go by themselves. */

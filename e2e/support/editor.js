@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { button, eventually, field, sees } from './browser.js';
+import { whenStored } from './pendingWork.js';
 
 export const CLIPBOARD = { permissions: ['clipboard-read', 'clipboard-write'] };
 
@@ -22,11 +23,8 @@ export async function openEdit(page, challenge) {
   await field(page, 'Title').waitFor();
 }
 
-/** Several times as long as the Editor takes to store a draft. */
-const STORED_WITHIN_MS = 1500;
-
 export async function reloadOnceStored(page) {
-  await page.waitForTimeout(STORED_WITHIN_MS);
+  await whenStored(page);
   await page.reload();
 }
 

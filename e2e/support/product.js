@@ -3,6 +3,7 @@ import { after, afterEach, before } from 'node:test';
 import { startStandIn } from '../../server/testing/standIn.js';
 import { launchBrowser, openDevice, signIn } from './browser.js';
 import { createMember } from './members.js';
+import { watchPendingWork } from './pendingWork.js';
 
 /** A backend and a browser for one test file. Each test ends with its devices closed and their consoles clean. */
 export function productForTests(serverOptions) {
@@ -18,6 +19,7 @@ export function productForTests(serverOptions) {
     async device(options) {
       const page = await openDevice(browser, product.server.url, options);
       pages.push(page);
+      await watchPendingWork(page);
       return page;
     },
 
