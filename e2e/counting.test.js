@@ -126,7 +126,7 @@ test('a bad amount gets a message beside the field, and nothing typed is lost', 
     '-3': 'The amount must be more than 0.',
     far: 'The amount must be a number, such as 5 or 5.3.',
     99999999999: 'The amount can be at most a billion.',
-    '3 miles': 'This is counted in km, not “miles”.',
+    '3 laps': 'This is counted in km, not “laps”.',
   };
   for (const [typed, message] of Object.entries(refusals)) {
     await field(page, 'Amount (km)').fill(typed);

@@ -1,5 +1,7 @@
+import { LIMITS } from './limits.js';
 import { amount } from './schemas/fields.js';
 import { validate } from './schemas/validate.js';
+import { convertAmount, dimensionOf, isCurrencySign, secondsIn } from './units.js';
 
 // Amounts as people type and read them. A `region` is the device's `{ decimal, group }` separators.
 
@@ -44,54 +46,138 @@ function numberOf(digits, { decimal }) {
   return Number(`${whole.replace(/\D/g, '')}.${fraction ?? 0}`);
 }
 
-const stemOf = (unit) =>
-  unit
-    .normalize('NFKC')
-    .toLowerCase()
-    .replace(/(?<=..)s?\.?$/u, '');
-
 const LIKE_A_UNIT = /^[\p{L}\p{Sc}%°][^\d]*$/u;
-const MULTIPLIER = /^(?:k|bn|hundred|thousand|million|billion)s?(?!\p{L})/iu;
+const MULTIPLIER = /^(?:bn|hundred|thousand|million|billion)s?(?!\p{L})/iu;
+const THOUSANDS = /^k(?: |$)/i;
 
-/**
- * Gives `{ value, unit }`, where `unit` is what was typed beside the number, or `{ problem }`. With the option
- * `unit`, any other is refused, since "5 miles" is not 5 km. `label` begins the message.
- */
-export function readAmount(text, region, { unit, label = 'The amount', mayBeZero } = {}) {
-  const notANumber = { problem: `${label} must be a number, such as 5 or 5${region.decimal}3.` };
-  const match = text.length <= LONGEST_TYPED && AROUND_A_NUMBER.exec(withPlainDigits(text));
-  if (!match) return notANumber;
-  const [, signed, digits, after] = match;
-  const before = signed.replace(/[\p{Pd}−]/u, '').trim();
-  const number = numberOf(digits, region) * (before === signed ? 1 : -1);
-  const words = [before, after].filter(Boolean);
-  const others = words.filter((word) => stemOf(word) !== stemOf(unit ?? ''));
+// Each way of writing an amount gives its `parts`, each `{ number, unit }`, a `problem`, or nothing if it is another way.
 
-  if (Number.isNaN(number) || !others.every((word) => LIKE_A_UNIT.test(word))) return notANumber;
-  if (MULTIPLIER.test(after) && others.includes(after)) {
-    return { problem: `Write the number in full, without “${MULTIPLIER.exec(after)[0]}”.` };
-  }
-  if (others.length > 0 && unit) return { problem: `This is counted in ${unit}, not “${others[0]}”.` };
-  if (others.length > 1) return notANumber;
-  const { problems } = validate(amount(label, { mayBeZero }), number);
-  return problems ? { problem: problems[0].message } : { value: number, unit: unit || (others[0] ?? '') };
+const CLOCK = /^(\d+):([0-5]\d)(?::([0-5]\d))?(?:[.,](\d+))?(?: ?(\p{L}+\.?))?$/u;
+
+/** "1:30" or "1:02:33". */
+function asClock(text, region, unit) {
+  const [, first, second, third, fraction = 0, written] = CLOCK.exec(text) ?? [];
+  if (!first || [written, unit].some((each) => each && !secondsIn(each))) return undefined;
+  const numbers = [first, second, third].filter(Boolean).map(Number);
+  numbers.push(numbers.pop() + Number(`0.${fraction}`));
+  const units = third || secondsIn(written ?? unit) === 3600 ? ['h', 'min', 's'] : ['min', 's'];
+  return { parts: numbers.map((number, at) => ({ number, unit: units[at] })) };
 }
 
-const isCurrency = (unit) => /^[A-Z]{0,3}\p{Sc}$/u.test(unit ?? '');
+const PART = /(\d(?:[\d.,' ]*\d)?) ?(\p{L}+|(?<=\D[0-5]\d)$)\.?,? ?(?:and )?/guy;
+const NEXT_SMALLER = { 3600: 'min', 60: 's' };
+
+/** "1h 35m", "1h35" or "12 st 4 lb": each unit smaller than the one before. */
+function asSeveralUnits(text, region) {
+  const found = [...text.matchAll(PART)];
+  if (found.length < 2 || found.map(([whole]) => whole).join('') !== text) return undefined;
+  const parts = found.map(([, digits, unit], at) => ({
+    number: numberOf(digits, region),
+    unit: unit || NEXT_SMALLER[convertAmount(1, found[at - 1][2], 's')],
+  }));
+  // The "m" of "5m 30s" is minutes.
+  const scale = parts.map(({ unit }) => unit).find(secondsIn) ?? parts[0].unit;
+  const sizes = parts.map(({ unit }) => convertAmount(1, unit, scale));
+  const descends = sizes.every((size, at) => size && (at === 0 || size < sizes[at - 1]));
+  if (!descends) return undefined;
+  return { parts: parts.map((part, at) => ({ number: part.number * sizes[at], unit: scale })) };
+}
+
+/** "5.3", "£1,378", "800 m" or "5k". */
+function asOneNumber(text, region, unit) {
+  const [, signed, digits, rest] = AROUND_A_NUMBER.exec(text) ?? [];
+  if (!digits) return undefined;
+  const before = signed.replace(/[\p{Pd}−]/u, '').trim();
+  const number = numberOf(digits, region) * (before === signed ? 1 : -1);
+  const isOwn = (word) => convertAmount(1, word, unit) === 1;
+  if (MULTIPLIER.test(rest) && !isOwn(rest))
+    return { problem: `Write the number in full, without “${MULTIPLIER.exec(rest)[0]}”.` };
+  const inThousands = THOUSANDS.test(rest) && !isOwn(rest);
+  const words = [before, inThousands ? rest.slice(2) : rest].filter(Boolean);
+  const others = words.filter((word) => !isOwn(word));
+  if (others.length > 1 || !others.every((word) => LIKE_A_UNIT.test(word))) return undefined;
+  if (inThousands && words.length === 0 && dimensionOf(unit) === 'distance')
+    return { parts: [{ number, unit: 'km' }] };
+  return { parts: [{ number: inThousands ? number * 1000 : number, unit: others[0] ?? unit }] };
+}
+
+/** To the three decimals that are kept. */
+export const roundAmount = (number) => Number(`${Math.round(Number(`${number.toFixed(9)}e3`))}e-3`);
+
+/**
+ * Gives `{ value, unit }` or `{ problem }`, whose message begins with `label`. With the option `unit`, the value is
+ * converted into it. Otherwise `unit` is what was typed beside the number, and minutes for a time such as "1:30".
+ */
+export function readAmount(text, region, { unit, label = 'The amount', mayBeZero } = {}) {
+  const example = secondsIn(unit) ? '20, 1:30 or 1h 35m' : `5 or 5${region.decimal}3`;
+  const notANumber = { problem: `${label} must be a number, such as ${example}.` };
+  if (text.length > LONGEST_TYPED) return notANumber;
+  const typed = [withPlainDigits(text), region, unit];
+  const { parts, problem } =
+    asClock(...typed) ?? asSeveralUnits(...typed) ?? asOneNumber(...typed) ?? notANumber;
+  if (problem) return { problem };
+  if (parts.some(({ number }) => Number.isNaN(number))) return notANumber;
+
+  const written = parts[0].unit ?? '';
+  const into = unit || (parts.length > 1 && secondsIn(written) ? 'min' : written);
+  const converted = parts.map((part) => convertAmount(part.number, part.unit, into));
+  if (converted.includes(null)) return { problem: `This is counted in ${into}, not “${written}”.` };
+  const sum = converted.reduce((total, each) => total + each);
+  const value = Math.abs(sum) > LIMITS.amount ? sum : roundAmount(sum);
+  const { problems } = validate(amount(label, { mayBeZero }), value);
+  return problems ? { problem: problems[0].message } : { value, unit: into };
+}
 
 // "books" and "pages", but not "glasses", "calories" or "lbs", whose singular it would get wrong.
 const SURE_PLURAL = /^([a-z-]{2,}(?:[^aeiosu]|[^hiosxz]e))s$/;
 
-/** "5.3 km", "£1,378", "£5.50" or, with no unit, "52". */
-export function formatAmount(number, unit, { decimal, group }) {
+function formatNumber(number, { decimal, group }, leastDecimals = 0) {
   const [whole, thousandths] = number.toFixed(3).split('.');
   const decimals = thousandths.replace(/0+$/, '');
-  const fraction = decimals && decimal + decimals.padEnd(isCurrency(unit) ? 2 : 0, '0');
-  const digits = whole.replace(/\B(?=(?:\d{3})+$)/g, group) + fraction;
-  if (isCurrency(unit)) return unit + digits;
+  const fraction = decimals && decimal + decimals.padEnd(leastDecimals, '0');
+  return whole.replace(/\B(?=(?:\d{3})+$)/g, group) + fraction;
+}
+
+const TIME_SIGNS = { 3600: 'h', 60: 'min', 1: 's' };
+
+/** A time as pairs, such as [[1, 'h'], [35, 'min']]. Three decimals of an hour are too coarse to tell seconds. */
+function timeParts(number, unit) {
+  const size = secondsIn(unit);
+  const exact = number * size;
+  const step = size === 3600 && exact >= 60 ? 60 : 1;
+  const seconds = size === 1 || exact < 1 ? exact : Math.round(exact / step) * step;
+  const parts = [
+    [Math.floor(seconds / 3600), 'h'],
+    [Math.floor((seconds % 3600) / 60), 'min'],
+    [seconds % 60, 's'],
+  ].filter(([count]) => count > 0);
+  return parts.length > 0 ? parts : [[0, TIME_SIGNS[size]]];
+}
+
+/** "5.3 km", "£1,378", "£5.50", "1 h 35 min" or, with no unit, "52". */
+export function formatAmount(number, unit, region) {
+  if (isCurrencySign(unit)) return unit + formatNumber(number, region, 2);
+  if (secondsIn(unit)) {
+    const parts = timeParts(Math.abs(number), unit).map(
+      ([count, sign]) => `${formatNumber(count, region)} ${sign}`,
+    );
+    return (number < 0 ? '-' : '') + parts.join(' ');
+  }
+  const digits = formatNumber(number, region);
   return unit ? `${digits} ${number === 1 ? unit.replace(SURE_PLURAL, '$1') : unit}` : digits;
 }
 
-/** "63.4 of 100 km", "£6 of £1,378". */
-export const formatShare = (count, goal, unit, region) =>
-  `${formatAmount(count, isCurrency(unit) ? unit : '', region)} of ${formatAmount(goal, unit, region)}`;
+/** A time needs no sign of its own before a goal in the same one. */
+function timeBefore(goal, count, unit, region) {
+  const parts = [...timeParts(count, unit), ...timeParts(goal, unit)];
+  const isAlike = parts.length === 2 && parts[0][1] === parts[1][1];
+  return isAlike || count === 0 ? formatNumber(parts[0][0], region) : formatAmount(count, unit, region);
+}
+
+/** "63.4 of 100 km", "£6 of £1,378", "20 of 30 min", "45 min of 2 h". */
+export function formatShare(count, goal, unit, region) {
+  const reached = secondsIn(unit)
+    ? timeBefore(goal, count, unit, region)
+    : formatAmount(count, isCurrencySign(unit) ? unit : '', region);
+  return `${reached} of ${formatAmount(goal, unit, region)}`;
+}

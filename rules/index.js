@@ -51,3 +51,4 @@ export * from './tracking/states.js';
 export * from './plan/streaks.js';
 export * from './text.js';
 export * from './tracking/totals.js';
+export * from './units.js';

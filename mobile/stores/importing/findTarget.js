@@ -1,5 +1,5 @@
 import { asksAmount } from '@tracker/rules/challenge/kinds';
-import { ratioOf } from '@tracker/rules/transfer/sheets/units';
+import { convertAmount } from '@tracker/rules/units';
 import { device, getRecords } from '#/stores/device';
 import { challengeIdsFor, idWithin } from './importedIds';
 
@@ -20,7 +20,8 @@ function matchItems(items, target) {
 /** Whether `target` has a place for each item. Amounts cannot go among ticks, nor miles among kilometres. */
 function holdsAll(items, target) {
   const itemIds = matchItems(items, target);
-  const hasSameUnit = (one, other) => !one.unit || !other.unit || ratioOf(one.unit, other.unit) === 1;
+  const hasSameUnit = (one, other) =>
+    !one.unit || !other.unit || convertAmount(1, one.unit, other.unit) === 1;
   return items.every((item) => {
     const held = target.items.find(({ id }) => id === itemIds.get(item.id));
     return held && (!asksAmount(item) || (asksAmount(held) && hasSameUnit(item, held)));

@@ -1,9 +1,9 @@
 import { amount as amountSchema } from '../../schemas/fields.js';
 import { validate } from '../../schemas/validate.js';
 import { toOneLine } from '../../text.js';
+import { convertAmount, dimensionOf } from '../../units.js';
 import { whyNoDate } from './dates.js';
 import { quoted } from './questions.js';
-import { ratioOf, splitHeading } from './units.js';
 import { readValue, saysNotDone } from './values.js';
 import { DONE_OR_NOT } from './words.js';
 
@@ -12,6 +12,15 @@ const UNNAMED = 'Imported history';
 /** A heading that, less its unit, says nothing of what was done. */
 const PLAIN_SUBJECT =
   /^(?:value|amount|count|quantity|total|distance|duration|time|done|completed|status)?(?: in|\?)?$/i;
+
+const COUNTED = /^(?:rep|set|lap|length|k?cal|calorie)s?$/i;
+
+/** "Run (km)" as `{ subject: 'Run', unit: 'km' }`. Either may be empty. */
+function splitHeading(heading) {
+  const words = heading.split(/[\s_()[\]]+/).filter(Boolean);
+  const unit = dimensionOf(words.at(-1)) || COUNTED.test(words.at(-1)) ? words.pop() : '';
+  return { subject: words.join(' '), unit };
+}
 
 /** Gives a function that names a column's history. A heading such as "km" needs the table's title or the file's name. */
 function titlerOf({ heading = '', number }, { isAlone, name, isLoop }) {
@@ -84,7 +93,7 @@ const notUnderstood = ({ row, column, cell }, reason) =>
   `Row ${row}, column ${column}: ${quoted(cell)} was not understood. ${reason}`;
 
 function convert(amount, from, to) {
-  const ratio = ratioOf(from, to);
+  const ratio = convertAmount(1, from, to);
   if (!ratio) return { problem: `This is counted in ${to}, not ${quoted(from)}.` };
   const { value, problems } = validate(amountSchema(`In ${to} it`), Number((amount * ratio).toFixed(3)));
   return { amount: value, problem: problems?.[0].message };

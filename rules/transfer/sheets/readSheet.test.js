@@ -46,7 +46,7 @@ const CASES = {
     [
       'Save: 04 5',
       'Row 3, column 2: “-4” was not understood. The amount must be more than 0.',
-      'Row 4, column 2: “0.0001” was not understood. The amount can have at most three decimals.',
+      'Row 4, column 2: “0.0001” was not understood. The amount must be more than 0.',
     ],
   ],
   'rows that are not understood, each by its number': [
