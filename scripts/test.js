@@ -1,52 +1,76 @@
-import { readdirSync } from 'node:fs';
+import { spawn } from 'node:child_process';
+import { once } from 'node:events';
+import { availableParallelism } from 'node:os';
 import { join } from 'node:path';
 import { build } from './build.js';
 import { findChromium } from './chromium.js';
 import { install } from './install.js';
-import { IMPORTS_APP_STORES, root, runNode, stop } from './run.js';
+import { IMPORTS_APP_STORES, root, stop } from './run.js';
+import { planTests, SUITES } from './testPlan.js';
 
-function nodeTests(folder, options = []) {
-  const files = readdirSync(join(root, folder), { recursive: true }).filter((name) =>
-    name.endsWith('.test.js'),
-  );
-  const flags = [IMPORTS_APP_STORES, '--test', '--test-reporter=spec', ...options];
-  return runNode([...flags, ...files.sort().map((name) => join(folder, name))]);
+// More would run short of memory before they saved much time.
+const CORES = Math.min(availableParallelism(), 8);
+
+const NO_CHROMIUM = 'SKIPPED: no Chromium. Install it, or set CHROMIUM to its path.';
+
+const { suites, unknown } = planTests(process.argv.slice(2));
+if (unknown.length > 0) {
+  stop(`"${unknown[0]}" is no test file or suite. The suites are: quick, ${Object.keys(SUITES).join(', ')}.`);
 }
 
-const SUITES = {
-  rules: () => nodeTests('rules'),
-  tooling: () => nodeTests('scripts'),
-  server: () => nodeTests('server'),
-  simulation: () => nodeTests('simulation'),
-  app: () => runNode([join(root, 'node_modules/jest/bin/jest.js')], { cwd: join(root, 'mobile') }),
-  browser() {
-    build();
-    return nodeTests('e2e', ['--test-concurrency=2']);
-  },
-  release: () => nodeTests('release', ['--test-concurrency=1']),
-};
+const chosen = (wanted) => suites.find(({ name }) => name === wanted);
+const browser = chosen('browser');
+const skipped = browser && !findChromium() ? browser : null;
 
-// The release checks take minutes and need the package registry, so they run only when named.
-const USUAL_SUITES = Object.keys(SUITES).filter((name) => name !== 'release');
+// One suite runs beside the rest. The browser often waits, and the simulation ends with one long file.
+const beside = CORES >= 4 && ((browser && !skipped && chosen('app')) || chosen('simulation'));
 
-const chosen = process.argv.length > 2 ? process.argv.slice(2) : USUAL_SUITES;
-const unknown = chosen.find((name) => !Object.hasOwn(SUITES, name));
-if (unknown) stop(`There is no suite "${unknown}". Choose from: ${Object.keys(SUITES).join(', ')}.`);
+function commandFor(suite) {
+  const { name, files } = suite;
+  if (name === 'app') {
+    const args = [
+      // Each launch of the app makes much that is soon thrown away.
+      '--max-semi-space-size=64',
+      join(root, 'node_modules/jest/bin/jest.js'),
+      `--maxWorkers=${suite === beside ? Math.floor(CORES / 2) : CORES}`,
+      '--runTestsByPath',
+      ...files.map((file) => join(root, file)),
+    ];
+    return { args, cwd: join(root, 'mobile') };
+  }
+  // A browser keeps more than one core busy.
+  const atOnce = { browser: Math.ceil(CORES * 0.75), release: 1 }[name] ?? CORES;
+  return { args: [IMPORTS_APP_STORES, 'scripts/testFiles.js', String(atOnce), ...files], cwd: root };
+}
+
+/** Gives whether the suite passed, how long it took, and its `output` if that was `held` back. */
+async function runSuite(suite, { held = false } = {}) {
+  const { args, cwd } = commandFor(suite);
+  const began = performance.now();
+  const child = spawn(process.execPath, args, { cwd, stdio: held ? 'pipe' : 'inherit' });
+  const chunks = [];
+  for (const stream of [child.stdout, child.stderr]) stream?.on('data', (chunk) => chunks.push(chunk));
+  const [status] = await once(child, 'close');
+  const seconds = Math.round((performance.now() - began) / 1000);
+  return { passed: status === 0, seconds, output: Buffer.concat(chunks) };
+}
 
 install();
+if (browser && !skipped) build();
 
-const results = chosen.map((name) => {
-  if (name === 'browser' && !findChromium()) {
-    return {
-      name,
-      failed: Boolean(process.env.CI),
-      verdict: 'SKIPPED: no Chromium. Install it, or set CHROMIUM to its path.',
-    };
+const begun = beside && beside !== suites[0] && runSuite(beside, { held: true });
+const verdicts = [];
+for (const suite of suites) {
+  if (suite === skipped) {
+    verdicts.push(suite.name.padEnd(11) + NO_CHROMIUM);
+    if (process.env.CI) process.exitCode = 1;
+    continue;
   }
-  console.log(`\n== Testing: ${name}`);
-  const failed = !SUITES[name]();
-  return { name, failed, verdict: failed ? 'FAILED' : 'passed' };
-});
+  console.log(`\n== Testing: ${suite.name}`);
+  const { passed, seconds, output } = await ((suite === beside && begun) || runSuite(suite));
+  process.stdout.write(output);
+  verdicts.push(`${suite.name.padEnd(11)}${passed ? 'passed' : 'FAILED'} in ${seconds} s`);
+  if (!passed) process.exitCode = 1;
+}
 
-console.log(`\n${results.map(({ name, verdict }) => `${name.padEnd(11)}${verdict}`).join('\n')}`);
-process.exitCode = results.some(({ failed }) => failed) ? 1 : 0;
+console.log(`\n${verdicts.join('\n')}`);
