@@ -22,8 +22,8 @@ function readBuildNumber() {
   throw new Error('BUILD_NUMBER must be a whole number from 1 to 2100000000, higher than the last upload’s.');
 }
 
-// Expo's template asks for these, and the app uses none.
-const UNUSED_PERMISSIONS = ['SYSTEM_ALERT_WINDOW', 'READ_EXTERNAL_STORAGE', 'WRITE_EXTERNAL_STORAGE'];
+// Expo's template asks for these, and the app uses neither.
+const UNUSED_PERMISSIONS = ['SYSTEM_ALERT_WINDOW', 'READ_EXTERNAL_STORAGE'];
 
 const splash = (image, backgroundColor) => ({ image: `./assets/${image}`, backgroundColor });
 
@@ -72,6 +72,7 @@ module.exports = () => ({
         microphonePermission: false,
       },
     ],
+    './plugins/withCameraBeforeAndroid10',
     'expo-sqlite',
     ['expo-secure-store', { faceIDPermission: false }],
     '@react-native-community/datetimepicker',

@@ -73,9 +73,10 @@ test('prebuild writes both native projects without Google config files', (t) => 
   assert.match(plist, /ITSAppUsesNonExemptEncryption<\/key>\s*<false/);
   assert.match(plist, /CFBundleVersion<\/key>\s*<string>42</);
   assert.match(read('app/build.gradle'), /versionCode 42\b/);
-  for (const name of ['SYSTEM_ALERT_WINDOW', 'READ_EXTERNAL_STORAGE', 'WRITE_EXTERNAL_STORAGE']) {
+  for (const name of ['SYSTEM_ALERT_WINDOW', 'READ_EXTERNAL_STORAGE']) {
     assert.match(manifest, new RegExp(`${name}"[^>]*tools:node="remove"`));
   }
+  assert.match(manifest, /WRITE_EXTERNAL_STORAGE" android:maxSdkVersion="28" tools:replace="[\w:]+"\/>/);
   assert.match(read('MainActivity.kt'), /LAUNCHED_FROM_HISTORY[^]*intent\.data = null[^]*super\.onCreate/);
 });
 

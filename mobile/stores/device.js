@@ -2,13 +2,13 @@ import { useStore } from 'zustand';
 import { createApi } from '#/utils/api';
 import { backendUrl } from '#/utils/platform/backendUrl';
 import { recordError, recordFailedWrite } from '#/utils/platform/crashReports';
+import { discardCachedCopies } from '#/utils/platform/storage/cachedCopies';
 import { openDatabase } from '#/utils/platform/storage/database';
-import { discardExportFile } from '#/utils/platform/storage/exportFile';
 import { isInForeground } from '#/utils/platform/foreground';
 import { newId } from '#/utils/ids';
+import { photoFolder, photoFolderNames } from '#/utils/platform/storage/photoFiles';
 import { previewStore } from '#/utils/platform/storage/previewStore';
 import { tokenStore } from '#/utils/platform/storage/tokenStore';
-import { unsentFolder } from './photos/folders';
 import { createDevice } from './sync/createDevice';
 import { hideAllToasts, showToast } from './toasts';
 import { followProfile, refreshToday } from './today';
@@ -34,13 +34,12 @@ function storeFailed(error) {
   );
 }
 
+const clearCache = async () => discardCachedCopies();
+
 const events = {
   storeFailed,
   fault: recordError,
-  accountErased(accountId) {
-    discardExportFile();
-    unsentFolder(accountId).removeAll().catch(recordError);
-  },
+  accountErased: () => clearCache().catch(recordError),
   writeFailed(write, error) {
     recordFailedWrite({ kind: write.kind, code: error.code });
     showToast(
@@ -59,6 +58,8 @@ export const device = createDevice({
   send: sendAfterDrawing,
   tokenStore,
   previewStore,
+  // Wrapped, so that the file system's library stays out of the launch.
+  photoFiles: { folder: (name) => photoFolder(name), names: () => photoFolderNames() },
   newId,
   events,
   now: () => Date.now(),
@@ -68,6 +69,11 @@ export const device = createDevice({
 
 // A toast names what its account did, and its Undo would act for whoever signs in next.
 device.stores.session.subscribe((session, before) => before.status === 'signedIn' && hideAllToasts());
+
+// Whether by a sign-out, or because another account signs in.
+device.stores.session.subscribe(({ accountId }, before) => {
+  if (before.accountId && accountId !== before.accountId) clearCache().catch(recordError);
+});
 
 device.stores.records.subscribe(
   ({ profile }, before) => profile !== before.profile && followProfile(profile.me),

@@ -1,4 +1,4 @@
-import { strToU8, unzipSync, Zip, ZipDeflate, ZipPassThrough } from 'fflate';
+import { strToU8, unzipSync, Zip, ZipDeflate } from 'fflate';
 import Papa from 'papaparse';
 import { journalOf } from '../views/journal.js';
 import { LIMITS } from '../limits.js';
@@ -47,7 +47,9 @@ export function startArchive(data, write) {
   }
   add(new ZipDeflate(DATA_FILE), strToU8(JSON.stringify(data, null, 2)));
   add(new ZipDeflate('history.csv'), strToU8(historyCsv(data)));
-  return { addPhoto: (id, bytes) => add(new ZipPassThrough(photoFileName(id)), bytes), end: () => zip.end() };
+  // Sizes follow the data, which a streaming reader accepts only of a deflated file. Level 0 costs no time.
+  const addPhoto = (id, bytes) => add(new ZipDeflate(photoFileName(id), { level: 0 }), bytes);
+  return { addPhoto, end: () => zip.end() };
 }
 
 export const tooLarge = (what, bytes) =>

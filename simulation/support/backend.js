@@ -5,6 +5,7 @@ import { join } from 'node:path';
 import { PROTOCOL_HEADER } from '#rules/protocol';
 import { EVERYONE } from '../../server/db/query.js';
 import { openSqlite } from '../../server/db/sqlite.js';
+import { tidyUp } from '../../server/housekeeping.js';
 import { clearEpoch } from '../../server/store/site.js';
 import { startStandIn } from '../../server/testing/standIn.js';
 
@@ -13,28 +14,34 @@ export const START_TIME = Date.parse('2027-03-01T09:00:00Z');
 const PASSWORD = 'a long test password';
 
 /** The real server, reached with no socket, on a clock that moves only when `time.now` is set. */
-export async function startBackend() {
+export async function startBackend(settings) {
   const time = { now: START_TIME };
-  const start = (environment) =>
-    startStandIn({ now: () => time.now, listen: false, catalogue: false, environment });
+  const start = (more) =>
+    startStandIn({
+      now: () => time.now,
+      listen: false,
+      catalogue: false,
+      environment: { ...settings, ...more },
+    });
   const folders = [];
   let server = await start();
 
-  async function deliver({ method, url, params = {}, data, bearer, protocol }) {
-    const { statusCode, body } = await server.app.inject({
+  async function deliver({ method, url, params = {}, data, bearer, protocol, responseType }) {
+    const isPhoto = data instanceof ArrayBuffer;
+    const { statusCode, body, rawPayload, headers } = await server.app.inject({
       method,
       url: `/api${url}`,
       query: Object.fromEntries(
         Object.entries(params).flatMap(([name, value]) => (value === undefined ? [] : [[name, `${value}`]])),
       ),
-      payload: data,
+      payload: isPhoto ? Buffer.from(data) : data,
       headers: {
         ...(bearer && { authorization: bearer }),
         ...(protocol && { [PROTOCOL_HEADER]: protocol }),
-        ...(data && { 'content-type': 'application/json' }),
+        ...(data && { 'content-type': isPhoto ? 'image/jpeg' : 'application/json' }),
       },
     });
-    return { status: statusCode, data: body };
+    return { status: statusCode, headers, data: responseType === 'arraybuffer' ? rawPayload : body };
   }
 
   /** Signs up, and gives the member with `api` for reading the server as any other client would. */
@@ -60,6 +67,18 @@ export async function startBackend() {
       return next ? [...results, ...(await list(url, { ...params, cursor: next }))] : results;
     }
 
+    /** Its bytes, or null if the server lacks it. */
+    async function photo(id) {
+      const request = { method: 'GET', url: `/photos/${id}`, bearer, responseType: 'arraybuffer' };
+      const { status, data } = await deliver(request);
+      if (status !== 200 && status !== 404) throw new Error(`GET /photos/${id} gave ${status}: ${data}`);
+      return status === 200 ? new Uint8Array(data) : null;
+    }
+
+    async function signInAgain() {
+      bearer = `Bearer ${(await api('POST', '/auth/signin', credentials)).token}`;
+    }
+
     async function befriend(other) {
       const { id } = await api('POST', '/friendships', { username: other.username });
       await other.api('PUT', `/friendships/${id}`, { state: 'accepted' });
@@ -68,7 +87,7 @@ export async function startBackend() {
 
     const { token, user } = await api('POST', '/auth/signup', { ...credentials, username });
     bearer = `Bearer ${token}`;
-    return { id: user.id, role, username, credentials, api, list, befriend };
+    return { id: user.id, role, username, credentials, api, list, photo, signInAgain, befriend };
   }
 
   /** Copies the database as the `backup` command does. Gives a function that restores it. */
@@ -91,6 +110,8 @@ export async function startBackend() {
     deliver,
     member,
     backUp,
+    /** The server's hourly job, which purges photos. */
+    tidyUp: () => tidyUp(server.database, time.now),
     get server() {
       return server;
     },

@@ -5,6 +5,7 @@ import { PROTOCOL_HEADER } from '#rules/protocol';
 import { createDevice } from '../../mobile/stores/sync/createDevice.js';
 import { asExpoDatabase } from '../../mobile/tests/support/sqlite.js';
 import { createApi } from '../../mobile/utils/api.js';
+import { photoFilesIn } from './photoStore.js';
 
 const { Database } = await initSqlJs();
 
@@ -17,9 +18,10 @@ export const timeout = () => new AxiosError('Timed out', 'ECONNABORTED');
 
 /**
  * The app's real stores on a phone whose disk, keychain and clock outlast the app. `time.now` is the true
- * time. `carry` takes each request to the server, and `diskTurn` can hold up each statement.
+ * time. `carry` takes each request to the server, and `diskTurn` can hold up each statement, as
+ * `fileTurn` can each use of a photo's file.
  */
-export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
+export function createPhone({ time, carry, diskTurn, fileTurn, newId = randomUUID }) {
   const keychain = new Map();
   const timers = new Set();
   let life = null;
@@ -27,11 +29,13 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
   const phone = {
     disk: new Database(),
     keychain,
+    photoFolders: new Map(),
     signedOutTokens: [],
     /** Set to play a browser. */
     previewStore: null,
     carry,
     diskTurn,
+    fileTurn,
     online: true,
     diskFull: false,
     /** How far the phone's clock is ahead. */
@@ -46,6 +50,8 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
     records: () => phone.device.stores.records.getState(),
     session: () => phone.device.stores.session.getState(),
     queue: () => phone.device.stores.sync.getState(),
+    /** The ids in an account's `held` or `unsent` folder. */
+    photoIds: (kind, accountId) => [...(phone.photoFolders.get(`${kind}-${accountId}`)?.keys() ?? [])],
     timesHeard: (name) => phone.heard.filter((event) => event.name === name).length,
     nextTimerIn: () => Math.min(...[...timers].map(({ due }) => due - time.now)),
 
@@ -80,12 +86,14 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
   };
 
   function servicesFor(own) {
-    const onDisk =
+    const inTurnOf =
+      (turn) =>
       (task) =>
       async (...parameters) => {
-        if (!own.over) await phone.diskTurn?.(...parameters);
+        if (!own.over) await phone[turn]?.(...parameters);
         return own.over ? never() : task(...parameters);
       };
+    const onDisk = inTurnOf('diskTurn');
 
     function openDatabase() {
       const database = asExpoDatabase(phone.disk);
@@ -104,7 +112,7 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
       });
     }
 
-    async function adapter({ method, url, params, data, headers, timeout: limit }) {
+    async function adapter({ method, url, params, data, headers, responseType, timeout: limit }) {
       if (own.over) return never();
       if (!phone.online) throw noConnection();
       const request = {
@@ -112,6 +120,7 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
         url,
         params,
         data,
+        responseType,
         timeout: limit,
         bearer: headers.Authorization,
         protocol: headers[PROTOCOL_HEADER],
@@ -120,7 +129,7 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
       const [outcome] = await Promise.allSettled([phone.carry(request)]);
       if (own.over) return never();
       if (outcome.status === 'rejected') throw outcome.reason;
-      return { ...outcome.value, headers: {} };
+      return { headers: {}, ...outcome.value };
     }
 
     return {
@@ -130,6 +139,10 @@ export function createPhone({ time, carry, diskTurn, newId = randomUUID }) {
       now: () => time.now + phone.skew,
       today: phone.today,
       previewStore: phone.previewStore,
+      photoFiles: photoFilesIn(phone.photoFolders, {
+        onDisk: inTurnOf('fileTurn'),
+        isFull: () => phone.diskFull,
+      }),
       tokenStore: {
         read: onDisk((accountId) => keychain.get(accountId) ?? null),
         write: onDisk((accountId, token) => {

@@ -41,7 +41,7 @@ export function holdAnswer(phone, matches) {
 }
 
 /** A backend for one test file. No test may leave a phone with a fault that the stores did not foresee. */
-export function sceneForTests() {
+export function sceneForTests(environment) {
   const phones = [];
 
   const scene = {
@@ -75,7 +75,7 @@ export function sceneForTests() {
     },
   };
 
-  before(async () => (scene.backend = await startBackend()));
+  before(async () => (scene.backend = await startBackend(environment)));
 
   afterEach(() => {
     scene.backend.server.failWith(null);

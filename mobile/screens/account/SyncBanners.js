@@ -2,6 +2,8 @@ import { useNavigation } from '@react-navigation/native';
 import { countOf } from '@tracker/rules/text';
 import { Banner } from '#/components/Banner';
 import { useSyncState } from '#/stores/device';
+import { forgetRescuedPhoto, useRescuedPhotoId } from '#/stores/photos/rescued';
+import { showToast } from '#/stores/toasts';
 
 const VERSION_TROUBLES = {
   appTooOld: {
@@ -14,11 +16,17 @@ const VERSION_TROUBLES = {
   },
 };
 
-/** What sync cannot put right by itself. */
+function discardRescued() {
+  const undo = forgetRescuedPhoto();
+  showToast('Photo discarded.', { label: 'Undo', run: undo });
+}
+
+/** What the app cannot put right by itself. */
 export function SyncBanners() {
   const navigation = useNavigation();
   const count = useSyncState((state) => state.refused.length);
   const versionTrouble = useSyncState((state) => VERSION_TROUBLES[state.connection]);
+  const rescuedId = useRescuedPhotoId();
   return (
     <>
       {versionTrouble && <Banner {...versionTrouble} />}
@@ -26,6 +34,14 @@ export function SyncBanners() {
         <Banner
           message={`${countOf(count, 'change')} could not be saved`}
           actions={[{ label: 'Review', onPress: () => navigation.navigate('SetAside') }]}
+        />
+      )}
+      {rescuedId && (
+        <Banner
+          icon="camera"
+          message="Your photo was rescued"
+          detail="The phone closed the app while you were adding it. Open the note of its tick or entry to use it."
+          actions={[{ label: 'Discard photo', kind: 'soft', onPress: discardRescued }]}
         />
       )}
     </>

@@ -4,6 +4,7 @@ import { Button } from '#/components/Button';
 import { Labelled } from '#/components/forms/Labelled';
 import { explain } from '#/stores/attempt';
 import { keepPhoto } from '#/stores/photos/photos';
+import { forgetRescuedPhoto, useRescuedPhotoId } from '#/stores/photos/rescued';
 import { space } from '#/styles/tokens';
 import { pickPhoto } from '#/utils/platform/sharing/pickPhoto';
 import { Photo } from './Photo';
@@ -16,6 +17,7 @@ export function PhotoField({ photoId, onChange, onBusy }) {
   const [{ picking, error }, setStatus] = useState({});
   // Toasts lie beneath a sheet, so the way back is here.
   const [removedId, setRemovedId] = useState(null);
+  const rescuedId = useRescuedPhotoId();
 
   async function change(status, findId) {
     setStatus(status);
@@ -24,6 +26,7 @@ export function PhotoField({ photoId, onChange, onBusy }) {
       const id = await findId();
       if (id !== undefined) {
         onChange(id);
+        if (id === rescuedId) forgetRescuedPhoto();
         setRemovedId(id ? null : photoId);
       }
       setStatus({});
@@ -64,6 +67,9 @@ export function PhotoField({ photoId, onChange, onBusy }) {
           <>
             {pickButton('Take photo', 'camera', true)}
             {pickButton('Choose photo', 'image', false)}
+            {rescuedId && (
+              <Button compact label="Use the rescued photo" onPress={() => change({}, () => rescuedId)} />
+            )}
             {removedId && (
               <Button compact kind="plain" label="Put it back" onPress={() => change({}, () => removedId)} />
             )}

@@ -1,5 +1,4 @@
 import { actions, device } from '#/stores/device';
-import { discardExportFile } from '#/utils/platform/storage/exportFile';
 import { regionWeekStart } from '#/utils/platform/region';
 
 export async function signUp(credentials) {
@@ -7,9 +6,6 @@ export async function signUp(credentials) {
   actions.setProfile({ weekStart: regionWeekStart() });
 }
 
-export async function signOut() {
-  await device.signOut();
-  discardExportFile();
-}
+export const signOut = () => device.signOut();
 
 export const deleteAccount = () => device.deleteAccount();

@@ -1,11 +1,9 @@
 import { textOfChallenge } from '@tracker/rules/challenge/challenge';
 import { runOfEntry } from '@tracker/rules/tracking/entries';
-import { everyTickOf, photoIdsIn } from '@tracker/rules/tracking/photos';
+import { everyTickOf, photoIdsIn, photoIdsWithin } from '@tracker/rules/tracking/photos';
 import { countOf } from '@tracker/rules/text';
-import { accountIdNow, device, getRecords } from '#/stores/device';
+import { device, getRecords } from '#/stores/device';
 import { flushQueue } from '#/stores/directWrites';
-import { heldFolder, photoIdsOfWrites } from '#/stores/photos/folders';
-import { readPhoto } from '#/stores/photos/photos';
 import { describeWrite } from '#/stores/sync/describeWrite';
 import { showToast } from '#/stores/toasts';
 import { refreshToday } from '#/stores/today';
@@ -33,7 +31,7 @@ async function shareExport(stored, photoOf) {
   const archive = startArchive(data, file.append);
   const photoIds = photoIdsIn([...data.participations.flatMap(everyTickOf), ...data.entries]);
   let missing = 0;
-  for (const id of new Set([...photoIds, ...photoIdsOfWrites(refused)])) {
+  for (const id of new Set([...photoIds, ...photoIdsWithin(refused)])) {
     const bytes = await photoOf(id);
     if (bytes) archive.addPhoto(id, bytes);
     else missing += 1;
@@ -47,7 +45,7 @@ export async function exportMyData() {
   await flushQueue();
   const stored = await device.call({ url: '/export', timeout: EXPORT_TIMEOUT_MS });
   await shareExport(stored, (id) =>
-    readPhoto(id).catch((error) => {
+    device.photos.read(id).catch((error) => {
       if (error.status === 404) return null;
       throw error;
     }),
@@ -74,5 +72,5 @@ export async function exportDeviceData() {
       .map(withText),
     reminders: recordsOf(reminders).map(withText),
   };
-  await shareExport(stored, heldFolder(accountIdNow()).read);
+  await shareExport(stored, device.photos.readHere);
 }

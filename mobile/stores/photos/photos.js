@@ -1,38 +1,9 @@
 import { useEffect, useState } from 'react';
 import { explain } from '#/stores/attempt';
-import { accountIdNow, device, useSyncState } from '#/stores/device';
-import { newId } from '#/utils/ids';
-import { heldFolder, unsentFolder } from './folders';
-import { PHOTO_TIMEOUT_MS, sendPhotos } from './uploads';
+import { device, useSyncState } from '#/stores/device';
 
-/** Those that no record may name yet, because a form is still open. */
-export const keptSinceLaunch = new Set();
-
-/** Stores a JPEG on this device and sends it when it can. Resolves to the id for a tick or an entry to name. */
-export async function keepPhoto(bytes) {
-  const [accountId, id] = [accountIdNow(), newId()];
-  keptSinceLaunch.add(id);
-  await unsentFolder(accountId).write(id, bytes);
-  await heldFolder(accountId).write(id, bytes);
-  sendPhotos();
-  return id;
-}
-
-/** Has `work(folder)` find the photo on this device, fetching it first if need be. */
-async function fromDevice(id, work) {
-  const accountId = accountIdNow();
-  const found = (await work(heldFolder(accountId))) ?? (await work(unsentFolder(accountId)));
-  if (found) return found;
-  const bytes = await device.call({
-    url: `/photos/${id}`,
-    responseType: 'arraybuffer',
-    timeout: PHOTO_TIMEOUT_MS,
-  });
-  await heldFolder(accountId).write(id, bytes);
-  return work(heldFolder(accountId));
-}
-
-export const readPhoto = (id) => fromDevice(id, (folder) => folder.read(id));
+/** Stores a JPEG on this device. Resolves to the id for a tick or an entry to name, and it is sent once one does. */
+export const keepPhoto = (bytes) => device.photos.keep(bytes);
 
 /** `uri` once it can be shown, or else perhaps a `failure`, with `retry`. It tries again when back online. */
 export function usePhoto(id) {
@@ -41,7 +12,8 @@ export function usePhoto(id) {
   const online = useSyncState((state) => state.connection === 'online');
   useEffect(() => {
     let wanted = true;
-    fromDevice(id, (folder) => folder.addressOf(id))
+    device.photos
+      .addressOf(id)
       .then(
         (uri) => ({ uri }),
         (error) => ({

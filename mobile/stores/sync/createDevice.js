@@ -2,6 +2,8 @@ import { createStore } from 'zustand/vanilla';
 import { notSignedIn } from './account.js';
 import { createActions } from './actions.js';
 import { withNames } from './describeWrite.js';
+import { createPhotoFolders } from './photoFolders.js';
+import { createPhotos } from './photos.js';
 import { previewOf } from './preview.js';
 import { createSession, NO_RECORDS, NOTHING_QUEUED } from './session.js';
 import { createStorage } from './storage.js';
@@ -10,16 +12,22 @@ import { createStorage } from './storage.js';
  * All that one device knows and does, free of React and of the platform, which comes in as parameters.
  * The app makes one; the simulation makes several.
  */
-export function createDevice({ openDatabase, ...services }) {
+export function createDevice({ openDatabase, photoFiles, ...services }) {
   const { newId, events, today } = services;
   const stores = {
     session: createStore(() => ({ accountId: null, status: 'opening' })),
     records: createStore(() => NO_RECORDS),
     sync: createStore(() => NOTHING_QUEUED),
     kept: createStore(() => ({})),
+    photos: createStore(() => ({ refusal: null })),
   };
   const storage = createStorage(openDatabase, today);
-  const { account, preview, followUp, ...session } = createSession(stores, { ...services, storage });
+  const photoFolders = createPhotoFolders(photoFiles, stores.session);
+  const { account, preview, followUp, ...session } = createSession(stores, {
+    ...services,
+    storage,
+    photoFolders,
+  });
   const sync = () => account()?.sync();
 
   const withFollowUp = async (round) => void (await Promise.all([round, followUp()]));
@@ -37,6 +45,16 @@ export function createDevice({ openDatabase, ...services }) {
       return task(...details);
     };
 
+  const call = onceOpen((config) => requireAccount().call(config));
+  const photos = createPhotos({ ...services, stores, folders: photoFolders, account, call });
+
+  /** Nobody waits for photos, which can take minutes. */
+  async function withPhotos(round) {
+    photos.tidy();
+    await withFollowUp(round);
+    photos.check();
+  }
+
   /** Gives a function that keeps the write from the server, if it has yet to go. */
   function dispatch(describe) {
     const { ledger, clock } = preview() ?? requireAccount();
@@ -45,6 +63,7 @@ export function createDevice({ openDatabase, ...services }) {
     (preview() ?? ledger).add(write);
     ledger?.store().catch(events.storeFailed);
     sync()?.afterWrite(write);
+    photos.afterWrite(write);
     return () => account()?.ledger.withhold(write.id);
   }
 
@@ -61,6 +80,7 @@ export function createDevice({ openDatabase, ...services }) {
     stores,
     ...session,
     actions,
+    photos,
     deviceKey: storage.readDeviceKey,
 
     /** Resolves once every stored record is in memory, not only the first screen's. */
@@ -79,14 +99,14 @@ export function createDevice({ openDatabase, ...services }) {
     },
 
     poll: () => withFollowUp(sync()?.whenDue()),
-    syncNow: () => withFollowUp(sync()?.now()),
-    refresh: (options) => withFollowUp(sync()?.refresh(options)),
+    syncNow: () => withPhotos(sync()?.now()),
+    refresh: (options) => withPhotos(sync()?.refresh(options)),
 
     /** The server's clock, by which stamps are made, less this device's. */
     clockOffset: () => account()?.clock.snapshot().offset ?? 0,
 
     /** A direct call for what needs the network anyway, such as search and friends. Throws an ApiError. */
-    call: onceOpen((config) => requireAccount().call(config)),
+    call,
 
     /** Fetches a challenge into the cache, or drops it from there if it can no longer be read. */
     fetchChallenge: onceOpen(async (id) => {
@@ -135,6 +155,9 @@ export function createDevice({ openDatabase, ...services }) {
       await stored;
     },
 
-    stop: () => account()?.close(),
+    stop() {
+      photos.stop();
+      account()?.close();
+    },
   };
 }

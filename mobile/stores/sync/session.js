@@ -15,7 +15,7 @@ export const NOTHING_QUEUED = { connection: 'online', waiting: 0, refused: [] };
  * the queue waits; only the token is gone.
  */
 export function createSession(stores, services) {
-  const { storage, send, tokenStore, previewStore, events } = services;
+  const { storage, send, tokenStore, previewStore, photoFolders, events } = services;
   const inTurn = oneAtATime();
   const signOuts = createSignOuts(services);
   let account = null;
@@ -76,12 +76,16 @@ export function createSession(stores, services) {
       const handOver = () => storage.switchAccount(SIGNED_OUT, { erase: id });
       if (account?.id === id) await leave(handOver, { erase: true, notice: () => ({ deleted: true }) });
       else await storage.erase(id);
+      photoFolders.erase(id).catch(events.fault);
       events.accountErased(id);
     });
 
   /** Asks after an expired account every time, and once in a launch after those that have signed out here. */
   async function eraseDeleted() {
-    othersToCheck ??= new Set(await storage.readOtherAccounts(account?.id));
+    othersToCheck ??= new Set([
+      ...(await storage.readOtherAccounts(account?.id)),
+      ...(await photoFolders.leftBehind()),
+    ]);
     const expired = account && !account.sync() ? [account.id] : [];
     for (const id of new Set([...expired, ...othersToCheck])) {
       const deleted = await wasDeleted(send, id);

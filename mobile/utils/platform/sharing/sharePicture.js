@@ -1,4 +1,5 @@
 import { captureRef } from 'react-native-view-shot';
+import { keepSharedPicture } from '../storage/cachedCopies';
 import { shareFile } from './shareFile';
 
 export const SHARE_PICTURE_LABEL = 'Share picture';
@@ -8,8 +9,8 @@ export const preloadPictures = () => () => {};
 
 /** Offers a picture of `view` to the system's share sheet. */
 export async function sharePicture(view) {
-  const path = await captureRef(view, { format: 'png', fileName: 'challenge-progress' });
-  // iOS gives a bare path, and Android a file URL.
-  const uri = path.startsWith('file://') ? path : `file://${path}`;
+  // The library's own file could lie where a sign-out cannot reach it.
+  const base64 = await captureRef(view, { format: 'png', result: 'base64' });
+  const uri = keepSharedPicture('challenge-progress.png', base64);
   await shareFile(uri, { mimeType: 'image/png', UTI: 'public.png' });
 }

@@ -27,6 +27,9 @@ const REFUSALS = {
 const channel = new BroadcastChannel(LOCK);
 let claim;
 
+// WebKit takes the lock from a page that it keeps for Back, and another tab may have run the app since.
+window.addEventListener('pageshow', ({ persisted }) => persisted && location.reload());
+
 function refusal(reason, cause) {
   const { advice, label = 'Use here', discard = false } = REFUSALS[reason];
   const remedy = { label, run: () => takeOver({ discard }) };
