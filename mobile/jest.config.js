@@ -24,4 +24,8 @@ function project(platform) {
   };
 }
 
-module.exports = { projects: [project('ios'), project('android')], testTimeout: 120_000, maxWorkers: 2 };
+module.exports = {
+  projects: [project('ios'), project('android')],
+  // The first test of a fresh clone also waits for Babel to read all of React Native.
+  testTimeout: 300_000,
+};

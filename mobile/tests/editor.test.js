@@ -164,7 +164,9 @@ test('a draft outlasts a crash, and its text outlasts the challenge', async () =
   await again.screen.findByText('This challenge was deleted on another device');
   await press(again, 'Save');
   await savedTexts(again, member, ['C', 'G']);
-  await again.waitFor(() => expect(again.screen.queryByText(/Unsaved changes/, { hidden: true })).toBeNull());
+  await again.waitFor(() =>
+    expect(again.screen.queryByText(/Unsaved changes/, { hidden: true })).not.toBeOnTheScreen(),
+  );
 });
 
 test('Delete names the challenge, and works offline', async () => {

@@ -116,7 +116,7 @@ test('finishing hands a picture to the share sheet, and says so if that fails', 
   });
   logged.mockRestore();
   await press('Share picture');
-  await waitFor(() => expect(screen.queryByText('Something went wrong. Try again.')).toBeNull());
+  await waitFor(() => expect(screen.queryByText('Something went wrong. Try again.')).not.toBeOnTheScreen());
   expect(shareAsync).toHaveBeenLastCalledWith(
     expect.stringMatching(/^file:.*cache\/shared\/challenge-progress\.png$/),
     expect.objectContaining({ mimeType: 'image/png' }),

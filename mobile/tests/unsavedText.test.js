@@ -65,7 +65,7 @@ test('a discarded note stays discarded', async () => {
   const { app, phone } = await typingNote();
   await press(app, 'Close');
   phone.answer('Discard');
-  await app.waitFor(() => expect(app.screen.queryByLabelText('Note')).toBeNull());
+  await app.waitFor(() => expect(app.screen.queryByLabelText('Note')).not.toBeOnTheScreen());
 
   await press(app, 'Day and note for Step 1');
   expect(await app.screen.findByLabelText('Note')).toHaveDisplayValue('');
@@ -85,7 +85,7 @@ test('leaving a changed name, or a typed repeat, asks first', async () => {
     expect(screen.getByLabelText(label)).toHaveDisplayValue(NOTE);
     phone.answer('Discard');
     phone.dialogs.pop();
-    await waitFor(() => expect(screen.queryByLabelText(label)).toBeNull());
+    await waitFor(() => expect(screen.queryByLabelText(label)).not.toBeOnTheScreen());
   }
 
   fireEvent.press(screen.getByRole('tab', { name: 'Settings' }));

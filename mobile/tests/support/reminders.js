@@ -87,7 +87,7 @@ export function reminderScenes(backend) {
 
       sees: (words) => scene.app.screen.findByText(words),
 
-      seesNo: (words) => scene.until(() => expect(scene.app.screen.queryByText(words)).toBeNull()),
+      seesNo: (words) => scene.until(() => expect(scene.app.screen.queryByText(words)).not.toBeOnTheScreen()),
 
       async openChallenge(title = 'Read daily') {
         scene.app.fireEvent.press(await scene.sees(title));

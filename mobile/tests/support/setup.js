@@ -33,11 +33,7 @@ jest.mock('expo-constants', () => ({
   },
 }));
 
-jest.mock(
-  'react-native-safe-area-context',
-  () => require('react-native-safe-area-context/jest/mock').default,
-);
-
 jest.mock('@react-native-community/datetimepicker', () => 'SystemPicker');
 
+require('./loadedOnce');
 require('react-native-gesture-handler/jestSetup');
