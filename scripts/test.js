@@ -67,6 +67,7 @@ for (const suite of suites) {
     continue;
   }
   console.log(`\n== Testing: ${suite.name}`);
+  if (suite === browser && suite.files.length > 1) console.log('The first results can take a few minutes.');
   const { passed, seconds, output } = await ((suite === beside && begun) || runSuite(suite));
   process.stdout.write(output);
   verdicts.push(`${suite.name.padEnd(11)}${passed ? 'passed' : 'FAILED'} in ${seconds} s`);
