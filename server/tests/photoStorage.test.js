@@ -10,7 +10,7 @@ import { openPostgres } from '../db/postgres.js';
 import { EVERYONE, query } from '../db/query.js';
 import { openSqlite } from '../db/sqlite.js';
 import { readSettings } from '../settings.js';
-import { bytesUsed, findPicture, releasePhoto, removePhotosOn } from '../store/photos.js';
+import { bytesUsed, findPicture, releasePhoto, removePhotosOn, storePicture } from '../store/photos.js';
 import { storeFirstRelease } from '../testing/firstRelease.js';
 import { newStorage, POSTGRES_URL } from '../testing/storage.js';
 
@@ -33,7 +33,8 @@ async function olderDatabase(t, photos) {
       tx.run(query((db) => db.insertInto(table).values({ userId, challengeId, ...row })));
     const ticks = {};
     for (const { id, bytes, expiresAt = null, entries = 0, isOnTick } of photos) {
-      await insert('photos', { id, expiresAt, size: bytes.length, base64: bytes.toString('base64') });
+      if (bytes)
+        await insert('photos', { id, expiresAt, size: bytes.length, base64: bytes.toString('base64') });
       if (isOnTick) ticks[id] = { photoId: id };
       for (let count = 0; count < entries; count++)
         await insert('entries', { id: randomUUID(), place: 'x', record: JSON.stringify({ photoId: id }) });
@@ -68,6 +69,16 @@ test("the last release's photos come through whole, and those that it let go too
   assert.deepEqual(await picturesAt(NOW + 1), [shared, ticked, undefined]);
   await letGo();
   assert.deepEqual(await picturesAt(NOW + 1), [undefined, ticked, undefined]);
+  await database.close();
+});
+
+test('a photo that the last release purged while it was named stays once a device sends it again', async (t) => {
+  const { settings, userId } = await olderDatabase(t, [{ id: 'purged', entries: 1 }]);
+  const database = await open(settings);
+  const photo = { userId, id: 'purged', bytes: randomBytes(100) };
+  await database.write(userId, (tx) => storePicture(tx, { ...photo, expiresAt: NOW }));
+  await purgeExpiredPhotos(database, NOW);
+  assert.deepEqual(await findPicture(database, { ...photo, now: NOW }), photo.bytes);
   await database.close();
 });
 

@@ -40,7 +40,7 @@ export function SyncBanners() {
         <Banner
           icon="camera"
           message="Your photo was rescued"
-          detail="The phone closed the app while you were adding it. Open the note of its tick or entry to use it."
+          detail="The phone closed the app while you were adding it. To use it, open a tick’s note."
           actions={[{ label: 'Discard photo', kind: 'soft', onPress: discardRescued }]}
         />
       )}

@@ -76,9 +76,9 @@ export const photoUses = [
   query(() => sql`alter table photos add column released integer not null default 0`),
   query(() => sql`update photos set released = 1 where "challengeId" != '' and "expiresAt" is not null`),
   query(() => sql`alter table photos drop column "challengeId"`),
-  // One that two records shared was let go as soon as either gave it up.
+  // One that two records shared was let go, and perhaps purged, as soon as either gave it up.
   query(
-    () => sql`update photos set released = 0, "expiresAt" = null
-      where ("userId", id) in (select "userId", id from "photoUses")`,
+    () => sql`insert into photos ("userId", id, size) select distinct "userId", id, 0 from "photoUses" where true
+      on conflict ("userId", id) do update set released = 0, "expiresAt" = null`,
   ),
 ];
