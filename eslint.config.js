@@ -84,6 +84,7 @@ const TELLS_KINDS_APART = [
 const TABLES_AND_FORMS = [
   'rules/challenge/kinds.js',
   'rules/plan/rhythms.js',
+  'server/db/migrations/**',
   'rules/{editor,schemas}/**',
   'mobile/{screens,stores}/editor/**',
   'admin/{ItemOptions,SuggestedPlan}.js',

@@ -1,5 +1,6 @@
 export * from './reminders/alertContent.js';
 export * from './reminders/alerts.js';
+export * from './addAmounts.js';
 export * from './amounts.js';
 export * from './challenge/challenge.js';
 export * from './views/charts.js';
@@ -18,6 +19,11 @@ export * from './views/journal.js';
 export * from './limits.js';
 export * from './memberDay.js';
 export * from './plan/pace.js';
+export * from './plan/paceWords.js';
+export * from './plan/judgement.js';
+export * from './plan/nextItem.js';
+export * from './tracking/doneDays.js';
+export * from './tracking/edits.js';
 export * from './plan/rhythms.js';
 export { amount } from './schemas/fields.js';
 export * from './tracking/participation.js';

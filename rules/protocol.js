@@ -1,4 +1,4 @@
 /** What this release's app and server speak. Raise it when the app sends something that a server lacks. */
-export const PROTOCOL = 1;
+export const PROTOCOL = 2;
 
 export const PROTOCOL_HEADER = 'Tracker-Protocol';

@@ -1,17 +1,15 @@
-import { standingOn } from '@tracker/rules/plan/standing';
 import {
   describePeriod,
   describeRhythm,
   describeStatus,
   describeStreak,
 } from '@tracker/rules/plan/planWords';
-import { useContext } from 'react';
+import { standingOn } from '@tracker/rules/plan/standing';
 import { Fact } from './Fact';
-import { WeekStartContext } from './WeekStartContext';
 
 /** The streak, and how today or this week stands. A `brief` line has no room for both a streak and a week's count. */
-export function StreakFacts({ participation, today, lines, brief }) {
-  const standing = standingOn(participation, { day: today, weekStart: useContext(WeekStartContext) });
+export function StreakFacts({ participation, when, lines, brief }) {
+  const standing = standingOn(participation, when);
   const streak = describeStreak(standing);
   const period = !standing.pause && standing.status !== 'upcoming' && describePeriod(standing);
   const done = standing.status === 'done';
@@ -23,7 +21,7 @@ export function StreakFacts({ participation, today, lines, brief }) {
         </Fact>
       )}
       <Fact strong={done} icon={done && period ? 'check' : undefined} lines={lines}>
-        {period || describeStatus(standing, today) || describeRhythm(null)}
+        {period || describeStatus(standing, when.day) || describeRhythm(null)}
       </Fact>
     </>
   );

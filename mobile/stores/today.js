@@ -1,5 +1,6 @@
 import { memberDay } from '@tracker/rules/memberDay';
 import { dayStartOf, weekStartOf } from '@tracker/rules/people/profile';
+import { useMemo } from 'react';
 import { create } from 'zustand';
 import { onForeground } from '#/utils/platform/foreground';
 
@@ -47,4 +48,14 @@ export function keepTodayCurrent() {
   const stops = [onForeground(look), () => clearTimeout(timer)];
   look();
   return () => stops.forEach((stop) => stop());
+}
+
+const whenOn = (day, weekStart) => ({ day, weekStart, isToday: true, dayOf });
+
+/** The `when` that rules/plan/judgement.js takes. */
+export const whenNow = () => whenOn(useToday.getState(), memberClock().weekStart);
+
+export function useWhen() {
+  const [day, weekStart] = [useToday(), useWeekStart()];
+  return useMemo(() => whenOn(day, weekStart), [day, weekStart]);
 }

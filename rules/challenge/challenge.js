@@ -1,8 +1,8 @@
 import { addDays, addMonths } from '../days.js';
-import { goalOf, isSameItem, mergeItem, storedItem, withEveryOption } from './items.js';
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
-import { laterIso, mergeFields, toIso, wins } from '../stamps.js';
+import { dayOfStamp, laterIso, mergeFields, toIso, wins } from '../stamps.js';
+import { goalOf, isSameItem, mergeItem, storedItem, withEveryOption } from './items.js';
 
 export const CHALLENGE_STATUSES = ['draft', 'published', 'archived'];
 
@@ -22,19 +22,22 @@ export const CHALLENGE_FIELDS = [
   'rhythm',
   ...DATES,
   'span',
+  'strict',
+  'dated',
 ];
 
 /** What an export says of each challenge that a record is about: enough to make it again. */
-export const CHALLENGE_TEXT = ['title', 'description', 'categoryId', 'items'];
+export const CHALLENGE_TEXT = ['title', 'description', 'categoryId', 'items', 'dated'];
 
 export const textOfChallenge = (challenge) =>
   challenge ? Object.fromEntries(CHALLENGE_TEXT.map((field) => [field, challenge[field]])) : null;
 
 /** The plan that a challenge's author suggests, with null for what they leave open. */
-export const suggestionOf = ({ rhythm = null, startOn = null, finishBy = null }) => ({
+export const suggestionOf = ({ rhythm = null, startOn = null, finishBy = null, strict = false }) => ({
   rhythm,
   startOn,
   finishBy,
+  strict,
 });
 
 /** Someone who comes later than this to a month's challenge would begin too far behind. */
@@ -71,6 +74,7 @@ export function newChallenge(write, { ownerId, at }) {
     keywords: write.keywords ?? [],
     visibility: write.visibility ?? 'private',
     ...suggestionOf(write),
+    dated: write.dated ?? false,
     ...(write.span && { span: write.span }),
     status: 'published',
     popularity: 0,
@@ -102,6 +106,8 @@ export function applyChallengeWrite(current, write, at) {
 
   const items = write.removedItemIds ? mergeItems(next, write, at) : replaceItems(next, write, at);
   checkItemCount(items.length);
+  // Progress is judged by the new items from this day on.
+  if (items !== current.items) next.stamps.editedOn = write.editedOn ?? dayOfStamp(at);
 
   const before = idsOf(current.items);
   const after = idsOf(items);
@@ -124,7 +130,8 @@ export function describeEdit(seen, edited) {
   const isChanged = (item) => !seenItems.has(item.id) || !isSameItem(item, seenItems.get(item.id));
   const keptIds = idsOf(edited.items);
   const differs = (field) =>
-    edited[field] !== undefined && JSON.stringify(edited[field]) !== JSON.stringify(seen[field] ?? null);
+    edited[field] !== undefined &&
+    JSON.stringify(edited[field] || null) !== JSON.stringify(seen[field] || null);
   // The dates change together, so that edits on two devices cannot put them out of order.
   const changes = (field) => (DATES.includes(field) ? DATES.some(differs) : differs(field));
   const orderBefore = [...seenItems.keys()].filter((id) => keptIds.has(id));

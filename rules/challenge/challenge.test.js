@@ -155,7 +155,7 @@ test("two devices' edits of the suggested dates stay in order, and a suggestion 
 });
 
 test("a span runs from the start, or from its month's first day when that is near", () => {
-  const dates = (challenge, day) => Object.values(planToStartWith(challenge, day)).slice(1);
+  const dates = (challenge, day) => Object.values(planToStartWith(challenge, day)).slice(1, 3);
   const january = { span: { days: 31, month: 1 } };
   assert.deepEqual(dates({ span: { days: 30 } }, '2026-06-10'), [null, '2026-07-09']);
   assert.deepEqual(dates(january, '2026-12-01'), ['2027-01-01', '2027-01-31']);

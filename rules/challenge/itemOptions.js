@@ -15,7 +15,11 @@ export function typedOptions(item, region) {
   ];
   return {
     ...(kind !== ONCE && { kind: kind.name }),
-    ...Object.fromEntries(Object.entries(kind.numbers).map(typed)),
+    ...Object.fromEntries(
+      Object.entries(kind.numbers)
+        .filter(([name]) => name in item)
+        .map(typed),
+    ),
     ...(hasUnit(kind) && { unit: item.unit ?? '' }),
   };
 }
@@ -31,13 +35,20 @@ export function readOptions(typed, region) {
   }
 
   let unit = trimText(typed.unit ?? '');
-  for (const [name, { label, inUnit, schema }] of Object.entries(kind.numbers)) {
-    const counting = { unit: inUnit ? unit : label.toLowerCase(), label: `The ${label.toLowerCase()}` };
+  for (const [name, { label, inUnit, optional, mayBeZero, schema }] of Object.entries(kind.numbers)) {
+    if (optional && !trimText(typed[name] ?? '')) continue;
+    const counting = {
+      unit: inUnit ? unit : label.toLowerCase(),
+      label: `The ${label.toLowerCase()}`,
+      mayBeZero,
+    };
     const read = readAmount(typed[name] ?? '', region, counting);
     if (inUnit) unit = read.unit ?? unit;
     if (inUnit && read.problem) problems[name] = read.problem;
     else take(name, schema(), read.value ?? NaN);
   }
   if (hasUnit(kind)) take('unit', itemOptionEntries.unit, unit);
+  const fault = Object.keys(problems).length === 0 && kind.fault?.(options);
+  if (fault) problems[fault.field] = fault.message;
   return Object.keys(problems).length > 0 ? { problems } : { options };
 }

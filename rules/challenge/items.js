@@ -1,3 +1,4 @@
+import { addAmounts } from '../addAmounts.js';
 import { asksAmount, hasUnit, isImplied, kindOf, measureOf, NUMBER_FIELDS, ONCE } from './kinds.js';
 
 /** What an item may have beside its text and kind. Each is stored only while it is set. */
@@ -28,14 +29,12 @@ export function mergeItem(stored, written) {
   return storedItem({ ...stored, ...(!keepsKind && blank(['kind', ...NUMBER_FIELDS])), ...written });
 }
 
-/** Amounts have three decimals, so their thousandths add up exactly. */
-export const addAmounts = (a, b) => (Math.round(a * 1000) + Math.round(b * 1000)) / 1000;
-
-/** What a list's items come to, if all are daily or all are amounts of one unit: `{ days }` or `{ target, unit }`. */
+/** What a list's items come to, if they have one measure: `{ days }`, or the `kind`, numbers and unit of one item. */
 export function goalOf(items) {
   const measure = measureOf(items);
   if (measure.isDaily) return { days: Math.max(...items.map((item) => item.days)) };
   if (!measure.asksAmount) return undefined;
-  const [{ unit }] = items;
-  return { target: items.map((item) => item.target).reduce(addAmounts), ...(unit && { unit }) };
+  const { id, text, section, kind, ...first } = storedItem(items[0]);
+  const target = items.map((item) => item.target).reduce(addAmounts);
+  return { ...(!isImplied(measure) && { kind }), ...first, target };
 }

@@ -10,7 +10,7 @@ const [shoes, run] = [
 const seen = { visibility: 'private', items: [shoes, run] };
 const participation = {
   ticks: { shoes: { done: true } },
-  totals: { run: { entries: 3, amount: 15.9, dayCount: 2 } },
+  totals: { run: { kind: 'amount', entries: 3, amount: 15.9, dayCount: 2, months: { '2026-06': 3 } } },
 };
 
 const warningAbout = (...items) => warningAboutEdit(seen, items, participation, BRITISH)?.message;

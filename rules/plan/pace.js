@@ -1,129 +1,132 @@
-import { dayFromNumber, dayNumber, daysBetween, isDay } from '../days.js';
-import { LIMITS } from '../limits.js';
-import { countOf } from '../text.js';
-import { calendarOf } from './calendar.js';
-import { nameDay } from './planWords.js';
-import { periodOfRhythm } from './rhythms.js';
-import { daysAhead, recordOn } from './standing.js';
+import { isDaily, kindOf, measureOf, MIXED } from '../challenge/kinds.js';
+import { dayFromNumber, dayNumber, LAST_DAY } from '../days.js';
+import { daysIn } from '../tracking/daySets.js';
+import { isSettled, isSkipped } from '../tracking/progress.js';
+import { readTotal } from '../tracking/terms.js';
+import { countOfItem, isMetOn, totalOf } from '../tracking/totals.js';
+import { sumOfAmounts } from '../views/measures.js';
+import { countBelow, daysAhead, firstOf } from './calendar.js';
+import { judgeRun } from './judgement.js';
 
-export const skippedCount = ({ ticks }) => Object.values(ticks).filter(({ skipped }) => skipped).length;
+// How far ahead or behind a run is, in numbers. paceWords.js says them. `judgement` is from `judgeRun`.
 
-/** How many items are neither ticked nor skipped. */
-export const itemsLeft = (participation, itemCount) =>
-  itemCount - participation.doneItemIds.length - skippedCount(participation);
+/** Ten years of them. Beyond that a rate is only a little too high. */
+export const MOST_DUE_DAYS = 3660;
 
-/** Why a completed challenge is short of 100%, or null if it is not. */
-export function describeShortfall(participation, itemCount) {
-  const [added, skipped] = [itemsLeft(participation, itemCount), skippedCount(participation)];
-  // A counted item reopens when its target is raised, too.
-  if (added > 0)
-    return `${countOf(added, 'item')} ${participation.totals ? 'changed' : 'added'} since you finished`;
-  return skipped > 0 ? `${countOf(skipped, 'item')} skipped` : null;
-}
+const LONGEST_MONTH = 31;
 
-/** The date has passed with something left to do. */
-export const isOverdue = (participation, itemCount, today) =>
-  Boolean(participation.finishBy) &&
-  participation.finishBy < today &&
-  itemsLeft(participation, itemCount) > 0;
+const toThousandths = (number) => Math.round(number * 1000) / 1000 || 0;
 
-/** Today and the finish-by date both count as days left. */
-export function describeDaysLeft(finishBy, today) {
-  const ahead = daysBetween(today, finishBy);
-  if (ahead < 0) return `${countOf(-ahead, 'day')} over`;
-  return ahead === 0 ? 'Last day' : `${ahead + 1} days left`;
-}
-
-/** A rate that finishes `remaining` items in time, or null when nothing remains or the date has passed. */
-export function describeRate(remaining, finishBy, today) {
-  const daysLeft = daysBetween(today, finishBy) + 1;
-  if (remaining === 0 || daysLeft < 1) return null;
-  if (daysLeft === 1) return `${remaining} today`;
-  const gap = Math.floor(daysLeft / remaining);
-  if (gap >= 2) return `1 every ${gap} days`;
-  return `${Math.max(1, Math.ceil((remaining * 10) / daysLeft) / 10)} a day`;
-}
-
-/** "14 days left · 2 a day", or null without a date. It takes no notice of a rhythm: see `describePace`. */
-export function describeDeadline(participation, itemCount, today) {
-  const { finishBy } = participation;
-  if (!finishBy) return null;
-  const rate = describeRate(itemsLeft(participation, itemCount), finishBy, today);
-  return [describeDaysLeft(finishBy, today), rate].filter(Boolean).join(' · ');
-}
-
-/** The first `most` of `days`, less those after `last`. */
-export function firstOf(days, most, last = Infinity) {
-  const taken = [];
-  for (const number of days) {
-    if (taken.length >= most || number > last) break;
-    taken.push(number);
+/** The items that can be paced together: the daily ones first, since they cannot be hurried, then each measure. */
+export function pacedGroups(items) {
+  const groups = new Map();
+  for (const item of [...items.filter(isDaily), ...items.filter((each) => !isDaily(each))]) {
+    const kind = kindOf(item);
+    const key = kind.isDaily ? 'days' : `${kind.name} ${kind.keeps ? item.id : item.unit}`;
+    groups.set(key, [...(groups.get(key) ?? []), item]);
   }
-  return taken;
+  return [...groups.values()];
 }
 
-/** The day on which one item on each due day would finish it, or null if that never comes. */
-export function forecastFinish(participation, itemCount, when) {
-  const left = itemsLeft(participation, itemCount);
-  const last = firstOf(daysAhead(...recordOn(participation, when)), left)[left - 1];
+/**
+ * A group's `{ count, goal, unit }`, in which what is skipped asks for nothing. If each due day brings one,
+ * `ahead()` gives the days that are left for them. Daily items go by the slowest.
+ */
+export function countOfGroup(items, participation, judgement) {
+  const { today, calendar, isSlip } = judgement;
+  const kind = kindOf(items[0]);
+  const followed = items.filter(({ id }) => !isSkipped(participation, id));
+  if (!kind.takesEntries) {
+    const count = items.filter(({ id }) => isSettled(participation, id)).length;
+    return { count, goal: items.length, ahead: participation.rhythm && judgement.ahead };
+  }
+  if (followed.length === 0) return { count: 0, goal: 0 };
+  if (!kind.isDaily) return sumOfAmounts(followed, participation);
+  const day = dayFromNumber(today);
+  const waits = followed.map((item) => {
+    const { count, goal } = countOfItem(item, participation);
+    const total = totalOf(participation, item.id);
+    return {
+      count: Math.min(count, goal),
+      goal,
+      total,
+      wait: count < goal ? goal - count + Number(isMetOn(total, day)) : 0,
+    };
+  });
+  const [{ count, goal, total }] = waits.sort((a, b) => b.wait - a.wait);
+  const met = daysIn(readTotal(total).met).slice(-LONGEST_MONTH).map(dayNumber);
+  return { count, goal, ahead: () => daysAhead(calendar, met, isSlip(today) ? today + 1 : today) };
+}
+
+const plannedDays = ({ calendar, first }, finish) =>
+  firstOf(daysAhead(calendar, [], first), MOST_DUE_DAYS, finish);
+
+/** The share of the run's open days that lie before day `number`. */
+function shareOfDays({ calendar, first }, finish, number) {
+  const all = calendar.openDays(first, finish);
+  return all === 0 ? Number(number > finish) : calendar.openDays(first, Math.min(finish, number - 1)) / all;
+}
+
+/** What must be done by the time that `left` of the `planned` due days remain. With too few, each takes several. */
+const leastBy = (goal, planned, left) =>
+  Math.max(0, goal - (planned >= goal ? left : Math.floor((left * goal) / Math.max(1, planned))));
+
+/** How much a group is behind this morning, and negative if it is ahead. It needs a finish-by date. */
+export function behindOfGroup(items, participation, judgement) {
+  const finish = dayNumber(participation.finishBy);
+  const { count, goal, ahead } = countOfGroup(items, participation, judgement);
+  if (!ahead) {
+    const behind = goal * shareOfDays(judgement, finish, judgement.today) - count;
+    return toThousandths(measureOf(items).isCeiling ? -behind : behind);
+  }
+  const planned = plannedDays(judgement, finish).length;
+  const left = firstOf(ahead(), MOST_DUE_DAYS, finish).length;
+  const least = leastBy(goal, planned, left);
+  // Days to spare put nobody ahead: only doing more than each due day brings does.
+  const most = Math.max(least, Math.min(goal, planned - left));
+  return count < least ? least - count : Math.min(0, most - count);
+}
+
+/** In items, days or the unit. Null with no finish-by date, or with mixed kinds. */
+export function behindOn({ items }, participation, judgement) {
+  const isOneKind = items.every((item) => kindOf(item) === kindOf(items[0])) && measureOf(items) !== MIXED;
+  return participation.finishBy && isOneKind ? behindOfGroup(items, participation, judgement) : null;
+}
+
+/** Gives the share of the whole that should be done by the morning of a day number. Null where nothing should. */
+export function expectedShareOf({ items }, participation, judgement) {
+  if (!participation.finishBy || measureOf(items) === MIXED) return null;
+  const finish = dayNumber(participation.finishBy);
+  const { goal, ahead } = countOfGroup(items, participation, judgement);
+  if (!ahead) return (number) => shareOfDays(judgement, finish, number);
+  const planned = plannedDays(judgement, finish);
+  return (number) => leastBy(goal, planned.length, planned.length - countBelow(planned, number)) / goal;
+}
+
+/** The day that one on each due day leads to, or null. Nothing says how much of an amount a day brings. */
+export function forecastOf({ items }, participation, when, judgement = judgeRun(participation, when)) {
+  const groups = pacedGroups(items.filter(({ id }) => !isSettled(participation, id)));
+  if (groups.length === 0 || (groups.length > 1 && !isDaily(groups[0][0]))) return null;
+  const { count, goal, ahead } = countOfGroup(groups[0], participation, judgement);
+  const last = ahead ? firstOf(ahead(), goal - count)[goal - count - 1] : undefined;
   return last === undefined ? null : dayFromNumber(last);
 }
 
 /**
- * How many items the due days up to the finish-by date leave over. Each takes one, or more where the plan
- * had fewer days than items from the outset.
+ * The finish-by date that gives back the days from `from` to `to`, and every due day among them. It is null when
+ * there is no date, or the pause took nothing from it. `participation` is without that pause.
  */
-export function itemsBehind(participation, itemCount, when) {
-  const { rhythm, startOn, startedDay, startedAt, finishBy } = participation;
-  const last = dayNumber(finishBy);
-  const start = dayNumber(startOn ?? startedDay ?? startedAt.slice(0, 10));
-  const unpaused = calendarOf({ rhythm, startOn }, when.weekStart ?? 1);
-  const planned = firstOf(daysAhead([], start, unpaused), itemCount, last).length;
-  const ahead = firstOf(daysAhead(...recordOn(participation, when)), itemCount, last).length;
-  const room = Math.floor((ahead * itemCount) / Math.max(1, planned));
-  return Math.max(0, itemsLeft(participation, itemCount) - room);
-}
-
-/** The `{ words }` that stand in for a pace past the date, in a pause or before the start. Otherwise null. */
-export function describeHold(participation, day) {
+export function finishAfterPause(participation, { from, to }, weekStart) {
   const { startOn, finishBy } = participation;
-  const from = startOn > day ? startOn : day;
-  if (finishBy && finishBy < day) return { words: describeDaysLeft(finishBy, day) };
-  if (calendarOf(participation).nextOpen(dayNumber(from)) > dayNumber(from)) return { words: null };
-  return from > day ? { words: finishBy && `Finish by ${nameDay(finishBy, day, 'D MMMM')}` } : null;
-}
-
-export const describeOnTrack = (end, day) =>
-  end && `On track for ${end === day ? 'today' : nameDay(end, day, 'D MMMM')}`;
-
-/**
- * "On track for 2 March" or "2 behind" with a rhythm, and the days left without one. It is null where there
- * is nothing to say, as during a pause. `when` is `{ day, weekStart }`.
- */
-export function describePace(participation, itemCount, when) {
-  const { rhythm, finishBy } = participation;
-  const { day } = when;
-  if (itemsLeft(participation, itemCount) === 0) return null;
-  const hold = describeHold(participation, day);
-  if (hold) return hold.words;
-  if (!rhythm) return describeDeadline(participation, itemCount, day);
-  const behind = finishBy ? itemsBehind(participation, itemCount, when) : 0;
-  if (behind > 0) return `${behind} behind`;
-  return describeOnTrack(finishBy ?? forecastFinish(participation, itemCount, when), day);
-}
-
-/**
- * The finish-by date that gives back the days from `from` to `to`, and the due days among them. It is null
- * when there is no date, or the pause took nothing from it.
- */
-export function finishAfterPause({ rhythm, startOn, finishBy }, { from, to }) {
   const first = startOn > from ? startOn : from;
   if (!finishBy || finishBy < first || to < first) return null;
-  let moved = dayNumber(finishBy) + daysBetween(first, to) + 1;
-  if (rhythm && !periodOfRhythm(rhythm)) {
-    const dueFrom = (pauses) => daysAhead([], dayNumber(first), calendarOf({ rhythm, pauses }));
-    const count = firstOf(dueFrom({}), LIMITS.items, dayNumber(finishBy)).length;
-    moved = Math.max(moved, ...firstOf(dueFrom({ pause: { from, to } }), count));
-  }
-  return isDay(dayFromNumber(moved)) ? dayFromNumber(moved) : null;
+  const paused = { ...participation, pauses: { ...participation.pauses, '': { from, to } } };
+  const [before, after] = [participation, paused].map((run) => judgeRun(run, { day: first, weekStart }));
+  const finish = dayNumber(finishBy);
+  const count = firstOf(before.ahead(), MOST_DUE_DAYS, finish).length;
+  const start = dayNumber(first);
+  let moved = finish + before.calendar.countOpen(start, dayNumber(to));
+  if (moved === finish) return null;
+  moved = Math.max(moved, firstOf(after.ahead(), count).at(-1) ?? moved);
+  return moved <= LAST_DAY ? dayFromNumber(moved) : null;
 }

@@ -1,17 +1,22 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
+import { BRITISH } from '../amounts.js';
 import { addDays } from '../days.js';
-import { describeDeadline, describePace, describeRate, finishAfterPause, itemsBehind } from './pace.js';
+import { judgeRun } from './judgement.js';
+import { behindOn, finishAfterPause } from './pace.js';
+import { describeRate, paceOf } from './paceWords.js';
 
 const TODAY = '2027-01-06';
 
+const listOf = (count) => ({ items: Array.from({ length: count }, (_, index) => ({ id: String(index) })) });
+
 const deadline = (remaining, daysAhead) =>
-  describeDeadline(
-    { finishBy: addDays(TODAY, daysAhead), doneItemIds: ['a'], ticks: {} },
-    remaining + 1,
-    TODAY,
-  );
+  paceOf(
+    listOf(remaining),
+    { finishBy: addDays(TODAY, daysAhead), doneItemIds: [], ticks: {} },
+    { day: TODAY },
+  ).detail;
 
 test('today and the finish-by date both count', () => {
   assert.equal(deadline(30, 29), '30 days left · 1 a day');
@@ -21,15 +26,17 @@ test('today and the finish-by date both count', () => {
 });
 
 test('there is no pace once the date has passed or all is ticked, and nothing without a date', () => {
-  assert.equal(deadline(3, -1), '1 day over');
-  assert.equal(deadline(0, 4), '5 days left');
-  assert.equal(describeDeadline({ finishBy: null, doneItemIds: [], ticks: {} }, 3, TODAY), null);
+  assert.deepEqual([deadline(3, -1), deadline(0, 4)], [null, null]);
+  assert.equal(
+    paceOf(listOf(3), { finishBy: null, doneItemIds: [], ticks: {} }, { day: TODAY }).detail,
+    null,
+  );
 });
 
 test('keeping to the pace always finishes in time', () => {
   for (let remaining = 1; remaining <= 200; remaining += 1) {
     for (let days = 2; days <= 60; days += 1) {
-      const rate = describeRate(remaining, addDays(TODAY, days - 1), TODAY);
+      const rate = describeRate(remaining, days);
       const [, amount, gap = 1] = /^([\d.]+) (?:a day|every (\d+) days)$/.exec(rate);
       assert.ok(
         Math.round(amount * 10) * Math.floor(days / gap) >= remaining * 10,
@@ -51,7 +58,7 @@ function begun(dates, { skips = 0, ...plan }) {
 }
 
 const pace = (itemCount, dates, date, plan) =>
-  describePace(begun(dates, plan), itemCount, { day: june(date), weekStart: 1 });
+  paceOf(listOf(itemCount), begun(dates, plan), { day: june(date), weekStart: 1 }, BRITISH).words;
 
 test('a daily month is on track until a day is missed, and again once it is made up or skipped', () => {
   const plan = { rhythm: DAILY, finishBy: june(30) };
@@ -73,9 +80,9 @@ test('three a week is behind only once the week has no room left', () => {
 
 test('without a date, a rhythm gives the day on which it will be finished', () => {
   const rhythm = { weekdays: [1, 3, 5] };
-  assert.equal(pace(6, [1], 2, { rhythm }), 'On track for 12 June');
+  assert.equal(pace(6, [1], 2, { rhythm }), 'Would finish 12 June');
   const pauses = { away: { from: june(8), to: june(14) } };
-  assert.equal(pace(6, [1], 2, { rhythm, pauses }), 'On track for 19 June');
+  assert.equal(pace(6, [1], 2, { rhythm, pauses }), 'Would finish 19 June');
   assert.equal(pace(6, [1], 2, { rhythm, pauses: { away: { from: june(8), to: null } } }), null);
 });
 
@@ -94,8 +101,11 @@ test('after a pause, the date offered puts a member who missed nothing back on t
     const pause = { from: june(from), to: june(from + length) };
     const plan = { rhythm: { weekdays }, finishBy: june(28), pauses: { pause } };
     const before = dates.filter((date) => date < from);
-    const moved = begun(before, { ...plan, finishBy: finishAfterPause(plan, pause) });
-    return itemsBehind(moved, dates.length, { day: june(from + length + 1) }) === 0;
+    const moved = begun(before, {
+      ...plan,
+      finishBy: finishAfterPause(begun(before, { ...plan, pauses: {} }), pause),
+    });
+    return behindOn(listOf(dates.length), moved, judgeRun(moved, { day: june(from + length + 1) })) === 0;
   };
   const weekdays = fc.subarray(DAILY.weekdays, { minLength: 1 });
   fc.assert(fc.property(weekdays, fc.integer({ min: 1, max: 28 }), fc.nat(40), isOnTrack), { seed: 4 });

@@ -32,7 +32,7 @@ export const daysAddedBy = (pauses) =>
  * That is remembered, so that a pause which grows, shrinks or goes moves the date only by the difference. Null when
  * the date suits them already, or one has no end. `participation` is as it was before they were written.
  */
-export function dateForPauses(participation, written) {
+export function dateForPauses(participation, written, weekStart) {
   const touched = Object.keys(written).flatMap((id) =>
     [written[id], participation.pauses[id]].filter(Boolean),
   );
@@ -48,14 +48,18 @@ export function dateForPauses(participation, written) {
   const unmoved = addDays(participation.finishBy, -added);
   // The member may have brought the date forward since.
   if (added > 0 && (unmoved < before.at(-1).from || unmoved < participation.startOn)) return null;
-  const days = {
+  const concerned = new Set([...before, ...after].map(({ id }) => id));
+  const pauses = Object.fromEntries(left.filter(([id, pause]) => !concerned.has(id) && pause.movedBy));
+  const paused = {
     from: after.at(-1)?.from,
     to: after
       .map(({ to }) => to)
       .sort()
       .at(-1),
   };
-  const finishBy = (days.to && finishAfterPause({ ...participation, finishBy: unmoved }, days)) || unmoved;
+  const finishBy =
+    (paused.to && finishAfterPause({ ...participation, pauses, finishBy: unmoved }, paused, weekStart)) ||
+    unmoved;
   if (finishBy === participation.finishBy) return null;
   const movedBy = daysBetween(unmoved, finishBy);
   return {

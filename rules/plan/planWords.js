@@ -1,5 +1,6 @@
 import dayjs from 'dayjs';
 import { daysBetween } from '../days.js';
+import { countOf } from '../text.js';
 import { rhythmKindOf } from './rhythms.js';
 
 /** "Any time", "Every day", "Mon, Wed, Fri" or "3 times a week". */
@@ -22,8 +23,16 @@ export function describeSuggestion({ rhythm, startOn, finishBy }, { day, weekSta
 // The rest take what `standingOn` gives.
 
 /** "4-week streak", or null while it is too short to be one. */
-export const describeStreak = ({ streak, streakUnit }) =>
-  streak >= (streakUnit === 'day' ? 2 : 1) ? `${streak}-${streakUnit} streak` : null;
+export function describeStreak({ streak, streakUnit }) {
+  if (streakUnit === 'time') return streak >= 2 ? `${streak} in a row` : null;
+  return streak >= (streakUnit === 'day' ? 2 : 1) ? `${streak}-${streakUnit} streak` : null;
+}
+
+/** "5 days", or "2 weeks, 20 days" if the run has counted in both. */
+export function describeBest({ bests, streakUnit }) {
+  const units = [...new Set([streakUnit, ...Object.keys(bests)])].filter((unit) => bests[unit]);
+  return units.map((unit) => countOf(bests[unit], unit)).join(', ') || countOf(0, streakUnit);
+}
 
 /** "2 of 3 this week", or null where nothing is counted by the week or month. */
 export function describePeriod({ period, streakUnit }) {
@@ -50,6 +59,8 @@ export function describeStatus(standing, today) {
     return `Starts ${daysBetween(today, startOn) === 1 ? 'tomorrow' : nameDay(startOn, today)}`;
   }
   if (status === 'done') return 'Done today';
+  if (status === 'missed') return 'Missed today';
+  if (status === 'over') return 'Its date has passed';
   if (status === 'paused') return describePause(pause, today);
   if (status === 'rest') return describeNext(standing, today) ?? 'Rest day';
   return status === 'due' ? 'Due today' : null;

@@ -1,8 +1,10 @@
 import { EVERY_DAY } from '../days.js';
+import { LIMITS } from '../limits.js';
 import { describeWeekdays } from '../reminders/reminderWords.js';
 
 // Each kind of rhythm is one row here, known by the `field` that it has. Null is any time.
-// - `asks(rhythm)`: its `weekdays`, or how many `times` it is due `per` week or month.
+// - `asks(rhythm)`: its `weekdays`, the `gap` after a done day, or how many `times` it is due `per` week or month;
+//   and the `unit` of its streak.
 // - `choices`: what a form offers, each with the `rhythm` that it begins from, and its `counter` if it has one.
 
 /** More would be more than one a day. */
@@ -38,16 +40,38 @@ const RHYTHMS = [
   },
   {
     field: 'times',
-    asks: ({ times, per }) => ({ times, per }),
+    asks: ({ times, per }) => ({ times, per, unit: per }),
     words: ({ times, per }) => `${TIMES[times] ?? `${times} times`} a ${per}`,
     choices: [timesA('week', 3), timesA('month', 1)],
+  },
+  {
+    field: 'every',
+    asks: ({ every }) => ({ gap: every, unit: 'time' }),
+    words: ({ every }) => (every === 2 ? 'Every other day' : `Every ${every} days`),
+    choices: [
+      {
+        label: 'Every few days',
+        rhythm: { every: 2 },
+        hint: 'Counted from the last day that you did it.',
+        counter: {
+          field: 'every',
+          label: 'Every how many days',
+          least: LIMITS.everyMin,
+          most: LIMITS.everyMax,
+        },
+      },
+    ],
   },
 ];
 
 export const rhythmKindOf = (rhythm) =>
   RHYTHMS.find(({ field }) => rhythm?.[field] !== undefined) ?? ANY_TIME;
 
-export const asksOf = (rhythm) => ({ weekdays: EVERY_DAY, ...rhythmKindOf(rhythm).asks(rhythm) });
+export const asksOf = (rhythm) => ({
+  weekdays: EVERY_DAY,
+  unit: 'day',
+  ...rhythmKindOf(rhythm).asks(rhythm),
+});
 
 /** "week" or "month", if that is what it counts by. */
 export const periodOfRhythm = (rhythm) => asksOf(rhythm).per;

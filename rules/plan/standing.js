@@ -1,127 +1,91 @@
-import { dayFromNumber, dayNumber, LAST_DAY } from '../days.js';
-import { withCountedDays } from '../tracking/totals.js';
-import { calendarOf } from './calendar.js';
-import { periodOfRhythm } from './rhythms.js';
-import { tickedDays } from './streaks.js';
+import { dayFromNumber, dayNumber } from '../days.js';
+import { daysAhead, firstOf, within } from './calendar.js';
+import { judgeRun } from './judgement.js';
+import { streaksOf } from './streaks.js';
 
-/** The days that are done, oldest first. Status, streaks, pace and charts all take them from here. */
-export function doneDays(participation) {
-  const days = tickedDays(participation);
-  return participation.totals ? withCountedDays(days, participation) : days;
-}
+/** After this many due days with nothing done or said, a challenge stops asking. */
+const DORMANT_AFTER = 14;
 
-const doneUpTo = (participation, day) =>
-  doneDays(participation)
-    .filter((each) => each <= day)
-    .map(dayNumber);
-
-const countWithin = (done, { first, last }) => done.filter((each) => each >= first && each <= last).length;
-
-/** Each due day that is done adds one, and one that passes undone breaks it. */
-function dayStreaks(done, today, { nextDue }) {
-  let streak = 0;
-  let awaited = -Infinity;
-  const lengths = done.map((number) => {
-    if (awaited < number) streak = 0;
-    if (nextDue(number) === number) streak += 1;
-    awaited = nextDue(number + 1);
-    return streak;
-  });
-  return { lengths, streak: awaited < today ? 0 : streak };
-}
-
-/** Each week or month that reaches its share adds one, and one that ends short of it breaks it. */
-function periodStreaks(done, today, { nextOpen, periodOf }) {
-  function fellShortBetween(after, before) {
-    let open = nextOpen(after + 1);
-    while (open < before) {
-      const { last, share } = periodOf(open);
-      if (last < before && share > 0) return true;
-      open = nextOpen(last + 1);
-    }
-    return false;
-  }
-
-  const lengths = [];
-  let streak = 0;
-  while (lengths.length < done.length) {
-    const { last, share } = periodOf(done[lengths.length]);
-    let count = 1;
-    while (done[lengths.length + count] <= last) count += 1;
-    if (count >= share) streak += 1;
-    else if (last < today) streak = 0;
-    for (; count > 0; count -= 1) lengths.push(streak);
-    if (fellShortBetween(last, done[lengths.length] ?? today)) streak = 0;
-  }
-  return { lengths, streak };
-}
-
-/** The streak on `today`, and its `lengths` at each of the `done` days. All are day numbers. */
-export const streaksOf = (done, today, calendar) =>
-  (calendar.unit === 'day' ? dayStreaks : periodStreaks)(done, today, calendar);
-
-/** The days from `today` on that the plan still asks for, taking each week's or month's as early as can be. */
-export function* daysAhead(done, today, { unit, nextOpen, nextDue, periodOf }) {
-  let number = nextDue(done.at(-1) === today ? today + 1 : today);
-  while (number <= LAST_DAY) {
-    if (unit === 'day') {
-      yield number;
-      number = nextDue(number + 1);
-      continue;
-    }
-    const period = periodOf(number);
-    for (let left = period.needed - countWithin(done, period); left > 0 && number <= period.last; left -= 1) {
-      yield number;
-      number = nextOpen(number + 1);
-    }
-    number = nextOpen(period.last + 1);
-  }
-}
-
-/** The done days up to `day`, that day and the plan's calendar, as `streaksOf` and `daysAhead` take them. */
-export const recordOn = (participation, { day, weekStart = 1 }) => [
-  doneUpTo(participation, day),
-  dayNumber(day),
-  calendarOf(participation, weekStart),
-];
+const LONGEST_PERIOD = 31;
 
 const dayOrNull = (number) => (Number.isFinite(number) ? dayFromNumber(number) : null);
 
+/** The first of the due days that have gone by untouched, if there are enough of them. */
+function dormantFrom({ calendar, done, first, started, today, lastTouched }, pauses) {
+  const resumed = Object.values(pauses ?? {}).map(({ to }) => dayNumber(to) + 1);
+  const from = Math.max(
+    first,
+    lastTouched() + 1,
+    ...[started, ...resumed].filter((number) => number <= today),
+  );
+  const gone = firstOf(daysAhead(calendar, done, from, { undone: true }), DORMANT_AFTER, today - 1);
+  return gone.length === DORMANT_AFTER ? gone[0] : null;
+}
+
+/** The latest day that was missed or fell short, since the last done day before today. */
+function lastMissed({ calendar, done, first, today, stop, kindOf, isSlip }) {
+  const isLost = (number) =>
+    ['missed', 'partial'].includes(kindOf(number)) && (number < stop || isSlip(number));
+  const from = Math.max(
+    first,
+    (done.findLast((number) => number < today) ?? -Infinity) + 1,
+    today - LONGEST_PERIOD,
+  );
+  for (let number = today; number >= from; number -= 1) {
+    const isAsked = calendar.stretchOn(number).rhythm && calendar.dueFrom(number) === number;
+    if (isLost(number) && (isAsked || isSlip(number))) return number;
+  }
+  return null;
+}
+
 /**
- * How a participation stands on `day`.
- * - `status`: upcoming, done, paused, anytime, due or rest.
- * - `streak`, `bestStreak` and `streakUnit`: day, week or month.
- * - `period`: `{ done, needed }` this week or month, or null unless the rhythm has `times`.
- * - `nextDue`: the first day, from this one on, that the rhythm still asks for, or null.
+ * How a run stands on a day. See judgement.js for `when`.
+ * - `status`: upcoming, done, missed, paused, over, anytime, due or rest.
+ * - `streak`, `bestStreak`, their units, and `bests`: see streaks.js.
+ * - `period`: `{ done, needed }` this week or month, or null unless the rhythm counts those.
+ * - `nextDue`: the first day of the run, from this one on, that the rhythm still asks for, or null.
  * - `pause`: `{ until }` on a paused day, even a done one, or null. `until` is null until it is resumed.
  * - `startOn`: the plan's.
+ * - `isWhole`: every item is ticked, so that no later day is missed.
+ * - `dormantFrom`: if it is due and long untouched, the first day of that gap.
+ * - `brokenOn`: in a strict plan, a missed day that no done day has followed before today.
  */
-export function standingOn(participation, { day, weekStart }) {
-  const { rhythm, startOn = null } = participation;
-  const [done, today, calendar] = recordOn(participation, { day, weekStart });
-  const { lengths, streak } = streaksOf(done, today, calendar);
-  const [nextDue] = rhythm ? daysAhead(done, today, calendar) : [];
-  const upcoming = startOn !== null && day < startOn;
+export const standingOn = (run, when) => standingOf(run, judgeRun(run, when));
+
+export function standingOf(run, judgement) {
+  const { calendar, done, first, last, today, isWhole, isDone, isSlip } = judgement;
+  const { lengths, ...streaks } = streaksOf(judgement);
+  const { rhythm } = calendar.stretchOn(today);
+  const [nextDue] = rhythm ? firstOf(judgement.ahead(), 1, last) : [];
+  const upcoming = today < first;
   const reopens = calendar.nextOpen(today);
   const pause = !upcoming && reopens > today ? { until: dayOrNull(reopens - 1) } : null;
-  const period = periodOfRhythm(rhythm) ? calendar.periodOf(today) : null;
+  const period = calendar.periodOf(today);
+  const isOver = today > dayNumber(run.finishBy);
+  // After a flight west tomorrow can be done first, which leaves today still to do.
+  const asksToday = () =>
+    firstOf(daysAhead(calendar, within(done, { first: -Infinity, last: today }), today), 1, today).length > 0;
 
-  function status() {
+  function findStatus() {
     if (upcoming) return 'upcoming';
-    if (done.at(-1) === today) return 'done';
+    if (isDone(today)) return 'done';
+    if (isSlip(today)) return 'missed';
     if (pause) return 'paused';
+    if (isOver) return 'over';
     if (!rhythm) return 'anytime';
-    return nextDue === today ? 'due' : 'rest';
+    return nextDue === today || (done.at(-1) > today && asksToday()) ? 'due' : 'rest';
   }
 
+  const status = findStatus();
   return {
-    status: status(),
-    streak,
-    bestStreak: Math.max(0, ...lengths),
-    streakUnit: calendar.unit,
-    period: period && { done: countWithin(done, period), needed: period.needed },
+    status,
+    ...streaks,
+    period: period && !isOver ? { done: within(done, period).length, needed: period.needed } : null,
     nextDue: dayOrNull(nextDue),
     pause,
-    startOn,
+    startOn: run.startOn ?? null,
+    isWhole,
+    dormantFrom: status === 'due' && !isWhole ? dayOrNull(dormantFrom(judgement, run.pauses)) : null,
+    brokenOn: run.strict && !isOver ? dayOrNull(lastMissed(judgement)) : null,
   };
 }

@@ -2,16 +2,18 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import { addDays } from '../days.js';
+import { tickedDays } from '../tracking/doneDays.js';
 import { standingOn } from './standing.js';
-import { bestStreak, tickedDays } from './streaks.js';
 
 const JUNE = ['2027-06-10', '2027-06-11', '2027-06-12'];
 
 /** With no plan at all, as every challenge of release 1.0 is. */
-function currentStreak(days, day) {
-  const ticks = { ...days.map((each) => ({ done: true, day: each })) };
-  return standingOn({ doneItemIds: Object.keys(ticks), ticks }, { day }).streak;
-}
+const standing = (days, day, when) =>
+  standingOn({ ticks: { ...days.map((each) => ({ done: true, day: each })) } }, { day, ...when });
+
+const currentStreak = (...given) => standing(...given).streak;
+
+const bestStreak = (days) => standing(days, '2029-01-01').bestStreak;
 
 test('a streak holds until a whole day has been missed', () => {
   assert.equal(currentStreak(JUNE, '2027-06-12'), 3);
@@ -20,7 +22,8 @@ test('a streak holds until a whole day has been missed', () => {
   assert.equal(bestStreak(JUNE), 3);
 });
 
-test('a streak survives a flight back into yesterday, less the day that has yet to come', () => {
+test('a tick dated tomorrow counts after a flight west, but not in a look back at an earlier day', () => {
+  assert.equal(currentStreak(JUNE, '2027-06-11', { isToday: true }), 3);
   assert.equal(currentStreak(JUNE, '2027-06-11'), 2);
 });
 

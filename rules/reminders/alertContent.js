@@ -1,7 +1,8 @@
 import { BRITISH } from '../amounts.js';
 import { goesByTitle } from '../challenge/items.js';
 import { asksAmount, isDaily } from '../challenge/kinds.js';
-import { isSettled, nextItem } from '../tracking/progress.js';
+import { nextItem } from '../plan/nextItem.js';
+import { isSettled } from '../tracking/progress.js';
 import { isActive } from '../tracking/states.js';
 import { describeItemCount } from '../views/measures.js';
 

@@ -1,8 +1,10 @@
-import { addDays, dayFromNumber, dayNumber, periodAround } from '../days.js';
+import { addDays, dayFromNumber, dayNumber, LAST_DAY, periodAround } from '../days.js';
 import { memberDay } from '../memberDay.js';
 import { calendarOf } from '../plan/calendar.js';
-import { periodOfRhythm } from '../plan/rhythms.js';
-import { doneDays, standingOn } from '../plan/standing.js';
+import { asksOf } from '../plan/rhythms.js';
+import { standingOn } from '../plan/standing.js';
+import { daysIn } from '../tracking/daySets.js';
+import { daysOfRun } from '../tracking/doneDays.js';
 import { occurrencesAfter } from './schedule.js';
 
 /** How far ahead a quiet day is looked for. */
@@ -11,27 +13,42 @@ const LOOK_AHEAD_DAYS = 730;
 /**
  * The days on which a participation leaves nothing to be reminded of. A rest day between its weekdays is not
  * one: the member chose the reminder's days too.
- * - `reasonOn(reminder, day)`: upcoming, paused, done, reached (the week's or month's number) or null.
+ * - `reasonOn(reminder, day)`: upcoming, paused, done, missed, reached (the week's or month's number), between
+ *   (two days of a rhythm with a gap) or null.
  * - `steadyFrom`: the day from which that answer no longer changes.
  */
 export function quietDaysOf(participation, weekStart) {
   const { rhythm, startOn, pauses } = participation;
-  const { nextOpen } = calendarOf(participation, weekStart);
-  const lastDone = doneDays(participation).at(-1) ?? dayFromNumber(0);
-  const period = periodOfRhythm(rhythm);
-  const lastEarned = period
-    ? dayFromNumber(periodAround(dayNumber(lastDone), period, weekStart).last)
-    : lastDone;
+  const { nextOpen, dueFrom } = calendarOf(
+    participation,
+    startOn ? dayNumber(startOn) : -Infinity,
+    weekStart,
+  );
+  const { done, over } = daysOfRun(participation);
+  const lastDone = dayNumber(done.at(-1) ?? dayFromNumber(0));
+  const { per, gap } = asksOf(rhythm);
+  const lastRested = per
+    ? periodAround(lastDone, per, weekStart).last
+    : gap
+      ? dueFrom(lastDone + 1, lastDone) - 1
+      : lastDone;
+  const answered = [...Object.keys(participation.misses ?? {}), ...daysIn(over)];
+  const lastEarned = [dayFromNumber(lastRested <= LAST_DAY ? lastRested : lastDone), ...answered]
+    .sort()
+    .at(-1);
   const pauseEnds = Object.values(pauses ?? {}).map((pause) => pause?.to ?? pause?.from);
   const statuses = new Map();
 
   function reasonOn(reminder, day) {
     const number = dayNumber(day);
     if (nextOpen(number) > number) return startOn && day < startOn ? 'upcoming' : 'paused';
-    if (reminder.evenWhenDone || day > lastEarned) return null;
-    if (!statuses.has(day)) statuses.set(day, standingOn(participation, { day, weekStart }).status);
-    if (statuses.get(day) === 'done') return 'done';
-    return period && statuses.get(day) === 'rest' ? 'reached' : null;
+    if (day > lastEarned) return null;
+    if (!statuses.has(day))
+      statuses.set(day, standingOn({ ...participation, finishBy: null }, { day, weekStart }).status);
+    const status = statuses.get(day);
+    if (status === 'missed' || (status === 'rest' && gap)) return status === 'rest' ? 'between' : status;
+    if (reminder.evenWhenDone) return null;
+    return status === 'done' ? status : per && status === 'rest' ? 'reached' : null;
   }
 
   const lastChange = [lastEarned, startOn, ...pauseEnds].filter(Boolean).sort().at(-1);

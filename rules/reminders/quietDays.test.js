@@ -6,7 +6,15 @@ import { quietDaysOf } from './quietDays.js';
 /** A participation that is done on these dates of June 2026, whose 1st is a Monday. */
 function doneOn(dates, plan) {
   const ticks = Object.fromEntries(dates.map((date) => [date, { done: true, day: `2026-06-0${date}` }]));
-  return { doneItemIds: dates, ticks, rhythm: null, startOn: null, pauses: {}, ...plan };
+  return {
+    doneItemIds: dates,
+    ticks,
+    rhythm: null,
+    startedDay: '2026-05-01',
+    startOn: null,
+    pauses: {},
+    ...plan,
+  };
 }
 
 /** The first letter of the reason on each day from the 1st to the 8th. */

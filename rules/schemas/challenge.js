@@ -1,8 +1,8 @@
 import * as v from 'valibot';
 import { CHALLENGE_FIELDS, CHALLENGE_STATUSES } from '../challenge/challenge.js';
-import { isImplied, KIND_NAMES, kindNamed, KINDS, NUMBER_FIELDS } from '../challenge/kinds.js';
+import { isImplied, KIND_NAMES, kindNamed, kindOf, KINDS, NUMBER_FIELDS } from '../challenge/kinds.js';
 import { LIMITS } from '../limits.js';
-import { dayCount, flag, list, object, oneOf, reference, text, uuid, writeBody } from './fields.js';
+import { day, dayCount, flag, list, object, oneOf, reference, text, uuid, writeBody } from './fields.js';
 import { datesInOrder, suggestionEntries } from './plan.js';
 
 /** For forms too. Null clears one. */
@@ -13,38 +13,41 @@ export const itemOptionEntries = {
 
 export const itemText = text('An item', LIMITS.itemText, { required: 'An item cannot be blank.' });
 
-/** Null clears a number, and with it a kind that follows from that number. */
+const ITEM = {
+  id: uuid('An item id'),
+  text: itemText,
+  kind: v.nullish(oneOf('kind', KIND_NAMES)),
+  ...itemOptionEntries,
+};
+
+/** A kind that follows from its numbers may have any of theirs, and null clears one. Another has only its own. */
 function itemOfKind(kind) {
+  const known = Object.assign(
+    {},
+    ...KINDS.filter((each) => each === kind || (isImplied(kind) && isImplied(each))).map(
+      ({ numbers }) => numbers,
+    ),
+  );
   const numberOf = (name) => {
-    const schema = kind.numbers[name]?.schema();
-    if (!schema)
-      return isImplied(kind) ? ANY_NUMBER[name] : v.nullish(v.never(`${name} is not for this kind of item.`));
+    if (!known[name]) return v.nullish(v.never(`${name} is not for this kind of item.`));
+    const schema = known[name].schema();
+    if (known[name].optional || !kind.numbers[name]) return v.nullish(schema);
     return isImplied(kind) ? v.nullable(schema) : schema;
   };
+  const faultOf = (sent) => kindOf(sent).fault?.(sent);
   return v.pipe(
-    object({
-      id: uuid('An item id'),
-      text: itemText,
-      kind: v.nullish(oneOf('kind', KIND_NAMES)),
-      ...Object.fromEntries(NUMBER_FIELDS.map((name) => [name, numberOf(name)])),
-      ...itemOptionEntries,
-    }),
-    v.forward(
-      v.check(
-        (sent) => !isImplied(kind) || !(sent.days && sent.target),
-        'An item can have days or a target, not both.',
+    object({ ...ITEM, ...Object.fromEntries(NUMBER_FIELDS.map((name) => [name, numberOf(name)])) }),
+    ...NUMBER_FIELDS.map((name) =>
+      v.forward(
+        v.check(
+          (sent) => faultOf(sent)?.field !== name,
+          ({ input }) => faultOf(input).message,
+        ),
+        [name],
       ),
-      ['target'],
     ),
   );
 }
-
-const ANY_NUMBER = Object.fromEntries(
-  NUMBER_FIELDS.map((name) => [
-    name,
-    v.nullish(KINDS.find(({ numbers }) => numbers[name]).numbers[name].schema()),
-  ]),
-);
 
 const ITEMS = new Map(KINDS.map((kind) => [kind, itemOfKind(kind)]));
 
@@ -65,6 +68,8 @@ const entries = {
     }),
   ),
   ...suggestionEntries,
+  dated: v.optional(flag('dated')),
+  editedOn: v.optional(day('editedOn')),
   items: v.pipe(
     list('Items', item, {
       max: LIMITS.items,

@@ -10,7 +10,7 @@ export const entrySchema = writeBody({
   challengeId: reference('Choose a challenge.'),
   itemId: reference('Choose an item.'),
   day: day('The day'),
-  amount: v.optional(amount('The amount')),
+  amount: v.optional(amount('The amount', { mayBeZero: true })),
   note: v.optional(note),
   photoId: v.optional(TICK_FIELDS.photoId.schema()),
   undone: v.optional(flag('undone')),

@@ -4,8 +4,8 @@ import { LIMITS } from '../limits.js';
 import { noteLimit } from '../tracking/notes.js';
 import { day, object, text } from './fields.js';
 
-function typedAmount({ unit, region }) {
-  const problemOf = (typed) => readAmount(typed, region, { unit }).problem;
+function typedAmount({ region, ...counting }) {
+  const problemOf = (typed) => readAmount(typed, region, counting).problem;
   return v.pipe(
     v.string(),
     v.check(

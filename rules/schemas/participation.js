@@ -1,12 +1,15 @@
 import * as v from 'valibot';
+import { KIND_NAMES } from '../challenge/kinds.js';
 import { LIMITS } from '../limits.js';
 import { STATES } from '../tracking/states.js';
 import { TICK_FIELDS } from '../tracking/tickFields.js';
 import {
+  amount,
   day,
   flag,
   jsonObject,
   list,
+  numberFrom,
   object,
   oneOf,
   reference,
@@ -30,6 +33,8 @@ const keyedBy = (key, value, label, most) =>
 const notAMark = 'That is not a mark.';
 const mark = v.pipe(v.string(notAMark), v.regex(/^[@\w-]{1,64}$/, notAMark));
 
+const note = TICK_FIELDS.note.schema();
+
 const tickEntries = Object.fromEntries(
   Object.entries(TICK_FIELDS).map(([name, { schema }]) => [name, v.optional(schema())]),
 );
@@ -40,7 +45,7 @@ const tick = object({
   seen: v.optional(
     object({
       marks: v.optional(list('marks', mark, { max: MOST_MARKS })),
-      note: v.optional(TICK_FIELDS.note.schema()),
+      note: v.optional(note),
     }),
   ),
 });
@@ -54,16 +59,48 @@ const pausesOf = (pause) =>
 
 const dayOrNone = (label) => v.optional(v.nullable(day(label)));
 
+const missesOf = (miss) => v.optional(keyedBy(day('A missed day'), miss, 'misses', LIMITS.misses));
+
+const termEntries = {
+  kind: v.optional(v.nullable(oneOf('kind', KIND_NAMES)), null),
+  target: v.optional(amount('The target', { mayBeZero: true })),
+  step: v.optional(amount('The step')),
+};
+
+const formerTerms = object({ ...termEntries, doneOn: v.optional(day('doneOn')) });
+
+const terms = v.optional(
+  keyedBy(
+    itemId,
+    object({
+      ...termEntries,
+      since: v.optional(day('since')),
+      former: v.optional(keyedBy(day('A day'), formerTerms, 'former', LIMITS.daysMax)),
+    }),
+    'terms',
+    MOST_NAMED_ITEMS,
+  ),
+);
+
+const weekStart = v.optional(numberFrom(0, 6, 'weekStart must be a weekday from 0 to 6.'));
+
 /** Without `ticks` it is only a summary, as release 1.0 kept. */
 export const earlierRunSchema = object({
   startedAt: timestamp('startedAt'),
   completedAt: v.optional(v.nullable(timestamp('completedAt')), null),
   ...Object.fromEntries(
-    ['startedDay', 'completedDay', 'endedDay', 'firstTickDay'].map((name) => [name, dayOrNone(name)]),
+    ['startedDay', 'completedDay', 'abandonedDay', 'endedDay', 'firstTickDay'].map((name) => [
+      name,
+      dayOrNone(name),
+    ]),
   ),
   bestStreak: v.optional(wholeNumber('bestStreak'), 0),
   itemCount: v.optional(wholeNumber('itemCount'), 0),
   ...planEntries,
+  progress: v.optional(wholeNumber('progress')),
+  weekStart,
+  terms,
+  misses: missesOf(object({ note: v.optional(note, '') })),
   pauses: pausesOf(pauseSchema),
   ticks: v.optional(keyedBy(itemId, object(tickEntries), 'ticks', MOST_NAMED_ITEMS)),
 });
@@ -80,6 +117,10 @@ export const participationSchema = v.pipe(
     completedAt: v.optional(v.nullable(timestamp('completedAt'))),
     completedDay: dayOrNone('completedDay'),
     ...planEntries,
+    abandonedDay: dayOrNone('abandonedDay'),
+    weekStart,
+    terms,
+    misses: missesOf(v.nullable(object({ note: v.optional(note), seen: v.optional(object({ note })) }))),
     pauses: pausesOf(v.nullable(pauseSchema)),
     earlierRun: v.optional(earlierRunSchema),
     position: v.optional(v.nullable(v.pipe(v.number(notAPosition), v.finite(notAPosition)))),

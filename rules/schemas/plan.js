@@ -2,7 +2,7 @@ import * as v from 'valibot';
 import { DATES_OUT_OF_ORDER } from '../challenge/challenge.js';
 import { LIMITS } from '../limits.js';
 import { MOST_TIMES } from '../plan/rhythms.js';
-import { day, list, object, oneOf, text, wholeNumber } from './fields.js';
+import { day, flag, list, numberFrom, object, oneOf, text, wholeNumber } from './fields.js';
 
 const notAWeekday = 'Weekdays are whole numbers from 0 (Sunday) to 6 (Saturday).';
 
@@ -30,14 +30,24 @@ const soManyTimes = v.pipe(
   ),
 );
 
-const eitherRhythm = v.union([onWeekdays, soManyTimes]);
+const everySoOften = object({
+  every: numberFrom(
+    LIMITS.everyMin,
+    LIMITS.everyMax,
+    `The days between must be a whole number from ${LIMITS.everyMin} to ${LIMITS.everyMax}.`,
+  ),
+});
+
+const BY_FIELD = { weekdays: onWeekdays, times: soManyTimes, every: everySoOften };
+
+const anyRhythm = v.union(Object.values(BY_FIELD));
 
 /** Null is any time. The input chooses its own schema, so that a message names what is wrong with it. */
 export const rhythmSchema = v.nullable(
   v.lazy((input) => {
-    if (input === undefined) return eitherRhythm;
-    if (input.weekdays === undefined) return soManyTimes;
-    return input.times === undefined ? onWeekdays : v.never('A rhythm has weekdays or times, not both.');
+    if (input === undefined) return anyRhythm;
+    const [field = 'times', other] = Object.keys(BY_FIELD).filter((name) => input[name] !== undefined);
+    return other ? v.never(`A rhythm has ${field} or ${other}, not both.`) : BY_FIELD[field];
   }),
 );
 
@@ -64,10 +74,24 @@ export const suggestionEntries = {
   rhythm: v.optional(rhythmSchema),
   startOn: v.optional(v.nullable(day('The start date'))),
   finishBy: v.optional(v.nullable(day('The finish-by date'))),
+  strict: v.optional(flag('strict')),
 };
 
 export const planEntries = {
   ...suggestionEntries,
+  rhythmFrom: v.optional(v.nullable(day('rhythmFrom'))),
+  rhythms: v.optional(
+    list(
+      'rhythms',
+      object({
+        rhythm: rhythmSchema,
+        from: v.nullable(day('from')),
+        afterDone: v.optional(flag('afterDone')),
+        at: v.optional(v.number()),
+      }),
+      { max: LIMITS.rhythmChanges },
+    ),
+  ),
   // Null clears the text, as a blank does.
   reward: v.optional(v.nullable(text('A reward', LIMITS.reward), '')),
 };

@@ -4,8 +4,9 @@ import { RuleError } from '../RuleError.js';
 import { laterIso, mergeFields, toIso } from '../stamps.js';
 import { checkNote, joinNotes, mergeNote } from './notes.js';
 import { refitAfterChange } from './participation.js';
-import { endedRunOf } from './runs.js';
-import { emptied, totalOf, withEntry, withoutEntry } from './totals.js';
+import { endedRunOf, withFigures } from './runs.js';
+import { spansOf } from './terms.js';
+import { emptied, fitTotal, isIncomplete, totalOf, withEntry, withoutEntry } from './totals.js';
 
 /** An entry that is `undone` counts for nothing. It stays for its note and photo, as an unticked item's do. */
 export const ENTRY_FIELDS = ['day', 'amount', 'note', 'photoId', 'undone'];
@@ -23,6 +24,9 @@ export function applyEntryWrite(current, write, { id, participation, challenge, 
   const base = current ?? newEntry(write, { id, participation, challenge, at });
   if (base.itemId !== write.itemId) throw new RuleError('invalid', 'An entry stays with its item.', 'itemId');
   checkNote(write, base.note, 'note');
+  if (write.amount === 0 && base.amount !== 0 && !mayBeZero(participation, challenge, base)) {
+    throw new RuleError('invalid', 'The amount must be more than 0.', 'amount');
+  }
   // An entry that is still there may have been changed since the deletion that is taken back.
   const next = mergeFields(base, write, write.restore && current ? [] : ENTRY_FIELDS, at);
   if (write.restore) next.stamps.restored = Math.max(at, next.stamps.restored ?? at);
@@ -33,15 +37,25 @@ export function applyEntryWrite(current, write, { id, participation, challenge, 
   return next;
 }
 
+/** One that was logged while it could be is still taken. */
+function mayBeZero(participation, { items }, entry) {
+  const item = items.find(({ id }) => id === entry.itemId);
+  const total = totalOf(participation.runs[runOfEntry(participation, entry)] ?? participation, entry.itemId);
+  return (
+    !item || kindOf(item).mayBeZero || spansOf(total).some(({ terms }) => kindNamed(terms.kind).mayBeZero)
+  );
+}
+
 /** A deletion made at `at` that arrives, or is repeated, after its own Undo does nothing. */
 export const outlivesDeletion = (entry, at) => entry?.stamps.restored > at;
 
 function newEntry({ challengeId, itemId, day, run, earlier }, { id, participation, challenge, at }) {
   // What was logged offline outlives an item that its owner removed meanwhile.
   const isCounted = (item) =>
-    item.id === itemId && (takesEntries(item) || totalOf(participation, itemId).entries > 0);
+    item.id === itemId &&
+    (takesEntries(item) || [participation, ...participation.runs].some(({ totals }) => totals?.[itemId]));
   if (!challenge.items.some(isCounted) && !challenge.formerItemIds.includes(itemId)) {
-    throw new RuleError('invalid', 'Only a daily item or an amount takes entries.', 'itemId');
+    throw new RuleError('invalid', 'An item that is ticked once takes no entries.', 'itemId');
   }
   const runs = [participation, ...participation.runs];
   const count = runs
@@ -79,7 +93,9 @@ export function countEntry(participation, challenge, { before, after, sameDay = 
   const { itemId } = before ?? after;
   const number = runOfEntry(participation, before ?? after);
   const run = participation.runs[number] ?? participation;
-  let total = totalOf(run, itemId);
+  // A run that was imported may have no kinds of its own.
+  const item = challenge.items.find(({ id }) => id === itemId);
+  let total = run.totals?.[itemId] ?? fitTotal(totalOf(run, itemId), item);
   if (before) {
     const dayStays = sameDay.some(
       (each) => each.id !== before.id && !each.undone && runOfEntry(participation, each) === number,
@@ -87,21 +103,26 @@ export function countEntry(participation, challenge, { before, after, sameDay = 
     total = withoutEntry(total, before, dayStays);
   }
   if (after) total = { ...withEntry(total, after), ...(before && { last: total.last ?? after.amount }) };
-  // A run that was imported has no kinds of its own.
-  const kind =
-    total.kind ??
-    challenge.items.filter((item) => item.id === itemId && takesEntries(item)).map(kindOf)[0]?.name ??
-    null;
-  const counted = { ...run, totals: { ...run.totals, [itemId]: { ...total, kind } } };
+  const counted = { ...run, totals: { ...run.totals, [itemId]: total } };
   if (run === participation) return refitAfterChange(participation, counted, challenge);
-  return { ...participation, runs: participation.runs.map((each) => (each === run ? counted : each)) };
+  return {
+    ...participation,
+    runs: participation.runs.map((each) => (each === run ? withFigures(counted) : each)),
+  };
 }
 
-/** True once a restart has moved the line between two runs that may have entries. */
-export const needsRecount = (before, after) =>
-  Boolean(after.totals) && after.stamps.ends !== before.stamps.ends;
+/** True if `countEntry` cannot do, since the entry that changes or goes is one that a total holds as its latest. */
+export const takesLatest = (participation, before) =>
+  Boolean(before) &&
+  [participation, ...participation.runs].some((run) => totalOf(run, before.itemId).latest?.id === before.id);
 
-export function recountEntries(participation, challenge, entries) {
+/** True once a restart has moved the line between two runs that may have entries, or a total needs more of them. */
+export const needsRecount = (before, after) =>
+  Boolean(after.totals) &&
+  (after.stamps.ends !== before.stamps.ends || Object.values(after.totals).some(isIncomplete));
+
+/** With every run's totals made again from all the `entries`. */
+export function countAfresh(participation, entries) {
   const runs = [...participation.runs, participation];
   const totals = runs.map((run) =>
     Object.fromEntries(Object.entries(run.totals ?? {}).map(([itemId, total]) => [itemId, emptied(total)])),
@@ -111,8 +132,11 @@ export function recountEntries(participation, challenge, entries) {
     ofRun[entry.itemId] = withEntry(totalOf({ totals: ofRun }, entry.itemId), entry);
   }
   const counted = runs.map((run, number) => ({ ...run, totals: totals[number] }));
-  return refitAfterChange(participation, { ...counted.pop(), runs: counted }, challenge);
+  return { ...counted.pop(), runs: counted.map(withFigures) };
 }
+
+export const recountEntries = (participation, challenge, entries) =>
+  refitAfterChange(participation, countAfresh(participation, entries), challenge);
 
 const compare = (a, b) => Number(a > b) - Number(a < b);
 

@@ -1,26 +1,28 @@
 import { planToStartWith } from '../challenge/challenge.js';
-import { LIMITS } from '../limits.js';
+import { abandonedDayOf } from '../plan/judgement.js';
+import { dayOfStamp, laterIso, mergeFields, toIso, wins } from '../stamps.js';
+import { tickedDays } from './doneDays.js';
+import { mergeTerms } from './edits.js';
 import { checkNote } from './notes.js';
+import { beginPlanAfresh, checkMisses, mergeKeyed, mergeRhythm } from './planChanges.js';
 import { isSettled, isTicked, progressOf } from './progress.js';
-import { RuleError } from '../RuleError.js';
 import {
   addEarlierRun,
+  addMissesToEndedRun,
   addToEndedRun,
+  dayOfRestart,
   endedRunOf,
   endRun,
   isRestart,
-  PLAN_FIELDS,
   summariseRun,
 } from './runs.js';
-import { dayOfStamp, laterIso, mergeFields, toIso, wins } from '../stamps.js';
-import { ABANDONED, ACTIVE, hasEnded, isCompleted } from './states.js';
-import { tickedDays } from '../plan/streaks.js';
+import { ABANDONED, ACTIVE, hasEnded, isAbandoned, isCompleted } from './states.js';
 import { storedTick } from './tickFields.js';
 import { changeTicks, mergeTick } from './ticks.js';
-import { fitTotals } from './totals.js';
+import { fitTotals, isTickedByEntries } from './totals.js';
 
 /** Each of these is merged by itself, and the later write wins. */
-export const PARTICIPATION_FIELDS = [...PLAN_FIELDS, 'position', 'dismissed'];
+export const PARTICIPATION_FIELDS = ['startOn', 'finishBy', 'reward', 'strict', 'position', 'dismissed'];
 
 export function newParticipation({ id, userId, challengeId, challenge = {}, write = {}, at }) {
   return {
@@ -36,8 +38,10 @@ export function newParticipation({ id, userId, challengeId, challenge = {}, writ
     completedAt: null,
     completedDay: null,
     ...planToStartWith(challenge, write.startedDay ?? dayOfStamp(at)),
+    rhythmFrom: null,
     reward: '',
     pauses: {},
+    misses: {},
     position: null,
     dismissed: false,
     runs: [],
@@ -53,14 +57,20 @@ export function applyParticipationWrite(current, write, challenge, at) {
   const restartedElsewhere = restarts && write.run < current.runs.length;
   const changed = { ...current };
   if (write.earlierRun) addEarlierRun(changed, write.earlierRun);
+  if (write.terms) mergeTerms(changed, write.terms);
   if (restarts) endRun(changed, write, at);
   else applyTicks(changed, write, challenge, at);
 
   const next = refitAfterChange(current, mergeFields(changed, write, PARTICIPATION_FIELDS, at), challenge);
-  if (write.pauses) mergePauses(next, write.pauses, at);
+  if (write.rhythm !== undefined) mergeRhythm(next, write, at);
+  if (write.pauses) mergeKeyed(next, 'pauses', write.pauses, at);
+  if (write.misses && !restarts) applyMisses(next, write, at);
   if (!restartedElsewhere) mergeStart(next, write, at);
 
-  if (restarts && !restartedElsewhere) delete next.stamps.reopened;
+  if (restarts && !restartedElsewhere) {
+    delete next.stamps.reopened;
+    beginPlanAfresh(next, current, dayOfRestart(write, at), at);
+  }
   // A device that is behind neither undoes a finish by restarting, nor finishes a run that it has not seen.
   const isAboutEarlierRun = restartedElsewhere
     ? isCompleted(next)
@@ -71,7 +81,7 @@ export function applyParticipationWrite(current, write, challenge, at) {
 }
 
 function applyTicks(participation, write, challenge, at) {
-  const changes = tickChanges(write, challenge);
+  const changes = tickChanges(write, challenge, at);
   const ended = endedRunOf(participation, write, at);
   const run = Math.min(write.run ?? Infinity, participation.runs.length);
   changeTicks(participation, [...changes.keys()], (item, itemId) => {
@@ -92,7 +102,7 @@ function formerAmong(itemIds, { items, formerItemIds }) {
   return others.size === 0 ? [] : formerItemIds.filter((id) => others.has(id));
 }
 
-function tickChanges(write, challenge) {
+function tickChanges(write, challenge, at) {
   const named = new Map(Object.entries(write.ticks ?? {}));
   const allDone = write.doneItemIds && new Set(write.doneItemIds);
   const changes = new Map();
@@ -101,30 +111,27 @@ function tickChanges(write, challenge) {
     // A whole record that is sent back carries its old `ticks` too, so `doneItemIds` has the last word.
     if (whole || named.get(id)) changes.set(id, { ...named.get(id), ...whole });
   }
-  // A note or a photo added offline outlives an item that its owner removed meanwhile.
+  // A day, a note or a photo added offline outlives an item that its owner removed meanwhile.
   for (const id of formerAmong(named.keys(), challenge)) {
-    const { note, photoId, seen } = named.get(id) ?? {};
-    if (note || photoId !== undefined) changes.set(id, { note: note || undefined, photoId, seen });
+    const {
+      done,
+      day,
+      note,
+      photoId,
+      seen,
+      formerDay = done ? (day ?? dayOfStamp(at)) : undefined,
+    } = named.get(id) ?? {};
+    if (note || photoId !== undefined || formerDay)
+      changes.set(id, { note: note || undefined, photoId, formerDay, seen });
   }
   return changes;
 }
 
-const pauseStampName = (pauseId) => `pause/${pauseId}`;
-
-export const pauseIdOf = (stampName) => stampName.split('pause/')[1];
-
-function mergePauses(participation, written, at) {
-  const pauses = { ...participation.pauses };
-  for (const [id, pause] of Object.entries(written)) {
-    if (!wins(at, participation.stamps[pauseStampName(id)])) continue;
-    participation.stamps[pauseStampName(id)] = at;
-    if (pause) pauses[id] = pause;
-    else delete pauses[id];
-  }
-  if (Object.keys(pauses).length > LIMITS.pauses) {
-    throw new RuleError('too_many_pauses', `A challenge can have at most ${LIMITS.pauses} pauses.`, 'pauses');
-  }
-  participation.pauses = pauses;
+function applyMisses(participation, write, at) {
+  checkMisses(participation, write.misses, at);
+  const ended = endedRunOf(participation, write, at);
+  if (ended === -1) mergeKeyed(participation, 'misses', write.misses, at);
+  else addMissesToEndedRun(participation, ended, write.misses);
 }
 
 function mergeStart(participation, { startedAt, startedDay = null }, at) {
@@ -161,7 +168,9 @@ function mergeState(participation, write, challenge, at) {
     return;
   }
   if (isCompleted(participation) && !isCompleted(write)) reopen(participation, participation);
-  Object.assign(participation, finish, { state: write.state });
+  const abandonedDay = write.abandonedDay ?? abandonedDayOf(participation) ?? dayOfStamp(at);
+  Object.assign(participation, finish, { state: write.state, abandonedDay });
+  if (!isAbandoned(write)) delete participation.abandonedDay;
   participation.stamps.state = at;
 }
 
@@ -176,7 +185,7 @@ function finishOf(participation, write, at) {
   return { completedAt, completedDay: write.completedDay ?? null };
 }
 
-/** Recounts against the challenge's items. Ticks on removed items go, but for their photos. Notes move to `keptNotes`. */
+/** Recounts against the challenge's items. Ticks on removed items go, but for their days and photos. Notes move to `keptNotes`. */
 export function fitToChallenge(participation, challenge) {
   const next = withReturnedNotes(participation, challenge);
   const removed = formerAmong(Object.keys(participation.ticks), challenge);
@@ -184,7 +193,9 @@ export function fitToChallenge(participation, challenge) {
     next.keptNotes = { ...next.keptNotes };
     changeTicks(next, removed, (item, itemId) => {
       if (item.tick.note) next.keptNotes[itemId] = item.tick.note;
-      Object.assign(item, { tick: { photoId: item.tick.photoId }, marks: [] });
+      const { done, day, photoId } = item.tick;
+      const formerDay = done && !isTickedByEntries(participation, itemId) ? day : item.tick.formerDay;
+      Object.assign(item, { tick: { photoId, formerDay }, marks: [] });
     });
   }
   fitTotals(next, challenge);

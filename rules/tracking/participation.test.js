@@ -166,7 +166,7 @@ test('a removed item leaves the count, and its note is kept whichever arrives fi
     [4, tick('b')],
   ];
   for (const run of [fitToChallenge(after(writes), shorter), after(writes, shorter)]) {
-    assert.deepEqual([run.progress, Object.keys(run.ticks), run.keptNotes], [50, ['b'], { a: 'Muddy' }]);
+    assert.deepEqual([run.progress, run.doneItemIds, run.keptNotes], [50, ['b'], { a: 'Muddy' }]);
   }
 });
 
@@ -178,7 +178,7 @@ test("a removed item's photo is kept whichever arrives first, and is with its no
     [3, note('a', 'Muddy')],
     [4, { ticks: { a: { photoId: 'heron' } } }],
   ];
-  const kept = { done: false, day: null, note: '', photoId: 'heron' };
+  const kept = { done: false, day: null, note: '', photoId: 'heron', formerDay: '2027-03-01' };
   for (const run of [fitToChallenge(after(writes), without), after(writes, without)]) {
     assert.deepEqual([run.ticks, run.keptNotes], [{ a: kept }, { a: 'Muddy' }]);
     assert.deepEqual(fitToChallenge(run, withAgain).ticks, { a: { ...kept, note: 'Muddy' } });
@@ -250,6 +250,9 @@ test('a note returns with its item, so that removing it again cannot overwrite t
     [3, note('a', 'Muddy')],
   ]);
   const run = fitToChallenge(fitToChallenge(noted, without), withAgain);
-  assert.deepEqual([run.ticks.a, run.keptNotes], [{ done: false, day: null, note: 'Muddy' }, {}]);
+  assert.deepEqual(
+    [run.ticks.a, run.keptNotes],
+    [{ done: false, day: null, note: 'Muddy', formerDay: '2027-03-01' }, {}],
+  );
   assert.deepEqual(fitToChallenge(run, without).keptNotes, { a: 'Muddy' });
 });

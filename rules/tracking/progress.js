@@ -1,4 +1,4 @@
-import { isDaily, kindNamed, takesEntries } from '../challenge/kinds.js';
+import { isTickedByHand, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
 import { countOfItem, isMetOn, totalOf } from './totals.js';
 
 /** Multiplying first keeps 29 of 100 from rounding down to 28. */
@@ -12,7 +12,10 @@ export function progressOf({ items }, participation) {
   const done = participation.doneItemIds.length;
   const begun = items.filter((item) => takesEntries(item) && !isTicked(participation, item.id));
   if (begun.length === 0) return percentOf(done, items.length);
-  const shares = begun.map((item) => countOfItem(item, participation)).map(({ count, goal }) => count / goal);
+  const shares = begun
+    .filter((item) => !isTickedByHand(kindOf(item)))
+    .map((item) => countOfItem(item, participation))
+    .map(({ count, goal }) => Math.max(0, count / goal));
   const filled = shares.reduce((sum, share) => sum + share, done);
   return Math.min(99, Math.floor((filled * 100) / items.length + ROUNDING_ERROR));
 }
@@ -35,10 +38,8 @@ export function isTickedOn(participation, itemId, day) {
 export const isSettledOn = (participation, itemId, day) =>
   isSkipped(participation, itemId) || isTickedOn(participation, itemId, day);
 
-/** With a `day`, the daily items that it still lacks come first, and those that it has are passed over. */
-export function nextItem({ items }, participation, day) {
-  if (!participation) return items[0] ?? null;
-  if (!day || !participation.totals) return items.find(({ id }) => !isSettled(participation, id)) ?? null;
-  const open = items.filter(({ id }) => !isSettledOn(participation, id, day));
-  return open.find(isDaily) ?? open[0] ?? null;
-}
+export const skippedCount = ({ ticks = {} }) => Object.values(ticks).filter(({ skipped }) => skipped).length;
+
+/** How many items are neither ticked nor skipped. */
+export const itemsLeft = (participation, itemCount) =>
+  itemCount - participation.doneItemIds.length - skippedCount(participation);

@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { LIMITS } from '../limits.js';
-import { nextItem, percentOf } from './progress.js';
+import { nextItem } from '../plan/nextItem.js';
+import { percentOf } from './progress.js';
 
 test('29 of 100 reads 29%, and 199 of 200 reads 99%', () => {
   assert.equal(percentOf(29, 100), 29);

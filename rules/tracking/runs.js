@@ -1,39 +1,65 @@
 import { datesOfSpan } from '../challenge/challenge.js';
 import { addDays, daysBetween } from '../days.js';
+import { abandonedDayOf, spanOfRun } from '../plan/judgement.js';
 import { daysAddedBy, pausesOf } from '../plan/pauses.js';
-import { bestStreak, tickedDays } from '../plan/streaks.js';
+import { standingOn } from '../plan/standing.js';
 import { dayOfStamp, toIso, wins } from '../stamps.js';
+import { doneDays } from './doneDays.js';
+import { mergeTerms } from './edits.js';
+import { mergeKeyed, takeMisses } from './planChanges.js';
 import { ACTIVE, COMPLETED, isCompleted } from './states.js';
 import { BLANK_TICK, RUN_FIELDS, storedTick } from './tickFields.js';
 import { changeTicks, earliestDay } from './ticks.js';
-import { entryDays } from './totals.js';
 
 // Restart ends a run and keeps it in `runs`. Runs are numbered from 0, so the present one's number is
 // `runs.length`. A write's `run` is the one that its device showed, and `stamps.ends` says when each ended.
 
-const KEPT_FIELDS = ['startedAt', 'startedDay', 'completedAt', 'completedDay'];
+const KEPT_FIELDS = [
+  'startedAt',
+  'startedDay',
+  'completedAt',
+  'completedDay',
+  'progress',
+  'pauses',
+  'misses',
+  'totals',
+];
 
-/** What a member sets for a run, apart from its pauses. */
-export const PLAN_FIELDS = ['rhythm', 'startOn', 'finishBy', 'reward'];
+/** What a member sets for a run, apart from its pauses and misses. */
+export const PLAN_FIELDS = ['rhythm', 'rhythmFrom', 'rhythms', 'startOn', 'finishBy', 'reward', 'strict'];
 
-/** The present run as it would be kept. `firstTickDay` can lie before the start: ticks can be back-dated. */
+/** The present run as it would be kept. */
 export function summariseRun(participation) {
-  const fields = [...KEPT_FIELDS, ...PLAN_FIELDS, 'pauses'].map((name) => [name, participation[name]]);
-  const { ticks, totals } = participation;
-  return withTicks({ ...Object.fromEntries(fields), ...(totals && { totals }) }, ticks);
+  const fields = [...KEPT_FIELDS, ...PLAN_FIELDS].map((name) => [name, participation[name]]);
+  const abandonedDay = abandonedDayOf(participation);
+  const run = Object.fromEntries(fields.filter(([, value]) => value !== undefined));
+  return withTicks({ ...run, ...(abandonedDay && { abandonedDay }) }, participation.ticks);
 }
 
 export const doneIdsOf = (ticks) => Object.keys(ticks).filter((itemId) => ticks[itemId].done);
 
-export const hasProgress = ({ itemCount, totals = {} }) =>
-  itemCount > 0 || Object.values(totals).some(({ entries }) => entries > 0);
+export const hasProgress = ({ itemCount, totals = {}, misses = {} }) =>
+  itemCount > 0 || Object.values(totals).some(({ entries }) => entries > 0) || Object.keys(misses).length > 0;
 
-function withTicks(run, ticks) {
-  const doneItemIds = doneIdsOf(ticks);
-  const days = tickedDays({ doneItemIds, ticks });
-  const itemCount = doneItemIds.length;
-  return { ...run, firstTickDay: days[0] ?? null, bestStreak: bestStreak(days), itemCount, ticks };
+/** A kept run with its summary made again. One kept by release 1.0 is only a summary, which stands. */
+export function withFigures(run) {
+  if (!run.ticks) return run;
+  const done = doneDays(run);
+  const day = [run.endedDay ?? run.startedAt.slice(0, 10), ...done.slice(-1)].sort().at(-1);
+  const { bestStreak, bestStreakUnit } = standingOn(run, { day, weekStart: run.weekStart });
+  return {
+    ...run,
+    firstTickDay: done[0] ?? null,
+    bestStreak,
+    bestStreakUnit,
+    itemCount: doneIdsOf(run.ticks).length,
+  };
 }
+
+const withTicks = (run, ticks) => withFigures({ ...run, ticks });
+
+export const dayOfRestart = ({ startedDay, startedAt }, at) =>
+  startedDay ?? startedAt?.slice(0, 10) ?? dayOfStamp(at);
 
 /** A write with no `run` may be a whole record whose last tick was taken away, which ends nothing. */
 export function isRestart(current, write, at) {
@@ -59,7 +85,9 @@ export function endRun(participation, write, at) {
   const run = runs[number] ?? {
     ...summariseRun(participation),
     ticks: {},
-    endedDay: write.startedDay ?? null,
+    misses: takeMisses(participation, end),
+    endedDay: dayOfRestart(write, at),
+    ...(write.weekStart !== undefined && { weekStart: write.weekStart }),
   };
   const kept = { ...run.ticks };
 
@@ -85,8 +113,9 @@ export function endRun(participation, write, at) {
 }
 
 /** Adds a run that ended elsewhere, as in an import. One that began at the same moment is the same run. */
-export function addEarlierRun(participation, { ticks, ...run }) {
+export function addEarlierRun(participation, { ticks, terms, ...run }) {
   if (participation.runs.some(({ startedAt }) => startedAt === run.startedAt)) return;
+  if (terms) mergeTerms(run, terms);
   const kept = Object.entries(ticks ?? {}).map(([itemId, tick]) => [
     itemId,
     storedTick({ ...tick, done: Boolean(tick.done && tick.day) }),
@@ -117,6 +146,13 @@ export function addToEndedRun(participation, number, { write, changes, challenge
   participation.runs = replaced(participation.runs, number, withTicks({ ...run, ...finish }, ticks));
 }
 
+export function addMissesToEndedRun(participation, number, written) {
+  const run = { ...participation.runs[number], stamps: {} };
+  mergeKeyed(run, 'misses', Object.fromEntries(Object.entries(written).filter(([, miss]) => miss)), 0);
+  const { stamps, ...kept } = run;
+  participation.runs = replaced(participation.runs, number, kept);
+}
+
 function keepTick(ticks, itemId, added) {
   const known = ticks[itemId] ?? {};
   const day = earliestDay([known, added].filter((each) => each.day));
@@ -128,25 +164,18 @@ function keepTick(ticks, itemId, added) {
 
 const replaced = (list, index, value) => Object.assign([...list], { [index]: value });
 
-/** A run's first and last day. `dayOf` dates the moments of one that names no days of its own. */
-export function spanOfRun(run, dayOf) {
-  const started = run.startedDay ?? dayOf(run.startedAt);
-  const finished = run.completedAt && (run.completedDay ?? dayOf(run.completedAt));
-  const days = [
-    started,
-    ...doneIdsOf(run.ticks ?? {}).map((itemId) => run.ticks[itemId].day),
-    ...Object.values(run.totals ?? {}).flatMap(entryDays),
-  ].sort();
-  const [first] = [days[0], run.firstTickDay].filter(Boolean).sort();
-  return { first, last: finished || run.endedDay || days.at(-1) };
-}
-
 /** Dates for a run that begins `today` and has as long as the present one had, pauses apart. Null if that had no end. */
-export function datesForNextRun(participation, { span }, today, dayOf) {
-  const { startOn, startedDay, startedAt, finishBy } = participation;
+export function datesForNextRun(participation, { span, dated }, today, dayOf) {
+  const { finishBy } = participation;
   if (!finishBy) return null;
-  if (span) return { startOn: today, ...datesOfSpan(span, today) };
+  if (span) {
+    const dates = { startOn: today, ...datesOfSpan(span, today) };
+    // Only a list whose items have dates has any use for days that are already past.
+    return dates.startOn < today && !dated
+      ? { startOn: today, finishBy: addDays(today, span.days - 1) }
+      : dates;
+  }
   const paused = daysAddedBy(pausesOf(participation).filter(({ from }) => from <= today));
-  const length = daysBetween(startOn ?? startedDay ?? dayOf(startedAt), finishBy) - paused;
+  const length = daysBetween(spanOfRun(participation, { day: today, dayOf }).first, finishBy) - paused;
   return { startOn: today, finishBy: addDays(today, Math.max(0, length)) };
 }

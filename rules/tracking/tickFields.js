@@ -19,6 +19,8 @@ export const TICK_FIELDS = {
   photoId: { blank: null, sparse: true, ofRun: true, schema: () => nullable(uuid('photoId')) },
   // A daily item was still owed on the days before this one.
   skippedOn: { blank: null, sparse: true, ofRun: true, schema: () => nullable(day('skippedOn')) },
+  // It was ticked on this day, before it was removed or became counted.
+  formerDay: { blank: null, sparse: true, ofRun: true, schema: () => nullable(day('formerDay')) },
 };
 
 const FIELDS = Object.entries(TICK_FIELDS);

@@ -1,13 +1,14 @@
-import { addAmounts } from '../challenge/items.js';
+import { addAmounts } from '../addAmounts.js';
 import { isDaily, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
-import { addDays } from '../days.js';
 import { dayOfStamp } from '../stamps.js';
 import { bitOf, daysIn, hasDay } from './daySets.js';
-import { changeTicks, markIdsOf } from './ticks.js';
+import { hasTerms, mustKeep, readTotal, termsOf, withTerms } from './terms.js';
+import { changeTicks, markIdsOf, openTick } from './ticks.js';
 
 // A participation's `totals` sum up each counted item's entries, so that nothing but a list of them has to read
-// them. `months` holds the days that have one, a bit for each. `kind` is the item's, or null once it is not
-// counted; `since` is the day that a daily item was added, if that was after the start; `last` is the last amount.
+// them. `months` is the set of days that have one, and `last` the last amount. `since` is the day that a daily
+// item was added, if that was after the start. Its kind may keep `sums`, a list by date for each month, or the
+// `latest` entry. For `kind`, which is null once it is not counted, and the rest, see terms.js.
 const NO_ENTRIES = { kind: null, entries: 0, amount: 0, last: null, dayCount: 0, months: {} };
 
 /** The mark of a counted item that has reached its number, which makes it ticked like any other. */
@@ -21,7 +22,10 @@ export const hasEntryOn = ({ months }, day) => hasDay(months, day);
 export const entryDays = ({ months }) => daysIn(months);
 
 /** Whether the item's entries on `day` were enough for that day. */
-export const isMetOn = (total, day) => hasDay(kindNamed(total.kind).metDays?.(total) ?? {}, day);
+export const isMetOn = (total, day) => hasDay(readTotal(total).met, day);
+
+/** Whether they took a daily limit over. */
+export const isOverOn = (total, day) => hasDay(readTotal(total).over, day);
 
 function withDay(total, day, held) {
   if (hasEntryOn(total, day) === held) return total;
@@ -31,102 +35,115 @@ function withDay(total, day, held) {
   return { ...total, months, dayCount: total.dayCount + (held ? 1 : -1) };
 }
 
-/** An entry that is undone counts only towards the most that a challenge may hold. */
-function withUndone({ undone = 0, ...total }, step) {
-  return undone + step > 0 ? { ...total, undone: undone + step } : total;
+function withSum(total, day, amount) {
+  if (!total.sums) return total;
+  const [month, index] = [day.slice(0, 7), Number(day.slice(8)) - 1];
+  const before = total.sums[month] ?? [];
+  const list = Array.from({ length: Math.max(before.length, index + 1) }, (_, each) => before[each] ?? 0);
+  list[index] = addAmounts(list[index], amount);
+  while (list.at(-1) === 0) list.pop();
+  const sums = { ...total.sums, [month]: list };
+  if (list.length === 0) delete sums[month];
+  return { ...total, sums };
 }
 
-export const withEntry = (total, { day, amount, undone }) =>
-  undone
-    ? withUndone(total, 1)
-    : {
-        ...withDay(total, day, true),
-        entries: total.entries + 1,
-        amount: addAmounts(total.amount, amount),
-        last: amount,
-      };
+const placeOf = ({ day, createdAt, id }) => `${day} ${createdAt} ${id}`;
 
-/** `dayStays` says that another entry has the same day. */
-export const withoutEntry = (total, { day, amount, undone }, dayStays) =>
-  undone
-    ? withUndone(total, -1)
-    : {
-        ...withDay(total, day, dayStays),
-        entries: total.entries - 1,
-        amount: addAmounts(total.amount, -amount),
-        // It may have been a slip, which must not be offered again.
-        last: total.last === amount ? null : total.last,
-      };
+function withLatest(total, { id, day, amount, createdAt }) {
+  const entry = { id, day, amount, createdAt };
+  const isLatest = total.latest === null || (total.latest && placeOf(entry) >= placeOf(total.latest));
+  return isLatest ? { ...total, latest: entry } : total;
+}
 
-export const emptied = ({ kind, since }) => ({ ...NO_ENTRIES, kind, ...(since && { since }) });
+/** An entry that is undone counts only towards the most that a challenge may hold. */
+const withUndone = ({ undone = 0, ...total }, step) =>
+  undone + step > 0 ? { ...total, undone: undone + step } : total;
+
+export function withEntry(total, entry) {
+  const { day, amount, undone } = entry;
+  if (undone) return withUndone(total, 1);
+  return {
+    ...withLatest(withSum(withDay(total, day, true), day, amount), entry),
+    entries: total.entries + 1,
+    amount: addAmounts(total.amount, amount),
+    last: amount,
+  };
+}
+
+/** `dayStays` says that another entry has the same day. It cannot take away the `latest`. */
+export function withoutEntry(total, { day, amount, undone }, dayStays) {
+  if (undone) return withUndone(total, -1);
+  return {
+    ...withSum(withDay(total, day, dayStays), day, -amount),
+    entries: total.entries - 1,
+    amount: addAmounts(total.amount, -amount),
+    // It may have been a slip, which must not be offered again.
+    last: total.last === amount ? null : total.last,
+  };
+}
+
+/** With no entries, and ready to keep what its kinds need. */
+export const emptied = ({ sums, latest, undone, ...total }) => ({
+  ...total,
+  ...NO_ENTRIES,
+  kind: total.kind,
+  ...(mustKeep(total, 'sums') && { sums: {} }),
+  ...(kindNamed(total.kind).keeps === 'latest' && { latest: null }),
+});
+
+/** It has entries from before it had to keep what it now must, so they have to be counted again. */
+export const isIncomplete = (total) =>
+  total.entries > 0 && Object.keys(emptied(total)).some((name) => !(name in total));
+
+/** `total` under the present terms of `item`, which may be missing. */
+export function fitTotal(total, item) {
+  const terms = termsOf(item);
+  if (hasTerms(total, terms)) return total;
+  const fitted = withTerms(total, terms);
+  return total.entries > 0 ? fitted : withUndone(emptied(fitted), total.undone ?? 0);
+}
 
 /** How far a counted item has got, as `{ count, goal, unit }`. */
 export const countOfItem = (item, participation) => kindOf(item).count(item, totalOf(participation, item.id));
 
-/** Has each total follow its item's kind, and ticks exactly the counted items that have reached their number. */
+/** Has each total follow its item's terms, and ticks exactly the counted items that have reached their number. */
 export function fitTotals(participation, { items, stamps }) {
-  const counted = items.filter(takesEntries);
-  if (counted.length === 0 && !participation.totals) return;
+  const counted = new Map(items.filter(takesEntries).map((item) => [item.id, item]));
+  if (counted.size === 0 && !participation.totals) return;
 
-  const unused = Object.entries(participation.totals ?? {}).filter(
-    ([, total]) => total.entries > 0 || total.undone,
-  );
-  const totals = Object.fromEntries(unused.map(([itemId, total]) => [itemId, { ...total, kind: null }]));
-  for (const item of counted) {
-    const { since, ...total } = totalOf(participation, item.id);
-    const isLate = isDaily(item) && stamps.added[item.id] > Date.parse(participation.startedAt);
-    totals[item.id] = {
-      ...total,
-      kind: kindOf(item).name,
-      ...(isLate && { since: dayOfStamp(stamps.added[item.id]) }),
-    };
+  const totals = {};
+  for (const [itemId, total] of Object.entries(participation.totals ?? {})) {
+    if (!counted.has(itemId) && (total.entries > 0 || total.undone || total.former))
+      totals[itemId] = fitTotal(total);
+  }
+  for (const [itemId, item] of counted) {
+    const total = fitTotal(totalOf(participation, itemId), item);
+    const isLate =
+      isDaily(item) &&
+      !total.since &&
+      !total.former &&
+      stamps.added[itemId] > Date.parse(participation.startedAt);
+    totals[itemId] = isLate ? { ...total, since: dayOfStamp(stamps.added[itemId]) } : total;
   }
   participation.totals = totals;
 
-  const reached = new Map(
-    counted.map((item) => [item.id, kindOf(item).reachedOn(item, totals[item.id]) || null]),
-  );
-  const isWrong = (itemId) =>
-    String(markIdsOf(participation, itemId)) !== (reached.get(itemId) ? REACHED : '') ||
-    (reached.get(itemId) && participation.ticks[itemId].day !== reached.get(itemId));
-  changeTicks(participation, [...reached.keys()].filter(isWrong), (item, itemId) => {
-    const day = reached.get(itemId);
-    item.marks = day ? [{ id: REACHED, day, at: 0, run: participation.runs.length }] : [];
-    item.tick.day = day;
+  const marksOf = (itemId, marks) => {
+    const [item, total] = [counted.get(itemId), totals[itemId]];
+    const { reachedOn, allowsTick } = kindOf(item);
+    if (!reachedOn) return marks.filter(({ id }) => id !== REACHED && allowsTick(item, total));
+    const day = reachedOn(item, total);
+    return day ? [{ id: REACHED, day, at: 0, run: participation.runs.length }] : [];
+  };
+  const named = (marks) => String(marks.map(({ id, day }) => id + day));
+  function isWrong(itemId) {
+    const { marks } = openTick(participation, itemId);
+    return named(marks) !== named(marksOf(itemId, marks));
+  }
+  changeTicks(participation, [...counted.keys()].filter(isWrong), (item, itemId) => {
+    item.marks = marksOf(itemId, item.marks);
+    item.tick.day = item.marks[0]?.day ?? null;
   });
 }
 
-const WHOLE_MONTH = 2 ** 31 - 1;
-
-/** The bits of a month's days that come before `day`. */
-function bitsBefore(month, day) {
-  if (day.startsWith(month)) return bitOf(day) - 1;
-  return month < day ? WHOLE_MONTH : 0;
-}
-
-/** A month's days on which a daily item was owed and has no entry: from its `since` until it was ticked or skipped. */
-function lackingIn(total, { done, day, skipped, skippedOn } = {}) {
-  const lastOwed = () => (skippedOn ? addDays(skippedOn, -1) : (entryDays(total).at(-1) ?? '0'));
-  const met = kindNamed(total.kind).metDays(total);
-  const until = done ? day : skipped && lastOwed();
-  return (month) => {
-    const upTo = until ? bitsBefore(month, until) | (until.startsWith(month) && bitOf(until)) : WHOLE_MONTH;
-    return upTo & ~bitsBefore(month, total.since ?? '0') & ~met[month];
-  };
-}
-
-/** `tickDays`, with the days that have an entry, less those on which an unfinished daily item has none. */
-export function withCountedDays(tickDays, { totals, ticks }) {
-  const counted = Object.entries(totals).filter(([, { kind }]) => kind);
-  const months = {};
-  for (const day of tickDays) months[day.slice(0, 7)] |= bitOf(day);
-  for (const [, total] of counted) {
-    const met = kindNamed(total.kind).metDays(total);
-    for (const month in met) months[month] |= met[month];
-  }
-  for (const [itemId, total] of counted.filter(([, { kind }]) => kindNamed(kind).isDaily)) {
-    const lacking = lackingIn(total, ticks[itemId]);
-    for (const month in months) months[month] &= ~lacking(month);
-  }
-  return daysIn(months);
-}
+export const isTickedByEntries = (participation, itemId) =>
+  markIdsOf(participation, itemId).includes(REACHED);

@@ -1,4 +1,4 @@
-import { addAmounts } from '../challenge/items.js';
+import { addAmounts } from '../addAmounts.js';
 import { LIMITS } from '../limits.js';
 import { text } from '../schemas/fields.js';
 import { validate } from '../schemas/validate.js';

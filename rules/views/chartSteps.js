@@ -1,8 +1,9 @@
-import { addAmounts } from '../challenge/items.js';
-import { asksAmount, isDaily, kindOf, measureOf, MIXED, takesEntries } from '../challenge/kinds.js';
+import { addAmounts } from '../addAmounts.js';
+import { asksAmount, isDaily, measureOf, MIXED, takesEntries } from '../challenge/kinds.js';
 import { daysIn } from '../tracking/daySets.js';
 import { runOfEntry } from '../tracking/entries.js';
 import { isTicked } from '../tracking/progress.js';
+import { readTotal } from '../tracking/terms.js';
 import { countOfItem, totalOf } from '../tracking/totals.js';
 
 /**
@@ -22,7 +23,7 @@ export function stepsOf({ items }, participation, entries) {
 
   function doingsOf(item) {
     const total = totalOf(participation, item.id);
-    if (isDaily(item)) return daysIn(kindOf(item).metDays(total)).map((day) => ({ day }));
+    if (isDaily(item)) return daysIn(readTotal(total).met).map((day) => ({ day }));
     if (asksAmount(item)) return amounts.get(item.id).sort((a, b) => (a.day < b.day ? -1 : 1));
     return isTicked(participation, item.id) ? [participation.ticks[item.id]] : [];
   }

@@ -1,87 +1,53 @@
-import { addDays, addMonths, dayNumber, daysBetween, daysFrom, startOfWeek } from '../days.js';
-import { addAmounts } from '../challenge/items.js';
-import { doneDays, standingOn, streaksOf } from '../plan/standing.js';
-import { calendarOf } from '../plan/calendar.js';
+import { addAmounts } from '../addAmounts.js';
+import { addDays, addMonths, dayFromNumber, dayNumber, daysBetween, daysFrom, startOfWeek } from '../days.js';
+import { datesOf, judgeRun } from '../plan/judgement.js';
+import { standingOf } from '../plan/standing.js';
+import { streaksOf } from '../plan/streaks.js';
+import { doneIdsOf } from '../tracking/runs.js';
 
 /** How long a streak must have lasted to reach each shade of the heat map. */
 export const STREAK_SHADES = [1, 2, 3, 7];
 
-const plainSteps = ({ doneItemIds, ticks }) =>
-  doneItemIds.map((itemId) => ({ day: ticks[itemId].day, count: 1, gain: 1 }));
+const plainSteps = (run) =>
+  doneIdsOf(run.ticks).map((itemId) => ({ day: run.ticks[itemId].day, count: 1, gain: 1 }));
 
 /**
- * What every chart draws from. It runs from `startDay` to `endDay`, and further where ticks lie outside:
- * they can be back-dated, or made in a time zone that was a day ahead. The charts open at `openingDay`.
- * `steps` are those of `stepsOf`, without which each tick is one. A day can have some and not be done.
+ * What every chart draws from. It covers the run's `dates`, and further where ticks lie outside them. The charts
+ * open at `openingDay`. `steps` are those of `stepsOf`, without which each tick is one.
  */
-export function tickHistory(
-  participation,
-  { startDay, endDay, today, weekStart, steps = plainSteps(participation) },
-) {
-  const days = doneDays(participation);
-  const done = days.map(dayNumber);
+export function tickHistory(run, when, steps = plainSteps(run)) {
+  const judgement = judgeRun(run, when);
+  const days = judgement.done.map(dayFromNumber);
+  const dates = datesOf(judgement);
   const activeDays = [...new Set([...days, ...steps.map(({ day }) => day)])].sort();
-  const bounds = [startDay < endDay ? startDay : endDay, endDay, ...activeDays].sort();
+  const bounds = [...(dates.first > when.day ? [when.day] : [dates.first, dates.last]), ...activeDays].sort();
   const [firstDay, lastDay] = [bounds[0], bounds.at(-1)];
-  const { lengths } = streaksOf(done, dayNumber(lastDay), calendarOf(participation, weekStart));
-  const byDay = new Map(activeDays.map((day) => [day, { count: 0, streak: 0 }]));
+  const { lengths } = streaksOf(judgement);
+  const byDay = new Map(activeDays.map((day) => [day, { count: 0, streak: Number(day > when.day) }]));
   days.forEach((day, index) => Object.assign(byDay.get(day), { streak: Math.max(1, lengths[index]) }));
   const gains = new Map(activeDays.map((day) => [day, 0]));
   for (const { day, count, gain } of steps) {
     byDay.get(day).count = addAmounts(byDay.get(day).count, count);
     gains.set(day, gains.get(day) + gain);
   }
-  const { rhythm, startOn, pauses } = participation;
   return {
+    judgement,
+    dates,
     byDay,
     gains,
     firstDay,
     lastDay,
-    openingDay: rhythm ? lastDay : (activeDays.at(-1) ?? lastDay),
-    weekStart,
-    hasRhythm: Boolean(rhythm),
+    openingDay: run.rhythm ? lastDay : (activeDays.at(-1) ?? lastDay),
+    weekStart: when.weekStart,
+    hasRhythm: Boolean(run.rhythm),
     tickCount: steps.length,
-    standing: standingOn(participation, { day: today, weekStart }),
-    kindOf: dayJudge({ rhythm, pauses, startOn: startOn ?? startDay }, new Set(done), {
-      endDay,
-      today,
-      weekStart,
-    }),
+    standing: standingOf(run, judgement),
   };
 }
 
-/**
- * Gives what a day was: done, paused, missed, rest, or null where there is nothing to say. A week or month
- * that fell short missed its last chances, as many as it lacked.
- */
-function dayJudge(plan, done, { endDay, today, weekStart }) {
-  const { unit, nextOpen, nextDue, periodOf } = calendarOf(plan, weekStart);
-  const lastOver = dayNumber(endDay < today ? endDay : addDays(today, -1));
-
-  function wasLastChance(number) {
-    const { first, last, share } = periodOf(number);
-    let lacking = share;
-    for (let each = first; each <= last; each += 1) {
-      if (done.has(each) || (each > number && nextOpen(each) === each)) lacking -= 1;
-    }
-    return last <= lastOver && lacking > 0;
-  }
-
-  return (day) => {
-    const number = dayNumber(day);
-    if (done.has(number)) return 'done';
-    if (day < plan.startOn || (day > endDay && endDay < today)) return null;
-    if (nextOpen(number) > number) return 'paused';
-    if (!plan.rhythm) return null;
-    if (nextDue(number) > number) return 'rest';
-    if (number > lastOver) return null;
-    return unit === 'day' || wasLastChance(number) ? 'missed' : 'rest';
-  };
-}
-
-const dayOf = ({ byDay, kindOf }, day) => ({
+const dayOf = ({ byDay, judgement }, day) => ({
   day,
-  kind: kindOf(day),
+  kind: judgement.kindOf(dayNumber(day)),
   count: 0,
   streak: 0,
   ...byDay.get(day),
@@ -92,6 +58,7 @@ const countKind = (days, wanted) => days.filter(({ kind }) => kind === wanted).l
 export const tally = (days) => ({
   ticks: days.reduce((sum, { count }) => addAmounts(sum, count), 0),
   days: days.filter(({ count }) => count > 0).length,
+  partial: countKind(days, 'partial'),
   missed: countKind(days, 'missed'),
   paused: countKind(days, 'paused'),
 });

@@ -4,11 +4,11 @@ import fc from 'fast-check';
 import { heatMap, monthOf, runningTotal, spanOf, tally, tickHistory, weekOf } from './charts.js';
 import { addDays, addMonths, daysFrom, startOfWeek } from '../days.js';
 
-function historyOf(days, startDay, today, { weekStart = 1, endDay = today, ...plan } = {}) {
+function historyOf(days, startDay, today, { weekStart = 1, ...plan } = {}) {
   const ticks = Object.fromEntries(days.map((day, index) => [index, { done: true, day }]));
   return tickHistory(
-    { doneItemIds: Object.keys(ticks), ticks, ...plan },
-    { startDay, endDay, today, weekStart },
+    { doneItemIds: Object.keys(ticks), ticks, startedDay: startDay, ...plan },
+    { day: today, weekStart, isToday: true },
   );
 }
 
@@ -59,7 +59,7 @@ test('a month starts under its weekday in a week from Sunday', () => {
 function juneMarks(dates, plan) {
   const june = (date) => addDays('2026-05-31', date);
   const history = historyOf(dates.map(june), june(1), june(19), plan);
-  const marks = { done: '#', missed: 'x', rest: '.', paused: '=', null: '_' };
+  const marks = { done: '#', missed: 'x', rest: '.', paused: '=', open: '_', outside: '_' };
   const week = (first) => weekOf(history, june(first)).map(({ kind }) => marks[kind]);
   return [1, 8, 15].map((first) => week(first).join('')).join(' ');
 }
@@ -68,7 +68,7 @@ test('the calendar tells done, missed, rest and paused days apart', () => {
   const pauses = { ill: { from: '2026-06-10', to: '2026-06-14' } };
   const rhythm = { weekdays: [1, 3, 5] };
   assert.equal(juneMarks([1, 5, 8, 15], { rhythm, pauses }), '#.x.#.. #.===== #.x._..');
-  assert.equal(juneMarks([1, 5], { rhythm, endDay: '2026-06-05' }), '#.x.#__ _______ _______');
+  assert.equal(juneMarks([1, 5], { rhythm, abandonedDay: '2026-06-05' }), '#.x.#__ _______ _______');
   assert.equal(juneMarks([8], { rhythm, startOn: '2026-06-08' }), '_______ #.x.x.. x.x._..');
 });
 
@@ -105,7 +105,7 @@ test('over two years, the pages of each chart hold every tick', () => {
     );
     const inHeatMap = times(Math.ceil(weeks / 20), (pagesBack) => heatMap(history, { weeks: 20, pagesBack }));
     const shaded = inHeatMap.flat().filter(({ shade }) => shade > 0);
-    const expected = { ticks: days.length, days: new Set(days).size, missed: 0, paused: 0 };
+    const expected = { ticks: days.length, days: new Set(days).size, partial: 0, missed: 0, paused: 0 };
     assert.deepEqual(tally(inMonths.flat()), expected);
     assert.deepEqual(tally(inWeeks.flat()), expected);
     assert.deepEqual(new Set(shaded.map(({ day }) => day)), new Set(days));

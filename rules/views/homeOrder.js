@@ -1,8 +1,9 @@
 import { addDays } from '../days.js';
-import { itemsLeft, skippedCount } from '../plan/pace.js';
-import { doneDays, standingOn } from '../plan/standing.js';
-import { inProgressIds, isOnHome, rankOf } from './shelves.js';
+import { standingOn } from '../plan/standing.js';
+import { doneDays } from '../tracking/doneDays.js';
+import { itemsLeft, skippedCount } from '../tracking/progress.js';
 import { isActive } from '../tracking/states.js';
+import { inProgressIds, isOnHome, rankOf } from './shelves.js';
 
 // Home gives a card to each challenge that asks for something today, and then a row to each of the others.
 
@@ -10,7 +11,8 @@ import { isActive } from '../tracking/states.js';
 const FEW = 3;
 
 /**
- * What `standingOn` gives, and whether it is `ready` to be completed, `due`, `pastDate` and `invitesTick`.
+ * What `standingOn` gives, and whether it is `ready` to be completed, `due` and `invitesTick`. It `mayFinish`
+ * short once its date has passed, or its last day is answered.
  * `when` is `{ day, weekStart }`.
  */
 export function outlookOn(participation, { itemCount }, when) {
@@ -21,13 +23,15 @@ export function outlookOn(participation, { itemCount }, when) {
   return {
     ...standing,
     ready,
-    due: status === 'due' && !ready,
-    pastDate: Boolean(finishBy) && finishBy < when.day && !pause,
-    invitesTick: rhythm ? status === 'due' : !pause && status !== 'upcoming',
+    due: status === 'due' && !ready && !standing.dormantFrom,
+    mayFinish:
+      !pause &&
+      (finishBy < when.day || (finishBy === when.day && ['done', 'missed', 'rest'].includes(status))),
+    invitesTick: rhythm ? status === 'due' : !pause && status !== 'upcoming' && status !== 'missed',
   };
 }
 
-export const needsCard = ({ due, ready, pastDate }) => due || ready || pastDate;
+export const needsCard = ({ due, ready, mayFinish }) => due || ready || mayFinish;
 
 /**
  * No day before this one needs a card, whatever the week and whenever it is asked. Null is never. With it,
@@ -39,7 +43,7 @@ export function firstCardDay(participation) {
   if (progress === 100 || skippedCount(participation) > 0) return '';
   const lastDone = rhythm && doneDays(participation).at(-1);
   const next = lastDone ? addDays(lastDone, 1) : '';
-  const days = [rhythm ? (startOn > next ? startOn : next) : null, finishBy && addDays(finishBy, 1)];
+  const days = [rhythm ? (startOn > next ? startOn : next) : null, finishBy];
   return days.filter((day) => day !== null).sort()[0] ?? null;
 }
 

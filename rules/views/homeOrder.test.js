@@ -25,7 +25,7 @@ const KINDS = {
 
 const entryOf = (kind, position) => {
   const participation = {
-    ...newParticipation({ challengeId: kind + position, at: 0 }),
+    ...newParticipation({ challengeId: kind + position, write: { startedDay: '2026-06-08' }, at: 0 }),
     ...KINDS[kind],
     position,
   };

@@ -1,11 +1,13 @@
-import { listedEntries } from '../tracking/entries.js';
 import { goesByTitle } from '../challenge/items.js';
+import { isTickedByHand, kindNamed } from '../challenge/kinds.js';
+import { listedEntries } from '../tracking/entries.js';
 import { isKeptAsRun } from '../tracking/participation.js';
 import { totalOf } from '../tracking/totals.js';
 
 /**
  * Everything that a member did or wrote in a challenge, the latest run first and within it the latest day. Each
  * line is `{ key, run, itemId, item, day, note, photoId }`, with its `entry` or its tick's `done` and `skipped`.
+ * A day that the member said they `missed` has no item.
  * `day` is null for what is not done, and `item` is missing once its owner has removed it.
  * `unnamed` says that the item goes by the challenge's title.
  */
@@ -17,11 +19,19 @@ export function journalOf(participation, challenge, entries) {
   function linesOf(run, number) {
     const ticks = Object.entries(run.ticks ?? {}).flatMap(([itemId, tick]) => {
       // A counted item's entries stand for it, and a note that only outlasted a restart stays with its own run.
-      const done = tick.done && !totalOf(run, itemId).kind;
+      const done =
+        (tick.done && isTickedByHand(kindNamed(totalOf(run, itemId).kind))) || Boolean(tick.formerDay);
       const isNew = tick.note !== (runs[number - 1]?.ticks?.[itemId]?.note ?? '');
       const note = isNew ? tick.note : '';
       if (!done && !note && !tick.photoId) return [];
-      return { ...tick, key: `${number}/${itemId}`, itemId, done, day: done ? tick.day : null, note };
+      return {
+        ...tick,
+        key: `${number}/${itemId}`,
+        itemId,
+        done,
+        day: done ? (tick.formerDay ?? tick.day) : null,
+        note,
+      };
     });
     const logged = listedEntries(participation, entries, run === participation ? undefined : number).map(
       (entry) => ({
@@ -30,7 +40,13 @@ export function journalOf(participation, challenge, entries) {
         entry,
       }),
     );
-    const lines = [...ticks, ...logged].map((line) => ({
+    const misses = Object.entries(run.misses ?? {}).map(([day, { note }]) => ({
+      key: `${number}/${day}`,
+      day,
+      note,
+      missed: true,
+    }));
+    const lines = [...ticks, ...logged, ...misses].map((line) => ({
       ...line,
       run: number,
       item: items.get(line.itemId),

@@ -1,10 +1,10 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { newChallenge } from '../challenge/challenge.js';
+import { spanOfRun } from '../plan/judgement.js';
 import { applyEntryWrite, countEntry } from '../tracking/entries.js';
-import { firstAndLastPhotos, journalOf } from './journal.js';
 import { abandonForRemoval, applyParticipationWrite, newParticipation } from '../tracking/participation.js';
-import { spanOfRun } from '../tracking/runs.js';
+import { firstAndLastPhotos, journalOf } from './journal.js';
 
 test('the journal runs from the latest day back through earlier runs, and says each thing once', () => {
   const items = [
@@ -58,5 +58,8 @@ test('a finish that is kept when its challenge is deleted has its entries, and t
     journalOf(removed, undefined, [entry]).map(({ run, amount }) => [run, amount]),
     [[0, 6]],
   );
-  assert.deepEqual(spanOfRun(removed.runs[0]), { first: '2027-02-03', last: '2027-02-05' });
+  assert.deepEqual(spanOfRun(removed.runs[0], { day: '2027-03-01' }), {
+    first: '2027-02-03',
+    last: '2027-02-05',
+  });
 });

@@ -1,15 +1,16 @@
-import { formatShare } from '../amounts.js';
-import { addAmounts } from '../challenge/items.js';
-import { isDaily, kindNamed, kindOf, measureOf } from '../challenge/kinds.js';
+import { addAmounts } from '../addAmounts.js';
+import { isDaily, isTickedByHand, kindNamed, kindOf, measureOf } from '../challenge/kinds.js';
 import { countOf } from '../text.js';
-import { isSettled, isSkipped, isTicked } from '../tracking/progress.js';
+import { doneDays } from '../tracking/doneDays.js';
+import { isSettled } from '../tracking/progress.js';
 import { canTick, isCompleted } from '../tracking/states.js';
-import { countOfItem, isMetOn, totalOf } from '../tracking/totals.js';
+import { countOnDay } from '../tracking/terms.js';
+import { countOfItem, fitTotal, isMetOn, totalOf } from '../tracking/totals.js';
 
 /** The `{ count, goal, unit }` of amounts in one unit. One that has passed its target makes up for no other. */
 export function sumOfAmounts(items, participation) {
   const counts = items.map((item) => countOfItem(item, participation));
-  const isShort = counts.some(({ count, goal }) => count < goal);
+  const isShort = !kindOf(items[0]).isCeiling && counts.some(({ count, goal }) => count < goal);
   return {
     count: counts.map(({ count, goal }) => (isShort ? Math.min(count, goal) : count)).reduce(addAmounts, 0),
     goal: counts.map(({ goal }) => goal).reduce(addAmounts, 0),
@@ -17,26 +18,36 @@ export function sumOfAmounts(items, participation) {
   };
 }
 
-/** "23 of 75" for a daily item, and "63.4 of 100 km" for an amount. */
-export function describeItemCount(item, participation, region) {
-  const { count, goal, unit } = countOfItem(item, participation);
-  return formatShare(count, goal, unit, region);
+/** "23 of 75" for a daily kind, "63.4 of 100 km", "£55 left" or "1.2 of 3 kg down". */
+export const describeItemCount = (item, participation, region) =>
+  kindOf(item).words.count(countOfItem(item, participation), region, item);
+
+/** "40 of 100 today" or "15 min over today", and null for a kind whose days have no number. */
+export function describeItemToday(item, participation, day, region) {
+  const total = fitTotal(totalOf(participation, item.id), item);
+  return kindOf(item).words.today?.({ ...countOnDay(total, day), unit: item.unit }, region) ?? null;
 }
 
-/** The whole challenge: "12 of 30", "63.4 of 100 km", or "23 of 75 days" by the daily item that is furthest behind. */
+/** Daily items as `{ count, goal }`: the days on which all were done, and those with the days that are left. */
+export function countOfDays(items, participation) {
+  if (items.length === 1) return countOfItem(items[0], participation);
+  const left = items
+    .filter(({ id }) => !isSettled(participation, id))
+    .map((item) => countOfItem(item, participation))
+    .map(({ count, goal }) => goal - count);
+  const count = doneDays(participation).length;
+  return { count, goal: Math.max(count + Math.max(0, ...left), ...items.map((item) => item.days)) };
+}
+
+/** The whole challenge: "12 of 30", "63.4 of 100 km" or "23 of 75 days". */
 export function describeCount({ items }, participation, region) {
   const measure = measureOf(items);
-  if (measure.asksAmount && !measure.isDaily) {
-    const { count, goal, unit } = sumOfAmounts(items, participation);
-    return formatShare(count, goal, unit, region);
+  if (measure.isDaily) {
+    const { count, goal } = countOfDays(items, participation);
+    return `${Math.min(count, goal)} of ${goal} days`;
   }
-  if (!measure.isDaily) return `${participation.doneItemIds.length} of ${items.length}`;
-  const followed = items.filter(({ id }) => !isSkipped(participation, id));
-  const isGoing = !isCompleted(participation) && followed.some(({ id }) => !isTicked(participation, id));
-  const counts = (isGoing ? followed : items).map((item) => countOfItem(item, participation));
-  const days = Math.max(...counts.map(({ goal }) => goal));
-  const left = Math.max(0, ...counts.map(({ count, goal }) => goal - count));
-  return `${days - left} of ${days} days`;
+  if (measure.asksAmount) return measure.words.count(sumOfAmounts(items, participation), region, items[0]);
+  return `${participation.doneItemIds.length} of ${items.length}`;
 }
 
 /** "3 of 5 today" while there are several daily items to tick, or one among other things. Otherwise the whole. */
@@ -45,16 +56,23 @@ export function describeToday(challenge, participation, day, region) {
   const daily = challenge.items.filter(
     (item) => isDaily(item) && (isMet(item) || !isSettled(participation, item.id)),
   );
-  const isGoing = canTick(participation) && !isCompleted(participation) && !(participation.startOn > day);
-  if (!isGoing || daily.length === 0 || challenge.items.length === 1) {
-    return describeCount(challenge, participation, region);
-  }
+  const isGoing =
+    canTick(participation) &&
+    !isCompleted(participation) &&
+    !(participation.startOn > day) &&
+    !(participation.finishBy < day);
+  if (!isGoing || daily.length === 0) return describeCount(challenge, participation, region);
+  const ownWords = daily.length === 1 && describeItemToday(daily[0], participation, day, region);
+  if (ownWords || challenge.items.length === 1)
+    return ownWords || describeCount(challenge, participation, region);
   return `${daily.filter(isMet).length} of ${daily.length} today`;
 }
 
 /** What a run holds: "3 ticks", "12 entries" or "3 ticks and 12 entries". A daily item's entries are ticks. */
 export function describeHeld({ ticks = {}, totals = {} }) {
-  let tickCount = Object.keys(ticks).filter((itemId) => ticks[itemId].done && !totals[itemId]?.kind).length;
+  let tickCount = Object.keys(ticks).filter(
+    (itemId) => ticks[itemId].done && isTickedByHand(kindNamed(totals[itemId]?.kind)),
+  ).length;
   let entryCount = 0;
   for (const total of Object.values(totals).filter(({ kind }) => kind)) {
     if (kindNamed(total.kind).asksAmount) entryCount += total.entries;

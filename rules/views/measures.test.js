@@ -2,14 +2,15 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { BRITISH, formatAmount } from '../amounts.js';
 import { newChallenge } from '../challenge/challenge.js';
+import { sectionsOf, withItemAdded } from '../challenge/sections.js';
+import { nextItem } from '../plan/nextItem.js';
+import { forecastOf } from '../plan/pace.js';
+import { paceOf } from '../plan/paceWords.js';
+import { applyEntryWrite, countEntry } from '../tracking/entries.js';
+import { applyParticipationWrite, newParticipation } from '../tracking/participation.js';
 import { runningTotal, tally, tickHistory, weekOf } from './charts.js';
 import { stepsOf } from './chartSteps.js';
-import { forecastOf, paceOf } from '../plan/countedPace.js';
-import { applyEntryWrite, countEntry } from '../tracking/entries.js';
 import { describeCount, describeHeld, describeToday } from './measures.js';
-import { applyParticipationWrite, newParticipation } from '../tracking/participation.js';
-import { nextItem } from '../tracking/progress.js';
-import { sectionsOf, withItemAdded } from '../challenge/sections.js';
 
 const june = (date) => `2026-06-${String(date).padStart(2, '0')}`;
 const at = Date.parse('2026-06-01T08:00Z');
@@ -36,12 +37,12 @@ function lived(options, logs, write = {}) {
     held: describeHeld(participation),
     today: (date) => describeToday(challenge, participation, june(date), BRITISH),
     next: (date) => nextItem(challenge, participation, june(date))?.id,
-    pace: (date) => paceOf(challenge, participation, when(date), BRITISH),
+    pace: (date) => paceOf(challenge, participation, when(date), BRITISH).words,
+    detail: (date) => paceOf(challenge, participation, when(date), BRITISH).detail,
     forecast: (date) => forecastOf(challenge, participation, when(date)),
     history(date) {
       const { steps, ...scale } = stepsOf(challenge, participation, entries);
-      const days = { startDay: june(1), endDay: june(date), today: june(date), weekStart: 1 };
-      return { ...tickHistory(participation, { ...days, steps }), ...scale };
+      return { ...tickHistory(participation, when(date), steps), ...scale };
     },
   };
 }
@@ -83,21 +84,21 @@ test('a skipped daily item holds nothing up, and a finish with one stays honest'
   const skipWalk = { ticks: { walk: { skipped: true } } };
   assert.equal(lived(TASKS, logsOf('read', 1, 2), skipWalk).whole, '2 of 5 days');
   assert.equal(lived(TASKS, logsOf('read', 1, 2), skipWalk).today(2), '1 of 1 today');
-  assert.equal(lived(TASKS, [...logsOf('read', 1, 2, 3, 4, 5), ['walk', 1]], skipWalk).whole, '1 of 5 days');
+  assert.equal(lived(TASKS, [...logsOf('read', 1, 2, 3, 4, 5), ['walk', 1]], skipWalk).held, '6 ticks');
 });
 
 test('the slowest daily item sets the pace, at one a day', () => {
   const logs = [...logsOf('read', 1, 3), ...logsOf('walk', 1, 2)];
   const plan = { rhythm: EVERY_DAY, startOn: june(1) };
   assert.equal(lived(TASKS, logs, plan).forecast(3), june(6));
-  assert.equal(lived(TASKS, logs, plan).pace(3), 'On track for 6 June');
+  assert.equal(lived(TASKS, logs, plan).pace(3), 'Would finish 6 June');
   assert.equal(lived(TASKS, logs, { ...plan, finishBy: june(5) }).pace(3), '1 day behind');
   assert.equal(lived(TASKS, logs, { ...plan, finishBy: june(5) }).pace(7), '2 days over');
 });
 
 test('an amount’s pace is in its unit, and enough to finish in time', () => {
-  const pace = (plan, date) => lived(RUN, [['run', 1, 63.4]], plan).pace(date);
-  assert.equal(pace({}, 19), '36.6 km to go');
+  const pace = (plan, date) => lived(RUN, [['run', 1, 63.4]], plan).detail(date);
+  assert.equal(lived(RUN, [['run', 1, 63.4]]).pace(19), '36.6 km to go');
   assert.equal(pace({ finishBy: june(30) }, 19), '12 days left · 3.1 km a day');
   assert.equal(pace({ finishBy: june(30) }, 30), 'Last day · 36.6 km today');
   assert.equal(
@@ -106,15 +107,17 @@ test('an amount’s pace is in its unit, and enough to finish in time', () => {
   );
   assert.equal(pace({ finishBy: june(30), pauses: { a: { from: june(2), to: null } } }, 19), null);
   const books = lived({ read: { target: 52, unit: 'books' } }, [], { finishBy: '2026-12-31' });
-  assert.equal(books.pace(1), '214 days left · 1.8 books a week');
+  assert.equal(books.detail(1), '214 days left · 1.8 books a week');
   const steps = lived({ walk: { target: 1000, unit: 'steps' } }, [], { finishBy: june(21) });
-  assert.equal(steps.pace(1), '21 days left · 48 steps a day');
+  assert.equal(steps.detail(1), '21 days left · 48 steps a day');
 });
 
 test('a list is not on track by its daily items alone, while an amount is left', () => {
-  const pace = (date) =>
-    lived({ ...RUN, read: TASKS.read }, [['run', 1, 3]], { finishBy: june(10) }).pace(date);
-  assert.deepEqual([pace(1), pace(7)], ['10 days left · 9.7 km a day', '1 day behind']);
+  const { pace, detail } = lived({ ...RUN, read: TASKS.read }, [['run', 1, 3]], { finishBy: june(10) });
+  assert.deepEqual(
+    [detail(1), pace(3), pace(7)],
+    ['10 days left · 9.7 km a day', '17 km behind', '1 day behind'],
+  );
 });
 
 test('skipping a daily item leaves the days that lacked it as they were', () => {
@@ -123,7 +126,7 @@ test('skipping a daily item leaves the days that lacked it as they were', () => 
   const week = weekOf(lived(TASKS, logs, write).history(4), june(1));
   assert.deepEqual(
     week.slice(0, 4).map(({ kind }) => kind),
-    ['done', 'missed', 'missed', 'done'],
+    ['done', 'partial', 'partial', 'done'],
   );
 });
 
@@ -153,7 +156,7 @@ test('a day with only some of its daily items is charted, but not done', () => {
   );
   const history = mixed.history(3);
   const [first, second] = weekOf(history, june(1));
-  assert.deepEqual([first.kind, first.count, second.kind, second.count], ['done', 3, 'missed', 2]);
+  assert.deepEqual([first.kind, first.count, second.kind, second.count], ['done', 3, 'partial', 2]);
   assert.equal(runningTotal(history).at(-1).total, 50);
   assert.equal(mixed.held, '4 ticks and 1 entry');
 });

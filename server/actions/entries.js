@@ -1,9 +1,23 @@
 import { randomUUID } from 'node:crypto';
-import { applyEntryWrite, countEntry, listedEntries, outlivesDeletion } from '#rules/tracking/entries';
+import {
+  applyEntryWrite,
+  countEntry,
+  listedEntries,
+  outlivesDeletion,
+  recountEntries,
+  takesLatest,
+} from '#rules/tracking/entries';
 import { photoIdsIn } from '#rules/tracking/photos';
 import { conflict, notFound } from '../errors.js';
 import { toPage } from '../http/paging.js';
-import { entriesBeside, findEntryRow, listEntriesOn, removeEntry, storeEntry } from '../store/entries.js';
+import {
+  entriesBeside,
+  entriesOn,
+  findEntryRow,
+  listEntriesOn,
+  removeEntry,
+  storeEntry,
+} from '../store/entries.js';
 import { findParticipation, findWithChallenge, storeParticipation } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { writeParticipation } from './participations.js';
@@ -15,6 +29,16 @@ async function startedChallenge(tx, { challengeId, ...context }) {
   const started =
     row?.record ?? (await writeParticipation(tx, { ...context, id: randomUUID(), write: { challengeId } }));
   return { participation: JSON.parse(started), challenge: JSON.parse(row.detail) };
+}
+
+/** The entry's change is stored already. */
+async function count(tx, participation, challenge, change) {
+  if (!takesLatest(participation, change.before)) return countEntry(participation, challenge, change);
+  return recountEntries(
+    participation,
+    challenge,
+    await entriesOn(tx, participation.userId, participation.challengeId),
+  );
 }
 
 const idsListedWith = (id, participation, sameDay) =>
@@ -34,7 +58,7 @@ export async function writeEntry(tx, { id, write, ...context }) {
   const sameDay = before ? await entriesBeside(tx, before) : [];
   await storeEntry(tx, after);
   await followPhotos(tx, { ...context, challengeId }, photoIdsIn([before]), photoIdsIn([after]));
-  await storeParticipation(tx, countEntry(participation, challenge, { before, after, sameDay }));
+  await storeParticipation(tx, await count(tx, participation, challenge, { before, after, sameDay }));
 
   // A whole record stands for all that is listed as one entry. A device says what it changed in each.
   const changed = ['day', 'note'].filter((field) => before && after[field] !== before[field]);
@@ -59,7 +83,7 @@ export async function deleteEntry(tx, { id, only, updatedAt, ...context }) {
   for (const before of sameDay.filter((each) => ids.includes(each.id))) {
     await removeEntry(tx, before);
     await followPhotos(tx, { ...context, challengeId: entry.challengeId }, photoIdsIn([before]), new Set());
-    participation = countEntry(participation, started.challenge, { before, sameDay });
+    participation = await count(tx, participation, started.challenge, { before, sameDay });
     sameDay = sameDay.filter((each) => each !== before);
   }
   await storeParticipation(tx, participation);

@@ -1,7 +1,9 @@
 // How a change of a challenge reaches the members who follow it.
-import { abandonForRemoval, fitToChallenge } from '#rules/tracking/participation';
 import { withAccess } from '#rules/reminders/reminder';
+import { editNeedsEntries, followEdit } from '#rules/tracking/edits';
+import { abandonForRemoval } from '#rules/tracking/participation';
 import { follow, someFollowerIds } from '../store/changes.js';
+import { entriesOn } from '../store/entries.js';
 import { findWithAccess, storeRefittedParticipation } from '../store/participations.js';
 import { claimPendingEdit, removePendingEditOf, storePendingEdit } from '../store/pendingEdits.js';
 import { parseRecord } from '../store/records.js';
@@ -39,7 +41,8 @@ export async function realignMember(tx, userId, challenge, now) {
   const row = await findWithAccess(tx, userId, challenge.id);
   if (row.record) {
     const current = parseRecord(row);
-    const next = withAvailability(fitToChallenge(current, challenge), row);
+    const entries = editNeedsEntries(current, challenge) && (await entriesOn(tx, userId, challenge.id));
+    const next = withAvailability(followEdit(current, challenge, now, entries), row);
     // Only a member who could read it to the last may keep its title.
     if (challenge.lastTitle && !current.unavailable && next.runs.length > 0) next.title = challenge.lastTitle;
     if (challenge.lastTitle === null) delete next.title;

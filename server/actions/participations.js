@@ -1,6 +1,7 @@
 import { needsRecount, recountEntries } from '#rules/tracking/entries';
 import { applyParticipationWrite, hasJustEnded, newParticipation } from '#rules/tracking/participation';
 import { photoIdsOfTicks } from '#rules/tracking/photos';
+import { isRestart } from '#rules/tracking/runs';
 import { conflict, notFound } from '../errors.js';
 import { changePopularity } from '../store/challenges.js';
 import { follow } from '../store/changes.js';
@@ -15,6 +16,7 @@ import {
 } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { disableReminders } from '../store/reminders.js';
+import { findAccount } from '../store/users.js';
 import { withAvailability } from './followers.js';
 import { followPhotos } from './photos.js';
 
@@ -35,7 +37,9 @@ export async function writeParticipation(tx, { id, userId, write, at, now, count
   const challenge = JSON.parse(row.detail);
   const base =
     current ?? newParticipation({ id, userId, challengeId, challenge: JSON.parse(row.summary), write, at });
-  let written = applyParticipationWrite(base, write, challenge, at);
+  // A run that ends keeps the week by which it was judged.
+  const week = isRestart(base, write, at) && { weekStart: (await findAccount(tx, userId)).weekStart };
+  let written = applyParticipationWrite(base, { ...week, ...write }, challenge, at);
   if (needsRecount(base, written))
     written = recountEntries(written, challenge, await entriesOn(tx, userId, challengeId));
   const next = withAvailability(written, row);

@@ -11,6 +11,7 @@ import { photos } from './migrations/009-photos.js';
 import { cheersBlocksAndReports } from './migrations/010-cheers-blocks-reports.js';
 import { followersIndex } from './migrations/011-followers-index.js';
 import { photoUses } from './migrations/012-photo-uses.js';
+import { itemKinds } from './migrations/013-item-kinds.js';
 import { EVERYONE, query } from './query.js';
 
 // Each migration is a list of steps: queries, or functions of the transaction. Add new ones at the end, and
@@ -28,6 +29,7 @@ const MIGRATIONS = [
   cheersBlocksAndReports,
   followersIndex,
   photoUses,
+  itemKinds,
 ];
 
 const createLog = query((db) =>

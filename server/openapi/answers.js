@@ -4,7 +4,7 @@ import * as v from 'valibot';
 import { CHALLENGE_STATUSES, CHALLENGE_TEXT } from '#rules/challenge/challenge';
 import { KIND_NAMES, NUMBER_FIELDS } from '#rules/challenge/kinds';
 import { spanSchema } from '#rules/schemas/challenge';
-import { pauseSchema, rhythmSchema } from '#rules/schemas/plan';
+import { pauseSchema, planEntries, rhythmSchema } from '#rules/schemas/plan';
 import { STATES } from '#rules/tracking/states';
 import { TICK_FIELDS } from '#rules/tracking/tickFields';
 
@@ -41,7 +41,7 @@ const items = v.array(
   record({
     id: text,
     text,
-    kind: v.optional(v.picklist(KIND_NAMES)),
+    kind: v.picklist(KIND_NAMES),
     order: whole,
     ...Object.fromEntries(NUMBER_FIELDS.map((name) => [name, v.optional(v.number())])),
     ...v.partial(record({ unit: text, section: text })).entries,
@@ -63,9 +63,13 @@ const Challenge = record({
   startOn: v.nullable(day),
   finishBy: v.nullable(day),
   span: spanSchema,
+  strict: v.optional(v.boolean()),
+  dated: v.optional(v.boolean()),
   popularity: whole,
   itemCount: whole,
-  goal: v.optional(v.partial(record({ days: whole, target: v.number(), unit: text }))),
+  goal: v.optional(
+    v.partial(record({ kind: text, days: whole, from: v.number(), target: v.number(), unit: text })),
+  ),
   createdAt: time,
   updatedAt: time,
   items,
@@ -73,14 +77,22 @@ const Challenge = record({
   stamps,
 });
 
+const streakUnit = v.picklist(['day', 'time', 'week', 'month']);
+
 const run = { startedAt: time, completedAt: v.nullable(time) };
 const publicParticipation = { id: text, userId: text, challengeId: text, state, progress, ...run };
 
 const tickField = ([name, { schema, sparse }]) => [name, sparse ? v.optional(schema()) : schema()];
 const Tick = record(Object.fromEntries(Object.entries(TICK_FIELDS).map(tickField)));
 
-const Total = record({
+const terms = {
   kind: v.nullable(v.picklist(KIND_NAMES)),
+  target: v.optional(v.number()),
+  step: v.optional(v.number()),
+};
+
+const Total = record({
+  ...terms,
   entries: whole,
   amount: v.number(),
   last: v.nullable(v.number()),
@@ -91,6 +103,16 @@ const Total = record({
   ),
   since: v.optional(day),
   undone: v.optional(whole),
+  sums: v.optional(
+    v.pipe(v.record(text, v.array(v.number())), v.description("By YYYY-MM, each day's sum from the 1st.")),
+  ),
+  latest: v.nullish(record({ id: text, day, amount: v.number(), createdAt: time })),
+  former: v.optional(
+    v.pipe(
+      v.record(text, record({ ...terms, doneOn: v.optional(day) })),
+      v.description('What the item asked before each day on which it changed.'),
+    ),
+  ),
 });
 
 const runDetails = {
@@ -101,6 +123,11 @@ const runDetails = {
   startOn: v.nullable(day),
   finishBy: v.nullable(day),
   reward: text,
+  rhythmFrom: v.nullish(day),
+  rhythms: planEntries.rhythms,
+  strict: v.optional(v.boolean()),
+  misses: v.optional(v.record(text, record({ note: text }))),
+  abandonedDay: v.nullish(day),
   pauses: v.record(text, pauseSchema),
   ticks: v.record(text, Tick),
 };
@@ -108,7 +135,15 @@ const runDetails = {
 // One that release 1.0 kept has no details.
 const EarlierRun = record({
   ...run,
-  ...v.partial(record({ ...runDetails, endedDay: v.nullable(day) })).entries,
+  ...v.partial(
+    record({
+      ...runDetails,
+      endedDay: v.nullable(day),
+      progress,
+      weekStart: whole,
+      bestStreakUnit: streakUnit,
+    }),
+  ).entries,
   firstTickDay: v.nullish(day),
   bestStreak: whole,
   itemCount: whole,
@@ -246,10 +281,12 @@ export const ANSWERS = {
   }),
   Today: record({
     challengeId: text,
-    status: v.picklist(['upcoming', 'done', 'paused', 'anytime', 'due', 'rest']),
+    status: v.picklist(['upcoming', 'done', 'missed', 'paused', 'over', 'anytime', 'due', 'rest']),
     streak: whole,
     bestStreak: whole,
-    streakUnit: v.picklist(['day', 'week', 'month']),
+    streakUnit,
+    bestStreakUnit: streakUnit,
+    behind: v.nullable(v.number()),
   }),
   Comparison: record({ userId: text, username: text, displayName: text, progress, state, cheeredOn }),
   Save,

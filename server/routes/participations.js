@@ -1,11 +1,16 @@
-import { standingOn } from '#rules/plan/standing';
+import { daysBetween } from '#rules/days';
+import { judgeRun } from '#rules/plan/judgement';
+import { behindOn } from '#rules/plan/pace';
+import { standingOf } from '#rules/plan/standing';
 import { participationSchema } from '#rules/schemas/participation';
+import { dayOfStamp } from '#rules/stamps';
 import { deleteParticipation, writeParticipation } from '../actions/participations.js';
 import { asJson, asJsonPage } from '../http/json.js';
 import { pageByKey, toPage } from '../http/paging.js';
 import { idPath, listQuery, newIdPath, todayQuery } from '../schemas.js';
 import {
   findParticipation,
+  findWithChallenge,
   listActiveSizes,
   listParticipationSizes,
   withRecords,
@@ -13,7 +18,7 @@ import {
 import { parseRecord } from '../store/records.js';
 import { findAccount } from '../store/users.js';
 
-export function participationRoutes(api, { database, write }) {
+export function participationRoutes(api, { database, write, now }) {
   api.get(
     '/participations',
     { schema: { summary: 'List your participations', querystring: listQuery, gives: ['Participation'] } },
@@ -38,14 +43,26 @@ export function participationRoutes(api, { database, write }) {
       const { weekStart } = await findAccount(database, userId);
       const sizes = await listActiveSizes(database, userId, pageByKey(query));
       const { results, next } = toPage(sizes, query, (row) => row.challengeId);
-      const toStanding = (row) => {
-        const { status, streak, bestStreak, streakUnit } = standingOn(parseRecord(row), {
-          day: query.day,
-          weekStart,
-        });
-        return { challengeId: row.challengeId, status, streak, bestStreak, streakUnit };
+      const when = {
+        day: query.day,
+        weekStart,
+        isToday: Math.abs(daysBetween(query.day, dayOfStamp(now()))) <= 1,
       };
-      return { results: (await withRecords(database, userId, results)).map(toStanding), next };
+      const standings = [];
+      for (const participation of (await withRecords(database, userId, results)).map(parseRecord)) {
+        const { challengeId, finishBy } = participation;
+        const judgement = judgeRun(participation, when);
+        const { status, streak, streakUnit, bestStreak, bestStreakUnit } = standingOf(
+          participation,
+          judgement,
+        );
+        const isPaced = finishBy && !participation.unavailable;
+        const challenge =
+          isPaced && JSON.parse((await findWithChallenge(database, userId, challengeId)).detail);
+        const behind = challenge ? behindOn(challenge, participation, judgement) : null;
+        standings.push({ challengeId, status, streak, streakUnit, bestStreak, bestStreakUnit, behind });
+      }
+      return { results: standings, next };
     },
   );
 

@@ -73,6 +73,8 @@ class Run extends Latest {
     this.set({ ...plan, ...pauses }, time);
     Object.keys(pauses).forEach((id) => this.#pauseIds.add(id));
     if (restarts) this.#restart(intent, itemIds, wasComplete);
+    if (restarts && !restartedElsewhere && this.get('startOn') < intent.day)
+      this.set({ startOn: null }, time);
     for (const [itemId, change] of Object.entries(items)) {
       if (addedAt.has(itemId) || (removed.has(itemId) && change.note)) this.#write(itemId, change);
       if (!addedAt.has(itemId)) continue;

@@ -223,7 +223,7 @@ export function movesFor({ phone, dice, time, notepad }) {
       actions.restart(run.challengeId);
       const begun = Object.keys(run.pauses).filter((id) => run.pauses[id].from <= today);
       const pauses = Object.fromEntries(begun.map((id) => [id, null]));
-      return meant(run, { state: 'active', restarts: true, pauses });
+      return meant(run, { state: 'active', restarts: true, day: today, pauses });
     }),
 
     plan: onOneOf(underWay, (run) => {

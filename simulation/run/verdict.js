@@ -25,7 +25,9 @@ const describeRun = (run, entries) => ({
     'id',
     fields('day', 'amount'),
   ),
-  ...fields('state', 'progress', 'keptNotes', 'pauses', 'reward', 'rhythm', 'startOn', 'finishBy')(run),
+  ...fields('state', 'progress', 'keptNotes', 'reward', 'rhythm', 'startOn', 'finishBy')(run),
+  // No member means the pause that an edit puts over days with nothing to do.
+  pauses: Object.fromEntries(Object.entries(run.pauses).filter(([id]) => !id.startsWith('idle-'))),
   days: daysIn(run),
   notes: ofTicks(run.ticks, ({ note }) => note),
   skips: ofTicks(run.ticks, ({ skipped }) => skipped),

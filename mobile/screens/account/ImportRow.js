@@ -1,5 +1,5 @@
+import { addAmounts } from '@tracker/rules/addAmounts';
 import { formatAmount } from '@tracker/rules/amounts';
-import { addAmounts } from '@tracker/rules/challenge/items';
 import { asksAmount, kindOf, measureOf } from '@tracker/rules/challenge/kinds';
 import { countOf } from '@tracker/rules/text';
 import { everyTickOf, photoIdsIn } from '@tracker/rules/tracking/photos';

@@ -1,22 +1,22 @@
-import { isOverdue, itemsLeft } from '@tracker/rules/plan/pace';
 import { pausesOn } from '@tracker/rules/plan/pauses';
+import { itemsLeft } from '@tracker/rules/tracking/progress';
 import { isAbandoned, isActive } from '@tracker/rules/tracking/states';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { useContentWidth } from '#/hooks/useContentWidth';
+import { resume } from '#/screens/plan/pausing';
 import { attempt } from '#/stores/attempt';
 import { actions, useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { resume } from '#/screens/plan/pausing';
 
 function stepFor(participation, challenge, today) {
   if (isAbandoned(participation)) return 'takeUp';
   if (!challenge || !isActive(participation)) return null;
   if (itemsLeft(participation, challenge.itemCount) === 0) return 'complete';
   if (pausesOn(participation, today).length > 0) return 'resume';
-  return isOverdue(participation, challenge.itemCount, today) ? 'overdue' : null;
+  return participation.finishBy < today ? 'overdue' : null;
 }
 
 /** Floats over the checklist, since a footer coming and going would move the rows. */

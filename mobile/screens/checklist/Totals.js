@@ -1,5 +1,5 @@
-import { paceOf } from '@tracker/rules/plan/countedPace';
-import { describeShortfall } from '@tracker/rules/plan/pace';
+import { completedDayOf } from '@tracker/rules/plan/judgement';
+import { describeShortfall, paceOf } from '@tracker/rules/plan/paceWords';
 import { canTick, isCompleted, stateLabel } from '@tracker/rules/tracking/states';
 import { describeToday } from '@tracker/rules/views/measures';
 import { memo, useDeferredValue } from 'react';
@@ -11,8 +11,7 @@ import { StreakFacts } from '#/components/StreakFacts';
 import { Text } from '#/components/Text';
 import { useContentWidth } from '#/hooks/useContentWidth';
 import { useChallenge, useParticipation, useTracked } from '#/stores/selectors';
-import { useToday, useWeekStart } from '#/stores/today';
-import { completedDayOf } from '#/stores/tracking/useChartData';
+import { dayOf, useToday, useWhen } from '#/stores/today';
 import { useTextScale } from '#/styles/fonts';
 import { space } from '#/styles/tokens';
 import { type, useLargeText } from '#/styles/type';
@@ -80,8 +79,7 @@ export function StreakAndPace({ challengeId, lines }) {
 }
 
 const Facts = memo(function Facts({ challenge, participation, lines }) {
-  const today = useToday();
-  const weekStart = useWeekStart();
+  const when = useWhen();
   const narrow = useContentWidth() < ROOM_FOR_TWO_FACTS;
   if (!canTick(participation)) return <Fact>{stateLabel(participation)}</Fact>;
   if (isCompleted(participation)) {
@@ -92,21 +90,16 @@ const Facts = memo(function Facts({ challenge, participation, lines }) {
           strong
           icon="trophy"
           lines={lines}
-        >{`Completed ${formatDay(completedDayOf(participation))}`}</Fact>
+        >{`Completed ${formatDay(completedDayOf(participation, dayOf))}`}</Fact>
         {shortfall && <Fact lines={lines}>{shortfall}</Fact>}
       </View>
     );
   }
-  const pace = paceOf(challenge, participation, { day: today, weekStart }, regionNumbers());
+  const pace = paceOf(challenge, participation, when, regionNumbers()).words;
   return (
     <View style={styles.facts}>
       <View style={[styles.line, !lines && styles.wrapping]}>
-        <StreakFacts
-          participation={participation}
-          today={today}
-          lines={lines}
-          brief={narrow && lines === 1}
-        />
+        <StreakFacts participation={participation} when={when} lines={lines} brief={narrow && lines === 1} />
       </View>
       {pace && (
         <Fact icon="calendar" lines={lines}>

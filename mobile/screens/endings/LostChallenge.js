@@ -1,9 +1,9 @@
+import { spanOfRun } from '@tracker/rules/plan/judgement';
 import { describeHeld } from '@tracker/rules/views/measures';
-import { spanOfRun } from '@tracker/rules/tracking/runs';
 import { StyleSheet, View } from 'react-native';
 import { Banner } from '#/components/Banner';
 import { useParticipation } from '#/stores/selectors';
-import { dayOf } from '#/stores/today';
+import { whenNow } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { formatDay } from '#/utils/localDays';
 import { askToDismiss } from './questions';
@@ -39,7 +39,7 @@ export function LostChallenge({ challengeId, onDismissed }) {
       <Banner
         icon={icon}
         message={message}
-        detail={`${whose}Started on ${formatDay(spanOfRun(participation, dayOf).first)}, with ${ticks}.${outlook}`}
+        detail={`${whose}Started on ${formatDay(spanOfRun(participation, whenNow()).first)}, with ${ticks}.${outlook}`}
         actions={isKnown ? [{ label: 'Dismiss', kind: 'soft', onPress: dismiss }] : []}
       />
       <UnsavedText challengeId={challengeId} />

@@ -1,6 +1,6 @@
 import { takesEntries } from '@tracker/rules/challenge/kinds';
-import { itemsLeft } from '@tracker/rules/plan/pace';
 import { countOf } from '@tracker/rules/text';
+import { itemsLeft } from '@tracker/rules/tracking/progress';
 import { COMPLETED } from '@tracker/rules/tracking/states';
 import { describeCount } from '@tracker/rules/views/measures';
 import { useCallback, useState } from 'react';

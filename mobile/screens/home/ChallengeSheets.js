@@ -1,7 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { asksAmount, takesEntries } from '@tracker/rules/challenge/kinds';
+import { nextItem } from '@tracker/rules/plan/nextItem';
 import { describeRhythm } from '@tracker/rules/plan/planWords';
-import { isSettled, nextItem } from '@tracker/rules/tracking/progress';
+import { isSettled } from '@tracker/rules/tracking/progress';
 import { View } from 'react-native';
 import { ListRow } from '#/components/ListRow';
 import { Sheet } from '#/components/overlays/Sheet';
@@ -10,8 +11,9 @@ import { PauseSheet } from '#/screens/plan/PauseSheet';
 import { resume } from '#/screens/plan/pausing';
 import { PlanSheet } from '#/screens/plan/PlanSheet';
 import { useLayout } from '#/stores/home/layout';
-import { outlookOf, useWhen } from '#/stores/home/outlooks';
+import { outlookOf } from '#/stores/home/outlooks';
 import { useChallenge, useParticipation } from '#/stores/selectors';
+import { useWhen } from '#/stores/today';
 import { advance } from '#/stores/tracking/logging';
 import { toggleSkip } from '#/stores/tracking/ticking';
 

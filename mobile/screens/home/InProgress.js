@@ -1,12 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { asksAmount } from '@tracker/rules/challenge/kinds';
-import { nextItem } from '@tracker/rules/tracking/progress';
+import { nextItem } from '@tracker/rules/plan/nextItem';
 import { hasUnknownState, stateLabel } from '@tracker/rules/tracking/states';
 import { memo, useContext, useDeferredValue } from 'react';
 import { InFrontContext } from '#/components/InFrontContext';
 import { ListRow } from '#/components/ListRow';
-import { outlookOf, useWhen } from '#/stores/home/outlooks';
+import { outlookOf } from '#/stores/home/outlooks';
 import { useTracked } from '#/stores/selectors';
+import { useWhen } from '#/stores/today';
 import { advance, logLabel } from '#/stores/tracking/logging';
 import { TrackingCard } from './TrackingCard';
 import { TrackingRow } from './TrackingRow';

@@ -1,11 +1,11 @@
-import { paceOf } from '@tracker/rules/plan/countedPace';
+import { paceOf } from '@tracker/rules/plan/paceWords';
 import { describeToday } from '@tracker/rules/views/measures';
 import { View } from 'react-native';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
 import { Fact } from '#/components/Fact';
-import { Icon } from '#/components/icons/Icon';
 import { IconButton } from '#/components/IconButton';
+import { Icon } from '#/components/icons/Icon';
 import { ProgressBar } from '#/components/ProgressBar';
 import { StreakFacts } from '#/components/StreakFacts';
 import { Text } from '#/components/Text';
@@ -25,7 +25,7 @@ export function TrackingCard({ challenge, participation, outlook, when, action, 
   const cramped = useCramped();
   const { title } = challenge;
   const { progress, rhythm, finishBy, reward } = participation;
-  const pace = paceOf(challenge, participation, when, regionNumbers());
+  const pace = paceOf(challenge, participation, when, regionNumbers()).words;
   const bar = <ProgressBar percent={progress} label={title} />;
   const lines = largeText ? undefined : 1;
 
@@ -48,7 +48,7 @@ export function TrackingCard({ challenge, participation, outlook, when, action, 
         </View>
         {largeText && bar}
         <View style={[styles.facts, largeText && styles.wraps]}>
-          <StreakFacts participation={participation} today={when.day} lines={lines} />
+          <StreakFacts participation={participation} when={when} lines={lines} />
         </View>
         {rhythm || finishBy || reward ? (
           <View style={[styles.facts, cramped && styles.stacked]}>
@@ -73,7 +73,7 @@ export function TrackingCard({ challenge, participation, outlook, when, action, 
       ) : (
         <Settled {...statusLook(outlook, when.day)} />
       )}
-      {outlook.pastDate && !outlook.ready && <Offer title={title} {...offer} />}
+      {outlook.mayFinish && !outlook.ready && <Offer title={title} {...offer} />}
     </Card>
   );
 }

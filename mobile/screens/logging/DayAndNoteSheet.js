@@ -31,7 +31,11 @@ export function DayAndNoteSheet({ challengeId, item, subject, onClose }) {
   const skips = useRef(false);
   const { latest, tooLate, presets } = dayChoice(participation, !subject.isNew && opened.day, today);
   const { isTaken, mayBeUndone } = subject;
-  const counting = asksAmount(item) && { unit: item.unit, region: regionNumbers() };
+  const counting = asksAmount(item) && {
+    unit: item.unit,
+    mayBeZero: kindOf(item).mayBeZero,
+    region: regionNumbers(),
+  };
 
   const sheet = useSheetForm({
     challengeId,
@@ -89,6 +93,7 @@ export function DayAndNoteSheet({ challengeId, item, subject, onClose }) {
         <AmountField
           label={item.unit ? `Amount (${item.unit})` : 'Amount'}
           unit={item.unit}
+          mayBeZero={counting.mayBeZero}
           autoFocus={subject.isNew}
           returnKeyType="done"
           onSubmitEditing={awaitsPhoto ? undefined : form.submit}

@@ -1,13 +1,14 @@
 import { addDays } from '@tracker/rules/days';
+import { completedDayOf } from '@tracker/rules/plan/judgement';
+import { dayOf } from '#/stores/today';
 import { formatDay } from '#/utils/localDays';
-import { completedDayOf } from '#/stores/tracking/useChartData';
 
 /**
  * The `latest` day that a tick or an entry can be given, the message for one that is `tooLate`, and the `presets`.
  * One that has a `storedDay` stays within its run. What was skipped, or added since, can be done after the finish.
  */
 export function dayChoice(participation, storedDay, today) {
-  const end = (storedDay && completedDayOf(participation)) || today;
+  const end = (storedDay && completedDayOf(participation, dayOf)) || today;
   // After a flight west, it can be dated tomorrow.
   const latest = storedDay > end ? storedDay : end;
   return {

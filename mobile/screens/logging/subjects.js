@@ -41,7 +41,7 @@ export function entrySubject(participation, item, entry, day) {
   const amount = entry?.amount ?? likelyAmount(item, total);
   const withNumber = (fields) =>
     'amount' in fields
-      ? { ...fields, amount: readAmount(fields.amount, region, { unit: item.unit }).value }
+      ? { ...fields, amount: readAmount(fields.amount, region, { unit: item.unit, mayBeZero: true }).value }
       : fields;
 
   function change({ day: newDay, ...changes }, opened) {

@@ -5,20 +5,20 @@ import { EmptyState } from '#/components/EmptyState';
 import { Fact } from '#/components/Fact';
 import { Heading } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
+import { askToDelete } from '#/screens/endings/questions';
 import { JournalLine } from '#/screens/progress/JournalLine';
 import { useJournal } from '#/screens/progress/useJournal';
 import { Screen, screenContent } from '#/screens/shared/Screen';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { useWeekStart } from '#/stores/today';
+import { useWhen } from '#/stores/today';
 import { space } from '#/styles/tokens';
-import { askToDelete } from '#/screens/endings/questions';
 import { runFacts, runTitle } from './runFacts';
 
 export default function EarlierRunScreen({ navigation, route }) {
   const { challengeId, number } = route.params ?? {};
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
-  const weekStart = useWeekStart();
+  const weekStart = useWhen();
   const journal = useJournal(challengeId);
   const run = participation?.runs[Number(number)];
   if (!run) {

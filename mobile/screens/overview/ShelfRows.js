@@ -1,16 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
-import { describeCount, describeSize } from '@tracker/rules/views/measures';
-import { spanOfRun } from '@tracker/rules/tracking/runs';
+import { spanOfRun } from '@tracker/rules/plan/judgement';
 import { stateLabel } from '@tracker/rules/tracking/states';
+import { describeCount, describeSize } from '@tracker/rules/views/measures';
 import { ChallengeRow } from '#/components/ChallengeRow';
+import { LostChallenge } from '#/screens/endings/LostChallenge';
+import { askToRestart } from '#/screens/endings/questions';
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
 import { useCategory, useChallenge, useParticipation } from '#/stores/selectors';
-import { dayOf, useWeekStart } from '#/stores/today';
+import { useWhen, whenNow } from '#/stores/today';
 import { formatDay } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
-import { LostChallenge } from '#/screens/endings/LostChallenge';
-import { askToRestart } from '#/screens/endings/questions';
 import { runFacts, runTitle } from './runFacts';
 import { ShelfCard } from './ShelfCard';
 
@@ -32,7 +32,7 @@ export function EndedRun({ challengeId, number, ...run }) {
   const navigation = useNavigation();
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
-  const facts = runFacts(run, useWeekStart());
+  const facts = runFacts(run, useWhen());
   const { open, restart } = useShelfActions(challengeId);
   const title = runTitle(challenge, participation);
   if (number === undefined) {
@@ -57,7 +57,7 @@ export function AbandonedChallenge({ challengeId }) {
   const count = describeCount(challenge, participation, regionNumbers());
   const facts = [
     { icon: 'check', words: `${count} · ${participation.progress}%` },
-    { icon: 'calendar', words: `Started ${formatDay(spanOfRun(participation, dayOf).first)}` },
+    { icon: 'calendar', words: `Started ${formatDay(spanOfRun(participation, whenNow()).first)}` },
   ];
   return <ShelfCard title={challenge.title} facts={facts} actions={[resume, open, restart]} />;
 }

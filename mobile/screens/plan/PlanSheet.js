@@ -1,5 +1,6 @@
 import { LIMITS } from '@tracker/rules/limits';
-import { forecastOf, paceOf } from '@tracker/rules/plan/countedPace';
+import { forecastOf } from '@tracker/rules/plan/pace';
+import { paceOf } from '@tracker/rules/plan/paceWords';
 import { planSchema } from '@tracker/rules/schemas/plan';
 import { validate } from '@tracker/rules/schemas/validate';
 import { PlanFields } from '#/components/forms/PlanFields';
@@ -9,14 +10,14 @@ import { whileTracked } from '#/screens/endings/NotTracked';
 import { actions } from '#/stores/device';
 import { offerReminder } from '#/stores/reminders/edits';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { useToday, useWeekStart } from '#/stores/today';
+import { useWhen } from '#/stores/today';
 import { useSheetForm } from '#/stores/tracking/unsavedText';
 import { regionNumbers } from '#/utils/regionNumbers';
 
 /** How often, from when, until when, and the reward. With `dateOnly` it only moves the finish-by date. */
 export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly, onClose }) {
-  const today = useToday();
-  const weekStart = useWeekStart();
+  const when = useWhen();
+  const today = when.day;
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
   const { rhythm, startOn, finishBy, reward } = participation;
@@ -35,11 +36,14 @@ export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly
   });
   const { form } = sheet;
 
-  const when = { day: today, weekStart };
   const { value: plan } = validate(planSchema, { ...form.values, reward: '' });
   const planned = plan && { ...participation, ...plan };
   const forecast = planned && forecastOf(challenge, planned, when);
-  const pace = planned && paceOf(challenge, planned, when, regionNumbers());
+  const pace =
+    planned &&
+    Object.values(paceOf(challenge, planned, when, regionNumbers()))
+      .filter(Boolean)
+      .join(' · ');
 
   return (
     <FormSheet title={dateOnly ? 'Move the date' : 'Plan'} {...sheet}>

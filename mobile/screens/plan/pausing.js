@@ -1,12 +1,12 @@
-import { itemsLeft } from '@tracker/rules/plan/pace';
 import { dateForPauses, endPauses, isOverBy, pausesOf, pausesOn } from '@tracker/rules/plan/pauses';
 import { nameDay } from '@tracker/rules/plan/planWords';
+import { itemsLeft } from '@tracker/rules/tracking/progress';
 import { inProgressIds } from '@tracker/rules/views/shelves';
 import { confirm } from '#/components/overlays/confirm';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
 import { pick } from '#/stores/sync/newerValues';
-import { useToday } from '#/stores/today';
+import { useToday, whenNow } from '#/stores/today';
 import { offerUndo } from '#/stores/tracking/ticking';
 import { newId } from '#/utils/ids';
 
@@ -18,7 +18,7 @@ const participationIn = (challengeId) => getRecords().participations[challengeId
 /** Gives, in a list, the move of the finish-by date that the `written` pauses call for. */
 function changePauses(challengeId, written) {
   const participation = participationIn(challengeId);
-  const move = dateForPauses(participation, written);
+  const move = dateForPauses(participation, written, whenNow().weekStart);
   actions.setPauses(challengeId, written);
   const left = itemsLeft(participation, getRecords().challenges[challengeId].itemCount);
   return move && left > 0 ? [{ challengeId, before: participation.finishBy, ...move }] : [];

@@ -11,7 +11,7 @@ import { regionNumbers } from '#/utils/regionNumbers';
 /** One line of `journalOf`. `noteLines` cuts its note short, and with `onEdit` it can be changed. */
 export function JournalLine({ line, noteLines, onEdit }) {
   const { item, entry, day, skipped, note, photoId, unnamed } = line;
-  const name = item?.text ?? 'An item that is no longer available';
+  const name = line.missed ? 'Missed' : (item?.text ?? 'An item that is no longer available');
   const hasAmount = entry && (item ? asksAmount(item) : entry.amount !== 1);
   const amount = hasAmount && formatAmount(entry.amount, item?.unit, regionNumbers());
   const title = amount && unnamed ? amount : [name, amount].filter(Boolean).join(': ');

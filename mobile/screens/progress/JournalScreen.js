@@ -1,13 +1,13 @@
-import { spanOfRun } from '@tracker/rules/tracking/runs';
+import { spanOfRun } from '@tracker/rules/plan/judgement';
 import { FlatList, View } from 'react-native';
 import { Banner } from '#/components/Banner';
 import { EmptyState } from '#/components/EmptyState';
 import { Heading } from '#/components/Text';
-import { Screen, screenContent } from '#/screens/shared/Screen';
 import { NotTracked, useIsTracked } from '#/screens/endings/NotTracked';
+import { Screen, screenContent } from '#/screens/shared/Screen';
 import { useUploads } from '#/stores/photos/uploads';
 import { useParticipation } from '#/stores/selectors';
-import { dayOf } from '#/stores/today';
+import { whenNow } from '#/stores/today';
 import { openNote } from '#/stores/tracking/noting';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
@@ -29,7 +29,7 @@ function Feed({ challengeId, navigation }) {
 
   function renderLine({ item: line, index }) {
     const earlier = runs[line.run];
-    const span = earlier && journal[index - 1]?.run !== line.run && spanOfRun(earlier, dayOf);
+    const span = earlier && journal[index - 1]?.run !== line.run && spanOfRun(earlier, whenNow());
     const edit = () => openNote({ challengeId, itemId: line.itemId, entryId: line.entry?.id });
     return (
       <View style={styles.row}>

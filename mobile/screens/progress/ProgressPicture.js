@@ -1,21 +1,20 @@
-import { skippedCount } from '@tracker/rules/plan/pace';
-import { describeRhythm } from '@tracker/rules/plan/planWords';
+import { describeBest, describeRhythm } from '@tracker/rules/plan/planWords';
 import { countOf } from '@tracker/rules/text';
+import { skippedCount } from '@tracker/rules/tracking/progress';
 import { View } from 'react-native';
 import { Logo } from '#/components/icons/Logo';
+import { ProgressRing } from '#/components/ProgressRing';
 import { Text } from '#/components/Text';
-import { FirstAndLast } from './FirstAndLast';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatSpan } from '#/utils/localDays';
 import { countFigure } from './countFigure';
 import { Figures } from './Figures';
-import { ProgressRing } from '#/components/ProgressRing';
+import { FirstAndLast } from './FirstAndLast';
 
 /** What is shared. It leaves out the notes and the reward, which are private, and `photos` unless given. */
 export function ProgressPicture({ ref, challenge, participation, history, photos }) {
   const styles = useStyles();
-  const { bestStreak, streakUnit } = history.standing;
   const { rhythm } = participation;
   const skipped = skippedCount(participation);
   const { label, value } = countFigure(challenge, participation);
@@ -27,7 +26,7 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
           {challenge.title}
         </Text>
         <Text variant="label" tone="muted" centred>
-          {formatSpan(history.firstDay, history.lastDay)}
+          {formatSpan(history.dates.first, history.dates.last)}
         </Text>
         {rhythm && (
           <Text variant="label" tone="muted" centred>
@@ -41,7 +40,7 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
         figures={[
           { label: skipped > 0 ? `${label}, ${skipped} skipped` : label, value },
           { label: 'Active', value: countOf(history.byDay.size, 'day') },
-          { label: 'Best streak', value: countOf(bestStreak, streakUnit) },
+          { label: 'Best streak', value: describeBest(history.standing) },
         ]}
       />
       <View style={styles.maker}>

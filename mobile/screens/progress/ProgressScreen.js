@@ -1,18 +1,21 @@
-import { paceOf } from '@tracker/rules/plan/countedPace';
-import { describeShortfall } from '@tracker/rules/plan/pace';
-import { describePeriod, describeRhythm, describeStatus } from '@tracker/rules/plan/planWords';
-import { isActive, isCompleted } from '@tracker/rules/tracking/states';
+import { completedDayOf } from '@tracker/rules/plan/judgement';
+import { describeShortfall, paceOf } from '@tracker/rules/plan/paceWords';
+import { describeBest, describePeriod, describeRhythm, describeStatus } from '@tracker/rules/plan/planWords';
 import { countOf } from '@tracker/rules/text';
+import { isActive, isCompleted } from '@tracker/rules/tracking/states';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { Card } from '#/components/Card';
 import { Fact } from '#/components/Fact';
+import { ProgressRing } from '#/components/ProgressRing';
 import { Heading } from '#/components/Text';
-import { JournalCard } from './JournalCard';
+import { NotTracked, useIsTracked } from '#/screens/endings/NotTracked';
+import { DaySheet } from '#/screens/logging/DaySheet';
 import { Screen } from '#/screens/shared/Screen';
 import { useChallenge, useParticipation } from '#/stores/selectors';
-import { useToday } from '#/stores/today';
+import { dayOf, useToday, whenNow } from '#/stores/today';
+import { useChartData } from '#/stores/tracking/useChartData';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { formatDay } from '#/utils/localDays';
@@ -22,13 +25,10 @@ import { MonthCalendar } from './charts/MonthCalendar';
 import { RunningTotal } from './charts/RunningTotal';
 import { WeekBars } from './charts/WeekBars';
 import { countFigure } from './countFigure';
-import { DaySheet } from '#/screens/logging/DaySheet';
 import { Figures } from './Figures';
-import { NotTracked, useIsTracked } from '#/screens/endings/NotTracked';
+import { JournalCard } from './JournalCard';
 import { PictureSheet } from './PictureSheet';
-import { ProgressRing } from '#/components/ProgressRing';
 import { RewardBanner } from './RewardBanner';
-import { completedDayOf, useChartData } from '#/stores/tracking/useChartData';
 
 export default function ProgressScreen({ route }) {
   const { challengeId } = route.params ?? {};
@@ -74,19 +74,19 @@ function Overview({ challenge, participation, history, today }) {
   const largeText = useLargeText();
   const { rhythm, finishBy, progress } = participation;
   const { standing, weekStart } = history;
-  const { status, streak, bestStreak, streakUnit } = standing;
+  const { status, streak, streakUnit } = standing;
   const { itemCount } = challenge;
   const active = isActive(participation);
   const waits = active && (status === 'upcoming' || status === 'paused');
   const details = [
     rhythm && describeRhythm(rhythm, weekStart),
-    !(waits && status === 'upcoming') && `Since ${formatDay(history.firstDay)}`,
+    !(waits && status === 'upcoming') && `Since ${formatDay(history.dates.first)}`,
     active && finishBy && status !== 'upcoming' && `Finish by ${formatDay(finishBy)}`,
     isCompleted(participation) && describeShortfall(participation, itemCount),
   ];
   const news = [
     waits ? describeStatus(standing, today) : active && describePeriod(standing),
-    active && paceOf(challenge, participation, { day: today, weekStart }, regionNumbers()),
+    ...(active ? Object.values(paceOf(challenge, participation, whenNow(), regionNumbers())) : []),
   ];
   return (
     <Card>
@@ -103,7 +103,7 @@ function Overview({ challenge, participation, history, today }) {
             </Fact>
           ))}
           {isCompleted(participation) && (
-            <Fact strong icon="trophy">{`Completed ${formatDay(completedDayOf(participation))}`}</Fact>
+            <Fact strong icon="trophy">{`Completed ${formatDay(completedDayOf(participation, dayOf))}`}</Fact>
           )}
         </View>
       </View>
@@ -111,7 +111,7 @@ function Overview({ challenge, participation, history, today }) {
         figures={[
           countFigure(challenge, participation),
           { label: 'Current streak', value: countOf(streak, streakUnit) },
-          { label: 'Best streak', value: countOf(bestStreak, streakUnit) },
+          { label: 'Best streak', value: describeBest(standing) },
         ]}
       />
     </Card>

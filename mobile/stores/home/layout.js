@@ -3,9 +3,9 @@ import { lostIds, staysOnItsList } from '@tracker/rules/views/shelves';
 import { create } from 'zustand';
 import { device, getRecords } from '#/stores/device';
 import { changedIds } from '#/stores/sync/tables';
-import { useToday } from '#/stores/today';
+import { useToday, whenNow } from '#/stores/today';
 import { onForeground } from '#/utils/platform/foreground';
-import { outlookIn, summaryOf, whenNow } from './outlooks';
+import { outlookIn, summaryOf } from './outlooks';
 
 /** Long enough for the screen in front to draw its own change first. */
 const SETTLE_MS = 200;

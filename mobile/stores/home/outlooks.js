@@ -1,12 +1,7 @@
-import { outlookOn, summariseDay } from '@tracker/rules/views/homeOrder';
 import { isActive } from '@tracker/rules/tracking/states';
-import { memberClock, useToday, useWeekStart } from '#/stores/today';
+import { outlookOn, summariseDay } from '@tracker/rules/views/homeOrder';
 
 const known = new WeakMap();
-
-export const whenNow = () => ({ day: useToday.getState(), weekStart: memberClock().weekStart });
-
-export const useWhen = () => ({ day: useToday(), weekStart: useWeekStart() });
 
 /** Worked out once for each record and day, so that a tick costs the same among 1,000 challenges. */
 export function outlookOf(participation, challenge, when) {

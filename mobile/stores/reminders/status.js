@@ -16,6 +16,8 @@ const QUIET_WORDS = {
   upcoming: () => 'Quiet until the challenge starts',
   paused: () => 'Quiet while the challenge is paused',
   done: () => 'Quiet: done for today',
+  missed: () => 'Quiet: you missed today',
+  between: () => 'Quiet until it is next due',
   reached: ({ rhythm }) => `Quiet: done for this ${periodOfRhythm(rhythm)}`,
 };
 

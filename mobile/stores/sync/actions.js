@@ -56,7 +56,8 @@ export function createActions({ dispatch, records, newId, today }) {
     createChallenge: (body) => queue('createChallenge', body.id, { body }),
 
     /** `seen` is the challenge as the editor opened it: only what differs from that is changed. */
-    editChallenge: (seen, edited) => queue('editChallenge', seen.id, { body: describeEdit(seen, edited) }),
+    editChallenge: (seen, edited) =>
+      queue('editChallenge', seen.id, { body: { ...describeEdit(seen, edited), editedOn: today() } }),
 
     deleteChallenge: (challengeId) => queue('deleteChallenge', challengeId),
 

@@ -1,4 +1,6 @@
-import { PARTICIPATION_FIELDS, pauseIdOf } from '@tracker/rules/tracking/participation';
+import { isTickedByHand, kindNamed } from '@tracker/rules/challenge/kinds';
+import { PARTICIPATION_FIELDS } from '@tracker/rules/tracking/participation';
+import { keyOfStamp } from '@tracker/rules/tracking/planChanges';
 import { PLAN_FIELDS } from '@tracker/rules/tracking/runs';
 import { ACTIVE, COMPLETED } from '@tracker/rules/tracking/states';
 import { isUnnamed, openTick, SIMPLE_TICK_FIELDS } from '@tracker/rules/tracking/ticks';
@@ -8,6 +10,8 @@ import { byStamp, isNewer, newerFields, pick } from './newerValues.js';
 const NO_RECORD = { ticks: {}, runs: [], keptNotes: {}, stamps: { ticks: {} } };
 
 const FINISH = ['completedAt', 'completedDay'];
+
+const GOES_WITH = { state: [...FINISH, 'abandonedDay'], rhythm: ['rhythmFrom', 'rhythms'] };
 
 /** The `{ at, body }` of each write that `mine` has had and `theirs` has not. See `lostWrites`. */
 export function lostParticipationWrites(mine, stored, challenge) {
@@ -34,21 +38,23 @@ export function lostParticipationWrites(mine, stored, challenge) {
 
 function joined(values, run) {
   const body = { run };
-  for (const { fields, pauses, itemId, change } of values) {
+  for (const { fields, keyed: [field, key, value] = [], itemId, change } of values) {
     Object.assign(body, fields);
-    if (pauses) body.pauses = { ...body.pauses, ...pauses };
+    if (field) body[field] = { ...body[field], [key]: value };
     if (change) body.ticks = { ...body.ticks, [itemId]: { ...change, ...body.ticks?.[itemId] } };
   }
   return body;
 }
 
 function lostFields(mine, theirs) {
-  const pauseStamps = Object.keys(mine.stamps).filter(pauseIdOf);
-  return newerFields(mine, theirs, [...PARTICIPATION_FIELDS, 'state', ...pauseStamps]).map(({ name, at }) => {
-    const pauseId = pauseIdOf(name);
-    if (pauseId) return { at, pauses: { [pauseId]: mine.pauses[pauseId] ?? null } };
-    return { at, fields: pick(mine, name === 'state' ? [name, ...FINISH] : [name]) };
-  });
+  const keyed = Object.keys(mine.stamps).filter(keyOfStamp);
+  return newerFields(mine, theirs, [...PARTICIPATION_FIELDS, ...Object.keys(GOES_WITH), ...keyed]).map(
+    ({ name, at }) => {
+      const { field, key } = keyOfStamp(name) ?? {};
+      if (field) return { at, keyed: [field, key, mine[field][key] ?? null] };
+      return { at, fields: pick(mine, [name, ...(GOES_WITH[name] ?? [])]) };
+    },
+  );
 }
 
 const lostTick = (mine, theirs) => (itemId) => {
@@ -70,7 +76,9 @@ const lostTick = (mine, theirs) => (itemId) => {
     ...ours.marks
       .filter(
         (mark) =>
-          !totalOf(mine, itemId).kind && lacks(stored)(mark) && isNewer(mark.at, stored.stamps.unticked),
+          isTickedByHand(kindNamed(totalOf(mine, itemId).kind)) &&
+          lacks(stored)(mark) &&
+          isNewer(mark.at, stored.stamps.unticked),
       )
       .map((mark) => ({
         at: mark.at,
@@ -94,7 +102,7 @@ function lostRun({ runs, stamps, ...present }, number) {
   const finish = run.completedAt && { state: COMPLETED, ...pick(run, FINISH) };
   const nextStart = pick(runs[number + 1] ?? present, ['startedAt', 'startedDay']);
   return [
-    { ...pick(run, [...PLAN_FIELDS, 'pauses']), ticks: Object.fromEntries(ticks), ...finish },
+    { ...pick(run, [...PLAN_FIELDS, 'pauses', 'misses']), ticks: Object.fromEntries(ticks), ...finish },
     { state: ACTIVE, doneItemIds: [], ...nextStart },
   ].map((body) => ({ at, body: { run: number, ...body } }));
 }

@@ -82,7 +82,7 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
 
     complete: (challengeId) => participate(challengeId, completion()),
 
-    abandon: (challengeId) => participate(challengeId, { state: ABANDONED }),
+    abandon: (challengeId) => participate(challengeId, { state: ABANDONED, abandonedDay: today() }),
 
     /** `plan` holds the new run's dates, if they change. Pauses that have begun go with the old run. */
     restart(challengeId, plan) {
@@ -92,16 +92,37 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
         startedAt: toIso(at),
         startedDay: today(),
         doneItemIds: [],
+        weekStart: records().profile.me.weekStart,
         ...(begun.length > 0 && { pauses: Object.fromEntries(begun.map(([id]) => [id, null])) }),
         ...plan,
       }));
     },
 
-    /** `plan` holds any of `rhythm`, `startOn`, `finishBy`, `reward` and `position`. */
+    /** `plan` holds any of `rhythm` with `rhythmFrom`, `startOn`, `finishBy`, `reward`, `strict` and `position`. */
     setPlan: (challengeId, plan) => participate(challengeId, plan),
 
     /** `pauses` holds `{ from, to }` by id, or null to remove one. `plan` holds what changes with them. */
     setPauses: (challengeId, pauses, plan) => participate(challengeId, { pauses, ...plan }),
+
+    /** Says that `day` was missed, or changes its `note`. `seenNote` is the text that the member began from. */
+    miss(challengeId, day, note, seenNote) {
+      const before = shown(challengeId).misses?.[day];
+      const write = (text, seen) =>
+        participate(challengeId, {
+          misses: { [day]: text === undefined ? {} : { note: text, seen: { note: seen } } },
+        });
+      write(note, seenNote ?? before?.note ?? '');
+      return () =>
+        before
+          ? write(before.note, note ?? before.note)
+          : participate(challengeId, { misses: { [day]: null } });
+    },
+
+    unmiss(challengeId, day) {
+      const { note } = shown(challengeId).misses[day];
+      participate(challengeId, { misses: { [day]: null } });
+      return () => participate(challengeId, { misses: { [day]: { note, seen: { note: '' } } } });
+    },
 
     /** Moves a tick to `day`, or sets its `note` or `photoId`. `seenNote` is the text that the member began from. */
     setTickDetails(

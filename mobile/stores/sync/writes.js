@@ -1,17 +1,5 @@
 import { applyChallengeWrite, newChallenge } from '@tracker/rules/challenge/challenge';
-import {
-  applyEntryWrite,
-  countEntry,
-  needsRecount,
-  outlivesDeletion,
-  recountEntries,
-} from '@tracker/rules/tracking/entries';
-import {
-  applyParticipationWrite,
-  fitToChallenge,
-  hasJustEnded,
-  newParticipation,
-} from '@tracker/rules/tracking/participation';
+import { applySaveWrite } from '@tracker/rules/challenge/save';
 import { applyProfileWrite } from '@tracker/rules/people/profile';
 import {
   applyReminderWrite,
@@ -20,8 +8,21 @@ import {
   newReminder,
 } from '@tracker/rules/reminders/reminder';
 import { RuleError } from '@tracker/rules/RuleError';
-import { applySaveWrite } from '@tracker/rules/challenge/save';
 import { mergeFields, toIso } from '@tracker/rules/stamps';
+import { editNeedsEntries, followEdit } from '@tracker/rules/tracking/edits';
+import {
+  applyEntryWrite,
+  countEntry,
+  needsRecount,
+  outlivesDeletion,
+  recountEntries,
+  takesLatest,
+} from '@tracker/rules/tracking/entries';
+import {
+  applyParticipationWrite,
+  hasJustEnded,
+  newParticipation,
+} from '@tracker/rules/tracking/participation';
 import { change, entriesOf, entryKey, entryRemovals, workingCopy } from './tables.js';
 
 const disableReminders = (reminders, at) =>
@@ -41,9 +42,16 @@ function entryChanges(tables, challengeId, id, rewrite) {
   if (!before && !after) return [];
   const isBeside = ({ itemId, day }) => itemId === before.itemId && day === before.day;
   const sameDay = before && entriesOf(tables, challengeId).filter(isBeside);
+  const counted = takesLatest(participation, before)
+    ? recountEntries(
+        participation,
+        challenge,
+        Object.values({ ...tables.entries[challengeId], [id]: after }).filter(Boolean),
+      )
+    : countEntry(participation, challenge, { before, after, sameDay });
   return [
     change('entries', entryKey(challengeId, id), after),
-    change('participations', challengeId, countEntry(participation, challenge, { before, after, sameDay })),
+    change('participations', challengeId, counted),
   ];
 }
 
@@ -67,12 +75,14 @@ const KINDS = {
     changes({ tables }, { challengeId, body, at }) {
       const challenge = applyChallengeWrite(readable(tables, challengeId), body, at);
       const participation = tables.participations[challengeId];
+      const entries =
+        participation && editNeedsEntries(participation, challenge) && entriesOf(tables, challengeId);
       return [
         change('challenges', challengeId, challenge),
         change(
           'participations',
           challengeId,
-          participation ? fitToChallenge(participation, challenge) : null,
+          participation ? followEdit(participation, challenge, at, entries) : null,
         ),
       ];
     },
