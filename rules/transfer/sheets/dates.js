@@ -67,10 +67,7 @@ export function readDate(cell, { serials = false } = {}) {
 /** Such as "13-May". It is tried in a leap year, for the sake of 29 February. */
 export const lacksYear = (cell) => !/^\d+[.,]\d+$/.test(cell) && Boolean(readDate(`${cell} 2024`));
 
-export function whyNoDate(number, cell) {
-  if (!cell) return `Row ${number}: it has no date.`;
-  return `Row ${number}: ${quoted(cell)} ${lacksYear(cell) ? 'has no year' : 'is not a date'}.`;
-}
+export const whyNoDate = (cell) => (lacksYear(cell) ? 'has no year' : 'is not a date');
 
 const differsIn = (orders, date) => orders.some((order) => date[order] !== date[orders[0]]);
 

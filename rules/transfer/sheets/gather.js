@@ -1,11 +1,8 @@
-import { amount as amountSchema } from '../../schemas/fields.js';
-import { validate } from '../../schemas/validate.js';
 import { toOneLine } from '../../text.js';
-import { convertAmount, dimensionOf } from '../../units.js';
-import { whyNoDate } from './dates.js';
+import { dimensionOf, secondsIn } from '../../units.js';
 import { quoted } from './questions.js';
-import { readValue, saysNotDone } from './values.js';
-import { DONE_OR_NOT } from './words.js';
+import { nameKey } from './rows.js';
+import { readValue } from './values.js';
 
 const UNNAMED = 'Imported history';
 
@@ -17,109 +14,93 @@ const COUNTED = /^(?:rep|set|lap|length|k?cal|calorie)s?$/i;
 
 /** "Run (km)" as `{ subject: 'Run', unit: 'km' }`. Either may be empty. */
 function splitHeading(heading) {
-  const words = heading.split(/[\s_()[\]]+/).filter(Boolean);
+  const words = heading
+    .replace(/\bh+:mm\b(?!:)/i, 'h')
+    .split(/[\s_()[\]]+/)
+    .filter(Boolean);
   const unit = dimensionOf(words.at(-1)) || COUNTED.test(words.at(-1)) ? words.pop() : '';
   return { subject: words.join(' '), unit };
 }
 
-/** Gives a function that names a column's history. A heading such as "km" needs the table's title or the file's name. */
-function titlerOf({ heading = '', number }, { isAlone, name, isLoop }) {
+/** A heading such as "km" needs the name of its row, its table or its file. */
+function titleOf({ heading, label, rowName, tableTitle }, isAlone, { name, isLoop }) {
   const { subject, unit } = splitHeading(heading);
   const isPlain = isLoop ? /^(?:value)?$/i.test(heading) : PLAIN_SUBJECT.test(subject);
-  return ({ rowName, tableTitle }) => {
-    const sheetName = tableTitle ?? name;
-    if (!isAlone) {
-      const owner = rowName ?? (isPlain && sheetName);
-      return { title: [owner, heading || `Column ${number}`].filter(Boolean).join(': '), unit };
+  if (!isAlone) return [rowName ?? (isPlain && (tableTitle ?? name)), label].filter(Boolean).join(': ');
+  return rowName ?? tableTitle ?? (isPlain ? (name ?? (unit ? heading : UNNAMED)) : heading);
+}
+
+/** The `unit` of a history: its heading's or else the earliest written, and minutes for durations. `bare` is that of a lone number. */
+function unitsOf({ heading, values }, reading) {
+  const headed = splitHeading(heading).unit;
+  const written = values
+    .map(({ cell, unit }) => (!headed && readValue(cell, reading).unit) || unit)
+    .filter(Boolean);
+  const has = (pattern) => values.some(({ cell }) => pattern.test(cell));
+  const first = headed || written[0] || (/distance|run/i.test(heading) && has(/\dk$/i) ? 'km' : '');
+  const bare = first === 'm' && (/time|duration/i.test(heading) || written.some(secondsIn)) ? 'min' : first;
+  return { bare, unit: secondsIn(bare) && (!headed || has(/\d:\d/)) ? 'min' : bare };
+}
+
+/** `zeros` are the days on which 0 was written, which only a limit counts. `rows` are those that said anything. */
+function readEntries(history, reading, problems) {
+  const { label, meanings, values } = history;
+  values.sort((a, b) => Number(a.day > b.day) - Number(a.day < b.day));
+  const { unit, bare } = unitsOf(history, reading);
+  // One word for every tick says no more than the tick.
+  const wordsDiffer = [...meanings.values()].filter(Boolean).length > 1;
+  const [entries, zeros, rows] = [[], [], []];
+  for (const { number, cell, day, dateCell, noDay, note, unit: beside } of values) {
+    const own = beside || bare;
+    const spelt = own !== unit && /^[\d.,:' ]+$/.test(cell) ? `${cell} ${own}` : cell;
+    const meant = meanings.get(cell.toLowerCase());
+    const { amount, problem } =
+      meant === undefined ? readValue(spelt, { ...reading, unit }) : { amount: meant };
+    if (amount === 0 && !noDay && /\d/.test(cell)) zeros.push(day);
+    if (amount === 0) continue;
+    rows.push(number);
+    const notes = [meant && wordsDiffer && cell !== note && cell, note].filter(Boolean);
+    if (noDay) problems.push({ number, cell: dateCell, cause: noDay });
+    else if (problem)
+      problems.push({ number, cell, cause: `under ${quoted(label)} was not understood. ${problem}` });
+    else entries.push({ day, amount, note: notes.join('\n') });
+  }
+  return { unit, entries, zeros, rows };
+}
+
+/**
+ * The `histories` in the counted `columns`, each `{ title, otherTitle, unit, entries }`, and their `problems`.
+ * `otherTitle` is what it would be called with more columns counted, or with fewer.
+ */
+export function gather(columns, reading) {
+  const [byKey, problems] = [new Map(), []];
+  const isAlone = columns.length === 1;
+  for (const { values, ...column } of columns) {
+    for (const value of values) {
+      const key = nameKey(`${column.label} ${column.tableTitle} ${value.rowName}`);
+      if (!byKey.has(key)) byKey.set(key, { ...column, rowName: value.rowName, values: [] });
+      byKey.get(key).values.push(value);
     }
-    if (isPlain) return { title: rowName ?? sheetName ?? (unit ? heading : UNNAMED), unit };
-    const owner = rowName ?? tableTitle;
+  }
+  const read = [...byKey.values()].map((history) => {
+    const { unit, ...found } = readEntries(history, reading, problems);
+    const [title, otherTitle] = [isAlone, !isAlone].map((alone) =>
+      toOneLine(titleOf(history, alone, reading)),
+    );
     // Beneath another name, a heading such as "Pages" says what is counted.
-    return { title: owner ?? heading, unit, counted: owner && heading };
-  };
-}
-
-/** With no column of values a row is one check-in, unless all that it says is "Missed" or the like. */
-function readCheckIn({ number, cells }, columns, ask) {
-  const telling = columns.filter(({ role, heading }) => role !== 'ignored' && (heading || role !== 'empty'));
-  const said = telling.flatMap(({ role, index }) => (role !== 'derived' && cells[index]) || []);
-  if (telling.length === 0) return { amount: 1 };
-  if (said.length > 0) return { amount: Number(!said.every(saysNotDone)) };
-  const sentence = `Row ${number} has a date, and nothing is marked beside it. What do such rows mean?`;
-  return { amount: Number(ask('bareRows', sentence, DONE_OR_NOT) === 'done') };
-}
-
-function readTable({ title: tableTitle, rows, columns }, reading, { historyOf, problems }) {
-  const { name, order, today, ask } = reading;
-  const withRole = (wanted) => columns.filter(({ role }) => role === wanted);
-  const [[nameColumn], noteColumns, valueColumns] = ['name', 'note', 'value'].map(withRole);
-  const sources = (valueColumns.length > 0 ? valueColumns : [{}]).map((column) => ({
-    ...column,
-    titleFor: titlerOf(column, { ...reading, isAlone: valueColumns.length < 2 }),
-  }));
-  for (const { heading } of withRole('derived'))
-    problems.push(`Column ${quoted(heading)} looks like a goal or a sum. Rename it to bring it in.`);
-
-  for (const row of rows) {
-    const { number, cells, date, dateCell } = row;
-    const day = date?.[order];
-    if (!day) {
-      problems.push(whyNoDate(number, dateCell));
-      continue;
-    }
-    const rowName = nameColumn && (cells[nameColumn.index] || name || UNNAMED);
-    const notes = noteColumns.map(({ index }) => cells[index]).filter(Boolean);
-    let [isUsed, isEarly] = [false, false];
-    for (const column of sources) {
-      const cell = cells[column.index] ?? '';
-      const { amount, unit, note, problem } = column.role
-        ? (column.meanings?.get(cell.toLowerCase()) ?? readValue(cell, reading))
-        : readCheckIn(row, columns, ask);
-      const { entries } = historyOf(column.titleFor({ rowName, tableTitle }));
-      const source = { row: number, column: column.number, cell };
-      if (problem) problems.push(notUnderstood(source, problem));
-      if (amount > 0 && day > today) isEarly = true;
-      else if (amount > 0)
-        entries.push({ day, amount, note: [note ?? [], notes].flat().join('\n'), unit, source });
-      isUsed ||= amount !== 0;
-    }
-    if (isEarly) problems.push(`Row ${number}: ${quoted(dateCell)} is still to come.`);
-    if (notes.length > 0 && !isUsed)
-      problems.push(`Row ${number}: nothing was done, so the note ${quoted(notes.join('\n'))} is left out.`);
-  }
-}
-
-const notUnderstood = ({ row, column, cell }, reason) =>
-  `Row ${row}, column ${column}: ${quoted(cell)} was not understood. ${reason}`;
-
-function convert(amount, from, to) {
-  const ratio = convertAmount(1, from, to);
-  if (!ratio) return { problem: `This is counted in ${to}, not ${quoted(from)}.` };
-  const { value, problems } = validate(amountSchema(`In ${to} it`), Number((amount * ratio).toFixed(3)));
-  return { amount: value, problem: problems?.[0].message };
-}
-
-/** Oldest first, and all in one unit: the heading's, or else the first that was written. */
-function inOneUnit({ title, unit: headed, counted, entries: written }, problems) {
-  written.sort((a, b) => Number(a.day > b.day) - Number(a.day < b.day));
-  const unit = headed || written.find((entry) => entry.unit)?.unit || counted || '';
-  const entries = written.flatMap((entry) => {
-    const { amount, problem } = entry.unit ? convert(entry.amount, entry.unit, unit) : entry;
-    if (problem) problems.push(notUnderstood(entry.source, problem));
-    return problem ? [] : { day: entry.day, amount, note: entry.note };
+    const saysUnit = !title.includes(history.heading) && !PLAIN_SUBJECT.test(history.heading);
+    return {
+      ...found,
+      title,
+      otherTitle,
+      heading: history.heading,
+      unit: unit || (saysUnit ? history.heading : ''),
+    };
   });
-  return { title, unit, entries };
-}
-
-/** The tables' `histories`, each `{ title, unit, entries }`, and the `problems` with their rows. */
-export function gather(tables, reading) {
-  const [byTitle, problems] = [new Map(), []];
-  function historyOf({ title, ...measure }) {
-    const key = `${toOneLine(title)}\n${measure.unit}`.toLowerCase();
-    if (!byTitle.has(key)) byTitle.set(key, { title: toOneLine(title), ...measure, entries: [] });
-    return byTitle.get(key);
-  }
-  for (const table of tables) readTable(table, reading, { historyOf, problems });
-  const histories = [...byTitle.values()].map((history) => inOneUnit(history, problems));
-  return { histories: histories.filter(({ entries }) => entries.length > 0), problems };
+  const used = new Set(read.flatMap(({ rows }) => rows));
+  for (const { number, note } of columns[0].values.filter(
+    (row) => row.note && row.day && !used.has(row.number),
+  ))
+    problems.push({ number, cell: note, cause: 'is a note on a day when nothing was done.' });
+  return { histories: read.filter(({ entries }) => entries.length > 0), problems };
 }

@@ -1,9 +1,10 @@
 import { isDay } from '../../days.js';
 import { quoted, Unreadable } from './questions.js';
+import { indexesOf } from './rows.js';
 
 const ONE_HABIT_HEADER = /^date,value,notes$/i;
 
-export const isLoopWord = (cell) => /^yes_(?:manual|auto)$/i.test(cell);
+const isLoopWord = (cell) => /^yes_(?:manual|auto)$/i.test(cell);
 
 const isLoopValue = (cell) => /^(?:-1|\d+|no|skip|unknown)$/i.test(cell);
 
@@ -19,8 +20,17 @@ function hasLoopLayout({ header, rows }) {
   return isNewestFirst && (isOfOneHabit || isOfAllHabits({ header, rows }));
 }
 
+/** The columns that would hold habits, whatever they are called. */
+export const loopColumns = ({ header, rows }) =>
+  ONE_HABIT_HEADER.test(header.join())
+    ? [1]
+    : indexesOf(rows).filter((index) => index > 0 && header[index] !== '');
+
 /** Loop's own words settle it. A file of bare numbers needs two other signs, and with one the member is asked. */
-export function isFromLoop(table, values, fileName, ask) {
+export function isFromLoop(table, fileName, ask) {
+  const values = table.rows.flatMap(({ number, cells }) =>
+    loopColumns(table).map((index) => ({ number, cell: cells[index] ?? '' })),
+  );
   const cells = values.map(({ cell }) => cell);
   if (cells.some(isLoopWord)) return true;
   if (!cells.every(isLoopValue)) return false;

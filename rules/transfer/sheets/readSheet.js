@@ -1,56 +1,110 @@
-import { withRoles } from './columns.js';
-import { settleOrder } from './dates.js';
+import { readDate, settleOrder, whyNoDate } from './dates.js';
 import { gather } from './gather.js';
 import { checkLoopHeadings, isFromLoop } from './loop.js';
-import { askerOf, Unreadable } from './questions.js';
-import { readRows } from './rows.js';
-import { findTables } from './tables.js';
-import { settleDecimal } from './values.js';
-import { settleWords } from './words.js';
+import { completeChoice, describeColumns } from './proposal.js';
+import { askerOf, tellProblems, Unreadable } from './questions.js';
+import { nameKey, readRows } from './rows.js';
+import { dateColumnFor, findTable } from './table.js';
+import { isCrossMissed, settleDecimal, settleWords } from './values.js';
+
+const HABITBULL_HEADER = /^HabitName,HabitDescription,HabitCategory,CalendarDate,Value/;
 
 /**
- * Reads a CSV history: a row for each check-in, or a column for each habit. Gives `challenges`, each
- * `{ title, entries: [{ day, amount, note }] }` with the oldest first, their `units`, and `problems` as sentences.
- * Where the file could mean two things it guesses neither: `question` is then `{ option, choices }`, and the
- * answer comes back as that option. `name` is for a history that the file does not name, and `isLoop` says that
- * it is from Loop Habit Tracker. Nothing is done on a day after `today`.
+ * Reads a CSV history. Gives `challenges`, each `{ title, entries: [{ day, amount, note }] }` with the oldest
+ * first, their `units` and `details`, and `problems` as sentences.
+ * - `date`, `count`, `note`, `only` and `split` choose columns, from 0, and those left out are proposed. `count` may
+ *   list several, and `split` makes a challenge of each name in its column. `sheet` has what there is to choose from.
+ * - Where a file could mean two things, `question` is `{ option, choices }`, and the answer comes back as that option.
+ * - `name` is for a history that the file does not name. Nothing is done on a day after `today`.
  */
-export function readHistory(text, { name, isLoop, today, ...answers } = {}) {
+export function readHistory(text, choice) {
+  const { name, today, ...chosen } = choice ?? {};
+  const ask = askerOf(chosen);
+  let sheet;
   try {
-    return readSheet(readRows(text), { name, isLoop, today, ask: askerOf(answers) });
+    const table = findTable(readRows(text));
+    const columns = describeColumns(table);
+    checkChoice(chosen, columns);
+    const isLoop = chosen.isLoop ?? isFromLoop(table, name ?? '', ask);
+    if (isLoop) checkLoopHeadings(table);
+    const whole = completeChoice(table, columns, chosen, isLoop);
+    if (!isLoop && !HABITBULL_HEADER.test(table.header.join()))
+      sheet = { columns, rows: table.rows, choice: whole };
+    return { ...readChosen({ ...table, columns }, whole, { name, today, isLoop, ask }), sheet };
   } catch (error) {
     if (!(error instanceof Unreadable)) throw error;
-    return { challenges: [], problems: [error.message], units: [], question: error.question };
+    return { challenges: [], problems: [error.message], units: [], question: error.question, sheet };
   }
 }
 
-const datedIn = ({ rows }) => rows.filter(({ date }) => date);
-
-function valuesIn(table) {
-  const columns = table.columns.filter(({ role }) => role === 'value');
-  return datedIn(table).flatMap(({ number, cells }) =>
-    columns.map(({ index }) => ({ number, cell: cells[index] ?? '' })),
-  );
+function checkChoice({ date, count, note, only, split }, columns) {
+  const missing = [date, count, note, only?.column, split]
+    .flat()
+    .find((index) => index != null && !columns[index]);
+  if (missing !== undefined) throw new Unreadable(`This sheet has no column ${Number(missing) + 1}.`);
 }
 
-function readSheet(rows, options) {
-  const { name = '', ask } = options;
-  const found = findTables(rows, ask);
-  const order = settleOrder(found.tables.flatMap(datedIn), ask);
-  const tables = found.tables.map((table) => {
-    const dated = datedIn(table);
-    return { ...table, columns: settleWords(withRoles(table.columns, dated), dated, ask) };
-  });
-  const values = tables.flatMap(valuesIn);
-  const decimal = settleDecimal(values, ask);
-  const isLoop = options.isLoop ?? isFromLoop(tables[0], values, name, ask);
-  if (isLoop) checkLoopHeadings(tables[0]);
+/** A counted column's `values`: for each chosen row its cell, and what stands beside it. Without `index`, each is a tick. */
+function cutColumn(table, { date, note, only, split, unit }, index, name) {
+  const { header, above, rows, dateIn } = table;
+  const dates = dateColumnFor(table, date, index);
+  const titles = above.filter(({ cells }) => !cells.some((cell) => readDate(cell)));
+  const titleFrom = (start) => titles.flatMap(({ cells }) => cells.slice(start)).find(Boolean);
+  const heading = header[index] ?? '';
+  const isTwin = header.some((other, at) => at < index && at > dates && other === heading);
+  const label = heading
+    ? heading + (isTwin ? ` (column ${index + 1})` : '')
+    : `Column ${(index ?? date) + 1}`;
+  const values = rows
+    .filter(
+      ({ cells }) => !only || only.values.some((value) => nameKey(value) === nameKey(cells[only.column])),
+    )
+    .map(({ number, cells }) => ({
+      number,
+      cell: index === undefined ? '1' : (cells[index] ?? ''),
+      date: dateIn({ cells }, dates),
+      dateCell: cells[dates],
+      note: cells[note] ?? '',
+      unit: Math.abs(index - unit) === 1 ? cells[unit] : '',
+      rowName: split === null ? undefined : cells[split] || name,
+    }));
+  return { heading, label, tableTitle: titleFrom(dates - date) ?? titleFrom(0), values };
+}
 
-  const { histories, problems: rowProblems } = gather(tables, { ...options, order, decimal, isLoop });
-  const problems = [...found.problems, ...rowProblems];
+function readChosen(table, choice, { ask, today, ...options }) {
+  const counted = choice.count.length > 0 ? choice.count : [undefined];
+  const cut = counted.map((index) => cutColumn(table, choice, index, options.name));
+  const values = cut.flatMap((column) => column.values);
+  const dated = values.filter(({ date }) => date);
+  const order = settleOrder(dated, ask);
+  for (const value of values) {
+    value.day = value.date?.[order] ?? '';
+    if (!value.dateCell) value.noDay = 'there is no date.';
+    else if (!value.day) value.noDay = `${whyNoDate(value.dateCell)}.`;
+    else if (value.day > today) value.noDay = 'is still to come.';
+  }
+  const columns = cut.map((column) => ({
+    ...column,
+    meanings: settleWords(
+      column.values.filter(({ day }) => day),
+      column.label,
+      ask,
+    ),
+  }));
+  if (isCrossMissed(dated, ask)) for (const { meanings } of columns) meanings.set('x', 0);
+  const figures = table.columns.flatMap(({ holds, cells }) => (holds === 'figures' ? cells : []));
+  const decimal = settleDecimal(dated, [...figures, ...dated.map(({ cell }) => cell)], ask);
+
+  const { histories, problems } = gather(columns, { ...options, decimal });
+  const strays = table.above.filter(({ cells }) => cells.some((cell) => readDate(cell)));
+  const told = tellProblems([
+    ...strays.map(({ number }) => ({ number, cause: 'there is a date above the headings.' })),
+    ...problems,
+  ]);
   return {
     challenges: histories.map(({ title, entries }) => ({ title, entries })),
-    problems: histories.length + problems.length > 0 ? problems : ['No row has anything that was done.'],
+    problems: histories.length + told.length > 0 ? told : ['No row has anything that was done.'],
     units: histories.map(({ unit }) => unit),
+    details: histories.map(({ otherTitle, heading, zeros }) => ({ otherTitle, heading, zeros })),
   };
 }

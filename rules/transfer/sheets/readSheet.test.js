@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { LIBRARY, RUNNERS_LOG, RUNNING_SITE, WATCH } from '../../../server/testing/sampleSheets.js';
 import { readHistory } from './readSheet.js';
 
 /** Each challenge as "title: day amount note, ...", with days in March 2026 cut to their date. */
@@ -42,21 +43,19 @@ const CASES = {
     ['Books: 04 1 Emma, 09 1 Dune'],
   ],
   'a column of amounts, most of them faulty': [
-    'Date,Save\n2026-03-04,£5\n2026-03-05,-4\n2026-03-06,0.0001\n',
+    'Date,Save\n2026-03-04,£5\n2026-03-05,-4\n2026-03-06,-1\n',
     [
       'Save: 04 5',
-      'Row 3, column 2: “-4” was not understood. The amount must be more than 0.',
-      'Row 4, column 2: “0.0001” was not understood. The amount must be more than 0.',
+      'Rows 3–4: a cell such as “-4” under “Save” was not understood. The amount cannot be less than 0.',
     ],
   ],
   'rows that are not understood, each by its number': [
     'Date,Run,Note\n2026-03-04,5 km,\n2026-03-32,3,\n\n2026-03-06,-2,\n2026-03-07,0,Ill\nTotal,6,\n',
     [
       'Run: 04 5',
-      'Row 3: “2026-03-32” is not a date.',
-      'Row 5, column 2: “-2” was not understood. The amount must be more than 0.',
-      'Row 6: nothing was done, so the note “Ill” is left out.',
-      'Row 7: “Total” is not a date.',
+      'Rows 3, 7: a cell such as “2026-03-32” is not a date.',
+      'Row 5: “-2” under “Run” was not understood. The amount cannot be less than 0.',
+      'Row 6: “Ill” is a note on a day when nothing was done.',
     ],
   ],
   'missed and blank days as not done': [
@@ -73,7 +72,7 @@ const CASES = {
   ],
   "a member's sheet with an unheaded last column, which is not Loop's": [
     'Date,Words,Poems,\n2026-03-04,2000,1,\n2026-03-05,1500,2,\n',
-    ['Words: 04 2000, 05 1500', 'Poems: 04 1, 05 2'],
+    ['Words: 04 2000, 05 1500'],
   ],
   "Loop's older codes beside an amount that is not round": [
     'Date,Sing,Run,\n2026-03-05,2,4125,\n2026-03-04,1,-1,\n',
@@ -88,8 +87,9 @@ const CASES = {
     [
       'Walk: 04 2, 05 0.4, 06 1.609',
       'Play (h): 04 0.5, 05 0.25, 06 2, 07 1',
-      'Row 5, column 2: “6 laps” was not understood. This is counted in km, not “laps”.',
+      'Row 5: “6 laps” under “Walk” was not understood. This is counted in km, not “laps”.',
     ],
+    { count: [1, 2] },
   ],
   'tables side by side, each by its own dates': [
     'Date,Row,,Date,Row,,Date,Ski\n2026-03-04,1,,2026-03-14,3,,2026-03-24,5\n2026-03-05,2,,,,,2026-03-25,6\n',
@@ -97,7 +97,7 @@ const CASES = {
   ],
   'a table beneath a date': [
     'Lent,,\nBegun,2026-03-01,\n,,\nDay,Date,Done\n4,2026-03-04,x\n5,2026-03-05,\n',
-    ['Lent: 04 1', 'Row 2 is above the headings.'],
+    ['Lent: 04 1', 'Row 2: there is a date above the headings.'],
   ],
   'the year as last, though a slip fits only with it first': [
     'Date,Run\n14/03/26,5\n31/04/26,4\n',
@@ -114,6 +114,7 @@ const CASES = {
   'a plural as the same unit': [
     'Date,Lesen,Write\n2026-03-04,1 Seite,1 story\n2026-03-05,20 Seiten,2 stories\n',
     ['Lesen: 04 1, 05 20', 'Write: 04 1, 05 2'],
+    { count: [1, 2] },
   ],
   'words that all differ as notes': [
     'Books\nDate,Book\n2026-03-04,Dune\n2026-03-05,Emma\n2026-03-06,Kim\n',
@@ -125,16 +126,71 @@ const CASES = {
   ],
   'numbering, goals and sums as no habits': [
     '#,Year,Date,Words,Goal,Running total\n1,2026,2026-03-04,700,500,700\n2,2026,2026-03-05,300,600,1000\n',
-    [
-      'Words: 04 700, 05 300',
-      'Column “Goal” looks like a goal or a sum. Rename it to bring it in.',
-      'Column “Running total” looks like a goal or a sum. Rename it to bring it in.',
-    ],
+    ['Words: 04 700, 05 300'],
   ],
+  'the day that was meant, and not the day it was sent': [
+    'Sent,Date,Run\n2026-03-05 08:00,2026-03-04,5\n',
+    ['Run: 04 5'],
+  ],
+  'every column of ticks, and no sum of them': [
+    'Date,Sing,Floss,Total\n2026-03-04,x,1,2\n2026-03-05,,1,1\n',
+    ['Sing: 04 1', 'Floss: 04 1, 05 1'],
+  ],
+  "a watch's commonest sport, by distance": [
+    WATCH,
+    ['Watch: 02 4.1 Towpath, 06 10.05 Hill loop'],
+    { name: 'Watch' },
+  ],
+  "a watch's rides, by time, in minutes": [
+    WATCH,
+    ['Time: 04 62.5'],
+    { name: 'Time', date: 1, count: 6, note: null, only: { column: 0, values: ['Cycling'] } },
+  ],
+  'the first of two columns of one name': [
+    RUNNING_SITE,
+    ['Site: 02 4.73 Early, 04 5.7 Late'],
+    { name: 'Site' },
+  ],
+  'both of them apart, with long decimals rounded': [
+    RUNNING_SITE,
+    ['Distance: 02 4.73, 04 5.7', 'Distance (column 8): 02 4731.5, 04 5704.3'],
+    { count: [5, 7], note: null },
+  ],
+  'a library as one a row, and the unread in one sentence': [
+    LIBRARY,
+    ['Library: 01 1 Persuasion, 09 1 Middlemarch', 'Rows 3, 5–6: there is no date.'],
+    { name: 'Library' },
+  ],
+  "a runner's log by its distance, whatever its other columns hold": [
+    RUNNERS_LOG,
+    [
+      'Log: 02 3.2, 03 5, 07 10',
+      'Row 4: “about six” under “Distance” was not understood. The amount must be a number, such as 5 or 5.3.',
+    ],
+    { name: 'Log' },
+  ],
+  'a Unit column': [
+    'Date,Activity,Amount,Unit\n2026-03-04,Walk,2,km\n2026-03-05,Walk,500,m\n2026-03-05,Read,1.5,hours\n',
+    ['Walk: 04 2, 05 0.5', 'Read: 05 90'],
+  ],
+  'hours and minutes where the heading says so': [
+    'Date,Sleep (h:mm),Play\n2026-03-04,7:35,1h 5m\n2026-03-05,8,15m\n',
+    ['Sleep (h:mm): 04 455, 05 480', 'Play: 04 65, 05 15'],
+    { count: [1, 2] },
+  ],
+  'no “m” among miles': [
+    'Date,Run (miles)\n2026-03-04,5m\n2026-03-05,5k\n',
+    ['Run (miles): 05 3.107', 'Row 2: “5m” under “Run (miles)” was not understood. Write “mi” or “metres”.'],
+  ],
+  'a sport however it is spelt, and a number with an exponent': [
+    'Sport,Date,Laps\nSwim,2026-03-04,4.10E+01\nswim.,2026-03-05,2\nRow,2026-03-06,9\n',
+    ['Laps: 04 41, 05 2'],
+  ],
+  'no column that it lacks': ['Date,Run\n2026-03-04,5\n', ['This sheet has no column 8.'], { count: 7 }],
 };
 
-for (const [name, [text, expected]] of Object.entries(CASES)) {
-  test(`it reads ${name}`, () => assert.deepEqual(summaryOf(text), expected));
+for (const [name, [text, expected, choice]] of Object.entries(CASES)) {
+  test(`it reads ${name}`, () => assert.deepEqual(summaryOf(text, choice), expected));
 }
 
 test('where a file could mean two things it asks, and takes the answer', () => {
@@ -151,10 +207,9 @@ const QUESTIONS = {
     ['Year first'],
     ['Run: 14 5, 15 4'],
   ],
-  'which of two dates counts': ['Sent,Date,Run\n2026-03-05 08:00,2026-03-04,5\n', ['“Date”'], ['Run: 04 5']],
   'what unknown words mean, once for all columns': [
     'Data,Joga,Bieg\n2026-03-04,TAK,NIE\n2026-03-05,NIE,TAK\n2026-03-06,NIE,\n',
-    ['Not done', 'Done'],
+    ['Done', 'Not done'],
     ['Joga: 04 1', 'Bieg: 05 1'],
   ],
   'whether words that vary are all ticks': [
@@ -163,9 +218,9 @@ const QUESTIONS = {
     ['Gym: 04 1 Back, 07 1 Chest'],
   ],
   'what an X means beside ticks': ['Date,Dry\n2026-03-04,✓\n2026-03-05,X\n', ['Not done'], ['Dry: 04 1']],
-  'what a bare date means among notes': [
+  'whether a note means done, where other days have none': [
     'Diary\nDate,Notes\n2026-03-04,Sunny\n2026-03-05,\n',
-    ['Not done'],
+    ['Done'],
     ['Diary: 04 1 Sunny'],
   ],
   "whether a file laid out as Loop's is Loop's": [
@@ -202,7 +257,7 @@ test('a fortnight of short dates settles where the year is', () => {
 test("a file's name titles a column that is only a measure, and tells Loop's file of one habit", () => {
   for (const [name, text, expected] of [
     ['Rowing', 'Date,km\n2026-03-04,5', ['Rowing: 04 5']],
-    ['Ski', 'Date,Distance (km),Falls\n2026-03-04,5,2', ['Ski: Distance (km): 04 5', 'Falls: 04 2']],
+    ['Ski', 'Date,Distance (km),Waxed\n2026-03-04,5,x', ['Ski: Distance (km): 04 5', 'Waxed: 04 1']],
     ['Checkmarks', 'Date,Value,Notes\n2026-03-04,4000,', ['Checkmarks: 04 4']],
   ]) {
     assert.deepEqual(summaryOf(text, { name }), expected);

@@ -13,7 +13,7 @@ export const SAMPLE_ROWS = 200;
 
 export const countIn = (list, test) => list.filter(test).length;
 
-export const widthOf = (rows) => rows.reduce((most, { cells }) => Math.max(most, cells.length), 0);
+const widthOf = (rows) => rows.reduce((most, { cells }) => Math.max(most, cells.length), 0);
 
 export const indexesOf = (rows) => Array.from({ length: widthOf(rows) }, (_, index) => index);
 
@@ -59,3 +59,6 @@ export function readRows(raw) {
     throw new Unreadable(`A history can have at most ${MOST_COLUMNS} columns.`);
   return rows;
 }
+
+/** "Running" and "running." name one thing. */
+export const nameKey = (cell = '') => cell.normalize('NFKC').toLowerCase().replace(/\.$/, '');

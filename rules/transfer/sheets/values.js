@@ -13,19 +13,21 @@ const NOT_DONE =
 /** Loop's numbers for unknown, no, a rest day, done and skipped. Any other is an amount, in thousandths. */
 const LOOP_CODES = { '-1': 0, 0: 0, 1: 0, 2: 1, 3: 0 };
 
-export const saysNotDone = (cell) => NOT_DONE.test(cell);
-
 /** A word or a sign that is known to mean done, or not done. */
-export const isMark = (cell) => DONE.test(cell) || saysNotDone(cell);
+export const isMark = (cell) => DONE.test(cell) || NOT_DONE.test(cell);
 
-/** A cell as `{ amount, unit }`, where 0 is "not done", or as `{ problem }`. */
-export function readValue(cell, { decimal, isLoop }) {
+/** A cell as `{ amount, unit }`, where 0 is "not done", or as `{ problem }`. With `unit`, it is converted into that. */
+export function readValue(cell, { decimal = '.', isLoop, unit: into } = {}) {
   if (isMark(cell)) return { amount: Number(DONE.test(cell)) };
   if (isLoop && Object.hasOwn(LOOP_CODES, cell)) return { amount: LOOP_CODES[cell] };
-  if (isLoop && /^\d+$/.test(cell)) return readValue(String(cell / 1000), { decimal: '.' });
-  const { value, unit, problem } = readAmount(cell, REGIONS[decimal]);
+  if (isLoop && /^\d+$/.test(cell)) return readValue(String(cell / 1000));
+  if (/^\d(?:\.\d+)?e[+-]0\d$/i.test(cell)) return readValue(Number(cell).toFixed(4), { unit: into });
+  if (/^mi(?:les?)?$/i.test(into) && /\d ?m$/i.test(cell)) return { problem: 'Write “mi” or “metres”.' };
+  const { value, unit, problem } = readAmount(cell, REGIONS[decimal], { unit: into, mayBeZero: true });
   return problem ? { problem } : { amount: value, unit };
 }
+
+export const isFigure = (cell) => /^\P{L}*\p{Nd}/u.test(cell) || (!isMark(cell) && !readValue(cell).problem);
 
 /** Such as "1,378". */
 const readsBothWays = (cell) => {
@@ -33,9 +35,11 @@ const readsBothWays = (cell) => {
   return point !== comma;
 };
 
-/** The decimal mark that `values`, each `{ number, cell }`, settle, or else that the member does. */
-export function settleDecimal(values, ask) {
-  const marks = new Set(values.flatMap(({ cell }) => /\d([.,])\d{1,2}(?![\d.,])/.exec(cell)?.[1] ?? []));
+/** The decimal mark of `values`, each `{ number, cell }`: as the sheet's `figures` settle it, or else the member. */
+export function settleDecimal(values, figures, ask) {
+  const marks = new Set(
+    figures.flatMap((cell) => /\d([.,])(?:\d\d?|\d{4,})(?![\d.,])/.exec(cell)?.[1] ?? []),
+  );
   if (marks.size === 1) return [...marks][0];
   const doubtful = values.find(({ cell }) => readsBothWays(cell));
   if (!doubtful) return '.';
@@ -43,4 +47,34 @@ export function settleDecimal(values, ask) {
     '.': 'The point, as in 5.3',
     ',': 'The comma, as in 5,3',
   });
+}
+
+const DONE_OR_NOT = { done: 'Done', missed: 'Not done' };
+
+/** Beside one of these, an X may be a cross and not a tick. */
+const TICK_OR_RING = /^[✓✔✅☑√vo○◯〇⭕]\ufe0f?$/iu;
+
+/** What the member means by each unknown word among a column's `values`: a Map from it, in lower case, to an amount. */
+export function settleWords(values, heading, ask) {
+  const meanings = new Map();
+  const words = values.filter(({ cell }) => !isMark(cell));
+  let answer;
+  for (const { number, cell } of words.some(({ cell }) => isFigure(cell)) ? [] : words) {
+    const sentence = `Row ${number}: what does ${quoted(cell)} mean under ${quoted(heading)}?`;
+    if (answer !== 'allDone')
+      answer = ask(`word ${cell.toLowerCase()}`, sentence, {
+        ...DONE_OR_NOT,
+        allDone: 'Done, like every other word',
+      });
+    if (!meanings.has(cell.toLowerCase())) meanings.set(cell.toLowerCase(), Number(answer !== 'missed'));
+  }
+  return meanings;
+}
+
+export function isCrossMissed(values, ask) {
+  const [cross, tick] = [/^x$/i, TICK_OR_RING].map(
+    (mark) => values.find(({ cell }) => mark.test(cell))?.cell,
+  );
+  const sentence = `This sheet has both ${quoted(tick)} and ${quoted(cross)}. What does ${quoted(cross)} mean?`;
+  return Boolean(cross && tick) && ask('cross', sentence, DONE_OR_NOT) === 'missed';
 }
