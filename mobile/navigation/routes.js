@@ -47,6 +47,6 @@ export const STACK_ROUTES = {
   Password: { path: 'password', load: () => require('#/screens/account/PasswordScreen') },
   Suggest: { path: 'suggest', load: () => require('#/screens/discover/SuggestScreen') },
   Interests: { path: 'interests', load: () => require('#/screens/account/InterestsScreen') },
-  Import: { path: 'import', load: () => require('#/screens/account/ImportScreen') },
+  Import: { path: 'import', load: () => require('#/screens/importing/ImportScreen') },
   SetAside: { path: 'set-aside', load: () => require('#/screens/account/SetAsideScreen') },
 };

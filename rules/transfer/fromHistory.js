@@ -1,29 +1,8 @@
-import { addAmounts } from '../addAmounts.js';
 import { LIMITS } from '../limits.js';
 import { text } from '../schemas/fields.js';
 import { validate } from '../schemas/validate.js';
 import { excerptOf, textLength } from '../text.js';
-
-const USUAL_DAYS = [30, 100, 365, 730, LIMITS.daysMax];
-
-/** 1, 2 or 5 and some noughts: the next such number above the total. */
-function roundTarget(total) {
-  const power = 10 ** Math.max(0, Math.floor(Math.log10(total)));
-  return Math.min(
-    LIMITS.amount,
-    [1, 2, 5, 10].map((step) => step * power).find((target) => target > total),
-  );
-}
-
-function goalAfter(entries, unit) {
-  const isOneADay =
-    entries.every(({ amount }) => amount === 1) &&
-    new Set(entries.map((entry) => entry.day)).size === entries.length;
-  const length = isOneADay && USUAL_DAYS.find((count) => count > entries.length);
-  if (length) return { days: length };
-  const total = entries.reduce((sum, { amount }) => addAmounts(sum, amount), 0);
-  return { target: roundTarget(total), unit: textLength(unit) <= LIMITS.unit ? unit : '' };
-}
+import { proposeGoal } from './historyGoal.js';
 
 /** A row has no id, so it is known by its day and amount, and its place among any that share them. */
 function withSources(entries) {
@@ -35,8 +14,8 @@ function withSources(entries) {
   });
 }
 
-/** What `readHistory` gave, as `readExport` gives it: a daily or an amount challenge with a round goal ahead. */
-export function challengesOfHistory({ challenges: histories, problems: rowProblems, units }) {
+/** What `readHistory` gave, as `readExport` gives it. Each keeps its `history`, for the member to place otherwise. */
+export function challengesOfHistory({ challenges: histories, problems: rowProblems, units, details = [] }) {
   const problems = [...rowProblems];
   const challenges = histories.flatMap(({ title: whole, entries }, index) => {
     const title = excerptOf(whole, LIMITS.title - 1);
@@ -48,20 +27,25 @@ export function challengesOfHistory({ challenges: histories, problems: rowProble
       problems.push(`“${title}” is left out. ${refusal}`);
       return [];
     }
-    const fitted = entries.map((entry) => {
-      if (textLength(entry.note) <= LIMITS.note) return { ...entry, itemId: 'item' };
-      problems.push(`“${title}”: the note of ${entry.day} is cut to ${LIMITS.note} characters.`);
-      return { ...entry, itemId: 'item', note: excerptOf(entry.note, LIMITS.note - 1) };
-    });
-    const [{ day: startedDay }] = entries;
+    const isLong = ({ note }) => textLength(note) > LIMITS.note;
+    const cutOn = entries.filter(isLong).map(({ day }) => day);
+    if (cutOn.length > 0) problems.push(`“${title}”: notes are cut to ${LIMITS.note} characters on ${cutOn.join(', ')}.`);
+    const fitted = entries.map((entry) => ({
+      ...entry,
+      itemId: 'item',
+      note: isLong(entry) ? excerptOf(entry.note, LIMITS.note - 1) : entry.note,
+    }));
+    const history = { zeros: [], ...details[index], unit: units[index], entries: withSources(fitted) };
+    const { item, rhythm } = proposeGoal(history, title);
     return {
       source: title.toLowerCase(),
       isOwn: true,
-      challenge: { title, items: [{ id: 'item', text: title, ...goalAfter(entries, units[index]) }] },
-      progress: { startedDay },
+      challenge: { title, items: [{ id: 'item', text: title, ...item }] },
+      progress: { startedDay: entries[0].day, ...(rhythm && { rhythm }) },
       runs: [],
-      entries: withSources(fitted),
+      entries: history.entries,
       reminders: [],
+      history,
     };
   });
   return { challenges, problems };

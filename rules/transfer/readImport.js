@@ -15,8 +15,8 @@ const toText = (bytes) => new TextDecoder().decode(bytes);
 const titleIn = (fileName) => fileName.replace(/(?: ?\(\d\d?\))?\.\w+$/, '');
 
 /**
- * What a file holds for a member's account: `{ challenges, problems }`, with the `question` of `readHistory` if it
- * has one, and for an export its `settings`, `drafts` and `photoOf(id)`. `answers` go to `readHistory`.
+ * What a file holds for a member's account: `{ challenges, problems }`, with the `question` and `sheet` of
+ * `readHistory`, and for an export its `settings`, `drafts` and `photoOf(id)`. `answers` go to `readHistory`.
  * Throws a RuleError for a file that cannot be read at all.
  */
 export function readImport(bytes, { name = '', ...answers } = {}) {
@@ -34,7 +34,7 @@ export function readImport(bytes, { name = '', ...answers } = {}) {
   }
   if (bytes.length > LIMITS.historyBytes) throw tooLarge('This history', LIMITS.historyBytes);
   const history = readHistory(toText(bytes), { name: titleIn(name) || undefined, ...answers });
-  return { ...challengesOfHistory(history), question: history.question };
+  return { ...challengesOfHistory(history), question: history.question, sheet: history.sheet };
 }
 
 function readZip({ sizes, read }) {

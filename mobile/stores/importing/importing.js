@@ -3,10 +3,11 @@ import { RuleError } from '@tracker/rules/RuleError';
 import { getDocumentAsync } from 'expo-document-picker';
 import { create } from 'zustand';
 import { explain } from '#/stores/attempt';
-import { accountIdNow, device } from '#/stores/device';
+import { accountIdNow, device, getRecords } from '#/stores/device';
 import { refreshToday } from '#/stores/today';
 import { loadLazyKit } from '#/utils/platform/lazyKit';
 import { readLocalFile } from '#/utils/platform/storage/photoFiles';
+import { placeAll, updateFigures } from './placing';
 import { runImport } from './runImport';
 
 /**
@@ -29,13 +30,18 @@ async function orExplain(work) {
   }
 }
 
-async function preview(file, answers = {}) {
+/** What the member picked for a history outlasts a change of columns that leaves that history as it was. */
+const keyOf = ({ source, history }, index) => (history ? `${source}\n${history.heading}` : index);
+
+const withPicks = (found, picks) => ({
+  ...found,
+  challenges: found.challenges.map((each, index) => ({ ...each, ...picks[keyOf(each, index)] })),
+});
+
+async function preview(file, answers = {}, picks = {}) {
   const { readImport } = await loadLazyKit();
-  show({
-    file,
-    answers,
-    found: readImport(file.bytes, { name: file.name, today: refreshToday(), ...answers }),
-  });
+  const found = readImport(file.bytes, { name: file.name, today: refreshToday(), ...answers });
+  show({ file, answers, picks, found: withPicks(found, picks) });
 }
 
 export const chooseFile = () =>
@@ -50,28 +56,39 @@ export const chooseFile = () =>
     await preview({ name, bytes: await readLocalFile(uri) });
   });
 
-export function answerQuestion(answer) {
-  const { file, answers, found } = useImport.getState();
-  return orExplain(() => preview(file, { ...answers, [found.question.option]: answer }));
+function readAgain(changes) {
+  const { file, answers, picks } = useImport.getState();
+  return orExplain(() => preview(file, { ...answers, ...changes }, picks));
 }
 
-/** `choice` holds `isLeftOut`, or `isApart` for a new challenge though it could join one. */
+export const answerQuestion = (answer) => readAgain({ [useImport.getState().found.question.option]: answer });
+
+/** Changes some of the sheet's `choice`, and keeps the rest as it is shown. */
+export const chooseColumns = (changes) => readAgain({ ...useImport.getState().found.sheet.choice, ...changes });
+
+/** `choice` holds `isLeftOut`, `isApart` for a new challenge though it could join one, or what placing.js takes. */
 export const chooseFor = (index, choice) =>
-  useImport.setState(({ found }) => ({
-    found: {
-      ...found,
-      challenges: found.challenges.map((each, at) => (at === index ? { ...each, ...choice } : each)),
-    },
-  }));
+  useImport.setState(({ found, picks: before }) => {
+    const key = keyOf(found.challenges[index], index);
+    const picks = { ...before, [key]: { ...before[key], ...choice } };
+    return { picks, found: withPicks(found, picks) };
+  });
+
+/** Corrected figures go first, so that the import finds their rows already there. */
+async function bringIn(found, report) {
+  const placed = placeAll(found.challenges, getRecords()).filter((each) => !each.found.isLeftOut);
+  const undos = updateFigures(placed);
+  const result = await runImport({ ...found, challenges: placed.map((each) => each.found) }, report);
+  return { ...result, added: result.added + undos.length, undo: () => [result.undo, ...undos].forEach((undo) => undo()) };
+}
 
 export function confirmImport() {
   const { file, found, undoable } = useImport.getState();
   if (!found) return undefined;
   const [accountId, { name }] = [accountIdNow(), file];
-  const chosen = { ...found, challenges: found.challenges.filter(({ isLeftOut }) => !isLeftOut) };
   show({ percent: 0 });
   return orExplain(async () => {
-    const { failure, undo, ...result } = await runImport(chosen, (percent) => show({ percent }));
+    const { failure, undo, ...result } = await bringIn(found, (percent) => show({ percent }));
     const canUndo = result.added > 0 && accountIdNow() === accountId;
     show({
       result,

@@ -33,7 +33,7 @@ export default function ImportScreen({ navigation }) {
         <Card title="Bring your history">
           <Text tone="muted">
             Choose an export of Challenge Tracker, HabitBull or Loop, or a CSV sheet of your own with a column
-            of dates. You see what it holds before anything is added.
+            of dates. You choose what to count and where it goes before anything is added.
           </Text>
           <Button
             kind={result ? 'soft' : 'solid'}

@@ -1,17 +1,19 @@
 import { countOf } from '@tracker/rules/text';
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
 import { Button } from '#/components/Button';
 import { Card } from '#/components/Card';
 import { Text } from '#/components/Text';
 import { useRecords } from '#/stores/device';
-import { foreseeTargets } from '#/stores/importing/findTarget';
 import { answerQuestion, cancelImport, chooseFor, confirmImport } from '#/stores/importing/importing';
+import { placeAll } from '#/stores/importing/placing';
+import { HistoryRow } from './HistoryRow';
 import { ImportProblems } from './ImportProblems';
 import { ImportRow } from './ImportRow';
+import { SheetColumns } from './SheetColumns';
 
 const ROWS_AT_A_TIME = 50;
 
-export const ImportPreview = (found) => (found.question ? <Question {...found} /> : <Findings {...found} />);
+export const ImportPreview = (found) => (<>{found.sheet && <SheetColumns {...found.sheet} />}{found.question ? <Question {...found} /> : <Findings {...found} />}</>);
 
 function Question({ question, problems }) {
   return (
@@ -28,26 +30,16 @@ function Question({ question, problems }) {
 function Findings({ challenges, problems, settings }) {
   const [most, setMost] = useState(ROWS_AT_A_TIME);
   const records = useRecords((all) => all);
-  const shown = challenges.slice(0, most);
-  const isMine = (target) =>
-    target?.ownerId === records.profile.me.id || target?.id in records.participations;
-  const targets = foreseeTargets(shown, records).map((target) => isMine(target) && target);
+  const placed = useMemo(() => placeAll(challenges.slice(0, most), records), [challenges, most, records]);
   const count = challenges.filter(({ challenge }) => challenge).length;
   const hasNothingToAdd = !settings && challenges.every(({ isLeftOut }) => isLeftOut);
   return (
     <>
       <Card title={`Found ${countOf(count, 'challenge')}`}>
-        {shown.map(
-          (found, index) =>
-            found.challenge && (
-              <ImportRow
-                key={index}
-                found={found}
-                existing={targets[index]}
-                onChoose={(choice) => chooseFor(index, choice)}
-              />
-            ),
-        )}
+        {placed.map((each, index) => {
+          const Row = each.found.history ? HistoryRow : ImportRow;
+          return each.found.challenge && <Row key={index} {...each} onChoose={(choice) => chooseFor(index, choice)} />;
+        })}
         {challenges.length > most && (
           <Button kind="plain" label="Show more" onPress={() => setMost(most + ROWS_AT_A_TIME)} />
         )}
