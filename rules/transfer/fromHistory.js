@@ -29,7 +29,8 @@ export function challengesOfHistory({ challenges: histories, problems: rowProble
     }
     const isLong = ({ note }) => textLength(note) > LIMITS.note;
     const cutOn = entries.filter(isLong).map(({ day }) => day);
-    if (cutOn.length > 0) problems.push(`“${title}”: notes are cut to ${LIMITS.note} characters on ${cutOn.join(', ')}.`);
+    if (cutOn.length > 0)
+      problems.push(`“${title}”: notes are cut to ${LIMITS.note} characters on ${cutOn.join(', ')}.`);
     const fitted = entries.map((entry) => ({
       ...entry,
       itemId: 'item',

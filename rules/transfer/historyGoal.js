@@ -15,8 +15,9 @@ const USUAL_DAYS = [30, 100, 365, 730, LIMITS.daysMax];
 const WEIGHING = /\b(?:weight|weigh[ -]?ins?|gewicht|poids|peso)\b|^(?:kg|lbs?)$/i;
 
 export const setupSchema = object({
- title: text('Title', LIMITS.title, { required: 'Give the challenge a title.' }),
- rhythm: rhythmSchema });
+  title: text('Title', LIMITS.title, { required: 'Give the challenge a title.' }),
+  rhythm: rhythmSchema,
+});
 
 const sumOf = (entries) => entries.reduce((sum, { amount }) => addAmounts(sum, amount), 0);
 
@@ -30,7 +31,10 @@ function sumsByDay(entries) {
 /** 1, 2 or 5 and some noughts: the next such number above the total. */
 function roundTarget(total) {
   const power = 10 ** Math.max(0, Math.floor(Math.log10(total)));
-  return Math.min(LIMITS.amount, [1, 2, 5, 10].map((step) => step * power).find((target) => target > total));
+  return Math.min(
+    LIMITS.amount,
+    [1, 2, 5, 10].map((step) => step * power).find((target) => target > total),
+  );
 }
 
 /** From the first figure to the next whole one that has not been reached. */
@@ -61,7 +65,8 @@ export function proposeGoal(history, title) {
     entries.every(({ amount }) => amount === 1) &&
     sumsByDay(entries).size === entries.length &&
     entries.length < LIMITS.daysMax;
-  const isMostDays = entries.length > 1 && entries.length * 2 > daysBetween(entries[0].day, entries.at(-1).day) + 1;
+  const isMostDays =
+    entries.length > 1 && entries.length * 2 > daysBetween(entries[0].day, entries.at(-1).day) + 1;
   // Rows that are few and far between, such as books, are things to count.
   if (isOneADay && (isMostDays || !isOneARow))
     return { item: itemOfKind(DAILY, history), rhythm: isMostDays ? { weekdays: EVERY_DAY } : null };

@@ -13,7 +13,10 @@ import { PillChoice } from '#/components/Pill';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { useForm } from '#/hooks/useForm';
 
-const CHOICES = KINDS.filter(({ takesEntries }) => takesEntries).map(({ name, words }) => ({ value: name, label: words.choice }));
+const CHOICES = KINDS.filter(({ takesEntries }) => takesEntries).map(({ name, words }) => ({
+  value: name,
+  label: words.choice,
+}));
 
 /** The title, kind, goal and rhythm of the challenge that a `history` becomes. */
 export function GoalSheet({ history, setup, onSave, onClose }) {
@@ -23,7 +26,8 @@ export function GoalSheet({ history, setup, onSave, onClose }) {
   // Each kind keeps its own figures, since 80 kg to reach is not 80 kg in all.
   const [typedByKind, setTypedByKind] = useState({});
   const [problems, setProblems] = useState({});
-  const typed = typedByKind[kind.name] ?? typedOptions(kind === kindOf(item) ? item : itemOfKind(kind, history), region);
+  const typed =
+    typedByKind[kind.name] ?? typedOptions(kind === kindOf(item) ? item : itemOfKind(kind, history), region);
   const form = useForm({
     schema: setupSchema,
     initial: { title, rhythm },
@@ -47,7 +51,11 @@ export function GoalSheet({ history, setup, onSave, onClose }) {
     setKind(kindNamed(name));
     setProblems({});
   }
-  const changed = kind !== kindOf(item) || kind.name in typedByKind || form.values.title !== title || form.values.rhythm !== rhythm;
+  const changed =
+    kind !== kindOf(item) ||
+    kind.name in typedByKind ||
+    form.values.title !== title ||
+    form.values.rhythm !== rhythm;
 
   return (
     <FormSheet title="The new challenge" form={form} changed={changed} onClose={onClose}>
@@ -57,12 +65,26 @@ export function GoalSheet({ history, setup, onSave, onClose }) {
       </Labelled>
       {Object.entries(kind.numbers).map(([name, { label, inUnit, optional, mayBeZero }]) =>
         inUnit ? (
-          <AmountField key={name} label={optional ? `${label} (optional)` : label} unit={trimText(typed.unit)} mayBeZero={mayBeZero} {...field(name)} />
+          <AmountField
+            key={name}
+            label={optional ? `${label} (optional)` : label}
+            unit={trimText(typed.unit)}
+            mayBeZero={mayBeZero}
+            {...field(name)}
+          />
         ) : (
           <TextField key={name} selectTextOnFocus label={label} inputMode="numeric" {...field(name)} />
         ),
       )}
-      {hasUnit(kind) && <TextField label="Unit" placeholder="km, books, £" autoCapitalize="none" limit={LIMITS.unit} {...field('unit')} />}
+      {hasUnit(kind) && (
+        <TextField
+          label="Unit"
+          placeholder="km, books, £"
+          autoCapitalize="none"
+          limit={LIMITS.unit}
+          {...field('unit')}
+        />
+      )}
       <RhythmField {...form.field('rhythm')} />
     </FormSheet>
   );

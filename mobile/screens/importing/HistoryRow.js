@@ -37,44 +37,76 @@ function describe(item, rows) {
     countOf(rows.length, ...kindOf(item).words.nouns),
     formatSpan(rows[0].day, rows.at(-1).day),
     streak > 1 && `best streak ${streak} days`,
-  ].filter(Boolean).join(' · ');
+  ]
+    .filter(Boolean)
+    .join(' · ');
 }
 
-const namePlace = ({ challenge, item }) => (challenge.items.length > 1 ? `${challenge.title}: ${item.text}` : challenge.title);
+const namePlace = ({ challenge, item }) =>
+  challenge.items.length > 1 ? `${challenge.title}: ${item.text}` : challenge.title;
 
 /** One history in a sheet, as `placeAll` gives it, and where it goes. */
 export function HistoryRow({ name, found, item, rows, place, places, outside, differences = [], onChoose }) {
   const styles = useStyles();
   const { isLeftOut, onDifference = 'update' } = found;
   const choosePlace = (chosen) =>
-    onChoose({ isApart: !chosen, into: chosen && { challengeId: chosen.challenge.id, itemId: chosen.item.id } });
+    onChoose({
+      isApart: !chosen,
+      into: chosen && { challengeId: chosen.challenge.id, itemId: chosen.item.id },
+    });
   return (
     <View>
       <ListRow
         title={name}
         detail={describe(item, rows)}
         tone={isLeftOut ? 'muted' : undefined}
-        trailing={<Toggle label={`Import ${name}`} value={!isLeftOut} onChange={(isOn) => onChoose({ isLeftOut: !isOn })} />}
+        trailing={
+          <Toggle
+            label={`Import ${name}`}
+            value={!isLeftOut}
+            onChange={(isOn) => onChoose({ isLeftOut: !isOn })}
+          />
+        }
       />
       {!isLeftOut && (
         <View style={styles.choices}>
           {places.length > 0 && (
-            <ChoiceRow title="Goes into" answer={place ? namePlace(place) : NEW} hint="One of your challenges takes only the rows that it lacks, and only those within its dates.">
+            <ChoiceRow
+              title="Goes into"
+              answer={place ? namePlace(place) : NEW}
+              hint="One of your challenges takes only the rows that it lacks, and only those within its dates."
+            >
               <PillChoice
                 label="Goes into"
-                options={[{ value: null, label: NEW }, ...places.map((each) => ({ value: each, label: namePlace(each) }))]}
+                options={[
+                  { value: null, label: NEW },
+                  ...places.map((each) => ({ value: each, label: namePlace(each) })),
+                ]}
                 value={place ?? null}
                 onChange={choosePlace}
               />
             </ChoiceRow>
           )}
           {!place && <NewGoal found={found} item={item} onSave={(setup) => onChoose({ setup })} />}
-          {outside > 0 && <Banner icon="calendar" message={`${countOf(outside, 'row')} outside its dates ${outside === 1 ? 'is' : 'are'} left out`} />}
+          {outside > 0 && (
+            <Banner
+              icon="calendar"
+              message={`${countOf(outside, 'row')} outside its dates ${outside === 1 ? 'is' : 'are'} left out`}
+            />
+          )}
           {differences.length > 0 && (
             <>
-              <Banner message={`${countOf(differences.length, 'figure differs', 'figures differ')} from yours`} detail={listDifferences(differences, item.unit)} />
+              <Banner
+                message={`${countOf(differences.length, 'figure differs', 'figures differ')} from yours`}
+                detail={listDifferences(differences, item.unit)}
+              />
               <Labelled label="Where they differ">
-                <PillChoice label="Where they differ" options={ON_DIFFERENCE} value={onDifference} onChange={(value) => onChoose({ onDifference: value })} />
+                <PillChoice
+                  label="Where they differ"
+                  options={ON_DIFFERENCE}
+                  value={onDifference}
+                  onChange={(value) => onChoose({ onDifference: value })}
+                />
               </Labelled>
             </>
           )}
@@ -101,7 +133,14 @@ function NewGoal({ found: { challenge, progress, history }, item, onSave }) {
   return (
     <>
       <ListRow title={`New: ${challenge.title}`} detail={goal} onPress={() => setOpen(true)} />
-      {open && <GoalSheet history={history} setup={{ title: challenge.title, item, rhythm }} onSave={onSave} onClose={() => setOpen(false)} />}
+      {open && (
+        <GoalSheet
+          history={history}
+          setup={{ title: challenge.title, item, rhythm }}
+          onSave={onSave}
+          onClose={() => setOpen(false)}
+        />
+      )}
     </>
   );
 }

@@ -13,7 +13,12 @@ import { SheetColumns } from './SheetColumns';
 
 const ROWS_AT_A_TIME = 50;
 
-export const ImportPreview = (found) => (<>{found.sheet && <SheetColumns {...found.sheet} />}{found.question ? <Question {...found} /> : <Findings {...found} />}</>);
+export const ImportPreview = (found) => (
+  <>
+    {found.sheet && <SheetColumns {...found.sheet} />}
+    {found.question ? <Question {...found} /> : <Findings {...found} />}
+  </>
+);
 
 function Question({ question, problems }) {
   return (
@@ -38,7 +43,11 @@ function Findings({ challenges, problems, settings }) {
       <Card title={`Found ${countOf(count, 'challenge')}`}>
         {placed.map((each, index) => {
           const Row = each.found.history ? HistoryRow : ImportRow;
-          return each.found.challenge && <Row key={index} {...each} onChoose={(choice) => chooseFor(index, choice)} />;
+          return (
+            each.found.challenge && (
+              <Row key={index} {...each} onChoose={(choice) => chooseFor(index, choice)} />
+            )
+          );
         })}
         {challenges.length > most && (
           <Button kind="plain" label="Show more" onPress={() => setMost(most + ROWS_AT_A_TIME)} />

@@ -64,7 +64,8 @@ function readAgain(changes) {
 export const answerQuestion = (answer) => readAgain({ [useImport.getState().found.question.option]: answer });
 
 /** Changes some of the sheet's `choice`, and keeps the rest as it is shown. */
-export const chooseColumns = (changes) => readAgain({ ...useImport.getState().found.sheet.choice, ...changes });
+export const chooseColumns = (changes) =>
+  readAgain({ ...useImport.getState().found.sheet.choice, ...changes });
 
 /** `choice` holds `isLeftOut`, `isApart` for a new challenge though it could join one, or what placing.js takes. */
 export const chooseFor = (index, choice) =>
@@ -79,7 +80,11 @@ async function bringIn(found, report) {
   const placed = placeAll(found.challenges, getRecords()).filter((each) => !each.found.isLeftOut);
   const undos = updateFigures(placed);
   const result = await runImport({ ...found, challenges: placed.map((each) => each.found) }, report);
-  return { ...result, added: result.added + undos.length, undo: () => [result.undo, ...undos].forEach((undo) => undo()) };
+  return {
+    ...result,
+    added: result.added + undos.length,
+    undo: () => [result.undo, ...undos].forEach((undo) => undo()),
+  };
 }
 
 export function confirmImport() {

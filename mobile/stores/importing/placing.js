@@ -10,7 +10,9 @@ import { foreseeTargets } from './findTarget';
 
 /** Each `{ challenge, item }` that could take the history: of those under way, and of the one that it joined before. */
 function placesFor({ history }, joined, { challenges, participations }) {
-  const underWay = Object.values(participations).flatMap((each) => (isActive(each) && challenges[each.challengeId]) || []);
+  const underWay = Object.values(participations).flatMap(
+    (each) => (isActive(each) && challenges[each.challengeId]) || [],
+  );
   return [...new Set([joined, ...underWay].filter(Boolean))].flatMap((challenge) =>
     challenge.items.filter((item) => canTake(item, history)).map((item) => ({ challenge, item })),
   );
@@ -18,28 +20,38 @@ function placesFor({ history }, joined, { challenges, participations }) {
 
 /** The challenge that an earlier import made of this history, whatever kind it was given and however many columns it had. */
 function joinedBefore({ history, challenge, ...found }, records) {
-  const named = (title) => ({ ...found, source: title.toLowerCase(), challenge: { title, items: [{ id: 'item', text: title }] } });
-  const [same, other] = [challenge.title, history.otherTitle].map((title) => title && foreseeTargets([named(title)], records)[0]);
-  return same ?? (other && records.participations[other.id]?.startedDay === found.progress.startedDay ? other : undefined);
+  const named = (title) => ({
+    ...found,
+    source: title.toLowerCase(),
+    challenge: { title, items: [{ id: 'item', text: title }] },
+  });
+  const [same, other] = [challenge.title, history.otherTitle].map(
+    (title) => title && foreseeTargets([named(title)], records)[0],
+  );
+  return (
+    same ??
+    (other && records.participations[other.id]?.startedDay === found.progress.startedDay ? other : undefined)
+  );
 }
 
 const withItem = (entries, itemId) => entries.map((entry) => ({ ...entry, itemId }));
 
-function asNew(found, joined) {
+function asNew(found, records) {
   const { challenge, progress, history } = found;
-  const { title, item, rhythm } = found.setup ?? { title: challenge.title, item: challenge.items[0], rhythm: progress.rhythm };
-  const entries = withItem(entriesFor(item, history), 'item');
-  return {
-    item,
-    found: {
-      ...found,
-      isApart: Boolean(joined),
-      challenge: { title, items: [{ ...item, id: 'item', text: title }] },
-      progress: { startedDay: entries[0].day, ...(rhythm && { rhythm }) },
-      entries,
-    },
-    rows: entries,
+  const { title, item, rhythm } = found.setup ?? {
+    title: challenge.title,
+    item: challenge.items[0],
+    rhythm: progress.rhythm,
   };
+  const entries = withItem(entriesFor(item, history), 'item');
+  const made = {
+    ...found,
+    challenge: { title, items: [{ ...item, id: 'item', text: title }] },
+    progress: { startedDay: entries[0].day, ...(rhythm && { rhythm }) },
+    entries,
+  };
+  // It is shown as new, so it joins only what another device has imported meanwhile.
+  return { item, rows: entries, found: { ...made, isApart: Boolean(foreseeTargets([made], records)[0]) } };
 }
 
 function intoExisting(found, place, records) {
@@ -50,7 +62,9 @@ function intoExisting(found, place, records) {
     .filter(({ day }) => (!startOn || day >= startOn) && (!finishBy || day <= finishBy))
     // Two items' rows may share a day and an amount.
     .map((row) => (challenge.items.length > 1 ? { ...row, source: `${item.id} ${row.source}` } : row));
-  const differences = asksAmount(item) ? findDifferences(rows, { challengeId: challenge.id, itemId: item.id }, records) : [];
+  const differences = asksAmount(item)
+    ? findDifferences(rows, { challengeId: challenge.id, itemId: item.id }, records)
+    : [];
   const kept = new Set(found.onDifference === 'keep' ? differences.map(({ row }) => row) : []);
   return {
     item,
@@ -73,22 +87,30 @@ function intoExisting(found, place, records) {
  * number of rows `outside` its dates, and the `differences`.
  */
 export function placeAll(challenges, records) {
-  const isMine = (target) => target?.ownerId === records.profile.me.id || target?.id in records.participations;
+  const isMine = (target) =>
+    target?.ownerId === records.profile.me.id || target?.id in records.participations;
   if (!challenges.some(({ history }) => history))
-    return foreseeTargets(challenges, records).map((target, index) => ({ found: challenges[index], existing: isMine(target) && target }));
+    return foreseeTargets(challenges, records).map((target, index) => ({
+      found: challenges[index],
+      existing: isMine(target) && target,
+    }));
 
   // One import writes to a challenge once, and what the member chose comes first.
-  const takenBy = new Map(challenges.flatMap((found) => (found.into && !found.isLeftOut ? [[found.into.challengeId, found]] : [])));
+  const takenBy = new Map(
+    challenges.flatMap((found) => (found.into && !found.isLeftOut ? [[found.into.challengeId, found]] : [])),
+  );
   return challenges.map((found) => {
     const joined = joinedBefore(found, records);
-    const places = placesFor(found, joined, records).filter(({ challenge }) => (takenBy.get(challenge.id) ?? found) === found);
+    const places = placesFor(found, joined, records).filter(
+      ({ challenge }) => (takenBy.get(challenge.id) ?? found) === found,
+    );
     const { into, isApart, isLeftOut } = found;
     const ofJoined = isApart ? [] : places.filter(({ challenge }) => challenge === joined);
     const place = into
       ? places.find(({ challenge, item }) => challenge.id === into.challengeId && item.id === into.itemId)
       : (ofJoined.find(({ item }) => item.text === found.challenge.title) ?? ofJoined[0]);
     if (place && !isLeftOut) takenBy.set(place.challenge.id, found);
-    const placed = place ? intoExisting(found, place, records) : asNew(found, joined);
+    const placed = place ? intoExisting(found, place, records) : asNew(found, records);
     return { ...placed, places, name: found.challenge.title };
   });
 }
@@ -96,7 +118,9 @@ export function placeAll(challenges, records) {
 /** Gives the member's entries the sheet's figures where they chose that. Returns a function to take back each. */
 export const updateFigures = (placed) =>
   placed
-    .flatMap(({ found: { onDifference = 'update' }, differences = [] }) => (onDifference === 'update' ? differences : []))
+    .flatMap(({ found: { onDifference = 'update' }, differences = [] }) =>
+      onDifference === 'update' ? differences : [],
+    )
     .map(({ row, entry }) => {
       const undo = actions.changeEntry({ ...entry, ids: [entry.id] }, { amount: row.amount });
       return () => {

@@ -105,6 +105,11 @@ function readChosen(table, choice, { ask, today, ...options }) {
     challenges: histories.map(({ title, entries }) => ({ title, entries })),
     problems: histories.length + told.length > 0 ? told : ['No row has anything that was done.'],
     units: histories.map(({ unit }) => unit),
-    details: histories.map(({ otherTitle, heading, zeros }) => ({ otherTitle, heading, zeros, isOneARow: choice.count.length === 0 })),
+    details: histories.map(({ otherTitle, heading, zeros }) => ({
+      otherTitle,
+      heading,
+      zeros,
+      isOneARow: choice.count.length === 0,
+    })),
   };
 }
