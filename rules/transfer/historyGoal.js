@@ -1,5 +1,5 @@
 import { roundAmount } from '../amounts.js';
-import { addAmounts } from '../challenge/items.js';
+import { addAmounts } from '../addAmounts.js';
 import { AMOUNT, DAILY, kindOf, READING } from '../challenge/kinds.js';
 import { dayNumber, daysBetween, EVERY_DAY } from '../days.js';
 import { LIMITS } from '../limits.js';
@@ -60,15 +60,15 @@ export function itemOfKind(kind, { entries, unit: whole }) {
 
 /** The `item` and `rhythm` that a history is offered. Ticks on most days are a daily habit. */
 export function proposeGoal(history, title) {
-  const { entries, heading = '', isOneARow } = history;
+  const { entries, heading } = history;
   const isOneADay =
     entries.every(({ amount }) => amount === 1) &&
     sumsByDay(entries).size === entries.length &&
     entries.length < LIMITS.daysMax;
   const isMostDays =
     entries.length > 1 && entries.length * 2 > daysBetween(entries[0].day, entries.at(-1).day) + 1;
-  // Rows that are few and far between, such as books, are things to count.
-  if (isOneADay && (isMostDays || !isOneARow))
+  // Rows with no column of ticks that are few and far between, such as books, are things to count.
+  if (isOneADay && (isMostDays || heading !== ''))
     return { item: itemOfKind(DAILY, history), rhythm: isMostDays ? { weekdays: EVERY_DAY } : null };
   const isWeighing = [heading, title].some((words) => WEIGHING.test(words));
   return { item: itemOfKind(isWeighing ? READING : AMOUNT, history), rhythm: null };

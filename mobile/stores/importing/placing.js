@@ -87,12 +87,12 @@ function intoExisting(found, place, records) {
  * number of rows `outside` its dates, and the `differences`.
  */
 export function placeAll(challenges, records) {
-  const isMine = (target) =>
-    target?.ownerId === records.profile.me.id || target?.id in records.participations;
+  const isMine = (joined) =>
+    joined?.ownerId === records.profile.me.id || joined?.id in records.participations;
   if (!challenges.some(({ history }) => history))
-    return foreseeTargets(challenges, records).map((target, index) => ({
+    return foreseeTargets(challenges, records).map((joined, index) => ({
       found: challenges[index],
-      existing: isMine(target) && target,
+      existing: isMine(joined) && joined,
     }));
 
   // One import writes to a challenge once, and what the member chose comes first.

@@ -14,10 +14,7 @@ const COUNTED = /^(?:rep|set|lap|length|k?cal|calorie)s?$/i;
 
 /** "Run (km)" as `{ subject: 'Run', unit: 'km' }`. Either may be empty. */
 function splitHeading(heading) {
-  const words = heading
-    .replace(/\bh+:mm\b(?!:)/i, 'h')
-    .split(/[\s_()[\]]+/)
-    .filter(Boolean);
+  const words = heading.replace(/\bh+:mm\b(?!:)/i, 'h').match(/[^\s_()[\]]+/g) ?? [];
   const unit = dimensionOf(words.at(-1)) || COUNTED.test(words.at(-1)) ? words.pop() : '';
   return { subject: words.join(' '), unit };
 }
@@ -30,51 +27,45 @@ function titleOf({ heading, label, rowName, tableTitle }, isAlone, { name, isLoo
   return rowName ?? tableTitle ?? (isPlain ? (name ?? (unit ? heading : UNNAMED)) : heading);
 }
 
-/** The `unit` of a history: its heading's or else the earliest written, and minutes for durations. `bare` is that of a lone number. */
+/** A history's `unit`: its heading's, the earliest written, or minutes for durations. `bare` is a lone number's. */
 function unitsOf({ heading, values }, reading) {
   const headed = splitHeading(heading).unit;
-  const written = values
-    .map(({ cell, unit }) => (!headed && readValue(cell, reading).unit) || unit)
-    .filter(Boolean);
+  const written = headed
+    ? []
+    : values.flatMap(({ cell, unit }) => readValue(cell, reading).unit || unit || []);
   const has = (pattern) => values.some(({ cell }) => pattern.test(cell));
   const first = headed || written[0] || (/distance|run/i.test(heading) && has(/\dk$/i) ? 'km' : '');
   const bare = first === 'm' && (/time|duration/i.test(heading) || written.some(secondsIn)) ? 'min' : first;
   return { bare, unit: secondsIn(bare) && (!headed || has(/\d:\d/)) ? 'min' : bare };
 }
 
-/** `zeros` are the days on which 0 was written, which only a limit counts. `rows` are those that said anything. */
-function readEntries(history, reading, problems) {
+/** `zeros` are the days on which 0 was written, which only a limit counts. Rows that say anything join `used`. */
+function readEntries(history, reading, { problems, used }) {
   const { label, meanings, values } = history;
   values.sort((a, b) => Number(a.day > b.day) - Number(a.day < b.day));
   const { unit, bare } = unitsOf(history, reading);
   // One word for every tick says no more than the tick.
   const wordsDiffer = [...meanings.values()].filter(Boolean).length > 1;
-  const [entries, zeros, rows] = [[], [], []];
+  const [entries, zeros] = [[], []];
   for (const { number, cell, day, dateCell, noDay, note, unit: beside } of values) {
     const own = beside || bare;
     const spelt = own !== unit && /^[\d.,:' ]+$/.test(cell) ? `${cell} ${own}` : cell;
     const meant = meanings.get(cell.toLowerCase());
-    const { amount, problem } =
-      meant === undefined ? readValue(spelt, { ...reading, unit }) : { amount: meant };
+    const { amount = meant, problem } = meant === undefined ? readValue(spelt, { ...reading, unit }) : {};
     if (amount === 0 && !noDay && /\d/.test(cell)) zeros.push(day);
     if (amount === 0) continue;
-    rows.push(number);
+    used.add(number);
     const notes = [meant && wordsDiffer && cell !== note && cell, note].filter(Boolean);
     if (noDay) problems.push({ number, cell: dateCell, cause: noDay });
-    else if (problem)
-      problems.push({ number, cell, cause: `under ${quoted(label)} was not understood. ${problem}` });
-    else entries.push({ day, amount, note: notes.join('\n') });
+    else if (!problem) entries.push({ day, amount, note: notes.join('\n') });
+    else problems.push({ number, cell, cause: `under ${quoted(label)} was not understood. ${problem}` });
   }
-  return { unit, entries, zeros, rows };
+  return { unit, entries, zeros };
 }
 
-/**
- * The `histories` in the counted `columns`, each `{ title, otherTitle, unit, entries }`, and their `problems`.
- * `otherTitle` is what it would be called with more columns counted, or with fewer.
- */
+/** The `histories` in the counted `columns`. Each has the `otherTitle` that more columns, or fewer, would give it. */
 export function gather(columns, reading) {
-  const [byKey, problems] = [new Map(), []];
-  const isAlone = columns.length === 1;
+  const [byKey, problems, used] = [new Map(), [], new Set()];
   for (const { values, ...column } of columns) {
     for (const value of values) {
       const key = nameKey(`${column.label} ${column.tableTitle} ${value.rowName}`);
@@ -83,24 +74,16 @@ export function gather(columns, reading) {
     }
   }
   const read = [...byKey.values()].map((history) => {
-    const { unit, ...found } = readEntries(history, reading, problems);
-    const [title, otherTitle] = [isAlone, !isAlone].map((alone) =>
-      toOneLine(titleOf(history, alone, reading)),
-    );
+    const { heading } = history;
+    const { unit, ...found } = readEntries(history, reading, { problems, used });
+    const titled = (isAlone) => toOneLine(titleOf(history, isAlone, reading));
+    const [title, otherTitle] = [titled(columns.length === 1), titled(columns.length > 1)];
     // Beneath another name, a heading such as "Pages" says what is counted.
-    const saysUnit = !title.includes(history.heading) && !PLAIN_SUBJECT.test(history.heading);
-    return {
-      ...found,
-      title,
-      otherTitle,
-      heading: history.heading,
-      unit: unit || (saysUnit ? history.heading : ''),
-    };
+    const saysUnit = !title.includes(heading) && !PLAIN_SUBJECT.test(heading);
+    return { ...found, title, otherTitle, heading, unit: unit || (saysUnit ? heading : '') };
   });
-  const used = new Set(read.flatMap(({ rows }) => rows));
-  for (const { number, note } of columns[0].values.filter(
-    (row) => row.note && row.day && !used.has(row.number),
-  ))
-    problems.push({ number, cell: note, cause: 'is a note on a day when nothing was done.' });
+  const cause = 'is a note on a day when nothing was done.';
+  for (const { number, note, day } of columns[0].values)
+    if (note && day && !used.has(number)) problems.push({ number, cell: note, cause });
   return { histories: read.filter(({ entries }) => entries.length > 0), problems };
 }

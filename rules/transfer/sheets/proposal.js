@@ -24,41 +24,27 @@ const HEADINGS = {
 const isHeaded = (hint, { words }) => HEADINGS[hint].test(words);
 
 /** 'ticks', 'figures', 'words', or 'nothing' that could be counted. */
-function contentOf(cells) {
+function contentOf(cells, words) {
   const unmarked = cells.filter((cell) => !isMark(cell) && cell !== '1');
   if (cells.every(isWeekdayName)) return 'nothing';
+  if (HEADINGS.note.test(words)) return 'words';
   if (unmarked.length > 0 && countIn(unmarked, isFigure) * 2 >= unmarked.length) return 'figures';
-  const signs = countIn(unmarked, (cell) => !/\p{L}/u.test(cell));
-  return (unmarked.length - signs) * 2 <= cells.length ? 'ticks' : 'words';
+  return countIn(unmarked, (cell) => /\p{L}/u.test(cell)) * 2 <= cells.length ? 'ticks' : 'words';
 }
 
 export const describeColumns = ({ header, rows, dateColumns }) =>
   indexesOf([{ cells: header }, ...rows]).map((index) => {
     const cells = filledIn(rows, index).slice(0, SAMPLE_ROWS);
     const heading = header[index] ?? '';
-    const words = heading
-      .toLowerCase()
-      .replace(/[^\p{L}#]+/gu, ' ')
-      .trim();
-    return {
-      index,
-      heading,
-      words,
-      cells,
-      holds: dateColumns.includes(index)
-        ? 'dates'
-        : HEADINGS.note.test(words) && cells.length > 0
-          ? 'words'
-          : contentOf(cells),
-    };
+    const words = (heading.toLowerCase().match(/[\p{L}#]+/gu) ?? []).join(' ');
+    const holds = dateColumns.includes(index) ? 'dates' : contentOf(cells, words);
+    return { index, heading, words, cells, holds };
   });
 
 const likelihoodOf = (column) =>
-  Number(isHeaded('measure', column)) -
-  Number(column.cells[0].includes(':')) -
-  3 * isHeaded('derived', column);
+  isHeaded('measure', column) - column.cells[0].includes(':') - 3 * isHeaded('derived', column);
 
-function proposeCount(table, date, free, hasSports) {
+function proposeCount(table, date, free, { habit, sport }) {
   const holding = (wanted) => free.filter(({ holds }) => holds === wanted);
   const tableOf = ({ index }) => dateColumnFor(table, date, index);
   const ticks = holding('ticks').filter(({ cells }) => cells.some((cell) => readValue(cell).amount !== 0));
@@ -66,16 +52,13 @@ function proposeCount(table, date, free, hasSports) {
   const rivalsOf = (column) => all.filter((other) => tableOf(other) === tableOf(column));
   const figures = all.filter((column) => column === best(rivalsOf(column), likelihoodOf));
   // A watch's ticks, such as "Favourite", are no habits.
-  if (figures.length + ticks.length > 0) return hasSports ? figures : [...figures, ...ticks];
-  // Something else on every row, such as a book's title, is no mark. Other words are asked about.
+  if (figures.length + ticks.length > 0) return sport ? figures : [...figures, ...ticks];
+  // Something on every row, such as a book's title, is no mark. Other words are asked about.
   const dated = countIn(table.rows.slice(0, SAMPLE_ROWS), (row) => table.dateIn(row, date));
-  const isList = (column) =>
-    column.cells.length >= dated &&
-    !column.cells.some(isMark) &&
-    (isHeaded('title', column) ||
-      isHeaded('note', column) ||
-      new Set(column.cells).size >= Math.max(3, dated));
-  if (holding('words').some(isList)) return [];
+  const isVaried = (column) =>
+    isHeaded('title', column) || new Set(column.cells).size > Math.max(2, dated * 0.7);
+  const isList = (column) => column.cells.length >= dated && !column.cells.some(isMark) && isVaried(column);
+  if (holding('words').some(isList) || ((habit ?? sport) && holding('ticks').length === 0)) return [];
   const words = holding('words').filter((column) => !isHeaded('note', column));
   return words.length > 0 ? words : free.filter(({ heading }) => heading).slice(0, 1);
 }
@@ -86,29 +69,25 @@ export function completeChoice(table, columns, chosen, isLoop) {
   const date = chosen.date ?? best(days, (day) => isHeaded('finished', day) - isHeaded('filed', day)).index;
   const wordsHeaded = (hint) => columns.find((column) => column.holds === 'words' && isHeaded(hint, column));
   const [habit, sport, unit] = ['habit', 'sport', 'unit'].map(wordsHeaded);
-  const isLabel = (column) =>
-    isHeaded('label', column) || (column.cells.length > 0 && column.holds === 'nothing');
-  const free = columns.filter(
-    (column) => ![...days, habit, sport, unit].includes(column) && !isLabel(column),
-  );
+  const isFree = (column) => ![...days, habit, sport, unit].includes(column) && !isHeaded('label', column);
+  const free = columns.filter((column) => isFree(column) && !(column.holds === 'nothing' && column.cells[0]));
 
   const isLibrary = isHeaded('finished', columns[date]) && wordsHeaded('title');
-  const counted = isLibrary ? [] : proposeCount(table, date, free, sport).map(({ index }) => index);
+  const counted = isLibrary
+    ? []
+    : proposeCount(table, date, free, { habit, sport }).map(({ index }) => index);
   const { count: picked = isLoop ? loopColumns(table) : counted } = chosen;
   const count = [picked ?? []].flat().sort((a, b) => a - b);
-  const notes = free.filter(
-    (column) => isHeaded('note', column) || (column.holds === 'words' && !count.includes(column.index)),
-  );
-  const likelyNote = best(
-    notes,
-    (column) => 2 * isHeaded('note', column) + (count.length > 0 ? 1 : 3) * isHeaded('title', column),
-  );
+  const isNote = (column) =>
+    count.includes(column.index) ? !isLoop && isHeaded('note', column) : column.holds === 'words';
+  const noteScore = (column) =>
+    2 * isHeaded('note', column) + (count.length ? 1 : 3) * isHeaded('title', column);
 
   // Whoever says what to count gets just that.
   const proposes = chosen.count === undefined;
   const commonest = sport && best(sport.cells, (cell) => countIn(sport.cells, (other) => other === cell));
   const {
-    note = (isLoop && count.includes(likelyNote?.index) ? null : likelyNote?.index) ?? null,
+    note = best(free.filter(isNote), noteScore)?.index ?? null,
     only = proposes && sport ? { column: sport.index, values: [commonest] } : null,
     split = proposes && habit ? habit.index : null,
   } = chosen;

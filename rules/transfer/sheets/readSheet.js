@@ -24,7 +24,9 @@ export function readHistory(text, choice) {
   try {
     const table = findTable(readRows(text));
     const columns = describeColumns(table);
-    checkChoice(chosen, columns);
+    const named = [chosen.date, chosen.count, chosen.note, chosen.only?.column, chosen.split].flat();
+    const missing = named.find((index) => !columns[index ?? 0]);
+    if (missing !== undefined) throw new Unreadable(`This sheet has no column ${Number(missing) + 1}.`);
     const isLoop = chosen.isLoop ?? isFromLoop(table, name ?? '', ask);
     if (isLoop) checkLoopHeadings(table);
     const whole = completeChoice(table, columns, chosen, isLoop);
@@ -37,28 +39,20 @@ export function readHistory(text, choice) {
   }
 }
 
-function checkChoice({ date, count, note, only, split }, columns) {
-  const missing = [date, count, note, only?.column, split]
-    .flat()
-    .find((index) => index != null && !columns[index]);
-  if (missing !== undefined) throw new Unreadable(`This sheet has no column ${Number(missing) + 1}.`);
-}
+const hasDate = ({ cells }) => cells.some((cell) => readDate(cell));
 
-/** A counted column's `values`: for each chosen row its cell, and what stands beside it. Without `index`, each is a tick. */
+/** A counted column's `values`: each chosen row's cell, and what stands beside it. Without `index`, each is a tick. */
 function cutColumn(table, { date, note, only, split, unit }, index, name) {
   const { header, above, rows, dateIn } = table;
   const dates = dateColumnFor(table, date, index);
-  const titles = above.filter(({ cells }) => !cells.some((cell) => readDate(cell)));
-  const titleFrom = (start) => titles.flatMap(({ cells }) => cells.slice(start)).find(Boolean);
-  const heading = header[index] ?? '';
-  const isTwin = header.some((other, at) => at < index && at > dates && other === heading);
-  const label = heading
-    ? heading + (isTwin ? ` (column ${index + 1})` : '')
-    : `Column ${(index ?? date) + 1}`;
+  const titleFrom = (start) =>
+    above.flatMap((row) => (hasDate(row) ? [] : row.cells.slice(start))).find(Boolean);
+  const [heading = '', place] = [header[index], (index ?? date) + 1];
+  const isTwin = header.slice(dates, index).includes(heading);
+  const label = heading ? heading + (isTwin ? ` (column ${place})` : '') : `Column ${place}`;
+  const wanted = new Set(only?.values.map(nameKey));
   const values = rows
-    .filter(
-      ({ cells }) => !only || only.values.some((value) => nameKey(value) === nameKey(cells[only.column])),
-    )
+    .filter(({ cells }) => !only || wanted.has(nameKey(cells[only.column])))
     .map(({ number, cells }) => ({
       number,
       cell: index === undefined ? '1' : (cells[index] ?? ''),
@@ -79,37 +73,22 @@ function readChosen(table, choice, { ask, today, ...options }) {
   const order = settleOrder(dated, ask);
   for (const value of values) {
     value.day = value.date?.[order] ?? '';
-    if (!value.dateCell) value.noDay = 'there is no date.';
-    else if (!value.day) value.noDay = `${whyNoDate(value.dateCell)}.`;
+    if (!value.day) value.noDay = value.dateCell ? `${whyNoDate(value.dateCell)}.` : 'there is no date.';
     else if (value.day > today) value.noDay = 'is still to come.';
   }
-  const columns = cut.map((column) => ({
-    ...column,
-    meanings: settleWords(
-      column.values.filter(({ day }) => day),
-      column.label,
-      ask,
-    ),
-  }));
+  const columns = cut.map((column) => ({ ...column, meanings: settleWords(column, ask) }));
   if (isCrossMissed(dated, ask)) for (const { meanings } of columns) meanings.set('x', 0);
   const figures = table.columns.flatMap(({ holds, cells }) => (holds === 'figures' ? cells : []));
   const decimal = settleDecimal(dated, [...figures, ...dated.map(({ cell }) => cell)], ask);
 
   const { histories, problems } = gather(columns, { ...options, decimal });
-  const strays = table.above.filter(({ cells }) => cells.some((cell) => readDate(cell)));
-  const told = tellProblems([
-    ...strays.map(({ number }) => ({ number, cause: 'there is a date above the headings.' })),
-    ...problems,
-  ]);
+  for (const { number } of table.above.filter(hasDate))
+    problems.push({ number, cause: 'there is a date above the headings.' });
+  const isEmpty = histories.length + problems.length === 0;
   return {
     challenges: histories.map(({ title, entries }) => ({ title, entries })),
-    problems: histories.length + told.length > 0 ? told : ['No row has anything that was done.'],
+    problems: isEmpty ? ['No row has anything that was done.'] : tellProblems(problems),
     units: histories.map(({ unit }) => unit),
-    details: histories.map(({ otherTitle, heading, zeros }) => ({
-      otherTitle,
-      heading,
-      zeros,
-      isOneARow: choice.count.length === 0,
-    })),
+    details: histories.map(({ otherTitle, heading, zeros }) => ({ otherTitle, heading, zeros })),
   };
 }

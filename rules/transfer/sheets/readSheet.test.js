@@ -186,6 +186,10 @@ const CASES = {
     'Sport,Date,Laps\nSwim,2026-03-04,4.10E+01\nswim.,2026-03-05,2\nRow,2026-03-06,9\n',
     ['Laps: 04 41, 05 2'],
   ],
+  'a row that only names its habit as a tick': [
+    'Date,Habit,Notes\n2026-03-04,Sing,\n2026-03-04,Walk,Windy\n2026-03-05,Sing,\n',
+    ['Sing: 04 1, 05 1', 'Walk: 04 1 Windy'],
+  ],
   'no column that it lacks': ['Date,Run\n2026-03-04,5\n', ['This sheet has no column 8.'], { count: 7 }],
 };
 

@@ -54,19 +54,22 @@ const DONE_OR_NOT = { done: 'Done', missed: 'Not done' };
 /** Beside one of these, an X may be a cross and not a tick. */
 const TICK_OR_RING = /^[✓✔✅☑√vo○◯〇⭕]\ufe0f?$/iu;
 
-/** What the member means by each unknown word among a column's `values`: a Map from it, in lower case, to an amount. */
-export function settleWords(values, heading, ask) {
+const MEANINGS = { ...DONE_OR_NOT, allDone: 'Done, like every other word' };
+
+/** What the member means by each unknown word in a column: a Map from it, in lower case, to 1 or 0. */
+export function settleWords({ values, label }, ask) {
   const meanings = new Map();
-  const words = values.filter(({ cell }) => !isMark(cell));
+  const words = values.filter(({ day, cell }) => day && !isMark(cell));
   let answer;
   for (const { number, cell } of words.some(({ cell }) => isFigure(cell)) ? [] : words) {
-    const sentence = `Row ${number}: what does ${quoted(cell)} mean under ${quoted(heading)}?`;
+    const word = cell.toLowerCase();
     if (answer !== 'allDone')
-      answer = ask(`word ${cell.toLowerCase()}`, sentence, {
-        ...DONE_OR_NOT,
-        allDone: 'Done, like every other word',
-      });
-    if (!meanings.has(cell.toLowerCase())) meanings.set(cell.toLowerCase(), Number(answer !== 'missed'));
+      answer = ask(
+        `word ${word}`,
+        `Row ${number}: what does ${quoted(cell)} mean under ${quoted(label)}?`,
+        MEANINGS,
+      );
+    if (!meanings.has(word)) meanings.set(word, Number(answer !== 'missed'));
   }
   return meanings;
 }
