@@ -71,7 +71,7 @@ function Count({ label: name, least, most, value, faulty, onChange }) {
       faulty={faulty}
       inputStyle={styles.number}
       leading={step('minus', 'Fewer', -1, count <= least)}
-      trailing={step('plus', 'More often', 1, count >= most)}
+      trailing={step('plus', 'More days', 1, count >= most)}
       onChangeText={type}
     />
   );

@@ -1,9 +1,12 @@
 import { LIMITS } from '@tracker/rules/limits';
+import { spanOfRun } from '@tracker/rules/plan/judgement';
 import { forecastOf } from '@tracker/rules/plan/pace';
 import { paceOf } from '@tracker/rules/plan/paceWords';
 import { planSchema } from '@tracker/rules/schemas/plan';
 import { validate } from '@tracker/rules/schemas/validate';
+import { rhythmsOf } from '@tracker/rules/tracking/planChanges';
 import { PlanFields } from '#/components/forms/PlanFields';
+import { SwitchField } from '#/components/forms/SwitchField';
 import { TextField } from '#/components/forms/TextField';
 import { FormSheet } from '#/components/overlays/FormSheet';
 import { whileTracked } from '#/screens/endings/NotTracked';
@@ -14,21 +17,31 @@ import { useWhen } from '#/stores/today';
 import { useSheetForm } from '#/stores/tracking/unsavedText';
 import { regionNumbers } from '#/utils/regionNumbers';
 
+/** The run as a changed rhythm would leave it. */
+function withRhythm(participation, rhythm, from) {
+  const earlier = rhythmsOf(participation).filter((each) => from && (each.from ?? '') < from);
+  return { ...participation, rhythms: [...earlier, { rhythm, from }] };
+}
+
 /** How often, from when, until when, and the reward. With `dateOnly` it only moves the finish-by date. */
 export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly, onClose }) {
   const when = useWhen();
   const today = when.day;
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
-  const { rhythm, startOn, finishBy, reward } = participation;
+  const { rhythm, startOn, finishBy, reward, strict = false } = participation;
+  const hasPast =
+    rhythmsOf(participation).some((each) => each.rhythm) && spanOfRun(participation, when).first < today;
+  const newRhythmFrom = ({ rhythmFrom }) => (hasPast && rhythmFrom !== null ? today : null);
 
   const sheet = useSheetForm({
     challengeId,
     slot: dateOnly ? 'date' : 'reward',
     textField: 'reward',
     schema: planSchema,
-    stored: { rhythm, startOn, finishBy, reward },
-    onSave(changes) {
+    stored: { rhythm, startOn, finishBy, reward, strict, rhythmFrom: today },
+    onSave({ rhythmFrom, ...changes }) {
+      if ('rhythm' in changes) changes.rhythmFrom = newRhythmFrom({ rhythmFrom });
       if (Object.keys(changes).length > 0) actions.setPlan(challengeId, changes);
       if (changes.rhythm) offerReminder(challengeId);
     },
@@ -37,7 +50,11 @@ export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly
   const { form } = sheet;
 
   const { value: plan } = validate(planSchema, { ...form.values, reward: '' });
-  const planned = plan && { ...participation, ...plan };
+  const isNewRhythm = JSON.stringify(form.values.rhythm) !== JSON.stringify(rhythm);
+  const planned = plan && {
+    ...(isNewRhythm ? withRhythm(participation, plan.rhythm, newRhythmFrom(plan)) : participation),
+    ...plan,
+  };
   const forecast = planned && forecastOf(challenge, planned, when);
   const pace =
     planned &&
@@ -50,6 +67,21 @@ export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly
       <PlanFields
         {...{ form, today, dateOnly, forecast }}
         noStart="Already going"
+        afterRhythm={
+          isNewRhythm &&
+          hasPast && (
+            <SwitchField
+              label="For past days too"
+              hint={
+                form.values.rhythmFrom
+                  ? 'The change begins today, and your past days stand.'
+                  : 'Your past days are judged again, which can change your streak.'
+              }
+              value={form.values.rhythmFrom === null}
+              onChangeText={(on) => form.field('rhythmFrom').onChangeText(on ? null : today)}
+            />
+          )
+        }
         hint={pace || 'A date shows the pace you need. Passing it locks nothing.'}
       />
       {!dateOnly && (
