@@ -34,7 +34,9 @@ function unitsOf({ heading, values }, reading) {
     ? []
     : values.flatMap(({ cell, unit }) => readValue(cell, reading).unit || unit || []);
   const has = (pattern) => values.some(({ cell }) => pattern.test(cell));
-  const first = headed || written[0] || (/distance|run/i.test(heading) && has(/\dk$/i) ? 'km' : '');
+  // Among small numbers, 5k is a distance.
+  const isSmall = /distance|run/i.test(heading) || (has(/^[\d.,]+$/) && !has(/\d{3}/));
+  const first = headed || written[0] || (isSmall && has(/\dk$/i) ? 'km' : '');
   const bare = first === 'm' && (/time|duration/i.test(heading) || written.some(secondsIn)) ? 'min' : first;
   return { bare, unit: secondsIn(bare) && (!headed || has(/\d:\d/)) ? 'min' : bare };
 }

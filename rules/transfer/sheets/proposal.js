@@ -68,7 +68,10 @@ export function completeChoice(table, columns, chosen, isLoop) {
   const days = columns.filter(({ holds }) => holds === 'dates');
   const date = chosen.date ?? best(days, (day) => isHeaded('finished', day) - isHeaded('filed', day)).index;
   const wordsHeaded = (hint) => columns.find((column) => column.holds === 'words' && isHeaded(hint, column));
-  const [habit, sport, unit] = ['habit', 'sport', 'unit'].map(wordsHeaded);
+  const [habit, unit] = ['habit', 'unit'].map(wordsHeaded);
+  const hasRuns = ({ words, cells }) =>
+    words === 'type' && cells.some((cell) => /^run(?:ning)?$/i.test(cell));
+  const sport = wordsHeaded('sport') ?? columns.find(hasRuns);
   const isFree = (column) => ![...days, habit, sport, unit].includes(column) && !isHeaded('label', column);
   const free = columns.filter((column) => isFree(column) && !(column.holds === 'nothing' && column.cells[0]));
 

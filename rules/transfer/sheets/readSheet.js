@@ -50,6 +50,7 @@ function cutColumn(table, { date, note, only, split, unit }, index, name) {
   const [heading = '', place] = [header[index], (index ?? date) + 1];
   const isTwin = header.slice(dates, index).includes(heading);
   const label = heading ? heading + (isTwin ? ` (column ${place})` : '') : `Column ${place}`;
+  const takesUnit = Math.abs(index - unit) === 1 || /^(?:distance|amount|value|quantity)$/i.test(heading);
   const wanted = new Set(only?.values.map(nameKey));
   const values = rows
     .filter(({ cells }) => !only || wanted.has(nameKey(cells[only.column])))
@@ -59,7 +60,7 @@ function cutColumn(table, { date, note, only, split, unit }, index, name) {
       date: dateIn({ cells }, dates),
       dateCell: cells[dates],
       note: cells[note] ?? '',
-      unit: Math.abs(index - unit) === 1 ? cells[unit] : '',
+      unit: takesUnit && !cells[index]?.includes(':') ? cells[unit] : '',
       rowName: split === null ? undefined : cells[split] || name,
     }));
   return { heading, label, tableTitle: titleFrom(dates - date) ?? titleFrom(0), values };

@@ -190,6 +190,15 @@ const CASES = {
     'Date,Habit,Notes\n2026-03-04,Sing,\n2026-03-04,Walk,Windy\n2026-03-05,Sing,\n',
     ['Sing: 04 1, 05 1', 'Walk: 04 1 Windy'],
   ],
+  'a Type of sport, and a Unit that stands apart from its distance': [
+    'Date,Type,Distance,Time,Unit\n2026-03-04,Run,5,25:00,km\n2026-03-05,Ride,20,52:00,km\n2026-03-06,Run,3,27:00,mi\n',
+    ['Imported history: 04 5, 06 4.828'],
+  ],
+  '5k as a distance among small numbers, and as thousands among large ones': [
+    'Date,Jog,Steps\n2026-03-04,5k,10k\n2026-03-05,3.2,8500\n',
+    ['Jog: 04 5, 05 3.2', 'Steps: 04 10000, 05 8500'],
+    { count: [1, 2] },
+  ],
   'no column that it lacks': ['Date,Run\n2026-03-04,5\n', ['This sheet has no column 8.'], { count: 7 }],
 };
 
