@@ -2,6 +2,7 @@ import { createNavigationContainerRef, DefaultTheme, NavigationContainer } from 
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useMemo, useState } from 'react';
 import { useRecords, useSession } from '#/stores/device';
+import { useTimerSheet } from '#/stores/timer/state';
 import { useColours, useScheme } from '#/styles/theme';
 import { Arrivals } from './Arrivals';
 import { linking } from './linking';
@@ -55,8 +56,16 @@ export function Navigator() {
           ))}
       </Stack.Navigator>
       {ready && inApp && <Arrivals navigation={navigationRef} />}
+      {ready && inApp && <TimerSheetIfOpen />}
     </NavigationContainer>
   );
+}
+
+function TimerSheetIfOpen() {
+  const { view } = useTimerSheet();
+  if (!view) return null;
+  const { TimerSheet } = require('#/screens/timer/TimerSheet');
+  return <TimerSheet view={view} />;
 }
 
 function useNavigationTheme() {

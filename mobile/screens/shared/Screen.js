@@ -4,6 +4,8 @@ import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { FormScrollView } from '#/components/forms/FormScrollView';
 import { ArrivingContext, InFrontContext } from '#/components/InFrontContext';
+import { useKept } from '#/stores/device';
+import { TIMER } from '#/stores/timer/state';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { Header } from './Header';
@@ -11,7 +13,7 @@ import { SyncLine } from './SyncLine';
 import { Toast } from './Toast';
 
 /**
- * The frame of every screen: header, sync line, safe areas, keyboard and toasts. The children scroll,
+ * The frame of every screen: header, sync line, timer, safe areas, keyboard and toasts. The children scroll,
  * unless `scrolls` is false because they are a list, which then takes `screenContent` as its content style.
  * `footer` stays in view above the keyboard. `floating` sits at the bottom right.
  */
@@ -50,11 +52,19 @@ export function Screen({ title, action, form, scrolls = true, footer, floating, 
           {floating && <View style={styles.floating}>{floating}</View>}
           <Toast place="second" style={styles.secondToast} />
         </View>
+        <TimerIfAny />
         {footer && <View style={styles.footer}>{footer}</View>}
         {!inTabs && <View style={{ height: insets.bottom }} />}
       </KeyboardAvoidingView>
     </TellIfInFront>
   );
+}
+
+/** Its code stays out of a launch that has no timer. */
+function TimerIfAny() {
+  if (!useKept(TIMER)) return null;
+  const { TimerBar } = require('#/screens/timer/TimerBar');
+  return <TimerBar />;
 }
 
 function TellIfInFront({ children }) {

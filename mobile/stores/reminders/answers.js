@@ -56,6 +56,7 @@ export async function markSeen(reminderIds) {
 
 async function clearFromTray(reminderIds) {
   for (const { id, data } of (await notifications?.delivered()) ?? []) {
-    if (data.reminderIds?.every((each) => reminderIds.includes(each))) await notifications.dismiss(id);
+    if (!data.isTimer && data.reminderIds?.every((each) => reminderIds.includes(each)))
+      await notifications.dismiss(id);
   }
 }

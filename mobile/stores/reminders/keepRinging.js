@@ -1,4 +1,5 @@
-import { device } from '#/stores/device';
+import { device, getKept } from '#/stores/device';
+import { TIMER } from '#/stores/timer/state';
 import { isInForeground, onBackground, onForeground } from '#/utils/platform/foreground';
 import { notifications } from '#/utils/platform/notifications/notifications';
 import { changesWithTime, reconcile } from './reconcile';
@@ -20,7 +21,9 @@ const concernsReminders = (records, before) =>
   records.loaded !== before.loaded ||
   records.reminders !== before.reminders ||
   records.profile !== before.profile ||
-  Object.values(records.reminders).some(({ challengeId }) => !sameFor(challengeId, records, before));
+  [...Object.values(records.reminders), getKept(TIMER)].some(
+    (ringer) => ringer && !sameFor(ringer.challengeId, records, before),
+  );
 
 /** Keeps the phone's notifications in step with the records, and answers them. Gives a function that stops it. */
 export function keepRinging() {
@@ -47,6 +50,7 @@ export function keepRinging() {
       // Android stops timers in the background, where a late answer from the server can still arrive.
       if (concernsReminders(records, before)) (isInForeground() ? reconcileSoon : reconcile)();
     }),
+    device.stores.kept.subscribe((kept, before) => kept[TIMER] !== before[TIMER] && reconcile()),
     device.stores.session.subscribe(
       ({ accountId }, before) => accountId !== before.accountId && comeToFront(),
     ),

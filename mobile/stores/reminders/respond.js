@@ -1,9 +1,11 @@
 import { dayOfAnswer } from '@tracker/rules/reminders/reminderAnswers';
 import { attempt } from '#/stores/attempt';
 import { device, getKept, getRecords, keep } from '#/stores/device';
+import { showTimer } from '#/stores/timer/state';
 import { showToast } from '#/stores/toasts';
 import { notifications } from '#/utils/platform/notifications/notifications';
 import { oneAtATime } from '#/utils/oneAtATime';
+import { whenSheetsMayGo } from '#/utils/sheetLayers';
 import { advanceNamedItem, markSeen, snooze } from './answers';
 import { sceneAt } from './queries';
 import { reconcile } from './reconcile';
@@ -29,7 +31,8 @@ const tickOrLog = async (request) =>
 
 // Each takes the notification that was pressed.
 const ACTIONS = {
-  async open({ data: { challengeId, reminderIds } }) {
+  async open({ data: { challengeId, reminderIds, isTimer } }) {
+    if (isTimer) return whenSheetsMayGo(() => showTimer());
     // A shared notification leads to Home, where each of its reminders still shows as due.
     if (!challengeId) return goTo('Tabs', { screen: 'Home' });
     goTo(getRecords().participations[challengeId] ? 'Active' : 'Detail', { challengeId });

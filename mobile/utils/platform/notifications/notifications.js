@@ -28,7 +28,8 @@ const CATEGORIES = {
   shared: [SNOOZE],
 };
 
-function categoryFor({ itemId, challengeId, logs }) {
+function categoryFor({ itemId, challengeId, logs, isTimer }) {
+  if (isTimer) return undefined;
   if (itemId) return logs ? 'amount' : 'item';
   return challengeId ? 'challenge' : 'shared';
 }
