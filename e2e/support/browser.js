@@ -29,13 +29,14 @@ const DISTURBING_FEATURES = [
   'ThirdPartyStoragePartitioning',
 ];
 
-export const launchBrowser = () =>
+export const launchBrowser = (moreArgs = []) =>
   chromium.launch({
     executablePath: findChromium(),
     args: [
       '--disable-quic',
       '--disable-gpu',
       `--disable-features=${[...UNSEEN_FEATURES, ...DISTURBING_FEATURES]}`,
+      ...moreArgs,
     ],
   });
 

@@ -5,6 +5,10 @@ import { launchBrowser, openDevice, signIn } from './browser.js';
 import { createMember } from './members.js';
 import { watchPendingWork } from './pendingWork.js';
 
+/** A test's page is closed before V8's optimising compilers have paid for themselves. */
+const NO_OPTIMISING =
+  '--js-flags=--max-optimized-bytecode-size=0 --no-maglev --no-wasm-tier-up --no-wasm-dynamic-tiering';
+
 /** A backend and a browser for one test file. Each test ends with its devices closed and their consoles clean. */
 export function productForTests(serverOptions) {
   let browser;
@@ -32,7 +36,10 @@ export function productForTests(serverOptions) {
   };
 
   before(async () => {
-    [product.server, browser] = await Promise.all([startStandIn(serverOptions), launchBrowser()]);
+    [product.server, browser] = await Promise.all([
+      startStandIn(serverOptions),
+      launchBrowser([NO_OPTIMISING]),
+    ]);
   });
 
   afterEach(async () => {
