@@ -22,3 +22,11 @@ export function mergeFields(record, write, fields, at) {
   }
   return merged;
 }
+
+/** Notes on a record, which must have stamps of its own, that its deletion was undone at `at`. */
+export function markRestored({ stamps }, at) {
+  stamps.restored = Math.max(at, stamps.restored ?? at);
+}
+
+/** A deletion made at `at` that arrives, or is repeated, after its own Undo does nothing. */
+export const outlivesDeletion = (record, at) => record?.stamps.restored > at;

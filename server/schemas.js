@@ -59,10 +59,9 @@ export const entryQuery = v.object(
   'challengeId is required.',
 );
 
-export const entryDeletionQuery = v.object({
-  only: yesOrNo('only'),
-  updatedAt: v.optional(timestamp('updatedAt')),
-});
+export const deletionQuery = v.object({ updatedAt: v.optional(timestamp('updatedAt')) });
+
+export const entryDeletionQuery = v.object({ only: yesOrNo('only'), ...deletionQuery.entries });
 
 export const challengeQuery = v.object({
   text: v.optional(

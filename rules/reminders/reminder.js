@@ -1,7 +1,7 @@
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
 import { DAY_FIELDS, daysOf, haveSameDays, NO_DAYS } from './schedule.js';
-import { laterIso, mergeFields, toIso, wins } from '../stamps.js';
+import { laterIso, markRestored, mergeFields, toIso, wins } from '../stamps.js';
 import { hasEnded } from '../tracking/states.js';
 
 const SIMPLE_FIELDS = ['time', 'enabled', 'snoozedUntil', 'evenWhenDone'];
@@ -41,6 +41,13 @@ export function newReminder({ id, userId, write, at }) {
   };
 }
 
+/** The write that undoes a reminder's deletion. */
+export function restoringWriteOf(reminder) {
+  const shown = asSwitched(reminder);
+  const fields = SIMPLE_FIELDS.map((name) => [name, shown[name]]);
+  return { challengeId: shown.challengeId, ...daysOf(shown), ...Object.fromEntries(fields), restore: true };
+}
+
 /** The days are one value, whichever field holds them, and take the stamp of `weekdays`. */
 function mergeDays(reminder, write, at) {
   const named = write.changed?.some((field) => DAY_FIELDS.includes(field)) ?? true;
@@ -49,8 +56,11 @@ function mergeDays(reminder, write, at) {
 }
 
 /** Applies the body of `PUT /reminders/:id`, made at `at`. `participation` is the member's, if any. */
-export function applyReminderWrite(current, write, participation, at) {
+export function applyReminderWrite(current, sent, participation, at) {
+  // One that is brought back stays as it was, which its device may not have seen.
+  const write = sent.restore ? { changed: [] } : sent;
   let next = mergeDays(mergeFields(asSwitched(current), write, SIMPLE_FIELDS, at), write, at);
+  if (sent.restore) markRestored(next, at);
   next.updatedAt = laterIso(current.updatedAt, at);
   if (write.stoppedByEnding && !next.enabled && next.stamps.enabled === at) next.stamps.ending = at;
   if (hasEnded(participation) && participation.stamps.state > (next.stamps.enabled ?? at)) {

@@ -46,6 +46,7 @@ const tick = object({
     object({
       marks: v.optional(list('marks', mark, { max: MOST_MARKS })),
       note: v.optional(note),
+      photoId: tickEntries.photoId,
     }),
   ),
 });

@@ -35,6 +35,7 @@ const body = writeBody({
   evenWhenDone: v.optional(flag('evenWhenDone')),
   snoozedUntil: v.nullish(timestamp('snoozedUntil')),
   stoppedByEnding: v.optional(flag('stoppedByEnding')),
+  restore: v.optional(flag('restore')),
   changed: v.optional(list('changed', oneOf('changed', REMINDER_FIELDS), { max: 10 })),
 });
 

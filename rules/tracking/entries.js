@@ -1,9 +1,10 @@
 import { kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
-import { laterIso, mergeFields, toIso } from '../stamps.js';
+import { laterIso, markRestored, mergeFields, toIso } from '../stamps.js';
 import { checkNote, joinNotes, mergeNote } from './notes.js';
 import { refitAfterChange } from './participation.js';
+import { mergePhoto } from './photos.js';
 import { endedRunOf, withFigures } from './runs.js';
 import { spansOf } from './terms.js';
 import { emptied, fitTotal, isIncomplete, totalOf, withEntry, withoutEntry } from './totals.js';
@@ -28,8 +29,11 @@ export function applyEntryWrite(current, write, { id, participation, challenge, 
     throw new RuleError('invalid', 'The amount must be more than 0.', 'amount');
   }
   // An entry that is still there may have been changed since the deletion that is taken back.
-  const next = mergeFields(base, write, write.restore && current ? [] : ENTRY_FIELDS, at);
-  if (write.restore) next.stamps.restored = Math.max(at, next.stamps.restored ?? at);
+  const fields = write.restore && current ? [] : ENTRY_FIELDS;
+  const next = mergeFields(base, { ...write, photoId: undefined }, fields, at);
+  if (fields.includes('photoId') && (write.changed?.includes('photoId') ?? true))
+    mergePhoto(next, next.stamps, write, at);
+  if (write.restore) markRestored(next, at);
   if (write.note !== undefined && write.seen?.note !== undefined) {
     next.note = mergeNote(base.note, write.note, write.seen.note);
   }
@@ -45,9 +49,6 @@ function mayBeZero(participation, { items }, entry) {
     !item || kindOf(item).mayBeZero || spansOf(total).some(({ terms }) => kindNamed(terms.kind).mayBeZero)
   );
 }
-
-/** A deletion made at `at` that arrives, or is repeated, after its own Undo does nothing. */
-export const outlivesDeletion = (entry, at) => entry?.stamps.restored > at;
 
 function newEntry({ challengeId, itemId, day, run, earlier }, { id, participation, challenge, at }) {
   // What was logged offline outlives an item that its owner removed meanwhile.

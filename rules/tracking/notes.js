@@ -1,6 +1,7 @@
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
 import { textLength } from '../text.js';
+import { storedTick } from './tickFields.js';
 
 const BETWEEN = '\n\n';
 
@@ -29,4 +30,10 @@ export const noteLimit = (stored = '') => Math.max(LIMITS.note, textLength(store
 export function checkNote({ note, seen }, stored, field) {
   if (!note || textLength(note) <= noteLimit(seen?.note ?? stored)) return;
   throw new RuleError('invalid', `A note can have at most ${LIMITS.note} characters.`, field);
+}
+
+/** A run's ticks, with the notes of removed items back on theirs. */
+export function ticksWithKeptNotes({ ticks = {}, keptNotes = {} }) {
+  const noted = Object.entries(keptNotes).map(([id, note]) => [id, storedTick({ ...ticks[id], note })]);
+  return { ...ticks, ...Object.fromEntries(noted) };
 }

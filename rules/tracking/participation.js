@@ -14,6 +14,7 @@ import {
   endedRunOf,
   endRun,
   isRestart,
+  replacePhoto,
   summariseRun,
 } from './runs.js';
 import { ABANDONED, ACTIVE, hasEnded, isAbandoned, isCompleted } from './states.js';
@@ -84,6 +85,12 @@ function applyTicks(participation, write, challenge, at) {
   const changes = tickChanges(write, challenge, at);
   const ended = endedRunOf(participation, write, at);
   const run = Math.min(write.run ?? Infinity, participation.runs.length);
+  for (const [itemId, change] of changes) {
+    if (change.seen?.photoId === undefined || change.photoId === undefined) continue;
+    const { photoId, ...rest } = change;
+    replacePhoto(participation, itemId, change, { run, at });
+    changes.set(itemId, rest);
+  }
   changeTicks(participation, [...changes.keys()], (item, itemId) => {
     const change = changes.get(itemId);
     item.tick.note ||= participation.keptNotes[itemId] ?? '';

@@ -1,3 +1,5 @@
+import { wins } from '../stamps.js';
+
 /** The ids of the photos that ticks or entries name. */
 export const photoIdsIn = (records) => new Set(records.flatMap((record) => record?.photoId ?? []));
 
@@ -17,3 +19,15 @@ export function photoIdsWithin(value, found = new Set()) {
 
 /** How many photos one request may ask after. */
 export const PHOTO_IDS_AT_ONCE = 1000;
+
+/**
+ * Merges a write's `photoId` into `holder`, an entry or a tick. One that says which photo it had `seen` replaces that
+ * one alone, and is stamped just after it. So it yields to any newer photo, in either order of arrival.
+ */
+export function mergePhoto(holder, stamps, { photoId, seen }, at) {
+  const isConditional = seen?.photoId !== undefined;
+  if (photoId === undefined || !(isConditional ? holder.photoId === seen.photoId : wins(at, stamps.photoId)))
+    return;
+  holder.photoId = photoId;
+  stamps.photoId = isConditional ? (stamps.photoId ?? 0) + 1 : at;
+}

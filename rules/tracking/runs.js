@@ -6,6 +6,7 @@ import { standingOn } from '../plan/standing.js';
 import { dayOfStamp, toIso, wins } from '../stamps.js';
 import { doneDays } from './doneDays.js';
 import { mergeTerms } from './edits.js';
+import { mergePhoto } from './photos.js';
 import { mergeKeyed, takeMisses } from './planChanges.js';
 import { ACTIVE, COMPLETED, isCompleted } from './states.js';
 import { BLANK_TICK, RUN_FIELDS, storedTick } from './tickFields.js';
@@ -144,6 +145,27 @@ export function addToEndedRun(participation, number, { write, changes, challenge
     challenge.items.every(({ id }) => ticks[id]?.done || ticks[id]?.skipped);
   const finish = finishes && { completedAt: toIso(at), completedDay: write.completedDay ?? null };
   participation.runs = replaced(participation.runs, number, withTicks({ ...run, ...finish }, ticks));
+}
+
+/** The name of the stamp that says when an ended run's photo of an item was last taken off or put back. */
+export const photoStampName = (number, itemId) => `photo/${number}/${itemId}`;
+
+/** Applies a change that says which photo it had `seen`, in the first run from `run` on whose tick has that one. */
+export function replacePhoto(participation, itemId, change, { run, at }) {
+  const { runs, stamps } = participation;
+  const number = runs.findIndex(
+    ({ ticks }, each) => each >= run && ticks && (ticks[itemId]?.photoId ?? null) === change.seen.photoId,
+  );
+  if (number === -1) {
+    changeTicks(participation, [itemId], (item) => mergePhoto(item.tick, item.stamps, change, at));
+    return;
+  }
+  const { [itemId]: held, ...ticks } = runs[number].ticks;
+  const tick = storedTick({ ...held, photoId: change.photoId });
+  const kept = { ...runs[number], ticks: { ...ticks, ...(tick && { [itemId]: tick }) } };
+  participation.runs = replaced(runs, number, kept);
+  const name = photoStampName(number, itemId);
+  participation.stamps = { ...stamps, [name]: Math.max(at, (stamps[name] ?? 0) + 1) };
 }
 
 export function addMissesToEndedRun(participation, number, written) {

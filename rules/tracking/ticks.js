@@ -1,4 +1,5 @@
 import { mergeNote } from './notes.js';
+import { mergePhoto } from './photos.js';
 import { dayOfStamp, wins } from '../stamps.js';
 import { BLANK_TICK, storedTick, TICK_FIELDS } from './tickFields.js';
 
@@ -65,6 +66,8 @@ export function mergeTick(item, change, { at, run }) {
     item.stamps.note = latest(item.stamps.note, at);
     delete fields.note;
   }
+  mergePhoto(item.tick, item.stamps, change, at);
+  delete fields.photoId;
   for (const name of SIMPLE_TICK_FIELDS) {
     if (fields[name] === undefined || !wins(at, item.stamps[name])) continue;
     item.tick[name] = fields[name];

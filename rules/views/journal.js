@@ -1,6 +1,7 @@
 import { goesByTitle } from '../challenge/items.js';
 import { isTickedByHand, kindNamed } from '../challenge/kinds.js';
 import { listedEntries } from '../tracking/entries.js';
+import { ticksWithKeptNotes } from '../tracking/notes.js';
 import { isKeptAsRun } from '../tracking/participation.js';
 import { totalOf } from '../tracking/totals.js';
 
@@ -17,7 +18,7 @@ export function journalOf(participation, challenge, entries) {
   const runs = [...participation.runs.slice(0, isRepeated ? -1 : undefined), participation];
 
   function linesOf(run, number) {
-    const ticks = Object.entries(run.ticks ?? {}).flatMap(([itemId, tick]) => {
+    const ticks = Object.entries(ticksWithKeptNotes(run)).flatMap(([itemId, tick]) => {
       // A counted item's entries stand for it, and a note that only outlasted a restart stays with its own run.
       const done =
         (tick.done && isTickedByHand(kindNamed(totalOf(run, itemId).kind))) || Boolean(tick.formerDay);

@@ -1,9 +1,9 @@
 import { randomUUID } from 'node:crypto';
+import { outlivesDeletion } from '#rules/stamps';
 import {
   applyEntryWrite,
   countEntry,
   listedEntries,
-  outlivesDeletion,
   recountEntries,
   takesLatest,
 } from '#rules/tracking/entries';

@@ -12,6 +12,7 @@ import { cheersBlocksAndReports } from './migrations/010-cheers-blocks-reports.j
 import { followersIndex } from './migrations/011-followers-index.js';
 import { photoUses } from './migrations/012-photo-uses.js';
 import { itemKinds } from './migrations/013-item-kinds.js';
+import { deletions } from './migrations/014-deletions.js';
 import { EVERYONE, query } from './query.js';
 
 // Each migration is a list of steps: queries, or functions of the transaction. Add new ones at the end, and
@@ -30,6 +31,7 @@ const MIGRATIONS = [
   followersIndex,
   photoUses,
   itemKinds,
+  deletions,
 ];
 
 const createLog = query((db) =>

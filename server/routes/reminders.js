@@ -2,7 +2,7 @@ import { reminderSchema } from '#rules/schemas/reminder';
 import { deleteReminder, writeReminder } from '../actions/reminders.js';
 import { asRecordPage } from '../http/json.js';
 import { pageByKey } from '../http/paging.js';
-import { idPath, listQuery, newIdPath } from '../schemas.js';
+import { deletionQuery, idPath, listQuery, newIdPath } from '../schemas.js';
 import { parseRecord } from '../store/records.js';
 import { findReminderRow, listReminders } from '../store/reminders.js';
 
@@ -38,10 +38,10 @@ export function reminderRoutes(api, { database, write }) {
 
   api.delete(
     '/reminders/:id',
-    { schema: { summary: 'Delete a reminder', params: idPath } },
+    { schema: { summary: 'Delete a reminder', params: idPath, querystring: deletionQuery } },
     async (request, reply) => {
       await write(request, {
-        apply: (tx, { userId }) => deleteReminder(tx, { id: request.params.id, userId }),
+        apply: (tx, { userId }) => deleteReminder(tx, { ...request.params, ...request.query, userId }),
       });
       reply.code(204);
     },

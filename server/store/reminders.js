@@ -1,4 +1,5 @@
-// A deleted reminder keeps its row with no record, so that its id stays deleted.
+// A deleted reminder keeps its row with no record, so that its id stays deleted. An Undo takes `deletedRecord`.
+import { sql } from 'kysely';
 import { disableReminder } from '#rules/reminders/reminder';
 import { inOrderOf } from '../db/expressions.js';
 import { columnsOf, query } from '../db/query.js';
@@ -22,7 +23,10 @@ export const remindersOn = async (db, userId, challengeId) =>
 const insert = query((db, $) =>
   db.insertInto('reminders').values(columnsOf($, 'id', 'userId', 'challengeId', 'record')),
 );
-const update = query((db, $) => db.updateTable('reminders').set({ record: $.record }).where('id', '=', $.id));
+const updateTo = (valuesOf) =>
+  query((db, $) => db.updateTable('reminders').set(valuesOf($)).where('id', '=', $.id));
+const update = updateTo(($) => ({ record: $.record, deletedRecord: sql`null` }));
+const remove = updateTo(($) => ({ record: sql`null`, deletedRecord: $.record }));
 
 async function store(tx, statement, { id, userId, challengeId }, record) {
   await tx.run(statement, { id, userId, challengeId, record });
@@ -33,7 +37,7 @@ export const insertReminder = (tx, reminder) => store(tx, insert, reminder, remi
 
 export const updateReminder = (tx, reminder) => store(tx, update, reminder, reminder);
 
-export const removeReminder = (tx, reminder) => store(tx, update, reminder, null);
+export const removeReminder = (tx, reminder) => store(tx, remove, reminder, reminder);
 
 export async function disableReminders(tx, userId, challengeId, at) {
   for (const reminder of await remindersOn(tx, userId, challengeId)) {

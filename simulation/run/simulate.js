@@ -25,9 +25,10 @@ const MISHAPS = {
 
 /**
  * One run: two friends on three phones. Every disk statement and every leg of every request waits in
- * `steps` until the dice pick it. Throws when a check fails; gives how often each thing happened.
+ * `steps` until the dice pick it. Throws when a check fails. Gives the `members`, their `phones`, still running on
+ * a calm network, `counts` of what happened, and `close` for the phones.
  */
-export async function simulate(backend, seed, log = () => {}) {
+export async function playSeed(backend, seed, { log = () => {} } = {}) {
   const { time } = backend;
   time.now = START_TIME;
   const dice = createDice(seed);
@@ -201,8 +202,22 @@ export async function simulate(backend, seed, log = () => {}) {
     const shown = phone.records();
     await phone.launch();
     assert.deepEqual(phone.records(), shown, 'The disk differs from the screen.');
-    phone.kill();
-    phone.disk.close();
+    Object.assign(phone, { carry: backend.deliver, diskTurn: null });
   }
+  await takeSteps(Infinity);
+
+  function close() {
+    for (const phone of phones) {
+      phone.kill();
+      phone.disk.close();
+    }
+  }
+  return { members, phones, counts, close };
+}
+
+/** Plays a seed, and gives how often each thing happened. */
+export async function simulate(backend, seed, log) {
+  const { counts, close } = await playSeed(backend, seed, { log });
+  close();
   return counts;
 }

@@ -22,7 +22,11 @@ export function tickSubject({ challengeId, ticks }, item) {
     save({ day, ...details }, opened) {
       const changes = { ...details, ...(day && done && { day }) };
       if (hasAny(changes))
-        actions.setTickDetails(challengeId, item.id, { ...changes, seenNote: opened.note });
+        actions.setTickDetails(challengeId, item.id, {
+          ...changes,
+          seenNote: opened.note,
+          seenPhotoId: opened.photoId,
+        });
       if (day === null) offerUndo(`Unticked: ${item.text}`, actions.untick(challengeId, item.id));
       if (day && !done) actions.tick(challengeId, item.id, day);
       if (day) withdrawUndo();
@@ -48,7 +52,7 @@ export function entrySubject(participation, item, entry, day) {
     const dating = newDay ? { day: newDay, ...(entry.undone && { undone: false }) } : { undone: true };
     const fields = { ...withNumber(changes), ...(newDay !== undefined && dating) };
     if (!hasAny(fields)) return;
-    const undo = actions.changeEntry({ ...entry, note: opened.note }, fields);
+    const undo = actions.changeEntry({ ...entry, note: opened.note, photoId: opened.photoId }, fields);
     offerUndo(`Changed: ${nameEntry(item, { ...entry, ...fields })}`, undo);
   }
 

@@ -1,6 +1,6 @@
-import { checkNotDuplicate, wasStoppedByEnding } from '@tracker/rules/reminders/reminder';
+import { checkNotDuplicate } from '@tracker/rules/reminders/reminder';
 import { RuleError } from '@tracker/rules/RuleError';
-import { daysOf, haveSameDays, NO_DAYS, nextOccurrence } from '@tracker/rules/reminders/schedule';
+import { haveSameDays, NO_DAYS, nextOccurrence } from '@tracker/rules/reminders/schedule';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
 import { remindersOf } from '#/stores/sync/tables';
@@ -27,15 +27,15 @@ export function addReminder(challengeId, values) {
 }
 
 /** Sends only what differs from the reminder as it was `opened`, so that nothing else of it is touched. */
-export function changeReminder(opened, { time, evenWhenDone, ...days }) {
+export function changeReminder(opened, { time, evenWhenDone, ...chosen }) {
   const schedule = {
-    ...(!haveSameDays({ ...days, time }, opened) && days),
+    ...(!haveSameDays({ ...chosen, time }, opened) && chosen),
     ...(time !== opened.time && { time }),
   };
   const changes = { ...schedule, ...(evenWhenDone !== Boolean(opened.evenWhenDone) && { evenWhenDone }) };
   if (Object.keys(schedule).length > 0) {
     const current = getRecords().reminders[opened.id] ?? opened;
-    const cleared = Object.keys(days).some((field) => field in schedule) && NO_DAYS;
+    const cleared = Object.keys(chosen).some((field) => field in schedule) && NO_DAYS;
     checkSchedule({ ...current, ...cleared, ...schedule }, opened.challengeId, opened.id);
   }
   if (Object.keys(changes).length > 0) actions.changeReminder(opened.id, changes);
@@ -51,18 +51,13 @@ const hasTwin = (reminder) =>
     (other) => other.time === reminder.time && haveSameDays(other, reminder),
   );
 
-/** A deleted id stays deleted, so the reminder is made anew, unless its like has been added since. */
-function restoreReminder(deleted) {
-  if (hasTwin(deleted)) throw new RuleError('duplicate', 'You already have this reminder.');
-  const { challengeId, time, enabled, evenWhenDone, snoozedUntil } = deleted;
-  const whole = { ...daysOf(deleted), time, enabled, evenWhenDone, snoozedUntil };
-  actions.addReminder(challengeId, { ...whole, stoppedByEnding: wasStoppedByEnding(deleted) });
-}
-
 export function deleteReminder(reminder) {
   return attempt(() => {
-    actions.deleteReminder(reminder.id);
-    offerUndo(`Deleted the ${scheduleWords(reminder).time} reminder.`, () => restoreReminder(reminder));
+    const undo = actions.deleteReminder(reminder.id);
+    offerUndo(`Deleted the ${scheduleWords(reminder).time} reminder.`, () => {
+      if (hasTwin(reminder)) throw new RuleError('duplicate', 'You already have this reminder.');
+      undo();
+    });
   });
 }
 

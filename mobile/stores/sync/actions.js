@@ -1,5 +1,6 @@
 import { describeEdit } from '@tracker/rules/challenge/challenge';
 import { takesEntries } from '@tracker/rules/challenge/kinds';
+import { restoringWriteOf } from '@tracker/rules/reminders/reminder';
 import { DAY_FIELDS, daysOf } from '@tracker/rules/reminders/schedule';
 import { RuleError } from '@tracker/rules/RuleError';
 import { ENTRY_FIELDS, listedEntries } from '@tracker/rules/tracking/entries';
@@ -21,18 +22,29 @@ export function createActions({ dispatch, records, newId, today }) {
     throw new RuleError('not_found', 'That has just been removed.');
   }
 
-  const { participate, finishNow, ...tracking } = createTrackingActions({
+  const { participate, finishNow, removeTickPhoto, ...tracking } = createTrackingActions({
     dispatch,
     records,
     existing,
     newId,
     today,
   });
-  const entryActions = createEntryActions({ queue, records, participate, finishNow, newId, today });
+  const { removeEntryPhoto, ...entryActions } = createEntryActions({
+    queue,
+    records,
+    participate,
+    finishNow,
+    newId,
+    today,
+  });
 
   return {
     ...tracking,
     ...entryActions,
+
+    /** `line` is one that `journalOf` gave. Gives its undo. */
+    removePhoto: (challengeId, line) =>
+      line.entry ? removeEntryPhoto(line.entry) : removeTickPhoto(challengeId, line),
 
     /** `fields` are those of `PUT /participations/:id`, already checked. */
     importProgress: participate,
@@ -77,8 +89,16 @@ export function createActions({ dispatch, records, newId, today }) {
       queue('reminder', challengeId, { recordId, body });
     },
 
-    deleteReminder: (recordId) =>
-      queue('deleteReminder', existing('reminders', recordId).challengeId, { recordId }),
+    /** Gives its undo, which leaves whatever another device has changed of it. */
+    deleteReminder(recordId) {
+      const shown = existing('reminders', recordId);
+      const { challengeId } = shown;
+      const withhold = queue('deleteReminder', challengeId, { recordId });
+      return () => {
+        queue('reminder', challengeId, { recordId, body: restoringWriteOf(shown) });
+        withhold();
+      };
+    },
 
     /** Makes a new challenge of a refused write's text, and repeats `ticking` on it. Gives those that it used up. */
     remake({ challengeId, body }, ticking) {

@@ -19,11 +19,20 @@ export function createEntryActions({ queue, records, participate, finishNow, new
   }
 
   /** It carries every field, so that it is whole if it is set aside, but changes only those that it names. */
-  function rewrite(current, fields, seenNote = current.note) {
+  function rewrite(current, fields, shown = current) {
     const { id: recordId, challengeId, itemId, run } = current;
-    const seen = fields.note !== undefined && { seen: { note: seenNote } };
+    const replacesPhoto = fields.photoId === null || (fields.photoId && shown.isUndo);
+    const replaced = [fields.note !== undefined && 'note', replacesPhoto && 'photoId'].filter(Boolean);
+    const seen = replaced.length > 0 && { seen: pick(shown, replaced) };
     const body = { challengeId, itemId, run, ...pick(current, ENTRY_FIELDS), ...fields, ...seen };
     queue('entry', challengeId, { recordId, body: { ...body, changed: Object.keys(fields) } });
+  }
+
+  /** Takes back the change of `row` to `fields`. */
+  function putBack(row, fields) {
+    const current = stored(row, row.id);
+    const before = pick({ undone: false, ...row }, Object.keys(fields));
+    rewrite(current, before, { note: current.note, photoId: fields.photoId, isUndo: true });
   }
 
   /** An undo also brings back the finish that its change reopened. */
@@ -66,14 +75,19 @@ export function createEntryActions({ queue, records, participate, finishNow, new
       undoable(entry.challengeId, () => {
         const rows = entry.ids.map((id) => stored(entry, id));
         rows.forEach((row, index) => {
-          if (index === 0) rewrite(row, fields, rows.length === 1 ? entry.note : undefined);
+          if (index === 0) rewrite(row, fields, rows.length === 1 ? entry : row);
           else rewrite(row, { ...fields, ...(fields.note !== undefined && { note: '' }) });
         });
-        return () =>
-          rows.forEach((row) =>
-            rewrite(stored(entry, row.id), pick({ undone: false, ...row }, Object.keys(fields))),
-          );
+        return () => rows.forEach((row) => putBack(row, fields));
       }),
+
+    removeEntryPhoto(entry) {
+      const rows = entry.ids
+        .map((id) => stored(entry, id))
+        .filter(({ photoId }) => photoId === entry.photoId);
+      rows.forEach((row) => rewrite(row, { photoId: null }));
+      return () => rows.forEach((row) => putBack(row, { photoId: null }));
+    },
 
     deleteEntry: (entry) => takeAway(entry, () => false),
 

@@ -124,17 +124,26 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
       return () => participate(challengeId, { misses: { [day]: { note, seen: { note: '' } } } });
     },
 
-    /** Moves a tick to `day`, or sets its `note` or `photoId`. `seenNote` is the text that the member began from. */
-    setTickDetails(
-      challengeId,
-      itemId,
-      { day, note, photoId, seenNote = tickOn(challengeId, itemId).note ?? '' },
-    ) {
+    /** Moves a tick to `day`, or sets its `note` or `photoId`. The member began from `seenNote` and `seenPhotoId`. */
+    setTickDetails(challengeId, itemId, details) {
+      const held = tickOn(challengeId, itemId);
+      const { day, note, photoId, seenNote = held.note ?? '', seenPhotoId = held.photoId ?? null } = details;
       const seen = {
         ...(day && { marks: markIdsOf(shown(challengeId), itemId) }),
         ...(note !== undefined && { note: seenNote }),
+        ...(photoId === null && { photoId: seenPhotoId }),
       };
       changeTick(challengeId, itemId, { day, note, photoId, seen });
+    },
+
+    /** Takes its photo off a tick of any `run`, even one of an item that has been removed. */
+    removeTickPhoto(challengeId, { run, itemId, photoId: held }) {
+      const replace = (seen, photoId) => changeTick(challengeId, itemId, { photoId, seen }, { run });
+      const withhold = replace({ photoId: held }, null);
+      return () => {
+        replace({ photoId: null }, held);
+        withhold();
+      };
     },
 
     /** With no `day` it is today's, unless it was unticked today: then it gets its old day back. */

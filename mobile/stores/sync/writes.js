@@ -8,13 +8,12 @@ import {
   newReminder,
 } from '@tracker/rules/reminders/reminder';
 import { RuleError } from '@tracker/rules/RuleError';
-import { mergeFields, toIso } from '@tracker/rules/stamps';
+import { mergeFields, outlivesDeletion, toIso } from '@tracker/rules/stamps';
 import { editNeedsEntries, followEdit } from '@tracker/rules/tracking/edits';
 import {
   applyEntryWrite,
   countEntry,
   needsRecount,
-  outlivesDeletion,
   recountEntries,
   takesLatest,
 } from '@tracker/rules/tracking/entries';
@@ -163,8 +162,9 @@ const KINDS = {
     },
   },
   deleteReminder: {
-    route: ({ recordId }) => ['delete', `/reminders/${recordId}`],
-    changes: (copy, { recordId }) => [change('reminders', recordId, null)],
+    route: ({ recordId, at }) => ['delete', `/reminders/${recordId}`, { updatedAt: toIso(at) }],
+    changes: ({ tables }, { recordId, at }) =>
+      outlivesDeletion(tables.reminders[recordId], at) ? [] : [change('reminders', recordId, null)],
   },
 };
 
