@@ -77,7 +77,7 @@ export const challengeQuery = v.object({
   forYou: yesOrNo('forYou'),
   mine: yesOrNo('mine'),
   items: yesOrNo('items'),
-  cursor: cursor(/^(catalogue|-?\d{1,15})\.[\w-]{1,64}$/),
+  cursor: cursor(/^(\d_)?(catalogue|-?\d{1,15})\.[\w-]{1,64}$/),
   limit: limit(20, 100),
 });
 

@@ -25,6 +25,19 @@ export const searchTextOf = ({ title, keywords }) =>
 export const categoryTextsOf = (categories) =>
   new Map(categories.map(({ id, name }) => [id, searchTextOf({ title: name, keywords: [] })]));
 
+// The first that fits a word gives what it may be the plural of: "movie" or "story", "horse" or "dish".
+const PLURALS = [
+  [/^(.{2,})ies$/u, ['ie', 'y']],
+  [/^(.{2,}(?:[sxzo]|[cs]h))es$/u, ['', 'e']],
+  [/^(.{2,}[^s])s$/u, ['']],
+];
+
+/** Any of these finds a term: what it would be the plural of in English, or else the term itself. */
+export function singularsOf(term) {
+  const [pattern, endings] = PLURALS.find(([each]) => each.test(term)) ?? [];
+  return pattern ? endings.map((ending) => term.replace(pattern, `$1${ending}`)) : [term];
+}
+
 /** The words that a match must all contain, the longest and so likely the rarest first. */
 export function searchTermsOf(text) {
   const words = fold(text).replace(PUNCTUATION, ' ').match(/\S+/g);

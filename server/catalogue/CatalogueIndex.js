@@ -1,25 +1,33 @@
+import { rankOf, textsOf } from './ranks.js';
 import { TextIndex } from './TextIndex.js';
 
 const compareText = (a, b) => (a < b ? -1 : Number(a > b));
 
 // Search text starts with the title, so this is alphabetical. Unlike popularity, it holds still for paging.
-const byTitle = (a, b) => compareText(a.searchText, b.searchText) || compareText(a.id, b.id);
+const byTitle = (a, b) => compareText(a.texts.all, b.texts.all) || compareText(a.id, b.id);
+
+const placeOf = ({ listed, categoryId, texts }) => [listed, categoryId, texts.title, texts.all].join('\n');
 
 const byPopularity = (a, b) => b.popularity - a.popularity || compareText(a.id, b.id);
 
-/** Search, category lists and For You over `{ id, listed, categoryId, popularity, searchText, json }`. */
+/** Search, category lists and For You over `{ id, listed, categoryId, popularity, texts, json }`. */
 export class CatalogueIndex {
   #entries = new Map();
   #views = null;
 
-  /** An entry is also found by its category's text. */
   constructor(categoryTexts) {
     this.categoryTexts = categoryTexts;
   }
 
+  /** The `texts` of a challenge's row, whether or not it is in the catalogue. */
+  textsOf({ summary, searchText }) {
+    const { title, categoryId } = JSON.parse(summary);
+    return textsOf({ title, searchText }, this.categoryTexts.get(categoryId));
+  }
+
   put(entry) {
     const known = this.#entries.get(entry.id);
-    const keepsItsPlace = ['listed', 'categoryId', 'searchText'].every((key) => known?.[key] === entry[key]);
+    const keepsItsPlace = known && placeOf(known) === placeOf(entry);
     if (keepsItsPlace) {
       Object.assign(known, entry);
       // It is sorted but for one entry, which takes a single pass.
@@ -30,19 +38,24 @@ export class CatalogueIndex {
     }
   }
 
-  /** Up to `limit` entries that contain every term, in alphabetical order after the entry `afterId`. */
-  find({ terms, category }, afterId, limit) {
-    const { all, byCategory, text } = this.#currentViews();
-    const after = this.#entries.get(afterId);
-    if (terms.length === 0) {
-      const list = category ? (byCategory.get(category) ?? []) : all;
-      const start = indexAfter(list, after);
-      return list.slice(start, start + limit);
-    }
+  /** Up to `limit` entries, of one category if given, in alphabetical order after the entry `afterId`. */
+  list(category, afterId, limit) {
+    const { all, byCategory } = this.#currentViews();
+    const list = category ? (byCategory.get(category) ?? []) : all;
+    const start = indexAfter(list, this.#entries.get(afterId));
+    return list.slice(start, start + limit);
+  }
+
+  /** The same, of those entries whose best among `ranks` is at the index `rank`. */
+  find({ ranks, rank, category }, afterId, limit) {
+    const { all, indexes } = this.#currentViews();
+    const { part, wants } = ranks[rank];
     const found = [];
-    for (const position of text.matches(terms, indexAfter(all, after))) {
-      if (found.length === limit) break;
-      if (!category || all[position].categoryId === category) found.push(all[position]);
+    for (const position of indexes[part].matches(wants, indexAfter(all, this.#entries.get(afterId)))) {
+      if (found.length >= limit) break;
+      const entry = all[position];
+      if ((!category || entry.categoryId === category) && rankOf(entry.texts, ranks) === rank)
+        found.push(entry);
     }
     return found;
   }
@@ -66,20 +79,17 @@ export class CatalogueIndex {
   }
 
   #currentViews() {
-    return (this.#views ??= viewsOf(
-      [...this.#entries.values()].filter(({ listed }) => listed),
-      this.categoryTexts,
-    ));
+    return (this.#views ??= viewsOf([...this.#entries.values()].filter(({ listed }) => listed)));
   }
 }
 
-function viewsOf(entries, categoryTexts) {
+function viewsOf(entries) {
   const all = entries.sort(byTitle);
   const byCategory = new Map(all.map(({ categoryId }) => [categoryId, []]));
   for (const entry of all) byCategory.get(entry.categoryId).push(entry);
   const ranked = new Map([...byCategory].map(([id, list]) => [id, list.toSorted(byPopularity)]));
-  const texts = all.map(({ searchText, categoryId }) => `${searchText} ${categoryTexts.get(categoryId)}`);
-  return { all, byCategory, ranked, text: new TextIndex(texts) };
+  const indexOf = (part) => new TextIndex(all.map(({ texts }) => texts[part]));
+  return { all, byCategory, ranked, indexes: { title: indexOf('title'), all: indexOf('all') } };
 }
 
 function goesBefore(a, b) {

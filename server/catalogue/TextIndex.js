@@ -1,3 +1,5 @@
+import { holds } from './ranks.js';
+
 const GRAM_LENGTH = 3;
 const MOST_GRAMS = 4000;
 
@@ -19,16 +21,19 @@ export class TextIndex {
     this.#ends = Uint32Array.from(texts, (text) => (end += text.length + 1));
   }
 
-  /** The positions of the texts that contain every one of the terms, in order from `start`. */
-  *matches(terms, start) {
-    const grams = terms.flatMap((term) => [term.slice(0, GRAM_LENGTH), term.slice(-GRAM_LENGTH)]);
-    const sets = grams.map((gram) => this.#bitsOf(gram));
+  /** The positions of the texts that contain one term from each list in `wants`, in order from `start`. */
+  *matches(wants, start) {
+    const endsOf = (term) => [
+      this.#bitsOf(term.slice(0, GRAM_LENGTH)),
+      this.#bitsOf(term.slice(-GRAM_LENGTH)),
+    ];
+    const sets = wants.map((terms) => terms.map(endsOf));
     for (let block = start >>> 5; block * 32 < this.#texts.length; block++) {
       let bits = -1;
-      for (let index = 0; index < sets.length; index++) bits &= sets[index][block];
+      for (let index = 0; index < sets.length && bits !== 0; index++) bits &= eitherIn(sets[index], block);
       for (let position = block * 32; bits !== 0; position++, bits >>>= 1) {
         if (!(bits & 1) || position < start) continue;
-        if (terms.every((term) => this.#texts[position].includes(term))) yield position;
+        if (holds(this.#texts[position], wants)) yield position;
       }
     }
   }
@@ -52,4 +57,11 @@ export class TextIndex {
     }
     return bits;
   }
+}
+
+/** The texts of one block that have both ends of any of some terms. */
+function eitherIn(ends, block) {
+  let bits = 0;
+  for (let index = 0; index < ends.length; index++) bits |= ends[index][0][block] & ends[index][1][block];
+  return bits;
 }

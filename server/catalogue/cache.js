@@ -26,11 +26,11 @@ export function createCatalogueCache(database) {
     do {
       rows = await revisedSince(database, held.revision, ROWS_AT_ONCE);
       for (const row of rows) {
-        const { id, status, categoryId, popularity, searchText } = row;
+        const { id, status, categoryId, popularity } = row;
         const listed = status === 'published';
         // As bytes, which spares encoding it for every list that shows it.
         const json = utf8.encode(challengeJson(row));
-        held.index.put({ id, listed, categoryId, popularity, searchText, json });
+        held.index.put({ id, listed, categoryId, popularity, texts: held.index.textsOf(row), json });
         held.revision = row.revision;
       }
     } while (rows.length === ROWS_AT_ONCE);

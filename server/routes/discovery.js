@@ -1,15 +1,11 @@
 import { LIMITS } from '#rules/limits';
-import { searchTermsOf } from '#rules/challenge/searchText';
+import { findChallenges } from '../actions/search.js';
 import { asJsonPage } from '../http/json.js';
-import { pageByTime, timeCursor, toPage, wholeList } from '../http/paging.js';
+import { toPage, wholeList } from '../http/paging.js';
 import { challengeQuery } from '../schemas.js';
-import { listMemberChallenges } from '../store/challengeLists.js';
-import { challengeJson, challengeSizes, readableChallenges } from '../store/challenges.js';
+import { challengeSizes, readableChallenges } from '../store/challenges.js';
 import { startedChallengeIds } from '../store/participations.js';
 import { listCategories } from '../store/site.js';
-
-// A list runs through members' challenges and then the catalogue, whose cursors start with this.
-const IN_CATALOGUE = 'catalogue.';
 
 export function discoveryRoutes(api, { database, catalogue }) {
   async function forYou(session) {
@@ -19,27 +15,9 @@ export function discoveryRoutes(api, { database, catalogue }) {
   }
 
   async function search(session, query) {
-    const { text, category, mine, cursor, limit } = query;
     const index = await catalogue.at(session);
-    const filter = {
-      terms: text ? searchTermsOf(text) : [],
-      category,
-      mine,
-      categoryTexts: index.categoryTexts,
-    };
-    if (text && filter.terms.length === 0) return wholeList([]);
-
-    const afterId = cursor?.startsWith(IN_CATALOGUE) ? cursor.slice(IN_CATALOGUE.length) : undefined;
-    const rows = afterId
-      ? []
-      : await listMemberChallenges(database, session.userId, filter, pageByTime(query));
-    const found = rows.map((row) => ({ id: row.id, json: challengeJson(row), cursor: timeCursor(row) }));
-    if (!mine) found.push(...index.find(filter, afterId, limit + 1 - found.length));
-    return toPage(
-      query.items ? await withSizes(found) : found,
-      query,
-      (last) => last.cursor ?? IN_CATALOGUE + last.id,
-    );
+    const found = await findChallenges({ database, index, userId: session.userId }, query);
+    return toPage(query.items ? await withSizes(found) : found, query, ({ cursor }) => cursor);
   }
 
   async function withSizes(entries) {

@@ -1,4 +1,5 @@
 import { sql } from 'kysely';
+import { singularsOf } from '#rules/challenge/searchText';
 import { equalsIfGiven, newestFirst } from '../db/expressions.js';
 import { query } from '../db/query.js';
 import { ownerNameColumn, readableBy } from './access.js';
@@ -9,15 +10,20 @@ const searchText = sql.ref('challenges.searchText');
 const isFoundBy = (term, $, { contains }) =>
   sql`(${contains(searchText, term)} or (${$.named} != '' and ${contains($.named, sql`' ' || "categoryId" || ':' || ${term} || ' '`)}))`;
 
-// The first term weeds out nearly every row, before the dearer check of the others.
+// Each of `$.forms` follows the number of its term, in four digits.
+const termsFound = ($, engine) =>
+  sql`(select count(distinct substr(value, 1, 4)) from ${engine.elementsOf($.forms)}
+    where ${isFoundBy(sql`substr(value, 5)`, $, engine)})`;
+
+// The first term's forms weed out nearly every row, before the dearer check of the others.
 const matching = (builder, $, engine) =>
   newestFirst(builder, 'challenges', $)
-    .select(['challenges.id', 'challenges.createdAt', 'popularity', 'summary'])
-    .where(isFoundBy($.firstTerm, $, engine))
-    .where(equalsIfGiven('categoryId', $.category))
+    .select(['challenges.id', 'challenges.createdAt', 'popularity', 'summary', 'searchText'])
     .where(
-      sql`not exists (select 1 from ${engine.elementsOf($.terms)} where not ${isFoundBy(sql`value`, $, engine)})`,
-    );
+      sql`(${isFoundBy($.firstForm, $, engine)} or (${$.otherForm} != '' and ${isFoundBy($.otherForm, $, engine)}))`,
+    )
+    .where(equalsIfGiven('categoryId', $.category))
+    .where(sql`(${$.termCount} < 2 or ${termsFound($, engine)} = ${$.termCount})`);
 
 const own = (db, $, engine) =>
   matching(db.selectFrom('challenges'), $, engine)
@@ -46,15 +52,21 @@ function termsInNames(terms, categoryTexts) {
   return named;
 }
 
-const valuesOf = ({ terms, categoryTexts, category = '', status = '' }, page, userId) => ({
-  firstTerm: terms[0] ?? '',
-  terms,
-  named: termsInNames(terms, categoryTexts),
-  category,
-  status,
-  userId,
-  ...page,
-});
+function valuesOf({ terms, categoryTexts, category = '', status = '' }, page, userId) {
+  const singulars = terms.map(singularsOf);
+  const [firstForm = '', otherForm = ''] = singulars[0] ?? [];
+  return {
+    firstForm,
+    otherForm,
+    forms: singulars.flatMap((forms, index) => forms.map((form) => String(index).padStart(4, '0') + form)),
+    termCount: terms.length,
+    named: termsInNames(singulars.flat(), categoryTexts),
+    category,
+    status,
+    userId,
+    ...page,
+  };
+}
 
 /** The member's challenges and, unless `filter.mine`, those that friends share, newest first. */
 export async function listMemberChallenges(db, userId, filter, page) {

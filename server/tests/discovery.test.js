@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import { CatalogueIndex } from '../catalogue/CatalogueIndex.js';
+import { ranksFor, textsOf } from '../catalogue/ranks.js';
 import { TextIndex } from '../catalogue/TextIndex.js';
 import { draft, idsOf } from '../testing/client.js';
 import { MINUTE, serverFor, serverForTests } from '../testing/testServer.js';
@@ -62,6 +63,11 @@ const SEARCHES = [
     'Children’s e-mail day: 10,000 steps!',
     ["children's", 'childrens', 'email', 'e mail', '10000', 'steps, day'],
     [],
+  ],
+  [
+    'A 30-day walk: story, dish, movie',
+    ['walks', '30 days', 'stories', 'dishes', 'movies walks'],
+    ['walkss', 'cities walks'],
   ],
   ['Give 100% effort', ['100%', '0%'], ['%%', '1%t']],
   ['Name snake_case', ['e_c'], ['__', 'sn_ke']],
@@ -126,6 +132,41 @@ test("lists run through members' challenges, newest first, then the catalogue, a
   assert.deepEqual(await owner.list('/challenges?text=paged&category=sports'), []);
 });
 
+test('whole words and titles come first, whoever made the challenge, at any page size', async (t) => {
+  const site = await serverFor(t);
+  const [curator, member] = [await site.curator(), await site.member()];
+  const inOrder = [
+    { title: 'Zoom through: read' },
+    { title: 'Twelve books', keywords: ['read'] },
+    { title: 'Ready for bed' },
+    { title: 'Poems', categoryId: 'reading' },
+    { title: 'Bake bread' },
+  ];
+  const expected = [];
+  for (const fields of inOrder) {
+    site.advance(MINUTE);
+    const each = { categoryId: 'music', ...fields };
+    expected.push((await member.make(each)).id, (await publish(curator, each)).id);
+  }
+  for (const limit of [1, 2, 3, 10]) {
+    for (const text of ['read', 'reads'])
+      assert.deepEqual(idsOf(await member.list(`/challenges?text=${text}&limit=${limit}`)), expected);
+  }
+});
+
+test('a search finds every one of more matches than it ranks, once each', async () => {
+  const [curator, member] = [await server.curator(), await server.member()];
+  const made = await Promise.all(
+    Array.from({ length: 120 }, (_, index) => member.make({ title: index % 2 ? 'Yodel' : 'Yodelling' })),
+  );
+  made.push(await publish(curator, { title: 'Yodel' }));
+  for (const limit of [7, 100])
+    assert.deepEqual(
+      idsOf(await member.list(`/challenges?text=yodel&limit=${limit}`)).sort(),
+      idsOf(made).sort(),
+    );
+});
+
 test('challenges made in the same millisecond page without loss', async () => {
   const member = await server.member();
   const made = await Promise.all(Array.from({ length: 45 }, () => member.make()));
@@ -141,17 +182,20 @@ test('the catalogue index agrees with a plain filter through any run of edits', 
     popularity: fc.nat(3),
     searchText: letters(5),
   });
-  const steps = fc.array(fc.tuple(entry, fc.array(letters(4), { maxLength: 2 })), {
+  const steps = fc.array(fc.tuple(entry, fc.array(letters(4), { minLength: 1, maxLength: 2 })), {
     maxLength: 40,
     size: 'max',
   });
   const property = fc.property(steps, (edits) => {
     const [index, latest] = [new CatalogueIndex(new Map()), new Map()];
     for (const [edit, terms] of edits) {
-      index.put({ ...edit });
+      index.put({ ...edit, texts: textsOf({ ...edit, title: edit.searchText }, '') });
       const listed = [...latest.set(edit.id, edit).values()].filter((each) => each.listed);
       const matches = listed.filter(({ searchText }) => terms.every((term) => searchText.includes(term)));
-      assert.deepEqual(idsOf(index.find({ terms }, undefined, 9)).sort(), idsOf(matches).sort());
+      const ranks = ranksFor(terms);
+      const found = ranks.flatMap((_, rank) => index.find({ ranks, rank }, undefined, 9));
+      assert.deepEqual(idsOf(found).sort(), idsOf(matches).sort());
+      assert.deepEqual(idsOf(index.list(undefined, undefined, 9)).sort(), idsOf(listed).sort());
       const popularities = (entries) => entries.map(({ popularity }) => popularity);
       assert.deepEqual(
         popularities(index.recommend(['x', 'y'], new Set(), 9)),
@@ -166,9 +210,13 @@ test('the text index agrees with a plain filter, from any position', () => {
   const word = (minLength) =>
     fc.string({ unit: fc.constantFrom('a', 'b', 'я', '🍜'), minLength, maxLength: 5 });
   const someTexts = fc.array(word(0), { maxLength: 130, size: 'max' });
-  const someTerms = fc.array(word(1), { minLength: 1, maxLength: 2 });
+  const someTerms = fc.array(fc.array(word(1), { minLength: 1, maxLength: 2 }), {
+    minLength: 1,
+    maxLength: 2,
+  });
   const property = fc.property(someTexts, someTerms, fc.nat(70), (texts, terms, start) => {
-    const matches = (position) => position >= start && terms.every((term) => texts[position].includes(term));
+    const matches = (position) =>
+      position >= start && terms.every((forms) => forms.some((form) => texts[position].includes(form)));
     assert.deepEqual([...new TextIndex(texts).matches(terms, start)], [...texts.keys()].filter(matches));
   });
   fc.assert(property, { seed: 1, numRuns: 1000 });

@@ -1,0 +1,73 @@
+// Each function gives the rows for a page: `{ id, json, cursor }`, one more than `limit` if another page follows.
+import { searchTermsOf } from '#rules/challenge/searchText';
+import { rankOf, ranksFor } from '../catalogue/ranks.js';
+import { pageByTime, timeCursor } from '../http/paging.js';
+import { listMemberChallenges } from '../store/challengeLists.js';
+import { challengeJson } from '../store/challenges.js';
+
+const IN_CATALOGUE = 'catalogue.';
+
+/** Members' matches are ranked as they are read, so only the newest are. Any others end the list. */
+const MOST_RANKED = 100;
+
+const ofMember = (row, prefix = '') => ({
+  id: row.id,
+  json: challengeJson(row),
+  cursor: prefix + timeCursor(row),
+});
+
+const ofCatalogue = ({ id, json }, prefix = '') => ({ id, json, cursor: prefix + IN_CATALOGUE + id });
+
+const catalogueIdIn = (cursor) =>
+  cursor?.startsWith(IN_CATALOGUE) ? cursor.slice(IN_CATALOGUE.length) : undefined;
+
+function isOnPage({ createdAt, id }, { afterTime, afterId }) {
+  return createdAt < afterTime || (createdAt === afterTime && id < afterId);
+}
+
+export async function findChallenges({ database, index, userId }, query) {
+  const { text, category, mine } = query;
+  const terms = text ? searchTermsOf(text) : [];
+  if (text && terms.length === 0) return [];
+  const filter = { terms, category, mine, categoryTexts: index.categoryTexts };
+  const readMembers = (page) => listMemberChallenges(database, userId, filter, pageByTime(page));
+  // A search's cursor starts with the rank that it has reached, as in "2_catalogue.ID".
+  const [, rank = 0, cursor] = /^(?:(\d)_)?(.+)?$/.exec(query.cursor ?? '');
+  const wanted = { ...query, terms, rank: Number(rank), cursor };
+  return (text ? search : browse)(index, readMembers, wanted);
+}
+
+/** Members' challenges, newest first, and then the catalogue by title. */
+async function browse(index, readMembers, { category, mine, cursor, limit }) {
+  const afterId = catalogueIdIn(cursor);
+  const found = afterId ? [] : (await readMembers({ cursor, limit })).map((row) => ofMember(row));
+  if (!mine)
+    found.push(...index.list(category, afterId, limit + 1 - found.length).map((each) => ofCatalogue(each)));
+  return found;
+}
+
+/** The same order within each rank, from the best to the worst. */
+async function search(index, readMembers, { terms, category, mine, limit, ...start }) {
+  const ranks = ranksFor(terms);
+  const newest = await readMembers({ limit: MOST_RANKED - 1 });
+  for (const row of newest) row.rank = rankOf(index.textsOf(row), ranks);
+
+  const found = [];
+  let { rank, cursor } = start;
+  for (; rank < ranks.length && found.length <= limit; rank++, cursor = undefined) {
+    const [prefix, afterId] = [`${rank}_`, catalogueIdIn(cursor)];
+    const rows = afterId
+      ? []
+      : newest.filter((row) => row.rank === rank && isOnPage(row, pageByTime({ cursor })));
+    const entries = mine
+      ? []
+      : index.find({ ranks, rank, category }, afterId, limit + 1 - found.length - rows.length);
+    found.push(
+      ...rows.map((row) => ofMember(row, prefix)),
+      ...entries.map((each) => ofCatalogue(each, prefix)),
+    );
+  }
+  if (found.length > limit || newest.length < MOST_RANKED || catalogueIdIn(cursor)) return found;
+  const older = await readMembers({ cursor: cursor ?? timeCursor(newest.at(-1)), limit });
+  return [...found, ...older.map((row) => ofMember(row, `${ranks.length}_`))];
+}
