@@ -1,5 +1,6 @@
 import { QueryClientProvider } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
+import { useInAddress } from './address.js';
 import { hasSession, sessionEnds, signOut } from './api.js';
 import { Catalogue } from './Catalogue.js';
 import { ChallengeForm } from './ChallengeForm.js';
@@ -7,9 +8,12 @@ import { Problem } from './parts.js';
 import { queryClient, useList, useTask } from './queries.js';
 import { Reports } from './Reports.js';
 import { SignIn } from './SignIn.js';
+import { StoredChallenge } from './StoredChallenge.js';
 import { Suggestions } from './Suggestions.js';
 
 const SECTIONS = { Catalogue, Suggestions, Reports };
+
+const NEW = 'new';
 
 export function App() {
   // An `ended` session only hides the desk, so that a half-written challenge is there after signing in.
@@ -19,22 +23,36 @@ export function App() {
     sessionEnds.addEventListener('ended', onEnded);
     return () => sessionEnds.removeEventListener('ended', onEnded);
   }, []);
+
+  function onSignedIn() {
+    queryClient.refetchQueries({ type: 'active', predicate: ({ state }) => state.status === 'error' });
+    setSession('open');
+  }
+
   return (
     <QueryClientProvider client={queryClient}>
-      {session !== 'open' && <SignIn ended={session === 'ended'} onSignedIn={() => setSession('open')} />}
+      {session !== 'open' && <SignIn ended={session === 'ended'} onSignedIn={onSignedIn} />}
       {session !== 'none' && <Desk visible={session === 'open'} onSignedOut={() => setSession('none')} />}
     </QueryClientProvider>
   );
 }
 
 function Desk({ visible, onSignedOut }) {
-  const [sectionName, setSectionName] = useState('Catalogue');
-  const [editing, setEditing] = useState(null);
-  // Held here, since a form takes its list's place.
-  const [filters, setFilters] = useState({ text: '', status: '', category: '' });
+  const [sectionName, setSectionName] = useInAddress('section', 'Catalogue');
+  const [editing, setEditing] = useInAddress('edit');
+  const [suggestion, setSuggestion] = useState();
   const categories = useList('/categories');
   const leaving = useTask();
-  const Section = SECTIONS[sectionName];
+  const Section = Object.hasOwn(SECTIONS, sectionName) ? SECTIONS[sectionName] : Catalogue;
+
+  /** Opens the challenge `id`, or a new one, from `suggestion` if there is one. */
+  function edit({ id = NEW, suggestion: from }) {
+    leaving.reset();
+    setSuggestion(from);
+    setEditing(id);
+  }
+
+  const form = { categories: categories.data ?? [], onClose: () => setEditing('') };
   return (
     <div hidden={!visible}>
       <div className="stack">
@@ -54,17 +72,9 @@ function Desk({ visible, onSignedOut }) {
         <Problem message={(leaving.error ?? categories.error)?.message} />
         {categories.error && <button onClick={() => categories.refetch()}>Retry</button>}
         <main>
-          {editing && (
-            <ChallengeForm {...editing} categories={categories.data ?? []} onClose={() => setEditing(null)} />
-          )}
-          {!editing && visible && (
-            <Section
-              categories={categories.data ?? []}
-              filters={filters}
-              onFilter={setFilters}
-              onEdit={setEditing}
-            />
-          )}
+          {editing === NEW && <ChallengeForm suggestion={suggestion} {...form} />}
+          {editing && editing !== NEW && <StoredChallenge id={editing} {...form} />}
+          {!editing && visible && <Section categories={form.categories} onEdit={edit} />}
         </main>
       </div>
     </div>

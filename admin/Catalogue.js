@@ -1,5 +1,6 @@
 import { LIMITS } from '@tracker/rules/limits';
 import { countOf, textLength } from '@tracker/rules/text';
+import { useInAddress } from './address.js';
 import { call } from './api.js';
 import { Field, Options, PagedList, Problem } from './parts.js';
 import { useList, useTask } from './queries.js';
@@ -7,12 +8,10 @@ import { STATUSES } from './statuses.js';
 
 const ALL = { id: '', name: 'All' };
 
-export function Catalogue({ categories, filters, onFilter, onEdit }) {
-  const { text, status, category } = filters;
-  const filter = (name) => ({
-    value: filters[name],
-    onChange: (value) => onFilter({ ...filters, [name]: value }),
-  });
+export function Catalogue({ categories, onEdit }) {
+  const [text, setText] = useInAddress('text');
+  const [status, setStatus] = useInAddress('status');
+  const [category, setCategory] = useInAddress('category');
   const list = useList('/curator/challenges', {
     text: textLength(text) >= LIMITS.searchMin ? text : undefined,
     status: status || undefined,
@@ -21,11 +20,11 @@ export function Catalogue({ categories, filters, onFilter, onEdit }) {
   return (
     <>
       <div className="row fields">
-        <Field label="Search" type="search" {...filter('text')} />
-        <Field as="select" label="Status" {...filter('status')}>
+        <Field label="Search" type="search" value={text} onChange={setText} />
+        <Field as="select" label="Status" value={status} onChange={setStatus}>
           <Options of={[ALL, ...STATUSES]} />
         </Field>
-        <Field as="select" label="Category" {...filter('category')}>
+        <Field as="select" label="Category" value={category} onChange={setCategory}>
           <Options of={[ALL, ...categories]} />
         </Field>
         <button className="solid" onClick={() => onEdit({})}>
@@ -57,8 +56,6 @@ function ChallengeRow({ row, categories, onEdit, onChanged }) {
     await onChanged();
   }
 
-  const edit = async () => onEdit({ challenge: await call({ url }) });
-
   const facts = [
     nameOf(STATUSES, row.status),
     nameOf(categories, row.categoryId),
@@ -73,7 +70,11 @@ function ChallengeRow({ row, categories, onEdit, onChanged }) {
         <Problem message={task.error?.message} />
       </div>
       <div className="row">
-        <button aria-label={`Edit ${row.title}`} disabled={task.isPending} onClick={() => task.mutate(edit)}>
+        <button
+          aria-label={`Edit ${row.title}`}
+          disabled={task.isPending}
+          onClick={() => onEdit({ id: row.id })}
+        >
           Edit
         </button>
         <button

@@ -13,13 +13,14 @@ import { Field, Options, Problem } from './parts.js';
 import { useTask } from './queries.js';
 import { STATUSES } from './statuses.js';
 import { SuggestedPlan } from './SuggestedPlan.js';
+import { useErrors } from './useErrors.js';
 
 const startingValues = (challenge, suggestion) =>
   challenge
     ? {
         ...challenge,
         keywords: challenge.keywords.join(', '),
-        items: challenge.items.map((item) => ({ ...item, ...typedOptions(item, BRITISH) })),
+        items: challenge.items.map((item) => ({ ...item, kind: undefined, ...typedOptions(item, BRITISH) })),
       }
     : {
         id: newId(),
@@ -36,7 +37,8 @@ const startingValues = (challenge, suggestion) =>
 export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
   const [initial] = useState(() => startingValues(challenge, suggestion));
   const [values, setValues] = useState(initial);
-  const [errors, setErrors] = useState({});
+  const { value: toSave, faults } = readForm(values);
+  const { errors, showAll } = useErrors(faults);
   // Set once a new challenge is stored, so that saving again after a later failure edits it.
   const [stored, setStored] = useState(challenge);
   const task = useTask();
@@ -60,32 +62,23 @@ export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
         }
       : { method: 'post', url: '/curator/challenges', data: body };
     setStored(await call(request));
-    if (suggestion) {
-      const data = { state: 'drafted', challengeId: body.id };
-      await call({ method: 'put', url: `/curator/suggestions/${suggestion.id}`, data });
-    }
+    if (suggestion) await markDrafted(suggestion, body.id);
     onClose();
   }
 
   function submit(event) {
     event.preventDefault();
-    const { items, faults } = readItems(values.items);
-    const keywords = values.keywords.split(/[,;\n]/).filter(trimText);
-    const { value, problems } = validate(catalogueChallengeSchema, {
-      ...values,
-      items,
-      keywords,
-      updatedAt: undefined,
-    });
-    const placed = problems?.map((problem) => ({ ...problem, field: fieldOf(problem, items) }));
-    setErrors({ ...messagesByField(placed), ...faults });
-    if (value && Object.keys(faults).length === 0) task.mutate(() => save(value));
+    showAll();
+    if (Object.keys(faults).length === 0) task.mutate(() => save(toSave));
   }
 
   const field = (name) => ({
     value: values[name],
     error: errors[name],
-    onChange: (value) => setValues({ ...values, [name]: value }),
+    onChange(value) {
+      if (task.isError) task.reset();
+      setValues({ ...values, [name]: value });
+    },
   });
 
   return (
@@ -122,6 +115,29 @@ export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
       </div>
     </form>
   );
+}
+
+async function markDrafted({ id }, challengeId) {
+  try {
+    await call({ method: 'put', url: `/curator/suggestions/${id}`, data: { state: 'drafted', challengeId } });
+  } catch (error) {
+    // A suggestion goes with its sender's account, and then there is nothing to mark.
+    if (error.code !== 'not_found') throw error;
+  }
+}
+
+/** The challenge to save as `value`, and the form's `faults` by field. */
+function readForm(values) {
+  const { items, faults } = readItems(values.items);
+  const keywords = values.keywords.split(/[,;\n]/).filter(trimText);
+  const { value, problems } = validate(catalogueChallengeSchema, {
+    ...values,
+    items,
+    keywords,
+    updatedAt: undefined,
+  });
+  const placed = problems?.map((problem) => ({ ...problem, field: fieldOf(problem, items) }));
+  return { value, faults: { ...messagesByField(placed), ...faults } };
 }
 
 /** The items to save, and the `faults` in their numbers, named as `fieldOf` names them. */

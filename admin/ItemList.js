@@ -1,3 +1,4 @@
+import { useRef } from 'react';
 import { flushSync } from 'react-dom';
 import { v4 as newId } from 'uuid';
 import { ItemOptions } from './ItemOptions.js';
@@ -6,15 +7,20 @@ import { Field, Problem } from './parts.js';
 const newItem = (text, above) => ({ id: newId(), text, section: above?.section });
 
 export function ItemList({ value: items, error, errorsById, onChange }) {
-  const addItem = () => onChange([...items, newItem('', items.at(-1))]);
+  const list = useRef(null);
   const swap = (index) => onChange(items.toSpliced(index, 2, items[index + 1], items[index]));
+
+  function addItem() {
+    flushSync(() => onChange([...items, newItem('', items.at(-1))]));
+    list.current.lastElementChild.querySelector('input').focus();
+  }
 
   function goToNextOnEnter(event, index) {
     const { key, target, currentTarget: row, nativeEvent } = event;
     if (key !== 'Enter' || target.tagName === 'BUTTON' || nativeEvent.isComposing) return;
     event.preventDefault();
-    if (index === items.length - 1 && items[index].text) flushSync(addItem);
-    row.nextElementSibling?.querySelector('input').focus();
+    if (index === items.length - 1 && items[index].text) addItem();
+    else row.nextElementSibling?.querySelector('input').focus();
   }
 
   function paste(event, index) {
@@ -39,7 +45,7 @@ export function ItemList({ value: items, error, errorsById, onChange }) {
         their entries; making an item daily or an amount clears its ticks, and the reverse stops its entries
         counting. Pasted lines become items.
       </p>
-      <ol className="stack">
+      <ol ref={list} className="stack">
         {items.map((item, index) => (
           <li key={item.id} className="row fields item" onKeyDown={(event) => goToNextOnEnter(event, index)}>
             <Field

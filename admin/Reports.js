@@ -2,7 +2,7 @@ import { ReviewQueue } from './ReviewQueue.js';
 
 export const Reports = () => (
   <ReviewQueue
-    url="/curator/reports"
+    name="reports"
     laterStates={[{ id: 'closed', name: 'Closed' }]}
     empty="No reports here."
     renderText={(report) => <Report {...report} />}

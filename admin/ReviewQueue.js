@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useInAddress } from './address.js';
 import { call } from './api.js';
 import { Field, Options, PagedList, Problem } from './parts.js';
 import { useList, useTask } from './queries.js';
@@ -6,11 +6,12 @@ import { useList, useTask } from './queries.js';
 const OPEN = { id: 'open', name: 'To review' };
 
 /**
- * What members have sent, from `url`: open, or in one of `laterStates`. `renderActions(sent, { moveTo, run })`
- * gives a row's buttons, where `run` takes a task and shows its failure.
+ * What members have sent, by the `name` of its route: open, or in one of `laterStates`.
+ * `renderActions(sent, { moveTo })` gives a row's buttons.
  */
-export function ReviewQueue({ url, laterStates, empty, ...parts }) {
-  const [state, setState] = useState(OPEN.id);
+export function ReviewQueue({ name, laterStates, empty, ...parts }) {
+  const url = `/curator/${name}`;
+  const [state, setState] = useInAddress(name, OPEN.id);
   const list = useList(url, { state });
   return (
     <>
@@ -40,7 +41,7 @@ function Row({ url, sent, renderText, renderActions, onMoved }) {
         <p className="meta grow">
           {new Date(sent.createdAt).toLocaleDateString('en-GB', { dateStyle: 'medium' })}
         </p>
-        {renderActions(sent, { moveTo, run })}
+        {renderActions(sent, { moveTo })}
         {sent.state !== OPEN.id && <button onClick={() => moveTo(OPEN.id)}>Review again</button>}
       </div>
       <Problem message={error?.message} />

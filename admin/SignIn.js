@@ -4,41 +4,36 @@ import { useState } from 'react';
 import { signIn } from './api.js';
 import { Field, Problem } from './parts.js';
 import { useTask } from './queries.js';
+import { useErrors } from './useErrors.js';
 
 export function SignIn({ ended, onSignedIn }) {
-  const [email, setEmail] = useState('');
-  const [password, setPassword] = useState('');
-  const [errors, setErrors] = useState({});
+  const [values, setValues] = useState({ email: '', password: '' });
+  const { value, problems } = validate(signInSchema, values);
+  const { errors, showAll } = useErrors(messagesByField(problems));
   const task = useTask();
 
   function submit(event) {
     event.preventDefault();
-    const { value, problems } = validate(signInSchema, { email, password });
-    setErrors(messagesByField(problems));
+    showAll();
     if (value) task.mutate(() => signIn(value).then(onSignedIn));
   }
+
+  const field = (name) => ({
+    value: values[name],
+    error: errors[name],
+    onChange(text) {
+      if (task.isError) task.reset();
+      setValues((current) => ({ ...current, [name]: text }));
+    },
+  });
 
   return (
     <main>
       <form noValidate className="card narrow" onSubmit={submit}>
         <h1>Curators</h1>
         {ended && <p className="meta">Your session has ended. Sign in to carry on where you were.</p>}
-        <Field
-          label="E-mail"
-          type="email"
-          autoComplete="username"
-          value={email}
-          error={errors.email}
-          onChange={setEmail}
-        />
-        <Field
-          label="Password"
-          type="password"
-          autoComplete="current-password"
-          value={password}
-          error={errors.password}
-          onChange={setPassword}
-        />
+        <Field label="E-mail" type="email" autoComplete="username" {...field('email')} />
+        <Field label="Password" type="password" autoComplete="current-password" {...field('password')} />
         <Problem message={task.error?.message} />
         <button className="solid" disabled={task.isPending}>
           Sign in

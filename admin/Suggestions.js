@@ -1,9 +1,8 @@
-import { call } from './api.js';
 import { ReviewQueue } from './ReviewQueue.js';
 
 export const Suggestions = ({ onEdit }) => (
   <ReviewQueue
-    url="/curator/suggestions"
+    name="suggestions"
     laterStates={[
       { id: 'drafted', name: 'Made into a challenge' },
       { id: 'dismissed', name: 'Dismissed' },
@@ -19,12 +18,12 @@ export const Suggestions = ({ onEdit }) => (
   />
 );
 
-function Actions({ suggestion, onEdit, moveTo, run }) {
-  const openChallenge = async () =>
-    onEdit({ challenge: await call({ url: `/curator/challenges/${suggestion.challengeId}` }) });
+function Actions({ suggestion, onEdit, moveTo }) {
   return (
     <>
-      {suggestion.challengeId && <button onClick={() => run(openChallenge)}>Open its challenge</button>}
+      {suggestion.challengeId && (
+        <button onClick={() => onEdit({ id: suggestion.challengeId })}>Open its challenge</button>
+      )}
       {suggestion.state === 'open' && (
         <div className="row">
           <button className="solid" onClick={() => onEdit({ suggestion })}>

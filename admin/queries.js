@@ -1,5 +1,6 @@
 import { keepPreviousData, QueryClient, useInfiniteQuery, useMutation } from '@tanstack/react-query';
-import { call } from './api.js';
+import { useEffect } from 'react';
+import { call, sessionEnds } from './api.js';
 
 // An answer goes with the list that asked for it, and a failure is shown at once.
 export const queryClient = new QueryClient({
@@ -19,5 +20,13 @@ export const useList = (url, params) =>
     placeholderData: keepPreviousData,
   });
 
-/** `mutate` runs the task that it is given. */
-export const useTask = () => useMutation({ mutationFn: (task) => task() });
+/** `mutate` runs the task that it is given. An ended session is not its `error`: the sign-in form says that. */
+export function useTask() {
+  const task = useMutation({ mutationFn: (run) => run() });
+  const { reset } = task;
+  useEffect(() => {
+    sessionEnds.addEventListener('ended', reset);
+    return () => sessionEnds.removeEventListener('ended', reset);
+  }, [reset]);
+  return task;
+}

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { assertAccessible, button, checkbox, field, heading, sees, tab } from './support/browser.js';
+import { assertAccessible, button, checkbox, field, heading, sees, seesNo, tab } from './support/browser.js';
 import { productForTests } from './support/product.js';
 
 const product = productForTests();
@@ -117,10 +117,10 @@ test("a curator's edit keeps the suggested plan, and can change it", async () =>
   assert.deepEqual(await rhythm(), { weekdays: [0, 1, 2, 3, 4, 5, 6] });
 
   await field(desk, 'How often').selectOption('Times a week');
-  await field(desk, 'Times a week').fill('9');
+  await field(desk, 'Days each week').fill('9');
   await button(desk, 'Save').click();
   await sees(desk, 'A week has room for at most 7 times.');
-  await field(desk, 'Times a week').fill('4');
+  await field(desk, 'Days each week').fill('4');
   await button(desk, 'Save').click();
   await button(desk, 'Add a challenge').waitFor();
   assert.deepEqual(await rhythm(), { times: 4, per: 'week' });
@@ -173,8 +173,8 @@ test('a curator gives items sections, days and targets, and can take them away',
   await button(desk, 'Save').click();
   await field(desk, 'Search').waitFor();
   assert.deepEqual(await itemsFound(), [
-    { text: 'No alcohol today' },
-    { text: 'Save', target: 1378, unit: '£', section: 'Money' },
+    { text: 'No alcohol today', kind: 'once' },
+    { text: 'Save', kind: 'amount', target: 1378, unit: '£', section: 'Money' },
   ]);
 });
 
@@ -226,4 +226,65 @@ test('a curator reads a report, with the challenge as it was seen, and closes it
   await assertAccessible(desk);
   await button(desk, 'Close').click();
   await sees(desk, 'No reports here.');
+});
+
+test('a message goes once it is put right, and a new item takes the cursor', async () => {
+  const curator = await newCurator();
+  const desk = await openDesk({ ...curator, password: 'a slip' });
+  const noAlerts = () => desk.getByRole('alert').first().waitFor({ state: 'detached' });
+  await sees(desk, 'Wrong e-mail or password.');
+  await field(desk, 'Password').fill(curator.password);
+  await noAlerts();
+  await button(desk, 'Sign in').click();
+
+  await button(desk, 'Add a challenge').click();
+  await field(desk, 'Title').fill('Ferns');
+  await button(desk, 'Save').click();
+  await sees(desk, 'Choose a category.');
+  await field(desk, 'Category').selectOption('Wellbeing');
+  await seesNo(desk, 'Choose a category.');
+  await sees(desk, 'Add at least one item.');
+  await button(desk, 'Add an item').click();
+  await desk.keyboard.type('Bracken');
+  assert.equal(await field(desk, 'Item 2').inputValue(), 'Bracken');
+  await noAlerts();
+
+  product.server.failWith(401);
+  await button(desk, 'Save').click();
+  await button(desk, 'Sign in').waitFor();
+  product.server.failWith(null);
+  await signInAtDesk(desk, curator);
+  await button(desk, 'Save').waitFor();
+  await noAlerts();
+});
+
+test('a reload comes back to the same list, filters and challenge', async () => {
+  const desk = await openDesk(await newCurator());
+  await button(desk, 'Reports').click();
+  await field(desk, 'Show').selectOption('Closed');
+  await desk.reload();
+  await button(desk, 'Reports', { pressed: true }).waitFor();
+  assert.equal(await field(desk, 'Show').inputValue(), 'closed');
+
+  await button(desk, 'Catalogue').click();
+  await field(desk, 'Search').fill('alcohol january');
+  await button(desk, 'Edit A January Without Alcohol').click();
+  await desk.reload();
+  assert.equal(await field(desk, 'Title').inputValue(), 'A January Without Alcohol');
+  await button(desk, 'Cancel').click();
+  assert.equal(await field(desk, 'Search').inputValue(), 'alcohol january');
+});
+
+test('a draft is saved, and said to be, although its suggester has left', async () => {
+  const [curator, member] = [await newCurator(), await product.member()];
+  await member.api('POST', '/suggestions', { title: 'Count the herons' });
+  const desk = await openDesk(curator);
+  await button(desk, 'Suggestions').click();
+  await button(desk, 'Make a draft').click();
+  await member.api('POST', '/deletion-requests');
+  await field(desk, 'Category').selectOption('Wellbeing');
+  await field(desk, 'Item 1').fill('A grey heron');
+  await button(desk, 'Save').click();
+  await sees(desk, "No suggestions here. Members send them from the app's Settings.");
+  assert.equal((await curator.api('GET', '/curator/challenges?text=herons&status=draft')).results.length, 1);
 });

@@ -112,7 +112,10 @@ test("loading the catalogue again keeps item ids and curators' edits, and reache
   await load('Garden', ...revised);
   assert.equal((await device.pull(member))[0].full, false);
   const { title, items } = device.cache.challenges[beds.id];
-  assert.deepEqual([title, items[2]], ['Raised beds', { id: beds.items[0].id, text: 'Dig deep', order: 2 }]);
+  assert.deepEqual(
+    [title, items[2]],
+    ['Raised beds', { id: beds.items[0].id, text: 'Dig deep', kind: 'once', order: 2 }],
+  );
   assert.equal(device.cache.participations[beds.id].progress, 33);
   assert.deepEqual(device.cache.challenges[beds.id].rhythm, { weekdays: [6] });
   assert.equal(device.cache.participations[beds.id].rhythm, null);
