@@ -50,11 +50,11 @@ test('a forgotten password is reset with a code from the mail, even if the answe
   await page.goto('/');
   await submit(page, 'Forgot password?', { 'E-mail': member.email });
   await button(page, 'Send a code').click();
-  await field(page, 'Code').waitFor();
+  await sees(page, `If ${member.email} has an account, a code is on its way. It works for 15 minutes.`);
   await page.reload();
   await submit(page, 'Forgot password?', { 'E-mail': member.email });
   await button(page, 'I have a code').click();
-  await sees(page, `If ${member.email} has an account, a code is on its way. It works for 15 minutes.`);
+  await sees(page, `Enter the latest code for ${member.email}. A code works for 15 minutes.`);
   const { code } = await mail.next();
   await submit(page, 'Set password', { Code: '0000 0000', 'New password': 'a brand new one' });
   await sees(page, 'That code is wrong or no longer works. Use the latest one.');
@@ -126,7 +126,7 @@ test('/delete-account works without scripts, and a device of that account then c
   await sees(page, DELETED);
   assert.equal(await field(page, 'E-mail').inputValue(), '');
   assert.equal(await button(page, 'Export what this device holds').count(), 0);
-  await page.goto('/delete-account');
+  await page.goto('/delete-account/');
   await button(page, 'Delete for good').waitFor();
   await assertAccessible(page);
 });

@@ -281,3 +281,43 @@ test('Compare with 100 friends draws the bars near the screen, and the rest on s
     await page.mouse.wheel(0, 5000);
   await bar(page, 'Friend 99: 0%').waitFor();
 });
+
+test('an open profile closes when the friend blocks, and a half-written report outlasts that', async () => {
+  const [member, friend] = await members('member', 'friend');
+  await member.befriend(friend);
+  await friend.start(await sharedChallenge(friend, 'Theirs'));
+  const page = await product.signedIn(member);
+  await page.clock.install();
+  await page.goto(`/friend/${friend.id}`);
+  await sees(page, 'Theirs');
+  await act(page, 'Report or block', friend).click();
+  await button(page, 'Report').click();
+  await field(page, 'What is wrong? (optional)').fill('Half a');
+
+  await friend.api('PUT', `/blocks/${member.id}`);
+  await page.clock.fastForward(10_000);
+  await sees(page, 'Only friends can see this profile');
+  await seesNo(page, 'Theirs');
+  await page.keyboard.type(' thought');
+  assert.equal(await field(page, 'What is wrong? (optional)').inputValue(), 'Half a thought');
+  await button(page, 'Send report').click();
+  await sees(page, 'Thank you. Your report is with the team.');
+});
+
+test('a half-written report outlasts the request that it is about', async () => {
+  const [member, stranger] = await members('member', 'stranger');
+  const request = await stranger.api('POST', '/friendships', { username: member.username });
+  const page = await product.signedIn(member);
+  await page.clock.install();
+  await page.goto('/friends');
+  await act(page, 'Report or block', stranger).click();
+  await button(page, 'Report').click();
+  await field(page, 'What is wrong? (optional)').fill('A rude name');
+
+  await stranger.api('DELETE', `/friendships/${request.id}`);
+  await page.clock.fastForward(10_000);
+  await sees(page, 'No friends here yet');
+  assert.equal(await field(page, 'What is wrong? (optional)').inputValue(), 'A rude name');
+  await button(page, 'Send report').click();
+  await sees(page, 'Thank you. Your report is with the team.');
+});

@@ -39,7 +39,9 @@ test('an invite survives a reload and sign-up, and shows its title only once bot
   await field(page, 'E-mail').fill('guest@example.org');
   await field(page, 'Username').fill('guest');
   await field(page, 'Password').fill('long enough');
+  const signingUp = page.waitForRequest('**/api/auth/signup');
   await button(page, 'Sign up').click();
+  assert.equal((await signingUp).postDataJSON().invite, url.split('/').at(-1));
   await checkbox(page, 'Music').click();
   await button(page, 'Save').click();
 
@@ -131,4 +133,23 @@ test('a dismissed invite leaves Home for good', async () => {
   await page.goto('/');
   await heading(page, 'For You').waitFor();
   assert.equal(await dismiss.count(), 0);
+});
+
+test('an invite that is no longer shared says on Home whose it was', async () => {
+  const [owner, guest] = [await product.member('owner'), await product.member('guest')];
+  const challenge = await owner.makeChallenge({ title: 'Withdrawn', items: 2, visibility: 'friends' });
+  const { url } = await owner.api('POST', '/invites', { challengeId: challenge.id });
+  const page = await product.signedIn(guest);
+  await follow(page, url);
+  await sees(page, `Add ${owner.username} as a friend`);
+  await owner.api('PUT', `/challenges/${challenge.id}`, {
+    ...challenge,
+    visibility: 'private',
+    updatedAt: undefined,
+  });
+  await page.reload();
+  await sees(page, `The challenge from ${owner.username} is no longer shared`);
+  await button(page, 'Back').click();
+  await button(page, `Dismiss the invite from ${owner.username}`).waitFor();
+  await sees(page, `The challenge from ${owner.username} is no longer shared`);
 });

@@ -1,6 +1,15 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { assertAccessible, button, checkbox, field, sees, tab } from './support/browser.js';
+import {
+  assertAccessible,
+  button,
+  checkbox,
+  eventually,
+  field,
+  sees,
+  signIn,
+  tab,
+} from './support/browser.js';
 import { productForTests } from './support/product.js';
 
 const product = productForTests();
@@ -73,4 +82,23 @@ test('a sign-in whose first sync fails says that the member’s challenges are s
   await page.route('**/api/sync*', (route) => route.abort());
   await submit(page, 'Sign in', { 'E-mail': member.email, Password: member.password });
   await sees(page, 'Any that you have started will appear once the server answers.');
+});
+
+test('the black button is "Create an account" until someone has signed in on the device', async () => {
+  const page = await welcome();
+  const isBlack = (name) =>
+    button(page, name).evaluate((element) =>
+      [element, ...element.querySelectorAll('*')].some(
+        (each) => getComputedStyle(each).backgroundColor === 'rgb(17, 17, 17)',
+      ),
+    );
+  const colours = async () => [await isBlack('Create an account'), await isBlack('Sign in')];
+  assert.deepEqual(await colours(), [true, false]);
+
+  await signIn(page, await product.member());
+  await tab(page, 'Settings').click();
+  await button(page, 'Sign out').click();
+  await button(page, 'Sign in').waitFor();
+  await page.reload();
+  await eventually(async () => assert.deepEqual(await colours(), [false, true]));
 });

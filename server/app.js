@@ -2,11 +2,13 @@ import { fileURLToPath } from 'node:url';
 import compress from '@fastify/compress';
 import Fastify from 'fastify';
 import { LIMITS } from '#rules/limits';
+import { createReserve } from './disk.js';
 import { notFound } from './errors.js';
-import { createErrorHandler, logToConsole } from './http/errorHandler.js';
+import { createErrorHandler } from './http/errorHandler.js';
 import { parseBodiesAsJson, validatorFor } from './http/input.js';
 import { checkProtocols, SERVED_PROTOCOLS } from './http/protocol.js';
 import { createTurns } from './inTurns.js';
+import { logToConsole } from './log.js';
 import { createPasswords } from './passwords.js';
 import { createRates } from './rates.js';
 import { apiRoutes } from './routes/index.js';
@@ -25,6 +27,7 @@ export function buildApp({
   now = Date.now,
   passwords = createPasswords(),
   logError = logToConsole,
+  freeBytes = () => Infinity,
   buildFolder = BUILD_FOLDER,
   protocols = SERVED_PROTOCOLS,
   prepare,
@@ -55,6 +58,7 @@ export function buildApp({
     now,
     passwords,
     rates,
+    reserve: createReserve({ settings, freeBytes, logError }),
     publicUrl,
     buildFolder,
     protocols,

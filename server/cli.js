@@ -9,12 +9,19 @@ const HELP = `Usage: challenge-tracker [command]
   curator add EMAIL      Give an account the curator role
   curator remove EMAIL   Take the role away
   reset-password EMAIL   Print a new password for an account, and end its sessions
+  remove-account EMAIL   Delete an account and all of its data, for good
+  usage                  Show the room in use and free, and the largest accounts
   backup FILE            Copy the embedded database, while the server runs
   copy-to-postgres       Copy the embedded database into the empty one at DATABASE_URL
   --help, --version
 
-Settings come from the environment: PORT (3000), HOST (127.0.0.1), DATA_DIR (./data), DATABASE_URL,
-PUBLIC_URL, TRUST_PROXY (off), SUPPORT_EMAIL, SMTP_URL, MAIL_FROM, PRIVACY_FILE and RATE_LIMIT (on).`;
+Settings come from the environment:
+
+  PORT (3000), HOST (127.0.0.1), PUBLIC_URL, TRUST_PROXY (off)
+  DATA_DIR (./data), DATABASE_URL
+  PHOTO_QUOTA_MB (500), RESERVE_MB (500), RESERVE_DIR
+  SIGN_UPS (open, invite or closed), RATE_LIMIT (on)
+  SUPPORT_EMAIL, SMTP_URL, MAIL_FROM, PRIVACY_FILE`;
 
 const accounts = () => import('./commands/accounts.js');
 
@@ -24,6 +31,8 @@ const COMMANDS = {
   'curator add EMAIL': async (settings, email) => (await accounts()).changeRole(settings, email, true),
   'curator remove EMAIL': async (settings, email) => (await accounts()).changeRole(settings, email, false),
   'reset-password EMAIL': async (settings, email) => (await accounts()).resetPassword(settings, email),
+  'remove-account EMAIL': async (settings, email) => (await accounts()).removeAccount(settings, email),
+  usage: async (settings) => (await import('./commands/usage.js')).showUsage(settings),
   'backup FILE': async (settings, file) => (await import('./commands/backup.js')).backup(settings, file),
   'copy-to-postgres': async (settings) =>
     (await import('./commands/copyToPostgres.js')).copyToPostgres(settings),

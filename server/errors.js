@@ -11,6 +11,9 @@ export class ApiError extends Error {
 
 export const invalid = (message, field) => new ApiError(400, 'invalid', message, field);
 
+export const samePassword = () =>
+  invalid('That is your old password. Choose a different one.', 'newPassword');
+
 export const noSession = () => new ApiError(401, 'no_session', 'Your session has ended. Sign in again.');
 
 export const notAllowed = (message) => new ApiError(403, 'not_allowed', message);

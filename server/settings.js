@@ -9,6 +9,9 @@ const OFF = ['off', 'false', 'no', '0'];
 const badPort = 'must be a number from 0 to 65535';
 const word = v.pipe(v.string(), v.toLowerCase());
 
+const megabytes = (usual) =>
+  v.pipe(v.optional(v.string(), String(usual)), v.digits('must be a whole number'), v.toNumber());
+
 const url = (protocols, example) =>
   v.pipe(
     v.string(),
@@ -36,9 +39,17 @@ const environmentSchema = v.object({
   SMTP_URL: v.optional(url(['smtp:', 'smtps:'], 'smtps://name:password@mail.example.com')),
   MAIL_FROM: v.optional(v.pipe(v.string(), v.includes('@', 'must be an e-mail address'))),
   PRIVACY_FILE: v.optional(v.string()),
-  PHOTO_QUOTA_MB: v.pipe(v.optional(v.string(), '500'), v.digits('must be a whole number'), v.toNumber()),
+  PHOTO_QUOTA_MB: megabytes(500),
+  RESERVE_MB: megabytes(500),
+  RESERVE_DIR: v.optional(v.string()),
+  SIGN_UPS: v.pipe(
+    v.optional(word, 'open'),
+    v.picklist(['open', 'invite', 'closed'], 'must be open, invite or closed'),
+  ),
   RATE_LIMIT: v.pipe(v.optional(word, 'on'), v.picklist([...ON, '1', ...OFF], 'must be on or off')),
 });
+
+export const SETTING_NAMES = Object.keys(environmentSchema.entries);
 
 /** A variable that is set but blank counts as not set. */
 export function readSettings(environment) {
@@ -62,6 +73,9 @@ export function readSettings(environment) {
       `no-reply@${new URL(value.PUBLIC_URL ?? 'http://localhost').hostname}`,
     privacyFile: value.PRIVACY_FILE,
     photoQuotaBytes: value.PHOTO_QUOTA_MB * 1024 ** 2,
+    reserveBytes: value.RESERVE_MB * 1024 ** 2,
+    reserveFolder: value.RESERVE_DIR ?? (value.DATABASE_URL ? undefined : path.resolve(value.DATA_DIR)),
+    signUps: value.SIGN_UPS,
     rateLimit: !OFF.includes(value.RATE_LIMIT),
   };
 }

@@ -11,9 +11,9 @@ export function relationOf(friendship, memberId) {
 }
 
 /** What stands between a member and the challenge of an invite, as `{ message, detail }`. Null if nothing does. */
-export function obstacleTo({ readable, owner, ownerFriendship }, memberId) {
+export function obstacleTo({ readable, inviter, owner, ownerFriendship }, memberId) {
   if (readable) return null;
-  if (!owner) return { message: 'The challenge is no longer shared' };
+  if (!owner) return { message: `The challenge from ${inviter.displayName} is no longer shared` };
   const name = owner.displayName;
   const relation = relationOf(ownerFriendship, memberId);
   if (relation === 'turnedDown') return { message: `${name} declined your request` };

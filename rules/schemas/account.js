@@ -12,9 +12,26 @@ export const typedEmail = v.pipe(
   v.normalize('NFC'),
 );
 
+const MAILBOX_PART = /^[\p{L}\p{M}\p{N}!#$%&'*+/=?^_`{|}~-]+$/u;
+const DOMAIN_PART = /^(?!-)[\p{L}\p{M}\p{N}-]+$/u;
+
+/** Mail programs take brackets, quotes, colons and "=?" as syntax, and respell a domain's wide letters. */
+function isReachedAsTyped(address) {
+  const [mailbox, domain = '', ...more] = address.split('@');
+  const labels = domain.split('.');
+  return (
+    more.length === 0 &&
+    !mailbox.includes('=?') &&
+    mailbox.split('.').every((part) => MAILBOX_PART.test(part)) &&
+    labels.length > 1 &&
+    labels.every((label) => DOMAIN_PART.test(label) && !label.endsWith('-')) &&
+    domain === domain.normalize('NFKC')
+  );
+}
+
 const email = v.pipe(
   typedEmail,
-  v.regex(/^[^\s@<>,;]+@[^\s@<>,;.]+(\.[^\s@<>,;.]+)+$/, 'Enter an e-mail address such as name@example.com.'),
+  v.check(isReachedAsTyped, 'Enter an e-mail address such as name@example.com.'),
 );
 
 const passwordTooLong = `Use at most ${passwordMax} characters.`;
@@ -49,6 +66,8 @@ export const signUpSchema = object({
   password: newPassword,
   username: v.optional(username),
   displayName: v.optional(displayName),
+  // Any text will do, so that a mangled link stops nobody on a server that is open to all.
+  invite: v.optional(storableString('invite', 100, 'invite must be the code from an invite link.')),
   deviceKey,
 });
 

@@ -1,6 +1,8 @@
 import { randomInt, randomUUID } from 'node:crypto';
 import { applyProfileWrite } from '#rules/people/profile';
-import { conflict, invalid } from '../errors.js';
+import { ApiError, conflict, invalid } from '../errors.js';
+import { resendCheersBy } from '../store/cheers.js';
+import { findInvite } from '../store/invites.js';
 import { areCategories } from '../store/site.js';
 import {
   createAccount,
@@ -19,6 +21,19 @@ async function checkUsernameFree(tx, username, userId) {
 async function freeUsername(tx) {
   const username = `member_${randomInt(10_000_000, 100_000_000)}`;
   return (await findAccountByUsername(tx, username)) ? freeUsername(tx) : username;
+}
+
+/** Comes before all else, so that a server that is shut does not say who has an account. */
+export async function checkMaySignUp(db, signUps, invite = '') {
+  if (signUps === 'closed')
+    throw new ApiError(403, 'sign_ups_closed', 'This server is not taking new members.');
+  if (signUps === 'invite' && !(await findInvite(db, invite))) {
+    throw new ApiError(
+      403,
+      'invite_needed',
+      'New members need an invite. Ask a member for their link, and open it on this device.',
+    );
+  }
 }
 
 export async function signUp(tx, { email, passwordHash, ...chosen }, now) {
@@ -44,8 +59,10 @@ export async function writeProfile(tx, userId, write, at) {
   if (write.interestIds && !(await areCategories(tx, write.interestIds))) {
     throw invalid('Choose interests from the list.', 'interestIds');
   }
-  const user = applyProfileWrite(await findUser(tx, userId), write, at);
+  const before = await findUser(tx, userId);
+  const user = applyProfileWrite(before, write, at);
   await checkUsernameFree(tx, user.username, userId);
   await storeProfile(tx, user);
+  if (user.displayName !== before.displayName) await resendCheersBy(tx, userId);
   return user;
 }

@@ -25,7 +25,7 @@ const marginOf = (quotaBytes) => Math.max(quotaBytes / 10, LIMITS.photoBytes);
 const JPEG_START = Buffer.from([0xff, 0xd8, 0xff]);
 
 /** A photo never changes, so a repeat does nothing. */
-export async function addPhoto(tx, { userId, id, bytes, now, quotaBytes }) {
+export async function addPhoto(tx, { userId, id, bytes, now, quotaBytes, reserve }) {
   if (!bytes?.subarray(0, JPEG_START.length).equals(JPEG_START))
     throw invalid('A photo must be a JPEG picture.');
   if ((await missingPictures(tx, { userId, ids: [id], now })).length === 0) return;
@@ -35,6 +35,7 @@ export async function addPhoto(tx, { userId, id, bytes, now, quotaBytes }) {
     const message = `Your photos fill their ${quotaBytes / 1024 ** 2} MB on the server. Remove some to make room.`;
     throw new ApiError(409, 'quota_full', message);
   }
+  reserve.insistOnRoomFor(bytes.length);
   // No more than its own size, so that the write stays short even after the quota has been lowered.
   let excess = Math.min(bytes.length, stored + bytes.length - quotaBytes - marginOf(quotaBytes));
   while (excess > 0) excess -= await forgetOldestReleased(tx, userId);

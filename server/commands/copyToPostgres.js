@@ -5,7 +5,7 @@ import { EVERYONE, query } from '../db/query.js';
 import { openSqlite } from '../db/sqlite.js';
 import { countRows, tableNames } from '../db/tables.js';
 import { UsageError } from '../errors.js';
-import { logToConsole } from '../http/errorHandler.js';
+import { logToConsole } from '../log.js';
 import { checkExists, using } from './database.js';
 
 const BATCH_CHARACTERS = 1_000_000;

@@ -2,7 +2,7 @@ import { accessSync, constants, existsSync, mkdirSync } from 'node:fs';
 import path from 'node:path';
 import { openDatabase } from '../db/open.js';
 import { DatabaseUnavailable, UsageError } from '../errors.js';
-import { logToConsole } from '../http/errorHandler.js';
+import { logToConsole } from '../log.js';
 
 async function open(settings) {
   try {

@@ -32,9 +32,3 @@ export function createErrorHandler(logError, answer = asJson) {
     answer({ code, message, field }, reply.code(statusCode), request);
   };
 }
-
-/** Only the stack is printed: a database error's other properties can quote a row. */
-export function logToConsole(error, where = 'background work') {
-  const text = error instanceof DatabaseUnavailable ? error.message : error.stack;
-  console.error(`${new Date().toISOString()} ${where}: ${text}`);
-}

@@ -80,7 +80,7 @@ const Challenge = record({
 const streakUnit = v.picklist(['day', 'time', 'week', 'month']);
 
 const run = { startedAt: time, completedAt: v.nullable(time) };
-const publicParticipation = { id: text, userId: text, challengeId: text, state, progress, ...run };
+const publicParticipation = { id: text, userId: text, challengeId: text, state, progress };
 
 const tickField = ([name, { schema, sparse }]) => [name, sparse ? v.optional(schema()) : schema()];
 const Tick = record(Object.fromEntries(Object.entries(TICK_FIELDS).map(tickField)));
@@ -151,6 +151,7 @@ const EarlierRun = record({
 
 const Participation = record({
   ...publicParticipation,
+  ...run,
   ...runDetails,
   doneItemIds: texts,
   position: v.nullable(v.number()),
@@ -261,6 +262,7 @@ const challengeText = v.nullable(v.pick(Challenge, CHALLENGE_TEXT));
 
 export const ANSWERS = {
   Health: record({ ok: v.boolean() }),
+  Readiness: record({ ok: v.boolean(), takesPhotos: v.boolean() }),
   Info: record({ supportEmail: v.nullable(text), sendsResetCodes: v.boolean() }),
   DeletedAccount: record({ userId: text }),
   Session: record({ token: text, deviceKey: text, user: User }),

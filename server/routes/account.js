@@ -2,7 +2,7 @@ import { emailChangeSchema, passwordChangeSchema, profileSchema } from '#rules/s
 import { changeEmail, writeProfile } from '../actions/accounts.js';
 import { requestDeletion, withdraw } from '../actions/deletion.js';
 import { exportData } from '../actions/exportData.js';
-import { invalid } from '../errors.js';
+import { invalid, samePassword } from '../errors.js';
 import { streamJson } from '../http/stream.js';
 import { createTurns } from '../inTurns.js';
 import { endOtherSessions, endSession } from '../store/sessions.js';
@@ -41,6 +41,7 @@ export function accountRoutes(api, { database, now, passwords, rates, write, log
       await write(request, {
         async apply(tx, { userId }) {
           await insistOnPassword(tx);
+          if (request.body.newPassword === request.body.currentPassword) throw samePassword();
           await setPasswordHash(tx, userId, passwordHash);
           await endOtherSessions(tx, request.session);
         },
@@ -75,6 +76,7 @@ export function accountRoutes(api, { database, now, passwords, rates, write, log
     { schema: { summary: 'Change your profile', body: profileSchema, gives: 'User' } },
     (request) =>
       write(request, {
+        reachesOthers: request.body.displayName !== undefined,
         apply: (tx, { userId, at }) => writeProfile(tx, userId, request.body, at),
         recall: (tx, { userId }) => findUser(tx, userId),
       }),

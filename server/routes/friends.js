@@ -14,22 +14,12 @@ import { listCompared, listVisibleSizes, withRecords } from '../store/participat
 import { parseRecord } from '../store/records.js';
 import { findAccountByUsername, findPeople, toPerson } from '../store/users.js';
 
-// This names each field that a friend may see. Days, notes and rewards are not among them.
+// This names each field that a friend may see. Times, days, notes and rewards are not among them.
 function toFriendParticipation(row) {
-  const { id, userId, challengeId, state, progress, startedAt, completedAt } = parseRecord(row);
+  const { id, userId, challengeId, state, progress } = parseRecord(row);
   const { ownerId, title, categoryId, itemCount } = JSON.parse(row.summary);
   const challenge = { id: challengeId, ownerId, title, categoryId, itemCount };
-  return {
-    id,
-    userId,
-    challengeId,
-    state,
-    progress,
-    startedAt,
-    completedAt,
-    challenge,
-    cheeredOn: row.cheeredOn,
-  };
+  return { id, userId, challengeId, state, progress, challenge, cheeredOn: row.cheeredOn };
 }
 
 export function friendRoutes(api, services) {

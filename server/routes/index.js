@@ -11,6 +11,7 @@ import { curatorRoutes } from './curator.js';
 import { discoveryRoutes } from './discovery.js';
 import { entryRoutes } from './entries.js';
 import { friendRoutes } from './friends.js';
+import { healthRoutes } from './health.js';
 import { inviteRoutes } from './invites.js';
 import { participationRoutes } from './participations.js';
 import { passwordResetRoutes } from './passwordReset.js';
@@ -57,6 +58,7 @@ export async function apiRoutes(api, { services: given }) {
     reply.header('cache-control', 'no-store').header('x-content-type-options', 'nosniff');
     done();
   });
+  healthRoutes(api, services);
   publicRoutes(api, services);
   passwordResetRoutes(api, services);
 

@@ -1,7 +1,7 @@
 import { randomInt } from 'node:crypto';
 import { passwordResetSchema, RESET_CODE, resetCodeRequestSchema } from '#rules/schemas/account';
 import { findTarget } from '../actions/signIn.js';
-import { conflict, invalid } from '../errors.js';
+import { conflict, invalid, samePassword } from '../errors.js';
 import { countingRefusals } from '../http/refusals.js';
 import { sendMail } from '../mail.js';
 import { findResetCodeHash, storeResetCode } from '../store/resetCodes.js';
@@ -83,6 +83,7 @@ export function passwordResetRoutes(api, { database, settings, now, passwords, r
       ];
       const guess = () => passwords.matches({ passwordHash: codeHash }, code);
       if (!(await rates.countIfWrong(limits, guess))) throw wrongCode();
+      if (await passwords.matches(account, newPassword)) throw samePassword();
       const passwordHash = await passwords.hash(newPassword);
       await database.write(account.id, async (tx) => {
         if ((await liveHash(tx)) !== codeHash) throw wrongCode();

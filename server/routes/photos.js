@@ -10,7 +10,7 @@ const JPEG = 'image/jpeg';
 
 const photoIds = object({ ids: list('ids', uuid('A photo’s id'), { max: PHOTO_IDS_AT_ONCE }) });
 
-export function photoRoutes(api, { database, settings, now, write }) {
+export function photoRoutes(api, { database, settings, now, reserve, write }) {
   api.get(
     '/photos/:id',
     { schema: { summary: 'One of your photos', params: idPath, givesBytes: JPEG } },
@@ -44,7 +44,7 @@ export function photoRoutes(api, { database, settings, now, write }) {
       },
       async (request, reply) => {
         const photo = { id: request.params.id, bytes: request.body, quotaBytes: settings.photoQuotaBytes };
-        await write(request, { apply: (tx, context) => addPhoto(tx, { ...context, ...photo }) });
+        await write(request, { apply: (tx, context) => addPhoto(tx, { ...context, ...photo, reserve }) });
         reply.code(204);
       },
     );

@@ -1,5 +1,5 @@
 import { signInSchema, signUpSchema } from '#rules/schemas/account';
-import { signUp } from '../actions/accounts.js';
+import { checkMaySignUp, signUp } from '../actions/accounts.js';
 import { admit, writeWithPassword } from '../actions/signIn.js';
 import { notFound } from '../errors.js';
 import { countingRefusals } from '../http/refusals.js';
@@ -13,8 +13,6 @@ export const open = (schema) => ({ schema: { ...schema, security: [] } });
 export function publicRoutes(api, services) {
   const { database, settings, now, passwords, rates } = services;
 
-  api.get('/health', open({ summary: 'Check that the server is up', gives: 'Health' }), () => ({ ok: true }));
-
   api.get('/info', open({ summary: 'How to get help', gives: 'Info' }), () => ({
     supportEmail: settings.supportEmail,
     sendsResetCodes: Boolean(settings.smtpUrl),
@@ -27,7 +25,8 @@ export function publicRoutes(api, services) {
       onRequest: ({ ip }) => rates.count(['signUps', ip]),
     },
     async (request) => {
-      const { password, ...details } = request.body;
+      const { password, invite, ...details } = request.body;
+      await checkMaySignUp(database, settings.signUps, invite);
       const passwordHash = await passwords.hash(password);
       return database.write(details.email, async (tx) =>
         admit(tx, await signUp(tx, { ...details, passwordHash }, now()), request, now()),

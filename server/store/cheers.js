@@ -49,6 +49,12 @@ export const cheersFor = async (db, userId) =>
 
 export const cheersBy = (db, userId) => db.all(selectSent, { userId });
 
+/** A cheer is shown with its sender's name, so those who hold one are sent it again. */
+export async function resendCheersBy(tx, userId) {
+  const friendIds = new Set((await cheersBy(tx, userId)).map(({ toId }) => toId));
+  for (const id of friendIds) await noteChange(tx, id, 'profile', 'me');
+}
+
 const deleteOld = query((db, $) => db.deleteFrom('cheers').where('createdAt', '<', $.before));
 
 export const forgetOldCheers = (tx, now) => tx.run(deleteOld, { before: now - CHEER_LASTS_MS });

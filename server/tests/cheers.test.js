@@ -58,3 +58,11 @@ test('only a challenge under way is cheered, and unfriending takes the cheer bac
   await friend.delete(`/friendships/${friendship.id}`);
   assert.deepEqual(await received(), []);
 });
+
+test("a cheer takes its sender's new name with the next pull", async (t) => {
+  const { friend, cheer, received } = await scene(t);
+  await cheer();
+  await received();
+  await friend.put('/me', { displayName: 'Renamed' });
+  assert.equal((await received())[0].displayName, 'Renamed');
+});

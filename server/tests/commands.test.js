@@ -28,6 +28,8 @@ test('settings have safe defaults, and a bad one is named', () => {
     DATABASE_URL: 'mysql://x',
     TRUST_PROXY: 'maybe',
     RATE_LIMIT: '5',
+    RESERVE_MB: '1GB',
+    SIGN_UPS: 'off',
   };
   for (const [name, value] of Object.entries(faults)) {
     assert.throws(() => readSettings({ [name]: value }), { message: new RegExp(`^${name} must be`) });

@@ -192,3 +192,14 @@ test("an invite to someone else's challenge says whom to ask, while its sender c
   await owner.delete(`/friendships/${friendship.id}`);
   assert.equal((await guest.get(`/invites/${code}`)).owner, null);
 });
+
+test('a friend is not told when a challenge was started or finished', async () => {
+  const { owner, friend } = await server.friends();
+  const challenge = await owner.make({ visibility: 'friends', items: 1 });
+  const { completedAt } = await owner.tick(challenge, 0, { done: true }, { state: 'completed' });
+  for (const path of [`/users/${owner.id}/participations`, `/compare/${challenge.id}`]) {
+    const { body, text } = await friend.send('GET', path);
+    assert.equal(body.results[0].state, 'completed');
+    assert.ok(!text.includes(completedAt.slice(0, 10)), text);
+  }
+});

@@ -158,6 +158,7 @@ function everyRequest({
 
   return [
     ['GET', '/health', undefined, OPEN],
+    ['GET', '/ready', undefined, OPEN],
     ['GET', '/info', undefined, OPEN],
     ['POST', '/auth/signup', { email: people.owner.email, password: PASSWORD }, { nobody: 409, others: 409 }],
     ['POST', '/auth/signin', { email: people.owner.email, password: 'a guess' }, { others: 401 }],
@@ -223,7 +224,7 @@ function everyRequest({
     ['GET', '/curator/suggestions', undefined, CURATOR],
     ['PUT', `/curator/suggestions/${world.suggestion.id}`, { state: 'dismissed' }, CURATOR],
     ['POST', '/friendships', { username: people.curator.username }, { curator: 400, others: 200 }],
-    ['POST', '/auth/password', { currentPassword: PASSWORD, newPassword: PASSWORD }, { others: 204 }],
+    ['POST', '/auth/password', { currentPassword: PASSWORD, newPassword: 'another one' }, { others: 204 }],
     // From here on things go, so the owner's turn comes last.
     ['DELETE', `/participations/${participation.id}`, undefined, { owner: 204, others: 404 }],
     ['DELETE', `/entries/${world.entry.id}`, undefined, { owner: 204, others: 404 }],

@@ -41,7 +41,7 @@ test('a write whose body ends after its session or its role has gone is refused'
   const member = await server.member();
   const signIn = () => server.client().post('/auth/signin', { email: member.email, password: PASSWORD });
   const changePassword = () =>
-    member.post('/auth/password', { currentPassword: PASSWORD, newPassword: PASSWORD });
+    member.post('/auth/password', { currentPassword: PASSWORD, newPassword: 'another one' });
   assert.equal(await statusAfter(changePassword, await signIn(), '/deletion-requests', {}), 401);
   assert.equal((await member.get('/me')).id, member.id);
 

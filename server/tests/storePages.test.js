@@ -68,3 +68,11 @@ test('wrong passwords at /delete-account count with those at sign-in', async (t)
   assert.deepEqual([statusCode, body.includes('Too many attempts')], [429, true]);
   await server.client().refused(429, 'POST', '/auth/signin', { email, password: PASSWORD });
 });
+
+test("the server's own pages are found with a slash at the end too", async (t) => {
+  const { app } = await serverFor(t);
+  for (const page of ['/delete-account', '/privacy', '/invite/0a1b']) {
+    const { statusCode, headers } = await app.inject({ url: `${page}/`, headers: { accept: 'text/html' } });
+    assert.deepEqual([statusCode, headers.location], [308, page]);
+  }
+});

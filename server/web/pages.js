@@ -10,6 +10,8 @@ import { privacyPage } from './privacyPage.js';
 // Expo names a built file with a 32-digit hash, and esbuild with an 8-character one.
 const HASHED_NAME = /[.-]([0-9a-f]{32}|[0-9A-Z]{8})(@\dx)?\.\w+$/;
 
+const OWN_PAGE_WITH_SLASH = /^(privacy|delete-account|invite\/\w+)\/+$/;
+
 const SECURITY_HEADERS = {
   contentSecurityPolicy: {
     directives: {
@@ -54,6 +56,8 @@ export async function webPages(app, { services }) {
     const file = request.params['*'];
     const root = path.join(buildFolder, folder);
     if (folder === 'web' && /^api(\/|$)/.test(file)) throw notFound('address');
+    const ownPage = folder === 'web' && OWN_PAGE_WITH_SLASH.exec(file);
+    if (ownPage) return reply.redirect(`/${ownPage[1]}`, 308);
     // Resolved against "/" first, so that ".." cannot ask about a file outside the build.
     const inBuild = path.join(root, path.join('/', file ?? ''));
     const isPage = !file || (request.headers.accept?.includes('text/html') && !existsSync(inBuild));

@@ -11,20 +11,21 @@ import { PasswordField } from './PasswordField';
 
 /** Asks for a code, and then takes it with a new password. `help` says whom to ask if none comes. */
 export function ResetSheet({ email, help, onClose }) {
-  const [sentTo, setSentTo] = useState(null);
+  const [codeFor, setCodeFor] = useState(null);
   const hasCode = useRef(false);
   const asking = useForm({
     schema: resetCodeRequestSchema,
     initial: { email },
     async onSubmit(values) {
-      if (!hasCode.current) await askForResetCode(values);
-      setSentTo(values.email);
+      const asked = !hasCode.current;
+      if (asked) await askForResetCode(values);
+      setCodeFor({ email: values.email, asked });
     },
   });
   const resetting = useForm({
     schema: resetFormSchema,
     initial: { code: '', newPassword: '' },
-    onSubmit: (values) => resetPassword({ ...values, email: sentTo }),
+    onSubmit: (values) => resetPassword({ ...values, email: codeFor.email }),
   });
 
   // The app may have been closed while the member fetched it, and asking again would void it.
@@ -37,10 +38,10 @@ export function ResetSheet({ email, help, onClose }) {
   function startAgain() {
     resetting.clearErrors();
     resetting.field('code').onChangeText('');
-    setSentTo(null);
+    setCodeFor(null);
   }
 
-  if (!sentTo) {
+  if (!codeFor) {
     return (
       <FormSheet
         title="Reset your password"
@@ -68,7 +69,11 @@ export function ResetSheet({ email, help, onClose }) {
       beside={{ label: 'Ask again', onPress: startAgain }}
       onClose={onClose}
     >
-      <Text>{`If ${sentTo} has an account, a code is on its way. It works for ${RESET_CODE.minutes} minutes.`}</Text>
+      <Text>
+        {codeFor.asked
+          ? `If ${codeFor.email} has an account, a code is on its way. It works for ${RESET_CODE.minutes} minutes.`
+          : `Enter the latest code for ${codeFor.email}. A code works for ${RESET_CODE.minutes} minutes.`}
+      </Text>
       <TextField label="Code" inputMode="numeric" autoComplete="one-time-code" {...resetting.field('code')} />
       <PasswordField
         isNew

@@ -1,7 +1,7 @@
 import { LIMITS } from '@tracker/rules/limits';
 import { signInSchema, signUpSchema } from '@tracker/rules/schemas/account';
 import { countOf } from '@tracker/rules/text';
-import { useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
@@ -20,6 +20,7 @@ import { device, getRecords, send, useSession, useSyncState } from '#/stores/dev
 import { usePendingInvite } from '#/stores/friends/invites';
 import { space } from '#/styles/tokens';
 import { useDisplayVariant } from '#/styles/type';
+import { recordError } from '#/utils/platform/crashReports';
 import { EmailField } from './EmailField';
 import { PasswordField } from './PasswordField';
 import { PrivacyLink } from './PrivacyLink';
@@ -35,8 +36,9 @@ function Welcome() {
   const display = useDisplayVariant();
   const notice = useNotice();
   const expired = useSession((session) => session.status === 'expired');
-  const invited = usePendingInvite(({ code }) => code !== null);
+  const invite = usePendingInvite(({ code }) => code ?? undefined);
   const [isNew, setIsNew] = useState(false);
+  const leadsToSignUp = !useHasSignedIn() && !isNew && !notice;
   const [passwordHelp, setPasswordHelp] = useState(null);
   const usernameInput = useRef(null);
   const passwordInput = useRef(null);
@@ -47,7 +49,7 @@ function Welcome() {
   });
 
   async function signUpAnew(credentials) {
-    if (!expired || (await confirmLeaving('Sign up'))) await signUp(credentials);
+    if (!expired || (await confirmLeaving('Sign up'))) await signUp({ ...credentials, invite });
   }
 
   function switchForm() {
@@ -79,7 +81,7 @@ function Welcome() {
         </View>
       </View>
       {notice && <Banner message={notice} actions={expired ? [EXPORT, SIGN_OUT] : []} />}
-      {invited && <Banner icon="users" message="Sign in or create an account to open your invite." />}
+      {invite && <Banner icon="users" message="Sign in or create an account to open your invite." />}
       <EmailField
         {...LEADS_ON}
         onSubmitEditing={() => (isNew ? usernameInput : passwordInput).current.focus()}
@@ -109,13 +111,14 @@ function Welcome() {
       />
       {form.failure && <ErrorText>{form.failure}</ErrorText>}
       <Button
+        kind={leadsToSignUp ? 'soft' : 'solid'}
         label={isNew ? 'Sign up' : 'Sign in'}
         busy={form.busy}
         style={styles.submit}
         onPress={form.submit}
       />
       <Button
-        kind="soft"
+        kind={leadsToSignUp ? 'solid' : 'soft'}
         label={isNew ? 'I already have an account' : 'Create an account'}
         onPress={switchForm}
       />
@@ -161,6 +164,13 @@ const SIGN_OUT = {
 };
 
 const LEADS_ON = { returnKeyType: 'next', submitBehavior: 'submit' };
+
+/** Whether anyone ever has on this device. Each sign-in leaves its key here for good. */
+function useHasSignedIn() {
+  const [key, setKey] = useState(null);
+  useEffect(() => void device.deviceKey().then(setKey, recordError), []);
+  return Boolean(key);
+}
 
 function useNotice() {
   const { status, unsent, deleted } = useSession((session) => session);

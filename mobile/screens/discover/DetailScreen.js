@@ -13,6 +13,7 @@ import { Heading, Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
 import { MakingActions } from '#/screens/editor/MakingActions';
 import { FriendsDoingIt } from '#/screens/friends/FriendsDoingIt';
+import { Reporting } from '#/screens/friends/Reporting';
 import { SharedBy } from '#/screens/friends/SharedBy';
 import { ShareInviteButton } from '#/screens/friends/ShareInviteButton';
 import { RemoteState } from '#/screens/shared/RemoteState';
@@ -30,8 +31,16 @@ import { SuggestedPlan } from './SuggestedPlan';
 
 const VISIBILITY_WORDS = { private: 'Only me', friends: 'Shared with friends' };
 
+export default function DetailScreen(props) {
+  return (
+    <Reporting>
+      <Detail {...props} />
+    </Reporting>
+  );
+}
+
 /** Just after it is `made`, the page leads to Start, and what manages the challenge waits below its items. */
-export default function DetailScreen({ navigation, route }) {
+function Detail({ navigation, route }) {
   const { challengeId, made } = route.params ?? {};
   const started = Boolean(useParticipation(challengeId));
   const justMade = Boolean(made) && !started;

@@ -15,15 +15,27 @@ import { useRemote } from '#/stores/useRemote';
 import { sizes, space } from '#/styles/tokens';
 import { CheerButton } from './CheerButton';
 import { PersonMenu } from './PersonMenu';
+import { Reporting } from './Reporting';
 
 const HEADINGS = { [ACTIVE]: 'Active', [COMPLETED]: 'Completed' };
 
-export default function FriendProfileScreen({ navigation, route }) {
+export default function FriendProfileScreen(props) {
+  return (
+    <Reporting>
+      <Profile {...props} />
+    </Reporting>
+  );
+}
+
+function Profile({ navigation, route }) {
   const { userId } = route.params;
   const friendship = useFriendships().results.find(
     ({ user, state }) => user.id === userId && state === 'accepted',
   );
-  const remote = useRemote({ url: `/users/${encodeURIComponent(userId)}/participations` }, { whole: true });
+  const remote = useRemote(
+    { url: `/users/${encodeURIComponent(userId)}/participations` },
+    { whole: true, live: true },
+  );
   const asOnDevice = useAsOnDevice();
 
   if (remote.gone) {

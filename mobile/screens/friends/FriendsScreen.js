@@ -12,10 +12,19 @@ import { useRemote } from '#/stores/useRemote';
 import { BlockedPerson } from './BlockedPerson';
 import { InviteSheet } from './InviteSheet';
 import { Person } from './Person';
+import { Reporting } from './Reporting';
 
 const HEADINGS = { invited: 'Requests for you', friends: 'Your friends', asked: 'Requests you sent' };
 
 export default function FriendsScreen() {
+  return (
+    <Reporting>
+      <Friends />
+    </Reporting>
+  );
+}
+
+function Friends() {
   const friendships = useFriendships();
   const { searching, text, field } = useSearchText();
   const [inviting, setInviting] = useState(false);

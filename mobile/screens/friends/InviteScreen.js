@@ -9,8 +9,17 @@ import { useSession } from '#/stores/device';
 import { useFreshChallenge } from '#/stores/discover/challenges';
 import { useInvite } from '#/stores/friends/heldInvites';
 import { Person } from './Person';
+import { Reporting } from './Reporting';
 
-export default function InviteScreen({ navigation, route }) {
+export default function InviteScreen(props) {
+  return (
+    <Reporting>
+      <Invite {...props} />
+    </Reporting>
+  );
+}
+
+function Invite({ navigation, route }) {
   const remote = useInvite(route.params.code);
   return (
     <Screen title="Invite">

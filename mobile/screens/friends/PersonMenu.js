@@ -1,17 +1,16 @@
-import { useState } from 'react';
 import { IconButton } from '#/components/IconButton';
 import { choose } from '#/components/overlays/Question';
 import { attempt } from '#/stores/attempt';
 import { block } from '#/stores/friends/safety';
 import { showToast } from '#/stores/toasts';
-import { ReportSheet } from './ReportSheet';
+import { useReport } from './Reporting';
 
 const REPORT = { label: 'Report', value: 'report' };
 const BLOCK = { label: 'Block', value: 'block', destructive: true };
 
 /** Report, and Block unless they are `blocked` already. */
 export function PersonMenu({ person, blocked, onBlocked }) {
-  const [reporting, setReporting] = useState(false);
+  const report = useReport();
   const name = person.displayName;
 
   async function open() {
@@ -22,7 +21,7 @@ export function PersonMenu({ person, blocked, onBlocked }) {
         : 'Blocking ends any friendship, hides you from each other and stops their requests. They are not told.',
       options: blocked ? [REPORT] : [REPORT, BLOCK],
     });
-    if (choice === REPORT.value) setReporting(true);
+    if (choice === REPORT.value) report({ name, userId: person.id });
     if (choice !== BLOCK.value) return;
     await attempt(async () => {
       await block(person);
@@ -32,15 +31,12 @@ export function PersonMenu({ person, blocked, onBlocked }) {
   }
 
   return (
-    <>
-      <IconButton
-        icon="ellipsis"
-        label={`Report or block @${person.username}`}
-        size={20}
-        tone="muted"
-        onPress={open}
-      />
-      {reporting && <ReportSheet name={name} userId={person.id} onClose={() => setReporting(false)} />}
-    </>
+    <IconButton
+      icon="ellipsis"
+      label={`Report or block @${person.username}`}
+      size={20}
+      tone="muted"
+      onPress={open}
+    />
   );
 }
