@@ -1,6 +1,6 @@
 import { StackActions } from '@react-navigation/native';
 import { useEffect } from 'react';
-import { NoteSheet } from '#/screens/logging/NoteSheet';
+import { LoggingSheet } from '#/screens/logging/LoggingSheet';
 import { useSession } from '#/stores/device';
 import { releaseInvite, usePendingInvite } from '#/stores/friends/invites';
 import { useAlerts } from '#/stores/reminders/state';
@@ -14,12 +14,12 @@ export function Arrivals({ navigation }) {
   return useNoteSheet(navigation);
 }
 
-/** "Add note" on a toast leads to a sheet, whichever screen the toast is on. */
+/** The sheets for logging open over whichever screen is in front. */
 function useNoteSheet(navigation) {
   const { noting } = useNoting();
   useEffect(() => navigation.addListener('state', closeNote), [navigation]);
   useEffect(() => closeNote, []);
-  return noting && <NoteSheet {...noting} />;
+  return noting && <LoggingSheet {...noting} />;
 }
 
 function useInviteArrival(navigation) {

@@ -28,10 +28,10 @@ export function hideAllToasts() {
 
 /**
  * `action` is `{ label, run }`, such as Undo or Retry, and `otherAction`, which has an `icon` too, goes before it.
- * It replaces the toast that is showing, except that only an Undo replaces an Undo.
+ * It replaces the toast that is showing, except that only an Undo replaces an Undo. A `cheer` is a line of good news.
  */
-export function showToast(message, action, otherAction) {
-  const toast = { message, action, otherAction };
+export function showToast(message, action, otherAction, cheer) {
+  const toast = { message, action, otherAction, cheer };
   const place = offersUndo(useToast.getState().toast) && !offersUndo(toast) ? 'second' : 'toast';
   if (!offersUndo(toast)) hideToast('second');
   clearTimeout(timers[place]);

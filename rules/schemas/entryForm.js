@@ -44,3 +44,6 @@ export const newItemSchema = object({
   text: text('An item', LIMITS.itemText, { required: 'Say what there is to do.' }),
   section: v.nullable(v.string()),
 });
+
+export const missSchema = (storedNote) =>
+  object({ note: text('A note', noteLimit(storedNote), { multiline: true }) });

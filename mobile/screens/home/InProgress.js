@@ -8,7 +8,9 @@ import { ListRow } from '#/components/ListRow';
 import { outlookOf } from '#/stores/home/outlooks';
 import { useTracked } from '#/stores/selectors';
 import { useWhen } from '#/stores/today';
-import { advance, logLabel } from '#/stores/tracking/logging';
+import { advance } from '#/stores/tracking/logging';
+import { buttonOf, buttonProps } from '#/stores/tracking/offers';
+import { askOffer } from '@tracker/rules/views/offers';
 import { TrackingCard } from './TrackingCard';
 import { TrackingRow } from './TrackingRow';
 
@@ -38,7 +40,7 @@ const Place = memo(function Place({ challengeId, challenge, participation, card,
     if (outlook.ready) return { icon: 'trophy', label: 'Mark complete', onPress: finish };
     if (!next || !outlook.invitesTick) return null;
     const onPress = () => advance(challengeId, next);
-    if (asksAmount(next)) return { icon: 'plus', ...logLabel(next, challenge), onPress };
+    if (asksAmount(next)) return buttonProps(buttonOf(challengeId, askOffer(next, challenge)));
     return { icon: 'check', label: next.text, name: `Tick ${next.text}`, onPress };
   }
 

@@ -3,7 +3,7 @@ import { LIMITS } from '@tracker/rules/limits';
 import { dayAndNoteSchema } from '@tracker/rules/schemas/entryForm';
 import { isSkipped } from '@tracker/rules/tracking/progress';
 import { canTick } from '@tracker/rules/tracking/states';
-import { describeItemCount } from '@tracker/rules/views/measures';
+import { describeSoFar } from '@tracker/rules/views/soFar';
 import { useRef, useState } from 'react';
 import { AmountField } from '#/components/forms/AmountField';
 import { DayField } from '#/components/forms/DayField';
@@ -84,14 +84,13 @@ export function DayAndNoteSheet({ challengeId, item, subject, onClose }) {
       {...sheet}
     >
       {takesEntries(item) && (
-        <Text
-          variant="label"
-          tone="muted"
-        >{`${describeItemCount(item, participation, regionNumbers())} so far`}</Text>
+        <Text variant="label" tone="muted">
+          {describeSoFar(item, participation, form.values.day ?? today, today, regionNumbers())}
+        </Text>
       )}
       {counting && (
         <AmountField
-          label={item.unit ? `Amount (${item.unit})` : 'Amount'}
+          label={`${kindOf(item).words.question}${item.unit ? ` (${item.unit})` : ''}`}
           unit={item.unit}
           mayBeZero={counting.mayBeZero}
           autoFocus={subject.isNew}

@@ -1,9 +1,9 @@
-import { asksAmount, isDaily } from '@tracker/rules/challenge/kinds';
+import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { addDays } from '@tracker/rules/days';
 import { isSkipped, isTicked } from '@tracker/rules/tracking/progress';
 import { canTick } from '@tracker/rules/tracking/states';
 import { hasEntryOn, totalOf } from '@tracker/rules/tracking/totals';
-import { describeItemCount } from '@tracker/rules/views/measures';
+import { describeSoFar } from '@tracker/rules/views/soFar';
 import { useCallback, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
@@ -67,7 +67,7 @@ export function EntriesSheet({ challengeId, item, onClose }) {
   return (
     <Sheet title={item.text} footer={footer} onClose={onClose}>
       <Text variant="label" tone="muted">
-        {`${describeItemCount(item, participation, regionNumbers())}${isDaily(item) ? ' days' : ''}`}
+        {describeSoFar(item, participation, today, today, regionNumbers())}
       </Text>
       {entries?.length === 0 && <Text tone="muted">Nothing yet.</Text>}
       <View>

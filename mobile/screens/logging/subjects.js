@@ -1,5 +1,5 @@
 import { formatAmount, readAmount } from '@tracker/rules/amounts';
-import { asksAmount } from '@tracker/rules/challenge/kinds';
+import { asksAmount, kindOf } from '@tracker/rules/challenge/kinds';
 import { hasEntryOn, totalOf } from '@tracker/rules/tracking/totals';
 import { actions } from '#/stores/device';
 import { withdrawUndo } from '#/stores/toasts';
@@ -34,8 +34,13 @@ export function tickSubject({ challengeId, ticks }, item) {
   };
 }
 
-/** The last amount is the likeliest. A total with no unit counts things, which mostly come one at a time. */
-const likelyAmount = (item, total) => total.last ?? (item.unit ? null : 1);
+/** The last amount is the likeliest, except under a limit. A total with no unit counts things, mostly one at a time. */
+function likelyAmount(item, total) {
+  const { isCeiling, keeps } = kindOf(item);
+  if (isCeiling) return null;
+  if (keeps === 'latest') return total.latest?.amount ?? item.from;
+  return total.last ?? (item.unit ? null : 1);
+}
 
 /** An `entry`, or with none a new one for `day`. */
 export function entrySubject(participation, item, entry, day) {

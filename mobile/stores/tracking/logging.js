@@ -13,6 +13,7 @@ import { refreshToday } from '#/stores/today';
 import { newId } from '#/utils/ids';
 import { feelTick } from '#/utils/platform/haptics';
 import { regionNumbers } from '#/utils/regionNumbers';
+import { cheerSince } from './milestones';
 import { openNote } from './noting';
 import { forDay, offerUndo, tickWithUndo } from './ticking';
 
@@ -46,18 +47,17 @@ export function noteOn({ entries }, challengeId, itemId, day) {
   return notedEntries.get(table).noted.findLast((entry) => entry.itemId === itemId)?.note;
 }
 
-/** "Run, 5.3 km", or a daily item's text. */
+/** "Run, 5.3 km", or a daily item's text. A name that the title or the unit has said is left out. */
 export function nameEntry(item, { challengeId, amount }) {
   if (!asksAmount(item)) return item.text;
-  const words = formatAmount(amount, item.unit, regionNumbers());
-  return goesByTitle(item, getRecords().challenges[challengeId]) ? words : `${item.text}, ${words}`;
+  const isNone = amount === 0 && kindOf(item).isCeiling;
+  const words = isNone ? 'none' : formatAmount(amount, item.unit, regionNumbers());
+  const saysUnit =
+    !isNone && item.unit?.length > 3 && item.text.toLowerCase().includes(item.unit.toLowerCase());
+  return saysUnit || goesByTitle(item, getRecords().challenges[challengeId])
+    ? words
+    : `${item.text}, ${words}`;
 }
-
-/** The words on an amount's button, and its `name` where those do not say which it is for. */
-export const logLabel = (item, challenge) =>
-  goesByTitle(item, challenge)
-    ? { label: 'Log an amount', name: `Log an amount: ${item.text}` }
-    : { label: `Log ${item.text}` };
 
 /** Like a tick, it takes a skipped item back on, unless that would reopen a finish. */
 export function logWithUndo(challengeId, item, fields) {
@@ -75,6 +75,7 @@ export function logWithUndo(challengeId, item, fields) {
     `${kindOf(item).words.did}${forDay(fields.day)}: ${nameEntry(item, { challengeId, ...fields })}`,
     undo,
     noting || undefined,
+    cheerSince(participation),
   );
   feelTick();
 }
