@@ -13,8 +13,9 @@ const above = (...folders) => ({
 });
 
 const ONLY_PORTABLE = {
-  regex: String.raw`^(?!(\./[\w./]+\.js|\.\./\.\./utils/(api|oneAtATime)\.js|@tracker/rules/.+|axios|dayjs|valibot|zustand/vanilla)$)`,
-  message: 'The sync core is free of React and of the platform, which comes in through createDevice.',
+  regex: String.raw`^(?!((\./|\.\./\.\./sync/)[\w./]+\.js|\.\./\.\./utils/(api|oneAtATime)\.js|@tracker/rules/.+|axios|dayjs|react-native-uuid|valibot|zustand/vanilla)$)`,
+  message:
+    'The cores of sync and import are free of React and of the platform, which comes in through createDevice.',
 };
 
 /** A later entry replaces an earlier one for the same file, so each repeats NO_CLIMBING. */
@@ -149,6 +150,7 @@ export default defineConfig([
     above('navigation', 'screens', 'components', 'stores', 'hooks'),
   ),
   forbidImports(['mobile/stores/sync/**', 'mobile/utils/{api,oneAtATime}.js'], ONLY_PORTABLE),
+  forbidImports(['mobile/stores/importing/core/**'], ONLY_PORTABLE),
   forbidImports(['rules/**'], {
     regex: '^(react|expo|node:|#/)|/(mobile|server|admin)/',
     message: 'Rules are pure, and shared by the app and the server.',

@@ -143,7 +143,7 @@ test('a rich account, exported and imported on a second server, is equal; again 
   const zip = await exportBy(exporting, 'Export my data');
   assert.match(
     strFromU8(zip.files['history.csv']),
-    /\r\nYear,1,"'=1\+1",2025-03-01,1,,"'@home\nCold",photos\/[\w-]+\.jpg\r\n/,
+    /\r\nYear,1,"'=1\+1",2025-03-01,1,,"'@home\nCold",photos\/[\w-]+\.jpg,done\r\n/,
   );
 
   const moved = await second.member();

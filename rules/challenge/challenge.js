@@ -80,7 +80,7 @@ export function newChallenge(write, { ownerId, at }) {
     popularity: 0,
     ...listOf(write.items),
     // Named apart from a write's `removedItemIds`, so that a record sent back with fewer items loses them.
-    formerItemIds: [],
+    formerItemIds: (write.removedItemIds ?? []).filter((id) => !idsOf(write.items).has(id)),
     createdAt: toIso(at),
     updatedAt: toIso(at),
     // `texts` and `added` hold only the items changed or added since `list` last set them all.

@@ -58,7 +58,7 @@ function mergeDays(reminder, write, at) {
 /** Applies the body of `PUT /reminders/:id`, made at `at`. `participation` is the member's, if any. */
 export function applyReminderWrite(current, sent, participation, at) {
   // One that is brought back stays as it was, which its device may not have seen.
-  const write = sent.restore ? { changed: [] } : sent;
+  const write = sent.restore && current.stamps.time !== undefined ? { changed: [] } : sent;
   let next = mergeDays(mergeFields(asSwitched(current), write, SIMPLE_FIELDS, at), write, at);
   if (sent.restore) markRestored(next, at);
   next.updatedAt = laterIso(current.updatedAt, at);

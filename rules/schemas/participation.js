@@ -117,6 +117,7 @@ export const participationSchema = v.pipe(
     startedDay: dayOrNone('startedDay'),
     completedAt: v.optional(v.nullable(timestamp('completedAt'))),
     completedDay: dayOrNone('completedDay'),
+    asItWas: v.optional(flag('asItWas')),
     ...planEntries,
     abandonedDay: dayOrNone('abandonedDay'),
     weekStart,

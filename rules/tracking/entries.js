@@ -50,6 +50,19 @@ function mayBeZero(participation, { items }, entry) {
   );
 }
 
+export function checkRoomForEntries(participation, more) {
+  const runs = [participation, ...participation.runs];
+  const count = runs
+    .flatMap(({ totals = {} }) => Object.values(totals))
+    .reduce((sum, { entries, undone = 0 }) => sum + entries + undone, 0);
+  if (count + more > LIMITS.entriesPerChallenge) {
+    throw new RuleError(
+      'too_many_entries',
+      `A challenge can have at most ${LIMITS.entriesPerChallenge} entries.`,
+    );
+  }
+}
+
 function newEntry({ challengeId, itemId, day, run, earlier }, { id, participation, challenge, at }) {
   // What was logged offline outlives an item that its owner removed meanwhile.
   const isCounted = (item) =>
@@ -58,16 +71,7 @@ function newEntry({ challengeId, itemId, day, run, earlier }, { id, participatio
   if (!challenge.items.some(isCounted) && !challenge.formerItemIds.includes(itemId)) {
     throw new RuleError('invalid', 'An item that is ticked once takes no entries.', 'itemId');
   }
-  const runs = [participation, ...participation.runs];
-  const count = runs
-    .flatMap(({ totals = {} }) => Object.values(totals))
-    .reduce((sum, { entries, undone = 0 }) => sum + entries + undone, 0);
-  if (count >= LIMITS.entriesPerChallenge) {
-    throw new RuleError(
-      'too_many_entries',
-      `A challenge can have at most ${LIMITS.entriesPerChallenge} entries.`,
-    );
-  }
+  checkRoomForEntries(participation, 1);
   const createdAt = toIso(at);
   return {
     id,

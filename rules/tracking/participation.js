@@ -168,7 +168,7 @@ function reopen(participation, finished) {
 }
 
 function mergeState(participation, write, challenge, at) {
-  if (isCompleted(write) && !mayComplete(participation, challenge, at)) return;
+  if (isCompleted(write) && !write.asItWas && !mayComplete(participation, challenge, at)) return;
   const finish = isCompleted(write) && !isCompleted(participation) && finishOf(participation, write, at);
   if (!wins(at, participation.stamps.state)) {
     if (finish) rememberFinish(participation, { ...participation, ...finish });

@@ -1,5 +1,6 @@
 import { strToU8, unzipSync, Zip, ZipDeflate } from 'fflate';
 import Papa from 'papaparse';
+import { asksAmount } from '../challenge/kinds.js';
 import { journalOf } from '../views/journal.js';
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
@@ -10,9 +11,23 @@ export const DATA_FILE = 'data.json';
 
 export const photoFileName = (id) => `photos/${id}.jpg`;
 
+/** How the sheet of every release begins. */
 export const CSV_FIELDS = ['challenge', 'run', 'item', 'day', 'amount', 'unit', 'note', 'photo'];
 
-/** A row for each tick and entry of an export, oldest first. A spreadsheet runs none of it as a formula. */
+function statusOf({ missed, entry, done, skipped }) {
+  if (missed) return 'missed';
+  if (entry) return entry.undone ? 'not done' : 'logged';
+  if (done) return 'done';
+  return skipped ? 'skipped' : 'not done';
+}
+
+/** A tick counts 1 or 0, but not among amounts, where that would read as one. */
+function amountOf({ missed, entry, done, item }) {
+  if (entry && !entry.undone) return entry.amount;
+  return missed || (item && asksAmount(item)) ? undefined : Number(Boolean(done));
+}
+
+/** A row for each tick, entry and miss of an export, oldest first. A spreadsheet runs none of it as a formula. */
 export function historyCsv({ participations, entries }) {
   const byChallenge = new Map(participations.map(({ challengeId }) => [challengeId, []]));
   for (const entry of entries) byChallenge.get(entry.challengeId)?.push(entry);
@@ -20,19 +35,21 @@ export function historyCsv({ participations, entries }) {
     const { challenge, challengeId, title = '' } = participation;
     return journalOf(participation, challenge, byChallenge.get(challengeId))
       .reverse()
-      .map(({ run, item, day, entry, done, note, photoId }) => [
+      .map((line) => [
         challenge?.title ?? title,
-        run + 1,
-        item?.text,
-        day,
-        entry && !entry.undone ? entry.amount : Number(Boolean(done)),
-        item?.unit,
-        note,
-        photoId && photoFileName(photoId),
+        line.run + 1,
+        line.item?.text,
+        line.day,
+        amountOf(line),
+        line.item?.unit,
+        line.note,
+        line.photoId && photoFileName(line.photoId),
+        statusOf(line),
       ]);
   });
+  const fields = [...CSV_FIELDS, 'status'];
   // The library's own pattern misses a text of several lines. The mark tells Excel that this is UTF-8.
-  return `\ufeff${Papa.unparse({ fields: CSV_FIELDS, data }, { escapeFormulae: /^[=+\-@\t\r]/ })}\r\n`;
+  return `\ufeff${Papa.unparse({ fields, data }, { escapeFormulae: /^[=+\-@\t\r]/ })}\r\n`;
 }
 
 /** Gives `write` the zip piece by piece, so that only one photo is ever in memory. */

@@ -1,12 +1,20 @@
 import * as v from 'valibot';
+import { suggestionOf } from '../challenge/challenge.js';
+import { abandonedDayOf } from '../plan/judgement.js';
 import { RuleError } from '../RuleError.js';
 import { profileSchema } from '../schemas/account.js';
 import { challengeSchema } from '../schemas/challenge.js';
-import { entrySchema } from '../schemas/entry.js';
+import { wholeEntryEntries } from '../schemas/entryBatch.js';
+import { object } from '../schemas/fields.js';
 import { earlierRunSchema, participationSchema } from '../schemas/participation.js';
 import { reminderSchema } from '../schemas/reminder.js';
 import { validate } from '../schemas/validate.js';
 import { countOf } from '../text.js';
+import { ticksWithKeptNotes } from '../tracking/notes.js';
+import { isKeptAsRun } from '../tracking/participation.js';
+import { COMPLETED } from '../tracking/states.js';
+import { pastTermsOf } from '../tracking/terms.js';
+import { standInFor } from './standIn.js';
 
 const about = v.looseObject({ challengeId: v.string() });
 
@@ -32,41 +40,70 @@ function checked(schema, input) {
   return value;
 }
 
-/** A challenge that its owner took away has left no text, but its days and notes are the member's. */
-function standInFor({ title, ticks, runs }, entries) {
-  const counted = new Set(entries.map(({ itemId }) => itemId));
-  const ids = new Set([...[{ ticks }, ...runs].flatMap((run) => Object.keys(run.ticks ?? {})), ...counted]);
-  const targetOf = (id) =>
-    entries.filter(({ itemId }) => itemId === id).reduce((sum, { amount }) => sum + amount, 0);
-  return (
-    ids.size > 0 && {
-      title: title ?? 'A challenge that is no longer available',
-      items: [...ids].map((id, index) => ({
-        id,
-        text: `Item ${index + 1}`,
-        target: counted.has(id) ? Math.ceil(targetOf(id)) : null,
-      })),
-    }
-  );
+const entrySchema = object(wholeEntryEntries);
+
+const withPastTerms = (run) =>
+  Object.keys(run.totals ?? {}).length > 0 ? { ...run, terms: pastTermsOf(run) } : run;
+
+/** Release 1.0 had no plans, and a run with none must not take the challenge's suggestion when it comes in. */
+const NO_PLAN = { ...suggestionOf({}), startedDay: null };
+
+/** The present run as the fields of a write, with the notes of removed items among its ticks. */
+function progressOf(participation) {
+  const abandonedDay = abandonedDayOf(participation);
+  const { challengeId, doneItemIds, updatedAt, ...progress } = checked(participationSchema, {
+    ...NO_PLAN,
+    ...withPastTerms(participation),
+    ...(abandonedDay && { abandonedDay }),
+    ticks: ticksWithKeptNotes(participation),
+  });
+  return progress;
 }
 
-function readOne(id, { own, participation, entries = [], save, reminders = [] }) {
+/** When its challenge was deleted, a finish was abandoned and kept as a run too. It is one finished run. */
+function withFinishOnce(participation) {
+  if (participation?.unavailable !== 'removed' || !isKeptAsRun(participation)) return participation;
+  const { completedAt, completedDay } = participation.runs.at(-1);
+  return {
+    ...participation,
+    state: COMPLETED,
+    completedAt,
+    completedDay,
+    runs: participation.runs.slice(0, -1),
+  };
+}
+
+const placeOf = ({ createdAt, id }) => `${createdAt} ${id}`;
+
+const byCreation = (a, b) => Number(placeOf(a) > placeOf(b)) - Number(placeOf(a) < placeOf(b));
+
+function readOne(id, { own, participation: stored, entries, save, reminders }) {
+  const participation = withFinishOnce(stored);
   const text = own ?? [participation, save, ...reminders].find((record) => record?.challenge)?.challenge;
-  const described = text ?? (participation && standInFor(participation, entries));
+  const progress = participation && progressOf(participation);
+  const described = text ?? (participation && standInFor(participation));
   return {
     id,
     source: id,
     isOwn: Boolean(own),
     challenge: described && checked(challengeSchema, { categoryId: 'none', ...described }),
-    progress: participation && checked(participationSchema, participation),
-    runs: participation?.runs.map((run) => checked(earlierRunSchema, run)) ?? [],
-    entries: entries.map((entry, index) => ({
-      ...checked(entrySchema, entry),
-      source: String(entry.id ?? index),
-    })),
+    progress,
+    runs: participation?.runs.map((run) => checked(earlierRunSchema, withPastTerms(run))) ?? [],
+    entries: entries
+      .sort(byCreation)
+      .map((entry, index) => ({ ...checked(entrySchema, entry), source: String(entry.id ?? index) })),
     saved: save?.saved === true,
-    reminders: reminders.map((reminder) => checked(reminderSchema, reminder)),
+    reminders: reminders.map((reminder, index) => ({
+      ...checked(reminderSchema, reminder),
+      source: String(reminder.id ?? index),
+    })),
   };
+}
+
+/** Each is checked by itself, since a member may have no interests yet. A username may be another's here. */
+function settingsOf({ username, updatedAt, ...user }) {
+  const valid = Object.entries(user).map(([name, value]) => validate(profileSchema, { [name]: value }).value);
+  return Object.assign({}, ...valid);
 }
 
 /** An export of any release, as `{ challenges, problems, settings, drafts }`. One faulty challenge spoils no other. */
@@ -98,16 +135,9 @@ export function readExport(text) {
       if (!(error instanceof RuleError)) throw error;
       problems.push(`“${title}” is left out. ${error.message}`);
     }
-    const keptNotes = Object.keys(found.participation?.keptNotes ?? {}).length;
-    if (keptNotes > 0)
-      problems.push(
-        `“${title}”: ${countOf(keptNotes, 'note')} on removed items can be read only in the file.`,
-      );
   }
   const unsent = [data.setAside, data.unsavedText].flat().filter(Boolean).length;
   if (unsent > 0)
     problems.push(`${countOf(unsent, 'change')} that never reached a server can be read only in the file.`);
-  const { value: profile = {} } = validate(profileSchema, data.user);
-  const { displayName, username, ...settings } = profile;
-  return { challenges, problems, settings, drafts: data.drafts };
+  return { challenges, problems, settings: settingsOf(data.user), drafts: data.drafts };
 }

@@ -56,7 +56,7 @@ export function journalOf(participation, challenge, entries) {
     const dayOf = ({ day }) => day ?? '';
     const inOrder = (a, b) =>
       Number(dayOf(a) > dayOf(b)) - Number(dayOf(a) < dayOf(b)) ||
-      (a.item?.order ?? 0) - (b.item?.order ?? 0);
+      (a.item?.order ?? -1) - (b.item?.order ?? -1);
     return lines.sort(inOrder);
   }
 

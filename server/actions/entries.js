@@ -24,7 +24,7 @@ import { writeParticipation } from './participations.js';
 import { followPhotos } from './photos.js';
 
 /** An entry starts its challenge, as a tick does. */
-async function startedChallenge(tx, { challengeId, ...context }) {
+export async function startedChallenge(tx, { challengeId, ...context }) {
   const row = await findWithChallenge(tx, context.userId, challengeId);
   const started =
     row?.record ?? (await writeParticipation(tx, { ...context, id: randomUUID(), write: { challengeId } }));

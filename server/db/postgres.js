@@ -17,6 +17,7 @@ const compile = createCompiler({
   expressions: {
     embedded: false,
     elementsOf: (list) => sql`json_array_elements_text(${list}::json)`,
+    rowsOf: (lists) => sql`json_array_elements(${lists}::json)`,
     numberIn: (json, key) => sql`(${json}::json ->> ${sql.lit(key)})::bigint`,
     contains: (text, part) => sql`strpos(${text}, ${part}) > 0`,
   },

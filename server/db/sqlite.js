@@ -47,6 +47,7 @@ const compile = createCompiler({
   expressions: {
     embedded: true,
     elementsOf: (list) => sql`json_each(${list})`,
+    rowsOf: (lists) => sql`json_each(${lists})`,
     numberIn: (json, key) => sql`${json} ->> ${sql.lit(key)}`,
     contains: (text, part) => sql`instr(${text}, ${part}) > 0`,
   },

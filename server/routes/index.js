@@ -10,6 +10,7 @@ import { cheerRoutes } from './cheers.js';
 import { curatorRoutes } from './curator.js';
 import { discoveryRoutes } from './discovery.js';
 import { entryRoutes } from './entries.js';
+import { entryBatchRoutes } from './entryBatch.js';
 import { friendRoutes } from './friends.js';
 import { healthRoutes } from './health.js';
 import { inviteRoutes } from './invites.js';
@@ -29,6 +30,7 @@ const SIGNED_IN_ROUTES = [
   challengeRoutes,
   participationRoutes,
   entryRoutes,
+  entryBatchRoutes,
   photoRoutes,
   saveRoutes,
   reminderRoutes,

@@ -41,6 +41,26 @@ export async function noteChange(tx, userId, kind, recordId) {
   await tx.run(upsert, { userId, kind, recordId });
 }
 
+const upsertSome = query((db, $, engine) =>
+  db
+    .insertInto('changes')
+    .columns([...KEY, 'position'])
+    .expression(
+      sql`select ${$.userId}, ${$.kind}, value ->> 0, cast(value ->> 1 as bigint)
+        from ${engine.rowsOf($.rows)} where true`,
+    )
+    .onConflict((on) => on.columns(KEY).doUpdateSet(fromExcluded('position'))),
+);
+
+/** `noteChange` for each of many records. The counter is a row like theirs, and takes the last position. */
+export async function noteChanges(tx, userId, kind, recordIds) {
+  const latest = await latestPosition(tx, userId);
+  const rows = recordIds.map((recordId, index) => [recordId, latest + index + 1]);
+  await tx.run(upsertSome, { userId, kind, rows });
+  const counter = [COUNTER.recordId, latest + rows.length];
+  await tx.run(upsertSome, { userId, kind: COUNTER.kind, rows: [counter] });
+}
+
 /** Narrows a query to the rows of a challenge's followers. Their index is partial, so the kind is not bound. */
 export const ofChallenge = (builder, $) =>
   builder.where('kind', '=', sql.lit('challenges')).where('recordId', '=', $.challengeId);

@@ -3,7 +3,7 @@
 import { sql } from 'kysely';
 import { inOrderOf, isOneOf } from '../db/expressions.js';
 import { columnsOf, fromExcluded, query } from '../db/query.js';
-import { noteChange } from './changes.js';
+import { noteChange, noteChanges } from './changes.js';
 import { ofMemberAndChallenge, parseRecord } from './records.js';
 
 const live = (db) =>
@@ -25,8 +25,13 @@ const selectSome = query((db, $, engine) =>
     .where(isOneOf('id', $.ids, engine)),
 );
 
+export const findEntryRows = (db, ids) => db.all(selectSome, { ids });
+
 export async function readEntries(db, userId, syncIds) {
-  const rows = await db.all(selectSome, { ids: syncIds.map((syncId) => syncId.split('/')[1]) });
+  const rows = await findEntryRows(
+    db,
+    syncIds.map((syncId) => syncId.split('/')[1]),
+  );
   return new Map(rows.filter((row) => row.userId === userId).map((row) => [syncIdOf(row), row.record]));
 }
 
@@ -44,6 +49,24 @@ async function store(tx, entry, record) {
 }
 
 export const storeEntry = (tx, entry) => store(tx, entry, entry);
+
+const upsertSome = query((db, $, engine) =>
+  db
+    .insertInto('entries')
+    .columns(['id', 'userId', 'challengeId', 'place', 'record'])
+    .expression(
+      sql`select value ->> 0, ${$.userId}, ${$.challengeId}, value ->> 1, value ->> 2
+        from ${engine.rowsOf($.rows)} where true`,
+    )
+    .onConflict((on) => on.column('id').doUpdateSet(fromExcluded('place', 'record'))),
+);
+
+/** Any number of one member's in one challenge, in a few statements. */
+export async function storeEntries(tx, { userId, challengeId }, entries) {
+  const rows = entries.map((entry) => [entry.id, placeOf(entry), JSON.stringify(entry)]);
+  await tx.run(upsertSome, { userId, challengeId, rows });
+  await noteChanges(tx, userId, 'entries', entries.map(syncIdOf));
+}
 
 export const removeEntry = (tx, entry) => store(tx, entry, null);
 

@@ -193,6 +193,7 @@ function everyRequest({
     ['PUT', `/participations/${participation.id}`, { challengeId: open.id }, OWNER],
     ['GET', `/entries?challengeId=${world.entry.challengeId}`, undefined, ALL],
     ['PUT', `/entries/${world.entry.id}`, world.entry, OWNER],
+    ['POST', '/entries/batch', { ...world.entry, entries: [world.entry] }, { owner: 204, others: 404 }],
     ['GET', `/photos/${world.entry.id}`, undefined, OWNER],
     ['POST', '/photos/missing', { ids: [world.entry.id] }, ALL],
     ['PUT', `/photos/${world.entry.id}`, SECRET_PHOTO, { others: 204 }],

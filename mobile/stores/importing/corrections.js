@@ -1,5 +1,5 @@
 import { entriesOf } from '#/stores/sync/tables';
-import { idWithin, stemOf } from './importedIds';
+import { idWithin, stemOf } from './core/importedIds';
 
 function byDay(entries) {
   const days = new Map();

@@ -3,7 +3,7 @@ import { isActive } from '@tracker/rules/tracking/states';
 import { canTake, entriesFor } from '@tracker/rules/transfer/historyGoal';
 import { actions } from '#/stores/device';
 import { findDifferences } from './corrections';
-import { foreseeTargets } from './findTarget';
+import { foreseeTargets } from './core/findTarget';
 
 // Where a sheet's history goes. The member may give it `into`, as `{ challengeId, itemId }`, or be `isApart`; a
 // `setup` for a new challenge, as `{ title, item, rhythm }`; and `onDifference`, which is 'update', 'keep' or 'add'.

@@ -49,6 +49,10 @@ export function createActions({ dispatch, records, newId, today }) {
     /** `fields` are those of `PUT /participations/:id`, already checked. */
     importProgress: participate,
 
+    /** `batch` holds the `entries` or the `removedIds` of `POST /entries/batch`. */
+    importEntries: (challengeId, batch) =>
+      queue('entryBatch', challengeId, { body: { challengeId, ...batch } }),
+
     setProfile: (fields) => queue('profile', null, { body: fields }),
 
     /** `outline` is the challenge as a list showed it, which stands in until a pull brings the whole. */
@@ -74,8 +78,7 @@ export function createActions({ dispatch, records, newId, today }) {
     deleteChallenge: (challengeId) => queue('deleteChallenge', challengeId),
 
     /** `fields` holds its days and time, and any others of a write. Gives the new reminder's id. */
-    addReminder(challengeId, fields) {
-      const recordId = newId();
+    addReminder(challengeId, { id: recordId = newId(), ...fields }) {
       queue('reminder', challengeId, { recordId, body: { challengeId, enabled: true, ...fields } });
       return recordId;
     },
@@ -118,6 +121,7 @@ export function createActions({ dispatch, records, newId, today }) {
       const entries = [
         ...(shown ? listedEntries(shown, entriesOf(records(), challengeId)) : []),
         ...ticking.filter(({ kind }) => kind === 'entry').map((write) => write.body),
+        ...ticking.flatMap((write) => write.body.entries ?? []),
       ];
       const isCounted = (itemId) => body.items.some((item) => item.id === itemId && takesEntries(item));
       if (shown) participate(id, { ticks: onNewItems(shown.ticks) });

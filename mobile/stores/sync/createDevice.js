@@ -81,6 +81,7 @@ export function createDevice({ openDatabase, photoFiles, ...services }) {
     ...session,
     actions,
     photos,
+    newId,
     deviceKey: storage.readDeviceKey,
 
     /** Resolves once every stored record is in memory, not only the first screen's. */
@@ -140,7 +141,8 @@ export function createDevice({ openDatabase, photoFiles, ...services }) {
         .getState()
         .refused.filter(
           ({ kind, challengeId }) =>
-            ['participation', 'entry', 'reminder'].includes(kind) && challengeId === write.challengeId,
+            ['participation', 'entry', 'entryBatch', 'reminder'].includes(kind) &&
+            challengeId === write.challengeId,
         );
       await discardRefused(write, ...remake(write, ticking));
     },

@@ -8,13 +8,17 @@ const NAMES = {
   deleteParticipation: 'Dismissing a challenge',
   entry: 'An entry',
   deleteEntry: 'Deleting an entry',
+  entryBatch: 'Imported entries',
   save: 'Saving a challenge',
   reminder: 'A reminder',
   deleteReminder: 'Deleting a reminder',
 };
 
 /** An entry is described as a tick of its item is. */
-const ticksIn = (body = {}) => (body.itemId ? { [body.itemId]: body } : body.ticks);
+function ticksIn(body = {}) {
+  const entries = body.entries ?? (body.itemId && [body]);
+  return entries ? Object.fromEntries(entries.map((entry) => [entry.itemId, entry])) : body.ticks;
+}
 
 /** A write keeps the words that name it if it is set aside, by when its challenge may have gone. */
 export function withNames(write, { challenges }) {
@@ -36,7 +40,7 @@ function verbOf({ done, day, skipped, itemId, amount = 1 }) {
 
 /** What a write was, what it did to each item, and everything that the member typed into it. */
 export function describeWrite({ kind, title, itemTexts = {}, body = {} }) {
-  const ticks = Object.entries(ticksIn(body) ?? {});
+  const ticks = body.entries?.map((entry) => [entry.itemId, entry]) ?? Object.entries(ticksIn(body) ?? {});
   const typed = [
     body.title,
     body.description,

@@ -1,3 +1,4 @@
+import { isBatch } from './queue.js';
 import { requestFor } from './writes.js';
 
 /** How many answered writes a kill can leave to be sent again. */
@@ -12,14 +13,22 @@ const MOST_FAILURES_IN_A_ROW = 3;
 /** The writes about one challenge depend on each other, and on no others. */
 export const laneOf = (write) => write.challengeId;
 
+/** Whether it comes to the same before or after a batch in its lane: a new entry, a tick or a reminder. */
+function mayPassBatch({ kind, body: { changed, ticks, state } = {} }) {
+  if (kind === 'entry') return !changed;
+  if (kind === 'participation') return ticks && !state && Object.values(ticks).every(({ done }) => done);
+  return kind === 'reminder' || kind === 'save';
+}
+
 /** Whether another write might get through, where this one did not. */
 const mayBeItsOwn = ({ kind, status }) => (kind === 'trouble' && status !== 429) || status === 501;
 
 /**
  * Gives a function that sends what is waiting, each lane in order. A write that fails holds up its own lane.
+ * Batches go last, and stop once a pull is wanted.
  * The function resolves to those that did, as `{ write, error }`, or throws if nothing can get through.
  */
-export function createFlush({ ledger, call, events, newId, checkStamps, store }) {
+export function createFlush({ ledger, call, events, newId, checkStamps, store, wantsPull }) {
   function setAside(write, error) {
     ledger.setAside(write, { code: error.code, message: error.message });
     events.writeRefused(write, error);
@@ -50,12 +59,29 @@ export function createFlush({ ledger, call, events, newId, checkStamps, store })
     }
   }
 
+  /** The ids to send: all that need wait for no batch, then one batch, and so on. */
+  function* inOrder(held) {
+    do {
+      const [behindBatch, blocked] = [new Map(), new Set()];
+      for (const id of ledger.waitingIds()) {
+        const write = ledger.findWrite(id);
+        const lane = laneOf(write);
+        if (held.has(lane) || blocked.has(lane)) continue;
+        if (isBatch(write)) behindBatch.set(lane, behindBatch.get(lane) ?? id);
+        else if (!behindBatch.has(lane) || mayPassBatch(write)) yield id;
+        else blocked.add(lane);
+      }
+      const next = [...behindBatch].find(([lane]) => !held.has(lane));
+      if (!next) return;
+      yield next[1];
+    } while (!wantsPull());
+  }
+
   return async function flush() {
     const held = new Map();
     let sends = 0;
     let failuresInARow = 0;
-    for (const id of ledger.waitingIds()) {
-      if (held.has(laneOf(ledger.findWrite(id)))) continue;
+    for (const id of inOrder(held)) {
       // A provisional stamp is checked against the server's clock before it can decide anything.
       if (ledger.findWrite(id).unchecked && (await checkStamps()).isRestored) return flush();
       const write = ledger.findWrite(id);

@@ -154,8 +154,8 @@ export function createPhotos({ stores, folders, account, call, timers, events, n
     tidy: () => inTurn(tidy).catch(events.fault),
 
     /** Stores a JPEG on this device. Resolves to the id for a tick or an entry to name. */
-    async keep(bytes) {
-      const [accountId, id] = [accountIdNow(), newId()];
+    async keep(bytes, id = newId()) {
+      const accountId = accountIdNow();
       usedSinceLaunch.add(id);
       await folders.unsent(accountId).write(id, bytes);
       await folders.held(accountId).write(id, bytes);

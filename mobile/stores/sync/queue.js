@@ -1,3 +1,7 @@
+import { sizeOfBatch } from '@tracker/rules/tracking/entryBatch';
+
+export const isBatch = ({ kind }) => kind === 'entryBatch';
+
 /**
  * One account's writes in memory, in the order made. Each is waiting, `sent`, or set aside with a
  * `refusal`. Sending one costs the same however long the queue is.
@@ -7,11 +11,14 @@ export function createQueue(storedWrites) {
   const waitingIds = new Set();
   const unstoredIds = new Set();
   let refused = [];
+  let extraInBatches = 0;
 
   function place(write) {
     writes.set(write.id, write);
+    const waitingBefore = waitingIds.size;
     if (write.sent || write.refusal) waitingIds.delete(write.id);
     else waitingIds.add(write.id);
+    if (isBatch(write)) extraInBatches += (waitingIds.size - waitingBefore) * (sizeOfBatch(write.body) - 1);
     if (write.refusal) refused = [...refused, write];
   }
   storedWrites.forEach(place);
@@ -22,7 +29,8 @@ export function createQueue(storedWrites) {
     find: (id) => writes.get(id),
     /** It follows the queue, so it also gives the ids of writes that are made meanwhile. */
     waitingIds: () => waitingIds.values(),
-    summary: () => ({ waiting: waitingIds.size, refused }),
+    /** Each entry in a batch is one of the changes that are `waiting`. */
+    summary: () => ({ waiting: waitingIds.size + extraInBatches, refused }),
     unstored: () => [...unstoredIds].map((id) => writes.get(id)),
 
     /** Adds a write, or replaces the one with its id. */
@@ -38,6 +46,7 @@ export function createQueue(storedWrites) {
       writes.clear();
       waitingIds.clear();
       refused = [];
+      extraInBatches = 0;
       [...first, ...rest].forEach(place);
     },
 

@@ -36,7 +36,9 @@ const READ_FIRST = `
   UNION ALL SELECT kind, id, json FROM records WHERE account IN me
     AND kind IN ('challenges', 'participations') AND id IN wanted
   UNION ALL SELECT kind, id, json FROM records WHERE account IN me AND kind = 'entries'
-    AND id IN (SELECT (json ->> 'challengeId') || '/' || (json ->> 'recordId') FROM queue WHERE account IN me)`;
+    AND id IN (SELECT (json ->> 'challengeId') || '/' || (json ->> 'recordId') FROM queue WHERE account IN me
+      UNION ALL SELECT (queue.json ->> 'challengeId') || '/' || (value ->> 'id')
+      FROM queue, json_each(queue.json, '$.body.entries') WHERE account IN me)`;
 
 const toChange = ({ kind, id, json }) => change(kind, id, JSON.parse(json));
 

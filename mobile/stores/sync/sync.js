@@ -18,6 +18,7 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
   let running = null;
   let wantedAgain = false;
   let wantedDespiteFailure = false;
+  let wantsPull = false;
   let failures = 0;
   let failureReported = false;
   let diskFailureReported = false;
@@ -37,6 +38,7 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
 
   /** Pages are taken together, so that no record shows without those it needs. A retry carries on. */
   async function pull() {
+    wantsPull = false;
     unfinishedPull ??= {
       settledIds: ledger.liveWrites().flatMap(({ id, sent }) => (sent ? id : [])),
       changes: new Map(),
@@ -69,7 +71,15 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
   }
 
   const store = () => despiteDisk(ledger.store());
-  const flush = createFlush({ ledger, call, events, newId, store, checkStamps: pull });
+  const flush = createFlush({
+    ledger,
+    call,
+    events,
+    newId,
+    store,
+    checkStamps: pull,
+    wantsPull: () => wantsPull,
+  });
 
   async function refreshForYou() {
     const { profile, participations } = ledger.base();
@@ -88,7 +98,7 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
     const held = await flush();
     heldLanes = held.map(({ write }) => laneOf(write));
     await pull();
-    // After a restore, that pull has queued what the server lost.
+    // Batches may have made way for that pull. After a restore, it has queued what the server lost.
     if (held.length === 0 && ledger.waitingCount() > 0) wantedAgain = true;
     await refreshForYou();
     if (held.length > 0) throw held[0].error;
@@ -127,10 +137,11 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
     running = null;
   }
 
-  function request({ despiteFailure }) {
+  function request({ despiteFailure, pulls = true }) {
     if (stopped) return Promise.resolve();
     wantedAgain = true;
     wantedDespiteFailure ||= despiteFailure;
+    wantsPull ||= pulls && Boolean(running);
     running ??= runRounds();
     return running;
   }
@@ -148,7 +159,8 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
     /** One that waits behind no other is tried at once, so that the member hears of trouble without delay. */
     afterWrite(write) {
       if (heldLanes.length > 0 && !heldLanes.includes(laneOf(write))) return now();
-      return ledger.waitingCount() === 1 ? request({ despiteFailure: false }) : whenDue();
+      const isDue = failures === 0 || ledger.waitingCount() === 1;
+      return isDue ? request({ despiteFailure: false, pulls: false }) : Promise.resolve();
     },
 
     /** For the member's own cues: Retry, pull-to-refresh, coming back to the app. */

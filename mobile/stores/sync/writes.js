@@ -17,6 +17,7 @@ import {
   recountEntries,
   takesLatest,
 } from '@tracker/rules/tracking/entries';
+import { addEntries, removeEntries } from '@tracker/rules/tracking/entryBatch';
 import {
   applyParticipationWrite,
   hasJustEnded,
@@ -32,10 +33,33 @@ function readable(tables, challengeId) {
   throw new RuleError('not_found', 'This challenge is no longer available.');
 }
 
-/** `rewrite(before, { participation, challenge })` gives what becomes of one entry. */
-function entryChanges(tables, challengeId, id, rewrite) {
+function tracked(tables, challengeId) {
   const [challenge, participation] = [readable(tables, challengeId), tables.participations[challengeId]];
   if (!participation) throw new RuleError('not_found', 'You are no longer tracking this challenge.');
+  return { challenge, participation };
+}
+
+/** This device's batches either add or remove. */
+function batchChanges({ tables }, { challengeId, body: { entries, removedIds }, at }) {
+  const { challenge, participation: before } = tracked(tables, challengeId);
+  const isNew = ({ id }) => !tables.entries[challengeId]?.[id];
+  const {
+    participation,
+    added = [],
+    removed = [],
+  } = removedIds
+    ? removeEntries(before, challenge, entriesOf(tables, challengeId), removedIds)
+    : addEntries(before, challenge, entries.filter(isNew), at);
+  return [
+    ...added.map((entry) => change('entries', entryKey(challengeId, entry.id), entry)),
+    ...removed.map(({ id }) => change('entries', entryKey(challengeId, id), null)),
+    change('participations', challengeId, participation),
+  ];
+}
+
+/** `rewrite(before, { participation, challenge })` gives what becomes of one entry. */
+function entryChanges(tables, challengeId, id, rewrite) {
+  const { challenge, participation } = tracked(tables, challengeId);
   const before = tables.entries[challengeId]?.[id];
   const after = rewrite(before, { participation, challenge });
   if (!before && !after) return [];
@@ -141,6 +165,7 @@ const KINDS = {
     changes: ({ tables }, { challengeId, recordId, at }) =>
       entryChanges(tables, challengeId, recordId, (before) => (outlivesDeletion(before, at) ? before : null)),
   },
+  entryBatch: { route: () => ['post', '/entries/batch'], changes: batchChanges },
   save: {
     route: () => ['put', '/saves'],
     changes({ tables }, { challengeId, body, at, outline }, userId) {

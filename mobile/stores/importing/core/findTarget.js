@@ -1,7 +1,6 @@
 import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { convertAmount } from '@tracker/rules/units';
-import { device, getRecords } from '#/stores/device';
-import { challengeIdsFor, idWithin } from './importedIds';
+import { challengeIdsFor, idWithin } from './importedIds.js';
 
 const textsOf = ({ items }) => items.map(({ text }) => text).join('\n');
 
@@ -39,7 +38,7 @@ function findExisting(found, taken, { challenges, participations, profile }) {
   const isCopy = (each) =>
     each.ownerId === profile.me.id && each.title === challenge?.title && textsOf(each) === textsOf(challenge);
   const candidates = [
-    ...[id, ...challengeIdsFor(found)].flatMap((each) => challenges[each] ?? []),
+    ...[id, ...challengeIdsFor(found, profile.me.id)].flatMap((each) => challenges[each] ?? []),
     ...Object.values(challenges).filter(isCopy),
   ].filter(
     (each) =>
@@ -65,19 +64,33 @@ export function foreseeTargets(challenges, records) {
   });
 }
 
+/** `idOf(itemId)` gives the id that one of the file's items has in `target`, and `knows` whether it has or had it. */
+function itemsOf(found, target) {
+  const known = new Set([...target.items.map(({ id }) => id), ...target.formerItemIds]);
+  const ids = matchItems(found.challenge?.items ?? [], target);
+  function idOf(itemId) {
+    if (!ids.get(itemId)) ids.set(itemId, known.has(itemId) ? itemId : idWithin(target.id, itemId));
+    return ids.get(itemId);
+  }
+  return { idOf, knows: (itemId) => known.has(idOf(itemId)) };
+}
+
 /**
- * The challenge of this account that one in a file goes into, from `make` if need be: `{ challengeId, itemIds, isNew }`.
- * `taken` holds the ids that others in the file have gone into. Null for one that has no text and is not here.
+ * The challenge of this account that one in a file goes into, from `make` if need be: `{ challengeId, isNew, idOf,
+ * knows }`. `taken` holds the ids that others in the file have gone into, and `madeId` is what an unfinished import
+ * made of this one. Null for one that has no text and is not here.
  */
-export async function findTarget(found, taken, make) {
+export async function findTarget(device, found, { taken, madeId, make }) {
   const { id, isOwn, isApart, challenge } = found;
-  if (!isOwn && !getRecords().challenges[id]) await device.fetchChallenge(id);
+  const records = device.stores.records.getState;
+  if (!isOwn && !records().challenges[id]) await device.fetchChallenge(id);
   // The member has it still, though it can no longer be read.
-  if (getRecords().participations[id]?.unavailable) return { isKept: true };
-  const existing = !isApart && findExisting(found, taken, getRecords());
+  if (records().participations[id]?.unavailable) return { isKept: true };
+  const begun = !taken.has(madeId) && records().challenges[madeId];
+  const existing = begun || (!isApart && findExisting(found, taken, records()));
   if (!existing && !challenge) return null;
 
   const target = existing || (await make(found));
   taken.add(target.id);
-  return { challengeId: target.id, itemIds: matchItems(challenge?.items ?? [], target), isNew: !existing };
+  return { challengeId: target.id, isNew: !existing, ...itemsOf(found, target) };
 }

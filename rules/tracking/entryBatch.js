@@ -1,0 +1,51 @@
+import { applyEntryWrite, checkRoomForEntries, recountEntries, runOfEntry } from './entries.js';
+import { refitAfterChange } from './participation.js';
+import { withFigures } from './runs.js';
+import { fitTotal, totalOf, withEntry } from './totals.js';
+
+// A batch is many entries of one challenge in one write, as an import brings them or takes them back.
+
+export const BATCH_SIZE = 500;
+
+export const sizeOfBatch = ({ entries = [], removedIds = [] }) => entries.length + removedIds.length;
+
+/** `written` are those of a batch's entries that are not stored. Gives them as `added`, and the `participation`. */
+export function addEntries(participation, challenge, written, at) {
+  checkRoomForEntries(participation, written.length);
+  const items = new Map(challenge.items.map((item) => [item.id, item]));
+  // An entry may be from a time when its item was counted.
+  const lenient = { ...challenge, formerItemIds: [...items.keys(), ...challenge.formerItemIds] };
+  const runs = [...participation.runs, participation];
+  const totals = new Map();
+
+  const added = written.map(({ id, ...fields }) => {
+    // Two devices' notes together may be longer than one can write. A deleted id comes back.
+    const write = {
+      ...fields,
+      challengeId: participation.challengeId,
+      seen: { note: fields.note },
+      restore: true,
+    };
+    const entry = applyEntryWrite(undefined, write, { id, participation, challenge: lenient, at });
+    const run = runs[runOfEntry(participation, entry)];
+    if (!totals.has(run)) totals.set(run, { ...run.totals });
+    const [ofRun, { itemId }] = [totals.get(run), entry];
+    ofRun[itemId] = withEntry(ofRun[itemId] ?? fitTotal(totalOf(run, itemId), items.get(itemId)), entry);
+    return entry;
+  });
+
+  const counted = (run) => (totals.has(run) ? { ...run, totals: totals.get(run) } : run);
+  const earlier = participation.runs.map((run) => (totals.has(run) ? withFigures(counted(run)) : run));
+  const changed = { ...counted(participation), runs: earlier };
+  return { added, participation: refitAfterChange(participation, changed, challenge) };
+}
+
+/** `entries` are all that the challenge has. Gives those that are `removed`, and the `participation`. */
+export function removeEntries(participation, challenge, entries, removedIds) {
+  const ids = new Set(removedIds);
+  const left = entries.filter(({ id }) => !ids.has(id));
+  return {
+    removed: entries.filter(({ id }) => ids.has(id)),
+    participation: recountEntries(participation, challenge, left),
+  };
+}
