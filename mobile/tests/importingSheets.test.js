@@ -64,3 +64,24 @@ test('a history is known again with another title, kind and unit, and beside a n
     'Row 02 3000',
   ]);
 });
+
+test('two devices that import one sheet into a challenge that they had, one offline, double no amounts', async () => {
+  const member = await backend.member();
+  const challenge = await member.makeChallenge({ title: 'Year', items: [{ text: 'Jog', target: 100 }] });
+  await member.log(challenge, 0, { day: '2025-02-20', amount: 1 });
+  const choice = { into: { challengeId: challenge.id, itemId: challenge.items[0].id } };
+  const { phone, run, synced } = await signedIn(member);
+  await synced();
+  phone.setOnline(false);
+  await run(sheetWith(5), choice);
+  await phone.kill();
+  const other = await signedIn(member);
+  await other.synced();
+  await other.bringIn(sheetWith(5), choice);
+  await other.phone.kill();
+
+  phone.setOnline(true);
+  const back = importerOn(await phone.load(), member);
+  await back.device.whenLoaded();
+  expect(await back.synced()).toEqual(['Year 01 5', 'Year 02 4', 'Year 20 1']);
+});
