@@ -34,8 +34,10 @@ const PLURALS = [
 
 /** Any of these finds a term: what it would be the plural of in English, or else the term itself. */
 export function singularsOf(term) {
-  const [pattern, endings] = PLURALS.find(([each]) => each.test(term)) ?? [];
-  return pattern ? endings.map((ending) => term.replace(pattern, `$1${ending}`)) : [term];
+  const plural = term.endsWith('s') && PLURALS.find(([pattern]) => pattern.test(term));
+  if (!plural) return [term];
+  const [pattern, endings] = plural;
+  return endings.map((ending) => term.replace(pattern, `$1${ending}`));
 }
 
 /** The words that a match must all contain, the longest and so likely the rarest first. */

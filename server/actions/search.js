@@ -31,41 +31,40 @@ export async function findChallenges({ database, index, userId }, query) {
   if (text && terms.length === 0) return [];
   const filter = { terms, category, mine, categoryTexts: index.categoryTexts };
   const readMembers = (page) => listMemberChallenges(database, userId, filter, pageByTime(page));
-  // A search's cursor starts with the rank that it has reached, as in "2_catalogue.ID".
-  const [, rank = 0, cursor] = /^(?:(\d)_)?(.+)?$/.exec(query.cursor ?? '');
-  const wanted = { ...query, terms, rank: Number(rank), cursor };
-  return (text ? search : browse)(index, readMembers, wanted);
+  return (text ? search : browse)(index, readMembers, filter, startOf(query));
 }
 
+/** A search's cursor starts with the rank that it has reached, as in "2_catalogue.ID". */
+const startOf = ({ cursor, limit }) =>
+  cursor?.[1] === '_'
+    ? { rank: Number(cursor[0]), cursor: cursor.slice(2), limit }
+    : { rank: 0, cursor, limit };
+
 /** Members' challenges, newest first, and then the catalogue by title. */
-async function browse(index, readMembers, { category, mine, cursor, limit }) {
+async function browse(index, readMembers, { category, mine }, { cursor, limit }) {
   const afterId = catalogueIdIn(cursor);
   const found = afterId ? [] : (await readMembers({ cursor, limit })).map((row) => ofMember(row));
-  if (!mine)
-    found.push(...index.list(category, afterId, limit + 1 - found.length).map((each) => ofCatalogue(each)));
-  return found;
+  const entries = mine ? [] : index.list(category, afterId, limit + 1 - found.length);
+  return [...found, ...entries.map((each) => ofCatalogue(each))];
 }
 
 /** The same order within each rank, from the best to the worst. */
-async function search(index, readMembers, { terms, category, mine, limit, ...start }) {
+async function search(index, readMembers, { terms, category, mine }, { rank, cursor, limit }) {
   const ranks = ranksFor(terms);
   const newest = await readMembers({ limit: MOST_RANKED - 1 });
   for (const row of newest) row.rank = rankOf(index.textsOf(row), ranks);
+  const inCatalogue = !mine && index.hasAny(ranks);
 
   const found = [];
-  let { rank, cursor } = start;
   for (; rank < ranks.length && found.length <= limit; rank++, cursor = undefined) {
-    const [prefix, afterId] = [`${rank}_`, catalogueIdIn(cursor)];
-    const rows = afterId
-      ? []
-      : newest.filter((row) => row.rank === rank && isOnPage(row, pageByTime({ cursor })));
-    const entries = mine
-      ? []
-      : index.find({ ranks, rank, category }, afterId, limit + 1 - found.length - rows.length);
-    found.push(
-      ...rows.map((row) => ofMember(row, prefix)),
-      ...entries.map((each) => ofCatalogue(each, prefix)),
-    );
+    const afterId = catalogueIdIn(cursor);
+    for (const row of newest) {
+      if (row.rank === rank && !afterId && isOnPage(row, pageByTime({ cursor })))
+        found.push(ofMember(row, `${rank}_`));
+    }
+    if (!inCatalogue) continue;
+    for (const entry of index.find({ ranks, rank, category }, afterId, limit + 1 - found.length))
+      found.push(ofCatalogue(entry, `${rank}_`));
   }
   if (found.length > limit || newest.length < MOST_RANKED || catalogueIdIn(cursor)) return found;
   const older = await readMembers({ cursor: cursor ?? timeCursor(newest.at(-1)), limit });

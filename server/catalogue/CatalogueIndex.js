@@ -50,14 +50,21 @@ export class CatalogueIndex {
   find({ ranks, rank, category }, afterId, limit) {
     const { all, indexes } = this.#currentViews();
     const { part, wants } = ranks[rank];
+    const better = ranks.slice(0, rank);
     const found = [];
     for (const position of indexes[part].matches(wants, indexAfter(all, this.#entries.get(afterId)))) {
       if (found.length >= limit) break;
       const entry = all[position];
-      if ((!category || entry.categoryId === category) && rankOf(entry.texts, ranks) === rank)
+      if ((!category || entry.categoryId === category) && rankOf(entry.texts, better) === -1)
         found.push(entry);
     }
     return found;
+  }
+
+  /** The worst rank takes in all the others, so one look spares a search that finds nothing the rest. */
+  hasAny(ranks) {
+    const { part, wants } = ranks.at(-1);
+    return !this.#currentViews().indexes[part].matches(wants, 0).next().done;
   }
 
   /** The most popular entries of these categories. On a tie, the category shown least so far goes first. */

@@ -1,6 +1,7 @@
 import { searchTextOf, singularsOf } from '#rules/challenge/searchText';
 
-const asWord = (term, singulars) => [term, `${term}s`, ...singulars].map((form) => ` ${form} `);
+const asWord = (term, singulars) =>
+  (singulars[0] === term ? [term, `${term}s`] : [term, ...singulars]).map((form) => ` ${form} `);
 const asStart = (_term, singulars) => singulars.map((form) => ` ${form}`);
 const anywhere = (_term, singulars) => singulars;
 
@@ -30,5 +31,5 @@ export function ranksFor(terms) {
 
 export const holds = (text, wants) => wants.every((forms) => forms.some((form) => text.includes(form)));
 
-/** The index of the best of `ranks` that these texts meet. */
+/** The index of the best of `ranks` that these texts meet, or -1. */
 export const rankOf = (texts, ranks) => ranks.findIndex(({ part, wants }) => holds(texts[part], wants));

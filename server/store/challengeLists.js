@@ -53,14 +53,20 @@ function termsInNames(terms, categoryTexts) {
 }
 
 function valuesOf({ terms, categoryTexts, category = '', status = '' }, page, userId) {
-  const singulars = terms.map(singularsOf);
-  const [firstForm = '', otherForm = ''] = singulars[0] ?? [];
+  const [firstForm = '', otherForm = ''] = singularsOf(terms[0] ?? '');
+  const [forms, numbered] = [[], []];
+  terms.forEach((term, index) => {
+    for (const form of singularsOf(term)) {
+      forms.push(form);
+      numbered.push(String(index).padStart(4, '0') + form);
+    }
+  });
   return {
     firstForm,
     otherForm,
-    forms: singulars.flatMap((forms, index) => forms.map((form) => String(index).padStart(4, '0') + form)),
+    forms: numbered,
     termCount: terms.length,
-    named: termsInNames(singulars.flat(), categoryTexts),
+    named: termsInNames(forms, categoryTexts),
     category,
     status,
     userId,
