@@ -30,3 +30,6 @@ export function markRestored({ stamps }, at) {
 
 /** A deletion made at `at` that arrives, or is repeated, after its own Undo does nothing. */
 export const outlivesDeletion = (record, at) => record?.stamps.restored > at;
+
+/** For a value that a late write changes all the same: its stamp moves on, so that two copies can be told apart. */
+export const movedOn = (stamp, at) => (wins(at, stamp) ? at : stamp + 1);

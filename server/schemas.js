@@ -61,7 +61,12 @@ export const entryQuery = v.object(
 
 export const deletionQuery = v.object({ updatedAt: v.optional(timestamp('updatedAt')) });
 
-export const entryDeletionQuery = v.object({ only: yesOrNo('only'), ...deletionQuery.entries });
+export const entryDeletionQuery = v.object({
+  only: yesOrNo('only'),
+  seenNote: v.optional(reference('seenNote must be a fingerprint.')),
+  seenPhoto: v.optional(reference('seenPhoto must be a fingerprint.')),
+  ...deletionQuery.entries,
+});
 
 export const challengeQuery = v.object({
   text: v.optional(

@@ -1,10 +1,11 @@
 import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { doneDays } from '#rules/tracking/doneDays';
 import { journalOf } from '#rules/views/journal';
 import { entriesOf } from '../mobile/stores/sync/tables.js';
 import { draft } from './support/draft.js';
 import { jpegOf } from './support/photoStore.js';
 import { MINUTE, sceneForTests, syncAll } from './support/scene.js';
-import { test } from 'node:test';
 
 const scene = sceneForTests();
 
@@ -143,3 +144,86 @@ for (const isSent of [false, true]) {
       ),
   });
 }
+
+const madeOf = (options) => (items) => [{ ...items[0], ...options }, items[1]];
+
+const DAILY_KINDS = [
+  [{ days: 4 }, 1],
+  [{ kind: 'dailyAmount', days: 4, target: 50 }, 50],
+];
+
+for (const [options, amount] of DAILY_KINDS) {
+  inEitherOrder(`a tick becomes that day's entry of ${amount} when its item is made daily`, {
+    steps: (a, b, { photos }) => [
+      () => a.editItems(madeOf(options)),
+      b.tick,
+      () => b.details({ note: 'Windy', photoId: photos[1] }),
+    ],
+    check({ lines, participation }, { today, photos }) {
+      assert.deepEqual(lines('day', 'amount', 'note', 'photoId'), [[today, amount, 'Windy', photos[1]]]);
+      assert.deepEqual([participation().progress, doneDays(participation())], [12, [today]]);
+    },
+  });
+}
+
+for (const [fate, change] of Object.entries({ removed: withoutPlain, 'made daily': madeOf({ days: 4 }) })) {
+  inEitherOrder(`a tick and its Undo leave nothing on an item that is ${fate}`, {
+    steps: (a, b) => [() => a.editItems(change), () => b.tick()()],
+    check: ({ journal, participation }) => assert.deepEqual([journal(), doneDays(participation())], [[], []]),
+  });
+}
+
+inEitherOrder('the entry that an edit makes of a tick can be changed before either is sent', {
+  before: (a) => a.tick(),
+  steps: (a) => [
+    () => a.editItems(madeOf({ days: 4 })),
+    () => a.actions.changeEntry(a.entry(), { day: '2027-02-02' }),
+  ],
+  check: ({ lines }) => assert.deepEqual(lines('day', 'amount'), [['2027-02-02', 1]]),
+});
+
+for (const undoes of [false, true]) {
+  inEitherOrder(`Delete${undoes ? ', and its Undo,' : ''} leaves an entry's newer note`, {
+    before: (a) => a.log({ amount: 20 }),
+    steps: (a, b) => [
+      () => b.actions.changeEntry(b.entry(), { note: 'Windy' }),
+      async () => {
+        const undo = a.actions.deleteEntry(a.entry());
+        if (!undoes) return;
+        await syncAll(b.phone, a.phone);
+        undo();
+      },
+    ],
+    check({ lines, participation }) {
+      assert.deepEqual(lines('amount', 'note', 'undone'), [[20, 'Windy', !undoes]]);
+      assert.equal(participation().progress, undoes ? 10 : 0);
+    },
+  });
+}
+
+inEitherOrder('Delete takes an entry with the note that it showed', {
+  before: (a) => a.log({ amount: 20, note: 'Windy' }),
+  steps: (a) => [() => a.actions.deleteEntry(a.entry())],
+  check: ({ journal }) => assert.deepEqual(journal(), []),
+});
+
+inEitherOrder("renaming an item leaves another phone's new target", {
+  steps: (a, b) => [
+    () => b.editItems(([plain, total]) => [plain, { ...total, target: 150 }]),
+    () => a.editItems(([plain, total]) => [plain, { ...total, text: 'Run' }]),
+  ],
+  check({ challenge }) {
+    const { text, target, unit } = challenge().items[1];
+    assert.deepEqual([text, target, unit], ['Run', 150, 'km']);
+  },
+});
+
+inEitherOrder('a tick made after a restart elsewhere has its note in the new run', {
+  steps: (a, b) => [a.restart, b.tick, () => b.details({ note: 'Windy' })],
+  check: ({ lines }, { today }) => assert.deepEqual(lines('run', 'day', 'note'), [[1, today, 'Windy']]),
+});
+
+inEitherOrder('a tick made before a restart elsewhere has its note in the old run', {
+  steps: (a, b) => [b.tick, () => b.details({ note: 'Windy' }), a.restart],
+  check: ({ lines }, { today }) => assert.deepEqual(lines('run', 'day', 'note'), [[0, today, 'Windy']]),
+});

@@ -2,7 +2,15 @@ import { addDays, addMonths } from '../days.js';
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
 import { dayOfStamp, laterIso, mergeFields, toIso, wins } from '../stamps.js';
-import { goalOf, isSameItem, mergeItem, storedItem, withEveryOption } from './items.js';
+import {
+  differingFields,
+  goalOf,
+  isSameItem,
+  ITEM_FIELDS,
+  mergeItemFields,
+  storedItem,
+  withEveryOption,
+} from './items.js';
 
 export const CHALLENGE_STATUSES = ['draft', 'published', 'archived'];
 
@@ -84,25 +92,29 @@ export function newChallenge(write, { ownerId, at }) {
     createdAt: toIso(at),
     updatedAt: toIso(at),
     // `texts` and `added` hold only the items changed or added since `list` last set them all.
+    // `fields` holds a stamp for each field of an item that an edit has named.
     stamps: {
       ...Object.fromEntries(CHALLENGE_FIELDS.map((field) => [field, at])),
       list: at,
       order: at,
       texts: {},
       added: {},
+      fields: {},
     },
   };
 }
 
 /**
  * Applies the body of `PUT /challenges/:id`, made at `at`. With `removedItemIds` the items merge one by
- * one, and `changed` and `changedItemIds` say what the editor touched. Without it the list is one field.
+ * one, and `changed`, `changedItemIds` and `changedItemFields` say what the editor touched. Without it the list is
+ * one field.
  */
 export function applyChallengeWrite(current, write, at) {
   const next = mergeFields(current, write, CHALLENGE_FIELDS, at);
   checkDates(next);
   next.stamps.texts = { ...current.stamps.texts };
   next.stamps.added = { ...current.stamps.added };
+  next.stamps.fields = { ...current.stamps.fields };
 
   const items = write.removedItemIds ? mergeItems(next, write, at) : replaceItems(next, write, at);
   checkItemCount(items.length);
@@ -112,10 +124,13 @@ export function applyChallengeWrite(current, write, at) {
   const before = idsOf(current.items);
   const after = idsOf(items);
   for (const id of after) if (!before.has(id)) next.stamps.added[id] = at;
-  const gone = [...before].filter((id) => !after.has(id));
+  // One that came and went unknown to this server, as before a restore, may have notes and entries too.
+  const known = new Set([...after, ...current.formerItemIds]);
+  const gone = [...new Set([...before, ...(write.removedItemIds ?? [])])].filter((id) => !known.has(id));
   for (const id of gone) {
     delete next.stamps.texts[id];
     delete next.stamps.added[id];
+    delete next.stamps.fields[id];
   }
   next.formerItemIds = [...current.formerItemIds.filter((id) => !after.has(id)), ...gone];
   delete next.goal;
@@ -137,18 +152,25 @@ export function describeEdit(seen, edited) {
   const orderBefore = [...seenItems.keys()].filter((id) => keptIds.has(id));
   const orderAfter = [...keptIds].filter((id) => seenItems.has(id));
   const reordered = orderBefore.some((id, index) => id !== orderAfter[index]);
+  const changedItems = edited.items.filter(isChanged);
   return {
     ...edited,
     items: edited.items.map((item) => (isChanged(item) ? withEveryOption(item) : item)),
     changed: [...CHALLENGE_FIELDS.filter(changes), ...(reordered ? ['order'] : [])],
-    changedItemIds: edited.items.filter(isChanged).map(({ id }) => id),
+    changedItemIds: changedItems.map(({ id }) => id),
+    changedItemFields: Object.fromEntries(
+      changedItems
+        .filter(({ id }) => seenItems.has(id))
+        .map((item) => [item.id, differingFields(item, seenItems.get(item.id))]),
+    ),
     removedItemIds: [...seenItems.keys()].filter((id) => !keptIds.has(id)),
   };
 }
 
 function replaceItems({ items, stamps }, write, at) {
-  if (!wins(at, Math.max(stamps.list, stamps.order, ...Object.values(stamps.texts)))) return items;
-  Object.assign(stamps, { list: at, order: at, texts: {} });
+  const ofItems = [stamps.texts, ...Object.values(stamps.fields)].flatMap(Object.values);
+  if (!wins(at, Math.max(stamps.list, stamps.order, ...ofItems))) return items;
+  Object.assign(stamps, { list: at, order: at, texts: {}, fields: {} });
   return write.items;
 }
 
@@ -161,16 +183,33 @@ function mergeItems({ items, formerItemIds, stamps }, write, at) {
   const merged = byId(stored);
   for (const item of sent) {
     const { id } = item;
-    if (!merged.has(id) || (touched.has(id) && wins(at, stamps.texts[id] ?? stamps.list))) {
-      merged.set(id, mergeItem(merged.get(id), item));
-      stamps.texts[id] = at;
-    }
+    if (merged.has(id) && !touched.has(id)) continue;
+    const named = write.changedItemFields?.[id];
+    merged.set(id, editedItem(merged.get(id), item, { named, stamps, at }));
   }
 
   const reorders = (write.changed?.includes('order') ?? true) && wins(at, stamps.order);
   if (reorders) stamps.order = at;
   const order = reorders ? weave(sent, stored) : weave(stored, sent);
   return order.map((id) => merged.get(id));
+}
+
+/** When an item, or its field `name`, was last set. */
+export const stampOfItem = ({ list, texts, fields }, id, name) =>
+  Math.max(texts[id] ?? list, fields?.[id]?.[name] ?? -Infinity);
+
+function editedItem(stored, written, { named, stamps, at }) {
+  const { id } = written;
+  if (!stored) {
+    stamps.texts[id] = at;
+    return written;
+  }
+  const isLater = (name) => wins(at, stampOfItem(stamps, id, name));
+  const { item, taken } = mergeItemFields(stored, written, named ?? ITEM_FIELDS, isLater);
+  if (named)
+    stamps.fields[id] = { ...stamps.fields[id], ...Object.fromEntries(taken.map((name) => [name, at])) };
+  else stamps.texts[id] = Math.max(at, stampOfItem(stamps, id));
+  return item;
 }
 
 /** The ids of `leading` in order, with each id that only `other` has placed after its neighbour there. */

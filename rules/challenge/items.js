@@ -16,7 +16,17 @@ export function storedItem(item) {
   return { id: item.id, text: item.text, kind: kind.name, ...Object.fromEntries(options) };
 }
 
-export const isSameItem = (a, b) => JSON.stringify(storedItem(a)) === JSON.stringify(storedItem(b));
+/** What an item asks. These merge as one whenever its kind or unit is in question. */
+const MEASURE = ['kind', ...NUMBER_FIELDS, 'unit'];
+
+export const ITEM_FIELDS = ['text', 'section', ...MEASURE];
+
+export function differingFields(a, b) {
+  const [first, second] = [a, b].map(storedItem);
+  return ITEM_FIELDS.filter((name) => first[name] !== second[name]);
+}
+
+export const isSameItem = (a, b) => differingFields(a, b).length === 0;
 
 const blank = (names) => Object.fromEntries(names.map((name) => [name, null]));
 
@@ -27,6 +37,22 @@ export const withEveryOption = (item) => ({ ...blank(ITEM_OPTIONS), ...storedIte
 export function mergeItem(stored, written) {
   const keepsKind = !written.kind && (kindOf(written) === ONCE || !isImplied(kindOf(stored ?? {})));
   return storedItem({ ...stored, ...(!keepsKind && blank(['kind', ...NUMBER_FIELDS])), ...written });
+}
+
+/** Takes those of the `named` fields for which the write `isLater`. Gives the `item`, and the names `taken`. */
+export function mergeItemFields(stored, written, named, isLater) {
+  const whole = mergeItem(stored, written);
+  const withFields = (taken) => ({
+    item: storedItem({ ...stored, ...Object.fromEntries(taken.map((name) => [name, whole[name]])) }),
+    taken,
+  });
+  const apart = withFields(named.filter(isLater));
+  const wording = apart.taken.filter((name) => !MEASURE.includes(name));
+  if (!named.some((name) => MEASURE.includes(name))) return apart;
+  const inQuestion = [...named, ...differingFields(stored, whole)];
+  const goTogether = ['kind', 'unit'].some((name) => inQuestion.includes(name));
+  if (!goTogether && !kindOf(apart.item).fault?.(apart.item)) return apart;
+  return withFields(MEASURE.every(isLater) ? [...wording, ...MEASURE] : wording);
 }
 
 /** What a list's items come to, if they have one measure: `{ days }`, or the `kind`, numbers and unit of one item. */

@@ -1,8 +1,21 @@
 import * as v from 'valibot';
 import { CHALLENGE_FIELDS, CHALLENGE_STATUSES } from '../challenge/challenge.js';
+import { ITEM_FIELDS } from '../challenge/items.js';
 import { isImplied, KIND_NAMES, kindNamed, kindOf, KINDS, NUMBER_FIELDS } from '../challenge/kinds.js';
 import { LIMITS } from '../limits.js';
-import { day, dayCount, flag, list, object, oneOf, reference, text, uuid, writeBody } from './fields.js';
+import {
+  day,
+  dayCount,
+  flag,
+  keyedBy,
+  list,
+  object,
+  oneOf,
+  reference,
+  text,
+  uuid,
+  writeBody,
+} from './fields.js';
 import { datesInOrder, suggestionEntries } from './plan.js';
 
 /** For forms too. Null clears one. */
@@ -53,8 +66,9 @@ const ITEMS = new Map(KINDS.map((kind) => [kind, itemOfKind(kind)]));
 
 const item = v.lazy((input) => ITEMS.get(kindNamed(input?.kind)));
 
-const itemIds = (label) =>
-  v.optional(list(label, reference('That is not an item id.'), { max: LIMITS.items }));
+const itemId = reference('That is not an item id.');
+
+const itemIds = (label) => v.optional(list(label, itemId, { max: LIMITS.items }));
 
 const entries = {
   id: v.optional(uuid('id')),
@@ -83,6 +97,14 @@ const entries = {
   ),
   removedItemIds: itemIds('removedItemIds'),
   changedItemIds: itemIds('changedItemIds'),
+  changedItemFields: v.optional(
+    keyedBy(
+      itemId,
+      list('fields', oneOf('A field', ITEM_FIELDS), { max: 20 }),
+      'changedItemFields',
+      LIMITS.items,
+    ),
+  ),
   changed: v.optional(list('changed', oneOf('changed', [...CHALLENGE_FIELDS, 'order']), { max: 20 })),
 };
 

@@ -18,6 +18,8 @@ export const entrySchema = writeBody({
   run: v.optional(runNumber),
   earlier: v.optional(flag('earlier')),
   restore: v.optional(flag('restore')),
+  keep: v.optional(flag('keep')),
+  asItWas: v.optional(flag('asItWas')),
   seen: v.optional(object({ note, photoId })),
   changed: v.optional(list('changed', oneOf('changed', ENTRY_FIELDS), { max: 10 })),
 });

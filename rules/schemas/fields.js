@@ -114,3 +114,6 @@ export const amount = (label, { mayBeZero } = {}) =>
     v.maxValue(LIMITS.amount, `${label} can be at most a billion.`),
     v.check((value) => Number(value.toFixed(3)) === value, `${label} can have at most three decimals.`),
   );
+
+export const keyedBy = (key, value, label, most) =>
+  v.pipe(jsonObject(v.maxEntries(most, `${label} can have at most ${most} entries.`)), v.record(key, value));

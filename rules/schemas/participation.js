@@ -7,7 +7,7 @@ import {
   amount,
   day,
   flag,
-  jsonObject,
+  keyedBy,
   list,
   numberFrom,
   object,
@@ -26,9 +26,6 @@ const MOST_NAMED_ITEMS = LIMITS.items * 2;
 const MOST_MARKS = 100;
 
 const itemId = reference('That is not an item id.');
-
-const keyedBy = (key, value, label, most) =>
-  v.pipe(jsonObject(v.maxEntries(most, `${label} can have at most ${most} entries.`)), v.record(key, value));
 
 const notAMark = 'That is not a mark.';
 const mark = v.pipe(v.string(notAMark), v.regex(/^[@\w-]{1,64}$/, notAMark));

@@ -1,4 +1,4 @@
-import { isDaily, isTickedByHand, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
+import { isDaily, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
 import { addDays, daysBetween } from '../days.js';
 import { LIMITS } from '../limits.js';
 import { doneDays } from './doneDays.js';
@@ -8,8 +8,7 @@ import { mergeKeyed } from './planChanges.js';
 import { isTicked } from './progress.js';
 import { isCompleted } from './states.js';
 import { hasTerms, heldTerms, termsOf } from './terms.js';
-import { changeTicks } from './ticks.js';
-import { emptied, fitTotal, isIncomplete, isTickedByEntries, totalOf } from './totals.js';
+import { emptied, fitTotal, isIncomplete, totalOf } from './totals.js';
 
 // How a participation follows an edit of its challenge, so that the days before it stand as they were.
 
@@ -37,7 +36,8 @@ function withFormerTerms(participation, challenge, from) {
     const doneOn = wasDaily && isTicked(participation, itemId) && participation.ticks[itemId].day;
     const stands =
       hasTerms(total, termsOf(item)) && (!wasDaily || doneOn === kindOf(item).reachedOn(item, total));
-    const matters = total.entries > 0 || wasDaily || (item && isDaily(item));
+    // A device that is behind may yet log what it no longer counts.
+    const matters = total.entries > 0 || total.kind || (item && isDaily(item));
     // The terms that held before a day's first edit are the ones to keep.
     const isKnown = Object.keys(total.former ?? {}).some((day) => day >= from);
     if (stands || !matters || isKnown) continue;
@@ -49,22 +49,7 @@ function withFormerTerms(participation, challenge, from) {
   return Object.keys(totals).length > 0 ? { ...participation, totals } : participation;
 }
 
-/** An item that is now counted loses its tick, but not the day that it made done. */
-function keepTickDays(participation, challenge) {
-  const losesTick = (item) =>
-    !isTickedByHand(kindOf(item)) &&
-    isTicked(participation, item.id) &&
-    !isTickedByEntries(participation, item.id);
-  const next = { ...participation };
-  changeTicks(
-    next,
-    challenge.items.filter(losesTick).map(({ id }) => id),
-    ({ tick }) => {
-      tick.formerDay = tick.day;
-    },
-  );
-  return next;
-}
+export const idlePauseId = (from) => `idle-${from}`;
 
 /** The days on which nothing was left to do were not missed, so they become a pause. */
 function pauseIdleDays(next, before, from, at) {
@@ -73,23 +58,34 @@ function pauseIdleDays(next, before, from, at) {
   if (!before.rhythm || !lastDone || daysBetween(lastDone, from) < 2) return;
   if (Object.keys(next.pauses).length >= LIMITS.pauses) return;
   next.stamps = { ...next.stamps };
-  mergeKeyed(next, 'pauses', { [`idle-${from}`]: { from: addDays(lastDone, 1), to: addDays(from, -1) } }, at);
+  mergeKeyed(
+    next,
+    'pauses',
+    { [idlePauseId(from)]: { from: addDays(lastDone, 1), to: addDays(from, -1) } },
+    at,
+  );
 }
 
-/** `challenge` is as it stands after the edit, which reaches this member at `at`. */
-export function followEdit(participation, challenge, at, entries) {
+/** `challenge` is as it stands after the edit. */
+export function followEdit(participation, challenge, entries) {
   const from = firstDayOfEdit(participation, challenge);
   if (!from) return fitToChallenge(participation, challenge);
-  const next = keepTickDays(withFormerTerms(participation, challenge, from), challenge);
-  const counted = entries ? countAfresh(fitToChallenge(next, challenge), entries) : next;
+  const next = withFormerTerms(participation, challenge, from);
+  const counted = entries
+    ? countAfresh({ ...next, totals: fitToChallenge(next, challenge).totals }, entries)
+    : next;
   const fitted = fitToChallenge(counted, challenge);
-  pauseIdleDays(fitted, participation, from, at);
+  pauseIdleDays(fitted, participation, from, Date.parse(challenge.updatedAt));
   return fitted;
 }
 
-/** Takes in a write's `terms`, as an import or a restored device sends them. */
-export function mergeTerms(run, terms) {
-  const totals = { ...run.totals };
+const withoutPast = ({ since, former, ...total }) => total;
+
+/** Takes in a write's `terms`, as an import or a restored device sends them. With `asItWas` no others stay. */
+export function mergeTerms(run, terms, { asItWas } = {}) {
+  const totals = Object.fromEntries(
+    Object.entries(run.totals ?? {}).map(([itemId, total]) => [itemId, asItWas ? withoutPast(total) : total]),
+  );
   for (const [itemId, { since, former, ...held }] of Object.entries(terms)) {
     const total = totals[itemId] ?? emptied({ kind: null, ...held });
     const known = {

@@ -1,7 +1,8 @@
 import { kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
+import { fingerprintOf } from '../fingerprint.js';
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
-import { laterIso, markRestored, mergeFields, toIso } from '../stamps.js';
+import { laterIso, markRestored, mergeFields, movedOn, outlivesDeletion, toIso, wins } from '../stamps.js';
 import { checkNote, joinNotes, mergeNote } from './notes.js';
 import { refitAfterChange } from './participation.js';
 import { mergePhoto } from './photos.js';
@@ -20,12 +21,14 @@ export function runOfEntry(participation, { run, earlier, createdAt }) {
   return ended === -1 ? participation.runs.length : ended;
 }
 
-/** Applies the body of `PUT /entries/:id`, made at `at`. `current` is undefined for a new entry. */
-export function applyEntryWrite(current, write, { id, participation, challenge, at }) {
+/** Applies the body of `PUT /entries/:id`, made at `at`. `current` is undefined for a new or deleted entry. */
+export function applyEntryWrite(current, write, { id, participation, challenge, at, deletedAt }) {
   const base = current ?? newEntry(write, { id, participation, challenge, at });
   if (base.itemId !== write.itemId) throw new RuleError('invalid', 'An entry stays with its item.', 'itemId');
-  checkNote(write, base.note, 'note');
-  if (write.amount === 0 && base.amount !== 0 && !mayBeZero(participation, challenge, base)) {
+  const isKept = write.keep && !current;
+  if (!write.asItWas) checkNote(write, base.note, 'note');
+  const isZeroed = write.amount === 0 && current?.amount !== 0 && !write.asItWas && !isKept;
+  if (isZeroed && !mayBeZero(participation, challenge, base)) {
     throw new RuleError('invalid', 'The amount must be more than 0.', 'amount');
   }
   // An entry that is still there may have been changed since the deletion that is taken back.
@@ -34,11 +37,44 @@ export function applyEntryWrite(current, write, { id, participation, challenge, 
   if (fields.includes('photoId') && (write.changed?.includes('photoId') ?? true))
     mergePhoto(next, next.stamps, write, at);
   if (write.restore) markRestored(next, at);
+  if (write.restore && current && isKeptDespiteDeletion(current) && wins(at, current.stamps.undone)) {
+    next.undone = write.undone ?? false;
+    next.stamps.undone = at;
+  }
   if (write.note !== undefined && write.seen?.note !== undefined) {
     next.note = mergeNote(base.note, write.note, write.seen.note);
+    next.stamps.note = movedOn(base.stamps.note, at);
   }
   next.updatedAt = laterIso(base.updatedAt, at);
-  return next;
+  return isKept ? keptDespiteDeletion(next, deletedAt ?? at) : next;
+}
+
+const isKeptDespiteDeletion = ({ undone, stamps }) => undone && stamps.undone === stamps.deleted;
+
+/** It counts for nothing, as its deleter meant, and outlives a repeat of that deletion. */
+function keptDespiteDeletion(entry, at) {
+  const kept = {
+    ...mergeFields(entry, { undone: true }, ['undone'], at),
+    updatedAt: laterIso(entry.updatedAt, at),
+  };
+  kept.stamps.deleted = at;
+  markRestored(kept, at + 1);
+  return kept;
+}
+
+/** What `DELETE /entries/:id` says that its device showed of an entry. */
+export const shownOfEntry = ({ note = '', photoId }) => ({
+  seenNote: fingerprintOf(note),
+  seenPhoto: fingerprintOf(photoId ?? ''),
+});
+
+/** What a deletion made at `at` leaves of an entry: null, unless it has a note or a photo that was not `shown`. */
+export function afterDeletion(entry, shown, at) {
+  if (outlivesDeletion(entry, at)) return entry;
+  const now = shownOfEntry(entry);
+  const isUnseen = (name) => shown?.[name] !== undefined && shown[name] !== now[name];
+  const holdsMore = (entry.note && isUnseen('seenNote')) || (entry.photoId && isUnseen('seenPhoto'));
+  return holdsMore ? keptDespiteDeletion(entry, at) : null;
 }
 
 /** One that was logged while it could be is still taken. */
@@ -63,12 +99,15 @@ export function checkRoomForEntries(participation, more) {
   }
 }
 
-function newEntry({ challengeId, itemId, day, run, earlier }, { id, participation, challenge, at }) {
+function newEntry(
+  { challengeId, itemId, day, amount = 1, run, earlier, asItWas },
+  { id, participation, challenge, at },
+) {
   // What was logged offline outlives an item that its owner removed meanwhile.
   const isCounted = (item) =>
     item.id === itemId &&
     (takesEntries(item) || [participation, ...participation.runs].some(({ totals }) => totals?.[itemId]));
-  if (!challenge.items.some(isCounted) && !challenge.formerItemIds.includes(itemId)) {
+  if (!asItWas && !challenge.items.some(isCounted) && !challenge.formerItemIds.includes(itemId)) {
     throw new RuleError('invalid', 'An item that is ticked once takes no entries.', 'itemId');
   }
   checkRoomForEntries(participation, 1);
@@ -79,7 +118,7 @@ function newEntry({ challengeId, itemId, day, run, earlier }, { id, participatio
     challengeId,
     itemId,
     day,
-    amount: 1,
+    amount,
     note: '',
     photoId: null,
     run: Math.min(run ?? runOfEntry(participation, { createdAt }), participation.runs.length),

@@ -4,10 +4,9 @@ import { dayOfStamp, laterIso, mergeFields, toIso, wins } from '../stamps.js';
 import { tickedDays } from './doneDays.js';
 import { mergeTerms } from './edits.js';
 import { checkNote } from './notes.js';
-import { beginPlanAfresh, checkMisses, mergeKeyed, mergeRhythm } from './planChanges.js';
+import { beginRhythmAfresh, checkMisses, dropPastStart, mergeKeyed, mergeRhythm } from './planChanges.js';
 import { isSettled, isTicked, progressOf } from './progress.js';
 import {
-  addEarlierRun,
   addMissesToEndedRun,
   addToEndedRun,
   dayOfRestart,
@@ -16,11 +15,12 @@ import {
   isRestart,
   replacePhoto,
   summariseRun,
+  takeEarlierRun,
 } from './runs.js';
 import { ABANDONED, ACTIVE, hasEnded, isAbandoned, isCompleted } from './states.js';
 import { storedTick } from './tickFields.js';
-import { changeTicks, mergeTick } from './ticks.js';
-import { fitTotals, isTickedByEntries } from './totals.js';
+import { changeTicks, mergeTick, retireMarks } from './ticks.js';
+import { fitTotals, REACHED } from './totals.js';
 
 /** Each of these is merged by itself, and the later write wins. */
 export const PARTICIPATION_FIELDS = ['startOn', 'finishBy', 'reward', 'strict', 'position', 'dismissed'];
@@ -57,8 +57,8 @@ export function applyParticipationWrite(current, write, challenge, at) {
   const restarts = isRestart(current, write, at);
   const restartedElsewhere = restarts && write.run < current.runs.length;
   const changed = { ...current };
-  if (write.earlierRun) addEarlierRun(changed, write.earlierRun);
-  if (write.terms) mergeTerms(changed, write.terms);
+  if (write.earlierRun) takeEarlierRun(changed, write, at);
+  if (write.terms) mergeTerms(changed, write.terms, write);
   if (restarts) endRun(changed, write, at);
   else applyTicks(changed, write, challenge, at);
 
@@ -70,11 +70,12 @@ export function applyParticipationWrite(current, write, challenge, at) {
 
   if (restarts && !restartedElsewhere) {
     delete next.stamps.reopened;
-    beginPlanAfresh(next, current, dayOfRestart(write, at), at);
+    beginRhythmAfresh(next);
+    if (!write.asItWas) dropPastStart(next, current, dayOfRestart(write, at), at);
   }
   // A device that is behind neither undoes a finish by restarting, nor finishes a run that it has not seen.
-  const isAboutEarlierRun = restartedElsewhere
-    ? isCompleted(next)
+  const isAboutEarlierRun = restarts
+    ? write.asItWas || (restartedElsewhere && isCompleted(next))
     : isCompleted(write) && endedRunOf(current, write, at) !== -1;
   if (write.state && !isAboutEarlierRun) mergeState(next, write, challenge, at);
   next.updatedAt = laterIso(current.updatedAt, at);
@@ -82,7 +83,7 @@ export function applyParticipationWrite(current, write, challenge, at) {
 }
 
 function applyTicks(participation, write, challenge, at) {
-  const changes = tickChanges(write, challenge, at);
+  const changes = tickChanges(write, challenge);
   const ended = endedRunOf(participation, write, at);
   const run = Math.min(write.run ?? Infinity, participation.runs.length);
   for (const [itemId, change] of changes) {
@@ -93,8 +94,10 @@ function applyTicks(participation, write, challenge, at) {
   }
   changeTicks(participation, [...changes.keys()], (item, itemId) => {
     const change = changes.get(itemId);
-    item.tick.note ||= participation.keptNotes[itemId] ?? '';
-    checkNote(change, item.tick.note, `ticks.${itemId}.note`);
+    const { [itemId]: keptNote = '', ...keptNotes } = participation.keptNotes;
+    if (keptNote) participation.keptNotes = keptNotes;
+    item.tick.note ||= keptNote;
+    if (!write.asItWas) checkNote(change, item.tick.note, `ticks.${itemId}.note`);
     // Notes outlast a restart, so they belong to the present run too.
     mergeTick(item, ended === -1 ? change : { note: change.note, seen: change.seen }, { at, run });
   });
@@ -109,7 +112,7 @@ function formerAmong(itemIds, { items, formerItemIds }) {
   return others.size === 0 ? [] : formerItemIds.filter((id) => others.has(id));
 }
 
-function tickChanges(write, challenge, at) {
+function tickChanges(write, challenge) {
   const named = new Map(Object.entries(write.ticks ?? {}));
   const allDone = write.doneItemIds && new Set(write.doneItemIds);
   const changes = new Map();
@@ -120,25 +123,19 @@ function tickChanges(write, challenge, at) {
   }
   // A day, a note or a photo added offline outlives an item that its owner removed meanwhile.
   for (const id of formerAmong(named.keys(), challenge)) {
-    const {
-      done,
-      day,
-      note,
-      photoId,
-      seen,
-      formerDay = done ? (day ?? dayOfStamp(at)) : undefined,
-    } = named.get(id) ?? {};
-    if (note || photoId !== undefined || formerDay)
-      changes.set(id, { note: note || undefined, photoId, formerDay, seen });
+    const { note, skipped, skippedOn, untickedOn, ...change } = named.get(id) ?? {};
+    // A whole record that is sent back has a blank where the note was.
+    const isMeant = note || change.seen?.note !== undefined || write.asItWas;
+    changes.set(id, { ...change, ...(isMeant && { note }) });
   }
   return changes;
 }
 
 function applyMisses(participation, write, at) {
-  checkMisses(participation, write.misses, at);
+  if (!write.asItWas) checkMisses(participation, write.misses, at);
   const ended = endedRunOf(participation, write, at);
   if (ended === -1) mergeKeyed(participation, 'misses', write.misses, at);
-  else addMissesToEndedRun(participation, ended, write.misses);
+  else addMissesToEndedRun(participation, ended, write.misses, at);
 }
 
 function mergeStart(participation, { startedAt, startedDay = null }, at) {
@@ -169,7 +166,10 @@ function reopen(participation, finished) {
 
 function mergeState(participation, write, challenge, at) {
   if (isCompleted(write) && !write.asItWas && !mayComplete(participation, challenge, at)) return;
-  const finish = isCompleted(write) && !isCompleted(participation) && finishOf(participation, write, at);
+  const finish =
+    isCompleted(write) &&
+    (write.asItWas || !isCompleted(participation)) &&
+    finishOf(participation, write, at);
   if (!wins(at, participation.stamps.state)) {
     if (finish) rememberFinish(participation, { ...participation, ...finish });
     return;
@@ -187,7 +187,8 @@ const mayComplete = (participation, challenge, at) =>
 /** With nothing done since an earlier finish, that finish stands. */
 function finishOf(participation, write, at) {
   const { lastDay, ...earlier } = participation.stamps.reopened ?? {};
-  if (earlier.completedAt && tickedDays(participation).every((day) => day <= lastDay)) return earlier;
+  if (earlier.completedAt && !write.asItWas && tickedDays(participation).every((day) => day <= lastDay))
+    return earlier;
   const completedAt = toIso(Math.min(at, Date.parse(write.completedAt) || at));
   return { completedAt, completedDay: write.completedDay ?? null };
 }
@@ -200,9 +201,8 @@ export function fitToChallenge(participation, challenge) {
     next.keptNotes = { ...next.keptNotes };
     changeTicks(next, removed, (item, itemId) => {
       if (item.tick.note) next.keptNotes[itemId] = item.tick.note;
-      const { done, day, photoId } = item.tick;
-      const formerDay = done && !isTickedByEntries(participation, itemId) ? day : item.tick.formerDay;
-      Object.assign(item, { tick: { photoId, formerDay }, marks: [] });
+      retireMarks(item, ({ id }) => id !== REACHED);
+      Object.assign(item, { tick: { photoId: item.tick.photoId }, marks: [] });
     });
   }
   fitTotals(next, challenge);

@@ -1,7 +1,7 @@
 import { daysBetween } from '../days.js';
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
-import { dayOfStamp, wins } from '../stamps.js';
+import { dayOfStamp, movedOn, wins } from '../stamps.js';
 import { doneDays } from './doneDays.js';
 import { checkNote, mergeNote } from './notes.js';
 
@@ -25,6 +25,8 @@ export function keyOfStamp(name) {
   return field && { field, key: name.slice(KEYED[field].prefix.length) };
 }
 
+export const stampOfMiss = (day) => KEYED.misses.prefix + day;
+
 /** A null removes one. */
 export function mergeKeyed(participation, field, written, at) {
   const { prefix, most, merge } = KEYED[field];
@@ -33,7 +35,7 @@ export function mergeKeyed(participation, field, written, at) {
     const isLater = wins(at, participation.stamps[prefix + key]);
     // A note that says what it replaces joins a later one.
     if (!isLater && !(value?.seen && merged[key])) continue;
-    if (isLater) participation.stamps[prefix + key] = at;
+    participation.stamps[prefix + key] = movedOn(participation.stamps[prefix + key], at);
     if (value) merged[key] = merge(merged[key], value);
     else delete merged[key];
   }
@@ -60,7 +62,7 @@ export function takeMisses(participation, end) {
   const [taken, left] = [{}, {}];
   const stamps = { ...participation.stamps };
   for (const [day, miss] of Object.entries(participation.misses ?? {})) {
-    const name = KEYED.misses.prefix + day;
+    const name = stampOfMiss(day);
     (wins(end, stamps[name]) ? taken : left)[day] = miss;
     if (taken[day]) delete stamps[name];
   }
@@ -106,16 +108,15 @@ export function mergeRhythm(participation, { rhythm, rhythmFrom: from = null, rh
   participation.stamps.rhythm = changes.at(-1).at;
 }
 
-/** A new run has its own first day, and one rhythm. `current` is the participation before the restart. */
-export function beginPlanAfresh(participation, current, day, at) {
-  if (
-    participation.startOn === current.startOn &&
-    current.startOn < day &&
-    wins(at, current.stamps.startOn)
-  ) {
-    participation.startOn = null;
-    participation.stamps.startOn = at;
-  }
+/** A new run has its own first day. `current` is the participation before the restart. */
+export function dropPastStart(participation, { startOn, stamps }, day, at) {
+  if (participation.startOn !== startOn || !(startOn < day) || !wins(at, stamps.startOn)) return;
+  participation.startOn = null;
+  participation.stamps.startOn = at;
+}
+
+/** A new run has one rhythm. */
+export function beginRhythmAfresh(participation) {
   delete participation.rhythms;
   participation.rhythmFrom = null;
 }

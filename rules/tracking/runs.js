@@ -1,16 +1,19 @@
 import { datesOfSpan } from '../challenge/challenge.js';
+import { isTickedByHand, kindNamed } from '../challenge/kinds.js';
 import { addDays, daysBetween } from '../days.js';
 import { abandonedDayOf, spanOfRun } from '../plan/judgement.js';
 import { daysAddedBy, pausesOf } from '../plan/pauses.js';
 import { standingOn } from '../plan/standing.js';
-import { dayOfStamp, toIso, wins } from '../stamps.js';
+import { dayOfStamp, movedOn, toIso, wins } from '../stamps.js';
 import { doneDays } from './doneDays.js';
 import { mergeTerms } from './edits.js';
+import { mergeNote } from './notes.js';
 import { mergePhoto } from './photos.js';
 import { mergeKeyed, takeMisses } from './planChanges.js';
 import { ACTIVE, COMPLETED, isCompleted } from './states.js';
 import { BLANK_TICK, RUN_FIELDS, storedTick } from './tickFields.js';
-import { changeTicks, earliestDay } from './ticks.js';
+import { changeTicks, earliestDay, FORMER, withFate } from './ticks.js';
+import { totalOf } from './totals.js';
 
 // Restart ends a run and keeps it in `runs`. Runs are numbered from 0, so the present one's number is
 // `runs.length`. A write's `run` is the one that its device showed, and `stamps.ends` says when each ended.
@@ -92,16 +95,22 @@ export function endRun(participation, write, at) {
   };
   const kept = { ...run.ticks };
 
-  changeTicks(participation, Object.keys(participation.ticks), (item, itemId) => {
-    const ended = item.marks.filter((mark) => mark.run <= number && wins(end, mark.at));
-    item.marks = item.marks.filter((mark) => !ended.includes(mark));
-    const endsWithRun = (name) => isPresent && wins(end, item.stamps[name]);
+  const itemIds = Object.keys({ ...stamps.ticks, ...participation.ticks, ...participation.keptNotes });
+  changeTicks(participation, itemIds, (item, itemId) => {
+    const hasEnded = (mark) => mark.run <= number && wins(end, mark.at);
+    const [ended, endedPast] = [item.marks.filter(hasEnded), item.past.filter(hasEnded)];
+    item.marks = item.marks.filter((mark) => !hasEnded(mark));
+    item.past = item.past.filter((mark) => !hasEnded(mark));
+    // What was written after the end belongs to the next run, as a tick made then does.
+    const followsTick = ended.length > 0 && item.marks.length === 0;
+    const endsWithRun = (name) => (isPresent || followsTick) && wins(end, item.stamps[name]);
     const leaving = RUN_FIELDS.filter(endsWithRun);
     const left = Object.fromEntries(leaving.map((name) => [name, item.tick[name]]));
     keepTick(kept, itemId, {
       ...left,
       day: earliestDay(ended),
-      note: isPresent ? item.tick.note : undefined,
+      formerDay: earliestDay(withFate(endedPast, FORMER)),
+      note: endsWithRun('note') ? item.tick.note || participation.keptNotes[itemId] : undefined,
     });
     for (const name of leaving) item.tick[name] = BLANK_TICK[name];
     if (isPresent || ended.length > 0) Object.assign(item.tick, { day: null, untickedOn: null });
@@ -109,20 +118,33 @@ export function endRun(participation, write, at) {
 
   if (isPresent && participation.totals) participation.totals = {};
   // A run kept by release 1.0 is only a summary, which must not be counted afresh.
-  if (run.ticks) participation.runs = replaced(runs, number, withTicks(run, kept));
+  if (run.ticks) putRun(participation, number, withTicks(run, kept), at);
   participation.stamps = { ...participation.stamps, ends: { ...stamps.ends, [number]: end } };
 }
 
-/** Adds a run that ended elsewhere, as in an import. One that began at the same moment is the same run. */
-export function addEarlierRun(participation, { ticks, terms, ...run }) {
-  if (participation.runs.some(({ startedAt }) => startedAt === run.startedAt)) return;
+function writtenRun({ ticks, terms, ...run }) {
   if (terms) mergeTerms(run, terms);
   const kept = Object.entries(ticks ?? {}).map(([itemId, tick]) => [
     itemId,
     storedTick({ ...tick, done: Boolean(tick.done && tick.day) }),
   ]);
-  const whole = ticks ? withTicks(run, Object.fromEntries(kept.filter(([, tick]) => tick))) : run;
-  participation.runs = [...participation.runs, whole];
+  return ticks ? withTicks(run, Object.fromEntries(kept.filter(([, tick]) => tick))) : run;
+}
+
+/**
+ * Adds a run that ended elsewhere, as in an import. One that began at the same moment is the same run. A restored
+ * device sends one `asItWas`, in place of the ended `run` that it names.
+ */
+export function takeEarlierRun(participation, { earlierRun, run: number, asItWas }, at) {
+  const { runs } = participation;
+  if (asItWas && runs[number]) {
+    putRun(participation, number, writtenRun(earlierRun), at);
+    // Its entries are to be counted again.
+    participation.stamps.ends = { ...participation.stamps.ends };
+    if (participation.runs[number].totals) participation.totals ??= {};
+  } else if (!runs.some(({ startedAt }) => startedAt === earlierRun.startedAt)) {
+    putRun(participation, runs.length, writtenRun(earlierRun), at);
+  }
 }
 
 /** The number of the ended run that a write belongs to, or -1 for the present one. A finish is of the run shown. */
@@ -135,24 +157,27 @@ export function endedRunOf({ runs, stamps }, write, at) {
 export function addToEndedRun(participation, number, { write, changes, challenge, at }) {
   const run = participation.runs[number];
   const ticks = { ...run.ticks };
-  for (const [itemId, { done, day, note, ...rest }] of changes) {
-    const notes = note ? participation.ticks[itemId]?.note : undefined;
-    keepTick(ticks, itemId, { ...rest, day: done && (day ?? dayOfStamp(at)), note: notes });
+  for (const [itemId, { done, day, note, seen, ...rest }] of changes) {
+    const dayField = isTickedByHand(kindNamed(totalOf(run, itemId).kind)) ? 'day' : 'formerDay';
+    keepTick(ticks, itemId, {
+      ...rest,
+      ...(done && { [dayField]: day ?? dayOfStamp(at) }),
+      note: note
+        ? mergeNote(ticks[itemId]?.note ?? '', note, seen?.note ?? ticks[itemId]?.note ?? '')
+        : undefined,
+    });
   }
   const finishes =
     write.state === COMPLETED &&
     !run.completedAt &&
     challenge.items.every(({ id }) => ticks[id]?.done || ticks[id]?.skipped);
   const finish = finishes && { completedAt: toIso(at), completedDay: write.completedDay ?? null };
-  participation.runs = replaced(participation.runs, number, withTicks({ ...run, ...finish }, ticks));
+  putRun(participation, number, withTicks({ ...run, ...finish }, ticks), at);
 }
-
-/** The name of the stamp that says when an ended run's photo of an item was last taken off or put back. */
-export const photoStampName = (number, itemId) => `photo/${number}/${itemId}`;
 
 /** Applies a change that says which photo it had `seen`, in the first run from `run` on whose tick has that one. */
 export function replacePhoto(participation, itemId, change, { run, at }) {
-  const { runs, stamps } = participation;
+  const { runs } = participation;
   const number = runs.findIndex(
     ({ ticks }, each) => each >= run && ticks && (ticks[itemId]?.photoId ?? null) === change.seen.photoId,
   );
@@ -163,16 +188,14 @@ export function replacePhoto(participation, itemId, change, { run, at }) {
   const { [itemId]: held, ...ticks } = runs[number].ticks;
   const tick = storedTick({ ...held, photoId: change.photoId });
   const kept = { ...runs[number], ticks: { ...ticks, ...(tick && { [itemId]: tick }) } };
-  participation.runs = replaced(runs, number, kept);
-  const name = photoStampName(number, itemId);
-  participation.stamps = { ...stamps, [name]: Math.max(at, (stamps[name] ?? 0) + 1) };
+  putRun(participation, number, kept, at);
 }
 
-export function addMissesToEndedRun(participation, number, written) {
+export function addMissesToEndedRun(participation, number, written, at) {
   const run = { ...participation.runs[number], stamps: {} };
   mergeKeyed(run, 'misses', Object.fromEntries(Object.entries(written).filter(([, miss]) => miss)), 0);
   const { stamps, ...kept } = run;
-  participation.runs = replaced(participation.runs, number, kept);
+  putRun(participation, number, withFigures(kept), at);
 }
 
 function keepTick(ticks, itemId, added) {
@@ -180,11 +203,20 @@ function keepTick(ticks, itemId, added) {
   const day = earliestDay([known, added].filter((each) => each.day));
   const held = Object.fromEntries(RUN_FIELDS.map((name) => [name, added[name] || known[name]]));
   const unskipped = (day || !held.skipped) && { skipped: false, skippedOn: null };
-  const tick = storedTick({ ...held, ...unskipped, done: Boolean(day), day, note: added.note ?? known.note });
+  const [formerDay] = [known.formerDay, added.formerDay].filter(Boolean).sort();
+  const note = added.note ?? known.note;
+  const tick = storedTick({ ...held, ...unskipped, done: Boolean(day), day, formerDay, note });
   if (tick) ticks[itemId] = tick;
 }
 
-const replaced = (list, index, value) => Object.assign([...list], { [index]: value });
+/** The name of the stamp that moves on with each change of an ended run. */
+export const stampOfRun = (number) => `run/${number}`;
+
+function putRun(participation, number, run, at) {
+  const { runs, stamps } = participation;
+  participation.runs = Object.assign([...runs], { [number]: run });
+  participation.stamps = { ...stamps, [stampOfRun(number)]: movedOn(stamps[stampOfRun(number)], at) };
+}
 
 /** Dates for a run that begins `today` and has as long as the present one had, pauses apart. Null if that had no end. */
 export function datesForNextRun(participation, { span, dated }, today, dayOf) {

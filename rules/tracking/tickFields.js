@@ -20,7 +20,7 @@ export const TICK_FIELDS = {
   // A daily item was still owed on the days before this one.
   skippedOn: { blank: null, sparse: true, ofRun: true, schema: () => nullable(day('skippedOn')) },
   // It was ticked on this day, before it was removed or became counted.
-  formerDay: { blank: null, sparse: true, ofRun: true, schema: () => nullable(day('formerDay')) },
+  formerDay: { blank: null, sparse: true, schema: () => nullable(day('formerDay')) },
 };
 
 const FIELDS = Object.entries(TICK_FIELDS);

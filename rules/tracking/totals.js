@@ -1,9 +1,9 @@
 import { addAmounts } from '../addAmounts.js';
-import { isDaily, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
+import { isDaily, isTickedByHand, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
 import { dayOfStamp } from '../stamps.js';
 import { bitOf, daysIn, hasDay } from './daySets.js';
 import { hasTerms, mustKeep, readTotal, termsOf, withTerms } from './terms.js';
-import { changeTicks, markIdsOf, openTick } from './ticks.js';
+import { changeTicks, openTick, retireMarks } from './ticks.js';
 
 // A participation's `totals` sum up each counted item's entries, so that nothing but a list of them has to read
 // them. `months` is the set of days that have one, and `last` the last amount. `since` is the day that a daily
@@ -12,7 +12,7 @@ import { changeTicks, markIdsOf, openTick } from './ticks.js';
 const NO_ENTRIES = { kind: null, entries: 0, amount: 0, last: null, dayCount: 0, months: {} };
 
 /** The mark of a counted item that has reached its number, which makes it ticked like any other. */
-const REACHED = 'reached';
+export const REACHED = 'reached';
 
 export const totalOf = (participation, itemId) => participation?.totals?.[itemId] ?? NO_ENTRIES;
 
@@ -140,10 +140,13 @@ export function fitTotals(participation, { items, stamps }) {
     return named(marks) !== named(marksOf(itemId, marks));
   }
   changeTicks(participation, [...counted.keys()].filter(isWrong), (item, itemId) => {
-    item.marks = marksOf(itemId, item.marks);
+    const byHand = item.marks.filter(({ id }) => id !== REACHED);
+    const wanted = marksOf(itemId, item.marks);
+    // An item that has become counted keeps the day of its tick. A limit that is passed has been unticked.
+    if (!isTickedByHand(kindOf(counted.get(itemId)))) retireMarks(item, (mark) => byHand.includes(mark));
+    else if (wanted.length < byHand.length)
+      item.stamps.unticked = Math.max((item.stamps.unticked ?? 0) + 1, ...byHand.map(({ at }) => at));
+    item.marks = wanted;
     item.tick.day = item.marks[0]?.day ?? null;
   });
 }
-
-export const isTickedByEntries = (participation, itemId) =>
-  markIdsOf(participation, itemId).includes(REACHED);

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { outlivesDeletion } from '#rules/stamps';
 import {
+  afterDeletion,
   applyEntryWrite,
   countEntry,
   listedEntries,
@@ -9,6 +9,7 @@ import {
 } from '#rules/tracking/entries';
 import { photoIdsIn } from '#rules/tracking/photos';
 import { conflict, notFound } from '../errors.js';
+import { GONE } from '../http/memberWrite.js';
 import { toPage } from '../http/paging.js';
 import {
   entriesBeside,
@@ -48,13 +49,17 @@ const idsListedWith = (id, participation, sameDay) =>
 export async function writeEntry(tx, { id, write, ...context }) {
   const { challengeId } = write;
   const row = await findEntryRow(tx, id);
-  if (row && (row.userId !== context.userId || !(row.record || write.restore))) throw notFound('entry');
+  if (row && (row.userId !== context.userId || !(row.record || write.restore || write.keep)))
+    throw notFound('entry');
   if (row && row.challengeId !== challengeId) {
     throw conflict('id_taken', 'That id belongs to your entry in another challenge.', 'challengeId');
   }
+  const deletedAt = row?.record ? undefined : row?.deletedAt;
+  // The deletion that this undoes was followed by another.
+  if (write.restore && deletedAt > context.at) return GONE;
   const before = parseRecord(row);
   const { participation, challenge } = await startedChallenge(tx, { ...context, challengeId });
-  const after = applyEntryWrite(before, write, { id, participation, challenge, at: context.at });
+  const after = applyEntryWrite(before, write, { id, participation, challenge, at: context.at, deletedAt });
   const sameDay = before ? await entriesBeside(tx, before) : [];
   await storeEntry(tx, after);
   await followPhotos(tx, { ...context, challengeId }, photoIdsIn([before]), photoIdsIn([after]));
@@ -70,20 +75,26 @@ export async function writeEntry(tx, { id, write, ...context }) {
 }
 
 /** With `only`, another device's tick of the same daily item and day stays. An unknown id succeeds too. */
-export async function deleteEntry(tx, { id, only, updatedAt, ...context }) {
+export async function deleteEntry(tx, { id, only, updatedAt, seenNote, seenPhoto, ...context }) {
   const row = await findEntryRow(tx, id);
   if (row && row.userId !== context.userId) throw notFound('entry');
   const entry = parseRecord(row);
-  if (!entry || outlivesDeletion(entry, Date.parse(updatedAt))) return;
+  const at = Math.min(Date.parse(updatedAt) || Infinity, context.now);
+  // With no time of its own a deletion is the last word.
+  const leftOf = (each) =>
+    updatedAt || seenNote || seenPhoto ? afterDeletion(each, { seenNote, seenPhoto }, at) : null;
+  if (!entry || leftOf(entry) === entry) return;
   await context.count('deletedEntries');
   const started = await startedChallenge(tx, { ...context, challengeId: entry.challengeId });
   let { participation } = started;
   let sameDay = await entriesBeside(tx, entry);
   const ids = only ? [id] : idsListedWith(id, participation, sameDay);
   for (const before of sameDay.filter((each) => ids.includes(each.id))) {
-    await removeEntry(tx, before);
-    await followPhotos(tx, { ...context, challengeId: entry.challengeId }, photoIdsIn([before]), new Set());
-    participation = await count(tx, participation, started.challenge, { before, sameDay });
+    const after = leftOf(before);
+    await (after ? storeEntry(tx, after) : removeEntry(tx, before, at));
+    const photos = [photoIdsIn([before]), photoIdsIn([after])];
+    await followPhotos(tx, { ...context, challengeId: entry.challengeId }, ...photos);
+    participation = await count(tx, participation, started.challenge, { before, after, sameDay });
     sameDay = sameDay.filter((each) => each !== before);
   }
   await storeParticipation(tx, participation);

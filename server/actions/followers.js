@@ -8,6 +8,7 @@ import { findWithAccess, storeRefittedParticipation } from '../store/participati
 import { claimPendingEdit, removePendingEditOf, storePendingEdit } from '../store/pendingEdits.js';
 import { parseRecord } from '../store/records.js';
 import { remindersOn, updateReminder } from '../store/reminders.js';
+import { followTicks } from './loggedTicks.js';
 
 /** Few enough that nobody notices the wait. */
 export const FOLLOWERS_AT_ONCE = 4;
@@ -42,7 +43,8 @@ export async function realignMember(tx, userId, challenge, now) {
   if (row.record) {
     const current = parseRecord(row);
     const entries = editNeedsEntries(current, challenge) && (await entriesOn(tx, userId, challenge.id));
-    const next = withAvailability(followEdit(current, challenge, now, entries), row);
+    const after = followEdit(current, challenge, entries);
+    const next = withAvailability(await followTicks(tx, { before: current, after, challenge, now }), row);
     // Only a member who could read it to the last may keep its title.
     if (challenge.lastTitle && !current.unavailable && next.runs.length > 0) next.title = challenge.lastTitle;
     if (challenge.lastTitle === null) delete next.title;

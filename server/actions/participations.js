@@ -1,6 +1,5 @@
 import { needsRecount, recountEntries } from '#rules/tracking/entries';
 import { applyParticipationWrite, hasJustEnded, newParticipation } from '#rules/tracking/participation';
-import { photoIdsOfTicks } from '#rules/tracking/photos';
 import { isRestart } from '#rules/tracking/runs';
 import { conflict, notFound } from '../errors.js';
 import { changePopularity } from '../store/challenges.js';
@@ -18,7 +17,7 @@ import { parseRecord } from '../store/records.js';
 import { disableReminders } from '../store/reminders.js';
 import { findAccount } from '../store/users.js';
 import { withAvailability } from './followers.js';
-import { followPhotos } from './photos.js';
+import { followTicks } from './loggedTicks.js';
 
 /** Applies `PUT /participations/:id`, and gives the stored JSON. */
 export async function writeParticipation(tx, { id, userId, write, at, now, count }) {
@@ -42,9 +41,9 @@ export async function writeParticipation(tx, { id, userId, write, at, now, count
   let written = applyParticipationWrite(base, { ...week, ...write }, challenge, at);
   if (needsRecount(base, written))
     written = recountEntries(written, challenge, await entriesOn(tx, userId, challengeId));
+  written = await followTicks(tx, { before: current, after: written, challenge, now });
   const next = withAvailability(written, row);
   if (hasJustEnded(current, next)) await disableReminders(tx, userId, challengeId, at);
-  await followPhotos(tx, { userId, challengeId, now }, photoIdsOfTicks(current), photoIdsOfTicks(next));
   return storeParticipation(tx, next);
 }
 

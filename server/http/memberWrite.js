@@ -5,7 +5,7 @@ import { findAccount } from '../store/users.js';
 import { claimWrite } from '../store/writes.js';
 
 /** The answer to a repeated write whose record has since gone. */
-const GONE = { deleted: true };
+export const GONE = { deleted: true };
 
 /**
  * Gives the function through which a signed-in request writes. `apply(tx, { userId, at, now, count })` does

@@ -35,6 +35,12 @@ const understands = ({ routeOptions: { url, schema }, params, query, body }) =>
   readsWhole(schema.querystring, query) &&
   readsWhole(schema.body, body);
 
+/** For a signed-in request. Only a caller that states protocol 1 pays for `wouldMisread`. */
+export async function checkAccountIsReadable(request, wouldMisread) {
+  const isOlder = Number(statedBy(request)) === 1 && request.routeOptions.url !== '/api/auth/signout';
+  if (isOlder && (await wouldMisread(request.session))) throw appTooOld();
+}
+
 /** Refuses a caller that is too old, and any request of a newer one that would lose something here. */
 export function checkProtocols(app, served) {
   app.addHook('onRequest', (request, _reply, done) => {

@@ -13,8 +13,10 @@ const CONVERSION = {
   overrideSchema({ jsonSchema }) {
     const json = { ...jsonSchema };
     // Our lists check their length before their type, where the converter takes them for strings.
-    if (json.type === 'array' && json.maxLength)
-      Object.assign(json, { maxItems: json.maxLength, maxLength: undefined });
+    if (json.type === 'array' && json.maxLength) {
+      json.maxItems = json.maxLength;
+      delete json.maxLength;
+    }
     // Clients should allow for new fields.
     if (json.additionalProperties === false) delete json.additionalProperties;
     // This is what null stands for. A field that is left out is left alone.

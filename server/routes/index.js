@@ -1,7 +1,9 @@
+import { createMisreadCheck } from '../actions/olderApps.js';
 import { createCatalogueCache } from '../catalogue/cache.js';
 import { createCatchUp } from '../catchUp.js';
 import { noSession } from '../errors.js';
 import { createMemberWrite } from '../http/memberWrite.js';
+import { checkAccountIsReadable } from '../http/protocol.js';
 import { resumeSession } from '../store/sessions.js';
 import { accountRoutes } from './account.js';
 import { blockRoutes } from './blocks.js';
@@ -53,6 +55,7 @@ export async function apiRoutes(api, { services: given }) {
     catalogue: createCatalogueCache(database),
     write: createMemberWrite(given),
   };
+  const wouldMisread = createMisreadCheck(database);
   api.addHook('onClose', catchUp.stop);
 
   api.decorateRequest('session', null);
@@ -70,6 +73,7 @@ export async function apiRoutes(api, { services: given }) {
       request.session = token && (await resumeSession(database, token, now()));
       if (!request.session) throw noSession();
       await catchUp.members(request.session, [request.session.userId]);
+      await checkAccountIsReadable(request, wouldMisread);
     });
     for (const addRoutes of SIGNED_IN_ROUTES) addRoutes(signedIn, services);
     signedIn.register(async (curators) => curatorRoutes(curators, services), { prefix: '/curator' });

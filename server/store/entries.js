@@ -38,13 +38,13 @@ export async function readEntries(db, userId, syncIds) {
 const upsert = query((db, $) =>
   db
     .insertInto('entries')
-    .values(columnsOf($, 'id', 'userId', 'challengeId', 'place', 'record'))
-    .onConflict((on) => on.column('id').doUpdateSet(fromExcluded('place', 'record'))),
+    .values(columnsOf($, 'id', 'userId', 'challengeId', 'place', 'record', 'deletedAt'))
+    .onConflict((on) => on.column('id').doUpdateSet(fromExcluded('place', 'record', 'deletedAt'))),
 );
 
-async function store(tx, entry, record) {
+async function store(tx, entry, record, deletedAt = null) {
   const { id, userId, challengeId } = entry;
-  await tx.run(upsert, { id, userId, challengeId, place: record ? placeOf(entry) : '', record });
+  await tx.run(upsert, { id, userId, challengeId, place: record ? placeOf(entry) : '', record, deletedAt });
   await noteChange(tx, userId, 'entries', syncIdOf(entry));
 }
 
@@ -68,7 +68,7 @@ export async function storeEntries(tx, { userId, challengeId }, entries) {
   await noteChanges(tx, userId, 'entries', entries.map(syncIdOf));
 }
 
-export const removeEntry = (tx, entry) => store(tx, entry, null);
+export const removeEntry = (tx, entry, at) => store(tx, entry, null, at);
 
 const selectInPlace = query((db, $) => ofMemberAndChallenge(live(db), $).where('place', '=', $.place));
 

@@ -73,3 +73,45 @@ test('a newer caller is served, or refused as usual, when the server understands
   assert.equal(await outcome(member, 6, 'GET', `/challenges/${challengeId}`), '404 not_found');
   assert.equal(await outcome(server.client(), 6, 'PUT', '/me', { fromTheFuture: 1 }), '401 no_session');
 });
+
+test('protocol 1 is served until its account holds what it would misread, and again once that has gone', async (t) => {
+  const own = await serverFor(t);
+  const item = (fields) => ({ items: [{ id: randomUUID(), text: 'Walk', ...fields }] });
+  const participate = (fields) => (member, challenge) => member.take(challenge, fields);
+  const edit =
+    (fields) =>
+    (member, { id }) =>
+      member.put(`/challenges/${id}`, { ...draft(), id, ...fields });
+  const log =
+    (fields) =>
+    (member, { id: challengeId, items }) =>
+      member.put(`/entries/${randomUUID()}`, {
+        challengeId,
+        itemId: items[0].id,
+        day: '2020-02-01',
+        ...fields,
+      });
+  const changes = [
+    [426, edit(item({ kind: 'dailyAmount', days: 30, target: 100 }))],
+    [426, edit(item({ kind: 'reading', from: 83, target: 80 }))],
+    [426, edit({ rhythm: { every: 2 } })],
+    [426, participate({ rhythm: { every: 2 } })],
+    [426, participate({ rhythm: { weekdays: [1] }, rhythmFrom: '2020-02-01' })],
+    [426, participate({ misses: { '2020-02-01': {} } })],
+    [426, log({ undone: true, note: 'Ill' })],
+    [200, participate({ rhythm: { times: 3, per: 'week' }, strict: true })],
+    [200, edit(item({ days: 30 }))],
+    [200, log({})],
+  ];
+  const [member, other] = [await own.member(), await own.member()];
+  const statusOf = async (who, protocol) => parseInt(await outcome(who, protocol, 'GET', '/sync'), 10);
+  for (const [index, [expected, change]] of changes.entries()) {
+    const challenge = await member.post('/challenges', { ...draft(), ...item({ target: 100 }) });
+    await member.take(challenge, {});
+    assert.equal(await statusOf(member, 1), 200, `before ${index}`);
+    await change(member, challenge);
+    const statuses = [await statusOf(member, 1), await statusOf(member, 2), await statusOf(other, 1)];
+    assert.deepEqual(statuses, [expected, 200, 200], `after ${index}`);
+    await member.send('DELETE', `/challenges/${challenge.id}`);
+  }
+});

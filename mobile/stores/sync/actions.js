@@ -105,7 +105,7 @@ export function createActions({ dispatch, records, newId, today }) {
 
     /** Makes a new challenge of a refused write's text, and repeats `ticking` on it. Gives those that it used up. */
     remake({ challengeId, body }, ticking) {
-      const { changed, changedItemIds, removedItemIds, ...challenge } = body;
+      const { changed, changedItemIds, changedItemFields, removedItemIds, ...challenge } = body;
       const id = newId();
       const newIds = new Map(body.items.map((item) => [item.id, newId()]));
       const items = body.items.map((item) => ({ ...item, id: newIds.get(item.id) }));
@@ -144,11 +144,11 @@ export function createActions({ dispatch, records, newId, today }) {
     },
 
     /** Makes a refused write afresh. An id that was deleted stays deleted, so such a record gets a new one. */
-    repeat({ kind, challengeId, recordId, body }) {
+    repeat({ kind, challengeId, recordId, body, shown }) {
       if (kind === 'participation') return participate(challengeId, body);
       const table = { reminder: records().reminders, entry: records().entries[challengeId] ?? {} }[kind];
-      if (!table || table[recordId]) return queue(kind, challengeId, { recordId, body });
-      const { changed, ...whole } = body;
+      if (!table || table[recordId]) return queue(kind, challengeId, { recordId, body, shown });
+      const { changed, keep, ...whole } = body;
       return queue(kind, challengeId, { recordId: newId(), body: whole });
     },
   };

@@ -1,10 +1,13 @@
-import { ENTRY_FIELDS } from '@tracker/rules/tracking/entries';
+import { ENTRY_FIELDS, shownOfEntry } from '@tracker/rules/tracking/entries';
 import { RuleError } from '@tracker/rules/RuleError';
 import { pick } from './newerValues.js';
 
 /** The changes to a counted item's entries. `entry` is one that `listedEntries` gave. Each gives its undo. */
 export function createEntryActions({ queue, records, participate, finishNow, newId, today }) {
-  const remove = (challengeId, recordId) => queue('deleteEntry', challengeId, { recordId });
+  function remove(challengeId, recordId) {
+    const shown = shownOfEntry(records().entries[challengeId]?.[recordId] ?? {});
+    return queue('deleteEntry', challengeId, { recordId, shown });
+  }
 
   function stored({ challengeId }, id) {
     if (records().entries[challengeId]?.[id]) return records().entries[challengeId][id];
@@ -24,7 +27,8 @@ export function createEntryActions({ queue, records, participate, finishNow, new
     const replacesPhoto = fields.photoId === null || (fields.photoId && shown.isUndo);
     const replaced = [fields.note !== undefined && 'note', replacesPhoto && 'photoId'].filter(Boolean);
     const seen = replaced.length > 0 && { seen: pick(shown, replaced) };
-    const body = { challengeId, itemId, run, ...pick(current, ENTRY_FIELDS), ...fields, ...seen };
+    const keep = Boolean(fields.note || fields.photoId) && { keep: true };
+    const body = { challengeId, itemId, run, ...pick(current, ENTRY_FIELDS), ...fields, ...seen, ...keep };
     queue('entry', challengeId, { recordId, body: { ...body, changed: Object.keys(fields) } });
   }
 

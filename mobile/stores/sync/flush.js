@@ -26,9 +26,10 @@ const mayBeItsOwn = ({ kind, status }) => (kind === 'trouble' && status !== 429)
 /**
  * Gives a function that sends what is waiting, each lane in order. A write that fails holds up its own lane.
  * Batches go last, and stop once a pull is wanted.
- * The function resolves to those that did, as `{ write, error }`, or throws if nothing can get through.
+ * The function resolves to those that did, as `{ write, error }`, with no error for one that only waits.
+ * It throws if nothing can get through.
  */
-export function createFlush({ ledger, call, events, newId, checkStamps, store, wantsPull }) {
+export function createFlush({ ledger, call, events, newId, checkStamps, store, wantsPull, serverTime }) {
   function setAside(write, error) {
     ledger.setAside(write, { code: error.code, message: error.message });
     events.writeRefused(write, error);
@@ -41,6 +42,15 @@ export function createFlush({ ledger, call, events, newId, checkStamps, store, w
     // This write changes nothing, and throws if the server can store nothing at all.
     await call({ method: 'put', url: '/me', data: { writeId: newId() } });
     return true;
+  }
+
+  /** After a restore, a friend's challenge may not be back yet, as this device last saw it. */
+  async function mustWait({ awaits, challengeId }) {
+    if (!awaits || serverTime() > awaits.until) return false;
+    const stored = await call({ url: `/challenges/${challengeId}` }).catch((error) => {
+      if (error.kind !== 'refused') throw error;
+    });
+    return !stored || stored.updatedAt < awaits.updatedAt;
   }
 
   /** Resolves to the error that holds it up, if any. */
@@ -85,6 +95,10 @@ export function createFlush({ ledger, call, events, newId, checkStamps, store, w
       // A provisional stamp is checked against the server's clock before it can decide anything.
       if (ledger.findWrite(id).unchecked && (await checkStamps()).isRestored) return flush();
       const write = ledger.findWrite(id);
+      if (await mustWait(write)) {
+        held.set(laneOf(write), { write });
+        continue;
+      }
       const error = await send(write);
       if (error) held.set(laneOf(write), { write, error });
       failuresInARow = error?.kind === 'trouble' ? failuresInARow + 1 : 0;

@@ -1,8 +1,9 @@
 import { oneAtATime } from '../../utils/oneAtATime.js';
 import { fetchedChanges, forYouChanges, orphanedEntries, removalsOfAllBut } from './cacheChanges.js';
 import { withNames } from './describeWrite.js';
-import { lostWrites } from './lostWrites.js';
 import { createQueue } from './queue.js';
+import { deletionChanges, lostDeletions } from './restore/deletions.js';
+import { lostWrites } from './restore/lostWrites.js';
 import { change, differs, EMPTY_TABLES, hasSynced, recordIn, withChanges } from './tables.js';
 import { applyWrite, replay } from './writes.js';
 
@@ -83,17 +84,17 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
       base = withChanges(base, changes);
       if (hasSynced(base)) foretaste = [];
       queue.drop(droppedIds);
-      if (firstWrites.length > 0) {
-        queue.putFirst(firstWrites);
-        stores.sync.setState({ lostWrites: firstWrites });
-      }
+      if (firstWrites.length > 0) queue.putFirst(firstWrites);
       redraw();
     });
   }
 
+  const queued = (write) => ({ ...withNames(write, base), id: newId() });
+
   /** A server that has forgotten this device's cursor may have forgotten its writes, the answered ones too. */
-  function writesToRepeat({ changes }) {
-    const lost = lostWrites(base, changes).map((write) => ({ ...withNames(write, base), id: newId() }));
+  function writesToRepeat({ changes, clock }) {
+    const deletions = lostDeletions(base, changes);
+    const lost = lostWrites(base, changes, { deletions, now: clock.floor }).map(queued);
     const answered = writesThatCount().filter(({ sent }) => sent);
     return [...lost, ...answered.map(({ sent, ...write }) => write)];
   }
@@ -105,6 +106,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
     return [
       ...(full ? removalsOfAllBut(base, changes) : orphanedEntries(base, changes)),
       ...changes,
+      ...deletionChanges(base, { changes, full }, clock.floor),
       change('cursor', 'since', cursor),
       change('cursor', 'clock', clock),
     ];
@@ -181,7 +183,7 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
       const isRestored = pulled.full && hasSynced(base);
       const queueChanges = isRestored
         ? { findFirstWrites: () => writesToRepeat(pulled) }
-        : { droppedIds: settledIds };
+        : { droppedIds: settledIds, findFirstWrites: () => lostDeletions(base, pulled.changes).map(queued) };
       return commit(() => pulledChanges(pulled), queueChanges);
     },
 

@@ -6,7 +6,12 @@ import { change, SMALL_TABLES } from './tables.js';
 /** Small enough that parsing one page does not hold up a tap. */
 const PAGE_ROWS = 100;
 
-const PARTLY_READ = { participations: PAGE_ROWS, challenges: PAGE_ROWS, entries: PAGE_ROWS * 10 };
+const PARTLY_READ = {
+  participations: PAGE_ROWS,
+  challenges: PAGE_ROWS,
+  entries: PAGE_ROWS * 10,
+  deletions: PAGE_ROWS * 10,
+};
 
 const onHome = (column, condition, range) => `(
   SELECT ${column} FROM records WHERE account = (SELECT account FROM me) AND home_rank IS NOT NULL

@@ -79,6 +79,7 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
     store,
     checkStamps: pull,
     wantsPull: () => wantsPull,
+    serverTime: () => clock.snapshot().floor,
   });
 
   async function refreshForYou() {
@@ -101,7 +102,8 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
     // Batches may have made way for that pull. After a restore, it has queued what the server lost.
     if (held.length === 0 && ledger.waitingCount() > 0) wantedAgain = true;
     await refreshForYou();
-    if (held.length > 0) throw held[0].error;
+    const failed = held.find(({ error }) => error);
+    if (failed) throw failed.error;
     failureReported = false;
   }
 

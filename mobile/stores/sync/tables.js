@@ -4,7 +4,7 @@ const newTable = (records) => Object.assign(Object.create(null), records);
 /**
  * Records by table and id. `participations` and `saves` go by challenge id, `profile` holds "me",
  * `lists.forYou` holds challenge ids, `lists.unread` is there while only Home's first challenges are,
- * and `cursor` holds the last pull's `since` and `clock`.
+ * and `cursor` holds the last pull's `since` and `clock`. For `deletions`, see restore/deletions.js.
  * `entries` holds a table for each challenge, so that a change copies only that one. Their ids are `entryKey`s.
  */
 export const EMPTY_TABLES = {
@@ -17,6 +17,7 @@ export const EMPTY_TABLES = {
   reminders: newTable(),
   lists: newTable(),
   cursor: newTable(),
+  deletions: newTable(),
 };
 
 /** Those that a launch reads whole. */

@@ -11,6 +11,7 @@ import { RuleError } from '@tracker/rules/RuleError';
 import { mergeFields, outlivesDeletion, toIso } from '@tracker/rules/stamps';
 import { editNeedsEntries, followEdit } from '@tracker/rules/tracking/edits';
 import {
+  afterDeletion,
   applyEntryWrite,
   countEntry,
   needsRecount,
@@ -18,6 +19,7 @@ import {
   takesLatest,
 } from '@tracker/rules/tracking/entries';
 import { addEntries, removeEntries } from '@tracker/rules/tracking/entryBatch';
+import { logTicks, ticksNeedLogging } from '@tracker/rules/tracking/loggedTicks';
 import {
   applyParticipationWrite,
   hasJustEnded,
@@ -78,6 +80,17 @@ function entryChanges(tables, challengeId, id, rewrite) {
   ];
 }
 
+/** The participation `after` a write or an edit, with the entries that follow from its ticks. */
+function tickChanges(tables, before, after, challenge) {
+  const { challengeId } = after;
+  if (!ticksNeedLogging(before, after, challenge)) return [change('participations', challengeId, after)];
+  const { participation, changed } = logTicks(before, after, challenge, entriesOf(tables, challengeId));
+  return [
+    ...changed.map((entry) => change('entries', entryKey(challengeId, entry.id), entry)),
+    change('participations', challengeId, participation),
+  ];
+}
+
 // Each kind of write: its route, and what the server will do with it, done here at once.
 const KINDS = {
   profile: {
@@ -98,16 +111,11 @@ const KINDS = {
     changes({ tables }, { challengeId, body, at }) {
       const challenge = applyChallengeWrite(readable(tables, challengeId), body, at);
       const participation = tables.participations[challengeId];
-      const entries =
-        participation && editNeedsEntries(participation, challenge) && entriesOf(tables, challengeId);
-      return [
-        change('challenges', challengeId, challenge),
-        change(
-          'participations',
-          challengeId,
-          participation ? followEdit(participation, challenge, at, entries) : null,
-        ),
-      ];
+      const edited = change('challenges', challengeId, challenge);
+      if (!participation) return [edited];
+      const entries = editNeedsEntries(participation, challenge) && entriesOf(tables, challengeId);
+      const after = followEdit(participation, challenge, entries);
+      return [edited, ...tickChanges(tables, participation, after, challenge)];
     },
   },
   deleteChallenge: {
@@ -131,7 +139,7 @@ const KINDS = {
       if (needsRecount(current, after))
         after = recountEntries(after, challenge, entriesOf(tables, challengeId));
       return [
-        change('participations', challengeId, after),
+        ...tickChanges(tables, current, after, challenge),
         ...(hasJustEnded(before, after) ? disableReminders(remindersOf(challengeId), at) : []),
       ];
     },
@@ -161,9 +169,15 @@ const KINDS = {
       ),
   },
   deleteEntry: {
-    route: ({ recordId, at }) => ['delete', `/entries/${recordId}`, { only: true, updatedAt: toIso(at) }],
-    changes: ({ tables }, { challengeId, recordId, at }) =>
-      entryChanges(tables, challengeId, recordId, (before) => (outlivesDeletion(before, at) ? before : null)),
+    route: ({ recordId, at, shown }) => [
+      'delete',
+      `/entries/${recordId}`,
+      { only: true, updatedAt: toIso(at), ...shown },
+    ],
+    changes: ({ tables }, { challengeId, recordId, at, shown }) =>
+      entryChanges(tables, challengeId, recordId, (before) =>
+        before ? afterDeletion(before, shown, at) : null,
+      ),
   },
   entryBatch: { route: () => ['post', '/entries/batch'], changes: batchChanges },
   save: {
