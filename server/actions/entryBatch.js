@@ -31,7 +31,7 @@ export async function writeEntryBatch(tx, { challengeId, entries = [], removedId
     participation = after.participation;
     for (const entry of removed) {
       await context.count('deletedEntries');
-      await removeEntry(tx, entry);
+      await removeEntry(tx, entry, context.at);
       await followPhotos(tx, context, photoIdsIn([entry]), new Set());
     }
   }
