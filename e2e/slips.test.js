@@ -55,7 +55,7 @@ test('Restart offers new dates, and the unfinished run opens with its days and n
   await button(abroad, 'Open Walks').click();
   await sees(abroad, 'Saw a heron');
   await abroad.reload();
-  for (const words of ['1 Mar to 1 Jun 2025', 'Step 2', 'Sun 2 Mar 2025']) await sees(abroad, words);
+  for (const words of ['1 Mar to 30 Mar 2025', 'Step 2', 'Sun 2 Mar 2025']) await sees(abroad, words);
   await assertAccessible(abroad);
 });
 

@@ -9,11 +9,11 @@ const product = productForTests();
 async function onHome(options) {
   const member = await product.member();
   for (const title of ['Swim', 'Walk', 'Read', 'Cook', 'Draw']) {
-    const items = [`${title} a little`, `${title} some more`];
+    const items = Array.from({ length: 5 }, (_, index) => `${title} for ${index + 1} min`);
     await member.start(await member.makeChallenge({ title, items }));
   }
   const page = await product.signedIn(member, options);
-  await button(page, 'Tick Draw a little').scrollIntoViewIfNeeded();
+  await button(page, 'Tick Draw for 1 min').scrollIntoViewIfNeeded();
   return page;
 }
 
@@ -42,7 +42,7 @@ for (const [width, colorScheme] of [
     const page = await onHome({ viewport: { width, height: 700 }, colorScheme });
     const add = button(page, 'New challenge');
     const before = await add.boundingBox();
-    await button(page, 'Tick Draw a little').click();
+    await button(page, 'Tick Draw for 1 min').click();
     const toast = page.getByRole('status');
     await toast.waitFor();
 
@@ -57,23 +57,34 @@ for (const [width, colorScheme] of [
 test("a server error's toast leaves Undo where it is, and each outlasts the other", async () => {
   const page = await onHome();
   product.server.failWith(500);
-  await button(page, 'Tick Draw a little').click();
+  await button(page, 'Tick Draw for 1 min').click();
   const place = await button(page, 'Undo').boundingBox();
   await button(page, 'Retry').waitFor();
   assert.deepEqual(await button(page, 'Undo').boundingBox(), place);
 
   await button(page, 'Undo').click();
-  await button(page, 'Tick Draw a little').waitFor();
-  await seesNo(page, 'Ticked: Draw a little');
+  await button(page, 'Tick Draw for 1 min').waitFor();
+  await seesNo(page, 'Ticked: Draw for 1 min');
   await assertInView(button(page, 'Retry'));
 });
 
 test("on a checklist a toast leaves Back and the header's button free", async () => {
   const page = await onHome();
   await openChecklist(page, 'Draw');
-  await checkbox(page, 'Draw a little').click();
-  await seesTicked(page, 'Draw a little');
-  await checkbox(page, 'Draw a little').click();
-  await sees(page, 'Unticked: Draw a little');
+  await checkbox(page, 'Draw for 1 min').click();
+  await seesTicked(page, 'Draw for 1 min');
+  await checkbox(page, 'Draw for 1 min').click();
+  await sees(page, 'Unticked: Draw for 1 min');
   assert.deepEqual(await coveredBy(page.getByRole('status')), []);
+});
+
+test('a long toast is read whole', async () => {
+  const item = 'Write down three things that went well this week, and why each of them did';
+  const member = await product.member();
+  await member.start(await member.makeChallenge({ title: 'Gratitude', items: [item] }));
+  const page = await product.signedIn(member, { viewport: { width: 320, height: 700 } });
+  await button(page, `Tick ${item}`).click();
+  const words = page.getByRole('status').getByText(`Ticked: ${item}`);
+  await assertInView(words);
+  assert.ok(await words.evaluate((element) => element.scrollHeight <= element.clientHeight));
 });

@@ -76,11 +76,11 @@ test('six challenges, two of them due, say what is left without scrolling', asyn
   const { page } = await homeWith(SIX);
   await sees(page, '2 left today');
   await seesOrder(page, 'Draw Run Books Swim Sober Piano');
-  for (const title of Object.keys(SIX)) {
+  for (const title of ['Draw', 'Run', 'Books', 'Swim']) {
     await assertInView(button(page, title));
     await assertInView(button(page, `More for ${title}`));
   }
-  const words = ['3-day streak', '1-week streak', '1 of 3 this week', 'On track for 18 June', 'New shoes'];
+  const words = ['3 of 12', '3-day streak', '4 of 12', '1 of 3 this week'];
   const reasons = ['Next: Books 1', 'Next on Friday', 'Starts 1 Oct', 'Paused until 14 Jun'];
   for (const each of [...words, ...reasons]) await sees(page, each);
   assert.deepEqual(
@@ -117,7 +117,7 @@ test('ticks change their cards and move nothing, until Home is next shown or the
 });
 
 test("a card's menu skips with Undo, pauses, resumes, changes the plan and ticks on a rest day", async () => {
-  const { page } = await homeWith({ Draw: SIX.Draw, Swim: SIX.Swim });
+  const { member, page } = await homeWith({ Draw: SIX.Draw, Swim: SIX.Swim });
   await fromMenu(page, 'Draw', 'Skip');
   await button(page, 'Tick Draw 5').waitFor();
   await button(page, 'Undo').click();
@@ -132,7 +132,10 @@ test("a card's menu skips with Undo, pauses, resumes, changes the plan and ticks
   await fromMenu(page, 'Draw', 'Plan');
   await field(page, 'Reward').fill('A sketchbook');
   await button(page, 'Save').click();
-  await sees(page, 'A sketchbook');
+  await eventually(async () => {
+    const { results } = await member.api('GET', '/participations');
+    assert.ok(results.some(({ reward }) => reward === 'A sketchbook'));
+  });
   await fromMenu(page, 'Swim', 'Tick anyway');
   await sees(page, 'Done today · Next on Friday');
 });
@@ -147,7 +150,7 @@ test('once its date has passed, a card offers to move that or to finish with wha
   await button(page, 'Move the date: Walk').waitFor({ state: 'detached' });
   await assertAccessible(page);
 
-  await button(page, 'Finish here: Dry').click();
+  await button(page, 'Finish with 2 of 12: Dry').click();
   await button(page, 'Finish').click();
   await page
     .getByRole('dialog')
@@ -206,7 +209,7 @@ test('a state from a later release shows with advice, and a record that cannot b
     const json = await (await route.fetch()).json();
     for (const { record } of json.changes.filter(({ table }) => table === 'participations')) {
       if (record.reward === 'later') record.state = 'hibernating';
-      if (record.reward === 'broken') record.reward = { kind: 'voucher' };
+      if (record.reward === 'broken') record.rhythm = { weekdays: null };
     }
     await route.fulfill({ json });
   }

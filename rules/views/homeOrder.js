@@ -2,13 +2,16 @@ import { addDays } from '../days.js';
 import { standingOn } from '../plan/standing.js';
 import { doneDays } from '../tracking/doneDays.js';
 import { itemsLeft, skippedCount } from '../tracking/progress.js';
-import { isActive } from '../tracking/states.js';
+import { isActive, isCompleted } from '../tracking/states.js';
 import { inProgressIds, isOnHome, rankOf } from './shelves.js';
 
 // Home gives a card to each challenge that asks for something today, and then a row to each of the others.
 
 /** Up to this many plain checklists keep their cards, if nothing has a rhythm to make room for. */
 const FEW = 3;
+
+/** From this many that ask for something, cards are compact. */
+const CROWD = 3;
 
 /**
  * What `standingOn` gives, and whether it is `ready` to be completed, `due` and `invitesTick`. It `mayFinish`
@@ -23,6 +26,7 @@ export function outlookOn(participation, { itemCount }, when) {
   return {
     ...standing,
     ready,
+    brokenOn: ready || pause || standing.dormantFrom ? null : standing.brokenOn,
     due: status === 'due' && !ready && !standing.dormantFrom,
     mayFinish:
       !pause &&
@@ -31,16 +35,17 @@ export function outlookOn(participation, { itemCount }, when) {
   };
 }
 
-export const needsCard = ({ due, ready, mayFinish }) => due || ready || mayFinish;
+export const needsCard = ({ due, ready, mayFinish, brokenOn }) =>
+  due || ready || mayFinish || Boolean(brokenOn);
 
 /**
  * No day before this one needs a card, whatever the week and whenever it is asked. Null is never. With it,
  * launch finds the cards among any number of challenges without reading them.
  */
 export function firstCardDay(participation) {
-  const { rhythm, startOn, finishBy, progress } = participation;
+  const { rhythm, startOn, finishBy, progress, strict } = participation;
   if (!isActive(participation)) return null;
-  if (progress === 100 || skippedCount(participation) > 0) return '';
+  if (strict || progress === 100 || skippedCount(participation) > 0) return '';
   const lastDone = rhythm && doneDays(participation).at(-1);
   const next = lastDone ? addDays(lastDone, 1) : '';
   const days = [rhythm ? (startOn > next ? startOn : next) : null, finishBy];
@@ -65,7 +70,7 @@ export function firstOnHome(places, day) {
 const ALL_READ = { card: null, any: null };
 
 /**
- * Home's places in order, each `{ challengeId, card }`, and whether that is the `whole` of them. `outlookOf`
+ * Home's places in order, each `{ challengeId, card, compact }`, and whether that is the `whole` of them. `outlookOf`
  * gives null for a challenge that has none. While launch is still reading, `unread` holds the first ranks
  * that it left out, of those that may need a `card` and of `any`, and only the places that are sure are given.
  */
@@ -73,10 +78,12 @@ export function arrangeHome(records, outlookOf, unread = ALL_READ) {
   const ids = inProgressIds(records);
   const whole = unread.any === null;
   const fewAndPlain = whole && ids.length <= FEW && ids.every((id) => !records.participations[id].rhythm);
-  const places = ids.map((challengeId) => {
-    const outlook = outlookOf(challengeId);
+  const outlooks = ids.map((id) => outlookOf(id));
+  const crowded = outlooks.filter((outlook) => outlook && needsCard(outlook)).length >= CROWD;
+  const places = ids.map((challengeId, index) => {
+    const outlook = outlooks[index];
     const card = Boolean(outlook) && (needsCard(outlook) || (fewAndPlain && outlook.invitesTick));
-    return { challengeId, card };
+    return { challengeId, card, compact: card && crowded };
   });
   const before = (rank) => (place) =>
     rank === null || rankOf(records.participations[place.challengeId]) < rank;
@@ -85,12 +92,24 @@ export function arrangeHome(records, outlookOf, unread = ALL_READ) {
   return { places: [...cards, ...rows], whole };
 }
 
-/** The line at the top of Home, as `{ words, done }`. `entries` holds each `{ participation, outlook }`. */
-export function summariseDay(entries) {
+/** Whether a plan was both done and completed on `day`, and so has left Home. */
+const wasFinishedOn = (participation, day) =>
+  isCompleted(participation) &&
+  participation.completedDay === day &&
+  Boolean(participation.rhythm) &&
+  doneDays(participation).includes(day);
+
+/**
+ * The line at the top of Home, as `{ words, done }`. `entries` holds each `{ participation, outlook }` that is on
+ * Home, and `participations` holds every one, by id.
+ */
+export function summariseDay(entries, participations, day) {
   const left = entries.filter(({ outlook }) => outlook.due).length;
   if (left > 0) return { words: `${left} left today` };
   const planned = entries.filter(({ participation }) => participation.rhythm);
-  if (planned.some(({ outlook }) => outlook.status === 'done'))
+  const hasOne = (status) => planned.some(({ outlook }) => outlook.status === status);
+  if (hasOne('missed')) return { words: 'Nothing left today' };
+  if (hasOne('done') || Object.values(participations).some((each) => wasFinishedOn(each, day)))
     return { words: 'All done for today', done: true };
   if (entries.length > 0 && entries.every(({ outlook }) => outlook.pause)) return { words: 'Taking a break' };
   return { words: planned.length > 0 ? 'Nothing due today' : 'At your own pace' };

@@ -55,7 +55,7 @@ test('a few plain checklists keep their cards, until there are more or one has a
 });
 
 test('the summary counts only what is due, and never nags about the rest', () => {
-  const summary = (...kinds) => summariseDay(kinds.map(entryOf)).words;
+  const summary = (...kinds) => summariseDay(kinds.map(entryOf), {}, WHEN.day).words;
   assert.equal(summary(...Object.keys(KINDS), 'due'), '2 left today');
   assert.equal(summary('done', 'anytime', 'resting', 'paused'), 'All done for today');
   assert.equal(summary('resting', 'upcoming', 'anytime'), 'Nothing due today');

@@ -18,6 +18,11 @@ async function askThen(question, change) {
   return attempt(change);
 }
 
+const describeKept = (participation) =>
+  hasProgress({ itemCount: participation.doneItemIds.length, totals: participation.totals })
+    ? `its ${describeHeld(participation)}, days and notes`
+    : 'its days and notes';
+
 /** A run with a finish-by date is offered as long again, from today. */
 export async function askToRestart(challengeId) {
   const { challenges, participations } = getRecords();
@@ -29,7 +34,9 @@ export async function askToRestart(challengeId) {
       ? { label: 'Keep the dates', value: {} }
       : { label: 'Restart with no date', value: { finishBy: null } };
   const message = [
-    `You begin again with no ticks. This run stays in My challenges, with its ${describeHeld(participation)}, days and notes.`,
+    hasProgress({ ...participation, itemCount: participation.doneItemIds.length })
+      ? `You begin again from the start. This run stays in My challenges, with ${describeKept(participation)}.`
+      : 'You begin again from today. Nothing is done yet, so there is no run to keep.',
     dates && `The new dates are ${formatSpan(dates.startOn, dates.finishBy)}.`,
   ];
   const plan = await choose({

@@ -17,15 +17,15 @@ import { LostChallenge } from '#/screens/endings/LostChallenge';
 import { PictureSheet } from '#/screens/progress/PictureSheet';
 import { useFinishing } from '#/screens/endings/useFinishing';
 import { device, useRecords, useSession, useSyncState } from '#/stores/device';
-import { holdLayout, rearrange, useLayout } from '#/stores/home/layout';
+import { holdLayout, rearrange, useLayout, useSummary } from '#/stores/home/layout';
 import { useSavedChallenge } from '#/stores/selectors';
 import { hasSynced } from '#/stores/sync/tables';
 import { space } from '#/styles/tokens';
 import { ChallengeSheets } from './ChallengeSheets';
 import { DaySummary } from './DaySummary';
-import { FloatingAdd } from './FloatingAdd';
 import { ForYou } from './ForYou';
 import { InProgress } from './InProgress';
+import { InProgressHeading } from './InProgressHeading';
 
 export default function HomeScreen({ navigation }) {
   const list = useRef(null);
@@ -52,9 +52,14 @@ export default function HomeScreen({ navigation }) {
     <Screen
       title="Home"
       scrolls={false}
-      action={{ label: 'My challenges', icon: 'trophy', onPress: () => navigation.navigate('MyChallenges') }}
+      action={{
+        label: 'New challenge',
+        icon: 'plus',
+        iconOnly: true,
+        size: 26,
+        onPress: () => navigation.navigate('Editor'),
+      }}
       footer={reminderPrompt}
-      floating={<FloatingAdd label="New challenge" onPress={() => navigation.navigate('Editor')} />}
     >
       <FlatList
         ref={list}
@@ -89,23 +94,24 @@ const Notices = memo(function Notices() {
 function useRows() {
   const { places, whole, lost } = useLayout();
   const opening = useSession((session) => session.status === 'opening');
+  const isDone = useSummary((summary) => places.length === 0 && Boolean(summary.done));
   const saved = useRecords(useShallow(savedIds));
   return useMemo(() => {
     // A list that has measured some rows draws a second batch before it shows the first.
     if (opening) return [];
     const rowOf = (part, challengeId = '') => ({ key: part + challengeId, part, challengeId });
-    const placed = places.map(({ challengeId, card }) => ({ ...rowOf('place', challengeId), card }));
+    const placed = places.map((place) => ({ ...rowOf('place', place.challengeId), ...place }));
     const today = [rowOf('summary'), ...placed];
     if (!whole) return [...today, rowOf('unread')];
     const lostRows = lost.map((id) => rowOf('lost', id));
     return [
       ...(places.length > 0
         ? [...today, ...lostRows, rowOf('forYou')]
-        : [rowOf('forYouFirst'), rowOf('noCards'), ...lostRows]),
+        : [...(isDone ? today : []), rowOf('forYouFirst'), rowOf('noCards'), ...lostRows]),
       rowOf('savedHeading'),
       ...(saved.length > 0 ? saved.map((id) => rowOf('saved', id)) : [rowOf('nothingSaved')]),
     ];
-  }, [opening, places, whole, lost, saved]);
+  }, [opening, places, whole, lost, saved, isDone]);
 }
 
 const PARTS = {
@@ -151,7 +157,7 @@ function NoCards() {
   const online = useSyncState((state) => state.connection === 'online');
   return (
     <View style={styles.section}>
-      <Heading>In Progress</Heading>
+      <InProgressHeading />
       {neverSynced && online ? (
         <StillLoading />
       ) : (
@@ -186,7 +192,7 @@ const apart = { paddingTop: space.xl };
 
 // Besides the first three, each is the room above the part of that name.
 const styles = StyleSheet.create({
-  list: { gap: 0, paddingTop: 0 },
+  list: { gap: 0, paddingTop: 0, paddingBottom: space.xl },
   notices: { gap: space.md },
   section: { gap: space.md },
   lost: close,

@@ -1,6 +1,7 @@
-import { describeToday } from '@tracker/rules/views/measures';
+import { kindOf } from '@tracker/rules/challenge/kinds';
+import { describeDaysLeft, paceOf } from '@tracker/rules/plan/paceWords';
 import { describeStatus, describeStreak } from '@tracker/rules/plan/planWords';
-import { countOf } from '@tracker/rules/text';
+import { headlineOf } from '@tracker/rules/views/cardFacts';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '#/components/icons/Icon';
 import { IconButton } from '#/components/IconButton';
@@ -11,27 +12,48 @@ import { Cheers } from '#/screens/friends/Cheers';
 import { sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { regionNumbers } from '#/utils/regionNumbers';
+import { Decision } from './Decision';
 import { Disc } from './Disc';
 import { statusLook } from './statusLook';
 
-/** A longer one would leave the reason no room. */
-const LONGEST_COUNT = 18;
+/** A longer one leaves the reason little room. */
+const LONG_COUNT = 14;
 
-function nextWords(action, outlook, day) {
+/** What its circle will do. An amount has no next item to name, so it gives its pace. */
+function nextWords({ does, item, label }, { challenge, participation, outlook, when }) {
   if (outlook.ready) return 'Ready to complete';
-  return [describeStatus(outlook, day), action.icon === 'check' ? `Next: ${action.label}` : action.label]
-    .filter(Boolean)
-    .join(' · ');
+  const pace = does === 'ask' && paceOf(challenge, participation, when, regionNumbers()).words;
+  const next = does === 'tick' && label === item.text ? `Next: ${label}` : pace || label;
+  return [describeStatus(outlook, when.day), next].filter(Boolean).join(' · ');
 }
 
-/** A challenge that can wait, and why. With an `action`, its circle is the button for that. */
-export function TrackingRow({ challenge, participation, outlook, when, action, onOpen, onMenu }) {
+function deadlineOf({ finishBy }, { ready, pause, status }, day) {
+  return finishBy && !ready && !pause && status !== 'upcoming' ? describeDaysLeft(finishBy, day) : null;
+}
+
+/** A challenge that can wait, and why. */
+export function TrackingRow(place) {
+  return (
+    <>
+      <Line {...place} />
+      <Decision {...place} style={styles.decision} />
+    </>
+  );
+}
+
+/** If it asks for anything, its circle is the button for that. */
+function Line(place) {
+  const { challenge, participation, outlook, when, offers, tasks, onOpen, onMenu } = place;
   const largeText = useLargeText();
   const lines = largeText ? undefined : 1;
   const { title } = challenge;
-  const { icon, words } = statusLook(outlook, when.day);
+  const action = !outlook.dormantFrom && offers.find(({ isExtra }) => !isExtra);
+  const deadline = deadlineOf(participation, outlook, when.day);
   const streak = describeStreak(outlook);
-  const count = describeToday(challenge, participation, when.day, regionNumbers());
+  // A day that is done has no more to say, unless it can still go over.
+  const isOpen = outlook.status !== 'done' || tasks.some((item) => kindOf(item).isCeiling);
+  const count = headlineOf(challenge, participation, isOpen ? tasks : [], when.day, regionNumbers());
+  const { icon, words } = statusLook(outlook, when.day, count.words.length > LONG_COUNT);
   const line = [styles.line, largeText && styles.stacked];
   return (
     <View style={styles.row}>
@@ -54,20 +76,25 @@ export function TrackingRow({ challenge, participation, outlook, when, action, o
           {streak && (
             <View accessible role="img" aria-label={streak} style={styles.streak}>
               <Icon name="flame" size={12} strokeWidth={2.6} />
-              <Text variant="strongMeta">{countOf(outlook.streak, outlook.streakUnit)}</Text>
+              <Text variant="strongMeta">{outlook.streak}</Text>
             </View>
+          )}
+          {deadline && (
+            <Text variant="meta" tone="muted" style={styles.deadline}>
+              {deadline}
+            </Text>
           )}
         </View>
         <View style={styles.summary}>
           <View style={line}>
             <Text variant="meta" tone="muted" numberOfLines={lines} style={!largeText && styles.fill}>
-              {action ? nextWords(action, outlook, when.day) : words}
+              {action ? nextWords(action, place) : words}
             </Text>
-            <Text variant="meta" tone="muted">
-              {count.length > LONGEST_COUNT ? `${participation.progress}%` : count}
+            <Text variant="meta" tone="muted" numberOfLines={lines} style={!largeText && styles.count}>
+              {!outlook.dormantFrom && count.words}
             </Text>
           </View>
-          <ProgressBar thin percent={participation.progress} label={title} />
+          <ProgressBar thin percent={count.percent} label={title} />
           <Cheers challengeId={challenge.id} />
         </View>
       </View>
@@ -86,5 +113,8 @@ const styles = StyleSheet.create({
   line: { flexDirection: 'row', alignItems: 'center', columnGap: space.sm },
   stacked: { flexDirection: 'column', alignItems: 'stretch' },
   fill: { flex: 1 },
+  count: { maxWidth: '65%' },
+  deadline: { paddingTop: space.xs, pointerEvents: 'none' },
+  decision: { marginVertical: 0, paddingLeft: sizes.touch },
   streak: { flexDirection: 'row', alignItems: 'center', gap: 2, paddingTop: space.xs, pointerEvents: 'none' },
 });

@@ -1,10 +1,19 @@
-import { describeNext, describePause, describeStatus } from '@tracker/rules/plan/planWords';
+import { describeNext, describePause, describeStatus, nameDay } from '@tracker/rules/plan/planWords';
 
-const ICONS = { done: 'check', rest: 'moon', paused: 'pause', upcoming: 'calendar' };
+const ICONS = {
+  done: 'check',
+  missed: 'x',
+  rest: 'moon',
+  paused: 'pause',
+  upcoming: 'calendar',
+  over: 'calendar',
+};
 
-/** The `icon` and `words` that say why a challenge asks for nothing now. */
-export function statusLook(outlook, day) {
-  const { status, pause } = outlook;
-  const after = status === 'done' && (pause ? describePause(pause, day) : describeNext(outlook, day));
+/** The `icon` and `words` that say why a challenge asks for nothing now. Unless `brief`, they say what follows. */
+export function statusLook(outlook, day, brief) {
+  const { status, pause, dormantFrom } = outlook;
+  if (dormantFrom) return { icon: 'moon', words: `Untouched since ${nameDay(dormantFrom, day)}` };
+  const after =
+    status === 'done' && !brief && (pause ? describePause(pause, day) : describeNext(outlook, day));
   return { icon: ICONS[status], words: [describeStatus(outlook, day), after].filter(Boolean).join(' · ') };
 }

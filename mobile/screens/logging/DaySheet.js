@@ -121,7 +121,13 @@ function Amounts({ challenge, participation, item, entries, day, open, onClose }
     <View style={styles.amounts}>
       {standing && <Text variant="strongLabel">{`${item.text} · ${standing}`}</Text>}
       {entries.map((entry) => (
-        <LoggedRow key={entry.id} {...{ item, entry }} name={item.text} disabled={!open} onOpen={onClose} />
+        <LoggedRow
+          key={entry.id}
+          {...{ item, entry }}
+          name={!standing && challenge.items.length > 1 && item.text}
+          disabled={!open}
+          onOpen={onClose}
+        />
       ))}
       {open && <View style={styles.buttons}>{offers.map(draw)}</View>}
     </View>

@@ -13,7 +13,9 @@ export function LoggedRow({ item, entry, name, disabled, onOpen }) {
   }
   return (
     <ListRow
-      title={asksAmount(item) ? `${formatAmount(amount, item.unit, regionNumbers())} · ${name}` : name}
+      title={[asksAmount(item) && formatAmount(amount, item.unit, regionNumbers()), name]
+        .filter(Boolean)
+        .join(' · ')}
       detail={[entry.undone && 'Not done', note, photoId && 'Has a photo'].filter(Boolean).join('\n')}
       onPress={disabled ? undefined : open}
     />

@@ -1,5 +1,6 @@
 import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { searchTermsOf, searchTextOf } from '@tracker/rules/challenge/searchText';
+import { datesOfItems } from '@tracker/rules/plan/nextItem';
 import { isSettled } from '@tracker/rules/tracking/progress';
 import { useState } from 'react';
 import { View } from 'react-native';
@@ -7,7 +8,9 @@ import { Button } from '#/components/Button';
 import { SearchField } from '#/components/forms/SearchField';
 import { Sheet } from '#/components/overlays/Sheet';
 import { Text } from '#/components/Text';
+import { useWhen } from '#/stores/today';
 import { tickWithUndo } from '#/stores/tracking/ticking';
+import { briefDay } from '#/utils/localDays';
 import { TaskBox } from './TaskBox';
 
 const PAGE = 30;
@@ -20,6 +23,9 @@ export function PickSheet({ challenge, participation, day, onClose }) {
   const [query, setQuery] = useState('');
   const [shown, setShown] = useState(PAGE);
   const left = challenge.items.filter((item) => !takesEntries(item) && !isSettled(participation, item.id));
+  const when = useWhen();
+  const dates = datesOfItems(challenge, participation, when);
+  const detailOf = ({ id, section }) => (dates?.has(id) ? briefDay(dates.get(id), when.day) : section);
   const terms = searchTermsOf(query);
   const found = left.filter(({ text, section = '' }) =>
     terms.every((term) => searchTextOf({ title: text, keywords: [section] }).includes(term)),
@@ -40,7 +46,7 @@ export function PickSheet({ challenge, participation, day, onClose }) {
           <TaskBox
             key={item.id}
             text={item.text}
-            detail={item.section}
+            detail={detailOf(item)}
             done={false}
             onPress={() => tick(item)}
           />

@@ -6,10 +6,14 @@ import { InFrontContext } from '#/components/InFrontContext';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
 import { useCramped } from '#/hooks/useCramped';
+import { Burst } from '#/screens/progress/Burst';
 import { hideToast, useToast } from '#/stores/toasts';
 import { themedStyles } from '#/styles/theme';
 import { corners, shadows, sizes, space } from '#/styles/tokens';
 import { announce } from '#/utils/platform/announce';
+
+/** Centred on the toast, with room for the sparks to fly. */
+const SPARKS = { position: 'absolute', top: -150, left: 0, right: 0, height: 344, pointerEvents: 'none' };
 
 /** The toast in one of the store's places, if there is one and this screen is in front. `style` is its ground. */
 export function Toast({ place, style }) {
@@ -23,24 +27,30 @@ export function Toast({ place, style }) {
   return (
     <AfterFirstFrame>
       <View style={style}>
+        {toast.cheer && (
+          <View key={toast.cheer} style={SPARKS}>
+            <Burst />
+          </View>
+        )}
         <Message {...toast} onAction={act} />
       </View>
     </AfterFirstFrame>
   );
 }
 
+const SHORT_MESSAGE = 28;
+
 /** Grey and raised, where buttons are flat and filled with ink. */
-function Message({ message, action, otherAction, onAction }) {
+function Message({ message, action, otherAction, cheer, onAction }) {
   const styles = useStyles();
   // Two labels would leave the message no room.
-  const asIcon = useCramped() && otherAction;
-  useEffect(() => announce(message), [message]);
+  const asIcon = (useCramped() || cheer || message.length > SHORT_MESSAGE) && otherAction;
+  useEffect(() => announce(cheer ? `${message}. ${cheer}` : message), [message, cheer]);
   return (
     <View role="status" style={styles.toast}>
       <View style={styles.words}>
-        <Text variant="meta" numberOfLines={action?.undoes ? 2 : undefined}>
-          {message}
-        </Text>
+        <Text variant="meta">{message}</Text>
+        {cheer && <Text variant="strongMeta">{cheer}</Text>}
       </View>
       {asIcon && <IconButton icon={asIcon.icon} label={asIcon.label} onPress={() => onAction(asIcon)} />}
       {[!asIcon && otherAction, action].filter(Boolean).map((each) => (

@@ -31,5 +31,9 @@ export function summaryOf(records, places, when) {
     participation: records.participations[challengeId],
     outlook: outlookIn(records, challengeId, when),
   }));
-  return summariseDay(entries.filter(({ outlook }) => outlook));
+  return summariseDay(
+    entries.filter(({ outlook }) => outlook),
+    records.participations,
+    when.day,
+  );
 }
