@@ -288,3 +288,21 @@ test('a draft is saved, and said to be, although its suggester has left', async 
   await sees(desk, "No suggestions here. Members send them from the app's Settings.");
   assert.equal((await curator.api('GET', '/curator/challenges?text=herons&status=draft')).results.length, 1);
 });
+
+test('an archived challenge leaves a For You that is open', async () => {
+  const [curator, member] = [await newCurator(), await product.member('member', ['london'])];
+  const [first, second] = (await member.api('GET', '/challenges?forYou=true&items=true')).results;
+  const page = await product.signedIn(member);
+  await sees(page, first.title);
+  await page.clock.install();
+  await Promise.all([page.waitForResponse(/forYou/), page.reload()]);
+  await sees(page, first.title);
+  await curator.api('PUT', `/curator/challenges/${first.id}`, {
+    ...first,
+    status: 'archived',
+    updatedAt: undefined,
+  });
+  await page.clock.fastForward(10_000);
+  await seesNo(page, first.title);
+  await sees(page, second.title);
+});

@@ -153,3 +153,23 @@ test('an invite that is no longer shared says on Home whose it was', async () =>
   await button(page, `Dismiss the invite from ${owner.username}`).waitFor();
   await sees(page, `The challenge from ${owner.username} is no longer shared`);
 });
+
+test("the Invite screen's own address outlasts a sign-up too", async () => {
+  const owner = await product.member('owner');
+  const page = await product.device();
+  await page.goto(`/join/${(await owner.api('POST', '/invites', {})).code}`);
+  await sees(page, 'Sign in or create an account to open your invite.');
+  await button(page, 'Create an account').click();
+  await field(page, 'E-mail').fill('joiner@example.org');
+  await field(page, 'Username').fill('joiner');
+  await field(page, 'Password').fill('long enough');
+  await button(page, 'Sign up').click();
+  await checkbox(page, 'Music').click();
+  await button(page, 'Save').click();
+  await heading(page, `${owner.username} invited you`).waitFor();
+
+  await page.reload();
+  await heading(page, `${owner.username} invited you`).waitFor();
+  await button(page, 'Back').click();
+  await tab(page, 'Home').waitFor();
+});

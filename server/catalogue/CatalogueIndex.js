@@ -38,6 +38,10 @@ export class CatalogueIndex {
     }
   }
 
+  get listedCount() {
+    return this.#currentViews().all.length;
+  }
+
   /** Up to `limit` entries, of one category if given, in alphabetical order after the entry `afterId`. */
   list(category, afterId, limit) {
     const { all, byCategory } = this.#currentViews();

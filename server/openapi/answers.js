@@ -313,6 +313,7 @@ export const ANSWERS = {
     full: v.boolean(),
     more: v.boolean(),
     now: time,
+    catalogueSize: whole,
     protocol: whole,
     changes: v.array(v.variant('table', Object.entries(SYNCED).map(change))),
   }),

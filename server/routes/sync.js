@@ -11,7 +11,7 @@ const changeJson = ({ table, id, json }) =>
 const withChanges = (head, changes) =>
   `${JSON.stringify(head).slice(0, -1)},"changes":[${changes.map(changeJson).join(',')}]}`;
 
-export function syncRoutes(api, { database, now, protocols }) {
+export function syncRoutes(api, { database, catalogue, now, protocols }) {
   const inTurn = createTurns();
 
   api.get(
@@ -19,7 +19,8 @@ export function syncRoutes(api, { database, now, protocols }) {
     { schema: { summary: 'What has changed for you', querystring: syncQuery, gives: 'Sync' } },
     async ({ session, query }, reply) => {
       const { cursor, full, more, changes } = await pull(database, session, query.since);
-      const head = { cursor, full, more, now: toIso(now()), protocol: protocols.current };
+      const { listedCount: catalogueSize } = await catalogue.at(session);
+      const head = { cursor, full, more, now: toIso(now()), protocol: protocols.current, catalogueSize };
       return asJson(reply, withChanges(head, changes));
     },
   );

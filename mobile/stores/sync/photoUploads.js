@@ -33,7 +33,7 @@ export function createPhotoUploads({ held, unsent, call }) {
         try {
           if (!refusals.has(id)) await upload(id);
         } catch (error) {
-          if (error.code === 'quota_full') return error.message;
+          if (['quota_full', 'disk_full'].includes(error.code)) return error.message;
           failures.set(id, failuresOf(id) + 1);
           if (!refusalIn(error)) throw error;
           refusals.set(id, refusalIn(error));

@@ -26,6 +26,7 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
   let unfinishedPull = null;
   let hasPulled = false;
   let heldLanes = [];
+  let catalogueSize = null;
   let forYouKey = null;
   let stopped = false;
 
@@ -57,6 +58,7 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
       if (page.full) Object.assign(pulled, { changes: new Map(), full: true });
       for (const change of page.changes) pulled.changes.set(`${change.table}/${change.id}`, change);
       pulled.cursor = page.cursor;
+      catalogueSize = page.catalogueSize;
       done = !page.more && takeReading(Date.parse(page.now));
       const isLongFirstPull = page.full && page.more && !hasSynced(ledger.base());
       if (isLongFirstPull)
@@ -84,7 +86,7 @@ export function createSync({ ledger, call, clock, setConnection, events, timers,
 
   async function refreshForYou() {
     const { profile, participations } = ledger.base();
-    const key = `${profile.me.interestIds} ${Object.keys(participations).length}`;
+    const key = `${profile.me.interestIds} ${Object.keys(participations).length} ${catalogueSize}`;
     if (key === forYouKey) return;
     const { results } = await call({ url: '/challenges', params: { forYou: true, items: true } });
     await despiteDisk(ledger.takeForYou(results));

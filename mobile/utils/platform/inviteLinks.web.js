@@ -6,9 +6,10 @@ export const keptInvite = {
   clear: async () => localStorage.removeItem(KEY),
 };
 
-/** Moves `?invite=` into storage, before navigation rewrites the address. */
+/** Stores the code of `?invite=`, or of the Invite screen's own address, before navigation rewrites that. */
 export function takeInviteFromAddress() {
-  const code = new URLSearchParams(location.search).get('invite');
+  const code =
+    new URLSearchParams(location.search).get('invite') ?? /^\/join\/(\w+)/.exec(location.pathname)?.[1];
   if (!code) return;
   localStorage.setItem(KEY, code);
   history.replaceState(null, '', location.pathname);
