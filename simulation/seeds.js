@@ -1,8 +1,10 @@
-// Runs a range of seeds: `npm run simulate -- FIRST [LAST]`. One seed alone also prints what happened in it.
+// Runs a range of seeds: `npm run simulate -- [restore] FIRST [LAST]`. One seed alone also prints what happened in it.
+import { simulateRestore } from './run/restored.js';
 import { simulate } from './run/simulate.js';
 import { startBackend } from './support/backend.js';
 
-const [first, last = first] = process.argv.slice(2).map(Number);
+const restores = process.argv[2] === 'restore';
+const [first, last = first] = process.argv.slice(restores ? 3 : 2).map(Number);
 if (!Number.isSafeInteger(first) || !Number.isSafeInteger(last) || last < first) {
   console.error('Give a seed, or the first and last of a range: npm run simulate -- 1 100');
   process.exit(2);
@@ -13,7 +15,8 @@ const totals = {};
 const failedSeeds = [];
 for (let seed = first; seed <= last; seed += 1) {
   try {
-    const counts = await simulate(backend, seed, first === last ? console.log : undefined);
+    const log = first === last ? console.log : undefined;
+    const counts = await (restores ? simulateRestore(seed, log) : simulate(backend, seed, log));
     for (const [name, count] of Object.entries(counts)) totals[name] = (totals[name] ?? 0) + count;
   } catch (error) {
     failedSeeds.push(seed);

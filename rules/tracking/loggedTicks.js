@@ -23,15 +23,19 @@ function ownNote({ ticks, runs }, itemId) {
   return note === runs.at(-1)?.ticks?.[itemId]?.note ? '' : note;
 }
 
+/** Marks that leave with a run were not taken back. */
+const hasRestarted = (before, after) => before.stamps.ends !== after.stamps.ends;
+
 /** The items whose entries must follow their ticks, now that a write or an edit has made `after` of `before`. */
 function itemsToLog(before, after, { items }) {
-  const restarted = before.stamps.ends !== after.stamps.ends;
   return items.filter((item) => {
     const { id } = item;
     if (!after.stamps.ticks[id] || !logsTicks(item)) return false;
     if (after.ticks[id]?.formerDay) return true;
-    if (restarted || before.stamps.ticks[id] === after.stamps.ticks[id]) return false;
-    return loggedMarks(before, id).length > 0;
+    const logged = loggedMarks(after, id);
+    if (logged.length > 0 && (ownNote(after, id) || after.ticks[id]?.photoId)) return true;
+    const named = (marks) => String(marks.map((mark) => mark.id + mark.day));
+    return !hasRestarted(before, after) && named(logged) !== named(loggedMarks(before, id));
   });
 }
 
@@ -78,7 +82,7 @@ export function logTicks(before, after, challenge, entries) {
     const entryOf = (mark) => held.get(entryIdOfMark(after, itemId, mark));
     const put = (entry) => [held, changed].forEach((each) => each.set(entry.id, entry));
 
-    for (const mark of loggedMarks(before, itemId).filter(entryOf)) {
+    for (const mark of hasRestarted(before, after) ? [] : loggedMarks(before, itemId).filter(entryOf)) {
       const now = item.past.find(({ id }) => id === mark.id);
       if (!now) put(withFields(entryOf(mark), { undone: true }, stamps.unticked));
       else if (now.day !== mark.day) put(withFields(entryOf(mark), { day: now.day }, stamps.day));

@@ -82,10 +82,8 @@ export function endRun(participation, write, at) {
   const number = Math.min(write.run ?? runs.length, runs.length);
   const isPresent = number === runs.length;
   // A finish is kept whole, even one made after a restart that arrives late.
-  const end = Math.max(
-    at,
-    (isPresent ? isCompleted(participation) && stamps.state : stamps.ends?.[number]) || 0,
-  );
+  const finishedAt = isCompleted(participation) && !write.asItWas && stamps.state;
+  const end = Math.max(at, (isPresent ? finishedAt : stamps.ends?.[number]) || 0);
   const run = runs[number] ?? {
     ...summariseRun(participation),
     ticks: {},

@@ -2,9 +2,10 @@ import assert from 'node:assert/strict';
 import { setImmediate as settle } from 'node:timers/promises';
 import { START_TIME } from '../support/backend.js';
 import { createPhone } from '../support/phone.js';
+import { jpegOf } from '../support/photoStore.js';
 import { createDice } from './dice.js';
-import { createModel } from './model.js';
-import { MOVE_WEIGHTS, movesFor } from './moves.js';
+import { createModel } from './model/index.js';
+import { MOVE_WEIGHTS, movesFor, needsPhoto } from './moves/index.js';
 import { unreliableNetwork } from './network.js';
 import { accountsWithQueue, assertAllAgree, assertShowsOneAccount, isForeseen } from './verdict.js';
 import { createWitness } from './witness.js';
@@ -20,15 +21,17 @@ const MISHAPS = {
   kill: 4,
   clock: 5,
   disk: 2,
+  purge: 3,
   switchAccount: 1,
 };
 
 /**
  * One run: two friends on three phones. Every disk statement and every leg of every request waits in
  * `steps` until the dice pick it. Throws when a check fails. Gives the `members`, their `phones`, still running on
- * a calm network, `counts` of what happened, and `close` for the phones.
+ * a calm network, `counts` of what happened, and `close` for the phones. `midway` is awaited once, at a random
+ * moment. With `keepsAccounts` nobody signs out.
  */
-export async function playSeed(backend, seed, { log = () => {} } = {}) {
+export async function playSeed(backend, seed, { log = () => {}, midway, keepsAccounts = false } = {}) {
   const { time } = backend;
   time.now = START_TIME;
   const dice = createDice(seed);
@@ -37,10 +40,11 @@ export async function playSeed(backend, seed, { log = () => {} } = {}) {
   const members = [await backend.member('owner'), await backend.member('friend')];
   await members[0].befriend(members[1]);
   const model = createModel(members.map(({ id }) => id));
-  const witness = createWitness({ backend, model, log, count });
+  const witness = createWitness({ backend, members, model, log, count });
   const steps = [];
   const schedule = (run, { straggles = false } = {}) => steps.push({ run, straggles });
   const unforeseen = [];
+  const photos = [];
   let calm = true;
   let lastId;
 
@@ -96,7 +100,8 @@ export async function playSeed(backend, seed, { log = () => {} } = {}) {
     await takeSteps(Infinity);
     if (status === 'signedIn' && accountId === phone.member.id && phone.session().status === 'signedIn')
       return;
-    begin(phone.device.signOut().then(() => phone.device.signIn(phone.member.credentials)));
+    const signIn = () => phone.device.signIn(phone.member.credentials);
+    begin(keepsAccounts ? signIn() : phone.device.signOut().then(signIn));
     await takeSteps(Infinity);
   }
 
@@ -112,6 +117,8 @@ export async function playSeed(backend, seed, { log = () => {} } = {}) {
       begin(phone.device.syncNow());
     },
     kill: launch,
+    // As if a day had passed, for the photos that nothing names any more.
+    purge: () => backend.tidyUp(2 * DAY_MS),
     disk: (phone) => (phone.diskFull = dice.chance(40)),
 
     // One change between two readings of the server's clock can be worked out afterwards; two cannot.
@@ -127,22 +134,32 @@ export async function playSeed(backend, seed, { log = () => {} } = {}) {
     },
 
     switchAccount(phone) {
-      if (phone.changingSession) return;
+      if (phone.changingSession || keepsAccounts) return;
       phone.member = dice.pick(members);
       changeSession(phone, phone.device.signOut());
     },
   };
 
-  function act(phone, move) {
+  /** Resolves to its id, or to nothing if the disk is full. */
+  async function takePhoto(phone, userId) {
+    const bytes = jpegOf(photos.length);
+    const id = await begin(phone.device.photos.keep(bytes));
+    if (id) photos.push({ id, bytes, userId });
+    return id;
+  }
+
+  async function act(phone, move) {
     const { status, accountId } = phone.session();
     if (['signedOut', 'expired'].includes(status) && !phone.changingSession && dice.chance(60)) {
-      if (dice.chance(15)) phone.member = dice.pick(members);
+      if (dice.chance(15) && !keepsAccounts) phone.member = dice.pick(members);
       changeSession(phone, phone.device.signIn(phone.member.credentials));
     }
     if (!accountId) return false;
+    const photoId = needsPhoto(move) && (await takePhoto(phone, accountId));
+    if (needsPhoto(move) && !(photoId && phone.session().accountId === accountId)) return false;
     let meant;
     try {
-      meant = movesFor({ phone, dice, time, notepad: phone.notepad })[move]();
+      meant = movesFor({ phone, dice, time, notepad: phone.notepad, photoId })[move]();
     } catch (error) {
       if (error.name !== 'RuleError') throw error;
     }
@@ -150,6 +167,7 @@ export async function playSeed(backend, seed, { log = () => {} } = {}) {
     log(`${phone.name}: ${move} ${lastId} at ${time.now} ${JSON.stringify(meant)}`);
     const intent = { ...meant, phone, userId: accountId, time: time.now, writeId: lastId };
     witness.intents.push(intent);
+    count(`move ${move}`);
     if (steps.length > 0) count('acted with work in flight');
     // A kill may lose a tap that the disk has not confirmed yet, and no other.
     begin(phone.device.whenStored().then(() => (intent.stored = true)));
@@ -161,19 +179,24 @@ export async function playSeed(backend, seed, { log = () => {} } = {}) {
     await syncCalmly(phone);
     phone.mayChangeClock = true;
   }
-  for (const move of ['create', 'start']) act(phones[0], move) && (time.now += 1);
+  for (const move of ['create', 'start']) if (await act(phones[0], move)) time.now += 1;
   for (const phone of phones) await syncCalmly(phone);
   mishaps.browse(phones[2]);
   await takeSteps(Infinity);
 
   calm = false;
+  let midwayAt = dice.below(ACTIONS - 4);
   for (let acted = 0; acted < ACTIONS;) {
+    if (acted >= midwayAt) {
+      midwayAt = Infinity;
+      await midway?.();
+    }
     // Longer than any error in a phone's idea of the server's time, so that "later" is never in doubt.
     time.now += 16_000 + dice.below(10_000);
     for (const phone of phones) begin(phone.fireDueTimers());
     const phone = dice.pick(phones);
     for (let taps = dice.pick([1, 1, 2, 4]); taps > 0 && acted < ACTIONS; taps -= 1) {
-      if (act(phone, dice.weighted(MOVE_WEIGHTS))) acted += 1;
+      if (await act(phone, dice.weighted(MOVE_WEIGHTS))) acted += 1;
       time.now += 1;
       await takeSteps(dice.below(6));
     }
@@ -181,7 +204,7 @@ export async function playSeed(backend, seed, { log = () => {} } = {}) {
     log(`${victim.name}: ${mishap}`);
     count(mishap);
     const pending = mishaps[mishap](victim);
-    if (mishap === 'clock') await pending;
+    if (['clock', 'purge'].includes(mishap)) await pending;
     await takeSteps(dice.pick([0, 4, 15, 40, 200]));
     phones.forEach(assertShowsOneAccount);
   }
@@ -189,14 +212,17 @@ export async function playSeed(backend, seed, { log = () => {} } = {}) {
   calm = true;
   for (const phone of phones) {
     await syncCalmly(phone);
-    for (const member of members.filter(({ id }) => accountsWithQueue(phone).includes(id))) {
+    const hasLeftSome = ({ id }) =>
+      accountsWithQueue(phone).includes(id) || phone.photoIds('unsent', id).length > 0;
+    for (const member of members.filter(hasLeftSome)) {
       phone.member = member;
       await syncCalmly(phone);
     }
   }
   for (const phone of phones) await syncCalmly(phone);
+  await backend.tidyUp(40 * DAY_MS);
   assert.deepEqual(unforeseen, []);
-  await assertAllAgree({ phones, members, model, intents: witness.intents });
+  await assertAllAgree({ phones, members, model, intents: witness.intents, photos });
 
   for (const phone of phones) {
     const shown = phone.records();

@@ -1,5 +1,8 @@
 import assert from 'node:assert/strict';
 import { runOfEntry } from '#rules/tracking/entries';
+import { ticksWithKeptNotes } from '#rules/tracking/notes';
+import { photoIdsWithin } from '#rules/tracking/photos';
+import { rhythmsOf } from '#rules/tracking/planChanges';
 
 const keyed = (list, key, describe) => Object.fromEntries(list.map((each) => [each[key], describe(each)]));
 
@@ -15,23 +18,39 @@ const ofTicks = (ticks, valueOf) =>
       .filter(([, value]) => value),
   );
 
-const daysIn = ({ ticks, totals = {} }) => ofTicks(ticks, ({ done, day }, id) => !totals[id] && done && day);
+const notesIn = (run) => ofTicks(ticksWithKeptNotes(run), ({ note }) => note);
+
+const photosIn = ({ ticks }) => ofTicks(ticks, ({ photoId }) => photoId);
+
+const describeEntry = (run) => (entry) => ({
+  ...fields('day', 'amount', 'note', 'photoId')(entry),
+  undone: Boolean(entry.undone),
+  isEarlier: runOfEntry(run, entry) < run.runs.length,
+});
+
+const describeEarlier = (run) => ({
+  days: ofTicks(run.ticks, ({ done, day, formerDay }) => [done && day, formerDay].filter(Boolean).sort()[0]),
+  notes: notesIn(run),
+  photos: photosIn(run),
+  missed: Object.keys(run.misses).sort(),
+});
 
 const describeRun = (run, entries) => ({
   entries: keyed(
-    entries.filter(
-      (entry) => entry.challengeId === run.challengeId && runOfEntry(run, entry) === run.runs.length,
-    ),
+    entries.filter(({ challengeId }) => challengeId === run.challengeId),
     'id',
-    fields('day', 'amount'),
+    describeEntry(run),
   ),
-  ...fields('state', 'progress', 'keptNotes', 'reward', 'rhythm', 'startOn', 'finishBy')(run),
+  ...fields('state', 'progress', 'reward', 'startOn', 'finishBy', 'misses')(run),
+  rhythms: rhythmsOf(run).map(fields('rhythm', 'from')),
   // No member means the pause that an edit puts over days with nothing to do.
   pauses: Object.fromEntries(Object.entries(run.pauses).filter(([id]) => !id.startsWith('idle-'))),
-  days: daysIn(run),
-  notes: ofTicks(run.ticks, ({ note }) => note),
+  days: ofTicks(run.ticks, ({ done, day }) => done && day),
+  formerDays: ofTicks(run.ticks, ({ formerDay }) => formerDay),
+  notes: notesIn(run),
+  photos: photosIn(run),
   skips: ofTicks(run.ticks, ({ skipped }) => skipped),
-  earlierDays: run.runs.map(daysIn),
+  earlier: run.runs.map(describeEarlier),
 });
 
 /** Records in the model's shape, with no stamps and no challenge that was only looked at. */
@@ -47,7 +66,7 @@ export function summarise({ me, challenges, participations, entries, saves, remi
       'id',
       (each) => ({
         ...fields('title', 'description', 'visibility')(each),
-        texts: keyed(each.items, 'id', ({ text }) => text),
+        items: keyed(each.items, 'id', ({ id, order, ...item }) => item),
       }),
     ),
     participations: keyed(participations, 'challengeId', (run) =>
@@ -68,7 +87,7 @@ export const onPhone = ({ profile, challenges, participations, entries, saves, r
 });
 
 /** Through the routes that any client has, so that a fault in `/sync` cannot hide one behind it. */
-async function onServer({ api, list }) {
+export async function onServer({ api, list }) {
   const [participations, saves] = [await list('/participations'), await list('/saves')];
   const ids = new Set([
     ...(await list('/challenges', { mine: true })).map(({ id }) => id),
@@ -88,7 +107,8 @@ async function onServer({ api, list }) {
 }
 
 /** The network and a full disk may fail anything; nothing else may. */
-export const isForeseen = (error) => error.name === 'ApiError' || error.message.includes('disk is full');
+export const isForeseen = (error) =>
+  error.name === 'ApiError' || /disk is full|No space left/.test(error.message);
 
 const column = (phone, sql) => phone.disk.exec(sql)[0]?.values.flat() ?? [];
 
@@ -105,7 +125,14 @@ export function assertShowsOneAccount(phone) {
   assert.ok(phone.session().status === 'opening' || strangers.length === 0, 'A phone shows another account.');
 }
 
-export async function assertAllAgree({ phones, members, model, intents }) {
+/** After the last purge, the server has exactly the photos that a record names. */
+async function assertPhotosAreNamed(member, stored, photos) {
+  const named = photoIdsWithin([stored.participations, stored.entries]);
+  for (const { id, bytes } of photos.filter(({ userId }) => userId === member.id))
+    assert.deepEqual(await member.photo(id), named.has(id) ? bytes : null, `Photo ${id} is wrong.`);
+}
+
+export async function assertAllAgree({ phones, members, model, intents, photos }) {
   const lost = intents.filter(({ stored, arrived }) => stored && !arrived);
   assert.deepEqual(
     lost.map(({ writeId }) => writeId),
@@ -117,6 +144,7 @@ export async function assertAllAgree({ phones, members, model, intents }) {
     const expected = model.summaryFor(member.id);
     const stored = await onServer(member);
     assert.deepEqual(summarise(stored), expected);
+    await assertPhotosAreNamed(member, stored, photos);
     for (const { id, items } of stored.challenges) {
       const order = model.orderOf(id);
       assert.deepEqual(

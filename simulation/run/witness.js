@@ -4,12 +4,12 @@ import assert from 'node:assert/strict';
  * Stands at the server's door. It matches each write to the intent behind it and passes that to the model,
  * checking that it comes in its challenge's order, under the right account, and gets the answer that the model expects.
  */
-export function createWitness({ backend, model, log, count }) {
+export function createWitness({ backend, members, model, log, count }) {
   const intents = [];
   const userIdsByBearer = new Map();
 
   function intentBehind(phone, { method, url, data }) {
-    const writeId = data && JSON.parse(data).writeId;
+    const writeId = typeof data === 'string' && JSON.parse(data).writeId;
     if (method === 'DELETE') return intents.findLast((each) => each.phone === phone && each.deletes === url);
     return writeId && intents.find((each) => each.writeId === writeId);
   }
@@ -17,7 +17,21 @@ export function createWitness({ backend, model, log, count }) {
   const outstanding = (phone, userId) =>
     intents.filter((each) => each.phone === phone && each.userId === userId && each.stored && !each.arrived);
 
-  function check(intent, request, { status, data }) {
+  /** By member and item, the day from which its latest terms hold. Which days are done has a model of its own. */
+  async function appliesFrom({ challengeId }) {
+    const days = {};
+    for (const { id, list } of members) {
+      const { totals = {} } =
+        (await list('/participations')).find((each) => each.challengeId === challengeId) ?? {};
+      const changed = Object.entries(totals).filter(([, { former }]) => former);
+      days[id] = Object.fromEntries(
+        changed.map(([itemId, { former }]) => [itemId, Object.keys(former).sort().at(-1)]),
+      );
+    }
+    return days;
+  }
+
+  async function check(intent, request, { status, data }) {
     assert.equal(userIdsByBearer.get(request.bearer), intent.userId, 'A write came under another account.');
     if (intent.stored && !intent.arrived) {
       assert.equal(
@@ -29,7 +43,11 @@ export function createWitness({ backend, model, log, count }) {
     }
     intent.arrived = true;
     if (intent.accepted) return;
-    intent.accepted = model.receive(intent, backend.time.now);
+    const observed = {
+      accepted: status < 300,
+      appliesFrom: intent.type === 'edit' && (await appliesFrom(intent)),
+    };
+    intent.accepted = model.receive(intent, backend.time.now, observed);
     log(`server: ${status} to ${intent.type} ${intent.writeId}`);
     count(intent.accepted ? `accepted ${intent.type}` : 'refused');
     assert.equal(
@@ -51,7 +69,7 @@ export function createWitness({ backend, model, log, count }) {
         userIdsByBearer.set(`Bearer ${token}`, user.id);
       }
       const intent = intentBehind(phone, request);
-      if (intent && response.status !== 401) check(intent, request, response);
+      if (intent && response.status !== 401) await check(intent, request, response);
       return response;
     },
   };

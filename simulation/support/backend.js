@@ -110,8 +110,8 @@ export async function startBackend(settings) {
     deliver,
     member,
     backUp,
-    /** The server's hourly job, which purges photos. */
-    tidyUp: () => tidyUp(server.database, time.now),
+    /** The server's hourly job, which purges photos, as it would run `aheadMs` from now. */
+    tidyUp: (aheadMs = 0) => tidyUp(server.database, time.now + aheadMs),
     get server() {
       return server;
     },

@@ -1,6 +1,9 @@
-import { takesEntries } from '#rules/challenge/kinds';
-import { listedEntries } from '#rules/tracking/entries';
+import { kindOf, takesEntries } from '#rules/challenge/kinds';
+import { entryIdOfMark } from '#rules/tracking/loggedTicks';
 import { markIdsOf } from '#rules/tracking/ticks';
+import { totalOf } from '#rules/tracking/totals';
+import { challengeMoves } from './challenges.js';
+import { entryMoves } from './entries.js';
 
 // What a member can do with what their screen shows. Each move uses the app's actions and gives what the
 // member meant by it, for the model; or gives nothing, when the screen offers no such move.
@@ -12,8 +15,14 @@ export const MOVE_WEIGHTS = {
   undo: 6,
   skip: 4,
   log: 10,
-  changeEntry: 3,
-  deleteEntry: 3,
+  changeEntry: 5,
+  noteEntry: 4,
+  deleteEntry: 5,
+  photographTick: 4,
+  photographEntry: 3,
+  removePhoto: 4,
+  miss: 4,
+  rhythm: 4,
   finish: 8,
   finishWithSkips: 1,
   note: 8,
@@ -28,14 +37,17 @@ export const MOVE_WEIGHTS = {
   interests: 2,
   create: 2,
   openEditor: 4,
-  edit: 10,
+  edit: 14,
   delete: 1,
   addReminder: 4,
   changeReminder: 7,
   deleteReminder: 1,
 };
 
-export function movesFor({ phone, dice, time, notepad }) {
+export const needsPhoto = (move) => move.startsWith('photograph');
+
+/** `photoId` is a photo that has just been taken, for the moves that `needsPhoto`. */
+export function movesFor({ phone, dice, time, notepad, photoId }) {
   const { actions } = phone.device;
   const records = phone.records();
   const challenges = Object.values(records.challenges);
@@ -48,7 +60,6 @@ export function movesFor({ phone, dice, time, notepad }) {
   const today = phone.today();
   const words = () => `Words ${dice.below(2 ** 32)}`;
   const someDay = () => `2027-02-${10 + dice.below(9)}`;
-  const newItem = () => ({ id: dice.uuid(), text: words() });
   const schedule = () => ({ weekdays: [dice.below(3), 3 + dice.below(4)], time: `1${dice.below(10)}:30` });
   function anySchedule() {
     const { weekdays, time: at } = schedule();
@@ -66,27 +77,28 @@ export function movesFor({ phone, dice, time, notepad }) {
   const isLeft = (run, { id }) => !run.ticks[id]?.done && !run.ticks[id]?.skipped;
   const shownTicks = ({ challengeId }, id) => markIdsOf(phone.records().participations[challengeId], id);
 
-  const entriesIn = (shown, { challengeId }) => Object.values(shown.entries[challengeId] ?? {});
-  // One of each pair of twins, since a move is one write.
-  const entries = underWay.flatMap((run) =>
-    listedEntries(run, entriesIn(records, run)).map((entry) => ({
-      run,
-      entry: { ...entry, ids: [entry.id] },
-    })),
-  );
+  const scene = {
+    actions,
+    records,
+    dice,
+    notepad,
+    photoId,
+    own,
+    underWay,
+    today,
+    someDay,
+    words,
+    onOneOf,
+    meant,
+  };
+  const { log, moves: onEntries } = entryMoves(scene);
 
-  function log(run, { id: itemId, days }) {
-    // Quarters add up exactly in the model's plain arithmetic too.
-    const fields = { day: dice.pick([today, someDay()]), amount: days ? 1 : (1 + dice.below(12)) / 4 };
-    actions.logEntry(run.challengeId, itemId, fields);
-    const { id } = entriesIn(phone.records(), run).find(
-      (entry) => !records.entries[run.challengeId]?.[entry.id],
-    );
-    return meant(run, { entry: { id, itemId, fields } });
-  }
+  /** A limit is ticked by hand, but only while it is kept. */
+  const isLoggedNext = (run, item) =>
+    takesEntries(item) && !(kindOf(item).allowsTick?.(item, totalOf(run, item.id)) && dice.chance(70));
 
   function toggle(run, item) {
-    if (takesEntries(item)) return log(run, item);
+    if (isLoggedNext(run, item)) return log(run, item);
     const { id } = item;
     const shown = shownTicks(run, id);
     const { day: oldDay, untickedOn, skipped } = run.ticks[id] ?? {};
@@ -96,35 +108,19 @@ export function movesFor({ phone, dice, time, notepad }) {
     }
     const undo = actions.tick(run.challengeId, id);
     const [made] = shownTicks(run, id);
+    const entryId = entryIdOfMark(run, id, { id: made });
     const state = skipped && run.state === 'completed' ? run.state : undefined;
     const undone = { state, items: { [id]: { unticks: [made], skipped } } };
     notepad.undo = { actions, userId: run.userId, challengeId: run.challengeId, undo, undone };
-    return meant(run, { items: { [id]: { ticks: made, day: (untickedOn === today && oldDay) || today } } });
-  }
-
-  function edit(seen) {
-    const [fields, reworded, removedIds] = [{}, {}, []];
-    let items = seen.items.map(({ order, ...item }) => item);
-    if (dice.chance(25)) fields.title = words();
-    if (dice.chance(15)) fields.description = words();
-    if (dice.chance(seen.visibility === 'private' ? 70 : 10)) {
-      fields.visibility = seen.visibility === 'private' ? 'friends' : 'private';
-    }
-    if (items.length > 1 && dice.chance(35)) removedIds.push(items.splice(dice.below(items.length), 1)[0].id);
-    if (dice.chance(35)) {
-      const item = dice.pick(items);
-      item.text = reworded[item.id] = words();
-    }
-    const reorders = items.length > 1 && dice.chance(25);
-    if (reorders) items = [...items.slice(1), items[0]];
-    if (dice.chance(35)) items.splice(dice.below(items.length + 1), 0, newItem());
-    const { id, title, description, categoryId, visibility } = seen;
-    actions.editChallenge(seen, { id, title, description, categoryId, visibility, ...fields, items });
-    if (reorders) fields.order = items.map((item) => item.id);
-    return { type: 'edit', challengeId: id, fields, items, reworded, removedIds };
+    return meant(run, {
+      items: { [id]: { ticks: made, entryId, day: (untickedOn === today && oldDay) || today } },
+    });
   }
 
   return {
+    ...onEntries,
+    ...challengeMoves(scene),
+
     tick: onOneOf(underWay, (run) => toggle(run, dice.pick(itemsOf(run)))),
 
     finish: onOneOf(
@@ -160,27 +156,6 @@ export function movesFor({ phone, dice, time, notepad }) {
       return meant(run, { items: { [id]: change } });
     }),
 
-    log: onOneOf(
-      underWay.flatMap((run) =>
-        itemsOf(run)
-          .filter(takesEntries)
-          .map((item) => [run, item]),
-      ),
-      ([run, item]) => log(run, item),
-    ),
-
-    changeEntry: onOneOf(entries, ({ run, entry }) => {
-      const fields = dice.pick([{ day: someDay() }, { amount: (1 + dice.below(12)) / 4 }]);
-      actions.changeEntry(entry, fields);
-      const { id, itemId, day, amount } = entry;
-      return meant(run, { entry: { id, itemId, fields, shown: { day, amount } }, shownRun: entry.run });
-    }),
-
-    deleteEntry: onOneOf(entries, ({ run, entry }) => {
-      actions.deleteEntry(entry);
-      return meant(run, { deletedEntryId: entry.id, deletes: `/entries/${entry.id}` });
-    }),
-
     finishWithSkips: onOneOf(underWay, (run) => {
       const left = itemsOf(run).filter((item) => isLeft(run, item));
       actions.finishWithSkips(run.challengeId);
@@ -196,7 +171,9 @@ export function movesFor({ phone, dice, time, notepad }) {
     }),
 
     redate: onOneOf(
-      underWay.flatMap((run) => run.doneItemIds.filter((id) => !run.totals?.[id]).map((id) => [run, id])),
+      underWay.flatMap((run) =>
+        run.doneItemIds.filter((id) => !run.totals?.[id]?.kind).map((id) => [run, id]),
+      ),
       ([run, id]) => {
         const day = someDay();
         actions.setTickDetails(run.challengeId, id, { day });
@@ -231,11 +208,37 @@ export function movesFor({ phone, dice, time, notepad }) {
         { reward: words() },
         { finishBy: someDay() },
         { reward: '', finishBy: null },
-        { rhythm: { weekdays: schedule().weekdays }, startOn: someDay() },
-        { rhythm: dice.pick([null, { times: 1 + dice.below(7), per: 'week' }]) },
+        { startOn: someDay() },
       ]);
       actions.setPlan(run.challengeId, plan);
       return meant(run, { plan });
+    }),
+
+    rhythm: onOneOf(underWay, (run) => {
+      const rhythm = dice.pick([
+        null,
+        { weekdays: schedule().weekdays },
+        { times: 1 + dice.below(7), per: 'week' },
+        { every: 2 },
+      ]);
+      const from = dice.pick([null, today, someDay()]);
+      actions.setPlan(run.challengeId, { rhythm, ...(from && { rhythmFrom: from }) });
+      return meant(run, { rhythm: { rhythm, from } });
+    }),
+
+    miss: onOneOf(underWay, (run) => {
+      const day = dice.pick(['2027-02-11', '2027-02-12']);
+      const missed = !run.misses[day] || dice.chance(60);
+      const note = missed && dice.chance(60) ? words() : undefined;
+      if (missed) actions.miss(run.challengeId, day, note);
+      else actions.unmiss(run.challengeId, day);
+      return meant(run, { miss: { day, missed, note, shownNote: run.misses[day]?.note } });
+    }),
+
+    photographTick: onOneOf(underWay, (run) => {
+      const { id } = dice.pick(itemsOf(run));
+      actions.setTickDetails(run.challengeId, id, { photoId });
+      return meant(run, { items: { [id]: { photoId } } });
     }),
 
     pause: onOneOf(underWay, (run) => {
@@ -266,28 +269,6 @@ export function movesFor({ phone, dice, time, notepad }) {
       actions.setProfile({ interestIds });
       return { type: 'interests', interestIds };
     },
-
-    create() {
-      const fields = { title: words(), description: '', visibility: dice.chance(85) ? 'friends' : 'private' };
-      const [id, items] = [dice.uuid(), Array.from({ length: 2 + dice.below(3) }, newItem)];
-      Object.assign(items[0], dice.pick([{}, { days: 2 }, { target: 4, unit: 'km' }]));
-      actions.createChallenge({ id, categoryId: 'reading', items, ...fields });
-      return { type: 'create', challengeId: id, fields, items };
-    },
-
-    // The editor can stay open while other devices' edits arrive underneath it.
-    openEditor: onOneOf(own, (challenge) => void (notepad.editing = challenge)),
-
-    edit: onOneOf(own, (challenge) => {
-      const stillOpen = own.some(({ id }) => id === notepad.editing?.id) && notepad.editing;
-      notepad.editing = null;
-      return edit(stillOpen || challenge);
-    }),
-
-    delete: onOneOf(own, ({ id }) => {
-      actions.deleteChallenge(id);
-      return { type: 'delete', challengeId: id, deletes: `/challenges/${id}` };
-    }),
 
     addReminder: onOneOf(underWay, ({ challengeId }) => {
       const fields = anySchedule();
