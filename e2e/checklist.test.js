@@ -53,7 +53,9 @@ test('acceptance check 5: two of four reads 50%, and all four offer Mark complet
   const places = await placesOfRows(page, names);
   for (const name of names.slice(0, 2)) await checkbox(page, name).click();
   await sees(page, '50%');
-  assert.equal(await button(page, 'Mark complete').count(), 0);
+  await button(page, 'Plan').waitFor();
+  for (const name of ['Mark complete', 'Hide ticked']) assert.equal(await button(page, name).count(), 0);
+  assert.equal(await page.getByText('Done today').filter({ visible: true }).count(), 0);
 
   for (const name of names.slice(2)) await checkbox(page, name).click();
   await button(page, 'Mark complete').waitFor();
@@ -156,17 +158,17 @@ test('the space bar ticks a row', async () => {
 });
 
 test('Hide ticked is remembered, and leaves a row in place when it is ticked', async () => {
-  const { page } = await onChecklist(4, PAST_DAYS.slice(0, 2));
+  const { page } = await onChecklist(12, Array(10).fill(PAST_DAYS[0]));
   await button(page, 'Hide ticked').click();
   await seesNo(page, 'Step 1');
-  await checkbox(page, 'Step 3').click();
-  await seesTicked(page, 'Step 3');
+  await checkbox(page, 'Step 11').click();
+  await seesTicked(page, 'Step 11');
 
   await button(page, 'Back').click();
   await openChecklist(page, 'Trial');
-  assert.deepEqual(await page.getByRole('checkbox').allInnerTexts(), ['Step 4']);
+  assert.deepEqual(await page.getByRole('checkbox').allInnerTexts(), ['Step 12']);
   await button(page, 'Show ticked').click();
-  await seesTicked(page, 'Step 1');
+  await seesTicked(page, 'Step 11');
 });
 
 test('Abandon asks first, and My challenges takes it up again with its ticks', async () => {

@@ -82,13 +82,13 @@ test('a forgotten day is filled in from the calendar, which mends the streak', a
   await openChecklist(page, '75 days');
   await button(page, 'Progress').click();
   await group(page, 'Current streak: 1 day').waitFor();
-  await button(group(page, 'Calendar'), /^Tuesday 9 June 2026: 3 ticks/).click();
+  await button(group(page, 'Calendar'), 'Tuesday 9 June 2026: partly done').click();
   for (const task of ['Read', 'Walk']) await checkbox(sheet(page), task).click();
   await assertAccessible(page);
   await button(page, 'Close').click();
   await group(page, 'Current streak: 3 days').waitFor();
   await group(page, 'Done: 3 of 75 days').waitFor();
-  await sees(page, '15 of 375 in 3 days');
+  await sees(page, '3 days done');
 });
 
 test('100 km: the usual log is two taps, either decimal mark works, and both devices’ amounts count', async () => {
@@ -109,11 +109,11 @@ test('100 km: the usual log is two taps, either decimal mark works, and both dev
 
   await openChecklist(page, '100 km');
   await button(page, 'Progress').click();
-  await sees(group(page, 'Week'), '14.8 km on 2 days');
+  await sees(group(page, 'Week'), '14.8 km');
   await button(group(page, 'Calendar'), 'Tuesday 9 June 2026: nothing').click();
   await log(page, 'Run', '30');
   await button(group(page, 'Calendar'), 'Tuesday 9 June 2026: 30 km').waitFor();
-  await sees(page, '102.9 of 100 km in 9 days');
+  await sees(group(page, 'Running total'), '102.9 of 100 km');
   await button(second, 'Mark complete').click();
   await group(second, 'Logged: 102.9 of 100 km').waitFor();
 });
@@ -236,21 +236,22 @@ test('a friend’s profile gives a total as a percentage, not as a share of one 
   await sees(page, '25%');
 });
 
-test('an amount and its note outlive a reload, the note shows in its row, and a slip is not offered again', async () => {
+test('an amount and its note outlive a reload, the note shows on the page, and a slip is not offered again', async () => {
   const { page, stored } = await underWay(HUNDRED, [[0, 9, 5]]);
   const amount = () => sheet(page).getByLabel(/^Amount/);
   await openChecklist(page, '100 km');
-  await button(page, /^Log Run,/).click();
+  await button(page, 'Log Run').click();
   await amount().fill('7,25');
   await field(page, 'Note').fill('Hills');
   await page.reload();
   await log(page, 'Run');
-  await sees(button(page, 'Log Run, 12.25 of 100 km'), 'Hills');
+  await sees(page, '12.25 of 100 km');
+  await sees(group(page, 'Latest'), 'Hills');
   await eventually(async () => assert.equal((await stored()).at(-1).amount, 7.25));
 
   await log(page, 'Run', '80');
   await button(page, 'Undo').click();
-  await button(page, /^Log Run,/).click();
+  await button(page, 'Log Run').click();
   assert.equal(await amount().inputValue(), '');
 });
 

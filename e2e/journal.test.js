@@ -105,7 +105,7 @@ test("a photo in an entry's sheet outlives a reload, as its note does", async ()
   await member.log(challenge, 0, { day: '2025-03-01', amount: 5 });
   const page = await product.signedIn(member);
   await page.goto(`/challenge/${challenge.id}/journal`);
-  const edit = () => page.getByRole('button', { name: /^Edit Run/ }).click();
+  const edit = () => page.getByRole('button', { name: /^Edit 5,/ }).click();
   await edit();
   await page.context().route('**/api/photos/*', (route) => route.abort());
   await choosePhoto(page, await sidewaysPhoto(page, 80, 40));
@@ -121,4 +121,20 @@ test("a photo in an entry's sheet outlives a reload, as its note does", async ()
   await edit();
   await button(page, 'Remove photo').waitFor();
   await seesNo(page, 'What you typed is back, not yet saved');
+});
+
+test('a photo of an earlier run can be removed from the journal, with Undo', async () => {
+  const { member, challenge, page } = await walking(['2025-03-01']);
+  const photoId = randomUUID();
+  await member.putPhoto(photoId, await sidewaysPhoto(page, 80, 40));
+  await member.participate(challenge, { ticks: { [challenge.items[0].id]: { photoId } } });
+  await member.participate(challenge, { run: 0, state: 'active', doneItemIds: [] });
+  const kept = async () =>
+    Object.values((await member.api('GET', '/participations')).results[0].runs[0].ticks)[0];
+  await page.goto(`/challenge/${challenge.id}/journal`);
+  const remove = button(page, 'Remove photo: Step 1, Sat 1 Mar 2025');
+  await remove.click();
+  await button(page, 'Undo').click();
+  await remove.click();
+  await eventually(async () => assert.deepEqual(await kept(), { done: true, day: '2025-03-01', note: '' }));
 });

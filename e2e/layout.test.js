@@ -49,16 +49,16 @@ test('a title of two lines stays clear of the sync line', async () => {
 /** The first item has one entry, on Tuesday. */
 async function onChecklist(items, amount, device) {
   const member = await product.member();
-  const challenge = await member.makeChallenge({ title: 'Trial', items });
+  const challenge = await member.makeChallenge({ title: 'Trial', items, startOn: june(9) });
   await member.log(challenge, 0, { day: june(9), amount });
   const page = await clock.device(product, member, device);
   await openChecklist(page, 'Trial');
   return page;
 }
 
-test('an amount’s row is named by all that it shows, and a figure too long for its bar is listed', async () => {
+test('in large text a total’s page is accessible, and a figure too long for its bar is listed', async () => {
   const page = await onChecklist([{ text: 'Run', target: 1000, unit: 'km' }], 17.25, ENLARGED);
-  await button(page, 'Log Run, 17.25 of 1,000 km').waitFor();
+  await sees(page, '17.25 of 1,000 km');
   await assertAccessible(page);
   await button(page, 'Progress').click();
   await sees(page, 'Tue 17.25');

@@ -58,7 +58,7 @@ test('a month of three runs a week, with a week off, keeps its streak and ends o
   await button(page, 'Plan').click();
   await radio(page, 'Times a week').click();
   await field(page, 'Finish by').fill(june(28));
-  await sees(page, 'On track for 28 June');
+  await sees(page, /^On track for 28 June · /);
   await assertAccessible(page);
   await button(page, 'Save').click();
 
@@ -83,7 +83,12 @@ test('a month of three runs a week, with a week off, keeps its streak and ends o
     const weeks = Math.floor(done.length / 3);
     const away = date >= 15 && date <= 21;
     await sees(page, away ? 'Paused' : `${thisWeek.length} of 3 this week`);
-    assert.deepEqual(await text(page, /streak$/).allInnerTexts(), weeks > 0 ? [`${weeks}-week streak`] : []);
+    await eventually(async () =>
+      assert.deepEqual(
+        await text(page, /streak$/).allInnerTexts(),
+        weeks > 0 ? [`${weeks}-week streak`] : [],
+      ),
+    );
     const pace = away || date === 33 ? [] : [`On track for ${date < 22 ? '28 June' : '5 July'}`];
     await eventually(async () =>
       assert.deepEqual(await text(page, /^On track|behind$/).allInnerTexts(), pace),
@@ -93,7 +98,7 @@ test('a month of three runs a week, with a week off, keeps its streak and ends o
   await button(page, 'Progress').click();
   await group(page, 'Current streak: 4 weeks').waitFor();
   await button(page, 'Previous month').click();
-  await sees(page, '10 ticks on 10 days, 7 paused');
+  await sees(page, '10 days done, 7 paused');
   assert.deepEqual(await namedDays(page, 'paused'), [15, 16, 17, 18, 19, 20, 21]);
   await assertAccessible(page);
   await button(page, 'Back').click();
@@ -119,7 +124,7 @@ test('missed days show in a week from Sunday, until a pause is stretched over th
   await button(page, 'Progress').click();
   await group(page, 'Current streak: 1 day').waitFor();
   assert.deepEqual(await namedDays(page, 'missed'), [8, 10]);
-  assert.equal((await group(page, 'Week').innerText()).match(/^[A-Z]$/gm).join(''), 'SMTWTFS');
+  assert.equal((await group(page, 'Calendar').innerText()).match(/^[A-Z]$/gm).join(''), 'SMTWTFS');
 
   await button(page, 'Back').click();
   await button(page, 'More').click();
@@ -133,13 +138,13 @@ test('missed days show in a week from Sunday, until a pause is stretched over th
 test('past its date, a month with one slip moves the date or finishes at 30 of 31', async () => {
   const dates = Array.from({ length: 30 }, (_, index) => index + 1);
   const { page, wakeOn, stored } = await onChecklist(34, 31, { dates, startOn: june(1), finishBy: june(31) });
-  await button(page, 'Move the date').click();
+  await button(page, 'Move the date: Runs').click();
   await radio(page, '7 days').click();
   await button(page, 'Save').click();
-  await seesNo(page, 'Finish here');
+  await seesNo(page, 'Finish with 30 of 31');
 
   await wakeOn(41);
-  await button(page, 'Finish here').click();
+  await button(page, 'Finish with 30 of 31: Runs').click();
   await button(page.getByRole('dialog', { name: 'Finish with 30 of 31?' }), 'Finish').click();
   await group(page.getByRole('dialog'), 'Ticked, 1 skipped: 30 of 31').waitFor();
   await button(page, 'Done').click();

@@ -1,16 +1,22 @@
+import { memo, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
 import { Text } from '#/components/Text';
 import { useTextScale } from '#/styles/fonts';
-import { useColours } from '#/styles/theme';
+import { themedStyles, useColours } from '#/styles/theme';
+import { corners } from '#/styles/tokens';
 
-const RADIUS = 45;
+// In hundredths of the ring's width.
+const THICKNESS = 9;
+const RADIUS = (100 - THICKNESS) / 2;
 const AROUND = 2 * Math.PI * RADIUS;
 
 /** The percentage on an ink disc, inside a ring that fills clockwise. It grows with the text in it. */
 export function ProgressRing({ percent, large }) {
-  const { ink, track } = useColours();
+  const styles = useStyles();
   const size = (large ? 116 : 80) * Math.max(1, useTextScale());
+  // The arc costs more than all the rest, so it follows a frame behind the number.
+  const drawn = useDeferredValue(percent, 0);
   return (
     <View
       accessible
@@ -19,31 +25,39 @@ export function ProgressRing({ percent, large }) {
       aria-valuemin={0}
       aria-valuemax={100}
       aria-valuenow={percent}
-      style={[styles.ring, { width: size, height: size }]}
+      style={[styles.centred, { width: size, height: size }]}
     >
-      <Svg aria-hidden width={size} height={size} viewBox="0 0 100 100" fill="none" strokeWidth={9}>
-        <Circle cx={50} cy={50} r={RADIUS} stroke={track} />
-        {percent > 0 && (
-          <Circle
-            cx={50}
-            cy={50}
-            r={RADIUS}
-            stroke={ink}
-            strokeLinecap="round"
-            strokeDasharray={`${(AROUND * percent) / 100} ${AROUND}`}
-            transform="rotate(-90 50 50)"
-          />
-        )}
-        <Circle cx={50} cy={50} r={34} fill={ink} />
-      </Svg>
-      <Text variant={large ? 'title' : 'heading'} tone="onInk" style={styles.number}>
-        {`${percent}%`}
-      </Text>
+      <View style={[StyleSheet.absoluteFill, styles.track, { borderWidth: (size * THICKNESS) / 100 }]} />
+      {drawn > 0 && <Arc percent={drawn} size={size} />}
+      <View style={[styles.centred, styles.disc]}>
+        <Text variant={large ? 'title' : 'heading'} tone="onInk">
+          {`${percent}%`}
+        </Text>
+      </View>
     </View>
   );
 }
 
-const styles = StyleSheet.create({
-  ring: { alignItems: 'center', justifyContent: 'center' },
-  number: { position: 'absolute' },
+const Arc = memo(function Arc({ percent, size }) {
+  return (
+    <Svg aria-hidden width={size} height={size} viewBox="0 0 100 100" style={StyleSheet.absoluteFill}>
+      <Circle
+        cx={50}
+        cy={50}
+        r={RADIUS}
+        fill="none"
+        stroke={useColours().ink}
+        strokeWidth={THICKNESS}
+        strokeLinecap="round"
+        strokeDasharray={`${(AROUND * percent) / 100} ${AROUND}`}
+        transform="rotate(-90 50 50)"
+      />
+    </Svg>
+  );
 });
+
+const useStyles = themedStyles((colours) => ({
+  centred: { alignItems: 'center', justifyContent: 'center' },
+  track: { borderRadius: corners.round, borderColor: colours.track },
+  disc: { width: '68%', height: '68%', borderRadius: corners.round, backgroundColor: colours.ink },
+}));

@@ -49,7 +49,7 @@ test('a plan is refused beside its field until it makes sense, and is saved offl
   await press('Save');
   await screen.findByText('A week has room for at most 7 times.');
   fireEvent.changeText(screen.getByLabelText('Days each week'), ' ３ ');
-  await press('Fewer');
+  await press('Fewer days');
   await press('Tomorrow', 'radio');
   await press('30 days', 'radio');
   await press('Save');
@@ -178,4 +178,23 @@ test('"Not done" offers Undo, which brings back the day', async () => {
   await screen.findByText('0%');
   await press('Undo');
   expect((await stored()).ticks[challenge.items[0].id]).toMatchObject({ done: true, day: day(-1) });
+});
+
+test('a new rhythm begins today, unless it is chosen for past days too', async () => {
+  const { screen, press, stored, open } = await onChecklist(9, [-4, -2], { rhythm: { every: 2 } });
+  await open();
+  await press('Plan');
+  await press('Every day', 'radio');
+  await press('Strict', 'switch');
+  await press('Save');
+  expect(await stored()).toMatchObject({ rhythm: DAILY, rhythmFrom: day(0), strict: true });
+  expect(screen.getByText('Due today')).toBeOnTheScreen();
+
+  await press('Plan');
+  await press('Every few days', 'radio');
+  await press('More days');
+  await press('For past days too', 'switch');
+  await press('Save');
+  const { rhythm, rhythmFrom, rhythms } = await stored();
+  expect([rhythm, rhythmFrom, rhythms]).toEqual([{ every: 3 }, null, undefined]);
 });

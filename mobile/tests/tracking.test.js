@@ -161,7 +161,7 @@ test('open charts give way when the owner deletes the challenge, and it can be d
   const { screen, fireEvent, device } = await phone.signIn(friend);
   fireEvent.press(await screen.findByRole('button', { name: 'Shared' }));
   fireEvent.press(await screen.findByRole('button', { name: 'Progress' }));
-  await screen.findByLabelText('Heat map of streaks: 1 day, 1 May 2024');
+  await screen.findByLabelText(/^Line from 0 to 1, 1 May 2024/);
 
   await owner.api('DELETE', `/challenges/${challenge.id}`);
   await device.syncNow();

@@ -49,15 +49,17 @@ const roomWords = ({ count, goal, unit }, region) =>
   `${formatAmount(Math.abs(addAmounts(goal, -count)), unit, region)} ${count > goal ? 'over' : 'left'}`;
 
 // `words.goal` says an item back, `size` is for a list of challenges, `count` takes what `count` gives, and
-// `today` takes the same for one day, whose count is undefined until it has an entry.
+// `today` takes the same for one day, whose count is undefined until it has an entry. `figure` labels the whole count,
+// and `line` is the title of its chart.
 
-const TICKS = { verb: 'Tick', did: 'Ticked', nouns: ['tick'], nothing: 'No ticks' };
+const TICKS = { verb: 'Tick', did: 'Ticked', nouns: ['tick'], nothing: 'No ticks', line: 'Running total' };
 const ENTRIES = {
   verb: 'Log',
   did: 'Logged',
   nouns: ['entry', 'entries'],
   nothing: 'Nothing logged',
   figure: 'Logged',
+  line: 'Running total',
   question: 'Amount',
 };
 const IN_DAYS = { figure: 'Done', size: ({ days }) => countOf(days, 'day'), count: shareWords };
@@ -100,7 +102,7 @@ export const AMOUNT = {
     noun: 'an amount',
     count: shareWords,
     goal: ({ target, unit }, region) => `Target: ${formatAmount(target, unit, region)}`,
-    size: ({ target, unit }, region) => `${formatAmount(target, unit, region)} to reach`,
+    size: ({ target, unit }, region) => `${unit ? '' : 'A total of '}${formatAmount(target, unit, region)}`,
   },
 };
 
@@ -144,8 +146,10 @@ export const DAILY_LIMIT = {
         return goal > 0 ? `At most ${formatAmount(goal, unit, region)} today` : 'Not logged today';
       return count === 0 ? 'None today' : `${roomWords({ count, goal, unit }, region)} today`;
     },
-    goal: ({ days, target, unit }, region) =>
-      `At most ${formatAmount(target, unit, region)} a day for ${days} days`,
+    goal({ days, target, unit }, region) {
+      if (target > 0) return `At most ${formatAmount(target, unit, region)} a day for ${days} days`;
+      return `${unit && !dimensionOf(unit) ? `No ${unit}` : 'None at all'} for ${days} days`;
+    },
   },
 };
 
@@ -164,6 +168,7 @@ export const LIMIT = {
     choice: 'A limit',
     noun: 'a limit',
     figure: 'Limit',
+    line: 'Against the limit',
     count: roomWords,
     lags: 'over pace',
     leads: 'under pace',
@@ -194,6 +199,9 @@ export const READING = {
     choice: 'From here to there',
     noun: 'a reading',
     figure: 'So far',
+    nouns: ['reading'],
+    nothing: 'No readings',
+    line: 'Readings',
     question: 'Where are you now?',
     count({ count, ...way }, region, { from, target }) {
       const share = shareWords({ ...way, count: Math.max(0, count) }, region);
@@ -236,7 +244,7 @@ export const asksAmount = (item) => Boolean(kindOf(item).asksAmount);
 export const isTickedByHand = (kind) => !kind.reachedOn;
 
 /** Stands for the kind of a list whose items cannot be added up. */
-export const MIXED = { takesEntries: true, words: { ...ENTRIES, figure: 'Items done' } };
+export const MIXED = { takesEntries: true, words: { ...ENTRIES, figure: 'Done' } };
 
 /** The kind that all the items are, in one unit, or else MIXED. Daily kinds all count in days, and readings do not add up. */
 export function measureOf(items) {

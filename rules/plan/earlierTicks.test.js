@@ -1,8 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { newChallenge } from '../challenge/challenge.js';
-import { earlierTicks } from './earlierTicks.js';
+import { earlierTicks, fillDays, isUndated, tickFirst } from './earlierTicks.js';
 import { applyParticipationWrite, newParticipation } from '../tracking/participation.js';
+import { EVERY_DAY, june, lived } from '../views/lived.fixture.js';
 import { standingOn } from './standing.js';
 
 const TODAY = '2026-06-10';
@@ -48,5 +49,40 @@ test('an item that is counted, gone or unticked since is left alone', () => {
   const participation = started({ ticks: { b: { done: false } } });
   assert.deepEqual(earlierTicks(challenge, participation, ['a', 'b', 'daily', 'gone'], WHEN).days, [
     ['a', '2026-06-09'],
+  ]);
+});
+
+test('the first items that are left are ticked with no day to show, even one that was unticked', () => {
+  const participation = started({ ticks: { a: { done: true, day: TODAY }, b: { done: false } } });
+  const { days, plan } = tickFirst(challenge, participation, 1, WHEN);
+  assert.deepEqual(days, [['b', '2026-06-09']]);
+  const after = write(participation, plan);
+  assert.deepEqual([isUndated(after, days[0][1]), isUndated(after, TODAY)], [true, false]);
+  assert.equal(isUndated(participation, days[0][1]), false);
+});
+
+test('past days are filled at each one’s number, and those that are answered stay', () => {
+  const plank = { kind: 'dailyAmount', days: 4, target: 20, step: 5, unit: 's' };
+  const plan = { rhythm: EVERY_DAY, startOn: june(5), misses: { [june(1)]: {} } };
+  const run = lived({ plank }, [['plank', 3, 25]], plan);
+  const filled = fillDays(run.challenge, run.participation, { from: june(1), to: june(9) }, WHEN);
+  assert.deepEqual(
+    filled.entries.map(({ day, amount }) => [day, amount]),
+    [
+      [june(2), 20],
+      [june(4), 30],
+      [june(5), 35],
+    ],
+  );
+  assert.deepEqual([filled.dayCount, filled.plan], [3, { startOn: june(1) }]);
+});
+
+test('a list gets one item on each due day that has none', () => {
+  const plan = { rhythm: { weekdays: [1, 3, 5] }, ticks: { b: { done: true, day: june(3) } } };
+  const run = lived({ a: {}, b: {}, c: {} }, [], plan);
+  const { days } = fillDays(run.challenge, run.participation, { from: june(1), to: june(9) }, WHEN);
+  assert.deepEqual(days, [
+    ['a', june(1)],
+    ['c', june(5)],
   ]);
 });

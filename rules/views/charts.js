@@ -3,7 +3,11 @@ import { addDays, addMonths, dayFromNumber, dayNumber, daysBetween, daysFrom, st
 import { datesOf, judgeRun } from '../plan/judgement.js';
 import { standingOf } from '../plan/standing.js';
 import { streaksOf } from '../plan/streaks.js';
+import { daysIn, hasDay } from '../tracking/daySets.js';
+import { tickedDays } from '../tracking/doneDays.js';
 import { doneIdsOf } from '../tracking/runs.js';
+import { countOnDay } from '../tracking/terms.js';
+import { fitTotal, isMetOn, totalOf } from '../tracking/totals.js';
 
 /** How long a streak must have lasted to reach each shade of the heat map. */
 export const STREAK_SHADES = [1, 2, 3, 7];
@@ -12,16 +16,41 @@ const plainSteps = (run) =>
   doneIdsOf(run.ticks).map((itemId) => ({ day: run.ticks[itemId].day, count: 1, gain: 1 }));
 
 /**
- * What every chart draws from. It covers the run's `dates`, and further where ticks lie outside them. The charts
- * open at `openingDay`. `steps` are those of `stepsOf`, without which each tick is one.
+ * A run's days, which is all that a calendar needs, without reading an entry. It covers the run's `dates`, and
+ * further where ticks or entries lie outside them. The charts open at `openingDay`.
  */
-export function tickHistory(run, when, steps = plainSteps(run)) {
+export function runHistory(run, when) {
   const judgement = judgeRun(run, when);
-  const days = judgement.done.map(dayFromNumber);
   const dates = datesOf(judgement);
+  const logged = {};
+  for (const { months } of Object.values(run.totals ?? {})) {
+    for (const month in months) logged[month] |= months[month];
+  }
+  const months = Object.keys(logged).sort();
+  const active = [
+    ...[months[0], months.at(-1)].flatMap((month) => (month ? daysIn({ [month]: logged[month] }) : [])),
+    ...tickedDays(run),
+  ].sort();
+  const bounds = [...(dates.first > when.day ? [when.day] : [dates.first, dates.last]), ...active].sort();
+  const lastDay = bounds.at(-1);
+  return {
+    judgement,
+    dates,
+    logged,
+    firstDay: bounds[0],
+    lastDay,
+    openingDay: run.rhythm ? lastDay : (active.at(-1) ?? lastDay),
+    weekStart: when.weekStart,
+    hasRhythm: Boolean(run.rhythm),
+  };
+}
+
+/** The same with what each day holds, for the other charts. Without the `steps` of `stepsOf`, each tick is one. */
+export function tickHistory(run, when, steps = plainSteps(run)) {
+  const history = runHistory(run, when);
+  const { judgement } = history;
+  const days = judgement.done.map(dayFromNumber);
   const activeDays = [...new Set([...days, ...steps.map(({ day }) => day)])].sort();
-  const bounds = [...(dates.first > when.day ? [when.day] : [dates.first, dates.last]), ...activeDays].sort();
-  const [firstDay, lastDay] = [bounds[0], bounds.at(-1)];
   const { lengths } = streaksOf(judgement);
   const byDay = new Map(activeDays.map((day) => [day, { count: 0, streak: Number(day > when.day) }]));
   days.forEach((day, index) => Object.assign(byDay.get(day), { streak: Math.max(1, lengths[index]) }));
@@ -30,34 +59,23 @@ export function tickHistory(run, when, steps = plainSteps(run)) {
     byDay.get(day).count = addAmounts(byDay.get(day).count, count);
     gains.set(day, gains.get(day) + gain);
   }
-  return {
-    judgement,
-    dates,
-    byDay,
-    gains,
-    firstDay,
-    lastDay,
-    openingDay: run.rhythm ? lastDay : (activeDays.at(-1) ?? lastDay),
-    weekStart: when.weekStart,
-    hasRhythm: Boolean(run.rhythm),
-    tickCount: steps.length,
-    standing: standingOf(run, judgement),
-  };
+  return { ...history, byDay, gains, standing: standingOf(run, judgement) };
 }
 
-const dayOf = ({ byDay, judgement }, day) => ({
+const dayOf = ({ byDay, logged, judgement }, day) => ({
   day,
   kind: judgement.kindOf(dayNumber(day)),
+  logged: hasDay(logged, day),
   count: 0,
   streak: 0,
-  ...byDay.get(day),
+  ...byDay?.get(day),
 });
 
 const countKind = (days, wanted) => days.filter(({ kind }) => kind === wanted).length;
 
 export const tally = (days) => ({
   ticks: days.reduce((sum, { count }) => addAmounts(sum, count), 0),
-  days: days.filter(({ count }) => count > 0).length,
+  done: countKind(days, 'done'),
   partial: countKind(days, 'partial'),
   missed: countKind(days, 'missed'),
   paused: countKind(days, 'paused'),
@@ -70,6 +88,48 @@ export const monthOf = (history, first) => ({
   blanks: daysBetween(startOfWeek(first, history.weekStart), first),
   days: daysFrom(first, daysBetween(first, addMonths(first, 1))).map((day) => dayOf(history, day)),
 });
+
+/** `days` as one daily amount or limit has them: each one's `count`, its `number`, and whether it was `met`. */
+export function withNumbers(days, item, participation) {
+  const total = fitTotal(totalOf(participation, item.id), item);
+  return days.map(({ day, kind }) => {
+    const { count, goal } = countOnDay(total, day);
+    return {
+      day,
+      kind,
+      count: count ?? 0,
+      logged: count !== undefined,
+      number: goal,
+      met: isMetOn(total, day),
+    };
+  });
+}
+
+/** The twelve months from the one that begins on `first`, each with its `count`. */
+export function yearOf({ byDay }, first) {
+  const counts = new Map(Array.from({ length: 12 }, (_, index) => [addMonths(first, index), 0]));
+  for (const [day, { count }] of byDay) {
+    const month = `${day.slice(0, 7)}-01`;
+    if (counts.has(month)) counts.set(month, addAmounts(counts.get(month), count));
+  }
+  return Array.from(counts, ([day, count]) => ({ day, count }));
+}
+
+/** A year of the run at most, and of the days to come only as many as leave the rest easy to see. */
+const [MOST_WEEKS, MOST_WEEKS_WITH_FUTURE] = [53, 26];
+
+/** The run's latest days, and those until `finishBy`, in whole weeks. The days that fill those up are not `within`. */
+export function weeksOfRun(history, finishBy) {
+  const { firstDay, lastDay, weekStart } = history;
+  const end = finishBy > lastDay ? finishBy : lastDay;
+  const lived = Math.min(MOST_WEEKS, spanOf(history).weeks);
+  const planned = Math.min(MOST_WEEKS_WITH_FUTURE, spanOf({ ...history, lastDay: end }).weeks);
+  const first = addDays(startOfWeek(lastDay, weekStart), 7 - lived * 7);
+  return daysFrom(first, Math.max(lived, planned) * 7).map((day) => ({
+    ...dayOf(history, day),
+    within: day >= firstDay && day <= end,
+  }));
+}
 
 /** How many months and how many weeks the history touches, in all or from `firstDay` on. */
 export function spanOf(history, firstDay = history.firstDay) {
@@ -102,19 +162,32 @@ export function heatMap(history, { weeks, pagesBack }) {
 }
 
 /**
- * The corners of the running total. `x` goes from 0, as the first day begins, to 1, as the last one
- * ends. The line climbs through each day that has ticks, and is level through the others.
+ * The corners of the running total. `x` goes from 0, as the first day begins, to 1, as the day `end` ends. The line
+ * climbs through each day that has ticks, and is level through the others. Readings are joined straight.
  */
-export function runningTotal({ gains, firstDay, lastDay }) {
-  const length = daysBetween(firstDay, lastDay) + 1;
+export function runningTotal({ gains, firstDay, lastDay, measure }, end = lastDay) {
+  const length = daysBetween(firstDay, end) + 1;
   const corners = new Map([[0, 0]]);
   let total = 0;
   for (const [day, gain] of gains) {
     const index = daysBetween(firstDay, day);
-    corners.set(index, total);
+    if (measure?.keeps !== 'latest') corners.set(index, total);
     total += gain;
     corners.set(index + 1, total);
   }
-  corners.set(length, total);
+  corners.set(daysBetween(firstDay, lastDay) + 1, total);
   return Array.from(corners, ([index, sum]) => ({ x: index / length, total: sum }));
+}
+
+/** More would be finer than a phone can draw. */
+const MOST_EXPECTED_CORNERS = 120;
+
+/** Where the running total should be, on the same scale. `shareOn` is what `expectedShareOf` gives. */
+export function expectedTotal({ firstDay, goal }, shareOn, end) {
+  const length = daysBetween(firstDay, end) + 1;
+  const count = Math.min(length, MOST_EXPECTED_CORNERS);
+  return Array.from({ length: count + 1 }, (_, corner) => {
+    const index = Math.round((corner * length) / count);
+    return { x: index / length, total: goal * shareOn(dayNumber(firstDay) + index) };
+  });
 }

@@ -105,7 +105,13 @@ test('over two years, the pages of each chart hold every tick', () => {
     );
     const inHeatMap = times(Math.ceil(weeks / 20), (pagesBack) => heatMap(history, { weeks: 20, pagesBack }));
     const shaded = inHeatMap.flat().filter(({ shade }) => shade > 0);
-    const expected = { ticks: days.length, days: new Set(days).size, partial: 0, missed: 0, paused: 0 };
+    const expected = {
+      ticks: days.length,
+      done: new Set(days.filter((day) => day <= '2028-07-01')).size,
+      partial: 0,
+      missed: 0,
+      paused: 0,
+    };
     assert.deepEqual(tally(inMonths.flat()), expected);
     assert.deepEqual(tally(inWeeks.flat()), expected);
     assert.deepEqual(new Set(shaded.map(({ day }) => day)), new Set(days));

@@ -1,16 +1,19 @@
+import { formatAmount } from '../amounts.js';
 import { goesByTitle } from '../challenge/items.js';
-import { isTickedByHand, kindNamed } from '../challenge/kinds.js';
+import { isTickedByHand, kindNamed, kindOf } from '../challenge/kinds.js';
+import { isUndated } from '../plan/earlierTicks.js';
 import { listedEntries } from '../tracking/entries.js';
 import { ticksWithKeptNotes } from '../tracking/notes.js';
 import { isKeptAsRun } from '../tracking/participation.js';
-import { totalOf } from '../tracking/totals.js';
+import { entryDays, totalOf } from '../tracking/totals.js';
+import { dimensionOf } from '../units.js';
 
 /**
  * Everything that a member did or wrote in a challenge, the latest run first and within it the latest day. Each
  * line is `{ key, run, itemId, item, day, note, photoId }`, with its `entry` or its tick's `done` and `skipped`.
  * A day that the member said they `missed` has no item.
  * `day` is null for what is not done, and `item` is missing once its owner has removed it.
- * `unnamed` says that the item goes by the challenge's title.
+ * `unnamed` says that the item needs no naming, and `undated` that its true day is not known.
  */
 export function journalOf(participation, challenge, entries) {
   const items = new Map(challenge?.items.map((item) => [item.id, item]));
@@ -32,6 +35,7 @@ export function journalOf(participation, challenge, entries) {
         done,
         day: done ? (tick.formerDay ?? tick.day) : null,
         note,
+        undated: tick.done && isUndated(run, tick.day),
       };
     });
     const logged = listedEntries(participation, entries, run === participation ? undefined : number).map(
@@ -51,7 +55,7 @@ export function journalOf(participation, challenge, entries) {
       ...line,
       run: number,
       item: items.get(line.itemId),
-      unnamed: goesByTitle(items.get(line.itemId), challenge),
+      unnamed: items.size === 1 || goesByTitle(items.get(line.itemId), challenge),
     }));
     const dayOf = ({ day }) => day ?? '';
     const inOrder = (a, b) =>
@@ -61,6 +65,36 @@ export function journalOf(participation, challenge, entries) {
   }
 
   return runs.flatMap(linesOf).reverse();
+}
+
+/** The top of the present run's journal, for which only the entries of its last `dayCount` days are put in order. */
+export function latestLines(participation, challenge, entries, dayCount) {
+  const lastDays = challenge.items.flatMap(({ id }) =>
+    entryDays(totalOf(participation, id)).slice(-dayCount),
+  );
+  const [from = ''] = [...new Set(lastDays)].sort().slice(-dayCount);
+  const recent = entries.filter(({ day }) => day >= from);
+  return journalOf(participation, challenge, recent).filter(
+    ({ run, day }) => day && run === participation.runs.length,
+  );
+}
+
+/** A line's `title`, and the `note` beneath it. One of something goes by its note, as a book does by its name. */
+export function wordsOfLine({ item, entry, missed, note, unnamed }, region) {
+  if (missed) return { title: 'Missed', note };
+  const name = item?.text ?? 'An item that is no longer available';
+  const kind = kindOf(item ?? {});
+  if (!entry || (item ? !kind.asksAmount : entry.amount === 1)) return { title: name, note };
+  const unit = item?.unit;
+  if (entry.amount === 1 && note && !dimensionOf(unit) && kind.keeps !== 'latest') {
+    const [title, ...rest] = note.split('\n');
+    return { title, note: rest.join('\n').trim() };
+  }
+  const amount = (shown) =>
+    entry.amount === 0 && kind.isCeiling ? 'None' : formatAmount(entry.amount, shown, region);
+  if (item && unnamed) return { title: amount(unit), note };
+  const namesUnit = unit && !dimensionOf(unit) && name.toLowerCase().includes(unit.toLowerCase());
+  return { title: `${name}: ${amount(namesUnit ? '' : unit)}`, note };
 }
 
 /** The present run's first and last photo, or null with fewer than two. */

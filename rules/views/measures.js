@@ -1,5 +1,5 @@
 import { addAmounts } from '../addAmounts.js';
-import { isDaily, isTickedByHand, kindNamed, kindOf, measureOf } from '../challenge/kinds.js';
+import { isDaily, isTickedByHand, kindNamed, kindOf, measureOf, MIXED } from '../challenge/kinds.js';
 import { countOf } from '../text.js';
 import { doneDays } from '../tracking/doneDays.js';
 import { isSettled } from '../tracking/progress.js';
@@ -39,18 +39,19 @@ export function countOfDays(items, participation) {
   return { count, goal: Math.max(count + Math.max(0, ...left), ...items.map((item) => item.days)) };
 }
 
-/** The whole challenge: "12 of 30", "63.4 of 100 km" or "23 of 75 days". */
+/** The whole challenge: "12 of 30", "63.4 of 100 km" or "23 of 75 days". A mixed list goes by its days until they are done. */
 export function describeCount({ items }, participation, region) {
   const measure = measureOf(items);
-  if (measure.isDaily) {
-    const { count, goal } = countOfDays(items, participation);
-    return `${Math.min(count, goal)} of ${goal} days`;
+  const daily = items.filter(isDaily);
+  if (daily.length > 0) {
+    const { count, goal } = countOfDays(daily, participation);
+    if (measure.isDaily || count < goal) return `${Math.min(count, goal)} of ${goal} days`;
   }
   if (measure.asksAmount) return measure.words.count(sumOfAmounts(items, participation), region, items[0]);
-  return `${participation.doneItemIds.length} of ${items.length}`;
+  return `${participation.doneItemIds.length} of ${items.length}${measure === MIXED ? ' goals' : ''}`;
 }
 
-/** "3 of 5 today" while there are several daily items to tick, or one among other things. Otherwise the whole. */
+/** "3 of 5 today" while there are several daily items to tick, or the one's own words. Otherwise the whole. */
 export function describeToday(challenge, participation, day, region) {
   const isMet = ({ id }) => isMetOn(totalOf(participation, id), day);
   const daily = challenge.items.filter(
@@ -62,9 +63,11 @@ export function describeToday(challenge, participation, day, region) {
     !(participation.startOn > day) &&
     !(participation.finishBy < day);
   if (!isGoing || daily.length === 0) return describeCount(challenge, participation, region);
-  const ownWords = daily.length === 1 && describeItemToday(daily[0], participation, day, region);
-  if (ownWords || challenge.items.length === 1)
-    return ownWords || describeCount(challenge, participation, region);
+  if (daily.length === 1)
+    return (
+      describeItemToday(daily[0], participation, day, region) ??
+      describeCount(challenge, participation, region)
+    );
   return `${daily.filter(isMet).length} of ${daily.length} today`;
 }
 
@@ -86,7 +89,7 @@ export function describeHeld({ ticks = {}, totals = {} }) {
     .join(' and ');
 }
 
-/** "30 items", "75 days" or "100 km to reach", from what a list of challenges has. */
+/** "30 items", "75 days" or "100 km", from what a list of challenges has. */
 export function describeSize({ itemCount, goal }, region) {
   return goal ? kindOf(goal).words.size(goal, region) : countOf(itemCount, 'item');
 }

@@ -1,51 +1,12 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { BRITISH, formatAmount } from '../amounts.js';
-import { newChallenge } from '../challenge/challenge.js';
 import { sectionsOf, withItemAdded } from '../challenge/sections.js';
-import { nextItem } from '../plan/nextItem.js';
-import { forecastOf } from '../plan/pace.js';
-import { paceOf } from '../plan/paceWords.js';
-import { applyEntryWrite, countEntry } from '../tracking/entries.js';
-import { applyParticipationWrite, newParticipation } from '../tracking/participation.js';
-import { runningTotal, tally, tickHistory, weekOf } from './charts.js';
-import { stepsOf } from './chartSteps.js';
-import { describeCount, describeHeld, describeToday } from './measures.js';
-
-const june = (date) => `2026-06-${String(date).padStart(2, '0')}`;
-const at = Date.parse('2026-06-01T08:00Z');
-const EVERY_DAY = { weekdays: [0, 1, 2, 3, 4, 5, 6] };
+import { runningTotal, tally, weekOf } from './charts.js';
+import { EVERY_DAY, june, lived } from './lived.fixture.js';
 
 const RUN = { run: { target: 100, unit: 'km' } };
 const TASKS = { read: { days: 5 }, walk: { days: 5 } };
-
-/** A challenge of `options` by item id, with each `[itemId, date, amount]` logged and `write` applied. */
-function lived(options, logs, write = {}) {
-  const items = Object.entries(options).map(([id, each]) => ({ id, text: id, ...each }));
-  const challenge = newChallenge({ id: 'c', title: 'Test', items }, { at });
-  const fresh = newParticipation({ id: 'p', challengeId: 'c', challenge, at });
-  let participation = applyParticipationWrite(fresh, write, challenge, at + 1);
-  const entries = logs.map(([itemId, date, amount], id) => {
-    const body = { challengeId: 'c', itemId, day: june(date), amount };
-    const after = applyEntryWrite(undefined, body, { id: String(id), participation, challenge, at: at + 2 });
-    participation = countEntry(participation, challenge, { after });
-    return after;
-  });
-  const when = (date) => ({ day: june(date), weekStart: 1 });
-  return {
-    whole: describeCount(challenge, participation, BRITISH),
-    held: describeHeld(participation),
-    today: (date) => describeToday(challenge, participation, june(date), BRITISH),
-    next: (date) => nextItem(challenge, participation, june(date))?.id,
-    pace: (date) => paceOf(challenge, participation, when(date), BRITISH).words,
-    detail: (date) => paceOf(challenge, participation, when(date), BRITISH).detail,
-    forecast: (date) => forecastOf(challenge, participation, when(date)),
-    history(date) {
-      const { steps, ...scale } = stepsOf(challenge, participation, entries);
-      return { ...tickHistory(participation, when(date), steps), ...scale };
-    },
-  };
-}
 
 const logsOf = (itemId, ...dates) => dates.map((date) => [itemId, date]);
 
@@ -60,7 +21,7 @@ test('a total is told in its unit, and may pass its target', () => {
   assert.equal(lived(RUN, [['run', 1, 105]]).whole, '105 of 100 km');
   assert.equal(lived({ save: { target: 1378, unit: '£' } }, [['save', 1, 6]]).today(1), '£6 of £1,378');
   assert.equal(lived({ ...RUN, walk: RUN.run }, [['run', 1, 250]]).whole, '100 of 200 km');
-  assert.equal(lived({ ...RUN, swim: { target: 9, unit: 'm' } }, [['run', 1, 100]]).whole, '1 of 2');
+  assert.equal(lived({ ...RUN, swim: { target: 9, unit: 'm' } }, [['run', 1, 100]]).whole, '1 of 2 goals');
 });
 
 test('one of a unit is singular only where that is sure', () => {
@@ -83,7 +44,7 @@ test('daily items are told by today, and come next until today has them', () => 
 test('a skipped daily item holds nothing up, and a finish with one stays honest', () => {
   const skipWalk = { ticks: { walk: { skipped: true } } };
   assert.equal(lived(TASKS, logsOf('read', 1, 2), skipWalk).whole, '2 of 5 days');
-  assert.equal(lived(TASKS, logsOf('read', 1, 2), skipWalk).today(2), '1 of 1 today');
+  assert.equal(lived(TASKS, logsOf('read', 1, 2), skipWalk).today(2), '2 of 5 days');
   assert.equal(lived(TASKS, [...logsOf('read', 1, 2, 3, 4, 5), ['walk', 1]], skipWalk).held, '6 ticks');
 });
 

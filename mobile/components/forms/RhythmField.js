@@ -70,7 +70,7 @@ function Count({ label: name, least, most, value, faulty, onChange }) {
       value={String(value)}
       faulty={faulty}
       inputStyle={styles.number}
-      leading={step('minus', 'Fewer', -1, count <= least)}
+      leading={step('minus', 'Fewer days', -1, count <= least)}
       trailing={step('plus', 'More days', 1, count >= most)}
       onChangeText={type}
     />

@@ -1,13 +1,14 @@
 import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { isSettledOn } from '@tracker/rules/tracking/progress';
-import { memo, useCallback, useLayoutEffect, useRef, useState } from 'react';
-import { FlatList, StyleSheet, useWindowDimensions } from 'react-native';
+import { useCallback, useLayoutEffect, useRef, useState } from 'react';
+import { FlatList, useWindowDimensions } from 'react-native';
+import { useShallow } from 'zustand/react/shallow';
 import { EmptyState } from '#/components/EmptyState';
-import { ChecklistRow } from '#/screens/logging/ChecklistRow';
 import { CountedRow } from '#/screens/logging/CountedRow';
 import { getRecords, useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
-import { toggleItem } from '#/stores/tracking/ticking';
+import { useRoomBelow } from './NextStep';
+import { PlainRow } from './PlainRow';
 import { SectionHeading } from './SectionHeading';
 import { useRows } from './useRows';
 
@@ -16,9 +17,6 @@ const SURELY_IN_VIEW = 0.4;
 
 /** The least that they take from it. */
 const LEAST_ABOVE_LIST = 170;
-
-/** The last row can scroll clear of Mark complete. */
-const ROOM_BELOW = 96;
 
 const AT_TOP = { offset: 0, drawnCount: 12 };
 
@@ -30,10 +28,14 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
   const list = useRef(null);
   const { rows, fold } = useRows(challengeId, hideTicked, query);
   const { height } = useWindowDimensions();
+  const today = useToday();
+  const plan = useRecords(useShallow(({ participations }) => startOf(participations[challengeId])));
+  const roomBelow = useRoomBelow();
   const [opening] = useState(() => {
-    const [participation, today] = [getRecords().participations[challengeId], useToday.getState()];
+    const participation = getRecords().participations[challengeId];
     const isNext = ({ item }) => item && !isSettledOn(participation, item.id, today);
-    return query ? AT_TOP : findOpening(rows, rows.find(isNext), height);
+    const next = rows.find((row) => row.belongsOn === today && isNext(row)) ?? rows.find(isNext);
+    return query ? AT_TOP : findOpening(rows, next, height, roomBelow);
   });
   const [seenTop, setSeenTop] = useState(false);
 
@@ -47,7 +49,7 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
   }, [query]);
 
   const renderRow = useCallback(
-    ({ item: { item, section, folded, length } }) => {
+    ({ item: { item, section, folded, length, belongsOn } }) => {
       if (section) {
         return (
           <SectionHeading
@@ -61,10 +63,10 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
       return takesEntries(item) ? (
         <CountedRow item={item} {...shared} />
       ) : (
-        <Row id={item.id} text={item.text} {...shared} />
+        <PlainRow id={item.id} text={item.text} {...{ today, plan, belongsOn }} {...shared} />
       );
     },
-    [challengeId, query, fold, disabled, onDetails],
+    [challengeId, query, fold, disabled, onDetails, today, plan],
   );
 
   return (
@@ -84,35 +86,17 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
       keyboardDismissMode="on-drag"
       ListEmptyComponent={query ? <EmptyState icon="search" message="No item has those words" /> : null}
       ListFooterComponent={footer}
-      contentContainerStyle={styles.content}
+      contentContainerStyle={{ paddingBottom: roomBelow }}
     />
   );
 }
 
+const startOf = ({ startOn, startedDay, startedAt } = {}) => ({ startOn, startedDay, startedAt });
+
 const layoutOf = (rows, index) => rows[index];
 
-const shownOf = ({ done, day, skipped, note, photoId } = {}) => ({
-  day: done ? day : null,
-  skipped: skipped === true,
-  note: note || null,
-  hasPhoto: Boolean(photoId),
-});
-
-/** A pull makes every tick a new object, and only those that look different are drawn again. */
-const DrawnRow = memo(ChecklistRow);
-
-const Row = memo(function Row({ challengeId, id, text, onDetails, ...look }) {
-  const tick = useRecords((records) => records.participations[challengeId]?.ticks[id]);
-  const today = useToday();
-  const toggle = useCallback(() => toggleItem(challengeId, { id, text }), [challengeId, id, text]);
-  const openDetails = useCallback(() => onDetails(id), [onDetails, id]);
-  return (
-    <DrawnRow {...{ text, today }} {...shownOf(tick)} onToggle={toggle} onDetails={openDetails} {...look} />
-  );
-});
-
 /** Where to scroll for the next item, with the one before it for context, and which rows that shows. */
-function findOpening(rows, next, windowHeight) {
+function findOpening(rows, next, windowHeight, roomBelow) {
   const endOf = (row) => (row ? row.offset + row.length : 0);
   const sure = windowHeight * SURELY_IN_VIEW;
   const most = windowHeight - LEAST_ABOVE_LIST;
@@ -123,7 +107,7 @@ function findOpening(rows, next, windowHeight) {
     offset = endOf(next) - before > sure ? next.offset : before;
   }
   // Near its end the list stops short of the offset, and shows earlier rows instead.
-  const top = Math.min(offset, endOf(rows.at(-1)) + ROOM_BELOW - most);
+  const top = Math.min(offset, endOf(rows.at(-1)) + roomBelow - most);
   const drawn = rows.filter((row) => endOf(row) > top && row.offset < offset + most);
   return {
     offset,
@@ -132,5 +116,3 @@ function findOpening(rows, next, windowHeight) {
     drawnCount: Math.max(1, drawn.length),
   };
 }
-
-const styles = StyleSheet.create({ content: { paddingBottom: ROOM_BELOW } });

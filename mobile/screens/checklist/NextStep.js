@@ -1,52 +1,59 @@
-import { pausesOn } from '@tracker/rules/plan/pauses';
-import { itemsLeft } from '@tracker/rules/tracking/progress';
 import { isAbandoned, isActive } from '@tracker/rules/tracking/states';
-import { StyleSheet, View } from 'react-native';
+import { memo, useDeferredValue } from 'react';
+import { View } from 'react-native';
 import { Button } from '#/components/Button';
 import { useContentWidth } from '#/hooks/useContentWidth';
+import { Decision } from '#/screens/home/Decision';
 import { resume } from '#/screens/plan/pausing';
 import { attempt } from '#/stores/attempt';
-import { actions, useRecords } from '#/stores/device';
-import { useToday } from '#/stores/today';
-import { space } from '#/styles/tokens';
+import { actions } from '#/stores/device';
+import { outlookOf } from '#/stores/home/outlooks';
+import { useTracked } from '#/stores/selectors';
+import { useWhen } from '#/stores/today';
+import { themedStyles } from '#/styles/theme';
+import { corners, shadows, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 
-function stepFor(participation, challenge, today) {
-  if (isAbandoned(participation)) return 'takeUp';
-  if (!challenge || !isActive(participation)) return null;
-  if (itemsLeft(participation, challenge.itemCount) === 0) return 'complete';
-  if (pausesOn(participation, today).length > 0) return 'resume';
-  return participation.finishBy < today ? 'overdue' : null;
+/** What a page leaves beneath its last row, to scroll that clear of what floats here. */
+export const useRoomBelow = () => (useLargeText() ? 340 : 112);
+
+/** Floats over the page, since a footer coming and going would move the rows. It follows a frame behind a tick. */
+export function NextStep({ challengeId, ...props }) {
+  const tracked = useDeferredValue(useTracked(challengeId), null);
+  return tracked?.challenge && <Step {...tracked} {...props} />;
 }
 
-/** Floats over the checklist, since a footer coming and going would move the rows. */
-export function NextStep({ challengeId, onFinish, onMoveDate }) {
+const Step = memo(function Step({ challenge, participation, onFinish, onSheet }) {
+  const styles = useStyles();
   const width = useContentWidth();
-  const largeText = useLargeText();
-  const today = useToday();
-  const step = useRecords(({ participations, challenges }) =>
-    stepFor(participations[challengeId], challenges[challengeId], today),
-  );
-  if (!step) return null;
-  const buttons = {
-    takeUp: [{ label: 'Resume', onPress: () => attempt(() => actions.start(challengeId)) }],
-    complete: [{ label: 'Mark complete', icon: 'trophy', onPress: onFinish }],
-    resume: [{ label: 'Resume', icon: 'play', onPress: () => resume(challengeId) }],
-    overdue: [
-      { label: largeText ? 'Extend' : 'Move the date', kind: 'soft', onPress: onMoveDate },
-      { label: largeText ? 'Finish' : 'Finish here', icon: !largeText && 'trophy', onPress: onFinish },
-    ],
-  };
+  const when = useWhen();
+  const { id } = challenge;
+  const only = (button) => <Button style={{ width }} {...button} />;
+  if (isAbandoned(participation))
+    return only({ label: 'Resume', onPress: () => attempt(() => actions.start(id)) });
+  if (!isActive(participation)) return null;
+  const outlook = outlookOf(participation, challenge, when);
+  if (outlook.ready) return only({ label: 'Mark complete', icon: 'trophy', onPress: () => onFinish(id) });
+  if (outlook.pause) return only({ label: 'Resume', icon: 'play', onPress: () => resume(id) });
   return (
-    <View style={[styles.row, { width }]}>
-      {buttons[step].map((button) => (
-        <Button key={button.label} style={styles.button} {...button} />
-      ))}
+    <View style={{ width }}>
+      <Decision
+        {...{ challenge, participation, outlook, when }}
+        style={styles.raised}
+        onFinish={() => onFinish(id)}
+        onMoveDate={() => onSheet('date')}
+      />
     </View>
   );
-}
-
-const styles = StyleSheet.create({
-  row: { flexDirection: 'row', gap: space.sm },
-  button: { flexGrow: 1, flexShrink: 1 },
 });
+
+const useStyles = themedStyles((colours) => ({
+  raised: {
+    marginVertical: 0,
+    paddingHorizontal: space.md,
+    paddingVertical: space.xs,
+    borderRadius: corners.card,
+    backgroundColor: colours.inset,
+    boxShadow: shadows.raised,
+  },
+}));

@@ -1,13 +1,14 @@
 import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { searchTermsOf, searchTextOf } from '@tracker/rules/challenge/searchText';
 import { sectionsOf } from '@tracker/rules/challenge/sections';
+import { datesOfItems } from '@tracker/rules/plan/nextItem';
 import { isSettled, isSettledOn } from '@tracker/rules/tracking/progress';
 import { useCallback, useMemo, useState } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { useContentWidth } from '#/hooks/useContentWidth';
 import { rowHeight } from '#/screens/logging/ChecklistRow';
 import { getRecords, useRecords } from '#/stores/device';
-import { useToday } from '#/stores/today';
+import { useToday, useWhen } from '#/stores/today';
 import { useTextScale } from '#/styles/fonts';
 import { useLargeText } from '#/styles/type';
 import { headingHeight } from './SectionHeading';
@@ -40,6 +41,7 @@ export function useRows(challengeId, hideTicked, query) {
   const hiddenIds = useHiddenIds(challengeId, hideTicked);
   const [folds, fold] = useFolds(challengeId, sections);
   const notedIds = useRecords(useShallow((records) => idsWithNotes(records.participations[challengeId])));
+  const dates = useDates(challengeId);
   const width = useContentWidth();
   const textScale = useTextScale();
   const largeText = useLargeText();
@@ -60,13 +62,29 @@ export function useRows(challengeId, hideTicked, query) {
       if (section.name && shown.length > 0)
         place({ id: section.key, section, folded }, headingHeight(textScale));
       for (const item of folded ? [] : shown) {
-        const hasNote = takesEntries(item) || notedIds.includes(item.id);
-        place({ id: item.id, item }, rowHeight(item.text, { hasNote, width, textScale, largeText }));
+        const belongsOn = dates[item.id];
+        const hasNote = takesEntries(item) || Boolean(belongsOn) || notedIds.includes(item.id);
+        place(
+          { id: item.id, item, belongsOn },
+          rowHeight(item.text, { hasNote, width, textScale, largeText }),
+        );
       }
     }
     return placed;
-  }, [challengeId, sections, folds, query, hiddenIds, notedIds, width, textScale, largeText]);
+  }, [challengeId, sections, folds, query, hiddenIds, notedIds, dates, width, textScale, largeText]);
   return { rows, fold };
+}
+
+/** In a dated list, each item's day by its id. */
+function useDates(challengeId) {
+  const when = useWhen();
+  return useRecords(
+    useShallow(({ challenges, participations }) =>
+      Object.fromEntries(
+        datesOfItems(challenges[challengeId] ?? {}, participations[challengeId], when) ?? [],
+      ),
+    ),
+  );
 }
 
 /** Sections that are finished when the list opens start folded. None folds by itself, which would move rows. */

@@ -5,10 +5,10 @@ import { Touchable } from '#/components/Touchable';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { briefDay } from '#/utils/localDays';
+import { briefDay, formatDay } from '#/utils/localDays';
 
 const BOX = 24;
-const LEAST_HEIGHT = 60;
+export const LEAST_HEIGHT = 60;
 const DETAILS_WIDTH = 72;
 const NARROW_DETAILS_WIDTH = sizes.touch + space.sm;
 
@@ -32,11 +32,13 @@ export function rowHeight(text, { hasNote, width, textScale, largeText }) {
   );
 }
 
-/** A tick changes nothing about the row's size, so that no row moves. `day` is null until it is ticked. */
+/** A tick changes nothing about the row's size, so that no row moves. `day` is null until it is ticked, and is not shown if it is `undated`. In a dated list it `belongsOn` a day. */
 export function ChecklistRow({
   text,
-  height,
+  height = LEAST_HEIGHT,
   day,
+  undated,
+  belongsOn,
   today,
   skipped,
   note,
@@ -48,10 +50,12 @@ export function ChecklistRow({
   const styles = useRowStyles();
   const largeText = useLargeText();
   const done = day !== null;
-  const when = done ? briefDay(day, today) : skipped && 'Skipped';
+  const when = done ? (undated ? 'Earlier' : briefDay(day, today)) : skipped && 'Skipped';
+  const date = belongsOn && `${belongsOn === today ? 'Today, ' : ''}${formatDay(belongsOn, 'ddd D MMM')}`;
+  const beneath = [date, note?.split('\n')[0]].filter(Boolean).join(' · ');
   const showsDay = when && !largeText;
   const words = (
-    <Text tone={when ? 'muted' : 'ink'} style={[!note && styles.words, skipped && styles.struck]}>
+    <Text tone={when ? 'muted' : 'ink'} style={[!beneath && styles.words, skipped && styles.struck]}>
       {text}
     </Text>
   );
@@ -66,11 +70,15 @@ export function ChecklistRow({
         onPress={onToggle}
       >
         <TickBox done={done} skipped={skipped} />
-        {note ? (
+        {beneath ? (
           <View style={styles.words}>
             {words}
-            <Text variant="meta" tone="muted" numberOfLines={1}>
-              {note.split('\n')[0]}
+            <Text
+              variant={belongsOn === today ? 'strongMeta' : 'meta'}
+              tone={belongsOn === today ? 'ink' : 'muted'}
+              numberOfLines={1}
+            >
+              {beneath}
             </Text>
           </View>
         ) : (
@@ -78,7 +86,13 @@ export function ChecklistRow({
         )}
       </Touchable>
       <Touchable
-        aria-label={[`Day and note for ${text}`, when, note && 'has a note', hasPhoto && 'has a photo']
+        aria-label={[
+          `Day and note for ${text}`,
+          date && `for ${date}`,
+          when,
+          note && 'has a note',
+          hasPhoto && 'has a photo',
+        ]
           .filter(Boolean)
           .join(', ')}
         style={[styles.details, largeText && styles.narrowDetails]}

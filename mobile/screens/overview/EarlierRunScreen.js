@@ -7,6 +7,7 @@ import { Heading } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
 import { askToDelete } from '#/screens/endings/questions';
 import { JournalLine } from '#/screens/progress/JournalLine';
+import { removePhotoOf } from '#/screens/progress/journalActions';
 import { useJournal } from '#/screens/progress/useJournal';
 import { Screen, screenContent } from '#/screens/shared/Screen';
 import { useChallenge, useParticipation } from '#/stores/selectors';
@@ -18,7 +19,7 @@ export default function EarlierRunScreen({ navigation, route }) {
   const { challengeId, number } = route.params ?? {};
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
-  const weekStart = useWhen();
+  const when = useWhen();
   const journal = useJournal(challengeId);
   const run = participation?.runs[Number(number)];
   if (!run) {
@@ -46,12 +47,14 @@ export default function EarlierRunScreen({ navigation, route }) {
     >
       <FlatList
         data={journal.filter((line) => line.run === Number(number)).reverse()}
-        renderItem={({ item }) => <JournalLine line={item} />}
+        renderItem={({ item }) => (
+          <JournalLine line={item} onRemovePhoto={() => removePhotoOf(challengeId, item)} />
+        )}
         contentContainerStyle={screenContent}
         ListHeaderComponent={
           <Card style={styles.summary}>
             <Heading>{runTitle(challenge, participation)}</Heading>
-            {runFacts(run, weekStart).map(({ icon, words }) => (
+            {runFacts(run, when).map(({ icon, words }) => (
               <Fact key={icon} icon={icon}>
                 {words}
               </Fact>

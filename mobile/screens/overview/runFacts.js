@@ -2,6 +2,7 @@ import { spanOfRun } from '@tracker/rules/plan/judgement';
 import { describeBest } from '@tracker/rules/plan/planWords';
 import { standingOn } from '@tracker/rules/plan/standing';
 import { countOf } from '@tracker/rules/text';
+import { hasTellingStreak } from '@tracker/rules/views/chartChoice';
 import { describeHeld } from '@tracker/rules/views/measures';
 import { formatSpan } from '#/utils/localDays';
 
@@ -11,13 +12,15 @@ export const runTitle = (challenge, participation) =>
 /** What is said of a run that has ended, as `{ icon, words }`. One kept by release 1.0 has no `ticks`. */
 export function runFacts(run, when) {
   const { first, last } = spanOfRun(run, when);
-  const best = run.ticks ? describeBest(standingOn(run, when)) : countOf(run.bestStreak, 'day');
+  const standing = run.ticks
+    ? standingOn(run, when)
+    : { ...run, bests: { day: run.bestStreak }, streakUnit: 'day' };
+  const held = run.totals ? describeHeld(run) : countOf(run.itemCount, 'item');
   return [
     { icon: run.completedAt ? 'trophy' : 'calendar', words: formatSpan(first, last) },
-    {
-      icon: 'flame',
-      words: `Best streak ${best} · ${run.totals ? describeHeld(run) : countOf(run.itemCount, 'item')}`,
-    },
+    hasTellingStreak(run, standing)
+      ? { icon: 'flame', words: `Best streak ${describeBest(standing)} · ${held}` }
+      : { icon: 'check', words: held },
     ...(run.completedAt && run.reward ? [{ icon: 'gift', words: run.reward }] : []),
   ];
 }

@@ -88,7 +88,7 @@ export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly
         <TextField
           label="Reward"
           placeholder="Something to look forward to"
-          hint="Only you can see it."
+          hint="Private, unless you put it on a picture."
           limit={LIMITS.reward}
           returnKeyType="done"
           onSubmitEditing={form.submit}

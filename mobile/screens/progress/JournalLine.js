@@ -1,6 +1,6 @@
-import { formatAmount } from '@tracker/rules/amounts';
-import { asksAmount } from '@tracker/rules/challenge/kinds';
+import { wordsOfLine } from '@tracker/rules/views/journal';
 import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/Button';
 import { IconButton } from '#/components/IconButton';
 import { Text } from '#/components/Text';
 import { Photo } from '#/screens/logging/Photo';
@@ -8,15 +8,14 @@ import { sizes, space } from '#/styles/tokens';
 import { formatDay } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
 
-/** One line of `journalOf`. `noteLines` cuts its note short, and with `onEdit` it can be changed. */
-export function JournalLine({ line, noteLines, onEdit }) {
-  const { item, entry, day, skipped, note, photoId, unnamed } = line;
-  const name = line.missed ? 'Missed' : (item?.text ?? 'An item that is no longer available');
-  const hasAmount = entry && (item ? asksAmount(item) : entry.amount !== 1);
-  const amount = hasAmount && formatAmount(entry.amount, item?.unit, regionNumbers());
-  const title = amount && unnamed ? amount : [name, amount].filter(Boolean).join(': ');
+/** One line of `journalOf`. `noteLines` cuts its note short. It can be changed with `onEdit`, or only lose its photo. */
+export function JournalLine({ line, noteLines, onEdit, onRemovePhoto }) {
+  const { entry, day, skipped, photoId, undated } = line;
+  const { title, note } = wordsOfLine(line, regionNumbers());
   const outcome = (!day || entry?.undone) && (skipped ? 'Skipped' : 'Not done');
-  const when = [day && formatDay(day, 'ddd D MMM YYYY'), outcome].filter(Boolean).join(' · ');
+  const when = [day && (undated ? 'Earlier' : formatDay(day, 'ddd D MMM YYYY')), outcome]
+    .filter(Boolean)
+    .join(' · ');
   return (
     <View style={styles.line}>
       <View style={styles.top}>
@@ -33,7 +32,18 @@ export function JournalLine({ line, noteLines, onEdit }) {
           {note}
         </Text>
       ) : null}
-      {photoId && <Photo photoId={photoId} label={`Photo of ${name}`} />}
+      {photoId && <Photo photoId={photoId} label={`Photo of ${line.item?.text ?? title}`} />}
+      {photoId && onRemovePhoto && (
+        <Button
+          compact
+          kind="soft"
+          icon="trash-2"
+          label="Remove photo"
+          name={`Remove photo: ${title}, ${when}`}
+          style={styles.remove}
+          onPress={onRemovePhoto}
+        />
+      )}
     </View>
   );
 }
@@ -41,5 +51,6 @@ export function JournalLine({ line, noteLines, onEdit }) {
 const styles = StyleSheet.create({
   line: { gap: space.xs },
   top: { minHeight: sizes.touch, flexDirection: 'row', alignItems: 'center' },
+  remove: { alignSelf: 'flex-start' },
   words: { flex: 1 },
 });

@@ -8,10 +8,10 @@ import { Screen, screenContent } from '#/screens/shared/Screen';
 import { useUploads } from '#/stores/photos/uploads';
 import { useParticipation } from '#/stores/selectors';
 import { whenNow } from '#/stores/today';
-import { openNote } from '#/stores/tracking/noting';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatSpan } from '#/utils/localDays';
+import { openLine, removePhotoOf } from './journalActions';
 import { JournalLine } from './JournalLine';
 import { useJournal } from './useJournal';
 
@@ -30,11 +30,14 @@ function Feed({ challengeId, navigation }) {
   function renderLine({ item: line, index }) {
     const earlier = runs[line.run];
     const span = earlier && journal[index - 1]?.run !== line.run && spanOfRun(earlier, whenNow());
-    const edit = () => openNote({ challengeId, itemId: line.itemId, entryId: line.entry?.id });
+    const change =
+      !earlier && (line.item || line.missed)
+        ? { onEdit: () => openLine(challengeId, line) }
+        : { onRemovePhoto: () => removePhotoOf(challengeId, line) };
     return (
       <View style={styles.row}>
         {span && <Heading style={styles.run}>{`Earlier run: ${formatSpan(span.first, span.last)}`}</Heading>}
-        <JournalLine line={line} onEdit={!earlier && line.item ? edit : undefined} />
+        <JournalLine line={line} {...change} />
       </View>
     );
   }

@@ -25,6 +25,8 @@ function Picture({ challengeId, celebrates, onClose }) {
   const history = useChartData(participation);
   const photos = firstAndLastPhotos(useJournal(challengeId), participation);
   const [showsPhotos, setShowsPhotos] = useState(false);
+  const [showsReward, setShowsReward] = useState(false);
+  const { reward } = participation;
   const [{ busy, failure }, setSharing] = useState({});
 
   async function share() {
@@ -57,16 +59,7 @@ function Picture({ challengeId, celebrates, onClose }) {
         </>
       }
     >
-      {celebrates && participation.reward ? <RewardBanner earned reward={participation.reward} /> : null}
-      {photos && (
-        <Button
-          compact
-          kind="soft"
-          icon="image"
-          label={showsPhotos ? 'Leave out the photos' : 'Show first and last photo'}
-          onPress={() => setShowsPhotos(!showsPhotos)}
-        />
-      )}
+      {celebrates && reward && !showsReward ? <RewardBanner earned reward={reward} /> : null}
       <View style={styles.frame}>
         <ProgressPicture
           ref={picture}
@@ -74,15 +67,39 @@ function Picture({ challengeId, celebrates, onClose }) {
           participation={participation}
           history={history}
           photos={showsPhotos && photos}
+          reward={showsReward && reward}
         />
         {celebrates && <Burst />}
       </View>
+      {photos || reward ? (
+        <View style={styles.choices}>
+          {photos && (
+            <Button
+              compact
+              kind="soft"
+              icon="image"
+              label={showsPhotos ? 'Leave out the photos' : 'Show first and last photo'}
+              onPress={() => setShowsPhotos(!showsPhotos)}
+            />
+          )}
+          {reward ? (
+            <Button
+              compact
+              kind="soft"
+              icon="gift"
+              label={showsReward ? 'Leave out the reward' : 'Show the reward'}
+              onPress={() => setShowsReward(!showsReward)}
+            />
+          ) : null}
+        </View>
+      ) : null}
     </Sheet>
   );
 }
 
 const styles = StyleSheet.create({
   frame: { overflow: 'hidden', borderRadius: corners.card },
+  choices: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center', columnGap: space.sm },
   buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
   button: { flexGrow: 1 },
 });

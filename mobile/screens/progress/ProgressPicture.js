@@ -1,21 +1,27 @@
 import { describeBest, describeRhythm } from '@tracker/rules/plan/planWords';
-import { countOf } from '@tracker/rules/text';
 import { skippedCount } from '@tracker/rules/tracking/progress';
+import { isActive, isCompleted } from '@tracker/rules/tracking/states';
+import { hasTellingStreak } from '@tracker/rules/views/chartChoice';
 import { View } from 'react-native';
 import { Logo } from '#/components/icons/Logo';
 import { ProgressRing } from '#/components/ProgressRing';
 import { Text } from '#/components/Text';
+import { useContentWidth } from '#/hooks/useContentWidth';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatSpan } from '#/utils/localDays';
+import { RunDays } from './charts/RunDays';
 import { countFigure } from './countFigure';
 import { Figures } from './Figures';
 import { FirstAndLast } from './FirstAndLast';
+import { RewardBanner } from './RewardBanner';
 
-/** What is shared. It leaves out the notes and the reward, which are private, and `photos` unless given. */
-export function ProgressPicture({ ref, challenge, participation, history, photos }) {
+/** What is shared. It leaves out the notes, and the `photos` and the `reward` unless they are given. */
+export function ProgressPicture({ ref, challenge, participation, history, photos, reward }) {
   const styles = useStyles();
+  const width = useContentWidth() - 2 * space.lg;
   const { rhythm } = participation;
+  const { standing } = history;
   const skipped = skippedCount(participation);
   const { label, value } = countFigure(challenge, participation);
   return (
@@ -35,14 +41,28 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
         )}
       </View>
       {photos && <FirstAndLast lines={photos} />}
-      <ProgressRing large={!photos} percent={participation.progress} />
+      <View style={styles.ringAndDays}>
+        <ProgressRing large={!photos} percent={participation.progress} />
+        <RunDays
+          history={history}
+          finishBy={isActive(participation) ? participation.finishBy : null}
+          width={width}
+        />
+      </View>
       <Figures
         figures={[
           { label: skipped > 0 ? `${label}, ${skipped} skipped` : label, value },
-          { label: 'Active', value: countOf(history.byDay.size, 'day') },
-          { label: 'Best streak', value: describeBest(history.standing) },
-        ]}
+          hasTellingStreak(participation, standing) && {
+            label: 'Best streak',
+            value: describeBest(standing),
+          },
+        ].filter(Boolean)}
       />
+      {reward && (
+        <View style={styles.whole}>
+          <RewardBanner reward={reward} label={isCompleted(participation) ? 'I have earned' : 'My reward'} />
+        </View>
+      )}
       <View style={styles.maker}>
         <Logo size={18} />
         <Text variant="tiny" tone="muted">
@@ -54,6 +74,20 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
 }
 
 const useStyles = themedStyles((colours) => ({
-  picture: { alignItems: 'center', gap: space.lg, padding: space.xl, backgroundColor: colours.inset },
+  picture: {
+    alignItems: 'center',
+    gap: space.lg,
+    paddingVertical: space.xl,
+    paddingHorizontal: space.lg,
+    backgroundColor: colours.inset,
+  },
+  ringAndDays: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: space.lg,
+  },
+  whole: { alignSelf: 'stretch' },
   maker: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
 }));

@@ -1,8 +1,10 @@
 import { completedDayOf } from '@tracker/rules/plan/judgement';
-import { describeShortfall, paceOf } from '@tracker/rules/plan/paceWords';
+import { describeShortfall } from '@tracker/rules/plan/paceWords';
 import { describeBest, describePeriod, describeRhythm, describeStatus } from '@tracker/rules/plan/planWords';
 import { countOf } from '@tracker/rules/text';
 import { isActive, isCompleted } from '@tracker/rules/tracking/states';
+import { chartsFor, hasTellingStreak } from '@tracker/rules/views/chartChoice';
+import { paceFacts } from '@tracker/rules/views/pageWords';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { AfterFirstFrame } from '#/components/AfterFirstFrame';
@@ -11,16 +13,17 @@ import { Fact } from '#/components/Fact';
 import { ProgressRing } from '#/components/ProgressRing';
 import { Heading } from '#/components/Text';
 import { NotTracked, useIsTracked } from '#/screens/endings/NotTracked';
-import { DaySheet } from '#/screens/logging/DaySheet';
 import { Screen } from '#/screens/shared/Screen';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { dayOf, useToday, whenNow } from '#/stores/today';
+import { openDay } from '#/stores/tracking/noting';
 import { useChartData } from '#/stores/tracking/useChartData';
 import { space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
-import { formatDay } from '#/utils/localDays';
+import { formatDay, formatSpan } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { HeatMap } from './charts/HeatMap';
+import { MonthBars } from './charts/MonthBars';
 import { MonthCalendar } from './charts/MonthCalendar';
 import { RunningTotal } from './charts/RunningTotal';
 import { WeekBars } from './charts/WeekBars';
@@ -44,9 +47,10 @@ function Charts({ challengeId }) {
   const participation = useParticipation(challengeId);
   const history = useChartData(participation);
   const today = useToday();
-  const [openDay, setOpenDay] = useState(null);
   const [sharing, setSharing] = useState(false);
   const { reward } = participation;
+  const charts = chartsFor(challenge, participation, history);
+  const ofChart = { challenge, participation, history, today, onOpenDay: (day) => openDay(challengeId, day) };
   return (
     <Screen
       title="Progress"
@@ -55,16 +59,17 @@ function Charts({ challengeId }) {
     >
       <Overview challenge={challenge} participation={participation} history={history} today={today} />
       {reward ? <RewardBanner reward={reward} earned={isCompleted(participation)} /> : null}
-      <MonthCalendar history={history} today={today} onOpenDay={setOpenDay} />
+      <MonthCalendar {...ofChart} />
       <AfterFirstFrame>
+        {charts.numbered.map((item) => (
+          <WeekBars key={item.id} item={item} named={challenge.items.length > 1} {...ofChart} />
+        ))}
+        {charts.line && <RunningTotal {...ofChart} />}
+        {charts.bars === 'week' && <WeekBars {...ofChart} />}
+        {charts.bars === 'month' && <MonthBars {...ofChart} />}
+        {charts.heatMap && <HeatMap {...ofChart} />}
         <JournalCard challengeId={challengeId} />
-        <WeekBars history={history} today={today} onOpenDay={setOpenDay} />
-        <HeatMap history={history} />
-        <RunningTotal history={history} today={today} />
       </AfterFirstFrame>
-      {openDay && (
-        <DaySheet day={openDay} {...{ challenge, participation }} onClose={() => setOpenDay(null)} />
-      )}
       {sharing && <PictureSheet challengeId={challengeId} onClose={() => setSharing(false)} />}
     </Screen>
   );
@@ -75,18 +80,25 @@ function Overview({ challenge, participation, history, today }) {
   const { rhythm, finishBy, progress } = participation;
   const { standing, weekStart } = history;
   const { status, streak, streakUnit } = standing;
+  const { first, last } = history.dates;
   const { itemCount } = challenge;
   const active = isActive(participation);
+  const hasStreak = hasTellingStreak(participation, standing);
   const waits = active && (status === 'upcoming' || status === 'paused');
+  const { dayNumber, pace, detail } = paceFacts(challenge, participation, whenNow(), regionNumbers());
   const details = [
     rhythm && describeRhythm(rhythm, weekStart),
-    !(waits && status === 'upcoming') && `Since ${formatDay(history.dates.first)}`,
-    active && finishBy && status !== 'upcoming' && `Finish by ${formatDay(finishBy)}`,
+    !(waits && status === 'upcoming') &&
+      (active && !finishBy
+        ? `Since ${formatDay(first)}`
+        : formatSpan(first, active && finishBy > last ? finishBy : last)),
+    detail,
     isCompleted(participation) && describeShortfall(participation, itemCount),
   ];
   const news = [
     waits ? describeStatus(standing, today) : active && describePeriod(standing),
-    ...(active ? Object.values(paceOf(challenge, participation, whenNow(), regionNumbers())) : []),
+    dayNumber,
+    pace,
   ];
   return (
     <Card>
@@ -110,9 +122,9 @@ function Overview({ challenge, participation, history, today }) {
       <Figures
         figures={[
           countFigure(challenge, participation),
-          { label: 'Current streak', value: countOf(streak, streakUnit) },
-          { label: 'Best streak', value: describeBest(standing) },
-        ]}
+          hasStreak && active && { label: 'Current streak', value: countOf(streak, streakUnit) },
+          hasStreak && { label: 'Best streak', value: describeBest(standing) },
+        ].filter(Boolean)}
       />
     </Card>
   );

@@ -4,14 +4,14 @@ import { Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 
-export function RewardBanner({ reward, earned }) {
+export function RewardBanner({ reward, earned, label = earned ? 'You have earned' : 'Your reward' }) {
   const styles = useStyles();
   return (
     <View accessible style={styles.banner}>
       <Icon name="gift" size={24} tone="onInk" />
       <View style={styles.words}>
         <Text variant="meta" tone="onInkMuted">
-          {earned ? 'You have earned' : 'Your reward'}
+          {label}
         </Text>
         <Text variant="heading" tone="onInk">
           {reward}

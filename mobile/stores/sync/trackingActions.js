@@ -156,12 +156,15 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
       return () => changeTick(challengeId, itemId, undone, finish);
     },
 
-    /** Takes what `earlierTicks` gives, in one write. */
-    tickEarlier: (challengeId, { days, plan }) =>
-      participate(challengeId, {
-        ...plan,
-        ticks: Object.fromEntries(days.map(([itemId, day]) => [itemId, newTick(day)])),
-      }),
+    /** Takes what `earlierTicks` gives, in one write. The undo takes away only these ticks, and puts the start back. */
+    tickEarlier(challengeId, { days, plan }) {
+      const { startOn } = shown(challengeId);
+      const ticks = days.map(([itemId, day]) => [itemId, newTick(day)]);
+      const unticks = ticks.map(([itemId, { mark }]) => [itemId, { done: false, seen: { marks: [mark] } }]);
+      participate(challengeId, { ...plan, ticks: Object.fromEntries(ticks) });
+      return () =>
+        participate(challengeId, { ...(plan.startOn && { startOn }), ticks: Object.fromEntries(unticks) });
+    },
 
     untick: (challengeId, itemId) => takeTick(challengeId, itemId),
 

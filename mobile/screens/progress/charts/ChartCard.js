@@ -19,9 +19,11 @@ export function ChartCard({ name, title = name, summary, pages, children }) {
       <View style={styles.top}>
         <View style={styles.words}>
           <Heading>{title}</Heading>
-          <Text variant="label" tone="muted" {...liveRegion}>
-            {summary}
-          </Text>
+          {summary && (
+            <Text variant="label" tone="muted" {...liveRegion}>
+              {summary}
+            </Text>
+          )}
         </View>
         {pages?.count > 1 && (
           <View style={styles.arrows}>

@@ -1,4 +1,5 @@
 import { heatMap, spanOf, STREAK_SHADES, tally } from '@tracker/rules/views/charts';
+import { describeTally } from '@tracker/rules/views/chartWords';
 import { countOf } from '@tracker/rules/text';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
@@ -9,7 +10,7 @@ import { useColours } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatDay, formatSpan } from '#/utils/localDays';
 import { ChartCard, usePages } from './ChartCard';
-import { describeTally } from './chartWords';
+import { square } from './squares';
 
 const WEEKS = 20;
 const MONTH_NAME_WIDTH = 30;
@@ -17,19 +18,17 @@ const MONTH_NAME_WIDTH = 30;
 /** Of the ink, for each of `STREAK_SHADES`. */
 const OPACITIES = [0.35, 0.55, 0.78, 1];
 
-// A day's rounded square, on a grid of ten units.
-const square = (index) =>
-  `M${Math.floor(index / 7) * 10 + 2} ${(index % 7) * 10}h4.4q2 0 2 2v4.4q0 2-2 2h-4.4q-2 0-2-2v-4.4q0-2 2-2z`;
+const squareAt = (index) => square(Math.floor(index / 7), index % 7);
 
 const middle = (index) => `M${Math.floor(index / 7) * 10 + 4.2} ${(index % 7) * 10 + 4.2}`;
 
-/** Days that asked for nothing get the calendar's marks, so that they do not read as gaps. */
+/** Days that asked for nothing get small marks, so that they do not read as gaps. */
 const DAYS_OFF = {
   rest: (index) => `${middle(index)}m-1 0a1 1 0 0 0 2 0a1 1 0 0 0-2 0z`,
   paused: (index) => `${middle(index)}m-1.6-2h1.1v4h-1.1zm2.1 0h1.1v4h-1.1z`,
 };
 
-const UNITS = { day: 'Days', week: 'Weeks', month: 'Months' };
+const UNITS = { day: 'Days', week: 'Weeks', month: 'Months', time: 'Times' };
 
 /** A column a week and a square a day, darker as a streak goes on. Each shade is one path. */
 export function HeatMap({ history }) {
@@ -41,17 +40,13 @@ export function HeatMap({ history }) {
   const days = heatMap(history, { weeks: WEEKS, pagesBack: pages.back });
   const within = days.filter(({ shade }) => shade !== null);
   const looks = days.map(({ kind, shade }) => (shade === 0 && kind in DAYS_OFF ? kind : shade));
-  const squaresOf = (wanted, draw = square) =>
+  const squaresOf = (wanted, draw = squareAt) =>
     looks.map((look, index) => (look === wanted ? draw(index) : '')).join('');
   const column = width / WEEKS;
   const shown = tally(within);
 
   return (
-    <ChartCard
-      name="Streaks"
-      summary={`${describeTally({ ...shown, missed: 0, paused: 0 }, history)}, ${formatSpan(within[0].day, within.at(-1).day)}`}
-      pages={pages}
-    >
+    <ChartCard name="Streaks" summary={formatSpan(within[0].day, within.at(-1).day)} pages={pages}>
       <View aria-hidden style={{ height: 14 * textScale }}>
         {monthStarts(days, Math.ceil((MONTH_NAME_WIDTH * textScale) / column)).map(({ day, week }) => (
           <Text key={day} variant="tiny" tone="muted" style={[styles.month, { left: week * column }]}>
@@ -62,9 +57,7 @@ export function HeatMap({ history }) {
       <View
         accessible
         role="img"
-        aria-label={
-          history.hasRhythm ? `Heat map: ${describeTally(shown, history)}` : describeStreaks(within)
-        }
+        aria-label={history.hasRhythm ? `Heat map: ${describeTally(shown, {})}` : describeStreaks(within)}
       >
         <Svg aria-hidden width={width} height={column * 7} viewBox={`0 0 ${WEEKS * 10 - 1.6} 68.4`}>
           <Path d={squaresOf(null)} fill={colours.inset} />

@@ -1,87 +1,94 @@
 import { addMonths } from '@tracker/rules/days';
 import { monthOf, spanOf, tally } from '@tracker/rules/views/charts';
+import { describeChartDay, describeTally } from '@tracker/rules/views/chartWords';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { formatDay } from '#/utils/localDays';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { ChartCard, usePages } from './ChartCard';
-import { describeTally } from './chartWords';
 import { DayButton, weekdayLetters } from './DayButton';
-import { DayMark } from './DayMark';
+import { DayMark, MARKED_DAYS } from './DayMark';
 
 // A shade under a seventh, so that rounding never wraps the last day of a week.
 const DAY_SHARE = 14.28;
 
-const FILLED = { done: 'Done', partly: 'Partly' };
-const MARKED = { missed: 'Missed', paused: 'Paused', rest: 'Rest' };
+const FILLED_DAYS = { done: 'Done', partial: 'Partly', logged: 'Logged' };
+const KEY = { ...FILLED_DAYS, ...MARKED_DAYS };
 
-export function MonthCalendar({ history, today, onOpenDay }) {
+/** An entry under a limit makes no day done, and is still shown. */
+const lookOf = ({ kind, logged }) => (logged && !(kind in KEY) ? 'logged' : kind);
+
+/** `history` is from `runHistory`, or with its amounts from `tickHistory`. It opens at the latest day, or `opensToday`. */
+export function MonthCalendar({ history, today, opensToday, onOpenDay }) {
   const styles = useStyles();
   const largeText = useLargeText();
-  const pages = usePages(spanOf(history).months, 'month', spanOf(history, history.openingDay).months - 1);
+  const region = regionNumbers();
+  const opening = opensToday ? 0 : spanOf(history, history.openingDay).months - 1;
+  const pages = usePages(spanOf(history).months, 'month', opening);
   const first = addMonths(history.lastDay, -pages.back);
   const { blanks, days } = monthOf(history, first);
-  const marked = Object.keys(MARKED).filter((wanted) => days.some(({ kind }) => kind === wanted));
-  const hasPartDay = days.some(({ kind, count }) => count > 0 && kind !== 'done' && kind !== 'paused');
-  const explained = ['done', ...(hasPartDay ? ['partly'] : []), ...marked];
+  const looks = days.map(lookOf);
+  const explained = Object.keys(KEY).filter((look) => looks.includes(look));
+
+  function draw(each, index) {
+    const [{ day }, look] = [each, looks[index]];
+    const isBadge = look in FILLED_DAYS || day === today;
+    const isQuiet = day > today || look === 'rest' || look === 'outside' || look === 'paused';
+    const number = (
+      <Text
+        variant={isBadge ? 'strongLabel' : 'label'}
+        tone={look === 'done' ? 'onInk' : isQuiet && !isBadge ? 'hint' : 'ink'}
+        maxFontSizeMultiplier={2}
+      >
+        {index + 1}
+      </Text>
+    );
+    return (
+      <DayButton
+        key={day}
+        {...{ day, today }}
+        words={describeChartDay(each, history, region)}
+        style={styles.day}
+        onOpen={onOpenDay}
+      >
+        {isBadge ? (
+          <View style={[styles.badge, styles[look], day === today && styles.today]}>{number}</View>
+        ) : (
+          number
+        )}
+        {look in MARKED_DAYS && (
+          <DayMark kind={look} style={!largeText && (isBadge ? styles.underBadge : styles.under)} />
+        )}
+      </DayButton>
+    );
+  }
+
   return (
     <ChartCard
       name="Calendar"
       title={formatDay(first, 'MMMM YYYY')}
-      summary={describeTally(tally(days), history)}
+      summary={(history.measure || history.hasRhythm) && describeTally(tally(days), history, region)}
       pages={pages}
     >
-      <View aria-hidden style={styles.grid}>
+      <View style={styles.grid}>
         {weekdayLetters(history.weekStart).map((letter, index) => (
-          <Text key={index} variant="tiny" tone="muted" centred style={styles.weekday}>
+          <Text key={index} aria-hidden variant="tiny" tone="muted" centred style={styles.weekday}>
             {letter}
           </Text>
         ))}
-      </View>
-      <View style={styles.grid}>
         <View style={{ width: `${blanks * DAY_SHARE}%` }} />
-        {days.map(({ day, kind, count }, index) => (
-          <DayButton
-            key={day}
-            {...{ day, kind, count, history, today }}
-            style={styles.day}
-            onOpen={onOpenDay}
-          >
-            <View
-              style={[styles.badge, count > 0 && styles.partly, styles[kind], day === today && styles.today]}
-            >
-              <Text
-                variant={count > 0 || day === today ? 'strongLabel' : 'label'}
-                tone={
-                  kind === 'done' ? 'onInk' : count === 0 && (day > today || kind === 'rest') ? 'hint' : 'ink'
-                }
-                maxFontSizeMultiplier={2}
-              >
-                {index + 1}
-              </Text>
-              {kind in MARKED && (
-                <View style={largeText ? styles.beneath : styles.under}>
-                  <DayMark kind={kind} />
-                </View>
-              )}
-            </View>
-          </DayButton>
-        ))}
+        {days.map(draw)}
       </View>
-      {history.measure.takesEntries && (
-        <Text variant="meta" tone="muted">
-          Tap a day to fill it in.
-        </Text>
-      )}
-      {explained.length > 1 && (
+      {explained.some((look) => look !== 'done' && look !== 'logged') && (
         <View aria-hidden style={styles.key}>
-          {explained.map((kind) => (
-            <View key={kind} style={styles.entry}>
-              {kind in FILLED ? <View style={[styles.swatch, styles[kind]]} /> : <DayMark kind={kind} />}
+          {explained.map((look) => (
+            <View key={look} style={styles.entry}>
+              {look in FILLED_DAYS ? <View style={[styles.swatch, styles[look]]} /> : <DayMark kind={look} />}
               <Text variant="meta" tone="muted">
-                {MARKED[kind] ?? FILLED[kind]}
+                {KEY[look]}
               </Text>
             </View>
           ))}
@@ -93,23 +100,23 @@ export function MonthCalendar({ history, today, onOpenDay }) {
 
 const useStyles = themedStyles((colours) => ({
   grid: { flexDirection: 'row', flexWrap: 'wrap' },
-  weekday: { width: `${DAY_SHARE}%` },
+  weekday: { width: `${DAY_SHARE}%`, paddingBottom: 2 },
   day: { width: `${DAY_SHARE}%`, minHeight: sizes.touch, alignItems: 'center', justifyContent: 'center' },
   badge: {
-    minWidth: 40,
-    minHeight: 40,
+    minWidth: 36,
+    minHeight: 28,
     alignItems: 'center',
     justifyContent: 'center',
-    borderRadius: corners.input,
+    borderRadius: corners.round,
   },
   today: { borderWidth: 2, borderColor: colours.ink },
   done: { backgroundColor: colours.ink },
-  partly: { backgroundColor: colours.track },
-  paused: { backgroundColor: colours.inset },
-  // It takes no room, so that a week's numbers stay in line, unless large text fills the badge.
-  under: { height: 0, top: -2 },
-  beneath: { paddingBottom: 4 },
+  partial: { backgroundColor: colours.track },
+  logged: { backgroundColor: colours.track },
+  // These take no room, so that a week's numbers stay in line.
+  under: { position: 'absolute', bottom: 3 },
+  underBadge: { position: 'absolute', bottom: -2 },
   key: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', columnGap: space.md },
   entry: { flexDirection: 'row', alignItems: 'center', gap: 4 },
-  swatch: { width: 12, height: 12, borderRadius: 3 },
+  swatch: { width: 14, height: 10, borderRadius: corners.round },
 }));

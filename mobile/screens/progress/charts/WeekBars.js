@@ -1,100 +1,59 @@
 import { formatAmount } from '@tracker/rules/amounts';
-import { spanOf, tally, weekOf } from '@tracker/rules/views/charts';
 import { addDays, startOfWeek } from '@tracker/rules/days';
-import { View } from 'react-native';
-import { Text } from '#/components/Text';
-import { useContentWidth } from '#/hooks/useContentWidth';
-import { useTextScale } from '#/styles/fonts';
-import { themedStyles } from '#/styles/theme';
-import { space } from '#/styles/tokens';
+import { spanOf, tally, weekOf, withNumbers } from '@tracker/rules/views/charts';
+import {
+  describeChartDay,
+  describeItemDay,
+  describeItemWeek,
+  describeTally,
+} from '@tracker/rules/views/chartWords';
 import { formatDay, formatSpan } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
+import { Bars } from './Bars';
 import { ChartCard, usePages } from './ChartCard';
-import { describeTally } from './chartWords';
 import { DayButton, weekdayLetters } from './DayButton';
-import { DayMark } from './DayMark';
 
-const TALLEST = 72;
-const STUB = 4;
-
-/** Room for the count above a bar. */
-const LABEL = 22;
-const DIGIT_WIDTH = 6.8;
-
-export function WeekBars({ history, today, onOpenDay }) {
-  const styles = useStyles();
-  const scale = useTextScale();
-  const dayWidth = useContentWidth() / 7;
-  const height = TALLEST + LABEL * scale;
-  const pages = usePages(spanOf(history).weeks, 'week', spanOf(history, history.openingDay).weeks - 1);
+/** A week of the whole challenge, or of an `item` against each day's number. A `named` one says which item it is. */
+export function WeekBars({ history, participation, item, named, today, onOpenDay }) {
+  const region = regionNumbers();
+  const pages = usePages(
+    spanOf(history).weeks,
+    named ? `week of ${item.text}` : 'week',
+    spanOf(history, history.openingDay).weeks - 1,
+  );
   const { weekStart } = history;
   const letters = weekdayLetters(weekStart);
   const first = addDays(startOfWeek(history.lastDay, weekStart), -7 * pages.back);
-  const days = weekOf(history, first);
-  const most = Math.max(2, ...days.map(({ count }) => count));
-  const figure = (count) => formatAmount(count, '', regionNumbers());
-  const active = days.filter(({ count }) => count > 0);
-  const figuresFit = active.every(({ count }) => figure(count).length * DIGIT_WIDTH * scale <= dayWidth);
+  const week = weekOf(history, first);
+  const days = item ? withNumbers(week, item, participation) : week;
+  const title = first === startOfWeek(today, weekStart) ? 'This week' : formatSpan(first, days[6].day);
+
+  const bars = days.map((each, index) => ({
+    key: each.day,
+    name: formatDay(each.day, 'ddd'),
+    letter: letters[index],
+    current: each.day === today,
+    kind: each.kind,
+    count: each.count,
+    number: each.number,
+    short: each.met === false,
+    figure: (item ? each.logged : each.count > 0) && formatAmount(each.count, '', region),
+    column: {
+      day: each.day,
+      words: item ? describeItemDay(each, item, region) : describeChartDay(each, history, region),
+      today,
+      onOpen: onOpenDay,
+    },
+  }));
+
   return (
     <ChartCard
-      name="Week"
-      title={first === startOfWeek(today, weekStart) ? 'This week' : formatSpan(first, days[6].day)}
-      summary={describeTally(tally(days), history)}
+      name={named ? `Week of ${item.text}` : 'Week'}
+      title={named ? `${item.text} · ${title}` : title}
+      summary={item ? describeItemWeek(days, item, region) : describeTally(tally(days), history, region)}
       pages={pages}
     >
-      <View style={[styles.bars, { height }]}>
-        {days.map(({ day, kind, count }) => (
-          <DayButton
-            key={day}
-            {...{ day, kind, count, history, today }}
-            style={styles.day}
-            onOpen={onOpenDay}
-          >
-            {count > 0 && figuresFit && (
-              <Text variant="tiny" numberOfLines={1}>
-                {figure(count)}
-              </Text>
-            )}
-            {count === 0 && kind && <DayMark kind={kind} />}
-            <View
-              style={[
-                styles.bar,
-                count > 0 && styles.ticked,
-                { height: Math.max(STUB, (count / most) * TALLEST) },
-              ]}
-            />
-          </DayButton>
-        ))}
-      </View>
-      <View aria-hidden style={styles.bars}>
-        {days.map(({ day }, index) => (
-          <Text
-            key={day}
-            centred
-            style={styles.letter}
-            variant={day === today ? 'strongMeta' : 'meta'}
-            tone={day === today ? 'ink' : 'muted'}
-          >
-            {letters[index]}
-          </Text>
-        ))}
-      </View>
-      {!figuresFit && (
-        <View aria-hidden style={styles.figures}>
-          {active.map(({ day, count }) => (
-            <Text key={day} variant="meta">{`${formatDay(day, 'ddd')} ${figure(count)}`}</Text>
-          ))}
-        </View>
-      )}
+      <Bars bars={bars} Column={DayButton} />
     </ChartCard>
   );
 }
-
-const useStyles = themedStyles((colours) => ({
-  bars: { flexDirection: 'row' },
-  day: { flex: 1, alignItems: 'center', justifyContent: 'flex-end', gap: space.xs },
-  letter: { flex: 1 },
-  figures: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.lg },
-  bar: { width: 20, borderRadius: 5, backgroundColor: colours.track },
-  ticked: { backgroundColor: colours.ink },
-}));
