@@ -13,16 +13,17 @@ const NO_RECORD = { ticks: {}, runs: [], keptNotes: {}, stamps: { ticks: {} } };
 const STATE = ['state', 'completedAt', 'completedDay', 'abandonedDay'];
 const RHYTHM = ['rhythm', 'rhythmFrom', 'rhythms'];
 
-/** Values of one stamp go in one write, except that each item has one change in each. */
+/** Values of one stamp go in one write, unless two changes of one item would clash there. */
 function joined(values, run) {
   const bodies = [];
   for (const { fields, keyed: [field, key, value] = [], itemId, change } of values) {
     const ofRun = fields?.run ?? run;
     const last = bodies.at(-1);
-    if (last?.run !== ofRun || (change && last.ticks?.[itemId])) bodies.push({ run: ofRun });
+    const clashes = Object.keys(change ?? {}).some((name) => name in (last?.ticks?.[itemId] ?? {}));
+    if (last?.run !== ofRun || clashes) bodies.push({ run: ofRun });
     const body = Object.assign(bodies.at(-1), fields);
     if (field) body[field] = { ...body[field], [key]: value };
-    if (change) body.ticks = { ...body.ticks, [itemId]: change };
+    if (change) body.ticks = { ...body.ticks, [itemId]: { ...body.ticks?.[itemId], ...change } };
   }
   return bodies;
 }
@@ -39,6 +40,11 @@ function lostFields(mine, theirs, isShaken) {
   const isRhythmLost = isNewer(at, theirAt) || (isNotOlder(at, theirAt) && mayDiffer);
   return isRhythmLost ? [...values, { at, fields: pick(mine, RHYTHM) }] : values;
 }
+
+const haveSamePast = ({ totals: mine = {} }, { totals: theirs = {} }) =>
+  Object.keys({ ...mine, ...theirs }).every((id) =>
+    ['since', 'former'].every((name) => areSame(mine[id]?.[name], theirs[id]?.[name])),
+  );
 
 /** The edits that a restored server is sent are fewer than those that were made, so what they leave is put right. */
 function pastOf(mine, { stamps: { editedOn } }) {
@@ -65,7 +71,7 @@ export function lostProgress(mine, stored, { challenge, theirChallenge, entries,
 
   const isCurrent = Boolean(challenge) && timeOf(challenge) >= timeOf(theirChallenge);
   const isSameRun = mine.runs.length >= theirs.runs.length;
-  const termsDiffer = isCurrent && isSameRun && !areSame(pastTermsOf(mine), pastTermsOf(theirs));
+  const termsDiffer = isCurrent && isSameRun && !haveSamePast(mine, theirs);
   const isEdited = termsDiffer || (isCurrent && timeOf(challenge) > timeOf(theirChallenge));
   const isShaken = isEdited || runs.length > 0;
   const valuesIf = (isAhead) => [
@@ -75,7 +81,8 @@ export function lostProgress(mine, stored, { challenge, theirChallenge, entries,
     ),
   ];
   // Each device's copy is the server's at some moment, so one that is newer in anything is older in nothing.
-  const isAhead = isShaken || hasLostEntries || timeOf(mine) > timeOf(stored) || valuesIf(false).length > 0;
+  const hasNewer = isShaken || hasLostEntries || timeOf(mine) > timeOf(stored) || valuesIf(false).length > 0;
+  const isAhead = isSameRun && hasNewer;
 
   const { state: stateAt } = mine.stamps;
   const isStateLost =
