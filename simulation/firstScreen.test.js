@@ -1,4 +1,5 @@
 import assert from 'node:assert/strict';
+import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { addDays } from '#rules/days';
 import { arrangeHome, outlookOn } from '#rules/views/homeOrder';
@@ -78,7 +79,10 @@ test('launch finds the one that is due at the foot of the list, and fills the sc
   phone.device.actions.setPlan(id, { rhythm: DAILY });
   await syncAll(phone);
   const [morning] = await relaunch(phone);
-  assert.deepEqual([morning.places[0], morning.places.length], [{ challengeId: id, card: true }, 11]);
+  assert.deepEqual(
+    [morning.places[0], morning.places.length],
+    [{ challengeId: id, card: true, compact: false }, 11],
+  );
 
   phone.device.actions.tick(id, items[0].id);
   await syncAll(phone);
@@ -98,7 +102,7 @@ test("a preview finds today's cards beneath ten that are done, and tomorrow's at
     [24, 23],
   ]) {
     const [{ places }] = await relaunch(phone, { hours, previewed: true });
-    assert.deepEqual(places[0], { challengeId: challenges[top].id, card: true });
+    assert.deepEqual(places[0], { challengeId: challenges[top].id, card: true, compact: true });
   }
 });
 
@@ -130,4 +134,35 @@ test('during a long first pull, the top of Home shows and can be ticked', async 
   assert.equal(fresh.records().lists.unread, undefined);
   assert.deepEqual(fresh.records().participations, phone.records().participations);
   assert.equal(progressOn(phone, due), 50);
+});
+
+test('behind many dormant histories, Home shows what is due before their entries are pulled or read', async () => {
+  const { phone, member, challenges } = await phoneDoing(1);
+  const { actions } = phone.device;
+  actions.setPlan(challenges[0].id, { rhythm: DAILY });
+  for (let count = 0; count < 12; count += 1) {
+    const [challenge, startedDay] = [draft(1), addDays(phone.today(), -100)];
+    const [{ id: itemId }] = challenge.items;
+    actions.createChallenge({ ...challenge, items: [{ id: itemId, text: 'Run', target: 1000 }] });
+    actions.importProgress(challenge.id, { startedDay, rhythm: DAILY });
+    const entries = Array.from({ length: 25 }, () => ({ id: randomUUID(), itemId, day: startedDay }));
+    actions.importEntries(challenge.id, { entries });
+    scene.wait(1000);
+  }
+  await syncAll(phone);
+  const due = { challengeId: challenges[0].id, card: true, compact: false };
+  const topOf = (records) => homeOf(records, phone.today(), records.lists.unread).places[0];
+
+  const fresh = await scene.phone();
+  const held = holdAnswer(fresh, (request) => isPull(request) && request.params.since);
+  await fresh.device.signIn(member.credentials);
+  const release = await held;
+  assert.deepEqual(topOf(fresh.records()), due);
+  await release();
+
+  const [loading, shown] = [phone.launch(), []];
+  phone.device.stores.records.subscribe((records) => shown.push(records));
+  await loading;
+  const withoutEntries = shown.filter(({ entries }) => Object.keys(entries).length === 0);
+  assert.deepEqual(topOf(withoutEntries.at(-1)), due);
 });

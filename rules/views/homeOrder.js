@@ -38,14 +38,16 @@ export function outlookOn(participation, { itemCount }, when) {
 export const needsCard = ({ due, ready, mayFinish, brokenOn }) =>
   due || ready || mayFinish || Boolean(brokenOn);
 
+const mayBeReady = (participation) => participation.progress === 100 || skippedCount(participation) > 0;
+
 /**
  * No day before this one needs a card, whatever the week and whenever it is asked. Null is never. With it,
  * launch finds the cards among any number of challenges without reading them.
  */
 export function firstCardDay(participation) {
-  const { rhythm, startOn, finishBy, progress, strict } = participation;
+  const { rhythm, startOn, finishBy, strict } = participation;
   if (!isActive(participation)) return null;
-  if (strict || progress === 100 || skippedCount(participation) > 0) return '';
+  if (strict || mayBeReady(participation)) return '';
   const lastDone = rhythm && doneDays(participation).at(-1);
   const next = lastDone ? addDays(lastDone, 1) : '';
   const days = [rhythm ? (startOn > next ? startOn : next) : null, finishBy];
@@ -58,6 +60,13 @@ export const FIRST_CARDS = 10;
 /** All that `firstOnHome` needs of a participation. Null for one that is not on Home. */
 export const placeOnHome = (each) =>
   isOnHome(each) ? { challengeId: each.challengeId, rank: rankOf(each), cardDay: firstCardDay(each) } : null;
+
+/** The same for one day alone, and so exact: one that is dormant, paused or resting takes no card's place. */
+export function placeOnDay(each, when) {
+  const place = placeOnHome(each);
+  if (!place || place.cardDay === null || place.cardDay > when.day || mayBeReady(each)) return place;
+  return needsCard(outlookOn(each, { itemCount: Infinity }, when)) ? place : { ...place, cardDay: null };
+}
 
 /** Of `places`, those that could be `first` on `day`, or else on any day, and the `unread` for `arrangeHome`. */
 export function firstOnHome(places, day) {

@@ -47,21 +47,25 @@ export function createLedger({ accountId, first, storage, stores, newId }) {
     show(replay(withChanges(base, foretaste), writesThatCount()));
   }
 
+  const unread = async (...kinds) =>
+    (await storage.readRest(accountId, kinds)).filter(({ table, id }) => !recordIn(base, table, id));
+
+  /** Home needs no entries, so it is whole before they are read. */
+  async function readRest() {
+    const ofHome = await unread('participations', 'challenges');
+    base = withChanges(base, [...ofHome, change('lists', 'unread', null)]);
+    if (ofHome.length > 0) redraw();
+    const rest = await unread('entries', 'deletions');
+    base = withChanges(base, rest);
+    loaded = true;
+    redraw();
+  }
+
   function load() {
-    loading ??= storage.readRest(accountId).then(
-      (rest) => {
-        base = withChanges(base, [
-          ...rest.filter(({ table, id }) => !recordIn(base, table, id)),
-          change('lists', 'unread', null),
-        ]);
-        loaded = true;
-        redraw();
-      },
-      (error) => {
-        loading = null;
-        throw error;
-      },
-    );
+    loading ??= readRest().catch((error) => {
+      loading = null;
+      throw error;
+    });
     return loading;
   }
 

@@ -121,10 +121,11 @@ export function createStorage(openDatabase, today) {
       };
     },
 
-    /** The tables of which `readFirst` gives only a part. */
-    async readRest(account) {
+    /** Some of the tables of which `readFirst` gives only a part. */
+    async readRest(account, kinds) {
       const changes = [];
-      for (const [kind, pageRows] of Object.entries(PARTLY_READ)) {
+      for (const kind of kinds) {
+        const pageRows = PARTLY_READ[kind];
         let rows;
         do {
           const parameters = [account, kind, rows?.at(-1).id ?? ''];
