@@ -206,3 +206,26 @@ test('two members can import one sheet into one challenge, and each again after 
     assert.deepEqual(await counts(), [1, 1]);
   }
 });
+
+test('an import outlasts the restore of a backup from before it', async () => {
+  const owner = await everyKind();
+  owner.actions.restart(owner.id);
+  owner.actions.tick(owner.id, owner.ids[0]);
+  owner.actions.setTickDetails(owner.id, owner.ids[0], { note: 'Heavy' });
+  owner.actions.logEntry(owner.id, owner.ids[3], { amount: 4 });
+  owner.actions.finishWithSkips(owner.id);
+  owner.edit((items) => [...items.slice(1, 3), ...withIds([{ text: 'Unpack' }])]);
+  await syncAll(owner.phone);
+  await owner.phone.device.photos.send();
+  const { member, phone } = await newMember();
+  const restore = await scene.backend.backUp();
+  await importAndSend(phone, await exportOf(owner.member));
+  const imported = await trackingOf(member, today());
+
+  await restore();
+  await phone.device.syncNow();
+  await Promise.all([member.signInAgain(), phone.device.signIn(member.credentials)]);
+  await syncAll(phone);
+  await phone.device.photos.send();
+  assert.deepEqual([phone.queue().refused, await trackingOf(member, today())], [[], imported]);
+});

@@ -16,10 +16,7 @@ export async function exportBy(page, label) {
 }
 
 /** On the Import screen. */
-export async function chooseFile(page, name, content) {
-  const [chooser] = await Promise.all([
-    page.waitForEvent('filechooser'),
-    button(page, 'Choose a file').click(),
-  ]);
+export async function chooseFile(page, name, content, label = 'Choose a file') {
+  const [chooser] = await Promise.all([page.waitForEvent('filechooser'), button(page, label).click()]);
   await chooser.setFiles({ name, mimeType: 'application/octet-stream', buffer: Buffer.from(content) });
 }

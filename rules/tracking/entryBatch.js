@@ -13,20 +13,13 @@ export const sizeOfBatch = ({ entries = [], removedIds = [] }) => entries.length
 export function addEntries(participation, challenge, written, at) {
   checkRoomForEntries(participation, written.length);
   const items = new Map(challenge.items.map((item) => [item.id, item]));
-  // An entry may be from a time when its item was counted.
-  const lenient = { ...challenge, formerItemIds: [...items.keys(), ...challenge.formerItemIds] };
   const runs = [...participation.runs, participation];
   const totals = new Map();
 
   const added = written.map(({ id, ...fields }) => {
-    // Two devices' notes together may be longer than one can write. A deleted id comes back.
-    const write = {
-      ...fields,
-      challengeId: participation.challengeId,
-      seen: { note: fields.note },
-      restore: true,
-    };
-    const entry = applyEntryWrite(undefined, write, { id, participation, challenge: lenient, at });
+    // A deleted id comes back.
+    const write = { ...fields, challengeId: participation.challengeId, asItWas: true, restore: true };
+    const entry = applyEntryWrite(undefined, write, { id, participation, challenge, at });
     const run = runs[runOfEntry(participation, entry)];
     if (!totals.has(run)) totals.set(run, { ...run.totals });
     const [ofRun, { itemId }] = [totals.get(run), entry];

@@ -1,8 +1,7 @@
-import { strToU8, unzipSync, Zip, ZipDeflate } from 'fflate';
+import { strToU8, Zip, ZipDeflate } from 'fflate';
 import Papa from 'papaparse';
 import { asksAmount } from '../challenge/kinds.js';
 import { journalOf } from '../views/journal.js';
-import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
 
 // A member's export is one zip: `data.json`, `history.csv` and `photos/ID.jpg`.
@@ -71,21 +70,3 @@ export function startArchive(data, write) {
 
 export const tooLarge = (what, bytes) =>
   new RuleError('too_large', `${what} is larger than ${bytes / 1024 ** 2} MB.`);
-
-/** The `sizes` of a zip's files by name, and `read(name)`. Nothing is unpacked until it is read. */
-export function openArchive(bytes) {
-  function unzip(filter) {
-    try {
-      return unzipSync(bytes, { filter });
-    } catch (cause) {
-      throw Object.assign(new RuleError('bad_zip', 'This zip is damaged or cut short. Export it again.'), {
-        cause,
-      });
-    }
-  }
-  const sizes = new Map();
-  unzip(({ name, originalSize }) => void sizes.set(name, originalSize));
-  const unpacked = [...sizes.values()].reduce((sum, size) => sum + size, 0);
-  if (unpacked > LIMITS.importBytes) throw tooLarge('Unpacked, this zip', LIMITS.importBytes);
-  return { sizes, read: (wanted) => unzip(({ name }) => name === wanted)[wanted] };
-}

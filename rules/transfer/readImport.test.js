@@ -3,13 +3,16 @@ import { randomBytes } from 'node:crypto';
 import { test } from 'node:test';
 import { strToU8, zipSync } from 'fflate';
 import { historyCsv } from './archive.js';
-import { readImport } from './readImport.js';
+import { openImport, readImport } from './readImport.js';
+import { asFile } from './zipReader.js';
+
+const readZip = async (bytes) => (await openImport(asFile(bytes))).found;
 
 const zipOf = (files) =>
   zipSync(Object.fromEntries(Object.entries(files).map(([name, text]) => [name, strToU8(text)])));
 
-test("Loop's zip gives each habit its name, unit and notes, with amounts out of their thousandths", () => {
-  const { challenges, problems } = readImport(
+test("Loop's zip gives each habit its name, unit and notes, with amounts out of their thousandths", async () => {
+  const { challenges, problems } = await readZip(
     zipOf({
       'Habits.csv':
         'Position,Name,Type,Unit\n001,"Sing, loudly",YES_NO,\n002,Läufe,NUMERICAL,km\n003,Never,YES_NO,\n',
@@ -38,11 +41,11 @@ test("Loop's zip gives each habit its name, unit and notes, with amounts out of 
   );
 });
 
-test('a zip that says it unpacks past the limit is refused unread, as is what is no export', () => {
+test('a zip that says it unpacks past the limit is refused unread, as is what is no export', async () => {
   const swollen = Buffer.from(zipOf({ 'data.json': randomBytes(1_000_000).toString('hex') }));
   swollen.writeUInt32LE(700_000_000, swollen.indexOf('PK\x01\x02') + 24);
-  assert.throws(() => readImport(swollen), /Unpacked, this zip is larger than 600 MB/);
-  assert.throws(() => readImport(zipOf({ 'xl/workbook.xml': '' })), /Save a spreadsheet as CSV/);
+  await assert.rejects(readZip(swollen), /Unpacked, this zip is larger than 600 MB/);
+  await assert.rejects(readZip(zipOf({ 'xl/workbook.xml': '' })), /Save a spreadsheet as CSV/);
   for (const text of ['{"user":{}', '{"challenges":7}'])
     assert.throws(() => readImport(strToU8(text)), /not a whole/);
 });

@@ -2,7 +2,8 @@ import assert from 'node:assert/strict';
 import { standingOn } from '#rules/plan/standing';
 import { everyTickOf, photoIdsIn } from '#rules/tracking/photos';
 import { startArchive } from '#rules/transfer/archive';
-import { readImport } from '#rules/transfer/readImport';
+import { openImport } from '#rules/transfer/readImport';
+import { asFile } from '#rules/transfer/zipReader';
 import { journalOf } from '#rules/views/journal';
 import { addDays } from '#rules/days';
 import { importInto } from '../../mobile/stores/importing/core/importInto.js';
@@ -20,7 +21,7 @@ export async function exportOf(member) {
     if (bytes) archive.addPhoto(id, bytes);
   }
   archive.end();
-  return readImport(Buffer.concat(pieces));
+  return (await openImport(asFile(Buffer.concat(pieces)))).found;
 }
 
 /** Each request takes a second, so that no write is stamped ahead of the server's clock. */

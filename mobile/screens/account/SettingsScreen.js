@@ -15,6 +15,7 @@ import { useCategories, useProfile } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
 import { appVersion } from '#/utils/platform/appVersion';
 import { DayAndWeek } from './DayAndWeek';
+import { ExportProgress } from './ExportProgress';
 import { PrivacyLink } from './PrivacyLink';
 import { SyncBanners } from './SyncBanners';
 
@@ -54,6 +55,7 @@ export default function SettingsScreen({ navigation }) {
       <Card title="Missing something?">
         <Button label="Suggest a Challenge" onPress={open('Suggest')} />
       </Card>
+      <ExportProgress />
       <Card title="Your account">
         <SlowButton kind="soft" label="Export my data" run={exportMyData} />
         <Button kind="soft" label="Import" onPress={open('Import')} />

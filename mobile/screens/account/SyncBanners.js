@@ -1,7 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import { countOf } from '@tracker/rules/text';
 import { Banner } from '#/components/Banner';
-import { useSyncState } from '#/stores/device';
+import { UnfinishedImport } from '#/screens/importing/UnfinishedImport';
+import { useKept, useSyncState } from '#/stores/device';
+import { UNFINISHED_KEY } from '#/stores/importing/core/undoing';
 import { forgetRescuedPhoto, useRescuedPhotoId } from '#/stores/photos/rescued';
 import { showToast } from '#/stores/toasts';
 
@@ -27,6 +29,7 @@ export function SyncBanners() {
   const count = useSyncState((state) => state.refused.length);
   const versionTrouble = useSyncState((state) => VERSION_TROUBLES[state.connection]);
   const rescuedId = useRescuedPhotoId();
+  const unfinished = useKept(UNFINISHED_KEY);
   return (
     <>
       {versionTrouble && <Banner {...versionTrouble} />}
@@ -36,6 +39,7 @@ export function SyncBanners() {
           actions={[{ label: 'Review', onPress: () => navigation.navigate('SetAside') }]}
         />
       )}
+      {unfinished && <UnfinishedImport {...unfinished.about} />}
       {rescuedId && (
         <Banner
           icon="camera"

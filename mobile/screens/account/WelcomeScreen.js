@@ -22,6 +22,7 @@ import { space } from '#/styles/tokens';
 import { useDisplayVariant } from '#/styles/type';
 import { recordError } from '#/utils/platform/crashReports';
 import { EmailField } from './EmailField';
+import { ExportProgress } from './ExportProgress';
 import { PasswordField } from './PasswordField';
 import { PrivacyLink } from './PrivacyLink';
 import { ResetSheet } from './ResetSheet';
@@ -81,6 +82,7 @@ function Welcome() {
         </View>
       </View>
       {notice && <Banner message={notice} actions={expired ? [EXPORT, SIGN_OUT] : []} />}
+      {expired && <ExportProgress />}
       {invite && <Banner icon="users" message="Sign in or create an account to open your invite." />}
       <EmailField
         {...LEADS_ON}

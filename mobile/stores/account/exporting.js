@@ -1,23 +1,43 @@
 import { textOfChallenge } from '@tracker/rules/challenge/challenge';
 import { runOfEntry } from '@tracker/rules/tracking/entries';
 import { everyTickOf, photoIdsIn, photoIdsWithin } from '@tracker/rules/tracking/photos';
+import { percentOf } from '@tracker/rules/tracking/progress';
 import { countOf } from '@tracker/rules/text';
+import { create } from 'zustand';
 import { device, getRecords } from '#/stores/device';
 import { flushQueue } from '#/stores/directWrites';
 import { describeWrite } from '#/stores/sync/describeWrite';
 import { showToast } from '#/stores/toasts';
 import { refreshToday } from '#/stores/today';
 import { loadLazyKit } from '#/utils/platform/lazyKit';
-import { startExportFile } from '#/utils/platform/storage/exportFile';
+import { discardExportFile, startExportFile } from '#/utils/platform/storage/exportFile';
 import { shareFile } from '#/utils/platform/sharing/shareFile';
 
 const EXPORT_TIMEOUT_MS = 60_000;
+
+/** While an export is being made, its `percent`, and `stop`, which cancels it. */
+export const useExport = create(() => ({}));
+
+/** `work(signal)` resolves to the file to share. One export is made at a time, and one that is cancelled is no failure. */
+async function runExport(work) {
+  if (useExport.getState().stop) return;
+  const running = new AbortController();
+  const cancelled = new Promise((resolve) => running.signal.addEventListener('abort', () => resolve()));
+  useExport.setState({ percent: 0, stop: () => running.abort() });
+  const made = await Promise.race([cancelled, work(running.signal)]).finally(() =>
+    useExport.setState({}, true),
+  );
+  if (!made) return void discardExportFile();
+  const { address, name, missing } = made;
+  await shareFile(address, { name, mimeType: 'application/zip', UTI: 'public.zip-archive' });
+  if (missing > 0) showToast(`The export lacks ${countOf(missing, 'photo')} that this device could not get.`);
+}
 
 const keptUnder = (prefix) =>
   Object.entries(device.stores.kept.getState()).filter(([key]) => key.startsWith(prefix));
 
 /** `photoOf(id)` resolves to a photo's bytes, or to null if it cannot be had. */
-async function shareExport(stored, photoOf) {
+async function makeFile(stored, photoOf, signal) {
   const { refused } = device.stores.sync.getState();
   const data = {
     ...stored,
@@ -26,31 +46,36 @@ async function shareExport(stored, photoOf) {
     setAside: refused.map(describeWrite),
   };
   const { startArchive } = await loadLazyKit();
+  if (signal.aborted) return null;
   const name = `challenge-tracker-${refreshToday()}.zip`;
   const file = startExportFile(name);
   const archive = startArchive(data, file.append);
-  const photoIds = photoIdsIn([...data.participations.flatMap(everyTickOf), ...data.entries]);
+  const named = photoIdsIn([...data.participations.flatMap(everyTickOf), ...data.entries]);
+  const photoIds = [...new Set([...named, ...photoIdsWithin(refused)])];
   let missing = 0;
-  for (const id of new Set([...photoIds, ...photoIdsWithin(refused)])) {
+  for (const [index, id] of photoIds.entries()) {
+    useExport.setState({ percent: percentOf(index + 1, photoIds.length + 1) });
     const bytes = await photoOf(id);
+    if (signal.aborted) return null;
     if (bytes) archive.addPhoto(id, bytes);
     else missing += 1;
   }
   archive.end();
-  await shareFile(file.finish(), { name, mimeType: 'application/zip', UTI: 'public.zip-archive' });
-  if (missing > 0) showToast(`The export lacks ${countOf(missing, 'photo')} that this device could not get.`);
+  return { address: file.finish(), name, missing };
 }
 
-export async function exportMyData() {
-  await flushQueue();
-  const stored = await device.call({ url: '/export', timeout: EXPORT_TIMEOUT_MS });
-  await shareExport(stored, (id) =>
-    device.photos.read(id).catch((error) => {
-      if (error.status === 404) return null;
-      throw error;
-    }),
-  );
-}
+const fetchPhoto = (id) =>
+  device.photos.read(id).catch((error) => {
+    if (error.status === 404) return null;
+    throw error;
+  });
+
+export const exportMyData = () =>
+  runExport(async (signal) => {
+    await flushQueue();
+    const stored = await device.call({ url: '/export', timeout: EXPORT_TIMEOUT_MS, signal });
+    return makeFile(stored, fetchPhoto, signal);
+  });
 
 const withoutStamps = ({ stamps, ...record }) => record;
 
@@ -72,5 +97,5 @@ export async function exportDeviceData() {
       .map(withText),
     reminders: recordsOf(reminders).map(withText),
   };
-  await shareExport(stored, device.photos.readHere);
+  await runExport((signal) => makeFile(stored, device.photos.readHere, signal));
 }

@@ -3,11 +3,12 @@ import { RuleError } from '@tracker/rules/RuleError';
 import { getDocumentAsync } from 'expo-document-picker';
 import { create } from 'zustand';
 import { explain } from '#/stores/attempt';
-import { accountIdNow, device, getRecords } from '#/stores/device';
+import { accountIdNow, device, getKept, getRecords, keep } from '#/stores/device';
 import { refreshToday } from '#/stores/today';
 import { loadLazyKit } from '#/utils/platform/lazyKit';
-import { readLocalFile } from '#/utils/platform/storage/photoFiles';
-import { placeAll, updateFigures } from './placing';
+import { openPickedFile } from '#/utils/platform/storage/pickedFile';
+import { undoUnfinished, UNFINISHED_KEY } from './core/undoing';
+import { correctionsFor, placeAll } from './placing';
 import { runImport } from './runImport';
 
 /**
@@ -40,20 +41,25 @@ const withPicks = (found, picks) => ({
 
 async function preview(file, answers = {}, picks = {}) {
   const { readImport } = await loadLazyKit();
-  const found = readImport(file.bytes, { name: file.name, today: refreshToday(), ...answers });
+  const found = file.found ?? readImport(file.bytes, { name: file.name, today: refreshToday(), ...answers });
   show({ file, answers, picks, found: withPicks(found, picks) });
 }
 
+/** An import that was cut short is finished from the same file, with what the member chose then. */
 export const chooseFile = () =>
   orExplain(async () => {
     const { assets } = await getDocumentAsync();
     if (!assets) return;
-    const [{ name, size, uri }] = assets;
+    const [{ name, size }] = assets;
     if (size > LIMITS.importBytes) {
       throw new RuleError('too_large', `A file can be at most ${LIMITS.importBytes / 1024 ** 2} MB.`);
     }
+    const begun = getKept(UNFINISHED_KEY)?.about;
+    if (begun && begun.name !== name)
+      throw new RuleError('other_file', `To finish it, choose “${begun.name}”.`);
     show({ reading: true });
-    await preview({ name, bytes: await readLocalFile(uri) });
+    const { openImport } = await loadLazyKit();
+    await preview({ name, ...(await openImport(openPickedFile(assets[0]))) }, begun?.answers, begun?.picks);
   });
 
 function readAgain(changes) {
@@ -75,39 +81,45 @@ export const chooseFor = (index, choice) =>
     return { picks, found: withPicks(found, picks) };
   });
 
-/** Corrected figures go first, so that the import finds their rows already there. */
-async function bringIn(found, report) {
+function chosenIn(found) {
   const placed = placeAll(found.challenges, getRecords()).filter((each) => !each.found.isLeftOut);
-  const undos = updateFigures(placed);
-  const result = await runImport({ ...found, challenges: placed.map((each) => each.found) }, report);
-  return {
-    ...result,
-    added: result.added + undos.length,
-    undo: () => [result.undo, ...undos].forEach((undo) => undo()),
-  };
+  return { ...found, challenges: placed.map((each) => each.found), corrections: correctionsFor(placed) };
 }
 
+/** While it runs, `stop` in the state cancels it, which takes back what has come in. */
 export function confirmImport() {
-  const { file, found, undoable } = useImport.getState();
+  const { file, found, answers, picks, undoable } = useImport.getState();
   if (!found) return undefined;
   const [accountId, { name }] = [accountIdNow(), file];
-  show({ percent: 0 });
+  const running = new AbortController();
+  const report = (percent) => show({ percent, stop: () => running.abort() });
+  report(0);
   return orExplain(async () => {
-    const { failure, undo, ...result } = await bringIn(found, (percent) => show({ percent }));
-    const canUndo = result.added > 0 && accountIdNow() === accountId;
-    show({
+    const options = { signal: running.signal, about: { name, answers, picks } };
+    const { failure, undo, ...result } = await runImport(chosenIn(found), report, options);
+    const isSameAccount = accountIdNow() === accountId;
+    if (running.signal.aborted && isSameAccount) {
+      await undo();
+      return show({ undone: true });
+    }
+    return show({
       result,
-      ...(canUndo && { undoable: [...undoable, { name, undo, isWhole: !failure }] }),
+      ...(result.added > 0 &&
+        isSameAccount && { undoable: [...undoable, { name, undo, isWhole: !failure }] }),
       failure: failure && `${explain(failure)} Import the file again for the rest.`,
     });
   });
 }
 
 export const undoImport = () =>
-  orExplain(() => {
+  orExplain(async () => {
     const { undoable } = useImport.getState();
-    undoable.at(-1)?.undo();
     show({ undone: true, undoable: undoable.slice(0, -1) });
+    await undoable.at(-1)?.undo();
   });
 
 export const cancelImport = () => show({});
+
+export const undoUnfinishedImport = () => undoUnfinished(device);
+
+export const keepUnfinishedImport = () => keep(UNFINISHED_KEY);

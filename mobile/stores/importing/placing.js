@@ -1,7 +1,6 @@
 import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { isActive } from '@tracker/rules/tracking/states';
 import { canTake, entriesFor } from '@tracker/rules/transfer/historyGoal';
-import { actions } from '#/stores/device';
 import { findDifferences } from './corrections';
 import { foreseeTargets } from './core/findTarget';
 
@@ -115,20 +114,13 @@ export function placeAll(challenges, records) {
   });
 }
 
-/** Gives the member's entries the sheet's figures where they chose that. Returns a function to take back each. */
-export const updateFigures = (placed) =>
+/** The changes that give the member's entries the sheet's figures where they chose that, each with its undo. */
+export const correctionsFor = (placed) =>
   placed
     .flatMap(({ found: { onDifference = 'update' }, differences = [] }) =>
       onDifference === 'update' ? differences : [],
     )
-    .map(({ row, entry }) => {
-      const undo = actions.changeEntry({ ...entry, ids: [entry.id] }, { amount: row.amount });
-      return () => {
-        try {
-          undo();
-        } catch (error) {
-          // What the member has removed since needs no taking back.
-          if (error.code !== 'not_found') throw error;
-        }
-      };
-    });
+    .map(({ row, entry: { id, challengeId, amount } }) => ({
+      change: ['changeEntry', { challengeId, ids: [id] }, { amount: row.amount }],
+      undo: ['changeEntry', { challengeId, ids: [id] }, { amount }],
+    }));

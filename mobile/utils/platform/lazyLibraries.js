@@ -2,5 +2,5 @@
 // out of the launch.
 export { startArchive } from '@tracker/rules/transfer/archive';
 export { readChecklist, readPlainLines } from '@tracker/rules/editor/paste/readPaste';
-export { readImport } from '@tracker/rules/transfer/readImport';
+export { openImport, readImport } from '@tracker/rules/transfer/readImport';
 export { Gesture, GestureDetector, GestureHandlerRootView } from 'react-native-gesture-handler';

@@ -67,17 +67,6 @@ const WRITTEN = ['id', 'itemId', 'run', 'earlier', ...ENTRY_FIELDS];
 const asWritten = (entry) =>
   Object.fromEntries(WRITTEN.map((name) => [name, entry[name]]).filter(([, value]) => value || value === 0));
 
-/** A batch is refused whole, so the halves of one that is are tried apart. */
-async function add(job, entries) {
-  const isTaken = await job.take(
-    ['importEntries', job.challengeId, { entries }],
-    ['importEntries', job.challengeId, { removedIds: entries.map(({ id }) => id) }],
-  );
-  if (isTaken || entries.length === 1) return;
-  await add(job, entries.slice(0, entries.length / 2));
-  await add(job, entries.slice(entries.length / 2));
-}
-
 export async function importEntries(job, found) {
   const entries = placedIn(job, found);
   const counterparts = counterpartsOf(entries, job, found.progress);
@@ -92,7 +81,10 @@ export async function importEntries(job, found) {
       entry.photoId = await job.bringPhoto(entry.photoId);
       await job.advance(1);
     }
-    await add(job, batch);
+    await job.take(
+      ['importEntries', job.challengeId, { entries: batch }],
+      ['importEntries', job.challengeId, { removedIds: batch.map(({ id }) => id) }],
+    );
     await job.advance(batch.length - withPhotos.length);
   }
 }

@@ -46,20 +46,18 @@ export async function importInto(device, found, { report, signal, about } = {}) 
     checkGoesOn();
   }
 
-  /** What each part of the import works with. `take` resolves to false, and tells why, if the rules refuse it. */
+  /** What each part of the import works with. A change that the rules refuse is told of, and the rest go on. */
   function jobNamed(title) {
     const tell = (problem) => void problems.add(`“${title}”: ${problem}`);
     async function take(change, undo) {
       await (undo ? remember(undo) : checkGoesOn());
       try {
         await perform(device, change);
+        added += 1;
       } catch (error) {
         if (error.name !== 'RuleError') throw error;
         tell(error.message);
-        return false;
       }
-      added += 1;
-      return true;
     }
     return { records: records.getState, kept: kept.getState, tell, take, advance };
   }

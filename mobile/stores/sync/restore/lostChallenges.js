@@ -57,7 +57,9 @@ export function lostChallengeWrites(mine, theirs) {
   const { editedOn } = mine.stamps;
 
   return [
-    ...(theirs ? [] : [{ kind: 'createChallenge', at: createdAt, body: bodyAt(createdAt) }]),
+    ...(theirs
+      ? []
+      : [{ kind: 'createChallenge', at: createdAt, body: { ...bodyAt(createdAt), removedItemIds } }]),
     ...byStamp(changes).map(([at, group]) => ({
       kind: 'editChallenge',
       at,
