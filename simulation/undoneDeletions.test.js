@@ -37,6 +37,22 @@ test("an offline deletion and its Undo leave another phone's note", async () => 
   assert.deepEqual([phone, other].map(shownOn), [['20 Windy'], ['20 Windy']]);
 });
 
+test('an Undo outlasts a restore from a backup that holds its deletion', async () => {
+  const { member, phone, entriesOn, shownOn } = await withOneEntry();
+  const undo = phone.device.actions.deleteEntry(entriesOn(phone)[0]);
+  await syncAll(phone);
+  const restore = await scene.backend.backUp();
+  scene.wait(MINUTE);
+  undo();
+  await syncAll(phone);
+
+  await restore();
+  await syncAll(phone);
+  await phone.device.signIn(member.credentials);
+  await syncAll(phone);
+  assert.deepEqual(shownOn(await scene.phoneOf(member)), ['20']);
+});
+
 test('an entry that was deleted and brought back counts once after a restore', async () => {
   const { member, phone, entriesOn, shownOn } = await withOneEntry();
   const restore = await scene.backend.backUp();

@@ -36,7 +36,7 @@ export function applyEntryWrite(current, write, { id, participation, challenge, 
   const next = mergeFields(base, { ...write, photoId: undefined }, fields, at);
   if (fields.includes('photoId') && (write.changed?.includes('photoId') ?? true))
     mergePhoto(next, next.stamps, write, at);
-  if (write.restore) markRestored(next, at);
+  if (write.restore || isKept) markRestored(next, at);
   if (write.restore && current && isKeptDespiteDeletion(current) && wins(at, current.stamps.undone)) {
     next.undone = write.undone ?? false;
     next.stamps.undone = at;

@@ -40,16 +40,12 @@ export const lostDeletions = (base, changes) => changes.flatMap((pulled) => writ
 /** How a pull at the server's time `now` changes what `base` remembers. A full one names old removals too. */
 export function deletionChanges(base, { changes, full }, now) {
   const removals = changes.flatMap((pulled) => {
-    const held = !pulled.record && recordIn(base, pulled.table, pulled.id);
-    const isNew =
-      !pulled.record && DELETERS[pulled.table] && (held || !(full || base.deletions[keyOf(pulled)]));
-    return isNew
-      ? change('deletions', keyOf(pulled), {
-          at: now,
-          id: held?.id ?? null,
-          restored: held?.stamps.restored ?? 0,
-        })
-      : [];
+    if (pulled.record || !DELETERS[pulled.table]) return [];
+    const held = recordIn(base, pulled.table, pulled.id);
+    if (!held && (full || base.deletions[keyOf(pulled)])) return [];
+    // A restored server may know of a deletion, and not yet of its undoing.
+    const restored = (!full && held?.stamps.restored) || 0;
+    return change('deletions', keyOf(pulled), { at: now, id: held?.id ?? null, restored });
   });
   const backByRight = changes.filter(
     (each) => each.record && base.deletions[keyOf(each)] && !writeFor(base, each),
