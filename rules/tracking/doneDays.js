@@ -32,17 +32,16 @@ function owedDays(total, { done, day, skipped, skippedOn } = {}) {
 }
 
 /**
- * A run's `done` days, oldest first: those with a tick or an entry, on which every daily item that was owed is met.
+ * The set of a run's `done` days: those with a tick or an entry, on which every daily item that was owed is met.
  * `partial` is the set of those that fell short, and `over` of those that passed a daily limit.
  */
-export function daysOfRun(run) {
-  if (!run.totals) return { done: tickedDays(run), partial: {}, over: {} };
+export function daySetsOfRun(run) {
   const [some, begun, over, lacking] = [{}, {}, {}, {}];
   const add = (set, months, mask = () => -1) => {
     for (const month in months) set[month] |= months[month] & mask(month);
   };
   for (const day of tickedDays(run)) some[day.slice(0, 7)] |= bitOf(day);
-  const items = Object.entries(run.totals).map(([itemId, total]) => ({
+  const items = Object.entries(run.totals ?? {}).map(([itemId, total]) => ({
     months: total.months,
     owed: owedDays(total, run.ticks?.[itemId]),
     ...readTotal(total),
@@ -55,7 +54,13 @@ export function daysOfRun(run) {
   add(begun, some);
   for (const { owed, met } of items) add(lacking, begun, (month) => owed(month) & ~met[month]);
   for (const month in some) some[month] &= ~lacking[month];
-  return { done: daysIn(some), partial: lacking, over };
+  return { done: some, partial: lacking, over };
+}
+
+/** The same, with the `done` days as a list, oldest first. */
+export function daysOfRun(run) {
+  const sets = daySetsOfRun(run);
+  return { ...sets, done: daysIn(sets.done) };
 }
 
 export const doneDays = (run) => daysOfRun(run).done;

@@ -53,6 +53,9 @@ function isEnough(terms, sum, metBefore) {
 
 function walk(total) {
   const spans = spansOf(total);
+  const dailyTerms = spans.map(
+    (_, from) => spans.slice(from).find(({ terms }) => kindNamed(terms.kind).isDaily)?.terms,
+  );
   const read = { met: {}, metCount: 0, gives: {}, over: {} };
   let span = 0;
   for (const month of Object.keys(total.months).sort()) {
@@ -63,8 +66,8 @@ function walk(total) {
       const kind = kindNamed(terms.kind);
       const sum = total.sums?.[month]?.[index] ?? 0;
       const wasEnough = isEnough(terms, sum, read.metCount);
-      // A day from before it was daily counts towards its days if it would do now.
-      const isMet = kind.isDaily ? wasEnough : isEnough(total, sum, read.metCount);
+      // A day from before it was daily counts towards its days by the terms that made it so, whatever came after.
+      const isMet = isEnough(dailyTerms[span] ?? terms, sum, read.metCount);
       if (isMet) read.met[month] |= 1 << index;
       if (isMet) read.metCount += 1;
       if (wasEnough || isMet) read.gives[month] |= 1 << index;
