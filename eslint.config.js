@@ -2,7 +2,7 @@ import expo from 'eslint-config-expo/flat.js';
 import { defineConfig, globalIgnores } from 'eslint/config';
 import globals from 'globals';
 
-const TESTS = ['**/*.test.js', 'mobile/tests/**'];
+const TESTS = ['**/*.test.js', 'rules/plan/testing/**', 'mobile/tests/**'];
 const BUILD_SCRIPTS = ['mobile/*.config.js', 'mobile/plugins/**'];
 
 const NO_CLIMBING = { regex: String.raw`^(\.\./){3}`, message: 'Start the import at #/.' };

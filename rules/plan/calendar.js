@@ -38,14 +38,17 @@ function stretchesOf(plan) {
 /** `first` is the number of the run's first day. */
 export function calendarOf(plan, first, weekStart = 1) {
   const spans = spansOff(plan.pauses, first);
+  const spanEnds = spans.map(({ last }) => last);
   const stretches = stretchesOf(plan);
+
+  let latestPeriod = null;
 
   const stretchOn = (number) => stretches.find(({ last }) => number <= last);
 
   /** The first day from `number` on that is neither paused nor before the start. It may be Infinity. */
   function nextOpen(number) {
-    const span = spans.find(({ last }) => last >= number);
-    return span?.first <= number ? span.last + 1 : number;
+    const span = spans[countBelow(spanEnds, number)];
+    return span !== undefined && span.first <= number ? span.last + 1 : number;
   }
 
   /** How many days from `from` to `to` are open, and among `weekdays`. */
@@ -71,7 +74,8 @@ export function calendarOf(plan, first, weekStart = 1) {
 
   /** The first day from `number` on that its rhythm could ask for, if the last done day is `lastDone`. */
   function dueFrom(number, lastDone) {
-    for (const { first: from, last, weekdays, gap } of stretches.filter((each) => each.last >= number)) {
+    for (const { first: from, last, weekdays, gap } of stretches) {
+      if (last < number) continue;
       let day = nextOpen(
         Math.max(number, from, gap && lastDone >= first ? afterOpenDays(lastDone, gap) : number),
       );
@@ -83,26 +87,41 @@ export function calendarOf(plan, first, weekStart = 1) {
 
   /**
    * The week or month that holds `number`, as far as its era goes, or null if its rhythm counts neither.
-   * `share(knownOn, upTo)` is the done days that a streak needs of it: by the rhythms chosen until then, for its days
-   * until then. `needed` is what it asks for.
+   * Each rhythm that held in it gives one of its `targets`: the `share` of done days that counts for a streak, if they
+   * are done by its `last` day. `needed` is what it asks for, and `shareUntil(number)` the share of its days until then.
    */
   function periodOf(number) {
+    if (!(number >= latestPeriod?.first && number <= latestPeriod.last)) latestPeriod = findPeriod(number);
+    return latestPeriod;
+  }
+
+  function findPeriod(number) {
     const { per, era } = stretchOn(number);
     if (!per) return null;
     const whole = periodAround(number, per, weekStart);
     const length = whole.last - whole.first + 1;
-    function share(knownOn = Infinity, upTo = Infinity) {
-      const known = stretches.filter((each) => each.era === era && each.first <= knownOn);
+    const [from, last] = [Math.max(whole.first, era.first), Math.min(whole.last, era.last)];
+    const held = stretches.filter((each) => each.era === era && each.first <= last && each.last >= from);
+    function share(known, upTo = Infinity) {
       const weightOf = (each) => {
-        const last = Math.min(whole.last, upTo, each === known.at(-1) ? Infinity : each.last);
-        return Math.min(each.times, length) * countOpen(Math.max(whole.first, each.first), last);
+        const until = Math.min(whole.last, upTo, each === known.at(-1) ? Infinity : each.last);
+        return Math.min(each.times, length) * countOpen(Math.max(whole.first, each.first), until);
       };
       return Math.floor(known.reduce((sum, each) => sum + weightOf(each), 0) / length);
     }
-    const [from, last] = [Math.max(whole.first, era.first), Math.min(whole.last, era.last)];
-    // One that a streak can do without still asks for a day, or a plan begun on Saturday would open with rest.
-    const needed = nextOpen(from) > last ? 0 : Math.max(1, share());
-    return { first: from, last, isCut: last < whole.last, share, needed };
+    const targets = held.map((each, index) => ({
+      last: Math.min(last, each.last),
+      share: share(held.slice(0, index + 1)),
+    }));
+    return {
+      first: from,
+      last,
+      isCut: last < whole.last,
+      targets: whole.last < first ? [] : targets,
+      shareUntil: (upTo) => share(held, upTo),
+      // One that a streak can do without still asks for a day, or a plan begun on Saturday would open with rest.
+      needed: nextOpen(from) > last ? 0 : Math.max(1, targets.at(-1).share),
+    };
   }
 
   return {
@@ -120,6 +139,17 @@ export function calendarOf(plan, first, weekStart = 1) {
         0,
       ),
   };
+}
+
+/** The numbers of the days in a set (see tracking/daySets.js), oldest first. */
+export function numbersIn(months) {
+  const numbers = [];
+  for (const month of Object.keys(months).sort()) {
+    for (let number = dayNumber(`${month}-01`), bits = months[month]; bits > 0; number += 1, bits >>= 1) {
+      if (bits & 1) numbers.push(number);
+    }
+  }
+  return numbers;
 }
 
 /** How many of the sorted `numbers` are less than `number`. */

@@ -1,9 +1,8 @@
 import { dayFromNumber, dayNumber } from '../days.js';
-import { daysIn, hasDay } from '../tracking/daySets.js';
-import { daysOfRun } from '../tracking/doneDays.js';
+import { daySetsOfRun } from '../tracking/doneDays.js';
 import { skippedCount } from '../tracking/progress.js';
 import { isAbandoned } from '../tracking/states.js';
-import { calendarOf, countBelow, daysAhead, within } from './calendar.js';
+import { calendarOf, countBelow, daysAhead, numbersIn, within } from './calendar.js';
 
 // The one judgement of a run's days. Status, streaks, pace, charts, lists and the API all take theirs from here.
 // A `run` is a participation, or one of its `runs`. `when` is `{ day, weekStart }`, and may have:
@@ -22,29 +21,48 @@ export const abandonedDayOf = (run, dayOf = utcDay) =>
 
 const earliest = (...numbers) => Math.min(...numbers.filter((number) => !Number.isNaN(number)));
 
+// A record is never changed in place, so the many figures that one screen asks of it can share a judgement.
+const latest = new WeakMap();
+
 /**
  * All in day numbers: the run's `first` and `last` day, which is Infinity while it has no end; `today`; the `done`
  * days so far; and `stop`, from which on no day is missed for want of a tick. `kindOf(number)` says what a day is:
  * done, partial, missed, rest, paused or outside, or open where nothing can be said of it yet.
  */
-export function judgeRun(run, { day, weekStart = 1, isToday, dayOf = utcDay }) {
-  const { done: allDone, partial, over } = daysOfRun(run);
-  const today = dayNumber(day);
-  const done = within(allDone.map(dayNumber), { first: -Infinity, last: today + (isToday ? 1 : 0) });
+export function judgeRun(run, { day, weekStart = 1, isToday = false, dayOf = utcDay }) {
+  const given = {
+    today: dayNumber(day),
+    weekStart,
+    isToday,
+    started: dayNumber(run.startedDay ?? (run.startedAt && dayOf(run.startedAt))),
+    closed: earliest(dayNumber(completedDayOf(run, dayOf)), dayNumber(run.endedDay)),
+    abandoned: dayNumber(abandonedDayOf(run, dayOf)),
+  };
+  const key = Object.values(given).join();
+  if (latest.get(run)?.key !== key) latest.set(run, { key, judgement: judge(run, given) });
+  return latest.get(run).judgement;
+}
+
+function judge(run, { today, weekStart, isToday, started, closed, abandoned }) {
+  const sets = daySetsOfRun(run);
+  const allDone = numbersIn(sets.done);
+  const done = within(allDone, { first: -Infinity, last: today + (isToday ? 1 : 0) });
   const lastDone = done.at(-1) ?? -Infinity;
-  const started = dayNumber(run.startedDay ?? (run.startedAt && dayOf(run.startedAt)));
+  const partial = numbersIn(sets.partial);
+  const misses = Object.keys(run.misses ?? {})
+    .filter((day) => run.misses[day])
+    .map(dayNumber);
+  const slips = new Set([...misses, ...numbersIn(sets.over)]);
   const first = run.startOn
     ? dayNumber(run.startOn)
     : earliest(started, done[0] ?? dayNumber(run.firstTickDay), today);
-  const [finishBy, closed] = [
-    dayNumber(run.finishBy),
-    earliest(dayNumber(completedDayOf(run, dayOf)), dayNumber(run.endedDay)),
-  ];
-  const last = Math.max(lastDone, earliest(finishBy, closed, dayNumber(abandonedDayOf(run, dayOf))));
+  const finishBy = dayNumber(run.finishBy);
+  const last = Math.max(lastDone, earliest(finishBy, closed, abandoned));
   const isWhole =
     Boolean(run.progress === 100 || (run.completedAt && skippedCount(run) === 0)) &&
     allDone.length === done.length;
-  const stop = Math.min(today, closed, last + 1, isWhole && done.length > 0 ? lastDone + 1 : Infinity);
+  const lastOwed = isWhole && done.length > 0 ? lastDone : Infinity;
+  const stop = Math.min(today, closed, last + 1, lastOwed + 1);
   const calendar = calendarOf(run, first, weekStart);
   const { stretchOn, nextOpen, dueFrom, periodOf } = calendar;
 
@@ -52,27 +70,23 @@ export function judgeRun(run, { day, weekStart = 1, isToday, dayOf = utcDay }) {
   const doneBefore = (number) => done[countBelow(done, number) - 1];
 
   /** The member said that they missed it, or went over a daily limit. */
-  function isSlip(number) {
-    const named = dayFromNumber(number);
-    return number <= today && Boolean(run.misses?.[named] || hasDay(over, named)) && !isDone(number);
-  }
+  const isSlip = (number) => slips.has(number) && number <= Math.min(today, lastOwed) && !isDone(number);
 
-  /** Whether a week or month has had its days, by any rhythm that held on one of them. */
-  function isReached(period) {
-    const days = within(done, period);
-    return (
-      days.length > 0 &&
-      period.last >= first &&
-      (days.length >= period.share() || days.some((number, index) => index + 1 >= period.share(number)))
+  const isPartial = (number) => number <= today && partial[countBelow(partial, number)] === number;
+
+  /** Whether a week or month has had its days, by any rhythm that held in it. */
+  const isReached = (period) =>
+    period.targets.some(
+      ({ last: until, share }) =>
+        countBelow(done, until + 1) - countBelow(done, period.first) >= Math.max(1, share),
     );
-  }
 
   /** The done days that a week or month lacked. One that is not over, or that was left unasked, lacks none. */
   function shortfallOf(period) {
     const end = Math.min(period.last, last);
     const isOver = end < stop && !period.isCut && (end === period.last || end === finishBy);
     return isOver && !isReached(period)
-      ? Math.max(0, period.share(Infinity, end) - within(done, period).length)
+      ? Math.max(0, period.shareUntil(end) - within(done, period).length)
       : 0;
   }
 
@@ -89,7 +103,7 @@ export function judgeRun(run, { day, weekStart = 1, isToday, dayOf = utcDay }) {
     if (isDone(number)) return 'done';
     if (number < first || number > last) return 'outside';
     if (isSlip(number)) return 'missed';
-    if (number <= today && hasDay(partial, dayFromNumber(number))) return 'partial';
+    if (isPartial(number)) return 'partial';
     if (nextOpen(number) > number) return 'paused';
     if (!stretchOn(number).rhythm) return 'open';
     if (dueFrom(number, doneBefore(number)) > number) return 'rest';
@@ -98,18 +112,7 @@ export function judgeRun(run, { day, weekStart = 1, isToday, dayOf = utcDay }) {
     return !period || wasLastChance(number, period) ? 'missed' : 'rest';
   }
 
-  const lastTouched = () =>
-    Math.max(
-      lastDone,
-      ...[
-        daysIn(partial).at(-1),
-        Object.keys(run.misses ?? {})
-          .sort()
-          .at(-1),
-      ]
-        .filter(Boolean)
-        .map(dayNumber),
-    );
+  const lastTouched = () => Math.max(lastDone, partial.at(-1) ?? -Infinity, ...misses);
 
   return {
     ...{ first, last, today, stop, done, started, isWhole, calendar },

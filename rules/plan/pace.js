@@ -1,4 +1,4 @@
-import { isDaily, kindOf, measureOf, MIXED } from '../challenge/kinds.js';
+import { isDaily, kindNamed, kindOf, measureOf, MIXED } from '../challenge/kinds.js';
 import { dayFromNumber, dayNumber, LAST_DAY } from '../days.js';
 import { daysIn } from '../tracking/daySets.js';
 import { isSettled, isSkipped } from '../tracking/progress.js';
@@ -79,11 +79,13 @@ export function behindOfGroup(items, participation, judgement) {
     const behind = goal * shareOfDays(judgement, finish, judgement.today) - count;
     return toThousandths(measureOf(items).isCeiling ? -behind : behind);
   }
-  const planned = plannedDays(judgement, finish).length;
-  const left = firstOf(ahead(), MOST_DUE_DAYS, finish).length;
-  const least = leastBy(goal, planned, left);
+  const planned = plannedDays(judgement, finish);
+  const left = firstOf(ahead(), MOST_DUE_DAYS, finish);
+  const least = leastBy(goal, planned.length, left.length);
+  const gone =
+    planned.length < MOST_DUE_DAYS ? planned.length - left.length : countBelow(planned, left[0] ?? Infinity);
   // Days to spare put nobody ahead: only doing more than each due day brings does.
-  const most = Math.max(least, Math.min(goal, planned - left));
+  const most = Math.max(least, Math.min(goal, gone));
   return count < least ? least - count : Math.min(0, most - count);
 }
 
@@ -112,6 +114,18 @@ export function forecastOf({ items }, participation, when, judgement = judgeRun(
   return last === undefined ? null : dayFromNumber(last);
 }
 
+function hasLimit({ totals = {} }) {
+  return Object.values(totals).some((total) => kindNamed(total.kind).allowsTick);
+}
+
+/** The day nearest to `near` by which there are just `count` open days from `start` on. */
+function dayWithOpenDays({ openDays }, count, start, near) {
+  let day = near;
+  while (openDays(start, day) > count) day -= 1;
+  while (openDays(start, day) < count && day <= LAST_DAY) day += 1;
+  return day;
+}
+
 /**
  * The finish-by date that gives back the days from `from` to `to`, and every due day among them. It is null when
  * there is no date, or the pause took nothing from it. `participation` is without that pause.
@@ -127,6 +141,9 @@ export function finishAfterPause(participation, { from, to }, weekStart) {
   const start = dayNumber(first);
   let moved = finish + before.calendar.countOpen(start, dayNumber(to));
   if (moved === finish) return null;
-  moved = Math.max(moved, firstOf(after.ahead(), count).at(-1) ?? moved);
+  // A day more than it took would spread a limit thinner, and put its member over pace.
+  if (hasLimit(participation))
+    moved = dayWithOpenDays(after.calendar, before.calendar.openDays(start, finish), start, moved);
+  else moved = Math.max(moved, firstOf(after.ahead(), count).at(-1) ?? moved);
   return moved <= LAST_DAY ? dayFromNumber(moved) : null;
 }

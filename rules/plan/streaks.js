@@ -51,11 +51,18 @@ function periodStreak(
   return streak;
 }
 
+const counted = new WeakMap();
+
 /**
  * Today's `streak` and its `streakUnit`, the streak's `lengths` at each done day, and the `bests` by unit. A streak
  * begins afresh when its unit changes. `bestStreak` is the greatest of them, in `bestStreakUnit`.
  */
 export function streaksOf(judgement) {
+  if (!counted.has(judgement)) counted.set(judgement, countStreaks(judgement));
+  return counted.get(judgement);
+}
+
+function countStreaks(judgement) {
   const { calendar, done, today } = judgement;
   const [lengths, bests] = [[], {}];
   let present;
