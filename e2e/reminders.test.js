@@ -15,7 +15,7 @@ import { productForTests } from './support/product.js';
 
 const product = productForTests();
 
-const WONT_ALERT = "Saved, but won't alert in this browser";
+const WONT_ALERT = "Saved, but won't alert: notifications are off";
 
 async function openActive(options) {
   const member = await product.member('reader');
@@ -41,10 +41,10 @@ async function addMondayInFourTaps(page) {
   await button(page, 'Save').click();
 }
 
-test('acceptance check 8: where notifications cannot be allowed, a banner appears and the reminder won’t alert', async () => {
+test('acceptance check 8: with notifications refused, a banner appears and the reminder won’t alert', async () => {
   const { page, storedAre } = await openActive();
   await addMondayInFourTaps(page);
-  await sees(page, 'Notifications are not available in a browser');
+  await sees(page, 'Notifications are off');
   await sees(page, WONT_ALERT);
   await page.getByRole('img', { name: 'Monday: 07:30' }).waitFor();
   await storedAre([[[1], '07:30', true]]);
@@ -54,7 +54,7 @@ test('acceptance check 8: where notifications cannot be allowed, a banner appear
 });
 
 test('a reminder is changed, switched off and deleted, and faulty input gets its message', async () => {
-  const { page, storedAre } = await openActive({ colorScheme: 'dark' });
+  const { page, member, storedAre } = await openActive({ colorScheme: 'dark' });
   await addMondayInFourTaps(page);
   await button(page, 'Change 07:30 Monday').click();
   await checkbox(page, 'Monday').click();
@@ -65,6 +65,8 @@ test('a reminder is changed, switched off and deleted, and faulty input gets its
   await assertAccessible(page);
 
   await radio(page, 'Weekends').click();
+  await field(page, 'Your own words (optional)').fill('Ten pages will do');
+  await radio(page, '30 min').click();
   await field(page, 'Time').fill('21:15');
   await button(page, 'Save').click();
   await page.getByRole('switch', { name: '21:15 Weekends' }).click();
@@ -76,6 +78,8 @@ test('a reminder is changed, switched off and deleted, and faulty input gets its
   await storedAre([]);
   await button(page, 'Undo').click();
   await storedAre([[[0, 6], '21:15', false]]);
+  await sees(page, 'Ten pages will do');
+  assert.equal((await member.api('GET', '/reminders')).results[0].againAfter, 30);
 });
 
 test('a catalogue challenge that is neither started nor saved keeps its reminder on another device', async () => {
@@ -89,7 +93,7 @@ test('a catalogue challenge that is neither started nor saved keeps its reminder
   const second = await product.signedIn(member);
   await second.goto(`/reminders/${challenge.id}`);
   await sees(second, challenge.title);
-  await sees(second, WONT_ALERT);
+  await sees(second, "Saved, but won't alert until you allow notifications");
 });
 
 test('with double-size text on a narrow phone, a reminder can be added and nothing runs off the side', async () => {

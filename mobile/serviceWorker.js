@@ -1,6 +1,7 @@
 /* global RELEASE, FILES -- given by scripts/buildServiceWorker.js */
 import { PrecacheController, PrecacheRoute } from 'workbox-precaching';
 import { NavigationRoute, registerRoute } from 'workbox-routing';
+import { handOverPress } from './utils/platform/notifications/presses.web';
 
 // Each release has a cache of its own. A new one answers launches as soon as it is whole, while a page that is
 // already open goes on finding its files in the old one.
@@ -32,6 +33,7 @@ async function dropEarlierReleases() {
 
 self.addEventListener('install', () => self.skipWaiting());
 self.addEventListener('activate', (event) => event.waitUntil(self.clients.claim()));
+self.addEventListener('notificationclick', (event) => event.waitUntil(handOverPress(event)));
 
 // Only one tab runs the app. Once its scripts are this release's, no page needs an earlier one.
 self.addEventListener('message', (event) => {

@@ -32,6 +32,7 @@ export const LIMITS = {
   searchMax: 100,
   interests: 50,
   remindersPerChallenge: 10,
+  reminderText: 100,
   forYou: 20,
   challengeBytes: 512 * 1024,
   participationBytes: 2 * 1024 * 1024,

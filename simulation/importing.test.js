@@ -229,3 +229,17 @@ test('an import outlasts the restore of a backup from before it', async () => {
   await phone.device.photos.send();
   assert.deepEqual([phone.queue().refused, await trackingOf(member, today())], [[], imported]);
 });
+
+test('a reminder comes back with its own words and its asking again, but not its snooze', async () => {
+  const owner = await tracking([daily('Read')]);
+  const snooze = { snoozedUntil: new Date(scene.backend.time.now).toISOString(), snoozedFor: today() };
+  owner.actions.addReminder(owner.id, {
+    weekdays: [1],
+    time: '07:30',
+    text: 'Shoes',
+    againAfter: 30,
+    ...snooze,
+  });
+  const [{ text, againAfter, snoozedFor }] = await (await movedFrom(owner)).member.list('/reminders');
+  assert.deepEqual([text, againAfter, snoozedFor], ['Shoes', 30, null]);
+});

@@ -165,3 +165,20 @@ test('runs imported since the backup go back with their own starts and entries',
   await signInAgain(member, phone);
   assert.deepEqual([runsOn(await scene.phoneOf(member)), phone.queue().refused], [before, []]);
 });
+
+test('a reminder’s words, its asking again and its snooze’s day go back to the server', async () => {
+  const { member, challenge, phone } = await scene.underWay();
+  const { actions } = phone.device;
+  const id = actions.addReminder(challenge.id, { weekdays: [1], time: '23:55' });
+  await syncAll(phone);
+  const restore = await scene.backend.backUp();
+  scene.wait(MINUTE);
+  actions.changeReminder(id, { text: 'Shoes', againAfter: 30 });
+  actions.changeReminder(id, { snoozedUntil: '2027-01-12T00:05:00.000Z', snoozedFor: '2027-01-11' });
+  await syncAll(phone);
+
+  await restore();
+  await signInAgain(member, phone);
+  const { text, againAfter, snoozedFor } = (await scene.phoneOf(member)).records().reminders[id];
+  assert.deepEqual([text, againAfter, snoozedFor], ['Shoes', 30, '2027-01-11']);
+});

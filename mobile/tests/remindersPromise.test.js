@@ -74,10 +74,18 @@ async function keepsPromise(centre, reminders, until, dayStartHour) {
   const rung = await centre.advanceTo(until);
   const heard = rung.flatMap((each) => reminderIdsOf(each).map((id) => `${id} ${each.at}`));
   const once = new Set(heard);
+  const challengeOf = (id) => reminders.find((reminder) => reminder.id === id).plan;
+  const hasDouble = (each) =>
+    rung.some(
+      (other) =>
+        other !== each &&
+        other.at === each.at &&
+        reminderIdsOf(other).some((id) => reminderIdsOf(each).map(challengeOf).includes(challengeOf(id))),
+    );
   const noticeAt = rung.find(({ body }) => NOTICE.test(body))?.at ?? Infinity;
   expect({
     onQuietDays: heard.filter((key) => !due.has(key)),
-    twice: heard.length - once.size,
+    twice: heard.length - once.size + rung.filter(hasDouble).length,
     missing: [...due].filter(([key, moment]) => !once.has(key) && moment <= noticeAt),
   }).toEqual({ onQuietDays: [], twice: 0, missing: [] });
   return noticeAt;
@@ -182,3 +190,84 @@ test('with six daily reminders, all done for today, the notice is over two weeks
   expect(noticeAt).toBeGreaterThan(at('21:00', 14));
   expect(noticeAt).toBeLessThan(Infinity);
 });
+
+const DAILY_ITEMS = ['Read', 'Walk'].map((text) => ({ text, days: 99 }));
+const DAILY_AMOUNT = [{ text: 'Water', kind: 'dailyAmount', days: 99, target: 8, unit: 'glasses' }];
+
+test.each([
+  ['spring', 0, ['23:35', '23:55']],
+  ['autumn', 4, ['03:50', '03:30']],
+])(
+  'in %s, with a day from %i o’clock, snoozes and answers across its end land on the day of their ring',
+  async (season, dayStartHour, clockTimes) => {
+    const dice = createDice(`midnight ${season}`);
+    const scene = await setScene({ started: false });
+    const challenges = [
+      await scene.member.makeChallenge({ title: 'Both', items: DAILY_ITEMS }),
+      await scene.member.makeChallenge({ title: 'Drink', items: DAILY_AMOUNT }),
+    ];
+    const { actions, getRecords, reconcile } = await openApp(scene, SEASONS[season]);
+    const { respond } = require('#/stores/reminders/respond');
+    const { toResponse } = require('#/utils/platform/notifications/notifications');
+    const { centre } = scene;
+    actions.setProfile({ dayStartHour });
+    challenges.forEach(({ id }, index) => {
+      actions.start(id);
+      actions.addReminder(id, { weekdays: EVERY_DAY, time: clockTimes[index] });
+    });
+
+    const logged = [];
+    const sumOf = (item, day) =>
+      logged
+        .filter((each) => each.item === item && each.day === day)
+        .reduce((sum, { amount }) => sum + amount, 0);
+    const lacking = ({ items }, day) => items.find((item) => sumOf(item, day) < (item.target ?? 1));
+    const snoozes = new Map();
+    const waiting = [];
+    let lateAnswers = 0;
+
+    function hear(rung) {
+      const challenge = challenges.find(({ title }) => title === rung.title);
+      const key = `${challenge.id} ${rung.at}`;
+      const day = snoozes.get(key) ?? dayAt(rung.at, dayStartHour);
+      snoozes.delete(key);
+      const item = lacking(challenge, day);
+      const words = item.target ? `Water: ${8 - sumOf(item, day)} glasses` : `Next: ${item.text}`;
+      expect(rung.body).toContain(words);
+      waiting.push({ rung, challenge, item, day, pressAt: rung.at + (1 + dice.below(25)) * MINUTE });
+      waiting.sort((a, b) => a.pressAt - b.pressAt);
+    }
+
+    async function answer({ rung, challenge, item, day }) {
+      const press = (actionIdentifier, userText) =>
+        respond(toResponse({ notification: rung.notification, actionIdentifier, userText }));
+      if (dice.chance(50)) {
+        snoozes.set(`${challenge.id} ${Date.now() + 10 * MINUTE}`, day);
+        // Part of the day is done in the app meanwhile.
+        if (item === challenge.items[0] && sumOf(item, day) === 0 && dice.chance(50)) {
+          actions.logEntry(challenge.id, item.id, { day, amount: 1 });
+          logged.push({ item, day, amount: 1 });
+        }
+        return press('snooze');
+      }
+      const amount = item.target ? 2 + dice.below(9) : 1;
+      logged.push({ item, day, amount });
+      if (dayAt(Date.now(), dayStartHour) > day) lateAnswers += 1;
+      return item.target ? press('log', `${amount} glasses`) : press('tick');
+    }
+
+    await reconcile('front');
+    while (Date.now() < at('07:00', SEASONS[season] + DAYS) || snoozes.size + waiting.length > 0) {
+      const nextRing = Math.min(...[...centre.pending.values()].map(({ alarmAt }) => alarmAt));
+      (await centre.advanceTo(Math.min(nextRing, waiting[0]?.pressAt ?? Infinity))).forEach(hear);
+      if (waiting[0]?.pressAt === Date.now()) await answer(waiting.shift());
+      expect([...snoozes.keys()].filter((key) => key.split(' ')[1] < Date.now())).toEqual([]);
+    }
+
+    const stored = Object.values(getRecords().entries).flatMap(Object.values);
+    expect(stored.map(({ itemId, day, amount }) => `${itemId} ${day} ${amount}`).sort()).toEqual(
+      logged.map(({ item, day, amount }) => `${item.id} ${day} ${amount}`).sort(),
+    );
+    expect(lateAnswers).toBeGreaterThan(DAYS / 2);
+  },
+);

@@ -39,7 +39,7 @@ test('a timer outlasts a pause and a kill, rings once, and logs to the day it be
   await scene.schedules('Tue 00:10');
 
   expect(await relaunchAt(scene, '00:12', 1)).toMatchObject([
-    { when: 'Tue 00:10', body: 'Time is up: 20 min. Open the timer to log it.', buttons: [] },
+    { when: 'Tue 00:10', body: 'Time is up: 20 min. Finish the timer to log it.', buttons: [] },
   ]);
   await scene.sees('22:00');
   expect(scene.centre.tray.size).toBe(1);

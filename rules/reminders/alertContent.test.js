@@ -42,18 +42,20 @@ test('a shared notification lists four challenges, counts the rest, and leads wi
   });
 });
 
-test('it names a daily item that today lacks, and the first again once today has them all', () => {
+test('it names a daily item that its day lacks, and with no day the first', () => {
   const items = [{ id: 'plain', text: 'Plain' }, ...ITEMS.map((item) => ({ ...item, days: 75 }))];
-  const named = (...loggedToday) => {
+  const named = (day, ...loggedToday) => {
     const totalOf = (id) => [id, { kind: 'daily', months: { '2026-06': Number(loggedToday.includes(id)) } }];
     const participation = {
       state: 'active',
       ticks: {},
       totals: Object.fromEntries(['one', 'two'].map(totalOf)),
     };
-    return alertContent([{ challenge: { items }, participation }], { day: '2026-06-01' }).itemId;
+    return alertContent([{ challenge: { items }, participation }], { day }).itemId;
   };
-  assert.deepEqual([named(), named('one'), named('one', 'two')], ['one', 'two', 'one']);
+  const day = '2026-06-01';
+  assert.deepEqual([named(day), named(day, 'one'), named(day, 'one', 'two')], ['one', 'two', 'plain']);
+  assert.equal(named(undefined, 'one'), 'one');
 });
 
 test('a total is named only if it has a name of its own', () => {

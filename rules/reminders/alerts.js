@@ -1,91 +1,25 @@
 import { EVERY_DAY } from '../days.js';
-import { memberDay } from '../memberDay.js';
-import { occurrencesAhead } from './quietDays.js';
-import { scheduleKind, lastOccurrence, nextOccurrence, triggerOf } from './schedule.js';
-import { isSnoozed } from './snooze.js';
-
-const DAY_MS = 86_400_000;
+import { scheduleKind, nextOccurrence, triggerOf } from './schedule.js';
+import { againSlots, ringSlots, shareSlots, snoozeSlots, whenKey } from './slots.js';
 
 /** Snoozes that need no place in the budget: iOS holds 64 requests, and its budget is 60. */
 const FREE_SNOOZES = 4;
 
 /** Requests are compressed rather than let the notice come sooner than this. */
-export const LEAST_REACH_MS = 14 * DAY_MS;
-
-/** A run of dated requests ends once it has both, since each tick rewords them all. */
-const ENOUGH = { rings: 6, ms: 60 * DAY_MS };
-
-// A slot is one request to be: `{ reminderIds, time }` with either `weekdays` or one `moment`.
-const slotOf = ({ id, time }, when) => ({ reminderIds: [id], time, ...when });
-
-function whenKey({ time, weekdays, moment, snooze }) {
-  const digits = time.replace(':', '');
-  if (moment) return `${snooze ? 'snooze' : 'on'}_${digits}_${moment}`;
-  return `${weekdays.length === 7 ? 'daily' : weekdays[0]}_${digits}`;
-}
+export const LEAST_REACH_MS = 14 * 86_400_000;
 
 /** The id names the trigger, so a request whose id is unchanged rings when it should. */
 const toAlert = (slot) => ({
   id: `${slot.reminderIds[0]}_${whenKey(slot)}`,
   reminderIds: slot.reminderIds,
   trigger: triggerOf(slot),
+  ...(slot.day && { day: slot.day }),
+  ...(slot.againOf && { isAgain: true }),
 });
 
-function hasQuietAhead(occurrences) {
-  for (const { quiet, steady } of occurrences) if (quiet || steady) return quiet;
-  return false;
-}
-
-/** The first of the rings, and the moment at which the rest begin. */
-function datedRun(occurrences, now) {
-  const moments = [];
-  for (const { moment, quiet } of occurrences) {
-    if (quiet) continue;
-    if (moments.length >= ENOUGH.rings && moment - now > ENOUGH.ms) return { moments, gapAt: moment };
-    moments.push(moment);
-  }
-  return { moments, gapAt: Infinity };
-}
-
-/** A repeating request cannot skip a ring, so only a weekday with no quiet day ahead gets one. */
-function slotsFor(reminder, { isQuiet, steadyFrom, ...clock }) {
-  const days = { isQuiet: (day) => isQuiet?.(reminder, day), steadyFrom: steadyFrom?.(reminder) };
-  const ahead = (schedule) => occurrencesAhead(schedule, days, clock);
-  const weekly = [];
-  const runs = [];
-  if (scheduleKind(reminder) !== 'weekdays') runs.push(datedRun(ahead(reminder), clock.now));
-  else {
-    for (const weekday of new Set(reminder.weekdays)) {
-      const slot = slotOf(reminder, { weekdays: [weekday] });
-      if (isQuiet && hasQuietAhead(ahead(slot))) runs.push(datedRun(ahead(slot), clock.now));
-      else weekly.push(slot);
-    }
-  }
-  return {
-    weekly,
-    dated: runs.flatMap(({ moments }) => moments.map((moment) => slotOf(reminder, { moment }))),
-    gapAt: Math.min(...runs.map(({ gapAt }) => gapAt)),
-  };
-}
-
-function snoozeSlots(reminder, { isQuiet, now, ...clock }) {
-  if (!isSnoozed(reminder, now)) return [];
-  const moment = Date.parse(reminder.snoozedUntil);
-  const ringsAnyway = lastOccurrence(reminder, moment, clock.drift) === moment;
-  if (ringsAnyway || isQuiet?.(reminder, memberDay(moment, clock))) return [];
-  return [slotOf(reminder, { moment, snooze: true })];
-}
-
-const dailyIfPossible = (weekly) => (weekly.length === 7 ? [{ ...weekly[0], weekdays: EVERY_DAY }] : weekly);
-
-function shareSlots(slots) {
-  const byWhen = new Map();
-  for (const slot of slots) {
-    const key = whenKey(slot);
-    if (byWhen.has(key)) byWhen.get(key).reminderIds.push(...slot.reminderIds);
-    else byWhen.set(key, { ...slot, reminderIds: [...slot.reminderIds] });
-  }
-  return [...byWhen.values()];
+function dailyIfPossible(weekly) {
+  const isAlike = ({ reminderIds }) => String(reminderIds) === String(weekly[0].reminderIds);
+  return weekly.length === 7 && weekly.every(isAlike) ? [{ ...weekly[0], weekdays: EVERY_DAY }] : weekly;
 }
 
 /** The `room` soonest. The last to ring before anything that is left out, here or from `gapAt`, is the notice. */
@@ -107,40 +41,61 @@ function keepSoonest(slots, room, gapAt, { now, drift }) {
   };
 }
 
+/** The places that two weeks take. One further off must fit too, to carry the notice. */
+function placesNeeded(slots, now) {
+  const near = slots.filter(({ moment }) => !moment || moment - now < LEAST_REACH_MS).length;
+  return Math.min(near + 1, slots.length);
+}
+
+/** Each way to hold the rings, as `{ slots, snoozes, gapAt }`, from the best to the smallest. */
+function* arrangements(reminders, scene) {
+  const snoozes = snoozeSlots(reminders, scene);
+  let last;
+  for (const hasOwnWords of new Set([scene.hasOwnWords, undefined])) {
+    const wanted = ringSlots(reminders, { ...scene, hasOwnWords });
+    const gapAt = wanted.reduce((soonest, each) => Math.min(soonest, each.gapAt), Infinity);
+    yield { slots: wanted.flatMap(({ weekly, dated }) => [...weekly, ...dated]), snoozes, gapAt };
+    last = {
+      slots: wanted.flatMap(({ weekly, dated }) => [...dailyIfPossible(weekly), ...dated]),
+      snoozes,
+      gapAt,
+    };
+    yield last;
+  }
+  yield { ...last, slots: shareSlots(last.slots), snoozes: shareSlots(snoozes) };
+}
+
 /**
- * What a device should have scheduled: one weekly request for each reminder and weekday, and one for each
- * snooze. Other schedules get dated requests, as does a weekday for which `isQuiet(reminder, day)` is true on
- * a day ahead. `steadyFrom(reminder)` may give the day from which that answer no longer changes.
+ * What a device should have scheduled: one weekly request for each reminder and weekday, and one for each snooze.
+ * Other schedules get dated requests, which have the `day` that they are for. So does a weekday for which
+ * `isQuiet(reminder, day)` is true on a day ahead, or `hasOwnWords(reminder, day)` on its next. `steadyFrom(reminder)`
+ * may give the day from which the quiet no longer changes. A ring that has come asks again while
+ * `isAwaited(reminder, moment)`.
  *
- * `budget` is the most requests allowed, snoozes aside. Past it, seven days become one daily request; then
- * reminders at the same moment share one; then only the soonest stay. Where any ring is left out, an earlier
- * one is a `notice` to open the app, due at `scheduledUntil`. For `drift`, see schedule.js.
+ * `budget` is the most requests allowed, snoozes aside. Asking again gets only the places that two weeks leave over.
+ * Past it, seven days become one daily request; then no day has words of its own; then reminders at the same moment
+ * share one; then only the soonest stay. Where any ring is left out, an earlier one is a `notice` to open the app, due
+ * at `scheduledUntil`. For `drift`, see schedule.js.
  */
-export function planAlerts({ reminders, now, budget, drift = 0, dayStartHour = 0, isQuiet, steadyFrom }) {
+export function planAlerts({ reminders, now, budget, drift = 0, dayStartHour = 0, ...questions }) {
   if (!(budget >= 1)) throw new RangeError('The budget must allow at least one request.');
-  const scene = { now: +now, drift, dayStartHour, isQuiet, steadyFrom };
+  const scene = { now: +now, drift, dayStartHour, ...questions };
   // Sorted, so that the same reminders give the same plan in whatever order they arrive.
   const enabled = reminders
     .filter((reminder) => reminder.enabled && scheduleKind(reminder))
     .sort((a, b) => (a.id < b.id ? -1 : 1));
-  const wanted = enabled.map((reminder) => slotsFor(reminder, scene));
-  const gapAt = wanted.reduce((soonest, each) => Math.min(soonest, each.gapAt), Infinity);
 
-  let snoozes = enabled.flatMap((reminder) => snoozeSlots(reminder, scene));
-  let slots = wanted.flatMap(({ weekly, dated }) => [...weekly, ...dated]);
-  const room = () => budget - Math.max(0, snoozes.length - FREE_SNOOZES);
-  function fallsShort() {
-    const near = slots.filter(({ moment }) => !moment || moment - now < LEAST_REACH_MS).length;
-    // One further off must fit too, to carry the notice.
-    return Math.min(near + 1, slots.length) > room();
+  let slots, snoozes, gapAt, room;
+  for ({ slots, snoozes, gapAt } of arrangements(enabled, scene)) {
+    room = budget - Math.max(0, snoozes.length - FREE_SNOOZES);
+    if (placesNeeded(slots, scene.now) <= room) break;
   }
+  const agains = againSlots(enabled, scene).slice(0, Math.max(0, room - placesNeeded(slots, scene.now)));
+  if (slots.length + agains.length <= room && gapAt === Infinity)
+    return { alerts: [...snoozes, ...slots, ...agains].map(toAlert), scheduledUntil: null };
 
-  if (fallsShort()) slots = wanted.flatMap(({ weekly, dated }) => [...dailyIfPossible(weekly), ...dated]);
-  if (fallsShort()) [slots, snoozes] = [shareSlots(slots), shareSlots(snoozes)];
-  if (slots.length <= room() && gapAt === Infinity)
-    return { alerts: [...snoozes, ...slots].map(toAlert), scheduledUntil: null };
-
-  if (room() < 1) return keepSoonest([...snoozes, ...slots], budget, gapAt, scene);
-  const { alerts, scheduledUntil } = keepSoonest(slots, room(), gapAt, scene);
-  return { alerts: [...snoozes.map(toAlert), ...alerts], scheduledUntil };
+  if (room < 1) return keepSoonest([...snoozes, ...slots], budget, gapAt, scene);
+  const { alerts, scheduledUntil } = keepSoonest(slots, room - agains.length, gapAt, scene);
+  const reached = agains.filter(({ againOf }) => againOf <= scheduledUntil);
+  return { alerts: [...snoozes.map(toAlert), ...alerts, ...reached.map(toAlert)], scheduledUntil };
 }

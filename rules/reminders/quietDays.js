@@ -3,7 +3,7 @@ import { memberDay } from '../memberDay.js';
 import { calendarOf } from '../plan/calendar.js';
 import { asksOf } from '../plan/rhythms.js';
 import { standingOn } from '../plan/standing.js';
-import { daysIn } from '../tracking/daySets.js';
+import { daysIn, hasDay } from '../tracking/daySets.js';
 import { daysOfRun } from '../tracking/doneDays.js';
 import { occurrencesAfter } from './schedule.js';
 
@@ -16,6 +16,8 @@ const LOOK_AHEAD_DAYS = 730;
  * - `reasonOn(reminder, day)`: upcoming, paused, done, missed, reached (the week's or month's number), between
  *   (two days of a rhythm with a gap) or null.
  * - `steadyFrom`: the day from which that answer no longer changes.
+ * - `fallsShortOn(day)`: it is begun, but a daily item is still short.
+ * For a challenge that is not started, give it `{ startOn }`.
  */
 export function quietDaysOf(participation, weekStart) {
   const { rhythm, startOn, pauses } = participation;
@@ -24,7 +26,7 @@ export function quietDaysOf(participation, weekStart) {
     startOn ? dayNumber(startOn) : -Infinity,
     weekStart,
   );
-  const { done, over } = daysOfRun(participation);
+  const { done, partial, over } = daysOfRun(participation);
   const lastDone = dayNumber(done.at(-1) ?? dayFromNumber(0));
   const { per, gap } = asksOf(rhythm);
   const lastRested = per
@@ -52,7 +54,7 @@ export function quietDaysOf(participation, weekStart) {
   }
 
   const lastChange = [lastEarned, startOn, ...pauseEnds].filter(Boolean).sort().at(-1);
-  return { reasonOn, steadyFrom: addDays(lastChange, 1) };
+  return { reasonOn, steadyFrom: addDays(lastChange, 1), fallsShortOn: (day) => hasDay(partial, day) };
 }
 
 /**

@@ -47,3 +47,7 @@ test('nothing changes from the steady day on', () => {
   assert.equal(quietDaysOf(doneOn([2, 4], TWICE), 1).steadyFrom, '2026-06-08');
   assert.equal(quietDaysOf(doneOn([4], LATE_AND_PAUSED), 1).steadyFrom, '2026-06-07');
 });
+
+test('a missed day is quiet, and so are the days between those of every N days', () => {
+  assert.equal(reasons(doneOn([1], { rhythm: { every: 3 }, misses: { '2026-06-05': {} } })), 'dbb-m---');
+});

@@ -4,9 +4,11 @@ import { DAY_FIELDS, daysOf, haveSameDays, NO_DAYS } from './schedule.js';
 import { laterIso, markRestored, mergeFields, toIso, wins } from '../stamps.js';
 import { hasEnded } from '../tracking/states.js';
 
-const SIMPLE_FIELDS = ['time', 'enabled', 'snoozedUntil', 'evenWhenDone'];
+const SIMPLE_FIELDS = ['time', 'enabled', 'snoozedUntil', 'evenWhenDone', 'text', 'againAfter'];
 
-export const REMINDER_FIELDS = [...DAY_FIELDS, ...SIMPLE_FIELDS];
+export const REMINDER_FIELDS = [...DAY_FIELDS, ...SIMPLE_FIELDS, 'snoozedFor'];
+
+const NO_SNOOZE = { snoozedUntil: null, snoozedFor: null };
 
 /** `count` is how many reminders the member already has on the challenge. */
 export function checkRoomForReminder(count) {
@@ -35,7 +37,9 @@ export function newReminder({ id, userId, write, at }) {
     time: write.time,
     enabled: write.enabled,
     evenWhenDone: write.evenWhenDone ?? false,
-    snoozedUntil: null,
+    text: write.text ?? '',
+    againAfter: write.againAfter ?? null,
+    ...NO_SNOOZE,
     updatedAt: toIso(at),
     stamps: {},
   };
@@ -44,7 +48,7 @@ export function newReminder({ id, userId, write, at }) {
 /** The write that undoes a reminder's deletion. */
 export function restoringWriteOf(reminder) {
   const shown = asSwitched(reminder);
-  const fields = SIMPLE_FIELDS.map((name) => [name, shown[name]]);
+  const fields = [...SIMPLE_FIELDS, 'snoozedFor'].map((name) => [name, shown[name]]);
   return { challengeId: shown.challengeId, ...daysOf(shown), ...Object.fromEntries(fields), restore: true };
 }
 
@@ -55,18 +59,26 @@ function mergeDays(reminder, write, at) {
   return { ...reminder, ...NO_DAYS, ...daysOf(write), stamps: { ...reminder.stamps, weekdays: at } };
 }
 
+/** A snooze's day goes with the write that set its time, so that one which names no day inherits none. */
+function mergeSnoozeDay(reminder, write, at) {
+  const named = write.snoozedUntil !== undefined && (write.changed?.includes('snoozedUntil') ?? true);
+  if (!named || reminder.stamps.snoozedUntil !== at) return reminder;
+  return { ...reminder, snoozedFor: (write.snoozedUntil && write.snoozedFor) ?? null };
+}
+
 /** Applies the body of `PUT /reminders/:id`, made at `at`. `participation` is the member's, if any. */
 export function applyReminderWrite(current, sent, participation, at) {
   // One that is brought back stays as it was, which its device may not have seen.
   const write = sent.restore && current.stamps.time !== undefined ? { changed: [] } : sent;
-  let next = mergeDays(mergeFields(asSwitched(current), write, SIMPLE_FIELDS, at), write, at);
+  const merged = mergeFields(asSwitched(current), write, SIMPLE_FIELDS, at);
+  let next = mergeDays(mergeSnoozeDay(merged, write, at), write, at);
   if (sent.restore) markRestored(next, at);
   next.updatedAt = laterIso(current.updatedAt, at);
   if (write.stoppedByEnding && !next.enabled && next.stamps.enabled === at) next.stamps.ending = at;
   if (hasEnded(participation) && participation.stamps.state > (next.stamps.enabled ?? at)) {
     next = disableReminder(next, participation.stamps.state);
   }
-  if (!next.enabled) return { ...next, snoozedUntil: null };
+  if (!next.enabled) return { ...next, ...NO_SNOOZE };
   return withAccess(next, !participation?.unavailable && !awaitsAccess(current), at);
 }
 
@@ -78,7 +90,7 @@ export function disableReminder(reminder, at) {
   return {
     ...reminder,
     enabled: false,
-    snoozedUntil: null,
+    ...NO_SNOOZE,
     updatedAt: laterIso(reminder.updatedAt, at),
     stamps: {
       ...stamps,
@@ -108,5 +120,5 @@ export function withAccess(reminder, readable, at) {
   const updatedAt = laterIso(reminder.updatedAt, at);
   if (readable) return { ...asSwitched(reminder), updatedAt };
   const stamps = { ...reminder.stamps, access: at };
-  return { ...reminder, enabled: false, snoozedUntil: null, updatedAt, stamps };
+  return { ...reminder, enabled: false, ...NO_SNOOZE, updatedAt, stamps };
 }

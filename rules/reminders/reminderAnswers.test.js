@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { quietDaysOf } from './quietDays.js';
-import { dayOfAnswer, standingSnooze, unansweredSince } from './reminderAnswers.js';
+import { dayOfAnswer, dueRing, ringOf, standingSnooze } from './reminderAnswers.js';
 
 process.env.TZ = 'Europe/London';
 
@@ -27,7 +27,7 @@ function ticked(day, madeAt) {
 }
 
 const due = (time, fields, scene) =>
-  unansweredSince({ ...REMINDER, ...fields }, { ...CLOCK, now: at(time), ...scene });
+  dueRing({ ...REMINDER, ...fields }, { ...CLOCK, now: at(time), ...scene })?.moment ?? null;
 
 const snoozed = (from, until) => ({
   snoozedUntil: new Date(until).toISOString(),
@@ -71,8 +71,8 @@ test('a snoozed reminder is due again when the snooze ends', () => {
 test('finishing the day ends its snooze, even one that runs past midnight', () => {
   const late = { ...REMINDER, time: '23:55', ...snoozed(at('23:55'), at('00:05', TUESDAY)) };
   const after = (day) =>
-    standingSnooze(late, { ...CLOCK, now: at('00:01', TUESDAY), ...ticked(day, at('23:58')) });
-  assert.deepEqual([after(MONDAY), after(FRIDAY)], [null, at('00:05', TUESDAY)]);
+    standingSnooze(late, { ...CLOCK, now: at('00:01', TUESDAY), ...ticked(day, at('23:58')) })?.moment;
+  assert.deepEqual([after(MONDAY), after(FRIDAY)], [undefined, at('00:05', TUESDAY)]);
 });
 
 test('a snooze that was answered on its own day is not due the morning after', () => {
@@ -88,9 +88,39 @@ test('a snooze that was answered on its own day is not due the morning after', (
   }
 });
 
-test('an answer within twelve hours of the ring belongs to the ring’s day', () => {
+test('an answer belongs to its ring’s day for twelve hours, and into the small hours', () => {
   const dayAt = (time, rungAt = at('23:55')) =>
-    dayOfAnswer({ weekdays: [1], time: '23:55' }, rungAt, { ...CLOCK, now: at(time, TUESDAY) });
+    dayOfAnswer({ moment: rungAt, day: MONDAY }, { ...CLOCK, now: at(time, TUESDAY) });
   assert.deepEqual([dayAt('00:05'), dayAt('11:54'), dayAt('11:55')], [MONDAY, MONDAY, TUESDAY]);
-  assert.equal(dayAt('00:06', at('00:05', TUESDAY)), MONDAY);
+  assert.deepEqual([dayAt('03:59', at('07:30')), dayAt('04:00', at('07:30'))], [MONDAY, TUESDAY]);
+});
+
+test('a repeating request that sounds late is still for the day of its time', () => {
+  const trigger = { weekday: 2, hour: 23, minute: 55 };
+  assert.equal(ringOf({ trigger }, at('00:40', TUESDAY), CLOCK).day, MONDAY);
+});
+
+test('a snooze is due for the day that it names, unless that is left over from long ago', () => {
+  const dayWith = (snoozedFor) =>
+    dueRing(
+      { ...REMINDER, ...snoozed(at('23:58'), at('00:08', TUESDAY)), snoozedFor },
+      { ...CLOCK, now: at('00:10', TUESDAY) },
+    ).day;
+  assert.deepEqual([dayWith(MONDAY), dayWith(FRIDAY)], [MONDAY, TUESDAY]);
+});
+
+test('an entry against a limit answers a ring, though it makes no day done', () => {
+  const totals = { spend: { kind: 'limit', months: { '2027-01': 1 << 10 } } };
+  const participation = { ticks: {}, totals };
+  const dueWith = (time) =>
+    due(
+      '08:00',
+      {},
+      {
+        participation,
+        quietDays: quietDaysOf(participation, 1),
+        entries: { e: { day: MONDAY, createdAt: `${MONDAY}T${time}:00Z` } },
+      },
+    );
+  assert.deepEqual([dueWith('07:00'), dueWith('07:45')], [at('07:30'), null]);
 });

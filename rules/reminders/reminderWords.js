@@ -57,10 +57,11 @@ export const clockTime = (moment, clock) =>
 const NEAR_DAYS = ['today', 'tomorrow'];
 const NEAR_NIGHTS = ['tonight', 'tomorrow night'];
 
-/** "today at 07:30", "tonight at 01:00" before the member's day ends, or "Mon 11 Jan at 07:30". */
+/** "today at 07:30", "tonight at 01:00" before the member's day ends, or "Mon 11 Jan at 07:30", with any other year. */
 export function describeMoment(moment, now, clock) {
   const wall = onWallClock(moment, clock);
   const near = wall.hour() < clock.dayStartHour ? NEAR_NIGHTS : NEAR_DAYS;
-  const day = near[daysBetween(memberDay(now, clock), memberDay(moment, clock))] ?? wall.format('ddd D MMM');
+  const pattern = wall.year() === onWallClock(now, clock).year() ? 'ddd D MMM' : 'ddd D MMM YYYY';
+  const day = near[daysBetween(memberDay(now, clock), memberDay(moment, clock))] ?? wall.format(pattern);
   return `${day} at ${clockTime(moment, clock)}`;
 }

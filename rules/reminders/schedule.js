@@ -102,9 +102,15 @@ export function triggerOf({ moment, weekdays, time }) {
   return { type: 'weekly', weekday: weekdays[0] + 1, ...clockParts(time) };
 }
 
+const scheduleOf = ({ weekday, hour, minute }) => ({
+  weekdays: weekday ? [weekday - 1] : EVERY_DAY,
+  time: [hour, minute].map((part) => String(part).padStart(2, '0')).join(':'),
+});
+
 /** When a trigger last fired, or when its one firing is. */
-export function lastFiring({ date, weekday, hour, minute }, now, drift) {
-  if (date) return +new Date(date);
-  const time = [hour, minute].map((part) => String(part).padStart(2, '0')).join(':');
-  return lastOccurrence({ weekdays: weekday ? [weekday - 1] : EVERY_DAY, time }, now, drift);
-}
+export const lastFiring = (trigger, now, drift) =>
+  trigger.date ? +new Date(trigger.date) : lastOccurrence(scheduleOf(trigger), now, drift);
+
+/** When a trigger next fires, or when its one firing is. */
+export const nextFiring = (trigger, now, drift) =>
+  trigger.date ? +new Date(trigger.date) : nextOccurrence(scheduleOf(trigger), now, drift);

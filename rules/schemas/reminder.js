@@ -1,7 +1,9 @@
 import * as v from 'valibot';
+import { LIMITS } from '../limits.js';
 import { REMINDER_FIELDS } from '../reminders/reminder.js';
 import { DAY_FIELDS, TIME_PATTERN } from '../reminders/schedule.js';
-import { day, flag, list, object, oneOf, reference, timestamp, writeBody } from './fields.js';
+import { AGAIN_LENGTHS } from '../reminders/snooze.js';
+import { day, flag, list, object, oneOf, reference, text, timestamp, writeBody } from './fields.js';
 
 const badTime = 'Enter a time such as 07:30.';
 
@@ -25,6 +27,9 @@ function dayList(label, least, most, message) {
 const weekdays = dayList('Weekdays', 0, 6, 'A weekday runs from 0 (Sunday) to 6 (Saturday).');
 const monthDays = dayList('monthDays', 1, 31, 'A day of the month runs from 1 to 31.');
 
+const ownWords = text("A reminder's text", LIMITS.reminderText);
+const againAfter = v.nullable(oneOf('againAfter', AGAIN_LENGTHS));
+
 const body = writeBody({
   challengeId: reference('Choose a challenge.'),
   weekdays: v.nullish(weekdays),
@@ -33,10 +38,13 @@ const body = writeBody({
   time,
   enabled: v.optional(flag('enabled'), true),
   evenWhenDone: v.optional(flag('evenWhenDone')),
+  text: v.optional(v.nullable(ownWords, '')),
+  againAfter: v.optional(againAfter),
   snoozedUntil: v.nullish(timestamp('snoozedUntil')),
+  snoozedFor: v.nullish(day('snoozedFor')),
   stoppedByEnding: v.optional(flag('stoppedByEnding')),
   restore: v.optional(flag('restore')),
-  changed: v.optional(list('changed', oneOf('changed', REMINDER_FIELDS), { max: 10 })),
+  changed: v.optional(list('changed', oneOf('changed', REMINDER_FIELDS), { max: REMINDER_FIELDS.length })),
 });
 
 const checkKinds = (accepts, message) =>
@@ -67,5 +75,5 @@ const FORM_DAYS = {
 
 /** The form holds days of every kind, and gives those of the `kind` chosen. */
 export const reminderFormSchema = v.lazy(({ kind }) =>
-  object({ [kind]: FORM_DAYS[kind], time, evenWhenDone: v.boolean() }),
+  object({ [kind]: FORM_DAYS[kind], time, evenWhenDone: v.boolean(), text: ownWords, againAfter }),
 );

@@ -165,3 +165,39 @@ test('a snooze lasts 10 minutes until the member chooses another length', async 
     assert.equal((await member.refused(400, 'PUT', '/me', { snoozeMinutes })).field, 'snoozeMinutes');
   }
 });
+
+test('own words and asking again are kept by writes that do not name them, and checked', async () => {
+  const member = await server.member();
+  const challenge = await member.make();
+  const { id } = await member.remind(challenge, { text: ' <b>Shoes</b> ', againAfter: 30 });
+  const after = async (fields) => {
+    const { text, againAfter } = await member.remind(challenge, { id, ...fields });
+    return [text, againAfter];
+  };
+  assert.deepEqual(await after({ time: '08:00' }), ['<b>Shoes</b>', 30]);
+  assert.deepEqual(await after({ text: null, againAfter: null }), ['', null]);
+  for (const [field, value] of Object.entries({
+    text: 'x'.repeat(101),
+    againAfter: 45,
+    snoozedFor: 'Monday',
+  })) {
+    const refusal = await member.refused(
+      400,
+      'PUT',
+      `/reminders/${id}`,
+      bodyFor(challenge, { [field]: value }),
+    );
+    assert.equal(refusal.field, field);
+  }
+});
+
+test('a snooze keeps its day until another snooze, or an ending, takes its place', async () => {
+  const member = await server.member();
+  const challenge = await member.make();
+  const snooze = { snoozedUntil: '2027-01-12T00:05:00.000Z', snoozedFor: '2027-01-11' };
+  const { id } = await member.remind(challenge, snooze);
+  const dayAfter = async (fields) => (await member.remind(challenge, { id, ...fields })).snoozedFor;
+  assert.equal(await dayAfter({ text: 'Shoes' }), '2027-01-11');
+  assert.equal(await dayAfter({ snoozedUntil: '2027-01-12T07:40:00.000Z' }), null);
+  assert.equal(await dayAfter({ ...snooze, enabled: false }), null);
+});

@@ -73,7 +73,11 @@ export function summarise({ me, challenges, participations, entries, saves, remi
       (run.unavailable ? fields('unavailable') : describeRun)(run, entries),
     ),
     saved: saved.sort(),
-    reminders: keyed(reminders, 'id', fields('weekdays', 'monthDays', 'time', 'enabled', 'snoozedUntil')),
+    reminders: keyed(
+      reminders,
+      'id',
+      fields('weekdays', 'monthDays', 'time', 'enabled', 'text', 'againAfter', 'snoozedUntil', 'snoozedFor'),
+    ),
   };
 }
 

@@ -75,7 +75,7 @@ function Group({ challengeId, title, reminders, navigation }) {
 
 /** Without `onPress` it has no screen of its own to be deleted on. */
 function Row({ reminder, onPress }) {
-  const { words, quiet, snooze, rings } = useReminderStatus(reminder);
+  const { words, quiet, snooze, again, rings } = useReminderStatus(reminder);
   const { time, days, name } = scheduleWords(reminder, useWeekStart());
   const remove = () => attempt(() => actions.deleteReminder(reminder.id));
   const toggle = scheduleKind(reminder) && (
@@ -85,7 +85,7 @@ function Row({ reminder, onPress }) {
     <ListRow
       icon={rings ? 'bell' : 'bell-off'}
       title={[time, days].filter(Boolean).join(' · ')}
-      detail={[snooze, quiet, words].filter(Boolean).join('\n')}
+      detail={[reminder.text, snooze, quiet, words, again].filter(Boolean).join('\n')}
       onPress={onPress}
       trailing={onPress ? toggle : <Bin name={name} onPress={remove} />}
     />

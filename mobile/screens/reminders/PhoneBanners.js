@@ -3,7 +3,7 @@ import { useKept } from '#/stores/device';
 import { dayAndTimeAt } from '#/stores/reminders/momentWords';
 import { dismissExactAlarmOffer, offersExactAlarms } from '#/stores/reminders/permission';
 import { isShort } from '#/stores/reminders/reconcile';
-import { KEPT, useAlerts } from '#/stores/reminders/state';
+import { KEPT, needsOpenPage, useAlerts } from '#/stores/reminders/state';
 import { EXACT_ALARM_WORDS, PERMISSION_WORDS } from './permissionWords';
 
 /** Whatever about this phone stands between a saved reminder and its ringing on time. */
@@ -19,7 +19,7 @@ export function PhoneBanners({ anyOn }) {
   const { action, ...exactAlarms } = EXACT_ALARM_WORDS;
   return (
     <>
-      {isShort({ scheduledUntil, now }) && (
+      {!needsOpenPage && isShort({ scheduledUntil, now }) && (
         <Banner
           icon="calendar"
           message={`Reminders are scheduled until ${dayAndTimeAt(scheduledUntil, now)}`}

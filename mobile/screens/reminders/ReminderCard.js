@@ -21,7 +21,7 @@ import { Toggle } from '#/components/forms/Toggle';
 
 export function ReminderCard({ reminder, onChange }) {
   const display = useDisplayVariant();
-  const { words, rings, failed, quiet, snooze } = useReminderStatus(reminder);
+  const { words, rings, failed, quiet, snooze, again } = useReminderStatus(reminder);
   const { time, days, name } = scheduleWords(reminder, useWeekStart());
   if (!scheduleKind(reminder)) return <UnknownReminder id={reminder.id} name={name} words={words} />;
   const tone = reminder.enabled ? 'ink' : 'muted';
@@ -41,6 +41,11 @@ export function ReminderCard({ reminder, onChange }) {
         </Touchable>
         <Toggle label={name} value={reminder.enabled} onChange={(on) => switchReminders([reminder], on)} />
       </View>
+      {Boolean(reminder.text) && (
+        <Text tone={tone} style={styles.text}>
+          {reminder.text}
+        </Text>
+      )}
       {snooze && (
         <Status icon="alarm-clock" words={snooze} tone="ink">
           <Button
@@ -53,6 +58,7 @@ export function ReminderCard({ reminder, onChange }) {
         </Status>
       )}
       {quiet && <Status icon="moon" words={quiet} tone="muted" style={styles.quiet} />}
+      {again && <Status icon="repeat" words={again} tone="muted" style={styles.again} />}
       <Status icon={rings ? 'bell' : 'bell-off'} words={words} tone={failed ? 'danger' : 'muted'}>
         {failed && <Button compact kind="soft" label="Retry" onPress={() => reconcile('front')} />}
         <Bin name={name} onPress={() => deleteReminder(reminder)} />
@@ -102,6 +108,8 @@ const styles = StyleSheet.create({
   line: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   when: { flex: 1, minHeight: sizes.touch },
   days: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
+  text: { paddingTop: space.sm },
+  again: { paddingTop: space.md, paddingBottom: space.xs },
   quiet: { paddingTop: space.md },
   shrinks: { flexShrink: 1 },
   wraps: { flexWrap: 'wrap', justifyContent: 'flex-end', rowGap: 0 },

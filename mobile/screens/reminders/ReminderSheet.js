@@ -1,6 +1,8 @@
 import { addDays } from '@tracker/rules/days';
+import { LIMITS } from '@tracker/rules/limits';
 import { asksOf } from '@tracker/rules/plan/rhythms';
 import { daysOf, NO_DAYS, scheduleKind } from '@tracker/rules/reminders/schedule';
+import { AGAIN_LENGTHS } from '@tracker/rules/reminders/snooze';
 import { reminderFormSchema } from '@tracker/rules/schemas/reminder';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -8,15 +10,18 @@ import { Button } from '#/components/Button';
 import { DayField } from '#/components/forms/DayField';
 import { ErrorText } from '#/components/forms/ErrorText';
 import { Labelled } from '#/components/forms/Labelled';
+import { TextField } from '#/components/forms/TextField';
 import { Toggle } from '#/components/forms/Toggle';
 import { WeekdayPicker } from '#/components/forms/WeekdayPicker';
 import { ListRow } from '#/components/ListRow';
+import { confirmDiscard } from '#/components/overlays/confirm';
 import { Sheet } from '#/components/overlays/Sheet';
 import { PillChoice } from '#/components/Pill';
 import { useForm } from '#/hooks/useForm';
 import { getRecords } from '#/stores/device';
-import { addReminder, changeReminder, deleteReminder } from '#/stores/reminders/edits';
+import { addReminder, changeReminder, choicesOf, deleteReminder } from '#/stores/reminders/edits';
 import { useScene } from '#/stores/reminders/hooks';
+import { minutesWords } from '#/stores/reminders/momentWords';
 import { calendarDayOf } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { MonthDayPicker } from './MonthDayPicker';
@@ -26,6 +31,13 @@ const KINDS = [
   { value: 'weekdays', label: 'Weekly' },
   { value: 'monthDays', label: 'Monthly' },
   { value: 'date', label: 'Once' },
+];
+
+const AGAIN = 'Ask again until it is done';
+
+const AGAIN_CHOICES = [
+  { value: null, label: 'No' },
+  ...AGAIN_LENGTHS.map((value) => ({ value, label: minutesWords(value) })),
 ];
 
 const EVEN_WHEN_DONE = 'Ring on done days too';
@@ -47,7 +59,7 @@ export function ReminderSheet({ challengeId, reminder, onClose }) {
       ...NO_DAYS,
       ...daysOf(opened),
       time: opened.time,
-      evenWhenDone: Boolean(opened.evenWhenDone),
+      ...choicesOf(opened),
     },
     onSubmit(chosen) {
       if (reminder) changeReminder(opened, chosen);
@@ -58,6 +70,10 @@ export function ReminderSheet({ challengeId, reminder, onClose }) {
   const clock = field('time');
   const Days = DAY_CONTROLS[values.kind];
 
+  async function close() {
+    if (values.text === choicesOf(opened).text || (await confirmDiscard())) onClose();
+  }
+
   function remove() {
     onClose();
     deleteReminder(reminder);
@@ -66,7 +82,7 @@ export function ReminderSheet({ challengeId, reminder, onClose }) {
   return (
     <Sheet
       title={reminder ? 'Change reminder' : 'New reminder'}
-      onClose={onClose}
+      onClose={close}
       footer={
         <>
           {failure && <ErrorText>{failure}</ErrorText>}
@@ -81,6 +97,23 @@ export function ReminderSheet({ challengeId, reminder, onClose }) {
       <Days {...field(values.kind)} />
       <Labelled label="Time" error={clock.error}>
         <TimeField label="Time" value={clock.value} onChange={clock.onChangeText} />
+      </Labelled>
+      <TextField
+        label="Your own words (optional)"
+        placeholder="Shoes are by the door"
+        limit={LIMITS.reminderText}
+        {...field('text')}
+      />
+      <Labelled
+        label={AGAIN}
+        hint={values.againAfter ? 'Up to three more times that day, until you answer.' : undefined}
+      >
+        <PillChoice
+          label={AGAIN}
+          options={AGAIN_CHOICES}
+          value={values.againAfter}
+          onChange={field('againAfter').onChangeText}
+        />
       </Labelled>
       <ListRow
         title={EVEN_WHEN_DONE}

@@ -62,7 +62,7 @@ export default function RemindersScreen({ navigation, route }) {
           detail="Pick the days and a time, and a notification will name your next item."
         />
       ) : (
-        <Week schedules={switchedOn} count={reminders.length} />
+        <Week challengeId={challengeId} reminders={switchedOn} count={reminders.length} />
       )}
       {(adding || changing) && (
         <ReminderSheet
@@ -76,7 +76,7 @@ export default function RemindersScreen({ navigation, route }) {
   );
 }
 
-function Week({ schedules, count }) {
+function Week({ count, ...week }) {
   const used = (
     <Text variant="meta" tone="muted">
       {count} of {LIMITS.remindersPerChallenge} reminders
@@ -84,7 +84,7 @@ function Week({ schedules, count }) {
   );
   return (
     <Card title="Your week" action={used}>
-      <WeekPreview schedules={schedules} />
+      <WeekPreview {...week} />
     </Card>
   );
 }

@@ -1,25 +1,30 @@
 import { addDays, startOfWeek } from '@tracker/rules/days';
-import { weekFrom } from '@tracker/rules/reminders/reminderWords';
+import { clockParts, weekFrom } from '@tracker/rules/reminders/reminderWords';
 import { fallsOn } from '@tracker/rules/reminders/schedule';
 import { View } from 'react-native';
 import { Text } from '#/components/Text';
-import { useToday, useWeekStart } from '#/stores/today';
+import { useRecordsOf } from '#/stores/reminders/hooks';
+import { quietDaysFor } from '#/stores/reminders/queries';
+import { useMemberClock, useToday } from '#/stores/today';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { formatTime } from '#/utils/localDays';
 
-/** The times that `schedules` have on each day of this week: a column for each, or a row when text is large. */
-export function WeekPreview({ schedules }) {
+/** When `reminders` ring on each day of this week, unless it is quiet: a column for each, or a row when text is large. */
+export function WeekPreview({ challengeId, reminders }) {
   const styles = useStyles();
-  const weekStart = useWeekStart();
+  const { weekStart, dayStartHour } = useMemberClock();
+  const { reasonOn } = quietDaysFor(useRecordsOf(challengeId), { challengeId }, { weekStart });
+  const isQuiet = (reminder, date) =>
+    reasonOn(reminder, clockParts(reminder.time).hour < dayStartHour ? addDays(date, -1) : date);
   const today = useToday();
   const inRows = useLargeText();
   return (
     <View style={inRows ? styles.rows : styles.columns}>
       {weekFrom(weekStart).map(({ weekday, name, short }, index) => {
         const day = addDays(startOfWeek(today, weekStart), index);
-        const due = schedules.filter((schedule) => fallsOn(schedule, day));
+        const due = reminders.filter((reminder) => fallsOn(reminder, day) && !isQuiet(reminder, day));
         const times = [...new Set(due.map(({ time }) => time))].sort().map(formatTime);
         return (
           <View

@@ -1,10 +1,12 @@
-import { useIsFocused, useNavigation } from '@react-navigation/native';
+import { useIsFocused, useNavigation, useRoute } from '@react-navigation/native';
 import { useDeferredValue } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { FormScrollView } from '#/components/forms/FormScrollView';
 import { ArrivingContext, InFrontContext } from '#/components/InFrontContext';
 import { useKept } from '#/stores/device';
+import { dropQuestion } from '#/stores/reminders/questions';
+import { KEPT } from '#/stores/reminders/state';
 import { TIMER } from '#/stores/timer/state';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
@@ -56,6 +58,7 @@ export function Screen({ title, action, form, scrolls = true, footer, floating, 
         {footer && <View style={styles.footer}>{footer}</View>}
         {!inTabs && <View style={{ height: insets.bottom }} />}
       </KeyboardAvoidingView>
+      <QuestionIfAny />
     </TellIfInFront>
   );
 }
@@ -65,6 +68,17 @@ function TimerIfAny() {
   if (!useKept(TIMER)) return null;
   const { TimerBar } = require('#/screens/timer/TimerBar');
   return <TimerBar />;
+}
+
+/** An amount that a notification has still to ask for, on the screens of its challenge. */
+function QuestionIfAny() {
+  const { challengeId } = useRoute().params ?? {};
+  const question = useKept(KEPT.questions)?.find((each) => each.challengeId === challengeId);
+  if (!question) return null;
+  const { AmountSheet } = require('#/screens/reminders/AmountSheet');
+  return (
+    <AmountSheet key={JSON.stringify(question)} question={question} onClose={() => dropQuestion(question)} />
+  );
 }
 
 function TellIfInFront({ children }) {

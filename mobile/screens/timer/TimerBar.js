@@ -23,11 +23,7 @@ export function TimerBar() {
   const running = isRunning(timing.timer);
   return (
     <View style={styles.bar}>
-      <Touchable
-        aria-label={`Open the timer for ${timing.item.text}`}
-        style={styles.main}
-        onPress={() => showTimer()}
-      >
+      <Touchable accessibilityHint="Opens the timer" style={styles.main} onPress={() => showTimer()}>
         {inFront && <Face timing={timing} />}
       </Touchable>
       <IconButton

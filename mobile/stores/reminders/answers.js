@@ -5,42 +5,44 @@ import { isTickedOn } from '@tracker/rules/tracking/progress';
 import { canTick } from '@tracker/rules/tracking/states';
 import { actions, getKept, getRecords, keep } from '#/stores/device';
 import { showToast } from '#/stores/toasts';
-import { advance, openLog } from '#/stores/tracking/logging';
+import { advance } from '#/stores/tracking/logging';
 import { offerUndo } from '#/stores/tracking/ticking';
 import { notifications } from '#/utils/platform/notifications/notifications';
 import { snoozeWords } from './momentWords';
 import { isReadable } from './queries';
 import { KEPT } from './state';
 
-/** Only ever the item that a reminder named. It starts a challenge that is not started. */
-export async function advanceNamedItem({ challengeId, itemId }, day, askAmount = openLog) {
-  const records = getRecords();
-  const participation = records.participations[challengeId];
-  const open = isReadable(records, challengeId) && canTick(participation);
-  const item = open && records.challenges[challengeId].items.find(({ id }) => id === itemId);
+/** The item that a reminder named, while it can still be ticked or logged. */
+export function namedItem({ challengeId, itemId }, records = getRecords()) {
+  const open = isReadable(records, challengeId) && canTick(records.participations[challengeId]);
+  return open ? records.challenges[challengeId].items.find(({ id }) => id === itemId) : undefined;
+}
+
+/** Only ever the item that a reminder named. A tick starts a challenge that is not started. */
+export async function advanceNamedItem(named, day, askAmount) {
+  const { challengeId } = named;
+  const item = namedItem(named);
   if (!item) return showToast('That item can no longer be ticked.');
-  if (asksAmount(item)) {
-    if (!participation) actions.start(challengeId);
-    return askAmount(challengeId, item, day);
-  }
-  if (participation && isTickedOn(participation, itemId, day))
+  if (asksAmount(item)) return askAmount(item);
+  const participation = getRecords().participations[challengeId];
+  if (participation && isTickedOn(participation, item.id, day))
     return showToast(`Already ticked: ${item.text}`);
   await advance(challengeId, item, day);
 }
 
-function setSnooze(id, snoozedUntil) {
-  if (getRecords().reminders[id]) actions.changeReminder(id, { snoozedUntil });
+function setSnooze(id, { snoozedUntil = null, snoozedFor = null } = {}) {
+  if (getRecords().reminders[id]) actions.changeReminder(id, { snoozedUntil, snoozedFor });
 }
 
 export async function cancelSnooze(reminderId) {
-  setSnooze(reminderId, null);
+  setSnooze(reminderId);
   await markSeen([reminderId]);
 }
 
-/** Rings these reminders once more, after the member's snooze length or at `until`. Their schedules stand. */
-export async function snooze(reminderIds, until = usualSnoozeEnd()) {
-  const before = reminderIds.map((id) => [id, getRecords().reminders[id]?.snoozedUntil]);
-  for (const id of reminderIds) setSnooze(id, until);
+/** Rings these reminders once more for `day`, after the member's snooze length or at `until`. Their schedules stand. */
+export async function snooze(reminderIds, day, until = usualSnoozeEnd()) {
+  const before = reminderIds.map((id) => [id, getRecords().reminders[id]]);
+  for (const id of reminderIds) setSnooze(id, { snoozedUntil: until, snoozedFor: day });
   offerUndo(`${snoozeWords(until, Date.now())}.`, () => before.forEach((each) => setSnooze(...each)));
   await clearFromTray(reminderIds);
 }

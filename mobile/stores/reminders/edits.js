@@ -1,6 +1,6 @@
 import { checkNotDuplicate } from '@tracker/rules/reminders/reminder';
 import { RuleError } from '@tracker/rules/RuleError';
-import { haveSameDays, NO_DAYS, nextOccurrence } from '@tracker/rules/reminders/schedule';
+import { daysOf, haveSameDays, NO_DAYS, nextOccurrence } from '@tracker/rules/reminders/schedule';
 import { attempt } from '#/stores/attempt';
 import { actions, getRecords } from '#/stores/device';
 import { remindersOf } from '#/stores/sync/tables';
@@ -26,17 +26,31 @@ export function addReminder(challengeId, values) {
   attempt(askPermissionOnce);
 }
 
+/** What the form holds beside the schedule. A reminder from an earlier release lacks some. */
+export const choicesOf = ({ evenWhenDone = false, text = '', againAfter = null }) => ({
+  evenWhenDone,
+  text,
+  againAfter,
+});
+
 /** Sends only what differs from the reminder as it was `opened`, so that nothing else of it is touched. */
-export function changeReminder(opened, { time, evenWhenDone, ...chosen }) {
+export function changeReminder(opened, values) {
+  const { time } = values;
+  const when = daysOf(values);
   const schedule = {
-    ...(!haveSameDays({ ...chosen, time }, opened) && chosen),
+    ...(!haveSameDays(values, opened) && when),
     ...(time !== opened.time && { time }),
   };
-  const changes = { ...schedule, ...(evenWhenDone !== Boolean(opened.evenWhenDone) && { evenWhenDone }) };
+  const chosen = Object.entries(choicesOf(values)).filter(
+    ([name, value]) => value !== choicesOf(opened)[name],
+  );
+  const changes = { ...schedule, ...Object.fromEntries(chosen) };
   if (Object.keys(schedule).length > 0) {
     const current = getRecords().reminders[opened.id] ?? opened;
-    const cleared = Object.keys(chosen).some((field) => field in schedule) && NO_DAYS;
+    const cleared = Object.keys(when).some((field) => field in schedule) && NO_DAYS;
     checkSchedule({ ...current, ...cleared, ...schedule }, opened.challengeId, opened.id);
+    // The snooze was of a ring that the reminder no longer has.
+    if (current.snoozedUntil) changes.snoozedUntil = null;
   }
   if (Object.keys(changes).length > 0) actions.changeReminder(opened.id, changes);
 }

@@ -1,12 +1,13 @@
 import { wasStoppedByEnding } from '@tracker/rules/reminders/reminder';
-import { unansweredSince } from '@tracker/rules/reminders/reminderAnswers';
+import { dueRing } from '@tracker/rules/reminders/reminderAnswers';
+import { nextOccurrence } from '@tracker/rules/reminders/schedule';
 import { isActive } from '@tracker/rules/tracking/states';
 import { useMemo } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { useKept, useRecords } from '#/stores/device';
 import { remindersOf } from '#/stores/sync/tables';
-import { useMemberClock } from '#/stores/today';
-import { dueSince, isReadable, sceneAt } from './queries';
+import { memberClock, useMemberClock } from '#/stores/today';
+import { bareSceneFor, dueRingOf, isReadable, sceneAt } from './queries';
 import { KEPT, useAlerts } from './state';
 import { statusOf } from './status';
 
@@ -24,7 +25,8 @@ export function useScene() {
   const now = useAlerts((alerts) => alerts.now);
   const clock = useMemberClock();
   const seen = useKept(KEPT.seenAt);
-  return useMemo(() => sceneAt(now, clock, seen), [now, clock, seen]);
+  const opened = useAlerts((alerts) => alerts.openedRings);
+  return useMemo(() => sceneAt(now, clock, seen, opened), [now, clock, seen, opened]);
 }
 
 /** The ids of the reminders that came due and were not answered, in one challenge or in all. */
@@ -35,16 +37,18 @@ export function useDueReminderIds(challengeId) {
   const recent = useMemo(
     () =>
       (challengeId ? remindersOf({ reminders }, challengeId) : Object.values(reminders)).filter(
-        (reminder) => unansweredSince(reminder, { ...scene, seenAt: scene.seen?.[reminder.id] }) !== null,
+        (reminder) => dueRing(reminder, bareSceneFor(reminder, scene)) !== null,
       ),
     [reminders, challengeId, scene],
   );
   return useRecords(
     useShallow((records) =>
-      recent.filter((reminder) => dueSince(records, reminder, scene) !== null).map(({ id }) => id),
+      recent.filter((reminder) => dueRingOf(records, reminder, scene) !== null).map(({ id }) => id),
     ),
   );
 }
+
+const canRing = (reminder) => nextOccurrence(reminder, Date.now(), memberClock().drift) !== null;
 
 /** Once a challenge is under way again, the ids of the reminders that its ending turned off. */
 export const useResumableReminderIds = (challengeId) =>
@@ -53,21 +57,26 @@ export const useResumableReminderIds = (challengeId) =>
       const underWay = isActive(records.participations[challengeId]) && isReadable(records, challengeId);
       return underWay
         ? remindersOf(records, challengeId)
-            .filter(wasStoppedByEnding)
+            .filter((reminder) => wasStoppedByEnding(reminder) && canRing(reminder))
             .map(({ id }) => id)
         : [];
     }),
   );
+
+/** The records of one challenge, so that no other's change draws anything again. */
+export function useRecordsOf(challengeId) {
+  const [challenges, participations, entries] = useRecords(
+    useShallow((records) =>
+      [records.challenges, records.participations, records.entries].map((table) => table[challengeId]),
+    ),
+  ).map((record) => ({ [challengeId]: record }));
+  return { challenges, participations, entries };
+}
 
 /** See `statusOf`. */
 export function useReminderStatus(reminder) {
   const phone = useAlerts();
   const scene = useScene();
   const isScheduled = Boolean(useKept(KEPT.localNotificationIds)?.[reminder.id]);
-  const { challengeId } = reminder;
-  const participations = useRecords(
-    useShallow((records) => ({ [challengeId]: records.participations[challengeId] })),
-  );
-  const entries = useRecords(useShallow((records) => ({ [challengeId]: records.entries[challengeId] })));
-  return statusOf({ participations, entries }, reminder, scene, { ...phone, isScheduled });
+  return statusOf(useRecordsOf(reminder.challengeId), reminder, scene, { ...phone, isScheduled });
 }

@@ -4,7 +4,7 @@ import { isInForeground, onBackground, onForeground } from '#/utils/platform/for
 import { notifications } from '#/utils/platform/notifications/notifications';
 import { changesWithTime, reconcile } from './reconcile';
 import { respond } from './respond';
-import { useAlerts } from './state';
+import { KEPT, needsOpenPage, useAlerts } from './state';
 
 /** Long enough for a change to be drawn first, and for a run of quick ticks to count as one. */
 const SETTLE_MS = 200;
@@ -44,19 +44,27 @@ export function keepRinging() {
     if (changesWithTime()) reconcile();
   }
 
+  // A page may stay open for weeks, unseen, so each ring plans the next ones.
+  function onRing() {
+    moveClock();
+    if (needsOpenPage) reconcile();
+  }
+
   const clock = setInterval(() => isInForeground() && asTimePasses(), CLOCK_MS);
   const stops = [
     device.stores.records.subscribe((records, before) => {
       // Android stops timers in the background, where a late answer from the server can still arrive.
       if (concernsReminders(records, before)) (isInForeground() ? reconcileSoon : reconcile)();
     }),
-    device.stores.kept.subscribe((kept, before) => kept[TIMER] !== before[TIMER] && reconcile()),
+    device.stores.kept.subscribe(
+      (kept, before) => [TIMER, KEPT.seenAt].some((key) => kept[key] !== before[key]) && reconcile(),
+    ),
     device.stores.session.subscribe(
       ({ accountId }, before) => accountId !== before.accountId && comeToFront(),
     ),
     onForeground(comeToFront),
     onBackground(() => reconcile('leaving')),
-    notifications?.listen({ onRing: moveClock, onResponse: respond }),
+    notifications?.listen({ onRing, onResponse: respond, onPermission: comeToFront }),
     () => clearInterval(clock),
     () => clearTimeout(settling),
   ];

@@ -14,6 +14,12 @@ export async function askPermissionOnce() {
 
 export const openNotificationSettings = () => notifications.openSettings();
 
+/** A page cannot open the browser's settings. It can ask again, unless it was blocked. */
+export async function askPermissionAgain() {
+  await notifications.askPermission();
+  await reconcile('front');
+}
+
 /** Android cannot tell the app whether exact alarms are allowed, so their page is only ever offered. */
 export const offersExactAlarms = Boolean(notifications?.hasExactAlarmSetting);
 

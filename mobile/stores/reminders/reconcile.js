@@ -51,7 +51,7 @@ async function run(cue) {
   if (status === 'opening' || (accountId && !records.loaded)) return;
 
   const scene = { ...sceneAt(Date.now()), records, accountId };
-  const { requests, scheduledUntil } = wantedRequests(scene, notifications.budget);
+  const { requests, ...reach } = wantedRequests(scene, notifications.budget);
   const plan = [accountId, ...dueIds(scene), ...requests.map(fingerprint)].join();
   if (plan === matchedPlan) return;
 
@@ -59,7 +59,7 @@ async function run(cue) {
   matchedPlan = settled ? plan : null;
   failureReported = failed.length > 0;
   if (getSession().accountId !== accountId) return;
-  useAlerts.setState({ scheduledUntil, failedIds: failed.flatMap(({ data }) => data.reminderIds) });
+  useAlerts.setState({ ...reach, failedIds: failed.flatMap(({ data }) => data.reminderIds) });
   if (accountId) await keepLocalIds(requests.filter((request) => !failed.includes(request)));
 }
 

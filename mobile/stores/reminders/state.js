@@ -11,6 +11,10 @@ export const useAlerts = create(() => ({
   failedIds: [],
   /** When the notice rings, if some rings are not scheduled yet. */
   scheduledUntil: null,
+  /** For each reminder that asks again, the last moment at which that is planned. */
+  againUntil: {},
+  /** By reminder, a ring whose notification was tapped after its day. */
+  openedRings: {},
   /** See rules/reminders/schedule.js. */
   drift: 0,
   /** The clock, moved on regularly so that what depends on it is redrawn. */
@@ -21,12 +25,16 @@ export const useAlerts = create(() => ({
 
 useAlerts.subscribe(({ drift }) => followDrift(drift));
 
+/** In a browser, nothing rings once the page is closed. */
+export const needsOpenPage = Boolean(notifications?.needsOpenPage);
+
 /** The keys of what is kept on this device alone. */
 export const KEPT = {
   asked: 'reminders.asked',
   exactAlarmsOffered: 'reminders.exactAlarmsOffered',
   handled: 'reminders.handled',
   localNotificationIds: 'reminders.localNotificationIds',
+  questions: 'reminders.questions',
   seenAt: 'reminders.seenAt',
   warningDismissed: 'reminders.warningDismissed',
 };

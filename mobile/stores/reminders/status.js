@@ -3,8 +3,9 @@ import { occurrencesAhead } from '@tracker/rules/reminders/quietDays';
 import { awaitsAccess, wasStoppedByEnding } from '@tracker/rules/reminders/reminder';
 import { standingSnooze } from '@tracker/rules/reminders/reminderAnswers';
 import { scheduleKind } from '@tracker/rules/reminders/schedule';
-import { dayAndTimeAt, snoozeWords } from './momentWords';
+import { againWords, dayAndTimeAt, snoozeWords } from './momentWords';
 import { sceneFor } from './queries';
+import { needsOpenPage } from './state';
 
 const OBSTACLES = {
   denied: "Saved, but won't alert: notifications are off",
@@ -40,24 +41,39 @@ function lookAhead(reminder, scene) {
 
 /**
  * What a reminder's row says: `words` on its next ring or its silence, and whether it `rings` on this device.
- * Ahead of that there may be a `snooze`, and a `quiet` spell. `failed` means that a retry may help.
+ * There may also be words on a `snooze`, a `quiet` spell and asking `again`. `failed` means that a retry may help.
  */
-export function statusOf(records, reminder, clocks, { permission, failedIds, scheduledUntil, isScheduled }) {
+export function statusOf(records, reminder, clocks, phone) {
+  const { permission, failedIds, scheduledUntil, againUntil, isScheduled } = phone;
   if (!scheduleKind(reminder)) return { words: 'Update the app to use this reminder' };
   if (!reminder.enabled) return { words: offWords(reminder) };
 
   const scene = sceneFor(records, reminder, clocks);
-  const until = standingSnooze(reminder, scene);
+  const until = standingSnooze(reminder, scene)?.moment;
   const snooze = until > scene.now ? snoozeWords(until, scene.now) : null;
   const { ring, reason } = lookAhead(reminder, scene);
   const quiet = QUIET_WORDS[reason]?.(scene.participation);
-  if (!ring) return { snooze, words: quiet ?? 'Its date has passed' };
+  const asksUntil = againUntil[reminder.id] > scene.now ? againUntil[reminder.id] : null;
+  if (!ring && !snooze && !asksUntil) return { words: quiet ?? 'Its date has passed' };
   if (OBSTACLES[permission]) return { snooze, quiet, words: OBSTACLES[permission] };
   if (failedIds.includes(reminder.id)) {
     return { snooze, failed: true, words: "Saved, but won't alert: this phone could not schedule it" };
   }
+  const again = reminder.againAfter && (ring || asksUntil) && againWords(reminder, asksUntil, scene.now);
+  const onlyIfOpen = needsOpenPage ? ', if this page is open' : '';
+  if (!ring) {
+    return {
+      snooze,
+      quiet,
+      again,
+      words: `${snooze ? 'Rings once more' : 'Rings again'}${onlyIfOpen}`,
+      rings: true,
+    };
+  }
   const next = dayAndTimeAt(ring, scene.now);
-  const waitsForRoom = scheduledUntil && ring > scheduledUntil && !isScheduled;
-  const words = waitsForRoom ? `Due ${next}, if you open the app nearer the time` : `Rings ${next}`;
-  return { snooze, quiet, words, rings: true };
+  const waitsForRoom = !needsOpenPage && scheduledUntil && ring > scheduledUntil && !isScheduled;
+  const words = waitsForRoom
+    ? `Due ${next}, if you open the app nearer the time`
+    : `Rings ${next}${onlyIfOpen}`;
+  return { snooze, quiet, again, words, rings: true };
 }

@@ -25,7 +25,7 @@ export function useTiming() {
   return useRecords(useShallow((records) => timingOf(records, timer)));
 }
 
-/** The timer's one notification, to come or past, as `{ moment, title, body }`. Otherwise null. */
+/** The timer's one notification, to come or past, as `{ moment, challengeId, title, body }`. Otherwise null. */
 export function timerRing(records) {
   const timing = getTiming(records);
   const moment = timing?.timer.rings && endOf(timing.timer, timing.goalMs);
@@ -33,5 +33,10 @@ export function timerRing(records) {
   const { title, item, goalMs } = timing;
   const time = formatAmount(amountOf(goalMs, item.unit), item.unit, regionNumbers());
   const news = kindOf(item).isCeiling ? 'You have reached your limit' : 'Time is up';
-  return { moment, title, body: `${news}: ${time}. Open the timer to log it.` };
+  return {
+    moment,
+    challengeId: timing.timer.challengeId,
+    title,
+    body: `${news}: ${time}. Finish the timer to log it.`,
+  };
 }

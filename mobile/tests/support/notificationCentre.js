@@ -108,10 +108,11 @@ export function newNotificationCentre(phone) {
      * Presses the button `label` of a notification that rang, or without one the notification itself, and
      * delivers that by the platform's own route. Gives the app, if this launched its screens.
      */
-    async press({ notification, actions }, label) {
+    async press({ notification, actions }, label, userText) {
       const action = label && actions.find(({ buttonTitle }) => buttonTitle === label);
       if (label && !action) throw new Error(`The notification has no ${label} button.`);
-      const response = { notification, actionIdentifier: action?.identifier ?? DEFAULT_ACTION };
+      if (userText && !action.textInput) throw new Error(`${label} has no field.`);
+      const response = { notification, actionIdentifier: action?.identifier ?? DEFAULT_ACTION, userText };
       const opensApp = !action || (action.options?.opensAppToForeground ?? android);
       if (!android || !action) centre.tray.delete(notification.request.identifier);
       // iOS suspends the app again at once, before JavaScript can do anything.
@@ -143,7 +144,7 @@ export function newNotificationCentre(phone) {
     const notification = { request: centre.serialise(request), date: android ? at : at / 1000 };
     if (inFront() && !(await centre.app.mayPresent(notification))) return;
     const { title, body, categoryIdentifier } = request.content;
-    const actions = centre.categories.get(categoryIdentifier) ?? [];
+    const actions = (centre.categories.get(categoryIdentifier) ?? []).slice(0, android ? 3 : 4);
     const buttons = actions.map(({ buttonTitle }) => buttonTitle);
     centre.tray.set(request.identifier, notification);
     centre.rung.push({

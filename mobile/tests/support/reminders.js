@@ -72,8 +72,8 @@ export function reminderScenes(backend) {
         return rung;
       },
 
-      async answer(rung, label) {
-        scene.app = (await centre.press(rung, label)) ?? scene.app;
+      async answer(rung, label, typed) {
+        scene.app = (await centre.press(rung, label, typed)) ?? scene.app;
       },
 
       until: (check) => scene.app.waitFor(check),

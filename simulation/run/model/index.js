@@ -184,7 +184,9 @@ export function createModel(userIds) {
           [...reminders].map(([id, { challengeId, fields }]) => [
             id,
             {
-              ...pick(fields, ['weekdays', 'monthDays', 'time', 'snoozedUntil']),
+              ...pick(fields, ['weekdays', 'monthDays', 'time', 'againAfter', 'snoozedUntil']),
+              text: fields.get('text', ''),
+              snoozedFor: fields.get('snoozedUntil') && fields.get('snoozedFor'),
               enabled: fields.get('enabled') && readable(userId, challenges.get(challengeId)),
             },
           ]),

@@ -279,8 +279,16 @@ export function movesFor({ phone, dice, time, notepad, photoId }) {
     changeReminder: onOneOf(
       Object.values(records.reminders),
       ({ id, challengeId, weekdays, monthDays, time: at, enabled }) => {
-        const snooze = { snoozedUntil: new Date(time.now + 600_000).toISOString() };
-        const fields = dice.pick([anySchedule(), { time: schedule().time }, { enabled: !enabled }, snooze]);
+        const snoozedUntil = new Date(time.now + 600_000).toISOString();
+        const snooze = { snoozedUntil, snoozedFor: snoozedUntil.slice(0, 10) };
+        const words = { text: `At ${snoozedUntil}`, againAfter: time.now % 2 ? 30 : null };
+        const fields = dice.pick([
+          anySchedule(),
+          { time: schedule().time },
+          { enabled: !enabled },
+          snooze,
+          words,
+        ]);
         actions.changeReminder(id, fields);
         return {
           type: 'remind',

@@ -1,2 +1,2 @@
-// A browser has no notifications to answer.
+// In a browser, the service worker takes the presses: see presses.web.js.
 export const onBackgroundResponse = () => undefined;

@@ -3,35 +3,32 @@ import { ActivityAction, startActivityAsync } from 'expo-intent-launcher';
 import * as Notifications from 'expo-notifications';
 import dayjs from 'dayjs';
 import { Linking, Platform } from 'react-native';
+import { buttonsFor, toPress } from './buttons';
 
 const android = Platform.OS === 'android';
 
 const CHANNEL = 'reminders';
 
-// iOS does not wait for JavaScript after a background action, so there every button opens the app.
-const button = (identifier, buttonTitle, opensAppToForeground = !android) => ({
-  identifier,
-  buttonTitle,
-  options: { opensAppToForeground },
+const toAction = ({ id, label, opensApp, typed }) => ({
+  identifier: id,
+  buttonTitle: label,
+  // iOS does not wait for JavaScript after a background action, so there every button opens the app.
+  options: { opensAppToForeground: Boolean(opensApp) || !android },
+  ...(typed && { textInput: { placeholder: typed, submitButtonTitle: label } }),
 });
-const [SNOOZE, TICK, LOG, CHANGE] = [
-  button('snooze', 'Snooze'),
-  button('tick', 'Tick'),
-  button('log', 'Log', true),
-  button('change', 'Change', true),
-];
 
-const CATEGORIES = {
-  item: [SNOOZE, TICK, CHANGE],
-  amount: [SNOOZE, LOG, CHANGE],
-  challenge: [SNOOZE, CHANGE],
-  shared: [SNOOZE],
-};
+/** The buttons that each category has been given since this process began. */
+const categories = new Map();
 
-function categoryFor({ itemId, challengeId, logs, isTimer }) {
-  if (isTimer) return undefined;
-  if (itemId) return logs ? 'amount' : 'item';
-  return challengeId ? 'challenge' : 'shared';
+/** The buttons must exist before anything rings. */
+async function categoryFor(data) {
+  const { name, buttons } = buttonsFor(data);
+  if (buttons.length === 0) return undefined;
+  if (categories.get(name) !== JSON.stringify(buttons)) {
+    await Notifications.setNotificationCategoryAsync(name, buttons.map(toAction));
+    categories.set(name, JSON.stringify(buttons));
+  }
+  return name;
 }
 
 const toRequest = ({ identifier, content }) => ({
@@ -45,12 +42,11 @@ const toRequest = ({ identifier, content }) => ({
 /** A request that has rung, with the moment of that. iOS counts in seconds. */
 const toRung = ({ request, date }) => ({ ...toRequest(request), rungAt: android ? date : date * 1000 });
 
-/** `action` is "open", "snooze", "tick", "log" or "change". `key` is the same for each delivery of one press. */
-export const toResponse = ({ actionIdentifier, notification }) => ({
-  key: `${notification.request.identifier} ${notification.date} ${actionIdentifier}`,
-  action: actionIdentifier === Notifications.DEFAULT_ACTION_IDENTIFIER ? 'open' : actionIdentifier,
-  request: toRung(notification),
-});
+/** See `toPress`. */
+export function toResponse({ actionIdentifier, notification, userText }) {
+  const isTap = actionIdentifier === Notifications.DEFAULT_ACTION_IDENTIFIER;
+  return toPress(toRung(notification), isTap ? undefined : actionIdentifier, userText);
+}
 
 /** The phone's local notifications. A request is `{ id, title, body, data }`. */
 export const notifications = {
@@ -62,7 +58,7 @@ export const notifications = {
 
   hasExactAlarmSetting: android && Platform.Version >= 31,
 
-  /** The channel must exist before permission is asked for, and the buttons before anything rings. */
+  /** The channel must exist before permission is asked for. */
   async prepare() {
     if (android) {
       await Notifications.setNotificationChannelAsync(CHANNEL, {
@@ -70,9 +66,6 @@ export const notifications = {
         importance: Notifications.AndroidImportance.HIGH,
         enableVibrate: true,
       });
-    }
-    for (const [id, buttons] of Object.entries(CATEGORIES)) {
-      await Notifications.setNotificationCategoryAsync(id, buttons);
     }
   },
 
@@ -101,10 +94,10 @@ export const notifications = {
   pending: async () => (await Notifications.getAllScheduledNotificationsAsync()).map(toRequest),
 
   /** Replaces the pending request of the same id, if there is one. */
-  schedule: ({ id, title, body, data, trigger }) =>
+  schedule: async ({ id, title, body, data, trigger }) =>
     Notifications.scheduleNotificationAsync({
       identifier: id,
-      content: { title, body, data, sound: true, categoryIdentifier: categoryFor(data) },
+      content: { title, body, data, sound: true, categoryIdentifier: await categoryFor(data) },
       trigger: { ...trigger, channelId: CHANNEL },
     }),
 
