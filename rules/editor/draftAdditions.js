@@ -18,9 +18,9 @@ function rowsOfList({ items, ticked = [], leftOut }, options, newRow) {
   }
   for (let index = 0; index <= items.length; index += 1) {
     for (; leftOut[next]?.before === index; next += 1) {
-      const { text, section } = leftOut[next];
+      const { text, section, isInSection } = leftOut[next];
       if (section) place(newRow(section, { heading: true }));
-      else lines.push(newRow(text, options));
+      else if (!isInSection) lines.push(newRow(text, options));
     }
     if (index < items.length)
       place(newRow(items[index], { ...options, ...(ticked[index] && { ticked: true }) }));

@@ -5,7 +5,7 @@ import { isTickedBox } from './markers.js';
 const TICK_BOX =
   /^(?:(?:- )?\[[ xX]?\]|[-–—]+|:(?:x|[a-z_]{0,20}(?:check|square)[a-z_]{0,20}):|[☐☑☒✓✔✗✘✅❌⬜⬛🔲🔳◻□][\ufe0e\ufe0f]?)$/u;
 
-const TRUTH = /^(?:true|false)$/i;
+const TRUTH = /^(?:true|false|yes|no)$/i;
 
 /** The columns in which a filled cell passes `test`. */
 function columnsWith(rows, test) {
@@ -16,10 +16,10 @@ function columnsWith(rows, test) {
   return columns;
 }
 
-/** A spreadsheet copies a column of boxes as TRUE and FALSE. Among other words, those are words. */
+/** A spreadsheet copies a column of boxes as TRUE and FALSE, and people write yes and no. Among other words, those are words. */
 export function withTruthsAsBoxes(rows) {
   const worded = columnsWith(rows, (cell) => !TRUTH.test(cell));
-  const boxOf = (cell) => cell.replace(/true/i, '☑').replace(/false/i, '☐');
+  const boxOf = (cell) => cell.replace(/true|yes/i, '☑').replace(/false|no/i, '☐');
   return rows.map((cells) => cells.map((cell, column) => (worded.has(column) ? cell : boxOf(cell))));
 }
 

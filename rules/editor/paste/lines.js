@@ -76,6 +76,8 @@ function classify(sources, linkLabels) {
       line.cells ??= line.text.split('\t');
   }
   for (const table of tablesOf(lines)) {
+    const rows = table.filter(({ kind }) => kind !== 'aside');
+    withTruthsAsBoxes(rows.map(({ cells }) => cells)).forEach((cells, row) => (rows[row].cells = cells));
     tickedRows(table.map(({ cells }) => cells)).forEach((ticked, row) => (table[row].ticked ||= ticked));
   }
   return lines;

@@ -21,6 +21,19 @@ const CASES = {
     'Peaks',
     ['Snowdon', 'Scafell'],
   ],
+  'so is one alone above a gap': ['Peaks\n\nEtna\nFuji\nOlympus', 'Peaks', ['Etna', 'Fuji', 'Olympus'], []],
+  'unless every line is': ['Etna\n\nFuji\n\nOssa\n\nIda', null, ['Etna', 'Fuji', 'Ossa', 'Ida'], []],
+  'groups with no ticks have no names': [
+    'Etna\nFuji\n\nOssa\nIda',
+    null,
+    ['Etna', 'Fuji', 'Ossa', 'Ida'],
+    [],
+  ],
+  'plain lines under headings, beside ticked ones': [
+    '## Wales\n✅ Tryfan\n✅ Cnicht\n## Skye\nMarsco',
+    null,
+    ['Tryfan', 'Cnicht', 'Marsco'],
+  ],
   'prompts may all end in a colon': ['Best film:\nBest book:', null, ['Best film:', 'Best book:']],
   'plain lines that count are not labels': [
     'Stretch\nRun 1 mile\nRun 2 miles',
@@ -317,6 +330,13 @@ const SECTIONS = {
   'labels in one run of numbers': ['Prose\n1. a\nVerse\n2. b', null, ['Prose', 'Verse']],
   'lines that end in a colon': ['Fruit:\nfig\npear\nVeg:\nkale', null, ['Fruit', 'Fruit', 'Veg']],
   'no remark under a heading': ['## Wales\nBest in May\n- a\n## Skye\n- b', null, ['Wales', 'Skye']],
+  'unmarked names above half-ticked groups': [
+    'Hills\n\nWales\n✅ a\nb\n\nSkye\nc\n✅ d',
+    'Hills',
+    ['Wales', 'Wales', 'Skye', 'Skye'],
+  ],
+  'no names if a group begins with a tick': ['a\n✅ b\n\n✅ c\nd', null, [null, null, null, null]],
+  'a label that ends in a stop': ['Fruit\n☐ a\n\nTins etc.\n☐ b', null, ['Fruit', 'Tins etc.']],
   'no title': ['Hills\n- a\n- b', 'Hills', [null, null]],
 };
 
@@ -329,6 +349,15 @@ for (const [name, [text, title, sections]] of Object.entries(SECTIONS)) {
   });
 }
 
+test('headings within headings name their sections together, and are not reported as left out', () => {
+  const { title, sections, leftOut } = readChecklist(
+    '## Wales\n### North\n- a\n### South\n- b\n## Skye\n### North\n- c',
+  );
+  assert.deepEqual([title, sections], [null, ['Wales – North', 'Wales – South', 'Skye – North']]);
+  assert.ok(leftOut.every(({ section, isInSection }) => section || isInSection));
+  assert.deepEqual(parseChecklist('# Hills\n## Wales\n### North\n- a').sections, ['Wales – North']);
+});
+
 test('every kind of ticked box gives the same ticks', () => {
   for (const text of [
     '- [ ] Kim\n- [x] Emma\n- [ ] Ruth',
@@ -338,6 +367,11 @@ test('every kind of ticked box gives the same ticks', () => {
     'Kim\n✅ Emma\nRuth',
     '- Kim\n- ✅ Emma\n- Ruth',
     'Book\tRead\nKim\tFALSE\nEmma\tTRUE\nRuth\t',
+    'Kim\nEmma ✅\nRuth',
+    '- Kim\n- Emma✔️\n- Ruth',
+    '- Kim\n- ~~Emma~~\n- Ruth',
+    'Book\tRead\nKim\tNo\nEmma\tyes\nRuth\t',
+    '| Book | Read |\n|---|---|\n| Kim | no |\n| Emma | Yes |\n| Ruth | |',
     'Kim\tfalse\nEmma\tTrue\nRuth\tFalse',
     '| [ ] | Kim |\n| [X] | Emma |\n| | Ruth |',
   ]) {

@@ -1,4 +1,5 @@
 // Which of the lines without a marker are items too.
+import { findNames } from './gaps.js';
 import { isSentence, ofKind, withoutBlanks } from './lines.js';
 import { inSeries, introduces, markerReader, readLabel } from './markers.js';
 import { findStrays } from './strays.js';
@@ -49,14 +50,16 @@ export function chooseEntries(lines) {
   const marked = ofKind(lines, 'entry').length;
   const headings = ofKind(lines, 'heading');
   const runs = runsOfText(lines).filter((run) => !isWrappedParagraph(run));
-  const itemLike = runs.flat().filter(couldBeItem);
+  const names = findNames(lines, halfTicked);
+  const unnamed = (plain) => plain.filter((line) => !names.has(line));
+  const itemLike = unnamed(runs.flat()).filter(couldBeItem);
 
   if (marked > 0) {
     const count = countRivals(lines, runs);
     if (halfTicked || count > marked * (headings.length > 0 ? 2 : 1)) take(itemLike);
     else take(findStrays(lines).filter(couldBeItem));
   } else if (headings.length === 0) {
-    take(withoutIntroductions(ofKind(lines, 'text')));
+    take(withoutIntroductions(unnamed(ofKind(lines, 'text'))));
   } else {
     takeUnderHeadings({ headings, itemLike, listed: new Set(runs.filter((run) => run.length > 2).flat()) });
   }
@@ -67,6 +70,17 @@ export function untickBullets(lines) {
   const entries = ofKind(lines, 'entry');
   if (entries.length > 1 && entries.every(({ hasTickMark }) => hasTickMark)) {
     for (const line of entries) line.ticked = false;
+  }
+}
+
+const MARK_AT_END = /(?<=\S)\s?(?:[✅✓✔☑][\ufe0e\ufe0f]?|\s\[[xX]\])$/u;
+const STRUCK_OUT = /^(?:~~(?:(?!~~).)+~~|<(s|del|strike)>[^<]+<\/\1>)$/;
+
+/** An item that is struck out, or has a tick after it, is done. */
+export function tickFinished(lines) {
+  for (const line of ofKind(lines, 'entry').filter(({ cells, literal }) => !cells && !literal)) {
+    const text = line.text.replace(MARK_AT_END, '');
+    if (text !== line.text || STRUCK_OUT.test(text)) Object.assign(line, { text, ticked: true });
   }
 }
 
@@ -92,8 +106,9 @@ export function headsOfLists(lines) {
 
 /** A plain list in which only what is done has a mark. One line above nothing but ticks is their title. */
 function isHalfTicked(filled) {
+  const isRemark = (index) => filled[index - 1].kind === 'heading' && filled[index + 1]?.kind === 'entry';
   const isUnticked = (line, index) =>
-    index > 0 && line.kind === 'text' && filled[index - 1].kind !== 'heading' && !isSentence(line);
+    index > 0 && line.kind === 'text' && !isRemark(index) && !isSentence(line);
   const entries = ofKind(filled, 'entry');
   if (entries.length === 0) return false;
   return entries.every((line) => line.isTickAlone) && (entries.length === 1 || filled.some(isUnticked));
