@@ -1,4 +1,3 @@
-import { addDays, addMonths } from '../days.js';
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
 import { dayOfStamp, laterIso, mergeFields, toIso, wins } from '../stamps.js';
@@ -11,6 +10,7 @@ import {
   storedItem,
   withEveryOption,
 } from './items.js';
+import { datesOfSpan } from './span.js';
 
 export const CHALLENGE_STATUSES = ['draft', 'published', 'archived'];
 
@@ -47,16 +47,6 @@ export const suggestionOf = ({ rhythm = null, startOn = null, finishBy = null, s
   finishBy,
   strict,
 });
-
-/** Someone who comes later than this to a month's challenge would begin too far behind. */
-const LAST_DATE_TO_JOIN = 10;
-
-/** A span runs from `day`, or has a `startOn` at the first of its month, if that is next or has just begun. */
-export function datesOfSpan({ days, month }, day) {
-  const firsts = [addMonths(day, 1), Number(day.slice(8)) <= LAST_DATE_TO_JOIN && addMonths(day, 0)];
-  const startOn = firsts.find((first) => first && Number(first.slice(5, 7)) === month);
-  return { ...(startOn && { startOn }), finishBy: addDays(startOn ?? day, days - 1) };
-}
 
 /**
  * The plan that a first Start on `day` takes: the suggestion, less dates whose end has passed. The catalogue's

@@ -158,6 +158,9 @@ test("a span runs from the start, or from its month's first day when that is nea
   const dates = (challenge, day) => Object.values(planToStartWith(challenge, day)).slice(1, 3);
   const january = { span: { days: 31, month: 1 } };
   assert.deepEqual(dates({ span: { days: 30 } }, '2026-06-10'), [null, '2026-07-09']);
+  const aMonth = { span: { days: 30, wholeMonth: true } };
+  const ends = ['2026-07-01', '2027-02-01', '2026-07-02'].map((day) => dates(aMonth, day)[1]);
+  assert.deepEqual(ends, ['2026-07-31', '2027-02-28', '2026-07-31']);
   assert.deepEqual(dates(january, '2026-12-01'), ['2027-01-01', '2027-01-31']);
   assert.deepEqual(dates(january, '2027-01-10'), ['2027-01-01', '2027-01-31']);
   assert.deepEqual(dates(january, '2027-01-11'), [null, '2027-02-10']);

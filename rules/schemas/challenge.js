@@ -112,7 +112,13 @@ export const challengeSchema = v.pipe(writeBody(entries), datesInOrder);
 
 const MONTHS = Array.from({ length: 12 }, (_, index) => index + 1);
 
-export const spanSchema = v.nullish(object({ days: dayCount(), month: v.optional(oneOf('month', MONTHS)) }));
+export const spanSchema = v.nullish(
+  object({
+    days: dayCount(),
+    month: v.optional(oneOf('month', MONTHS)),
+    wholeMonth: v.optional(flag('wholeMonth')),
+  }),
+);
 
 /** Curators and the catalogue's files write the same shape, with a status and a span. */
 export const catalogueChallengeSchema = v.pipe(

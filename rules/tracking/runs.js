@@ -1,5 +1,5 @@
-import { datesOfSpan } from '../challenge/challenge.js';
 import { isTickedByHand, kindNamed } from '../challenge/kinds.js';
+import { datesOfSpan } from '../challenge/span.js';
 import { addDays, daysBetween } from '../days.js';
 import { abandonedDayOf, spanOfRun } from '../plan/judgement.js';
 import { daysAddedBy, pausesOf } from '../plan/pauses.js';
