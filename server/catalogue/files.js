@@ -28,6 +28,9 @@ function parse(texts) {
     challenges: files.flatMap(({ category, challenges }) =>
       challenges.map((each) => toWrite(each, category)),
     ),
+    replacedIds: files.flatMap(({ challenges }) =>
+      challenges.flatMap(({ replaces = [] }) => replaces.map((key) => derivedId(key))),
+    ),
   };
 }
 
@@ -42,9 +45,10 @@ const itemsOf = ({ items = {}, sections = {} }) =>
   );
 
 // Ids come from keys and slugs, so rewording or reordering a file keeps everyone's ticks.
-function toWrite({ key, ...fields }, category) {
+function toWrite({ key, replaces, ...fields }, category) {
   const { value, problems } = validate(catalogueChallengeSchema, {
     span: null,
+    dated: false,
     ...fields,
     ...suggestionOf(fields),
     id: derivedId(key),
