@@ -2,9 +2,9 @@ import { inProgressIds, positionsAfterMove } from '@tracker/rules/views/shelves'
 import { memo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '#/components/icons/Icon';
-import { IconButton } from '#/components/IconButton';
 import { Text } from '#/components/Text';
 import { DragHandle, DragList } from '#/screens/shared/DragList';
+import { MoveArrow } from '#/screens/shared/MoveArrow';
 import { createRowGeometry } from '#/screens/shared/rowGeometry';
 import { Screen } from '#/screens/shared/Screen';
 import { attempt } from '#/stores/attempt';
@@ -55,14 +55,8 @@ const Row = memo(function Row({ challengeId, index, last, geometry }) {
     move(challengeId, index + by);
     geometry.reveal(challengeId);
   }
-  const arrow = (way, by, disabled) => (
-    <IconButton
-      icon={`arrow-${way}`}
-      label={`Move ${title} ${way}`}
-      size={20}
-      disabled={disabled}
-      onPress={() => step(by)}
-    />
+  const arrow = (direction, by, stuck) => (
+    <MoveArrow name={title} {...{ direction, stuck }} onPress={() => step(by)} />
   );
   return (
     <View style={styles.row}>
