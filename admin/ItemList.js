@@ -41,9 +41,8 @@ export function ItemList({ value: items, error, errorsById, onChange }) {
     <section className="card">
       <h2>Items</h2>
       <p className="meta">
-        Rewording or moving an item keeps members&apos; ticks. Removing it drops them. A new target keeps
-        their entries; making an item daily or an amount clears its ticks, and the reverse stops its entries
-        counting. Pasted lines become items.
+        Rewording or moving an item keeps members&apos; ticks. If you remove it or change its kind, their
+        progress is counted again, and their past days and entries stay. Pasted lines become items.
       </p>
       <ol ref={list} className="stack">
         {items.map((item, index) => (

@@ -1,6 +1,7 @@
-import { BRITISH, formatAmount } from '@tracker/rules/amounts';
+import { BRITISH } from '@tracker/rules/amounts';
 import { readOptions } from '@tracker/rules/challenge/itemOptions';
 import { hasUnit, kindNamed, KINDS, ONCE } from '@tracker/rules/challenge/kinds';
+import { describeItem } from '@tracker/rules/editor/itemWords';
 import { Field, Options } from './parts.js';
 
 const CHOICES = KINDS.map((kind) => ({ id: kind === ONCE ? '' : kind.name, name: kind.words.choice }));
@@ -15,7 +16,12 @@ export function ItemOptions({ item, number, errorOf, onChange }) {
     onChange: (typed) => onChange({ ...item, [name]: typed }),
   });
   const kind = kindNamed(item.kind);
-  const { target, unit } = readOptions(item, BRITISH).options ?? {};
+  const { options } = readOptions(item, BRITISH);
+  // Ungrouped, since "1,378" would only repeat the doubt.
+  const reading =
+    options &&
+    hasUnit(kind) &&
+    describeItem({ ...options, text: item.text }, null, { ...BRITISH, group: '' });
   return (
     <div className="row level options">
       <Field {...field('Section', 'section')} />
@@ -26,7 +32,7 @@ export function ItemOptions({ item, number, errorOf, onChange }) {
         <Field key={name} inputMode={inUnit ? 'decimal' : 'numeric'} {...field(label, name)} />
       ))}
       {hasUnit(kind) && <Field {...field('Unit', 'unit')} />}
-      {target && <p className="meta">Reads as {formatAmount(target, unit, { ...BRITISH, group: '' })}</p>}
+      {reading && <p className="meta">{reading}</p>}
     </div>
   );
 }

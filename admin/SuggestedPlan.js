@@ -45,9 +45,24 @@ export function SuggestedPlan({ field }) {
         <Field label="Finish by (optional)" {...dayField('finishBy')} />
       </div>
       <Span {...field('span')} />
+      <div className="row">
+        <Switch label="Strict" {...field('strict')} />
+        <Switch label="Each item has its own day" {...field('dated')} />
+      </div>
     </section>
   );
 }
+
+const Switch = ({ label, value, onChange }) => (
+  <button
+    type="button"
+    aria-pressed={Boolean(value)}
+    className={value ? 'solid' : undefined}
+    onClick={() => onChange(!value)}
+  >
+    {label}
+  </button>
+);
 
 function Span({ value, error, onChange }) {
   function change(part) {
@@ -72,6 +87,13 @@ function Span({ value, error, onChange }) {
         >
           <Options of={[{ id: '', name: 'Any' }, ...MONTHS]} />
         </Field>
+      )}
+      {value && (
+        <Switch
+          label="A whole month, if begun on a 1st"
+          value={value.wholeMonth}
+          onChange={(on) => change({ wholeMonth: on || undefined })}
+        />
       )}
     </div>
   );

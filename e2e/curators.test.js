@@ -153,9 +153,9 @@ test('a failing server is not called offline, and Retry and Show more read the c
 test('a curator gives items sections, days and targets, and can take them away', async () => {
   const member = await product.member();
   const desk = await openDesk(await newCurator());
-  const itemsFound = async () => {
+  const found = async () => {
     const [{ id }] = (await member.api('GET', '/challenges?text=alcohol+january')).results;
-    return (await member.api('GET', `/challenges/${id}`)).items.map(({ id: itemId, order, ...item }) => item);
+    return member.api('GET', `/challenges/${id}`);
   };
   await field(desk, 'Search').fill('alcohol january');
   await button(desk, 'Edit A January Without Alcohol').click();
@@ -170,12 +170,25 @@ test('a curator gives items sections, days and targets, and can take them away',
   await sees(desk, 'The target must be more than 0.');
   await assertAccessible(desk);
   await field(desk, 'Target of item 2').fill('£1,378');
+  await button(desk, 'Add an item').click();
+  await field(desk, 'Item 3').fill('Sweets');
+  await field(desk, 'Kind of item 3').selectOption('dailyLimit');
+  await field(desk, 'Days of item 3').fill('31');
+  await field(desk, 'Limit of item 3').fill('2');
+  await sees(desk, 'At most 2 sweets a day for 31 days');
+  for (const name of ['Strict', 'Each item has its own day']) await button(desk, name).click();
   await button(desk, 'Save').click();
   await field(desk, 'Search').waitFor();
-  assert.deepEqual(await itemsFound(), [
-    { text: 'No alcohol today', kind: 'once' },
-    { text: 'Save', kind: 'amount', target: 1378, unit: '£', section: 'Money' },
-  ]);
+  const { items, strict, dated } = await found();
+  assert.deepEqual([strict, dated], [true, true]);
+  assert.deepEqual(
+    items.map(({ id, order, ...item }) => item),
+    [
+      { text: 'No alcohol today', kind: 'once' },
+      { text: 'Save', kind: 'amount', target: 1378, unit: '£', section: 'Money' },
+      { text: 'Sweets', kind: 'dailyLimit', days: 31, target: 2, section: 'Money' },
+    ],
+  );
 });
 
 test('Enter moves on, lost ticks are asked about, and a stale form leaves an archived challenge so', async () => {
@@ -198,7 +211,7 @@ test('Enter moves on, lost ticks are asked about, and a stale form leaves an arc
 
   async function saveAnd(answer) {
     const answered = desk.waitForEvent('dialog').then(async (dialog) => {
-      assert.match(dialog.message(), /^Members will lose 2 ticks.*Oak: 1\nAsh: 1$/s);
+      assert.match(dialog.message(), /^Members have 2 ticks.*Oak: 1\nAsh: 1$/s);
       await dialog[answer]();
     });
     await Promise.all([answered, button(desk, 'Save').click()]);

@@ -3,6 +3,7 @@ import { test } from 'node:test';
 import { button, checkbox, eventually, field, sees } from './support/browser.js';
 import { entriesButton, june, tenthOfJune } from './support/counting.js';
 import { choosePhoto, sidewaysPhoto } from './support/photos.js';
+import { inMenuOf } from './support/editor.js';
 import { productForTests } from './support/product.js';
 import { detailsButton, openChecklist, seesTicked } from './support/tracking.js';
 
@@ -26,7 +27,7 @@ test('an open checklist follows an edit that removes its ticked items, made here
   const { member, challenge, page } = await onChecklist(5, threeTicked);
   await button(page, 'More').click();
   await button(page, 'Edit').click();
-  for (let count = 0; count < 2; count += 1) await button(page, 'Remove item 1').click();
+  for (let count = 0; count < 2; count += 1) await inMenuOf(page, 'item 1', 'Remove');
   await button(page, 'Save').click();
   await button(page, 'Remove and save').click();
   await eventually(async () =>

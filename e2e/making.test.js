@@ -14,6 +14,7 @@ import {
   tab,
 } from './support/browser.js';
 import {
+  inMenuOf,
   madeBy,
   openEdit,
   openNewChallenge,
@@ -32,6 +33,8 @@ test('acceptance check 4: a title and three items make a challenge that starts a
   await openNewChallenge(page);
   await page.keyboard.type('Three tunes\nJig\nReel\nAir\n');
   await assertAccessible(page);
+  const controls = page.locator('button, input, textarea, [role=radio]').filter({ visible: true });
+  assert.equal(await controls.count(), 18);
   await button(page, 'Save').click();
 
   await heading(page, 'Three tunes').waitFor();
@@ -83,6 +86,7 @@ test('Save says what is missing, and text of any kind comes back as typed, made 
   for (const [index, item] of items.entries()) await field(page, `Item ${index + 1}`).fill(item);
   await button(page, 'Category: Reading').click();
   await radio(page, 'Music').click();
+  await button(page, 'Who can see it: Only me').click();
   await radio(page, 'Friends').click();
   await button(page, 'Save').click();
   await heading(page, title).waitFor();
@@ -107,8 +111,9 @@ test('editing a running challenge keeps ticks, and warns before removing one', a
   await button(page, 'Edit').click();
 
   await field(page, 'Item 1').fill('C major');
+  await inMenuOf(page, 'item 1', 'Move up or down');
   await button(page, 'Move item 1 down').click();
-  await button(page, 'Remove item 1').click();
+  await inMenuOf(page, 'item 1', 'Remove');
   await sees(page, 'You had ticked this. Removed “G”');
   await button(page, 'Save').click();
   await heading(page, 'Remove 1 ticked item?').waitFor();
@@ -175,11 +180,30 @@ test('leaving asks first; a draft outlasts leaving and a reload, until it is dis
   await seesNo(page, 'Half done');
 });
 
+test('a draft can be discarded when its original has gone', async () => {
+  const member = await product.member();
+  const challenge = await member.makeChallenge({ title: 'Pies', items: ['Apple'] });
+  const page = await product.signedIn(member);
+  await page.goto(`/challenge/${challenge.id}`);
+  await button(page, 'Duplicate').click();
+  await field(page, 'Title').fill('More pies');
+  await button(page, 'Back').click();
+  await button(page, 'Keep draft').click();
+  await button(page, 'Delete').click();
+  await button(page.getByRole('dialog'), 'Delete').click();
+
+  await page.getByRole('button', { name: 'More pies' }).click();
+  await button(page, 'Discard draft').click();
+  await button(page, 'Discard').click();
+  await tab(page, 'Home').waitFor();
+  await seesNo(page, 'More pies');
+});
+
 test('several removals are all undone, latest first, from the toast or from beside Save', async () => {
   const page = await product.signedIn(await product.member());
   await openNewChallenge(page);
   await page.keyboard.type('Trees\nOak\nAsh\nElm\nYew');
-  for (const number of [2, 3, 1]) await button(page, `Remove item ${number}`).click();
+  for (const number of [2, 3, 1]) await inMenuOf(page, `item ${number}`, 'Remove');
   await seesRows(page, ['Elm', '']);
   await assertAccessible(page);
 
@@ -212,7 +236,7 @@ test('a draft leaves alone an item that was added elsewhere since it was opened'
   const challenge = await member.makeChallenge({ title: 'Walks', items: ['Moor', 'Coast'] });
   const page = await product.signedIn(member);
   await openEdit(page, challenge);
-  await button(page, 'Remove item 1').click();
+  await inMenuOf(page, 'item 1', 'Remove');
   await button(page, 'Back').click();
   await button(page, 'Keep draft').click();
 

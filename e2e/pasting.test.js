@@ -4,15 +4,18 @@ import {
   assertAccessible,
   button,
   checkbox,
+  eventually,
   field,
   heading,
   sees,
   seesNo,
   signIn,
+  text,
 } from './support/browser.js';
 import {
   CLIPBOARD,
   copy,
+  inMenuOf,
   openNewChallenge,
   paste,
   reloadWithDraft,
@@ -35,7 +38,7 @@ async function inEditor(options = CLIPBOARD) {
 test('a copied 30-line list with a heading is a started challenge in four taps from Home', async () => {
   const member = await product.member();
   const page = await product.signedIn(member, { ...CLIPBOARD, hasTouch: true });
-  await copy(page, ['# Sketch month', ...numbered(30).map((text) => `- [ ] ${text}`)].join('\n'));
+  await copy(page, ['# Sketch month', ...numbered(30).map((each) => `- [ ] ${each}`)].join('\n'));
 
   for (const name of ['New challenge', 'Paste a list']) await button(page, name).tap();
   await sees(page, '30 items added');
@@ -108,6 +111,35 @@ test('“Paste as plain lines” puts every line in the same place as typed, and
   assert.equal(await field(page, 'Title').inputValue(), '');
   await button(page, 'Undo').click();
   await seesRows(page, ['First', 'Last', '']);
+});
+
+test('a row’s menu makes a line the title or a heading, and takes either back', async () => {
+  const { page } = await inEditor();
+  await paste(page, 'Trees\nNative\nOak');
+  await inMenuOf(page, 'item 1', 'Make this the title');
+  await seesRows(page, ['Native', 'Oak', '']);
+  assert.equal(await field(page, 'Title').inputValue(), 'Trees');
+  await inMenuOf(page, 'item 1', 'Make this a heading');
+  assert.equal(await field(page, 'Section 1').inputValue(), 'Native');
+  await inMenuOf(page, 'section 1', 'Make this an item');
+  await button(page, 'Bring back Trees').click();
+  await seesRows(page, ['Trees', 'Native', 'Oak', '']);
+  assert.equal(await field(page, 'Title').inputValue(), '');
+});
+
+test('after a paste its report and first rows are in view, at the end of a long list too', async () => {
+  const { page } = await inEditor({ ...CLIPBOARD, viewport: { width: 360, height: 640 } });
+  const inView = (...parts) =>
+    eventually(async () => {
+      const save = await button(page, 'Save').boundingBox();
+      for (const { y, height } of await Promise.all(parts.map((part) => part.boundingBox())))
+        assert.ok(y > 50 && y + height < save.y, `at ${y}`);
+    });
+  await paste(page, ['# Sketches', 'Go slowly.', '', ...numbered(20).map((each) => `- ${each}`)].join('\n'));
+  await inView(text(page, '20 items added'), field(page, 'Item 2'));
+  await copy(page, numbered(30).join('\n'));
+  await button(page, 'Paste a list').click();
+  await inView(text(page, '30 items added'), field(page, 'Item 22'));
 });
 
 test('undoing a paste keeps the rows that were reworded since', async () => {
@@ -189,7 +221,7 @@ test('past a limit nothing is cut: what is over is marked, and Save waits', asyn
 
   await button(page, 'Show').click();
   await sees(page, 'Over the limit of 200 items');
-  await button(page, 'Remove item 201').click();
+  await inMenuOf(page, 'item 201', 'Remove');
   await sees(page, 'Shorten item 121 to save.');
   await button(page, 'Show').click();
   await sees(page, '201 / 200');
@@ -214,7 +246,7 @@ test('thousands of lines draw only the rows in reach, and more than 1 MB is refu
 test('one item repeated for 30 days makes 30 numbered items and names the challenge', async () => {
   const { member, page } = await inEditor();
   await field(page, 'Item 1').fill('Read 20 pages');
-  await button(page, 'Repeat an item').click();
+  await inMenuOf(page, 'item 1', 'Repeat as Day 1, Day 2…');
   await assertAccessible(page);
   await button(page, 'Add 30 items').click();
   await button(page, 'Save').click();

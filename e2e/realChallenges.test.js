@@ -13,14 +13,17 @@ import {
 } from './support/browser.js';
 import {
   CLIPBOARD,
+  inMenuOf,
   madeBy,
   openEdit,
   openNewChallenge,
   paste,
   reloadOnceStored,
   reloadWithDraft,
+  savedItems,
   seesRows,
 } from './support/editor.js';
+import { jpegOf } from '../simulation/support/photoStore.js';
 import { productForTests } from './support/product.js';
 
 const product = productForTests();
@@ -35,17 +38,6 @@ async function inEditor(options) {
   await openNewChallenge(page);
   return { member, page };
 }
-
-/** Waits until the server holds one challenge of the member's, with these items, and gives it. */
-const savedItems = (member, expected) =>
-  eventually(async () => {
-    const made = await madeBy(member);
-    assert.deepEqual(
-      made.map(({ items }) => items.map(({ id, order, ...item }) => item)),
-      [expected],
-    );
-    return made[0];
-  });
 
 const ticksOf = async (member) => (await member.api('GET', '/participations')).results[0]?.doneItemIds.length;
 
@@ -62,25 +54,25 @@ test('five daily tasks for 75 days take five rows and one number, offline, and s
   await page.context().setOffline(false);
   const challenge = await savedItems(
     member,
-    tasks.map((text) => ({ text, days: 75 })),
+    tasks.map((text) => ({ text, kind: 'daily', days: 75 })),
   );
   assert.equal(challenge.rhythm.weekdays.length, 7);
 
   const other = await product.signedIn(member);
   await openEdit(other, challenge);
   await field(other, 'Number of days').fill('100');
-  await field(other, 'Item 1').click();
+  await inMenuOf(other, 'item 1', 'Give it its own number of days');
   await field(other, 'Days for item 1').fill('30');
   await button(other, 'Save').click();
   await savedItems(
     member,
-    tasks.map((text, index) => ({ text, days: index === 0 ? 30 : 100 })),
+    tasks.map((text, index) => ({ text, kind: 'daily', days: index === 0 ? 30 : 100 })),
   );
 });
 
 for (const [title, locale, typed, reading, shown, options] of [
-  ['100 km this month', 'en-GB', '100\nkm', '100 km', '100 km', { target: 100, unit: 'km' }],
-  ['52 books', 'en-GB', '52 books', '52 books', '52 books', { target: 52, unit: 'books' }],
+  ['100 km this month', 'en-GB', '100\nkm', null, '100 km', { target: 100, unit: 'km' }],
+  ['52 books', 'en-GB', '52 books', null, '52 books', { target: 52, unit: 'books' }],
   ['A year of saving', 'en-GB', '1,378\n£', '£1378', '£1,378', { target: 1378, unit: '£' }],
   ['Ein Jahr sparen', 'de-DE', '1.378,5 €', '€1378,50', '€1.378,50', { target: 1378.5, unit: '€' }],
 ]) {
@@ -89,17 +81,18 @@ for (const [title, locale, typed, reading, shown, options] of [
     await page.keyboard.type(title);
     await radio(page, 'A total').click();
     await page.keyboard.type(typed);
-    await sees(page, `Reads as ${reading}`);
+    if (reading) await sees(page, `Reads as ${reading}`);
     await button(page, 'Save').click();
+    await button(page, 'Start').waitFor();
     await sees(page, `Target: ${shown}`);
-    await savedItems(member, [{ text: title, ...options }]);
+    await savedItems(member, [{ text: title, kind: 'amount', ...options }]);
   });
 }
 
 test('a bad number gets a message beside its field, and what was typed outlasts a reload', async () => {
   const { member, page } = await inEditor();
   await page.keyboard.type('Mixed\nRun');
-  await radio(page, 'An amount').click();
+  await inMenuOf(page, 'item 1', 'Total');
   for (const [typed, message] of [
     ['0', 'The target must be more than 0.'],
     ['lots', 'The target must be a number, such as 5 or 5.3.'],
@@ -111,7 +104,7 @@ test('a bad number gets a message beside its field, and what was typed outlasts 
     await sees(page, message);
   }
   await field(page, 'Item 2').fill('Stretch');
-  await radio(page, 'Every day').click();
+  await inMenuOf(page, 'item 2', 'Daily task');
   await page.keyboard.type('1');
   await button(page, 'Save').click();
   await sees(page, 'Days must be a whole number from 2 to 1000.');
@@ -123,8 +116,8 @@ test('a bad number gets a message beside its field, and what was typed outlasts 
   await field(page, 'Days for item 2').fill('10');
   await button(page, 'Save').click();
   await savedItems(member, [
-    { text: 'Run', target: 5.3 },
-    { text: 'Stretch', days: 10 },
+    { text: 'Run', kind: 'amount', target: 5.3 },
+    { text: 'Stretch', kind: 'daily', days: 10 },
   ]);
 });
 
@@ -133,10 +126,11 @@ test('pasted headings are sections, which can be renamed, moved and added', asyn
   await paste(page, PARKS);
   await sees(page, '2 sections');
   await field(page, 'Section 2').fill('Utah and Nevada');
+  await inMenuOf(page, 'section 2', 'Move up or down');
   await button(page, 'Move section 2 up').click();
   await seesRows(page, ['Zion', 'Arches', 'Denali', 'Katmai', '']);
-  await button(page, 'Add a section').click();
-  await page.keyboard.type('Maine');
+  await field(page, 'Item 5').fill('Maine');
+  await inMenuOf(page, 'item 5', 'Make this a heading');
   await button(page, 'Save').click();
   await sees(page, 'Add an item to this section, or remove it.');
   await page.keyboard.type('\nAcadia');
@@ -151,7 +145,9 @@ test('pasted headings are sections, which can be renamed, moved and added', asyn
   };
   await savedItems(
     member,
-    Object.entries(bySection).flatMap(([section, texts]) => texts.map((text) => ({ text, section }))),
+    Object.entries(bySection).flatMap(([section, texts]) =>
+      texts.map((text) => ({ text, kind: 'once', section })),
+    ),
   );
 });
 
@@ -206,6 +202,46 @@ test('282 items can be cut to the first 200, with Undo, or split into two challe
   });
 });
 
+test('splitting a half-done list takes ticks, notes, photos and entries with their items', async () => {
+  const member = await product.member();
+  const items = hills(200).with(198, { text: 'Climbed', target: 900, unit: 'm' });
+  const challenge = await member.makeChallenge({ title: 'Hills', items });
+  const [photoId, day] = [crypto.randomUUID(), '2026-12-01'];
+  await member.putPhoto(photoId, jpegOf('hill'));
+  const tick = { done: true, day, note: 'Misty', photoId };
+  await member.participate(challenge, {
+    ticks: { [challenge.items[0].id]: { done: true, day }, [challenge.items[199].id]: tick },
+  });
+  await member.log(challenge, 198, { day, amount: 300, note: 'Steep' });
+  const page = await product.signedIn(member, CLIPBOARD);
+  await openEdit(page, challenge);
+  await field(page, 'Item 1').click();
+  await paste(page, 'Ben A\nBen B');
+  await button(page, 'Split into 2 challenges').click();
+  await heading(page, 'Hills (1 of 2)').waitFor();
+
+  await eventually(async () => {
+    const [first, second] = (await madeBy(member)).sort((a, b) => a.title.localeCompare(b.title));
+    const { results: runs } = await member.api('GET', '/participations');
+    const [stayed, moved] = [first, second].map(({ id }) => runs.find((run) => run.challengeId === id));
+    assert.equal(first.title, 'Hills (1 of 2)');
+    assert.deepEqual([stayed.doneItemIds, stayed.keptNotes], [[challenge.items[0].id], {}]);
+    assert.deepEqual(moved.ticks[second.items[1].id], tick);
+    const entriesOf = async ({ id }) =>
+      (await member.api('GET', `/entries?challengeId=${id}`)).results.map((entry) => [
+        entry.itemId,
+        entry.day,
+        entry.amount,
+        entry.note,
+      ]);
+    assert.deepEqual(
+      [await entriesOf(first), await entriesOf(second)],
+      [[], [[second.items[0].id, day, 300, 'Steep']]],
+    );
+  });
+  assert.ok((await member.photo(photoId)).length > 0);
+});
+
 test('a new target keeps its entries unasked, and a new kind says what will happen first', async () => {
   const member = await product.member();
   const item = { id: crypto.randomUUID(), text: 'Run', target: 100, unit: 'km' };
@@ -229,14 +265,13 @@ test('a new target keeps its entries unasked, and a new kind says what will happ
   await button(page, 'Continue · 50%').waitFor();
 
   await button(page, 'Edit').click();
-  await field(page, 'Item 1').click();
-  await radio(page, 'Every day').click();
+  await inMenuOf(page, 'item 1', 'Daily task');
   await page.keyboard.type('10');
   await button(page, 'Save').click();
-  await sees(page, '“Run” becomes daily. Your 1 entry will count as 1 day.');
+  await page.getByText('“Run” becomes daily. Your 1 entry will count as 1 day.').waitFor();
   await button(page, 'Change and save').click();
   await button(page, 'Continue · 10%').waitFor();
-  await savedItems(member, [{ text: 'Run', days: 10 }]);
+  await savedItems(member, [{ text: 'Run', kind: 'daily', days: 10 }]);
 });
 
 test('a duplicate keeps days and amounts, and none of the keywords', async () => {

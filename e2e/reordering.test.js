@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { button, eventually, field, sees } from './support/browser.js';
 import { middleOf, TOUCH, touchHandle } from './support/dragging.js';
-import { madeBy, openEdit, savedTexts, seesRows } from './support/editor.js';
+import { inMenuOf, madeBy, openEdit, savedTexts, seesRows } from './support/editor.js';
 import { productForTests } from './support/product.js';
 
 const product = productForTests();
@@ -15,7 +15,7 @@ async function editing(items, options) {
   return { member, challenge, page };
 }
 
-const touchItem = (page, number) => touchHandle(button(page, `Reorder item ${number}`));
+const touchItem = (page, number) => touchHandle(page.getByTestId(`handle of item ${number}`));
 
 const assertClearOfSave = (page, label) =>
   eventually(async () => {
@@ -57,18 +57,21 @@ test('a row held at the edge scrolls a long list, and lands at its end', async (
 
 test('buttons and arrow keys move rows, Undo returns one, and a blank moved to the top is dropped', async () => {
   const { member, challenge, page } = await editing(['a', 'b', 'c']);
-  await button(page, 'Reorder item 1').click();
+  await inMenuOf(page, 'item 1', 'Move up or down');
   assert.ok(await button(page, 'Move item 1 up').isDisabled());
   await button(page, 'Move item 1 down').click();
-  await button(page, 'Reorder item 2').press('ArrowDown');
+  await button(page, 'More for item 2').press('ArrowDown');
   await seesRows(page, ['b', 'c', 'a', '']);
   await page.keyboard.press('ArrowUp');
   await page.keyboard.press('ArrowUp');
 
-  await button(page, 'Remove item 2').click();
+  await inMenuOf(page, 'item 2', 'Remove');
   await sees(page, 'Removed “b”');
   await button(page, 'Undo').click();
-  await field(page, 'Item 4').click();
+  await field(page, 'Item 3').press('End');
+  await page.keyboard.type('\nd');
+  await field(page, 'Item 4').fill('');
+  await inMenuOf(page, 'item 4', 'Move up or down');
   for (const number of [4, 3, 2]) await button(page, `Move item ${number} up`).click();
   await seesRows(page, ['', 'a', 'b', 'c', '']);
 
@@ -76,6 +79,21 @@ test('buttons and arrow keys move rows, Undo returns one, and a blank moved to t
   await button(page, 'Save').click();
   await eventually(async () => assert.equal((await madeBy(member))[0].title, 'Same order'));
   assert.deepEqual((await madeBy(member))[0].items, challenge.items);
+});
+
+test('Home’s Reorder keeps the keyboard’s focus on an arrow, to the end of the list', async () => {
+  const member = await product.member();
+  for (const title of ['One', 'Two', 'Three'])
+    await member.start(await member.makeChallenge({ title, items: 2 }));
+  const page = await product.signedIn(member);
+  await button(page, 'Reorder').click();
+  const downs = page.getByRole('button', { name: /^Move \w+ down$/ });
+  const name = await downs.first().getAttribute('aria-label');
+  await downs.first().focus();
+  for (const place of [1, 2, 2]) {
+    await page.keyboard.press('Enter');
+    await downs.nth(place).and(button(page, name)).and(page.locator(':focus')).waitFor();
+  }
 });
 
 test('fast typing with Return loses no key, and the row stays in view when the keyboard takes room', async () => {

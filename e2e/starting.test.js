@@ -64,7 +64,7 @@ test('the Editor suggests a plan when asked to, refuses a bad one, and keeps it 
   await assertAccessible(page);
   await field(page, 'Days each week').fill('2');
   await button(page, 'Done').click();
-  await sees(page, 'Plan: Twice a week, from 1 Oct 2090');
+  await button(page, 'Plan: Twice a week, from 1 Oct 2090').waitFor();
   await button(page, 'Save').click();
 
   await button(page, 'Edit').click();

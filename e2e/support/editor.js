@@ -1,5 +1,5 @@
 import assert from 'node:assert/strict';
-import { button, eventually, field, sees } from './browser.js';
+import { button, eventually, field, radio, sees } from './browser.js';
 import { whenStored } from './pendingWork.js';
 
 export const CLIPBOARD = { permissions: ['clipboard-read', 'clipboard-write'] };
@@ -21,6 +21,13 @@ export async function openEdit(page, challenge) {
   await page.goto(`/challenge/${challenge.id}`);
   await button(page, 'Edit').click();
   await field(page, 'Title').waitFor();
+}
+
+/** Chooses a line or a kind in the menu of a row, such as "item 2". */
+export async function inMenuOf(page, row, choice) {
+  await button(page, `More for ${row}`).click();
+  const menu = page.getByRole('dialog');
+  await button(menu, choice).or(radio(menu, choice)).click();
 }
 
 export async function reloadOnceStored(page) {
@@ -51,4 +58,15 @@ export const savedTexts = (member, texts) =>
   eventually(async () => {
     const lists = (await madeBy(member)).map(({ items }) => items.map(({ text }) => text));
     assert.deepEqual(lists, [texts]);
+  });
+
+/** Waits until the server holds one challenge of the member's, with these items, and gives it. */
+export const savedItems = (member, expected) =>
+  eventually(async () => {
+    const made = await madeBy(member);
+    assert.deepEqual(
+      made.map(({ items }) => items.map(({ id, order, ...item }) => item)),
+      [expected],
+    );
+    return made[0];
   });

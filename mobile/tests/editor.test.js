@@ -16,6 +16,11 @@ async function type({ screen, fireEvent }, label, text) {
   fireEvent.changeText(await screen.findByLabelText(label), text);
 }
 
+async function inMenuOf(app, row, choice, role = 'button') {
+  await press(app, `More for ${row}`);
+  app.fireEvent.press(await app.screen.findByRole(role, { name: choice }));
+}
+
 const seesRows = ({ screen, waitFor }, texts) =>
   waitFor(() =>
     expect(screen.getAllByLabelText(/^Item \d+$/).map(({ props }) => props.value)).toEqual(texts),
@@ -111,7 +116,7 @@ test('a line of near 1 MB is shown as an excerpt, and Save waits until it is rem
   await app.screen.findByText('Shorten item 2 to save.');
   expect(app.screen.getByLabelText('Item 2')).toHaveDisplayValue(/^(word ){39}word…$/);
   expect(app.screen.getByRole('button', { name: 'Save' })).toBeDisabled();
-  await press(app, 'Remove item 2');
+  await inMenuOf(app, 'item 2', 'Remove');
   await seesRows(app, ['Short', '']);
   expect(app.screen.getByRole('button', { name: 'Save' })).toBeEnabled();
 });
@@ -126,7 +131,7 @@ test('rows move by dragging and by a screen reader’s actions', async () => {
   fireGestureHandler(getByGestureTestId(`drag ${challenge.items[0].id}`), path);
   await seesRows(app, ['G', 'D', 'C', '']);
 
-  const handle = app.screen.getByRole('button', { name: 'Reorder item 2' });
+  const handle = app.screen.getByRole('button', { name: 'More for item 2' });
   app.fireEvent(handle, 'accessibilityAction', { nativeEvent: { actionName: 'up' } });
   await seesRows(app, ['D', 'G', 'C', '']);
   await press(app, 'Save');
@@ -185,17 +190,16 @@ test('Delete names the challenge, and works offline', async () => {
 test('daily tasks, an amount and a section are made with the right keypads', async () => {
   const { member, app } = await inNewEditor();
   const { screen, fireEvent, waitFor } = app;
-  const choose = (name) => fireEvent.press(screen.getByRole('radio', { name }));
   await type(app, 'Title', 'Reset');
-  choose('Daily tasks');
+  fireEvent.press(screen.getByRole('radio', { name: 'Daily tasks' }));
   expect(await screen.findByLabelText('Number of days')).toHaveProp('inputMode', 'numeric');
   await type(app, 'Number of days', '75');
   await type(app, 'Item 1', 'Body');
-  choose('Section');
+  await inMenuOf(app, 'item 1', 'Make this a heading');
   await type(app, 'Item 1', 'Stretch');
-  choose('Every day');
+  await inMenuOf(app, 'item 1', 'Daily task', 'radio');
   await type(app, 'Item 2', 'Run');
-  choose('An amount');
+  await inMenuOf(app, 'item 2', 'Total', 'radio');
   expect(await screen.findByLabelText('Target for item 2')).toHaveProp('inputMode', 'decimal');
   await type(app, 'Target for item 2', '42,2 km');
   await press(app, 'Save');

@@ -94,6 +94,8 @@ test('leaving a changed name, or a typed repeat, asks first', async () => {
 
   fireEvent.press(screen.getByRole('tab', { name: 'Home' }));
   await press(app, 'New challenge');
-  await press(app, 'Repeat an item');
+  fireEvent.changeText(await screen.findByLabelText('Item 1'), 'Read');
+  await press(app, 'More for item 1');
+  await press(app, 'Repeat as Day 1, Day 2…');
   await typeAndLeave('What to repeat', 'Close');
 });

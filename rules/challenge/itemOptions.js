@@ -2,9 +2,10 @@ import { formatAmount, readAmount } from '../amounts.js';
 import { itemOptionEntries } from '../schemas/challenge.js';
 import { validate } from '../schemas/validate.js';
 import { trimText } from '../text.js';
+import { secondsIn } from '../units.js';
 import { hasUnit, kindNamed, kindOf, ONCE } from './kinds.js';
 
-// What makes an item counted, as a form holds it: a `kind`, and `days`, `target` and `unit` as typed. Those that
+// What makes an item counted, as a form holds it: a `kind`, with its numbers and `unit` as typed. Those that
 // the kind has no use for are kept, so that a slip on the kind loses nothing.
 
 export function typedOptions(item, region) {
@@ -24,6 +25,17 @@ export function typedOptions(item, region) {
   };
 }
 
+/** Of "1 min" and "5 s" the second, since a twelfth of a minute cannot be stored exactly. */
+function finestTime(typed, { numbers }, region) {
+  const units = Object.keys(numbers)
+    .filter((name) => numbers[name].inUnit)
+    .map((name) => readAmount(typed[name] ?? '', region).unit);
+  const [finest = ''] = units.every((unit) => unit === undefined || secondsIn(unit))
+    ? units.filter(Boolean).sort((a, b) => secondsIn(a) - secondsIn(b))
+    : [];
+  return finest;
+}
+
 /** Gives the item's `options`, or `problems` as `{ field: message }`. A unit may be typed with a number. */
 export function readOptions(typed, region) {
   const kind = kindNamed(typed.kind);
@@ -34,7 +46,7 @@ export function readOptions(typed, region) {
     else if (checked.value !== '') options[name] = checked.value;
   }
 
-  let unit = trimText(typed.unit ?? '');
+  let unit = trimText(typed.unit ?? '') || finestTime(typed, kind, region);
   for (const [name, { label, inUnit, optional, mayBeZero, schema }] of Object.entries(kind.numbers)) {
     if (optional && !trimText(typed[name] ?? '')) continue;
     const counting = {

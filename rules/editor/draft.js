@@ -1,9 +1,10 @@
-import { suggestionOf } from '../challenge/challenge.js';
 import { typedOptions } from '../challenge/itemOptions.js';
+import { goesByTitle } from '../challenge/items.js';
 import { DAILY, hasUnit, isDaily, kindNamed, NUMBER_FIELDS } from '../challenge/kinds.js';
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
 import { countOf, textLength, toOneLine, trimText } from '../text.js';
+import { planOf } from './draftPlan.js';
 import { nameRows } from './draftSections.js';
 
 // A draft is what the Editor holds: the challenge's fields as typed, and `rows` of `{ key, text }`. A row of
@@ -13,22 +14,21 @@ import { nameRows } from './draftSections.js';
 // Pasted words that are not items yet belong to it too: `pasteText`, in the paste sheet, and `leftOut`, lines
 // of `{ key, text, beforeKey }`.
 
-export const DRAFT_FIELDS = [
-  'title',
-  'description',
-  'categoryId',
-  'visibility',
-  ...Object.keys(suggestionOf({})),
-];
+export const DRAFT_FIELDS = ['title', 'description', 'categoryId', 'visibility', ...Object.keys(planOf({}))];
 
 const ROW_FIELDS = ['key', 'text', 'heading', 'kind', ...NUMBER_FIELDS, 'unit'];
 
-/** The draft's `rows` and `days`. Daily items that all last as long share one number. */
-function rowsOf({ items }, region) {
+/** The draft's `rows` and `days`. Daily items that all last as long share one number. An unnamed total stays so. */
+function rowsOf(challenge, region) {
+  const { items } = challenge;
   const lengths = items.filter(isDaily).map((item) => item.days);
   const shared = lengths.length > 1 && new Set(lengths).size === 1;
   const rows = items.flatMap((item, index) => {
-    const row = { key: item.id, text: item.text, ...typedOptions(item, region) };
+    const row = {
+      key: item.id,
+      text: goesByTitle(item, challenge) ? '' : item.text,
+      ...typedOptions(item, region),
+    };
     if (shared) delete row.days;
     if (item.section === items[index - 1]?.section) return row;
     return [{ key: `above/${item.id}`, text: item.section ?? '', heading: true }, row];
@@ -43,7 +43,7 @@ export const newDraft = ({ categoryId, title = '' }) => ({
   categoryId,
   visibility: 'private',
   keywords: [],
-  ...suggestionOf({}),
+  ...planOf({}),
   rows: [],
   days: null,
   keepsTicks: true,
@@ -54,7 +54,7 @@ export const newDraft = ({ categoryId, title = '' }) => ({
 /** A stored draft, with any field that it lacks as a new one has it, or as its edit first saw it. */
 export const draftFromStored = (stored) => ({
   ...newDraft(stored),
-  ...suggestionOf(stored.seen ?? {}),
+  ...planOf(stored.seen ?? {}),
   ...stored,
 });
 
@@ -63,20 +63,26 @@ export const draftToEdit = (challenge, region) => ({
   seen: challenge,
   visibility: challenge.visibility,
   keywords: challenge.keywords,
-  ...suggestionOf(challenge),
+  ...planOf(challenge),
 });
 
 export const draftToCopy = (challenge, region) => ({
   ...newDraft(challenge),
   description: challenge.description,
-  rhythm: suggestionOf(challenge).rhythm,
+  ...planOf({ ...challenge, startOn: null, finishBy: null }),
   ...rowsOf(challenge, region),
 });
 
 const hasWords = (text = '') => /[^\s\u200b\u2060]/.test(text);
 
-export const isFilled = (row) =>
-  hasWords(row.text) || (hasUnit(kindNamed(row.kind)) && (hasWords(row.target) || hasWords(row.unit)));
+/** Whether anything is typed of the amounts that the row's kind asks for. */
+export function hasAmounts(row) {
+  const kind = kindNamed(row.kind);
+  const isTyped = ([name, { inUnit }]) => inUnit && hasWords(row[name]);
+  return hasUnit(kind) && (hasWords(row.unit) || Object.entries(kind.numbers).some(isTyped));
+}
+
+export const isFilled = (row) => hasWords(row.text) || (Boolean(row.kind) && hasAmounts(row));
 
 export const isItem = (row) => !row.heading && isFilled(row);
 

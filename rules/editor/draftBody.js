@@ -1,7 +1,8 @@
-import { DRAFT_FIELDS, isItem } from './draft.js';
+import { DRAFT_FIELDS, hasAmounts, isItem } from './draft.js';
 import { headingAt } from './draftSections.js';
 import { readOptions } from '../challenge/itemOptions.js';
 import { isSameItem, storedItem } from '../challenge/items.js';
+import { DAILY, DAILY_AMOUNT, hasUnit, kindNamed } from '../challenge/kinds.js';
 import { LIMITS } from '../limits.js';
 import { itemOptionEntries, itemText } from '../schemas/challenge.js';
 import { validate } from '../schemas/validate.js';
@@ -14,22 +15,31 @@ export const inputId = (key, name) => (name === 'text' ? key : `${key ?? ''}#${n
 
 export const usesSharedDays = (draft, row) => draft.days !== null && !trimText(row.days ?? '');
 
-/** Each item's `row` and `item`, less its id, with the `problems` of its options. An amount may go unnamed. */
+/** The `row` and its `item`, less id and section, with the `problems` of its options. An amount may go unnamed. */
+export function readRow(draft, row, region) {
+  const days = usesSharedDays(draft, row) ? draft.days : row.days;
+  // "How much each day?" may be left unanswered.
+  const kind = row.kind === DAILY_AMOUNT.name && !hasAmounts(row) ? DAILY.name : row.kind;
+  const { options, problems } = readOptions({ ...row, kind, days }, region);
+  return { row, problems, item: { text: toOneLine(row.text) || toOneLine(draft.title), ...options } };
+}
+
 function readRows(draft, region) {
   let section = '';
   return draft.rows.flatMap((row) => {
     if (row.heading) section = toOneLine(row.text);
     if (!isItem(row)) return [];
-    const days = usesSharedDays(draft, row) ? draft.days : row.days;
-    const { options, problems } = readOptions({ ...row, days }, region);
-    const text = toOneLine(row.text) || toOneLine(draft.title);
-    return { row, problems, item: { text, section, ...options } };
+    const read = readRow(draft, row, region);
+    return { ...read, item: { ...read.item, section } };
   });
 }
 
 /** What is wrong in the rows, from the top down, as messages by `inputId`. */
 export function findFaults(draft, region) {
   const read = new Map(readRows(draft, region).map((each) => [each.row, each]));
+  // A total that is all there is lacks its number, not an item.
+  const blankTotal = read.size === 0 && draft.rows.find((row) => hasUnit(kindNamed(row.kind)));
+  if (blankTotal) read.set(blankTotal, readRow(draft, blankTotal, region));
   const faults = new Map();
   const note = (id, message) => message && faults.set(id, message);
   const problemIn = (schema, value) => validate(schema, value).problems?.[0].message;

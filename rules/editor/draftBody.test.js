@@ -5,7 +5,7 @@ import fc from 'fast-check';
 import { BRITISH } from '../amounts.js';
 import { describeEdit, newChallenge } from '../challenge/challenge.js';
 import { readChecklist } from './paste/readPaste.js';
-import { draftToCopy, draftToEdit, newDraft } from './draft.js';
+import { draftFromStored, draftToCopy, draftToEdit, newDraft } from './draft.js';
 import { addToDraft, undoInDraft } from './draftAdditions.js';
 import { bodyOfDraft, findFaults, partsFor, splitDraft } from './draftBody.js';
 import { moveSection } from './draftSections.js';
@@ -41,6 +41,14 @@ const challengeOf = (items) =>
 test('any challenge opened and saved in any region is unchanged, and its copy has the same items', () => {
   const options = fc.oneof(
     fc.constantFrom({}, { days: 75 }, { days: 1000 }),
+    fc.constantFrom(
+      { kind: 'dailyAmount', days: 75, target: 1000 },
+      { kind: 'dailyAmount', days: 30, target: 90, step: 2.5, unit: 'seconds' },
+      { kind: 'dailyLimit', days: 75, target: 0, unit: '£' },
+      { kind: 'limit', target: 100, unit: '£' },
+      { kind: 'reading', from: 82.5, target: 0, unit: 'kg' },
+      { kind: 'reading', from: 0, target: 1225, text: 'Mine' },
+    ),
     fc.record({
       target: fc.integer({ min: 1, max: 3e6 }).map((each) => each / 1000),
       unit: fc.constantFrom('', '£', 'km'),
@@ -80,6 +88,55 @@ test('daily rows share one number unless they have their own, and an unnamed amo
     { text: 'Walk', kind: 'daily', days: 30 },
     { text: 'Mine', kind: 'amount', target: 1378, unit: '£' },
   ]);
+});
+
+test('an unnamed total follows a new title, and a daily amount that was left blank is a daily task', () => {
+  const challenge = challengeOf([
+    { text: 'Mine', target: 5 },
+    { text: 'Other', target: 5 },
+  ]);
+  const { items } = bodyOfDraft(
+    { ...draftToEdit(challenge, BRITISH), title: 'New' },
+    challenge,
+    randomUUID,
+    BRITISH,
+  );
+  assert.deepEqual(
+    items.map(({ id, text }) => [id, text]),
+    [
+      [challenge.items[0].id, 'New'],
+      [challenge.items[1].id, 'Other'],
+    ],
+  );
+  assert.deepEqual(itemsOf(draftOf([newRow('Read', { kind: 'dailyAmount', days: '9' })])), [
+    { text: 'Read', kind: 'daily', days: 9 },
+  ]);
+});
+
+test('a copy is as strict and dated as its original, and so is a draft stored without those fields', () => {
+  const challenge = { ...challengeOf([{ text: 'a' }]), strict: true, dated: true, finishBy: '2027-10-31' };
+  const copy = bodyOfDraft(draftToCopy(challenge, BRITISH), undefined, randomUUID, BRITISH);
+  assert.deepEqual([copy.strict, copy.dated, copy.finishBy], [true, true, null]);
+  const { strict, dated, ...stored } = draftToEdit(challenge, BRITISH);
+  assert.deepEqual(draftFromStored(stored), { ...stored, strict, dated });
+  assert.equal(draftFromStored({ title: 'Old', rows: [] }).dated, false);
+});
+
+test('bad numbers of every kind are named, and so is the missing number of a lone total', () => {
+  const faultsOf = (row) => findFaults(draftOf([{ key: 'a', text: '', days: '9', ...row }]), BRITISH);
+  assert.deepEqual(faultsOf({ kind: 'reading', from: '80', target: '80' }), {
+    'a#target': 'The goal must differ from the start.',
+  });
+  assert.deepEqual(faultsOf({ kind: 'dailyAmount', target: '5', step: '0' }), {
+    'a#step': 'The step must be more than 0.',
+  });
+  assert.deepEqual(faultsOf({ kind: 'dailyLimit', target: '0' }), {});
+  assert.deepEqual(faultsOf({ kind: 'limit', target: '0' }), {
+    'a#target': 'The limit must be more than 0.',
+  });
+  assert.deepEqual(faultsOf({ kind: 'limit' }), {
+    'a#target': 'The limit must be a number, such as 5 or 5.3.',
+  });
 });
 
 test('each fault is named by its input', () => {

@@ -1,7 +1,8 @@
 import { formatAmount } from '../amounts.js';
-import { isDaily, kindOf, takesEntries } from '../challenge/kinds.js';
+import { isDaily, isTickedByHand, kindOf, takesEntries } from '../challenge/kinds.js';
 import { countOf, excerptOf } from '../text.js';
 import { isTicked } from '../tracking/progress.js';
+import { logsTicks } from '../tracking/loggedTicks.js';
 import { totalOf } from '../tracking/totals.js';
 
 const NAMED_AT_MOST = 3;
@@ -10,16 +11,28 @@ const quoted = ({ text }) => `“${excerptOf(text, 60)}”`;
 
 const entriesOf = (total) => countOf(total.entries, 'entry', 'entries');
 
+const effectOnTick = (after) =>
+  logsTicks(after) ? 'Your tick becomes that day’s entry.' : 'Your tick is cleared, but its day stays done.';
+
 /** What becomes of the owner's entries or tick when `before` turns into `after`, or null if nothing does. */
 function effectOn(participation, before, after, region) {
-  if (!takesEntries(before)) return isTicked(participation, before.id) ? 'Your tick will be cleared.' : null;
+  if (!takesEntries(before)) {
+    const staysTicked = isTickedByHand(kindOf(after));
+    return isTicked(participation, before.id) && !staysTicked ? effectOnTick(after) : null;
+  }
   const total = totalOf(participation, before.id);
   if (total.entries === 0) return null;
-  if (!after || !takesEntries(after))
-    return `Your ${entriesOf(total)} will stop counting, but stay in your export.`;
-  const { count, unit } = kindOf(after).count(after, total);
-  const reading = isDaily(after) ? countOf(count, 'day') : formatAmount(count, unit, region);
-  return `Your ${entriesOf(total)} will count as ${reading}.`;
+  const yours = `Your ${entriesOf(total)} will`;
+  if (!after || !takesEntries(after)) return `${yours} stop counting, but stay in your journal.`;
+  const kind = kindOf(after);
+  if (kind.isDaily && isDaily(before))
+    return `${yours} stay as logged, and the days that you have done still count.`;
+  if (kind.numberOn) return `${yours} stay, and count on each day that meets the new number.`;
+  if (kind.keeps === 'latest') return `${yours} stay as logged, and the latest says where you are.`;
+  const reading = kind.isDaily
+    ? countOf(total.dayCount, 'day')
+    : formatAmount(total.amount, after.unit, region);
+  return `${yours} count as ${reading}.`;
 }
 
 function describeChange(before, after) {
@@ -31,11 +44,14 @@ function describeChange(before, after) {
 function describeLostTicks(items) {
   const named = items.slice(0, NAMED_AT_MOST).map(quoted).join(', ');
   const others = items.length > NAMED_AT_MOST ? ` and ${items.length - NAMED_AT_MOST} more` : '';
-  return `You have ticked ${named}${others}. A tick goes with its item, and your progress is counted again.`;
+  return `You have ticked ${named}${others}. Your progress is counted again, but past days, notes and photos stay.`;
 }
 
-/** The question to ask before the items of `seen` become `items`, or null if no progress is at stake. */
-export function warningAboutEdit(seen, items, participation = { ticks: {} }, region) {
+/**
+ * The question to ask before the items of `seen` become `items`, or null if no progress is at stake. A split
+ * has `moved` some of them into other challenges.
+ */
+export function warningAboutEdit(seen, items, participation = { ticks: {} }, region, moved = 0) {
   const edited = new Map(items.map((item) => [item.id, item]));
   const shared = seen.visibility === 'friends';
   const lostTicks = seen.items.filter(
@@ -47,6 +63,9 @@ export function warningAboutEdit(seen, items, participation = { ticks: {} }, reg
     const effect = change && effectOn(participation, before, after, region);
     return effect || (change && shared) ? `${quoted(before)} ${change}. ${effect ?? ''}`.trim() : [];
   });
+
+  if (shared && moved > 0)
+    changes.unshift(`Friends who are doing it lose ${countOf(moved, 'item')} to the other parts.`);
 
   if (changes.length === 0) {
     if (lostTicks.length === 0) return null;
@@ -60,6 +79,7 @@ export function warningAboutEdit(seen, items, participation = { ticks: {} }, reg
     ...changes.slice(0, NAMED_AT_MOST),
     changes.length > NAMED_AT_MOST && `And ${countOf(changes.length - NAMED_AT_MOST, 'more item')}.`,
     lostTicks.length > 0 && describeLostTicks(lostTicks),
+    'Past days and streaks stay as they are.',
     shared && 'The progress of friends who are doing it will be counted again.',
   ];
   return {

@@ -13,7 +13,8 @@ const participation = {
   totals: { run: { kind: 'amount', entries: 3, amount: 15.9, dayCount: 2, months: { '2026-06': 3 } } },
 };
 
-const warningAbout = (...items) => warningAboutEdit(seen, items, participation, BRITISH)?.message;
+const warningAbout = (...items) =>
+  warningAboutEdit(seen, items, participation, BRITISH)?.message.split('\n')[0];
 
 test('a new target, new words and changes with no progress ask nothing', () => {
   assert.equal(warningAbout({ ...shoes, text: 'Boots' }, { ...run, target: 50 }), undefined);
@@ -22,17 +23,32 @@ test('a new target, new words and changes with no progress ask nothing', () => {
 
 test('each change says what becomes of the progress', () => {
   assert.match(warningAbout(run), /^You have ticked “Shoes”\./);
-  assert.equal(warningAbout({ ...shoes, days: 5 }, run), '“Shoes” becomes daily. Your tick will be cleared.');
+  assert.equal(
+    warningAbout({ ...shoes, days: 5 }, run),
+    '“Shoes” becomes daily. Your tick becomes that day’s entry.',
+  );
   assert.equal(
     warningAbout(shoes),
-    '“Run” is removed. Your 3 entries will stop counting, but stay in your export.',
+    '“Run” is removed. Your 3 entries will stop counting, but stay in your journal.',
   );
   assert.match(warningAbout(shoes, { id: 'run' }), /tick once\. Your 3 entries will stop counting/);
   assert.match(warningAbout(shoes, { id: 'run', days: 30 }), /Your 3 entries will count as 2 days\.$/);
   assert.match(warningAbout(shoes, { ...run, unit: 'miles' }), /will count as 15\.9 miles\.$/);
+  assert.match(warningAbout({ ...shoes, target: 5 }, run), /tick is cleared, but its day stays done\.$/);
+  assert.match(
+    warningAbout(shoes, { ...run, kind: 'limit' }),
+    /a limit\. Your 3 entries will count as 15\.9 km\.$/,
+  );
+  assert.match(warningAbout(shoes, { ...run, kind: 'reading', from: 0 }), /the latest says where you are\.$/);
+  assert.match(
+    warningAbout(shoes, { ...run, kind: 'dailyAmount', days: 9 }),
+    /day that meets the new number\.$/,
+  );
 });
 
 test('a shared challenge asks for the sake of friends', () => {
   const { message } = warningAboutEdit({ ...seen, visibility: 'friends' }, [shoes], undefined, BRITISH);
-  assert.match(message, /^“Run” is removed\.\n\nThe progress of friends/);
+  assert.match(message, /^“Run” is removed\.\n\nPast days.*\n\nThe progress of friends/);
+  const split = warningAboutEdit({ ...seen, visibility: 'friends' }, seen.items, undefined, BRITISH, 1);
+  assert.match(split.message, /^Friends who are doing it lose 1 item to the other parts\./);
 });

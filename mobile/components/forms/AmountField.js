@@ -15,8 +15,8 @@ const DIGITS_AND_LETTERS = {
 
 const keypadFor = (unit) => ([null, 'money'].includes(dimensionOf(unit)) ? DIGITS : DIGITS_AND_LETTERS);
 
-/** A field whose `value` is an amount as typed. Beneath it stands how that will be read, in `unit`. */
-export function AmountField({ value, unit, mayBeZero, hint, ...field }) {
+/** A field whose `value` is an amount as typed. Beneath it stands how that will be read, in `unit`: if `quiet`, only where a mark could go both ways. */
+export function AmountField({ value, unit, mayBeZero, hint, quiet, ...field }) {
   const region = regionNumbers();
   const read = readAmount(value, region, { unit, mayBeZero });
   return (
@@ -24,7 +24,9 @@ export function AmountField({ value, unit, mayBeZero, hint, ...field }) {
       selectTextOnFocus
       {...keypadFor(unit)}
       value={value}
-      hint={read.problem ? hint : `Reads as ${readingOf(read, region)}`}
+      hint={
+        read.problem || (quiet && !/[.,]\d{3}/.test(value)) ? hint : `Reads as ${readingOf(read, region)}`
+      }
       {...field}
     />
   );

@@ -62,7 +62,12 @@ function Detail({ navigation, route }) {
         data={challenge.items}
         initialNumToRender={15}
         renderItem={({ item, index }) => (
-          <NumberedItem number={index + 1} item={item} above={challenge.items[index - 1]} />
+          <NumberedItem
+            number={index + 1}
+            item={item}
+            above={challenge.items[index - 1]}
+            rhythm={challenge.rhythm}
+          />
         )}
         ListHeaderComponent={
           <Overview challenge={challenge} started={started} justMade={justMade} navigation={navigation} />

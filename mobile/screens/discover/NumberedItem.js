@@ -1,4 +1,4 @@
-import { kindOf } from '@tracker/rules/challenge/kinds';
+import { describeItem } from '@tracker/rules/editor/itemWords';
 import { View } from 'react-native';
 import { Heading, Text } from '#/components/Text';
 import { themedStyles } from '#/styles/theme';
@@ -6,9 +6,9 @@ import { space } from '#/styles/tokens';
 import { regionNumbers } from '#/utils/regionNumbers';
 
 /** `above` is the item before it, if there is one. The first of a section brings its heading. */
-export function NumberedItem({ number, item, above }) {
+export function NumberedItem({ number, item, above, rhythm }) {
   const styles = useStyles();
-  const goal = kindOf(item).words.goal(item, regionNumbers());
+  const goal = describeItem(item, rhythm, regionNumbers());
   const beginsSection = item.section !== above?.section;
   return (
     <View style={beginsSection && above && styles.apart}>

@@ -10,11 +10,17 @@ import { useLargeText } from '#/styles/type';
 import { announce } from '#/utils/platform/announce';
 import { useEditor, useEditorState } from './EditorContext';
 
-const FIRST_SHOWN = 4;
+const FIRST_SHOWN = 2;
 const SHOWN_PER_TAP = 30;
 
 /** More than two lines of a phone can show. */
 const LONGEST_EXCERPT = 200;
+
+/** The row above which the report stands, so that it is beside what it is about. Null at the top of the list. */
+export function reportKeyOf({ addition, keys }) {
+  const key = addition?.at > 0 && addition.rows[0]?.key;
+  return key && keys[addition.at] === key ? key : null;
+}
 
 /** What the latest paste or repeat added, and the lines that pastes have left out. */
 export function AdditionReport() {
@@ -51,11 +57,13 @@ function Report({ addition, leftOut }) {
       <View style={[styles.line, largeText && styles.stacked]}>
         <View role="status" style={[styles.words, largeText && styles.fullWidth]}>
           <Text variant="strongLabel">{facts[0]}</Text>
-          {facts.slice(1).map((fact) => (
-            <Text key={fact} variant="label" tone="muted">
-              {fact}
-            </Text>
-          ))}
+          <View style={styles.facts}>
+            {facts.slice(1).map((fact) => (
+              <Text key={fact} variant="label" tone="muted">
+                {fact}
+              </Text>
+            ))}
+          </View>
         </View>
         {addition && <Button compact kind="plain" label="Undo" onPress={editor.undoAddition} />}
         <IconButton icon="x" size={18} tone="muted" label="Dismiss" onPress={editor.dismissReport} />
@@ -98,6 +106,7 @@ const useStyles = themedStyles((colours) => ({
   line: { flexDirection: 'row', alignItems: 'center' },
   stacked: { flexWrap: 'wrap', justifyContent: 'flex-end' },
   words: { flexGrow: 1, flexShrink: 1, flexBasis: 0, marginVertical: space.xs },
+  facts: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md },
   fullWidth: { flexBasis: '100%' },
   leftOut: { borderTopWidth: 1, borderTopColor: colours.border },
   actions: {

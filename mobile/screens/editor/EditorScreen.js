@@ -1,5 +1,5 @@
-import { useEffect, useRef, useState } from 'react';
-import { Keyboard, StyleSheet, View } from 'react-native';
+import { useRef, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { confirm } from '#/components/overlays/confirm';
 import { EmptyState } from '#/components/EmptyState';
 import { goHome } from '#/navigation/goHome';
@@ -11,12 +11,15 @@ import { openEditor } from '#/stores/editor/openEditor';
 import { showToast } from '#/stores/toasts';
 import { space } from '#/styles/tokens';
 import { Basics } from './Basics';
+import { Choices } from './Choices';
 import { DraftNotices } from './DraftNotices';
-import { EditorContext, useEditorState } from './EditorContext';
+import { EditorContext } from './EditorContext';
 import { ItemList } from './rows/ItemList';
 import { ItemsTop } from './rows/ItemsTop';
+import { RowMenu } from './rows/RowMenu';
 import { SaveBar } from './SaveBar';
 import { useLeaveGuard } from './useLeaveGuard';
+import { useReportInView } from './useReportInView';
 
 export default function EditorScreen({ navigation, route }) {
   const params = route.params ?? {};
@@ -52,15 +55,7 @@ function Form({ title, editor, navigation }) {
   );
   const itemsTop = useRef(0);
   useLeaveGuard(editor);
-
-  // After a paste, its report and the items that it brought come into view.
-  const additionId = useEditorState((state) => state.addition?.id);
-  useEffect(() => {
-    if (!additionId) return;
-    Keyboard.dismiss();
-    const frame = requestAnimationFrame(() => geometry.showFrom(itemsTop.current));
-    return () => cancelAnimationFrame(frame);
-  }, [additionId, geometry]);
+  const onReportLayout = useReportInView(editor, geometry, itemsTop);
 
   function showRow(index) {
     if (index === undefined) return geometry.showFrom(0);
@@ -74,10 +69,11 @@ function Form({ title, editor, navigation }) {
     const [id] = Object.keys(faults);
     const index = keys.indexOf(id?.split('#')[0]);
     editor.select(null);
-    if (Object.keys(errors).some((field) => field !== 'rows')) return geometry.showFrom(0);
+    if (errors.title || errors.description) return geometry.showFrom(0);
+    if (!id && !errors.rows) return geometry.showFrom(geometry.frame(keys.length - 1).offset);
     if (index === -1) geometry.showFrom(itemsTop.current);
     else geometry.reveal(keys[index]);
-    if (id) editor.store.setState({ keyToFocus: id });
+    if (id) editor.focusInput(id);
   }
 
   async function save({ split }) {
@@ -113,14 +109,19 @@ function Form({ title, editor, navigation }) {
           <View style={styles.header}>
             <DraftNotices />
             <Basics />
-            <ItemsTop onLayout={({ nativeEvent }) => (itemsTop.current = nativeEvent.layout.y)} />
+            <ItemsTop
+              onReportLayout={onReportLayout}
+              onLayout={({ nativeEvent }) => (itemsTop.current = nativeEvent.layout.y)}
+            />
           </View>
         }
+        footer={<Choices />}
       />
+      <RowMenu />
     </Screen>
   );
 }
 
 const styles = StyleSheet.create({
-  header: { gap: space.lg, paddingTop: space.lg },
+  header: { gap: space.md, paddingTop: space.lg },
 });

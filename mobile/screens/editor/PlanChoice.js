@@ -1,42 +1,25 @@
-import { suggestionOf } from '@tracker/rules/challenge/challenge';
-import { describeSuggestion } from '@tracker/rules/plan/planWords';
-import { planSchema } from '@tracker/rules/schemas/plan';
-import { useState } from 'react';
-import { StyleSheet } from 'react-native';
+import { EVERY_DAY } from '@tracker/rules/days';
+import { describePlan, planOf } from '@tracker/rules/editor/draftPlan';
+import { authorsPlanSchema } from '@tracker/rules/schemas/authorsPlan';
 import { useShallow } from 'zustand/react/shallow';
-import { Button } from '#/components/Button';
 import { PlanFields } from '#/components/forms/PlanFields';
 import { FormSheet } from '#/components/overlays/FormSheet';
 import { Text } from '#/components/Text';
 import { useEditForm } from '#/hooks/useEditForm';
 import { useToday, useWeekStart } from '#/stores/today';
-import { space } from '#/styles/tokens';
+import { ChoiceLine } from './ChoiceLine';
 import { useEditor, useEditorState } from './EditorContext';
 
-/** The plan that the challenge suggests: one quiet line, until it is wanted. */
+/** The plan that the challenge suggests. */
 export function PlanChoice() {
-  const editor = useEditor();
-  const plan = useEditorState(useShallow(({ draft }) => suggestionOf(draft)));
-  const words = describeSuggestion(plan, { day: useToday(), weekStart: useWeekStart() });
-  const [open, setOpen] = useState(false);
-
-  function offer() {
-    editor.select(null);
-    setOpen(true);
-  }
-
+  const plan = useEditorState(useShallow(({ draft }) => planOf(draft)));
+  const words = describePlan(plan, { day: useToday(), weekStart: useWeekStart() });
   return (
-    <>
-      <Button
-        compact
-        kind="plain"
-        icon="calendar"
-        label={words ? `Plan: ${words}` : 'Add a plan'}
-        style={styles.line}
-        onPress={offer}
-      />
-      {open && <SuggestionSheet plan={plan} onClose={() => setOpen(false)} />}
-    </>
+    <ChoiceLine
+      label={words ? 'Plan' : 'Add a plan'}
+      value={words}
+      renderSheet={(close) => <SuggestionSheet plan={plan} onClose={close} />}
+    />
   );
 }
 
@@ -44,10 +27,12 @@ function SuggestionSheet({ plan, onClose }) {
   const editor = useEditor();
   const today = useToday();
   const { form, changes } = useEditForm({
-    schema: planSchema,
+    schema: authorsPlanSchema,
     stored: plan,
     onSave(changed) {
-      editor.change(changed);
+      // Items can have days only if some days are due.
+      const lacksDays = changed.dated && !{ ...plan, ...changed }.rhythm;
+      editor.change({ ...changed, ...(lacksDays && { rhythm: { weekdays: EVERY_DAY } }) });
       onClose();
     },
   });
@@ -64,7 +49,3 @@ function SuggestionSheet({ plan, onClose }) {
     </FormSheet>
   );
 }
-
-const styles = StyleSheet.create({
-  line: { alignSelf: 'flex-start', marginLeft: -space.md, marginTop: -space.sm, marginBottom: -space.md },
-});

@@ -6,13 +6,13 @@ import { useShallow } from 'zustand/react/shallow';
 import { Button } from '#/components/Button';
 import { ErrorText } from '#/components/forms/ErrorText';
 import { IconButton } from '#/components/IconButton';
+import { MoveArrow } from '#/screens/shared/MoveArrow';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
 import { announce } from '#/utils/platform/announce';
 import { useEditor, useEditorState } from './EditorContext';
-import { KindChoice } from './rows/KindChoice';
 
-/** Save, why it must wait, and the buttons that bring back a removed row and change or move the selected one. */
+/** Save, why it must wait, and the buttons that bring back a removed row and move the selected one. */
 export function SaveBar({ onSave, onSplit, onShowRow }) {
   const styles = useStyles();
   const overrun = useEditorState(useShallow((state) => findOverrun(state.draft, state.measure)));
@@ -25,7 +25,6 @@ export function SaveBar({ onSave, onSplit, onShowRow }) {
         </View>
       )}
       {overrun?.tooMany && <WaysToFit count={overrun.tooMany} onSplit={onSplit} />}
-      {!overrun && <KindChoice />}
       <View style={styles.line}>
         <BringBackButton />
         <MoveButtons />
@@ -70,7 +69,7 @@ function BringBackButton() {
 function MoveButtons() {
   const styles = useStyles();
   const editor = useEditor();
-  const key = useEditorState((state) => state.selectedKey);
+  const key = useEditorState((state) => state.moving && state.selectedKey);
   const keys = useEditorState((state) => state.keys);
   const index = keys.indexOf(key);
   const nameNow = () => {
@@ -80,12 +79,11 @@ function MoveButtons() {
   if (index === -1) return null;
 
   const button = (direction, to) => (
-    <IconButton
+    <MoveArrow
       repeats
-      icon={`arrow-${direction}`}
-      label={`Move ${nameNow()} ${direction}`}
-      size={20}
-      disabled={!editor.canMove(key, to)}
+      name={nameNow()}
+      direction={direction}
+      stuck={!editor.canMove(key, to)}
       style={styles.round}
       onPress={() => {
         editor.move(key, to);

@@ -11,8 +11,8 @@ export function useDraftInput(id, rowKey = null) {
   useEffect(() => {
     if (!wantsFocus) return;
     ref.current.focus();
-    editor.select(rowKey);
-  }, [wantsFocus, editor, rowKey]);
+    editor.select(rowKey, id !== rowKey);
+  }, [wantsFocus, editor, id, rowKey]);
 
-  return { ref, error, onFocus: () => editor.select(rowKey) };
+  return { ref, error, onFocus: () => editor.select(rowKey, id !== rowKey) };
 }

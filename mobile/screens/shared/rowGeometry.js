@@ -88,20 +88,23 @@ export function createRowGeometry({ getKeys, onMove }) {
       return grew;
     },
 
-    /** Scrolls just far enough to show a row, with room below it for the next or for a toast. */
-    reveal(key) {
+    /**
+     * Scrolls just far enough to show a row, with room below it for the next or for a toast. One that is too tall
+     * shows its end, unless `fromTop`.
+     */
+    reveal(key, fromTop) {
       const index = getKeys().indexOf(key);
       if (index === -1 || grab || view.height === 0) return;
       const { offset, length } = frame(index);
       const room = clamp(view.height - length - space.sm, 0, ROOM_BELOW);
-      const least = offset + length + room - view.height;
+      const least = Math.min(offset + length + room - view.height, fromTop ? offset : Infinity);
       const wanted = Math.max(least, Math.min(view.scrolled, offset - space.sm));
       if (Math.abs(wanted - view.scrolled) >= 1) scrollTo(wanted);
     },
 
-    /** Scrolls `offset` towards the top, unless it is well in view already. */
-    showFrom(offset) {
-      if (offset >= view.scrolled && offset + ROOM_BELOW * 3 < view.scrolled + view.height) return;
+    /** Scrolls `offset` towards the top, unless the `length` that follows it is in view already. */
+    showFrom(offset, length = ROOM_BELOW * 3) {
+      if (offset >= view.scrolled && offset + length < view.scrolled + view.height) return;
       // The list may end too soon to get there, so it reports where it stopped.
       view.list?.scrollToOffset({ offset: Math.max(0, offset - space.lg), animated: false });
     },

@@ -1,30 +1,44 @@
-import { AMOUNT, DAILY } from '@tracker/rules/challenge/kinds';
+import { AMOUNT, DAILY, hasUnit, kindNamed } from '@tracker/rules/challenge/kinds';
 import { EVERY_DAY } from '@tracker/rules/days';
-import { isItem } from '@tracker/rules/editor/draft';
+import { isFilled, isItem } from '@tracker/rules/editor/draft';
 import { inputId } from '@tracker/rules/editor/draftBody';
-
-export const SECTION = 'section';
+import { trimText } from '@tracker/rules/text';
 
 export const SHARED_DAYS = inputId(null, 'days');
 
 /** Known by its identity, so that a rhythm which the member chose is never taken away. */
 const IMPLIED_RHYTHM = { weekdays: EVERY_DAY };
 
-export const kindOfRow = (row) => (row.heading ? SECTION : (row.kind ?? null));
+/** Which of the three starts a row belongs to: the name of the plainest kind among those, or null for a checklist. */
+export function startOfRow(row) {
+  const { isDaily, asksAmount } = kindNamed(row.kind);
+  return isDaily ? DAILY.name : asksAmount ? AMOUNT.name : null;
+}
 
-const isDaily = (row) => kindOfRow(row) === DAILY.name;
+const isDaily = (row) => startOfRow(row) === DAILY.name;
 
-/** The kind that all the items share, or undefined if they differ. */
+const firstOf = (rows) => rows.find(isItem) ?? rows.find(({ heading }) => !heading);
+
+/** The start that all the items share, or undefined if they differ. */
 export function startOf({ rows }) {
-  const { kind = null } = rows.find(isItem) ?? rows.find(({ heading }) => !heading);
-  return rows.every((row) => (row.kind ?? null) === kind || !isItem(row)) ? kind : undefined;
+  const start = startOfRow(firstOf(rows));
+  return rows.every((row) => startOfRow(row) === start || !isItem(row)) ? start : undefined;
 }
 
 export const showsSharedDays = ({ days, rows }) => days !== null && rows.some(isDaily);
 
+export const amountsOf = ({ numbers }) => Object.keys(numbers).filter((name) => numbers[name].inUnit);
+
+/** The input that a row of `kind` needs next. */
+function inputToFill(key, kind, sharesDays) {
+  const asksDays = kind.isDaily && !sharesDays;
+  return inputId(key, amountsOf(kind)[0] ?? (asksDays ? 'days' : 'text'));
+}
+
 /** What rows are, and their numbers, for `openEditor`. */
-export function createKinds({ store, change, newRow }) {
+export function createKinds({ store, change }) {
   const draft = () => store.getState().draft;
+  const rowOf = (key) => draft().rows.find((row) => row.key === key);
   const withRow = (key, fields) => draft().rows.map((row) => (row.key === key ? { ...row, ...fields } : row));
 
   /** The first daily row suggests doing the challenge every day, and the last takes that with it. */
@@ -37,45 +51,41 @@ export function createKinds({ store, change, newRow }) {
   }
 
   return {
-    /** The focus goes to what the row needs next. */
-    setKind(key, kind) {
-      const { rows, days: shared } = draft();
-      const row = rows.find((each) => each.key === key);
-      const days =
-        kind === DAILY.name && shared === null ? row.days || rows.findLast(isDaily)?.days : row.days;
-      const heading = kind === SECTION;
-      const needs =
-        kind === AMOUNT.name ? 'target' : kind === DAILY.name && shared === null ? 'days' : 'text';
+    /** An unnamed amount that becomes something else takes the title, or Save would drop it as blank. */
+    setKind(key, name) {
+      const { rows, title, days: shared } = draft();
+      const [row, kind] = [rowOf(key), kindNamed(name)];
+      const days = kind.isDaily && shared === null ? row.days || rows.findLast(isDaily)?.days : row.days;
+      const text = isFilled(row) && !trimText(row.text) && !hasUnit(kind) ? title : row.text;
       changeKinds(
-        { rows: withRow(key, { heading, kind: heading ? null : kind, days }) },
-        { selectedKey: key, keyToFocus: inputId(key, needs) },
+        { rows: withRow(key, { heading: false, kind: name, days, text }) },
+        { selectedKey: key, keyToFocus: inputToFill(key, kind, shared !== null) },
       );
     },
 
-    /** Makes every item of one kind. Below a total, the next row is a plain one. */
-    startWith(kind) {
+    makeHeading: (key) => changeKinds({ rows: withRow(key, { heading: true, kind: null }) }),
+
+    /** Gives every item one start. Below a total, the next row is a plain one. */
+    startWith(start) {
       const { rows, days } = draft();
-      const first = rows.find(isItem) ?? rows.find(({ heading }) => !heading);
-      const kindFor = (row) => (kind !== AMOUNT.name || row === first || isItem(row) ? kind : null);
-      const focus = { [DAILY.name]: SHARED_DAYS, [AMOUNT.name]: inputId(first.key, 'target') }[kind] ?? null;
+      const first = firstOf(rows);
+      function changed(row) {
+        const kind = start !== AMOUNT.name || row === first || isItem(row) ? start : null;
+        return row.heading || startOfRow(row) === kind ? row : { ...row, kind };
+      }
+      const focus = {
+        [DAILY.name]: SHARED_DAYS,
+        [AMOUNT.name]: inputToFill(first.key, kindNamed(changed(first).kind)),
+      };
       changeKinds(
-        {
-          rows: rows.map((row) => (row.heading ? row : { ...row, kind: kindFor(row) })),
-          days: kind === DAILY.name ? (days ?? '') : days || null,
-        },
-        { selectedKey: null, keyToFocus: focus },
+        { rows: rows.map(changed), days: start === DAILY.name ? (days ?? '') : days || null },
+        { selectedKey: null, keyToFocus: focus[start] ?? null },
       );
     },
 
     typeOption: (key, name, text) => change({ rows: withRow(key, { [name]: text }) }, { sameRows: true }),
 
-    addSection() {
-      const { rows } = draft();
-      const heading = newRow('', { heading: true });
-      change(
-        { rows: [...rows.slice(0, -1), heading, rows.at(-1)] },
-        { selectedKey: heading.key, keyToFocus: heading.key },
-      );
-    },
+    giveOwnDays: (key) =>
+      change({ rows: withRow(key, { days: '' }) }, { selectedKey: key, keyToFocus: inputId(key, 'days') }),
   };
 }

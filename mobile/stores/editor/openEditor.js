@@ -77,6 +77,9 @@ export function openEditor(params) {
     faults: {},
     selectedKey: null,
     keyToFocus: null,
+    menuKey: null,
+    moving: false,
+    inOptions: false,
     addition: null,
     removals: null,
   };
@@ -121,12 +124,19 @@ export function openEditor(params) {
     withdrawUndo: undoToast.withdraw,
     storeDraft: writer.flush,
     isClosed: () => closed,
-    canStartAfresh: fresh !== null,
 
-    startAfresh() {
+    /** Gives false if that leaves nothing to show, as when the original has gone. */
+    discardDraft() {
       undoToast.withdraw();
-      opened = freshDraft(params) ?? fresh;
-      change(opened, { ...atRest, restored: false });
+      const afresh = freshDraft(params);
+      if (afresh) {
+        opened = afresh;
+        change(opened, { ...atRest, restored: false });
+      } else {
+        close();
+        keep(key, null);
+      }
+      return afresh !== null;
     },
 
     /** A draft that was kept before this visit stays as it was then. */

@@ -13,7 +13,8 @@ function whatGoesWith(row, participation) {
 
 /**
  * Removing rows, for `openEditor`. The store's `removals` are those that can still be brought back, as
- * `{ rows, index, name, message }` with the latest last, or null before the first.
+ * `{ rows, index, name, message }` with the latest last, or null before the first. A row that became the
+ * title has the `formerTitle` too.
  */
 export function createRemoving({ store, change, undoToast }) {
   function offerLatest() {
@@ -24,9 +25,13 @@ export function createRemoving({ store, change, undoToast }) {
 
   function bringBack() {
     const { draft, removals } = store.getState();
-    const { rows, index } = removals.at(-1);
+    const { rows, index, formerTitle } = removals.at(-1);
+    const givesTitleBack = formerTitle !== undefined && draft.title === rows[0].text;
     change(
-      { rows: insertRows(draft.rows, Math.min(index, draft.rows.length - 1), rows) },
+      {
+        rows: insertRows(draft.rows, Math.min(index, draft.rows.length - 1), rows),
+        ...(givesTitleBack && { title: formerTitle }),
+      },
       { removals: removals.slice(0, -1) },
     );
     offerLatest();
@@ -52,6 +57,15 @@ export function createRemoving({ store, change, undoToast }) {
       const name = excerptOf(row.text, 40) || names[index];
       const warning = whatGoesWith(row, getRecords().participations[draft.seen?.id]);
       takeOut(index, index + 1, { name, message: `${warning}Removed “${name}”` });
+    },
+
+    makeTitle(key) {
+      const { draft, keys } = store.getState();
+      const index = keys.indexOf(key);
+      const title = draft.rows[index].text;
+      const name = excerptOf(title, 40);
+      change({ title });
+      takeOut(index, index + 1, { name, message: `“${name}” is now the title`, formerTitle: draft.title });
     },
 
     keepWhatFits() {

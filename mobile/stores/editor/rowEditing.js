@@ -52,7 +52,19 @@ export function createRowEditing({ store, change, newRow }, { addList }) {
     addRowAfter,
     goToItems,
 
-    select: (key) => store.setState({ selectedKey: key, keyToFocus: null }),
+    /** `inOptions` says that the focus is beneath the row's words. */
+    select: (key, inOptions = false) =>
+      store.setState({ selectedKey: key, inOptions, keyToFocus: null, moving: false }),
+
+    /** `id` is one that `inputId` gave. */
+    focusInput: (id) => store.setState({ keyToFocus: id }),
+
+    openMenu: (key) => store.setState({ menuKey: key, selectedKey: key, moving: false }),
+
+    closeMenu: () => store.setState({ menuKey: null }),
+
+    /** Offers the arrows that move the selected row. */
+    beginMoving: () => store.setState({ moving: true }),
 
     typeTitle: (text, selections) =>
       receive(store.getState().draft.title, text, selections, {

@@ -6,6 +6,7 @@ import { validate } from '@tracker/rules/schemas/validate';
 import { actions, getRecords, keep } from '#/stores/device';
 import { newId } from '#/utils/ids';
 import { regionNumbers } from '#/utils/regionNumbers';
+import { moveProgress } from './moveProgress';
 import { holdPastedTicks } from './pastedTicks';
 
 function checkPart(draft) {
@@ -24,6 +25,10 @@ function tickedIds({ draft, body }) {
 
 const isEdit = ({ draft, body }) => body.id === draft.seen?.id;
 
+/** A part's items by the keys of their rows, which for those of an edited challenge are their ids there. */
+const itemsByKey = ({ draft, body }) =>
+  new Map(draft.rows.filter(isItem).map(({ key }, index) => [key, body.items[index]]));
+
 /** Checking and saving, for `openEditor`. A draft is saved in one part, or in several if it is split. */
 export function createSaving({ store, key, close }) {
   return {
@@ -32,30 +37,42 @@ export function createSaving({ store, key, close }) {
       const { draft } = store.getState();
       const faults = findFaults(draft, regionNumbers());
       const parts = (split ? splitDraft(draft) : [draft]).map(checkPart);
+      const hasFaults = Object.keys(faults).length > 0;
       // What is wrong within an item is among the faults, or is the missing title that it would go by.
       const errors = parts
         .flatMap(({ problems }) => problems)
-        .filter(({ field }) => !field.startsWith('items.'))
+        .filter(({ field }) => !field.startsWith(hasFaults ? 'items' : 'items.'))
         .map(({ field, message }) => [field === 'items' ? 'rows' : field, message]);
       store.setState({ errors: Object.fromEntries(errors), faults });
-      return parts.every(({ body }) => body) && Object.keys(faults).length === 0 ? parts : null;
+      return parts.every(({ body }) => body) && !hasFaults ? parts : null;
     },
 
-    warningAbout([part]) {
-      const { draft, body } = part;
-      if (!isEdit(part)) return null;
-      return warningAboutEdit(draft.seen, body.items, getRecords().participations[body.id], regionNumbers());
+    warningAbout([first, ...others]) {
+      if (!isEdit(first)) return null;
+      const { seen } = first.draft;
+      const elsewhere = new Map(others.flatMap((part) => [...itemsByKey(part)]));
+      const moved = seen.items.flatMap(({ id }) => (elsewhere.has(id) ? { ...elsewhere.get(id), id } : []));
+      const participation = getRecords().participations[seen.id];
+      return warningAboutEdit(
+        seen,
+        [...first.body.items, ...moved],
+        participation,
+        regionNumbers(),
+        moved.length,
+      );
     },
 
     /** Queues what `check` gave, and gives the first challenge's id. */
     save(parts) {
       const { changed, restored } = store.getState();
-      for (const part of parts) {
-        // First, since an edit of a running challenge is what hands them over.
-        holdPastedTicks(part.body.id, tickedIds(part));
-        if (!isEdit(part)) actions.createChallenge(part.body);
-        else if (changed || restored) actions.editChallenge(part.draft.seen, part.body);
+      const edit = parts.find(isEdit);
+      // First, since an edit of a running challenge is what hands them over.
+      for (const part of parts) holdPastedTicks(part.body.id, tickedIds(part));
+      for (const part of parts.filter((each) => each !== edit)) {
+        actions.createChallenge(part.body);
+        if (edit) moveProgress(edit.body.id, part.body.id, itemsByKey(part));
       }
+      if (edit && (changed || restored)) actions.editChallenge(edit.draft.seen, edit.body);
       close();
       keep(key, null);
       return parts[0].body.id;

@@ -1,41 +1,9 @@
-import { StyleSheet, View } from 'react-native';
-import { FieldMessage } from '#/components/forms/FieldMessage';
-import { Text } from '#/components/Text';
-import { TextField } from '#/components/forms/TextField';
-import { useTextScale } from '#/styles/fonts';
-import { space } from '#/styles/tokens';
+import { lengthWords } from '@tracker/rules/editor/itemWords';
+import { useEditorState } from '../EditorContext';
+import { NumberSentence } from './NumberSentence';
 
-const NUMBER_WIDTH = 64;
-
-/** "Every day, for [75] days". The message stands beneath the whole sentence, where it has room. */
-export function DaysField({ error, ...field }) {
-  return (
-    <View style={styles.field}>
-      <View style={styles.sentence}>
-        <Text aria-hidden variant="label">
-          Every day, for
-        </Text>
-        <TextField
-          hideLabel
-          selectTextOnFocus
-          inputMode="numeric"
-          returnKeyType="done"
-          submitBehavior="submit"
-          blurOnSubmit={false}
-          faulty={Boolean(error)}
-          style={{ width: NUMBER_WIDTH * useTextScale() }}
-          {...field}
-        />
-        <Text aria-hidden variant="label">
-          days
-        </Text>
-      </View>
-      <FieldMessage error={error} />
-    </View>
-  );
+/** "Every day, for [75] days", or as the plan has it: "Once a week, for [52] weeks". */
+export function DaysField(field) {
+  const { before, after } = lengthWords(useEditorState(({ draft }) => draft.rhythm));
+  return <NumberSentence {...{ before, after }} inputMode="numeric" {...field} />;
 }
-
-const styles = StyleSheet.create({
-  field: { gap: space.xs },
-  sentence: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.xs },
-});

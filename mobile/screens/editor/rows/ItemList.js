@@ -1,23 +1,28 @@
 import { useCallback, useEffect } from 'react';
 import { View } from 'react-native';
-import { Button } from '#/components/Button';
 import { DragList } from '#/screens/shared/DragList';
 import { themedStyles } from '#/styles/theme';
-import { corners, sizes } from '#/styles/tokens';
+import { corners, space } from '#/styles/tokens';
 import { useEditor, useEditorState } from '../EditorContext';
 import { ItemRow } from './ItemRow';
 
+/** Above a keyboard, a row's words and its options may not both fit. */
+function revealSelected({ draft, keys, selectedKey, inOptions }, geometry) {
+  const hasOptions = Boolean(draft.rows[keys.indexOf(selectedKey)]?.kind);
+  geometry.reveal(selectedKey, hasOptions && !inOptions);
+}
+
 /** The Editor's one scrolling list. `header` ends with the top of the card that the rows continue. */
-export function ItemList({ geometry, header }) {
+export function ItemList({ geometry, header, footer }) {
   const styles = useStyles();
-  const { store, addSection } = useEditor();
+  const { store } = useEditor();
   const keys = useEditorState((state) => state.keys);
   const renderRow = useCallback(
     ({ item, index }) => <ItemRow geometry={geometry} rowKey={item} index={index} />,
     [geometry],
   );
   const revealIfSelected = useCallback(
-    (key) => store.getState().selectedKey === key && geometry.reveal(key),
+    (key) => store.getState().selectedKey === key && revealSelected(store.getState(), geometry),
     [store, geometry],
   );
 
@@ -26,12 +31,13 @@ export function ItemList({ geometry, header }) {
       <DragList
         {...{ geometry, keys, renderRow, header }}
         footer={
-          <View style={styles.cardFoot}>
-            <Button compact kind="plain" label="Add a section" onPress={addSection} />
-          </View>
+          <>
+            <View style={styles.cardFoot} />
+            {footer}
+          </>
         }
         rowStyle={styles.cardSides}
-        onResize={() => geometry.reveal(store.getState().selectedKey)}
+        onResize={() => revealSelected(store.getState(), geometry)}
         onRowGrown={revealIfSelected}
       />
       <KeepSelectedInView geometry={geometry} />
@@ -42,7 +48,9 @@ export function ItemList({ geometry, header }) {
 function KeepSelectedInView({ geometry }) {
   const key = useEditorState((state) => state.selectedKey);
   const index = useEditorState((state) => state.keys.indexOf(key));
-  useEffect(() => geometry.reveal(key), [geometry, key, index]);
+  const inOptions = useEditorState((state) => state.inOptions);
+  const { store } = useEditor();
+  useEffect(() => revealSelected(store.getState(), geometry), [store, geometry, key, index, inOptions]);
   return null;
 }
 
@@ -57,8 +65,7 @@ const useStyles = themedStyles((colours) => {
     cardSides,
     cardFoot: {
       ...cardSides,
-      alignItems: 'flex-start',
-      paddingLeft: sizes.touch,
+      height: space.lg,
       borderBottomWidth: 1,
       borderBottomLeftRadius: corners.card,
       borderBottomRightRadius: corners.card,

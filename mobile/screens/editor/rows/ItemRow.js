@@ -1,20 +1,21 @@
-import { AMOUNT, DAILY } from '@tracker/rules/challenge/kinds';
+import { kindNamed } from '@tracker/rules/challenge/kinds';
 import { isItem, limitOf } from '@tracker/rules/editor/draft';
 import { LIMITS } from '@tracker/rules/limits';
 import { excerptOf } from '@tracker/rules/text';
 import { memo } from 'react';
 import { View } from 'react-native';
 import { TextField } from '#/components/forms/TextField';
-import { IconButton } from '#/components/IconButton';
 import { Icon } from '#/components/icons/Icon';
 import { themedStyles } from '#/styles/theme';
 import { sizes, space } from '#/styles/tokens';
 import { type } from '#/styles/type';
+import { AdditionReport, reportKeyOf } from '../AdditionReport';
 import { useEditor, useEditorState } from '../EditorContext';
 import { useDraftInput } from '../useDraftInput';
 import { useTyping } from '../useTyping';
 import { growsWithText, wrappingInput } from '../wrappingInput';
 import { RowHandle } from './RowHandle';
+import { MenuButton } from './RowMenu';
 import { RowOptions } from './RowOptions';
 
 /** Far past the limit a row scrolls inside, so that it does not bury the rest. */
@@ -25,44 +26,46 @@ const LONGEST_EDITABLE = 10_000;
 
 export const ItemRow = memo(function ItemRow({ rowKey, index, geometry }) {
   const styles = useStyles();
-  const editor = useEditor();
   const isLast = useEditorState((state) => index === state.keys.length - 1);
   const name = useEditorState((state) => state.names[index]);
   const heading = useEditorState((state) => Boolean(state.draft.rows[index]?.heading));
+  const hasOptions = useEditorState(({ draft: { rows } }) =>
+    Boolean(rows[index]?.kind || rows[index]?.ticked),
+  );
+  const hasReport = useEditorState((state) => reportKeyOf(state) === rowKey);
   if (!name) return null;
   return (
-    <View style={[styles.row, heading && styles.headingRow]}>
-      {isLast ? (
-        <View style={styles.beside}>
-          <Icon name="plus" size={18} tone="hint" />
+    <>
+      {hasReport && (
+        <View style={styles.report}>
+          <AdditionReport />
         </View>
-      ) : (
-        <RowHandle {...{ rowKey, index, name, heading, geometry }} />
       )}
-      <Inputs {...{ rowKey, index, name, isLast }} />
-      {isLast ? (
-        <View style={styles.beside} />
-      ) : (
-        <IconButton
-          icon="x"
-          size={18}
-          tone="muted"
-          label={`Remove ${name}`}
-          onPress={() => editor.remove(rowKey)}
-        />
-      )}
-    </View>
+      <View style={[styles.row, heading && styles.headingRow]}>
+        {isLast ? (
+          <View style={styles.beside}>
+            <Icon name="plus" size={18} tone="hint" />
+          </View>
+        ) : (
+          <RowHandle {...{ rowKey, name, heading, geometry }} />
+        )}
+        <Words {...{ rowKey, index, name, isLast }} />
+        {isLast ? <View style={styles.beside} /> : <MenuButton {...{ rowKey, index, name }} />}
+      </View>
+      {hasOptions && <RowOptions index={index} name={name} />}
+    </>
   );
 });
 
 function placeholderOf(row, isLast, title) {
   if (row.heading) return 'Name this section';
-  if (row.kind === AMOUNT.name) return excerptOf(title, LIMITS.title) || 'What to count';
+  const kind = kindNamed(row.kind);
+  if (kind.asksAmount) return excerptOf(title, LIMITS.title) || 'What to count';
   if (!isLast) return undefined;
-  return row.kind === DAILY.name ? 'Add a daily task' : 'Add an item';
+  return kind.isDaily ? 'Add a daily task' : 'Add an item';
 }
 
-function Inputs({ rowKey, index, name, isLast }) {
+function Words({ rowKey, index, name, isLast }) {
   const styles = useStyles();
   const editor = useEditor();
   const input = useDraftInput(rowKey, rowKey);
@@ -72,7 +75,6 @@ function Inputs({ rowKey, index, name, isLast }) {
   const typing = useTyping((typed, selections) => editor.typeRow(rowKey, typed, selections));
 
   const { text } = row;
-  const hasOptions = Boolean(row.kind || row.ticked);
   const extra = isExtra && isItem(row);
   const unwieldy = text.length > LONGEST_EDITABLE && {
     value: excerptOf(text, LIMITS.itemText),
@@ -81,27 +83,25 @@ function Inputs({ rowKey, index, name, isLast }) {
     error: 'This is far too long to edit as an item. Remove it, and paste it as shorter lines.',
   };
   return (
-    <View style={[styles.inputs, hasOptions && styles.withOptions]}>
-      <TextField
-        hideLabel
-        label={name[0].toUpperCase() + name.slice(1)}
-        placeholder={placeholder}
-        value={text}
-        limit={limitOf(row)}
-        faulty={extra}
-        hint={extra ? `Over the limit of ${LIMITS.items} items` : undefined}
-        inputStyle={[
-          styles.input,
-          row.heading && styles.heading,
-          text.length > LONGEST_SHOWN_WHOLE && styles.capped,
-        ]}
-        {...input}
-        {...typing}
-        {...wrappingInput(() => editor.addRowAfter(rowKey))}
-        {...unwieldy}
-      />
-      {hasOptions && <RowOptions row={row} name={name} />}
-    </View>
+    <TextField
+      hideLabel
+      style={styles.words}
+      label={name[0].toUpperCase() + name.slice(1)}
+      placeholder={placeholder}
+      value={text}
+      limit={limitOf(row)}
+      faulty={extra}
+      hint={extra ? `Over the limit of ${LIMITS.items} items` : undefined}
+      inputStyle={[
+        styles.input,
+        row.heading && styles.heading,
+        text.length > LONGEST_SHOWN_WHOLE && styles.capped,
+      ]}
+      {...input}
+      {...typing}
+      {...wrappingInput(() => editor.addRowAfter(rowKey))}
+      {...unwieldy}
+    />
   );
 }
 
@@ -114,8 +114,8 @@ const useStyles = themedStyles((colours) => ({
     backgroundColor: colours.inset,
   },
   beside: { width: sizes.touch, height: sizes.touch, alignItems: 'center', justifyContent: 'center' },
-  inputs: { flex: 1, gap: space.xs },
-  withOptions: { paddingBottom: space.xs },
+  words: { flex: 1 },
+  report: { paddingHorizontal: space.lg, paddingVertical: space.xs },
   input: { ...growsWithText, minHeight: sizes.touch },
   heading: type.button,
   capped: { maxHeight: 240 },

@@ -1,81 +1,73 @@
-import { AMOUNT, DAILY } from '@tracker/rules/challenge/kinds';
+import { DAILY_AMOUNT, kindNamed } from '@tracker/rules/challenge/kinds';
 import { arrivesTicked, isBlank } from '@tracker/rules/editor/draft';
-import { inputId, usesSharedDays } from '@tracker/rules/editor/draftBody';
-import { LIMITS } from '@tracker/rules/limits';
-import { trimText } from '@tracker/rules/text';
+import { usesSharedDays } from '@tracker/rules/editor/draftBody';
 import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/Button';
 import { Fact } from '#/components/Fact';
-import { AmountField } from '#/components/forms/AmountField';
-import { TextField } from '#/components/forms/TextField';
-import { space } from '#/styles/tokens';
-import { useLargeText } from '#/styles/type';
+import { startOf } from '#/stores/editor/kinds';
+import { sizes, space } from '#/styles/tokens';
 import { useEditor, useEditorState } from '../EditorContext';
-import { useDraftInput } from '../useDraftInput';
+import { Amounts } from './Amounts';
 import { DaysField } from './DaysField';
+import { useOption } from './useOption';
 
-/** What stands beneath an item's text: its days, its target, or that it was pasted ticked. */
-export function RowOptions({ row, name }) {
-  if (row.kind === DAILY.name) return <Days row={row} name={name} />;
-  if (row.kind === AMOUNT.name) return <Amount row={row} name={name} />;
-  return arrivesTicked(row) && <Ticked />;
-}
-
-function useOption(row, option) {
-  const editor = useEditor();
-  return {
-    ...useDraftInput(inputId(row.key, option), row.key),
-    value: row[option] ?? '',
-    onChangeText: (text) => editor.typeOption(row.key, option, text),
-    onSubmitEditing: () => (trimText(row.text) ? editor.addRowAfter(row.key) : editor.focusRow(row.key)),
-  };
-}
-
-/** A row that goes by the shared number offers a field of its own only while it is selected. */
-function Days({ row, name }) {
-  const field = useOption(row, 'days');
-  const shared = useEditorState(({ draft }) => draft.days);
-  const folded = useEditorState(
-    ({ draft, selectedKey }) => selectedKey !== row.key && usesSharedDays(draft, row),
+/** What stands beneath an item's text: its amounts, its days, or that it was pasted ticked. */
+export function RowOptions({ index, name }) {
+  const row = useEditorState(({ draft }) => draft.rows[index]) ?? {};
+  // A row that goes by the shared number has a field only once it is given its own.
+  const asksDays = useEditorState(
+    ({ draft, selectedKey }) => !usesSharedDays(draft, row) || (row.days === '' && selectedKey === row.key),
   );
-  if (folded) return !isBlank(row) && <Fact icon="repeat">Every day</Fact>;
-  return <DaysField label={`Days for ${name}`} placeholder={shared ?? undefined} {...field} />;
+  const kind = kindNamed(row.kind);
+  const days = kind.isDaily && asksDays && <OwnDays row={row} name={name} />;
+  if (kind.asksAmount) return <Amounts {...{ row, name, days }} />;
+  if (kind.isDaily) return <DailyTask {...{ row, days }} />;
+  return row.text !== undefined && arrivesTicked(row) && <Ticked />;
 }
 
-function Amount({ row, name }) {
-  const [target, unit] = [useOption(row, 'target'), useOption(row, 'unit')];
-  // A message needs the whole width.
-  const stacks = useLargeText() || target.error || unit.error;
+function OwnDays({ row, name }) {
+  const shared = useEditorState(({ draft }) => draft.days);
   return (
-    <View style={[styles.amount, !stacks && styles.sideBySide]}>
-      <AmountField
-        label="Target"
-        aria-label={`Target for ${name}`}
-        unit={trimText(unit.value)}
-        returnKeyType="done"
-        style={!stacks && styles.half}
-        {...target}
-        onSubmitEditing={() => unit.ref.current.focus()}
-      />
-      <TextField
-        label="Unit"
-        aria-label={`Unit for ${name}`}
-        placeholder="km, books, £"
-        autoCapitalize="none"
-        returnKeyType="next"
-        limit={LIMITS.unit}
-        style={!stacks && styles.half}
-        {...unit}
-      />
+    <DaysField label={`Days for ${name}`} placeholder={shared ?? undefined} {...useOption(row, 'days')} />
+  );
+}
+
+/** Among several, only the task in hand asks how much. */
+function DailyTask({ row, days }) {
+  const editor = useEditor();
+  const asks = useEditorState(({ selectedKey, measure }) =>
+    isBlank(row) ? measure.count === 0 : selectedKey === row.key || measure.count === 1,
+  );
+  const standsOut = useEditorState(({ draft }) => !days && !isBlank(row) && startOf(draft) === undefined);
+  if (!days && !asks && !standsOut) return null;
+  return (
+    <View style={styles.beneath}>
+      {days}
+      {standsOut && <Fact icon="repeat">Daily task</Fact>}
+      {asks && (
+        <Button
+          compact
+          kind="plain"
+          icon="plus"
+          label="How much each day?"
+          style={styles.offer}
+          onPress={() => editor.setKind(row.key, DAILY_AMOUNT.name)}
+        />
+      )}
     </View>
   );
 }
 
 function Ticked() {
-  return useEditorState(({ draft }) => draft.keepsTicks) && <Fact icon="check">Already done</Fact>;
+  if (!useEditorState(({ draft }) => draft.keepsTicks)) return null;
+  return (
+    <View style={styles.beneath}>
+      <Fact icon="check">Already done</Fact>
+    </View>
+  );
 }
 
 const styles = StyleSheet.create({
-  amount: { gap: space.sm },
-  sideBySide: { flexDirection: 'row' },
-  half: { flex: 1 },
+  beneath: { paddingLeft: sizes.touch, paddingRight: space.sm, paddingVertical: space.xs / 2 },
+  offer: { alignSelf: 'flex-start', marginVertical: -space.xs / 2 },
 });
