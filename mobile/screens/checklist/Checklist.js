@@ -1,6 +1,6 @@
 import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { isSettledOn } from '@tracker/rules/tracking/progress';
-import { useCallback, useLayoutEffect, useRef, useState } from 'react';
+import { useCallback, useDeferredValue, useLayoutEffect, useRef, useState } from 'react';
 import { FlatList, useWindowDimensions } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { EmptyState } from '#/components/EmptyState';
@@ -37,6 +37,8 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
     const next = rows.find((row) => row.belongsOn === today && isNext(row)) ?? rows.find(isNext);
     return query ? AT_TOP : findOpening(rows, next, height, roomBelow);
   });
+  // The first frame draws only what can be ticked.
+  const bare = useDeferredValue(false, true);
   const [seenTop, setSeenTop] = useState(false);
 
   // The list would scroll there by itself, but a frame late.
@@ -63,10 +65,10 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
       return takesEntries(item) ? (
         <CountedRow item={item} {...shared} />
       ) : (
-        <PlainRow id={item.id} text={item.text} {...{ today, plan, belongsOn }} {...shared} />
+        <PlainRow id={item.id} text={item.text} {...{ today, plan, belongsOn, bare }} {...shared} />
       );
     },
-    [challengeId, query, fold, disabled, onDetails, today, plan],
+    [challengeId, query, fold, disabled, onDetails, today, plan, bare],
   );
 
   return (

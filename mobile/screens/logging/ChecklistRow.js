@@ -12,6 +12,8 @@ export const LEAST_HEIGHT = 60;
 const DETAILS_WIDTH = 72;
 const NARROW_DETAILS_WIDTH = sizes.touch + space.sm;
 
+const detailsWidth = (largeText) => (largeText ? NARROW_DETAILS_WIDTH : DETAILS_WIDTH);
+
 // Of body text at its usual size. A letter's width allows for the ragged edge.
 const LETTER_WIDTH = 8.4;
 const LINE_HEIGHT = 21;
@@ -23,7 +25,7 @@ const DOUBLE_WIDTH_LETTERS = /[\u2e80-\ud7ff]/g;
  * height: text that needs more still wraps whole.
  */
 export function rowHeight(text, { hasNote, width, textScale, largeText }) {
-  const room = width - BOX - space.md + space.lg - (largeText ? NARROW_DETAILS_WIDTH : DETAILS_WIDTH);
+  const room = width - BOX - space.md + space.lg - detailsWidth(largeText);
   const letters = text.length + (text.match(DOUBLE_WIDTH_LETTERS)?.length ?? 0);
   const lines = Math.ceil((letters * LETTER_WIDTH * textScale) / room);
   return Math.max(
@@ -32,13 +34,14 @@ export function rowHeight(text, { hasNote, width, textScale, largeText }) {
   );
 }
 
-/** A tick changes nothing about the row's size, so that no row moves. `day` is null until it is ticked, and is not shown if it is `undated`. In a dated list it `belongsOn` a day. */
+/** A tick changes nothing about the row's size, so that no row moves. `day` is null until it is ticked, and is not shown if it is `undated`. In a dated list it `belongsOn` a day. A `bare` row leaves room for its details. */
 export function ChecklistRow({
   text,
   height = LEAST_HEIGHT,
   day,
   undated,
   belongsOn,
+  bare,
   today,
   skipped,
   note,
@@ -50,17 +53,20 @@ export function ChecklistRow({
   const styles = useRowStyles();
   const largeText = useLargeText();
   const done = day !== null;
-  const when = done ? (undated ? 'Earlier' : briefDay(day, today)) : skipped && 'Skipped';
+  const when = !bare && (done ? (undated ? 'Earlier' : briefDay(day, today)) : skipped && 'Skipped');
   const date = belongsOn && `${belongsOn === today ? 'Today, ' : ''}${formatDay(belongsOn, 'ddd D MMM')}`;
   const beneath = [date, note?.split('\n')[0]].filter(Boolean).join(' · ');
   const showsDay = when && !largeText;
   const words = (
-    <Text tone={when ? 'muted' : 'ink'} style={[!beneath && styles.words, skipped && styles.struck]}>
+    <Text
+      tone={done || skipped ? 'muted' : 'ink'}
+      style={[!beneath && styles.words, skipped && styles.struck]}
+    >
       {text}
     </Text>
   );
   return (
-    <View style={[styles.row, { minHeight: height }]}>
+    <View style={[styles.row, { minHeight: height }, bare && { paddingRight: detailsWidth(largeText) }]}>
       <Touchable
         role="checkbox"
         aria-label={text}
@@ -85,31 +91,33 @@ export function ChecklistRow({
           words
         )}
       </Touchable>
-      <Touchable
-        aria-label={[
-          `Day and note for ${text}`,
-          date && `for ${date}`,
-          when,
-          note && 'has a note',
-          hasPhoto && 'has a photo',
-        ]
-          .filter(Boolean)
-          .join(', ')}
-        style={[styles.details, largeText && styles.narrowDetails]}
-        onPress={onDetails}
-      >
-        {hasPhoto && <Icon name="image" size={16} />}
-        {showsDay && (
-          <Text variant="tiny" tone="muted" numberOfLines={1} maxFontSizeMultiplier={1.1}>
-            {when}
-          </Text>
-        )}
-        {!hasPhoto && !showsDay && (
-          <Text variant="heading" tone="hint">
-            ···
-          </Text>
-        )}
-      </Touchable>
+      {!bare && (
+        <Touchable
+          aria-label={[
+            `Day and note for ${text}`,
+            date && `for ${date}`,
+            when,
+            note && 'has a note',
+            hasPhoto && 'has a photo',
+          ]
+            .filter(Boolean)
+            .join(', ')}
+          style={[styles.details, largeText && styles.narrowDetails]}
+          onPress={onDetails}
+        >
+          {hasPhoto && <Icon name="image" size={16} />}
+          {showsDay && (
+            <Text variant="tiny" tone="muted" numberOfLines={1} maxFontSizeMultiplier={1.1}>
+              {when}
+            </Text>
+          )}
+          {!hasPhoto && !showsDay && (
+            <Text variant="heading" tone="hint">
+              ···
+            </Text>
+          )}
+        </Touchable>
+      )}
     </View>
   );
 }
