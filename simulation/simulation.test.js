@@ -7,6 +7,9 @@ import { startBackend } from './support/backend.js';
 
 const QUICK_SEEDS = 10;
 
+/** Such an id follows from the account's, which the server picks. */
+const ENTRY_OF_TICK = /\w{8}-\w{4}-8\w{3}-\w{4}-\w{12}/g;
+
 async function onNewBackend(run) {
   const backend = await startBackend();
   try {
@@ -48,7 +51,7 @@ test('a seed gives the same run every time', async () => {
   const story = () =>
     onNewBackend(async (backend) => {
       const lines = [];
-      await simulate(backend, 7, (line) => lines.push(line));
+      await simulate(backend, 7, (line) => lines.push(line.replace(ENTRY_OF_TICK, '')));
       return lines;
     });
   assert.deepEqual(await story(), await story());
