@@ -31,7 +31,7 @@ export function CompactCard(place) {
       <View style={[styles.line, largeText && styles.wraps]}>
         <TapArea style={[styles.summary, largeText && styles.wide]} onPress={onOpen}>
           <Text variant="label" tone="muted">
-            {largeText && aside ? `${words} · ${aside}` : words}
+            {largeText && aside ? `${words}\n${aside}` : words}
           </Text>
           <ProgressBar percent={percent} label={challenge.title} />
         </TapArea>
