@@ -93,6 +93,7 @@ test('a page says each thing once, in the words of its kind', () => {
     'Day 2 of 30',
     'On track for 30 June',
   ]);
+  assert.deepEqual(said(limit, 31), ['£220 left', '£80 of £300', 'Ended 30 Jun']);
   const over = single({ kind: 'limit', target: 100, unit: '£' }, [[2, 115]]);
   assert.deepEqual(said(over, 11), ['£15 over', '£115 of £100', '20 days left']);
 });

@@ -9,10 +9,12 @@ import { TimerButton } from '#/screens/timer/TimerButton';
 import { toggleDay } from '#/stores/tracking/logging';
 import { buttonProps, offersFor } from '#/stores/tracking/offers';
 import { space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
 
 /** The buttons of a challenge's only item. The first is black while today `isAsked` for. */
 export function ItemActions({ challenge, participation, when, isAsked }) {
   const [item] = challenge.items;
+  const largeText = useLargeText();
   if (!canTick(participation)) return null;
   if (!asksAmount(item)) {
     const done = hasEntryOn(totalOf(participation, item.id), when.day);
@@ -36,6 +38,7 @@ export function ItemActions({ challenge, participation, when, isAsked }) {
     ...offersFor(challenge, participation, when, item),
     untickOffer(participation, item),
   ].filter(Boolean);
+  const asIcon = offers.length > 1 && !largeText;
   return (
     <View style={styles.buttons}>
       {offers.map((offer, index) => (
@@ -49,10 +52,10 @@ export function ItemActions({ challenge, participation, when, isAsked }) {
         />
       ))}
       <TimerButton
-        compact={offers.length > 1}
+        compact={asIcon}
         challengeId={challenge.id}
         item={item}
-        style={offers.length > 1 ? styles.icon : styles.other}
+        style={asIcon ? styles.icon : styles.other}
       />
     </View>
   );

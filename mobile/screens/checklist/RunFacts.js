@@ -40,8 +40,10 @@ function rowsOf(challenge, participation, when, given, brief) {
   const { dayNumber, pace, detail } = given ?? paceFacts(challenge, participation, when, regionNumbers());
   const period = !pause && status !== 'upcoming' && describePeriod(standing);
   const streak = !(brief && period) && hasTellingStreak(participation, standing) && describeStreak(standing);
-  // The pace says that the date has passed.
-  const isSaid = participation.rhythm ? status !== 'over' : SAID_WITHOUT_RHYTHM.includes(status);
+  // The pace says that the date has passed, and one that was left asks for nothing.
+  const isSaid = participation.rhythm
+    ? status !== 'over' && !standing.dormantFrom
+    : SAID_WITHOUT_RHYTHM.includes(status);
   const done = status === 'done';
   const today = [
     { words: streak, icon: 'flame', strong: true },
