@@ -139,8 +139,9 @@ function spreadsheetLines(sources) {
   );
   // Unless a header follows it, a first row with one cell is an item whose other cells are empty.
   const isLone = (cells) => cells.filter(trimText).length === 1;
-  const hasBanner = rows.length > 2 && isLone(rows[0]) && !isLone(rows[1]) && hasHeaderRow(rows.slice(1));
-  const kinds = hasBanner ? ['title'] : [];
+  const tableAt = rows.findIndex((cells) => !isLone(cells));
+  const hasBanner = tableAt > 0 && hasHeaderRow(rows.slice(tableAt));
+  const kinds = hasBanner ? ['title', ...Array(tableAt - 1).fill('aside')] : [];
   if (hasHeaderRow(rows.slice(kinds.length))) kinds.push('aside');
   const boxed = rows.slice(0, kinds.length).concat(withTruthsAsBoxes(rows.slice(kinds.length)));
   const ticks = tickedRows(boxed);

@@ -279,6 +279,12 @@ const CASES = {
     ['1 – 20 s or more', '2 – "Strict" form'],
     ['Day – Hold – Done'],
   ],
+  'and with a remark above its header': [
+    'Hills\nSince May\nHill\tDone\nEtna\tyes\nFuji\tno',
+    'Hills',
+    ['Etna', 'Fuji'],
+    ['Since May', 'Hill – Done'],
+  ],
   'a first row with one cell and no header beneath is an item': [
     'Beowulf\t\nDune\tHerbert\nEmma\tAusten',
     null,
