@@ -1,6 +1,7 @@
 import { BRITISH } from '@tracker/rules/amounts';
 import { describeEdit, suggestionOf } from '@tracker/rules/challenge/challenge';
 import { readOptions, typedOptions } from '@tracker/rules/challenge/itemOptions';
+import { goesByTitle } from '@tracker/rules/challenge/items';
 import { catalogueChallengeSchema } from '@tracker/rules/schemas/challenge';
 import { messagesByField, validate } from '@tracker/rules/schemas/validate';
 import { trimText } from '@tracker/rules/text';
@@ -81,11 +82,18 @@ export function ChallengeForm({ challenge, suggestion, categories, onClose }) {
     },
   });
 
+  /** A total that goes by the title follows it. */
+  function rename(title) {
+    if (task.isError) task.reset();
+    const items = values.items.map((item) => (goesByTitle(item, values) ? { ...item, text: title } : item));
+    setValues({ ...values, title, items });
+  }
+
   return (
     <form noValidate className="stack" onSubmit={submit}>
       <section className="card">
         <h2>{challenge ? 'Edit challenge' : 'New challenge'}</h2>
-        <Field label="Title" autoFocus {...field('title')} />
+        <Field label="Title" autoFocus {...field('title')} onChange={rename} />
         <Field as="textarea" label="Description" rows={4} {...field('description')} />
         <Field label="Keywords, with commas between" {...field('keywords')} />
         <div className="row level">

@@ -191,6 +191,23 @@ test('a curator gives items sections, days and targets, and can take them away',
   );
 });
 
+test('a total that goes by its title follows a new one', async () => {
+  const curator = await newCurator();
+  const items = [{ id: randomUUID(), text: 'Far afield', target: 90, unit: 'km' }];
+  const { id } = await curator.api('POST', '/curator/challenges', {
+    title: 'Far afield',
+    categoryId: 'reading',
+    items,
+  });
+  const desk = await openDesk(curator);
+  await field(desk, 'Search').fill('far afield');
+  await button(desk, 'Edit Far afield').click();
+  await field(desk, 'Title').fill('Further afield');
+  await button(desk, 'Save').click();
+  await field(desk, 'Search').waitFor();
+  assert.equal((await curator.api('GET', `/curator/challenges/${id}`)).items[0].text, 'Further afield');
+});
+
 test('Enter moves on, lost ticks are asked about, and a stale form leaves an archived challenge so', async () => {
   const [curator, member] = [await newCurator(), await product.member()];
   const items = ['Oak', 'Ash', 'Elm'].map((text) => ({ id: randomUUID(), text }));
