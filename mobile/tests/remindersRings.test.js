@@ -141,7 +141,8 @@ test('a ring asks again, with the app closed, until its day has its number', asy
   const rung = await scene.passTo('11:10');
   expect(times(rung)).toEqual(['Mon 10:00', 'Mon 11:00']);
   await scene.answer(rung[1], 'Add 3 glasses');
-  await scene.launch();
+  // Android has acted with no screen, while iOS has opened the app.
+  if (scene.centre.android) await scene.launch();
   await scene.hasLogged(`Water ${MONDAY} 3`, `Water ${MONDAY} 3`);
   await reconciled();
 
@@ -174,4 +175,23 @@ test('text that is no amount is kept through a kill, and starts nothing until it
   await scene.sees('Reads as 5 km');
   await scene.tap('Log');
   await scene.hasLogged(`Run ${MONDAY} 5`);
+});
+
+test('the week leaves out quiet days, and a one-off that has passed is still snoozed, but not offered back', async () => {
+  const scene = await ringing(['07:30'], { fields: { weekdays: [], date: MONDAY } });
+  const { id, items } = scene.challenge;
+  await scene.answer((await scene.passTo('07:31'))[0], 'Snooze');
+  await scene.openReminders();
+  await scene.sees('Snoozed until 07:41');
+  await scene.sees('Rings once more');
+  await scene.app.screen.findByRole('img', { name: 'Monday: 07:30' });
+  scene.app.actions.tick(id, items[0].id);
+  await scene.app.screen.findByRole('img', { name: 'Monday: no reminders' });
+
+  await scene.remind(scene.challenge, [5], '09:00');
+  await scene.passTo('07:35');
+  await scene.member.participate(scene.challenge, { state: 'abandoned' });
+  await scene.member.participate(scene.challenge, { state: 'active' });
+  await scene.app.device.syncNow();
+  await scene.sees('Friday 09:00');
 });

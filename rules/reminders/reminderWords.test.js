@@ -43,3 +43,12 @@ test('a moment is named by its calendar day, also when that day has 23 hours', (
   assert.equal(from('01-11T08:00', '01-18T07:30'), 'Mon 18 Jan at 07:30');
   assert.equal(from('01-11T02:00', '01-11T12:30', -5 * 3_600_000), 'tomorrow at 07:30');
 });
+
+test('a moment in another year names its year', () => {
+  const words = (moment) =>
+    describeMoment(new Date(moment), new Date('2027-11-01T12:00'), { drift: 0, dayStartHour: 0 });
+  assert.deepEqual(['2027-12-31T07:30', '2028-01-03T07:30'].map(words), [
+    'Fri 31 Dec at 07:30',
+    'Mon 3 Jan 2028 at 07:30',
+  ]);
+});
