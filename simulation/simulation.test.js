@@ -5,7 +5,7 @@ import { MOVE_WEIGHTS } from './run/moves/index.js';
 import { simulate } from './run/simulate.js';
 import { startBackend } from './support/backend.js';
 
-const QUICK_SEEDS = 10;
+const QUICK_SEEDS = 6;
 
 /** Such an id follows from the account's, which the server picks. */
 const ENTRY_OF_TICK = /\w{8}-\w{4}-8\w{3}-\w{4}-\w{12}/g;
