@@ -8,6 +8,7 @@ import {
   heading,
   sees,
   seesNo,
+  signIn,
   tab,
   text,
 } from './support/browser.js';
@@ -95,13 +96,17 @@ test('the checklist opens before Compare is known, and does not move when its bu
   await member.befriend(friend);
   const challenge = await sharedChallenge(member, 'Four steps');
   await Promise.all([member.start(challenge), friend.start(challenge)]);
-  const page = await product.signedIn(member, { viewport: { width: 320, height: 640 } });
-  const held = new Promise((resolve) => page.route('**/api/compare/*', resolve, { times: 1 }));
+  const page = await product.device({ viewport: { width: 320, height: 640 } });
+  let answer;
+  const held = new Promise((resolve) => (answer = resolve));
+  await page.route('**/api/compare/*', (route) => held.then(() => route.continue()));
+  await page.goto('/');
+  await signIn(page, member);
 
   await text(page, 'Four steps').first().click();
   const before = await checkbox(page, 'Step 4').boundingBox();
   assert.equal(await button(page, 'Compare').count(), 0);
-  await (await held).continue();
+  answer();
   await button(page, 'Compare').waitFor();
   assert.deepEqual(await checkbox(page, 'Step 4').boundingBox(), before);
 });

@@ -1,7 +1,7 @@
 import { isImplied, kindNamed } from './challenge/kinds.js';
 import { spansOf } from './tracking/terms.js';
 
-// What an app that speaks protocol 1 would get wrong. It merely lacks the rest, such as `strict` and `dated`.
+// What an app that speaks protocol 1 would get wrong. It merely lacks the rest, such as `strict` and `showsDays`.
 
 /** It tells an item's kind from its numbers. */
 const isNewKind = ({ kind }) => !isImplied(kindNamed(kind));
@@ -19,8 +19,11 @@ const isNewRun = (run) =>
   Object.keys(run.misses ?? {}).length > 0 ||
   Object.values(run.totals ?? {}).some(isNewTotal);
 
+/** It takes a joint target for the member's own, and does not say that friends see their amount. */
+const isJoint = ({ joint }) => Boolean(joint);
+
 const TESTS = {
-  challenges: (challenge) => isNewRhythm(challenge) || challenge.items.some(isNewKind),
+  challenges: (challenge) => isJoint(challenge) || isNewRhythm(challenge) || challenge.items.some(isNewKind),
   participations: (participation) => [participation, ...participation.runs].some(isNewRun),
 };
 

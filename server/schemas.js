@@ -45,6 +45,10 @@ export const todayQuery = v.object(
   'day is required, such as 2027-01-31.',
 );
 
+export const compareQuery = v.object({ day: v.optional(day('day')) });
+
+export const jointQuery = v.object({ others: yesOrNo('others') });
+
 export const firstScreenQuery = v.pick(todayQuery, ['day']);
 
 const notARun = 'run must be a whole number.';

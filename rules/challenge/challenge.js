@@ -1,6 +1,6 @@
 import { LIMITS } from '../limits.js';
 import { RuleError } from '../RuleError.js';
-import { dayOfStamp, laterIso, mergeFields, toIso, wins } from '../stamps.js';
+import { dayOfStamp, laterIso, mergeFields, movedOn, toIso, wins } from '../stamps.js';
 import {
   differingFields,
   goalOf,
@@ -10,6 +10,7 @@ import {
   storedItem,
   withEveryOption,
 } from './items.js';
+import { canBeJoint } from './joint.js';
 import { datesOfSpan } from './span.js';
 
 export const CHALLENGE_STATUSES = ['draft', 'published', 'archived'];
@@ -32,6 +33,7 @@ export const CHALLENGE_FIELDS = [
   'span',
   'strict',
   'dated',
+  'joint',
 ];
 
 /** What an export says of each challenge that a record is about: enough to make it again. */
@@ -73,6 +75,7 @@ export function newChallenge(write, { ownerId, at }) {
     visibility: write.visibility ?? 'private',
     ...suggestionOf(write),
     dated: write.dated ?? false,
+    ...(write.joint && canBeJoint(write.items) && { joint: true }),
     ...(write.span && { span: write.span }),
     status: 'published',
     popularity: 0,
@@ -108,6 +111,11 @@ export function applyChallengeWrite(current, write, at) {
 
   const items = write.removedItemIds ? mergeItems(next, write, at) : replaceItems(next, write, at);
   checkItemCount(items.length);
+  // Members agreed to share one amount, so what they log for anything else must never be added up.
+  if (next.joint && !canBeJoint(items)) {
+    next.joint = false;
+    next.stamps.joint = movedOn(next.stamps.joint, at);
+  }
   // Progress is judged by the new items from this day on.
   if (items !== current.items) next.stamps.editedOn = write.editedOn ?? dayOfStamp(at);
 

@@ -1,4 +1,6 @@
-import { countOf } from '../text.js';
+import { addDays } from '../days.js';
+import { dayOfStamp } from '../stamps.js';
+import { joinNames } from './together.js';
 
 export const CHEER_LASTS_MS = 7 * 24 * 3_600_000;
 
@@ -9,7 +11,11 @@ export function describeCheers(cheers, challengeId, now) {
       (cheer) => cheer.challengeId === challengeId && now - Date.parse(cheer.createdAt) < CHEER_LASTS_MS,
     )
     .map(({ displayName }) => displayName);
-  if (names.length === 0) return null;
-  const shown = names.length > 2 ? [names[0], countOf(names.length - 1, 'other')] : names;
-  return `${shown.join(' and ')} cheered you on`;
+  return names.length > 0 ? `${joinNames(names)} cheered you on` : null;
+}
+
+/** A caller's own date counts, as long as it is today's somewhere on Earth. Otherwise UTC's does. */
+export function nearbyDay(given, now) {
+  const today = dayOfStamp(now);
+  return [addDays(today, -1), addDays(today, 1)].includes(given) ? given : today;
 }

@@ -15,6 +15,7 @@ import { isEveryDay } from './rhythms.js';
 
 /** Why a completed challenge is short of 100%, or null if it is not. */
 export function describeShortfall(participation, itemCount) {
+  if (participation.together?.isReached) return null;
   const [added, skipped] = [itemsLeft(participation, itemCount), skippedCount(participation)];
   // A counted item reopens when its target is raised, too.
   if (added > 0)

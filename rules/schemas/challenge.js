@@ -1,6 +1,7 @@
 import * as v from 'valibot';
 import { CHALLENGE_FIELDS, CHALLENGE_STATUSES } from '../challenge/challenge.js';
 import { ITEM_FIELDS } from '../challenge/items.js';
+import { canBeJoint, NOT_FOR_JOINT } from '../challenge/joint.js';
 import { isImplied, KIND_NAMES, kindNamed, kindOf, KINDS, NUMBER_FIELDS } from '../challenge/kinds.js';
 import { LIMITS } from '../limits.js';
 import {
@@ -108,7 +109,19 @@ const entries = {
   changed: v.optional(list('changed', oneOf('changed', [...CHALLENGE_FIELDS, 'order']), { max: 20 })),
 };
 
-export const challengeSchema = v.pipe(writeBody(entries), datesInOrder);
+const suitsJoint = v.forward(
+  v.check(
+    ({ joint, changed, items }) => !joint || changed?.includes('joint') === false || canBeJoint(items),
+    NOT_FOR_JOINT,
+  ),
+  ['joint'],
+);
+
+export const challengeSchema = v.pipe(
+  writeBody({ ...entries, joint: v.optional(flag('joint')) }),
+  datesInOrder,
+  suitsJoint,
+);
 
 const MONTHS = Array.from({ length: 12 }, (_, index) => index + 1);
 

@@ -124,6 +124,7 @@ export const participationSchema = v.pipe(
     earlierRun: v.optional(earlierRunSchema),
     position: v.optional(v.nullable(v.pipe(v.number(notAPosition), v.finite(notAPosition)))),
     dismissed: v.optional(flag('dismissed')),
+    showsDays: v.optional(flag('showsDays')),
   }),
   datesInOrder,
 );

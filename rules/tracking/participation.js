@@ -23,7 +23,15 @@ import { changeTicks, mergeTick, retireMarks } from './ticks.js';
 import { fitTotals, REACHED } from './totals.js';
 
 /** Each of these is merged by itself, and the later write wins. */
-export const PARTICIPATION_FIELDS = ['startOn', 'finishBy', 'reward', 'strict', 'position', 'dismissed'];
+export const PARTICIPATION_FIELDS = [
+  'startOn',
+  'finishBy',
+  'reward',
+  'strict',
+  'position',
+  'dismissed',
+  'showsDays',
+];
 
 export function newParticipation({ id, userId, challengeId, challenge = {}, write = {}, at }) {
   return {

@@ -22,7 +22,7 @@ export function outlookOn(participation, { itemCount }, when) {
   const { rhythm, finishBy } = participation;
   const standing = standingOn(participation, when);
   const { status, pause } = standing;
-  const ready = itemsLeft(participation, itemCount) === 0;
+  const ready = itemsLeft(participation, itemCount) === 0 || Boolean(participation.together?.isReached);
   return {
     ...standing,
     ready,

@@ -4,6 +4,7 @@ import { ApiError, conflict, invalid } from '../errors.js';
 import { resendCheersBy } from '../store/cheers.js';
 import { findInvite } from '../store/invites.js';
 import { areCategories } from '../store/site.js';
+import { resendChallengesBy } from '../store/together.js';
 import {
   createAccount,
   findAccountByEmail,
@@ -63,6 +64,9 @@ export async function writeProfile(tx, userId, write, at) {
   const user = applyProfileWrite(before, write, at);
   await checkUsernameFree(tx, user.username, userId);
   await storeProfile(tx, user);
-  if (user.displayName !== before.displayName) await resendCheersBy(tx, userId);
+  if (user.displayName !== before.displayName) {
+    await resendCheersBy(tx, userId);
+    await resendChallengesBy(tx, userId);
+  }
   return user;
 }

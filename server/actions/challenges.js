@@ -1,11 +1,12 @@
 import { applyChallengeWrite, newChallenge } from '#rules/challenge/challenge';
-import { invalid } from '../errors.js';
+import { conflict, invalid } from '../errors.js';
 import { eraseChallenge, insertChallenge, updateChallenge } from '../store/challenges.js';
 import { follow } from '../store/changes.js';
 import { removeParticipation } from '../store/participations.js';
 import { remindersOn, removeReminder } from '../store/reminders.js';
 import { removeSavesOf } from '../store/saves.js';
 import { areCategories } from '../store/site.js';
+import { isStartedByOthers } from '../store/together.js';
 import { spreadChange } from './followers.js';
 
 async function checkCategory(tx, { categoryId }) {
@@ -36,6 +37,9 @@ export async function createCatalogueChallenge(tx, write, at, options) {
 export async function editChallenge(tx, current, write, { at, now, curated }) {
   await checkCategory(tx, write);
   const challenge = { ...applyChallengeWrite(current, write, at), status: write.status ?? current.status };
+  // They started it on the understanding that their amounts were their own.
+  if (challenge.joint && !current.joint && (await isStartedByOthers(tx, current.id, current.ownerId)))
+    throw conflict('already_started', 'A friend has already started it, so amounts stay private.', 'joint');
   await updateChallenge(tx, challenge, { curated });
   await spreadChange(tx, challenge, now);
   return challenge;

@@ -1,5 +1,4 @@
-import { addDays } from '#rules/days';
-import { dayOfStamp } from '#rules/stamps';
+import { nearbyDay } from '#rules/people/cheers';
 import { ACTIVE } from '#rules/tracking/states';
 import { notFound } from '../errors.js';
 import { cheerSchema } from '../schemas.js';
@@ -7,17 +6,11 @@ import { readableChallengeRow } from '../store/challenges.js';
 import { storeCheer } from '../store/cheers.js';
 import { listCompared } from '../store/participations.js';
 
-/** The sender's own date counts, as long as it is today's somewhere on Earth. */
-function dayOfCheer(given, now) {
-  const today = dayOfStamp(now);
-  return [addDays(today, -1), addDays(today, 1)].includes(given) ? given : today;
-}
-
 async function cheer(tx, { userId: toId, challengeId, day: given }, { userId: fromId, now, count }) {
   await readableChallengeRow(tx, challengeId, fromId);
   const friend = (await listCompared(tx, fromId, challengeId)).find(({ userId }) => userId === toId);
   if (toId === fromId || friend?.state !== ACTIVE) throw notFound("friend's challenge");
-  const day = dayOfCheer(given, now);
+  const day = nearbyDay(given, now);
   if (friend.cheeredOn && friend.cheeredOn >= day) return;
   await count('cheers');
   await storeCheer(tx, { fromId, toId, challengeId, day, createdAt: now });

@@ -1,16 +1,15 @@
 import { friendRequestSchema } from '#rules/schemas/account';
 import { answerRequest, endFriendship, requestFriendship } from '../actions/friendships.js';
 import { notFound } from '../errors.js';
-import { pageByKey, toPage, wholeList } from '../http/paging.js';
-import { friendAnswerSchema, idPath, listQuery, pathOf, peopleQuery } from '../schemas.js';
-import { readableChallengeRow } from '../store/challenges.js';
+import { pageByKey, toPage } from '../http/paging.js';
+import { friendAnswerSchema, idPath, listQuery, peopleQuery } from '../schemas.js';
 import {
   findFriendship,
   findFriendshipWith,
   friendshipExists,
   listFriendships,
 } from '../store/friendships.js';
-import { listCompared, listVisibleSizes, withRecords } from '../store/participations.js';
+import { listVisibleSizes, withRecords } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { findAccountByUsername, findPeople, toPerson } from '../store/users.js';
 
@@ -55,35 +54,6 @@ function peopleRoutes(api, { database, catchUp }) {
       const sizes = await listVisibleSizes(database, params.id, userId, pageByKey(query));
       const { results, next } = toPage(sizes, query, (row) => row.challengeId);
       return { results: (await withRecords(database, params.id, results)).map(toFriendParticipation), next };
-    },
-  );
-
-  api.get(
-    '/compare/:challengeId',
-    {
-      schema: {
-        summary: "Your progress and your friends'",
-        params: pathOf('challengeId'),
-        gives: ['Comparison'],
-      },
-    },
-    async ({ session, params: { challengeId } }) => {
-      const { userId } = session;
-      await readableChallengeRow(database, challengeId, userId);
-      if (session.editsPending) {
-        const compared = await listCompared(database, userId, challengeId);
-        await catchUp.members(
-          session,
-          compared.map((row) => row.userId),
-        );
-      }
-      const rows = await listCompared(database, userId, challengeId);
-      const youFirst = (a, b) => (b.userId === userId) - (a.userId === userId);
-      return wholeList(
-        rows.sort(
-          (a, b) => youFirst(a, b) || b.progress - a.progress || a.username.localeCompare(b.username),
-        ),
-      );
     },
   );
 }

@@ -25,6 +25,7 @@ import { reportRoutes } from './reports.js';
 import { saveRoutes } from './saves.js';
 import { suggestionRoutes } from './suggestions.js';
 import { syncRoutes } from './sync.js';
+import { togetherRoutes } from './together.js';
 
 const SIGNED_IN_ROUTES = [
   accountRoutes,
@@ -38,6 +39,7 @@ const SIGNED_IN_ROUTES = [
   reminderRoutes,
   syncRoutes,
   friendRoutes,
+  togetherRoutes,
   inviteRoutes,
   cheerRoutes,
   blockRoutes,

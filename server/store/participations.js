@@ -177,11 +177,12 @@ export async function withRecords(db, userId, rows) {
 }
 
 // The database picks out the progress, so that many friends' whole records are never in memory together.
-const selectCompared = query((db, $, { numberIn }) =>
+const selectCompared = query((db, $, { numberIn, contains }) =>
   withChallenge(db.selectFrom('participations'))
     .innerJoin('users', 'users.id', 'participations.userId')
     .select(['participations.userId', 'username', 'displayName', 'state', cheeredOnColumn($.userId)])
     .select(numberIn(sql.ref('record'), 'progress').as('progress'))
+    .select(sql`(${contains(sql.ref('record'), sql.lit('"showsDays":true'))})`.as('mayShowDays'))
     .where('challengeId', '=', $.challengeId)
     .where(
       sql`${participant} in (select "friendId" from friends where "userId" = ${$.userId} union all select ${$.userId})`,
@@ -189,5 +190,5 @@ const selectCompared = query((db, $, { numberIn }) =>
     .where(readableBy(participant)),
 );
 
-/** How far the member and each of their friends is with one challenge, and nothing else of theirs. */
+/** How far the member and each of their friends is with one challenge, and whether their record `mayShowDays`. */
 export const listCompared = (db, userId, challengeId) => db.all(selectCompared, { userId, challengeId });

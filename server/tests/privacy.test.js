@@ -134,6 +134,7 @@ function everyRequest({
     return [
       ['GET', `/challenges/${challengeId}`, undefined, expected],
       ['GET', `/compare/${challengeId}`, undefined, expected],
+      ['GET', `/challenges/${challengeId}/joint`, undefined, { others: 404 }],
       ['PUT', () => `/participations/${randomUUID()}`, { challengeId }, starters],
       ['PUT', '/saves', { challengeId, saved: true }, expected],
       ['PUT', () => `/reminders/${randomUUID()}`, { challengeId, weekdays: [1], time: '07:30' }, expected],

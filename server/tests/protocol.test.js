@@ -100,6 +100,8 @@ test('protocol 1 is served until its account holds what it would misread, and ag
     [426, participate({ misses: { '2020-02-01': {} } })],
     [426, log({ undone: true, note: 'Ill' })],
     [200, participate({ rhythm: { times: 3, per: 'week' }, strict: true })],
+    [426, edit({ ...item({ target: 100 }), joint: true })],
+    [200, participate({ showsDays: true })],
     [200, edit(item({ days: 30 }))],
     [200, log({})],
   ];

@@ -23,12 +23,15 @@ addresses that you sign in from.</li>
 A block hides two members from each other. An invite to a challenge that you share names you to the member who opens it.
 The catalogue shows how many have started each challenge, but not who.</li>
 <li><b>Friends</b> see the challenges that you share, your progress on any challenge that they can read, and the
-cheers that you send them.</li>
+cheers that you send them. If you switch on “Show friends my week” for a challenge, those who can read it also see
+which of your last seven days were done.</li>
+<li><b>In a joint total,</b> which says so before you start it, your amount is part of a sum that all its members see,
+and those who are your friends see your amount itself.</li>
 <li><b>Curators</b> see your suggestions and reports. If someone reports you, or a challenge that you share, curators
 see a copy of what that person could see, which is kept until either account is deleted. They also see how many
 ticks each catalogue item has, but not whose.</li>
-<li><b>No other member</b> sees your e-mail address, private challenges, notes, photos, entries, the days of your
-ticks, rewards, reminders or list of blocks.</li>
+<li><b>No other member</b> sees your e-mail address, private challenges, notes, photos, single entries, the days of your
+other ticks, rewards, reminders or list of blocks.</li>
 <li><b>Whoever runs this server</b> can read its database. A reset code goes through their mail server.</li>
 <li><b>Google’s Firebase Crashlytics</b> gets crash reports from a phone app that was built with it: the kind of fault
 and details of the device, without the error’s message.</li>

@@ -42,6 +42,7 @@ const describeRun = (run, entries) => ({
     describeEntry(run),
   ),
   ...fields('state', 'progress', 'reward', 'startOn', 'finishBy', 'misses')(run),
+  showsDays: Boolean(run.showsDays),
   rhythms: rhythmsOf(run).map(fields('rhythm', 'from')),
   // No member means the pause that an edit puts over days with nothing to do.
   pauses: Object.fromEntries(Object.entries(run.pauses).filter(([id]) => !id.startsWith('idle-'))),
@@ -66,6 +67,7 @@ export function summarise({ me, challenges, participations, entries, saves, remi
       'id',
       (each) => ({
         ...fields('title', 'description', 'visibility')(each),
+        joint: Boolean(each.joint),
         items: keyed(each.items, 'id', ({ id, order, ...item }) => item),
       }),
     ),

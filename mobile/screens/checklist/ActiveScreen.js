@@ -24,7 +24,9 @@ import { NextStep } from './NextStep';
 const MOST_HABITS = 7;
 
 const isHabitOrTotal = (items) =>
-  items.length <= MOST_HABITS && items.some(takesEntries) && !items.some(({ section }) => section);
+  items.length <= MOST_HABITS &&
+  items.some(takesEntries) &&
+  (items.length === 1 || !items.some(({ section }) => section));
 
 export default function ActiveScreen({ navigation, route }) {
   const { challengeId, log, day } = route.params ?? {};

@@ -8,10 +8,11 @@ import { Button } from '#/components/Button';
 import { ProgressRing } from '#/components/ProgressRing';
 import { Text } from '#/components/Text';
 import { useCramped } from '#/hooks/useCramped';
+import { YourPart } from '#/screens/friends/YourPart';
 import { CountedRow } from '#/screens/logging/CountedRow';
 import { MonthCalendar } from '#/screens/progress/charts/MonthCalendar';
+import { usePooled } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
-import { useTracked } from '#/stores/selectors';
 import { useWhen } from '#/stores/today';
 import { openDay, openMiss } from '#/stores/tracking/noting';
 import { themedStyles } from '#/styles/theme';
@@ -33,7 +34,7 @@ export function HabitPage({ challengeId, items, mayAdd, onDetails, onSheet }) {
   const cramped = useCramped();
   const roomBelow = useRoomBelow();
   const when = useWhen();
-  const tracked = useTracked(challengeId);
+  const tracked = usePooled(challengeId);
   const { challenge, participation } = tracked;
   // The calendar and the entries follow a frame behind a tick.
   const settled = useDeferredValue(tracked);
@@ -83,6 +84,7 @@ export function HabitPage({ challengeId, items, mayAdd, onDetails, onSheet }) {
         <ProgressRing percent={participation.progress} />
         <View style={!largeText && styles.fill}>
           {words.whole && <Text variant="heading">{words.whole}</Text>}
+          {participation.together && <YourPart {...tracked} />}
           <RunFacts {...tracked} words={words} />
         </View>
       </View>

@@ -7,8 +7,8 @@ import { Decision } from '#/screens/home/Decision';
 import { resume } from '#/screens/plan/pausing';
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
+import { usePooled } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
-import { useTracked } from '#/stores/selectors';
 import { useWhen } from '#/stores/today';
 import { themedStyles } from '#/styles/theme';
 import { corners, shadows, space } from '#/styles/tokens';
@@ -19,7 +19,7 @@ export const useRoomBelow = () => (useLargeText() ? 340 : 112);
 
 /** Floats over the page, since a footer coming and going would move the rows. It follows a frame behind a tick. */
 export function NextStep({ challengeId, ...props }) {
-  const tracked = useDeferredValue(useTracked(challengeId), null);
+  const tracked = useDeferredValue(usePooled(challengeId), null);
   return tracked?.challenge && <Step {...tracked} {...props} />;
 }
 

@@ -9,8 +9,8 @@ import { StyleSheet, View } from 'react-native';
 import { Fact } from '#/components/Fact';
 import { Text } from '#/components/Text';
 import { useCramped } from '#/hooks/useCramped';
+import { usePooled } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
-import { useTracked } from '#/stores/selectors';
 import { dayOf, useWhen } from '#/stores/today';
 import { space } from '#/styles/tokens';
 import { formatDay } from '#/utils/localDays';
@@ -21,7 +21,7 @@ const SAID_WITHOUT_RHYTHM = ['upcoming', 'paused', 'missed'];
 
 /** They go through every tick, so they follow a frame behind it, and behind a list's opening. */
 export function LaterFacts({ challengeId, lines }) {
-  const tracked = useDeferredValue(useTracked(challengeId), null);
+  const tracked = useDeferredValue(usePooled(challengeId), null);
   return tracked && <RunFacts {...tracked} lines={lines} />;
 }
 

@@ -5,7 +5,7 @@ import { ProgressBar } from '#/components/ProgressBar';
 import { ProgressRing } from '#/components/ProgressRing';
 import { Text } from '#/components/Text';
 import { useContentWidth } from '#/hooks/useContentWidth';
-import { useTracked } from '#/stores/selectors';
+import { usePooled } from '#/stores/friends/joint';
 import { useToday } from '#/stores/today';
 import { useTextScale } from '#/styles/fonts';
 import { space } from '#/styles/tokens';
@@ -29,7 +29,7 @@ function fittingVariant(words, room) {
  */
 export function Totals({ challengeId, control }) {
   const largeText = useLargeText();
-  const { challenge, participation } = useTracked(challengeId);
+  const { challenge, participation } = usePooled(challengeId);
   const today = useToday();
   const { progress, rhythm, finishBy, totals } = participation;
   const hasFacts = rhythm || finishBy || totals || !isActive(participation);

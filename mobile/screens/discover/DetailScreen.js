@@ -13,6 +13,7 @@ import { Heading, Text } from '#/components/Text';
 import { goHome } from '#/navigation/goHome';
 import { MakingActions } from '#/screens/editor/MakingActions';
 import { FriendsDoingIt } from '#/screens/friends/FriendsDoingIt';
+import { JointChoice } from '#/screens/friends/JointChoice';
 import { Reporting } from '#/screens/friends/Reporting';
 import { SharedBy } from '#/screens/friends/SharedBy';
 import { ShareInviteButton } from '#/screens/friends/ShareInviteButton';
@@ -22,6 +23,7 @@ import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
 import { useFreshChallenge } from '#/stores/discover/challenges';
 import { usePastedTicks } from '#/stores/editor/pastedTicks';
+import { usePooled } from '#/stores/friends/joint';
 import { useCategory, useParticipation } from '#/stores/selectors';
 import { space } from '#/styles/tokens';
 import { useDisplayVariant } from '#/styles/type';
@@ -117,6 +119,7 @@ function Overview({ challenge, started, justMade, navigation }) {
       <SharedBy challenge={challenge} />
       {challenge.description ? <Text selectable>{challenge.description}</Text> : null}
       {!started && <SuggestedPlan challenge={challenge} />}
+      <JointChoice challenge={challenge} />
       {!started && <WaitingTicks challenge={challenge} />}
       {justMade ? (
         <Card title="Your challenge is ready">
@@ -153,7 +156,7 @@ function Actions({ challenge, navigation }) {
 }
 
 function MainAction({ challengeId, navigation }) {
-  const participation = useParticipation(challengeId);
+  const { participation } = usePooled(challengeId);
 
   function open() {
     const cameFromIt = navigation.getState().routes.at(-2);

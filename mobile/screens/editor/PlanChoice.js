@@ -44,7 +44,9 @@ function SuggestionSheet({ plan, onClose }) {
       changed={Object.keys(changes).length > 0}
       onClose={onClose}
     >
-      <Text tone="muted">Whoever starts it from now on gets this plan, and can then make it their own.</Text>
+      <Text tone="muted">
+        This is your own plan too. Whoever starts it from now on gets it, and can change theirs.
+      </Text>
       <PlanFields form={form} today={today} noStart="Any day" />
     </FormSheet>
   );

@@ -5,7 +5,8 @@ import { describeFinish, limitsAtFinish } from '@tracker/rules/views/finishing';
 import { useCallback, useState } from 'react';
 import { confirm } from '#/components/overlays/confirm';
 import { attempt } from '#/stores/attempt';
-import { actions, getRecords } from '#/stores/device';
+import { actions } from '#/stores/device';
+import { pooledNow } from '#/stores/friends/joint';
 import { withdrawUndo } from '#/stores/toasts';
 import { refreshToday } from '#/stores/today';
 import { offerUndo } from '#/stores/tracking/ticking';
@@ -26,8 +27,7 @@ function describeSkipping({ items }, left, wentOver) {
 export function useFinishing() {
   const [finishedId, setFinishedId] = useState(null);
   const finish = useCallback(async (challengeId) => {
-    const challenge = getRecords().challenges[challengeId];
-    const participation = getRecords().participations[challengeId];
+    const { challenge, participation } = pooledNow(challengeId);
     const { kept, wentOver } = limitsAtFinish(challenge, participation, refreshToday());
     const left = itemsLeft(participation, challenge.itemCount) - kept.length;
     const question = {
@@ -35,7 +35,7 @@ export function useFinishing() {
       message: describeSkipping(challenge, left, wentOver),
       action: 'Finish',
     };
-    if (left > 0 && !(await confirm(question))) return;
+    if (left > 0 && !participation.together?.isReached && !(await confirm(question))) return;
     attempt(() => {
       for (const { id } of kept) actions.tick(challengeId, id, participation.finishBy);
       if (wentOver) return offerUndo(`Finished: ${challenge.title}`, actions.finishWithSkips(challengeId));

@@ -25,10 +25,13 @@ function HeldInvite({ code, invite }) {
 
   async function start() {
     await device.fetchChallenge(challengeId);
-    if (!getRecords().challenges[challengeId]) {
+    const challenge = getRecords().challenges[challengeId];
+    if (!challenge) {
       showToast(`“${title}” is no longer available.`);
       return open();
     }
+    // Its page says who will see their amounts.
+    if (challenge.joint) return navigation.navigate('Detail', { challengeId });
     actions.start(challengeId);
     navigation.navigate('Active', { challengeId });
   }

@@ -3,6 +3,7 @@ import { Banner } from '#/components/Banner';
 import { EmptyState } from '#/components/EmptyState';
 import { Heading, Text } from '#/components/Text';
 import { FoundChallenge } from '#/screens/discover/FoundChallenge';
+import { SuggestedPlan } from '#/screens/discover/SuggestedPlan';
 import { RemoteState } from '#/screens/shared/RemoteState';
 import { Screen } from '#/screens/shared/Screen';
 import { useSession } from '#/stores/device';
@@ -79,6 +80,7 @@ function InvitedChallenge({ challengeId }) {
     <>
       <Heading>The challenge</Heading>
       {challenge ? <FoundChallenge challenge={challenge} /> : <RemoteState remote={remote} />}
+      {challenge && <SuggestedPlan challenge={challenge} />}
     </>
   );
 }

@@ -1,15 +1,20 @@
+import { planToStartWith } from '@tracker/rules/challenge/challenge';
+import { describeSuggestion } from '@tracker/rules/plan/planWords';
 import { useEffect, useState } from 'react';
 import { Banner } from '#/components/Banner';
 import { Button } from '#/components/Button';
 import { Loading } from '#/components/EmptyState';
+import { Fact } from '#/components/Fact';
 import { ErrorText } from '#/components/forms/ErrorText';
 import { Sheet } from '#/components/overlays/Sheet';
 import { Text } from '#/components/Text';
 import { explain } from '#/stores/attempt';
 import { createInviteLink } from '#/stores/friends/invites';
+import { useToday, useWeekStart } from '#/stores/today';
 import { announce } from '#/utils/platform/announce';
 import { copyText } from '#/utils/platform/clipboard';
 import { canShareText, shareText } from '#/utils/platform/sharing/shareText';
+import { JointChoice } from './JointChoice';
 
 /** Makes an invite link, to `challenge` if there is one, and offers to share or copy it. */
 export function InviteSheet({ challenge, onClose }) {
@@ -30,6 +35,8 @@ export function InviteSheet({ challenge, onClose }) {
       title={challenge ? `Invite a friend to “${challenge.title}”` : 'Invite a friend'}
       onClose={onClose}
     >
+      {challenge && <TheirPlan challenge={challenge} />}
+      {challenge && <JointChoice challenge={challenge} />}
       {wanted && <Loading />}
       {link.failure && (
         <Banner message={link.failure} actions={[{ label: 'Retry', onPress: () => setLink({}) }]} />
@@ -37,6 +44,14 @@ export function InviteSheet({ challenge, onClose }) {
       {link.url && <Link url={link.url} challenge={challenge} />}
     </Sheet>
   );
+}
+
+function TheirPlan({ challenge }) {
+  const day = useToday();
+  const plan = planToStartWith(challenge, day);
+  const words = describeSuggestion(plan, { day, weekStart: useWeekStart() }) ?? 'Any time';
+  const dates = plan.startOn || plan.finishBy ? '' : ', with no dates';
+  return <Fact strong icon="calendar">{`Their plan: ${words}${dates}`}</Fact>;
 }
 
 function Link({ url, challenge }) {

@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { ActionTile } from '#/components/ActionTile';
 import { confirm } from '#/components/overlays/confirm';
 import { attempt } from '#/stores/attempt';
-import { showToFriends } from '#/stores/friends/invites';
+import { changeOwnChallenge, suggestOwnDates } from '#/stores/friends/ownChallenges';
 import { InviteSheet } from './InviteSheet';
 
 export function ShareInviteButton({ challenge }) {
@@ -16,8 +16,9 @@ export function ShareInviteButton({ challenge }) {
         action: 'Make visible',
       });
       if (!agreed) return;
-      showToFriends(challenge);
+      changeOwnChallenge(challenge, { visibility: 'friends' });
     }
+    suggestOwnDates(challenge);
     setInviting(true);
   }
 

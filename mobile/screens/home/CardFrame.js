@@ -3,7 +3,7 @@ import { Card } from '#/components/Card';
 import { IconButton } from '#/components/IconButton';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
-import { Cheers } from '#/screens/friends/Cheers';
+import { FriendFacts } from '#/screens/friends/FriendFacts';
 import { themedStyles } from '#/styles/theme';
 import { sizes, space } from '#/styles/tokens';
 import { Decision } from './Decision';
@@ -30,7 +30,7 @@ export function CardFrame({ place, aside, lines, style, children }) {
       </View>
       {children}
       <Decision {...place} />
-      <Cheers challengeId={challenge.id} />
+      <FriendFacts {...place} />
     </Card>
   );
 }

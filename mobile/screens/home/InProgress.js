@@ -4,8 +4,8 @@ import { tasksOn } from '@tracker/rules/views/cardFacts';
 import { memo, useContext, useDeferredValue } from 'react';
 import { InFrontContext } from '#/components/InFrontContext';
 import { ListRow } from '#/components/ListRow';
+import { usePooled } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
-import { useTracked } from '#/stores/selectors';
 import { useWhen } from '#/stores/today';
 import { offersFor } from '#/stores/tracking/offers';
 import { CompactCard } from './CompactCard';
@@ -14,7 +14,7 @@ import { TrackingRow } from './TrackingRow';
 
 /** While Home is covered, a change is drawn here only after the screen in front has drawn it. */
 export function InProgress({ challengeId, ...props }) {
-  const latest = useTracked(challengeId);
+  const latest = usePooled(challengeId);
   const deferred = useDeferredValue(latest);
   const shown = useContext(InFrontContext) ? latest : deferred;
   return <Place challengeId={challengeId} {...shown} {...props} />;

@@ -8,7 +8,7 @@ import { IconButton } from '#/components/IconButton';
 import { ProgressBar } from '#/components/ProgressBar';
 import { Text } from '#/components/Text';
 import { TapArea, Touchable } from '#/components/Touchable';
-import { Cheers } from '#/screens/friends/Cheers';
+import { FriendFacts } from '#/screens/friends/FriendFacts';
 import { sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
 import { regionNumbers } from '#/utils/regionNumbers';
@@ -95,7 +95,7 @@ function Line(place) {
             </Text>
           </View>
           <ProgressBar thin percent={count.percent} label={title} />
-          <Cheers challengeId={challenge.id} />
+          <FriendFacts {...place} />
         </View>
       </View>
       <IconButton icon="ellipsis" label={`More for ${title}`} size={20} tone="muted" onPress={onMenu} />

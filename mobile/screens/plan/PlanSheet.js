@@ -1,5 +1,5 @@
 import { LIMITS } from '@tracker/rules/limits';
-import { spanOfRun } from '@tracker/rules/plan/judgement';
+import { hasJudgedPast } from '@tracker/rules/plan/ownersPlan';
 import { forecastOf } from '@tracker/rules/plan/pace';
 import { paceOf } from '@tracker/rules/plan/paceWords';
 import { planSchema } from '@tracker/rules/schemas/plan';
@@ -11,8 +11,9 @@ import { TextField } from '#/components/forms/TextField';
 import { FormSheet } from '#/components/overlays/FormSheet';
 import { whileTracked } from '#/screens/endings/NotTracked';
 import { actions } from '#/stores/device';
+import { usePooled } from '#/stores/friends/joint';
+import { suggestOwnPlan } from '#/stores/friends/ownChallenges';
 import { offerReminder } from '#/stores/reminders/edits';
-import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useWhen } from '#/stores/today';
 import { useSheetForm } from '#/stores/tracking/unsavedText';
 import { regionNumbers } from '#/utils/regionNumbers';
@@ -27,11 +28,9 @@ function withRhythm(participation, rhythm, from) {
 export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly, onClose }) {
   const when = useWhen();
   const today = when.day;
-  const challenge = useChallenge(challengeId);
-  const participation = useParticipation(challengeId);
+  const { challenge, participation } = usePooled(challengeId);
   const { rhythm, startOn, finishBy, reward, strict = false } = participation;
-  const hasPast =
-    rhythmsOf(participation).some((each) => each.rhythm) && spanOfRun(participation, when).first < today;
+  const hasPast = hasJudgedPast(participation, when);
   const newRhythmFrom = ({ rhythmFrom }) => (hasPast && rhythmFrom !== null ? today : null);
 
   const sheet = useSheetForm({
@@ -43,6 +42,7 @@ export const PlanSheet = whileTracked(function PlanSheet({ challengeId, dateOnly
     onSave({ rhythmFrom, ...changes }) {
       if ('rhythm' in changes) changes.rhythmFrom = newRhythmFrom({ rhythmFrom });
       if (Object.keys(changes).length > 0) actions.setPlan(challengeId, changes);
+      suggestOwnPlan(challengeId, participation);
       if (changes.rhythm) offerReminder(challengeId);
     },
     onClose,

@@ -6,7 +6,7 @@ import { ErrorText } from '#/components/forms/ErrorText';
 import { Sheet } from '#/components/overlays/Sheet';
 import { useJournal } from './useJournal';
 import { explain } from '#/stores/attempt';
-import { useChallenge, useParticipation } from '#/stores/selectors';
+import { usePooled } from '#/stores/friends/joint';
 import { corners, space } from '#/styles/tokens';
 import { SHARE_PICTURE_LABEL, sharePicture } from '#/utils/platform/sharing/sharePicture';
 import { Burst } from './Burst';
@@ -20,8 +20,7 @@ export const PictureSheet = whileTracked(Picture);
 
 function Picture({ challengeId, celebrates, onClose }) {
   const picture = useRef(null);
-  const challenge = useChallenge(challengeId);
-  const participation = useParticipation(challengeId);
+  const { challenge, participation } = usePooled(challengeId);
   const history = useChartData(participation);
   const photos = firstAndLastPhotos(useJournal(challengeId), participation);
   const [showsPhotos, setShowsPhotos] = useState(false);

@@ -1,3 +1,4 @@
+import { describeTogether } from '@tracker/rules/people/together';
 import { describeBest, describeRhythm } from '@tracker/rules/plan/planWords';
 import { skippedCount } from '@tracker/rules/tracking/progress';
 import { isActive, isCompleted } from '@tracker/rules/tracking/states';
@@ -10,6 +11,7 @@ import { useContentWidth } from '#/hooks/useContentWidth';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatSpan } from '#/utils/localDays';
+import { regionNumbers } from '#/utils/regionNumbers';
 import { RunDays } from './charts/RunDays';
 import { countFigure } from './countFigure';
 import { Figures } from './Figures';
@@ -20,9 +22,9 @@ import { RewardBanner } from './RewardBanner';
 export function ProgressPicture({ ref, challenge, participation, history, photos, reward }) {
   const styles = useStyles();
   const width = useContentWidth() - 2 * space.lg;
-  const { rhythm } = participation;
+  const { rhythm, together } = participation;
   const { standing } = history;
-  const skipped = skippedCount(participation);
+  const skipped = together ? 0 : skippedCount(participation);
   const { label, value } = countFigure(challenge, participation);
   return (
     // Android can only capture a view that it has not flattened away.
@@ -49,6 +51,11 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
           width={width}
         />
       </View>
+      {together && (
+        <Text variant="title" centred>
+          {describeTogether(challenge, together, regionNumbers())}
+        </Text>
+      )}
       <Figures
         figures={[
           { label: skipped > 0 ? `${label}, ${skipped} skipped` : label, value },

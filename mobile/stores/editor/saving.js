@@ -4,6 +4,7 @@ import { warningAboutEdit } from '@tracker/rules/editor/draftWarning';
 import { challengeSchema } from '@tracker/rules/schemas/challenge';
 import { validate } from '@tracker/rules/schemas/validate';
 import { actions, getRecords, keep } from '#/stores/device';
+import { adoptEditedPlan } from '#/stores/friends/ownChallenges';
 import { newId } from '#/utils/ids';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { moveProgress } from './moveProgress';
@@ -72,7 +73,10 @@ export function createSaving({ store, key, close }) {
         actions.createChallenge(part.body);
         if (edit) moveProgress(edit.body.id, part.body.id, itemsByKey(part));
       }
-      if (edit && (changed || restored)) actions.editChallenge(edit.draft.seen, edit.body);
+      if (edit && (changed || restored)) {
+        actions.editChallenge(edit.draft.seen, edit.body);
+        adoptEditedPlan(edit.draft.seen, edit.body);
+      }
       close();
       keep(key, null);
       return parts[0].body.id;

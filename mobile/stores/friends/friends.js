@@ -1,6 +1,8 @@
 import { useSession } from '#/stores/device';
 import { writeDirectly } from '#/stores/directWrites';
+import { useToday } from '#/stores/today';
 import { useRemote } from '#/stores/useRemote';
+import { useNoteWeeksShown } from './weeksShown';
 
 const change = (method, path, data) =>
   writeDirectly('friendship', { method, url: `/friendships${path}`, data });
@@ -22,7 +24,9 @@ export const useFriendships = () => useRemote({ url: '/friendships' }, { whole: 
 /** The friends who have started a challenge, furthest first, with the state of the read. */
 export function useFriendsOn(challengeId, options) {
   const myId = useSession((session) => session.accountId);
-  const remote = useRemote({ url: `/compare/${encodeURIComponent(challengeId)}` }, options);
+  const params = { day: useToday() };
+  const remote = useRemote({ url: `/compare/${encodeURIComponent(challengeId)}`, params }, options);
   const friends = remote.results.filter(({ userId }) => userId !== myId);
+  useNoteWeeksShown(challengeId, remote.data && friends);
   return { remote, friends };
 }

@@ -1,5 +1,5 @@
 import { create } from 'zustand';
-import { actions, device } from '#/stores/device';
+import { device } from '#/stores/device';
 import { flushQueue } from '#/stores/directWrites';
 import { recordError } from '#/utils/platform/crashReports';
 import { keptInvite, onInviteLink } from '#/utils/platform/inviteLinks';
@@ -21,11 +21,6 @@ export function watchInviteLinks() {
 export function releaseInvite() {
   usePendingInvite.setState({ code: null });
   keptInvite.clear().catch(recordError);
-}
-
-export function showToFriends(challenge) {
-  const { title, categoryId, items } = challenge;
-  actions.editChallenge(challenge, { title, categoryId, items, visibility: 'friends' });
 }
 
 /** A link that invites someone to be a friend and, given one, to a challenge. */

@@ -77,6 +77,8 @@ export function createModel(userIds) {
       for (const item of items) challenge.items.get(item.id)?.edit(item, changed[item.id] ?? [], time);
       for (const item of added) challenge.items.set(item.id, new Item(item, time));
       challenge.fields.set(fields, time);
+      const [first, second] = challenge.items.values();
+      if (second || first.terms.kind !== 'amount') challenge.fields.force('joint', false);
       if (challenge.fields.get('visibility') === 'private') dropOthersSnoozes(challenge);
       for (const [id, { runs }] of accounts)
         runs.get(challenge.id)?.followEdit(before, observed.appliesFrom?.[id]);
@@ -145,7 +147,7 @@ export function createModel(userIds) {
   }
 
   const describeChallenge = ({ fields, items }) => ({
-    ...pick(fields, ['title', 'description', 'visibility']),
+    ...pick(fields, ['title', 'description', 'visibility', 'joint']),
     items: Object.fromEntries([...items].map(([id, { text, terms }]) => [id, { text, ...terms }])),
   });
 

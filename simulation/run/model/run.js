@@ -247,6 +247,7 @@ export class Run extends Latest {
         missed: [...missed].sort(),
       })),
       reward: this.get('reward', ''),
+      showsDays: this.get('showsDays', false),
       ...pick(this, ['startOn', 'finishBy']),
       ...this.#plan.describe(),
     };

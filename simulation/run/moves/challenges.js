@@ -34,6 +34,7 @@ export function challengeMoves({ actions, own, dice, notepad, words, onOneOf }) 
     let items = seen.items.map(({ order, ...item }) => item);
     if (dice.chance(20)) fields.title = words();
     if (dice.chance(10)) fields.description = words();
+    if (seen.joint && dice.chance(20)) fields.joint = false;
     if (dice.chance(seen.visibility === 'private' ? 70 : 8)) {
       fields.visibility = seen.visibility === 'private' ? 'friends' : 'private';
     }
@@ -60,6 +61,8 @@ export function challengeMoves({ actions, own, dice, notepad, words, onOneOf }) 
         dice.uuid(),
         Array.from({ length: 2 + dice.below(3) }, (_, index) => newItem(index ? 15 : 90)),
       ];
+      fields.joint = items[0].kind === 'amount';
+      if (fields.joint) items.length = 1;
       actions.createChallenge({ id, categoryId: 'reading', items, ...fields });
       return { type: 'create', challengeId: id, fields, items };
     },

@@ -206,6 +206,7 @@ export function movesFor({ phone, dice, time, notepad, photoId }) {
     plan: onOneOf(underWay, (run) => {
       const plan = dice.pick([
         { reward: words() },
+        { showsDays: !run.showsDays },
         { finishBy: someDay() },
         { reward: '', finishBy: null },
         { startOn: someDay() },
