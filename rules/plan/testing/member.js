@@ -49,7 +49,9 @@ export function startMember({ id = 'walk', items, rhythm = null, today = 0, week
     setRhythm(next, { forPastToo } = {}) {
       const from = forPastToo ? -Infinity : changeFrom();
       me.write({ rhythm: next, rhythmFrom: forPastToo ? null : wireDay(me.today) });
-      // A second change on one day replaces the first.
+      // A second change on one day replaces the first, unless it only says it again.
+      const { chosenOn: lastChosenOn, rhythm: last } = me.diary.rhythms.at(-1);
+      if (!forPastToo && lastChosenOn === me.today && last === next) return;
       const before = me.diary.rhythms.filter(({ chosenOn }) => chosenOn !== me.today);
       me.diary.rhythms = held(before, { from, rhythm: next, ...(!forPastToo && { chosenOn: me.today }) });
     },
