@@ -26,6 +26,7 @@ export const STACK_ROUTES = {
     load: () => require('#/screens/overview/EarlierRunScreen'),
   },
   Reorder: { path: 'reorder', load: () => require('#/screens/home/ReorderScreen') },
+  Overview: { path: 'overview', load: () => require('#/screens/overview/OverviewScreen') },
   MyChallenges: { path: 'my-challenges', load: () => require('#/screens/overview/MyChallengesScreen') },
 
   // Making

@@ -26,7 +26,7 @@ const latest = new WeakMap();
 
 /**
  * All in day numbers: the run's `first` and `last` day, which is Infinity while it has no end; `today`; the `done`
- * days so far; and `stop`, from which on no day is missed for want of a tick. `kindOf(number)` says what a day is:
+ * days so far, and the `partial` ones; and `stop`, from which on no day is missed for want of a tick. `kindOf(number)` says what a day is:
  * done, partial, missed, rest, paused or outside, or open where nothing can be said of it yet.
  */
 export function judgeRun(run, { day, weekStart = 1, isToday = false, dayOf = utcDay }) {
@@ -115,7 +115,7 @@ function judge(run, { today, weekStart, isToday, started, closed, abandoned }) {
   const lastTouched = () => Math.max(lastDone, partial.at(-1) ?? -Infinity, ...misses);
 
   return {
-    ...{ first, last, today, stop, done, started, isWhole, calendar },
+    ...{ first, last, today, stop, done, partial, started, isWhole, calendar },
     ...{ kindOf, isDone, isSlip, isReached, shortfallOf, doneBefore, lastTouched },
     /** The days that it still asks for, were it to go on for ever. */
     ahead: () => daysAhead(calendar, done, isSlip(today) ? today + 1 : today),

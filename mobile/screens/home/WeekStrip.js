@@ -17,6 +17,7 @@ const WORDS = {
   paused: 'paused',
   rest: 'rest day',
   open: 'to do',
+  outside: 'outside its dates',
 };
 
 const ICONS = { slip: 'x', paused: 'pause' };
@@ -27,13 +28,13 @@ export function WeekStrip({ challenge, participation, when }) {
   return (
     <View role="group" aria-label={`This week: ${challenge.title}`} style={styles.week}>
       {weekOf(participation, when).map((cell) => (
-        <Cell key={cell.day} challengeId={challenge.id} isToday={cell.day === when.day} {...cell} />
+        <DayCell key={cell.day} challengeId={challenge.id} isToday={cell.day === when.day} {...cell} />
       ))}
     </View>
   );
 }
 
-const Cell = memo(function Cell({ challengeId, day, kind, mayFill, isToday }) {
+export const DayCell = memo(function DayCell({ challengeId, day, kind, mayFill, isToday, onOpen = openDay }) {
   const styles = useStyles();
   const weekday = formatDay(day, 'dddd');
   const tone = kind === 'done' ? 'onInk' : isToday || kind === 'partial' ? 'ink' : 'muted';
@@ -52,7 +53,7 @@ const Cell = memo(function Cell({ challengeId, day, kind, mayFill, isToday }) {
     <Touchable
       aria-label={`${weekday}: ${WORDS[kind]}`}
       style={styles.cell}
-      onPress={() => openDay(challengeId, day)}
+      onPress={() => onOpen(challengeId, day)}
     >
       {face}
     </Touchable>

@@ -10,10 +10,11 @@ import { JournalLine } from '#/screens/progress/JournalLine';
 import { removePhotoOf } from '#/screens/progress/journalActions';
 import { useJournal } from '#/screens/progress/useJournal';
 import { Screen, screenContent } from '#/screens/shared/Screen';
+import { runTitle } from '#/stores/overview/summary';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { useWhen } from '#/stores/today';
 import { space } from '#/styles/tokens';
-import { runFacts, runTitle } from './runFacts';
+import { runFacts } from './runFacts';
 
 export default function EarlierRunScreen({ navigation, route }) {
   const { challengeId, number } = route.params ?? {};

@@ -7,11 +7,12 @@ import { LostChallenge } from '#/screens/endings/LostChallenge';
 import { askToRestart } from '#/screens/endings/questions';
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
+import { runTitle } from '#/stores/overview/summary';
 import { useCategory, useChallenge, useParticipation } from '#/stores/selectors';
 import { useWhen, whenNow } from '#/stores/today';
 import { formatDay } from '#/utils/localDays';
 import { regionNumbers } from '#/utils/regionNumbers';
-import { runFacts, runTitle } from './runFacts';
+import { runFacts } from './runFacts';
 import { ShelfCard } from './ShelfCard';
 
 function useShelfActions(challengeId) {

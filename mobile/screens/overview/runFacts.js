@@ -6,9 +6,6 @@ import { hasTellingStreak } from '@tracker/rules/views/chartChoice';
 import { describeHeld } from '@tracker/rules/views/measures';
 import { formatSpan } from '#/utils/localDays';
 
-export const runTitle = (challenge, participation) =>
-  challenge?.title ?? participation?.title ?? 'A challenge that is no longer available';
-
 /** What is said of a run that has ended, as `{ icon, words }`. One kept by release 1.0 has no `ticks`. */
 export function runFacts(run, when) {
   const { first, last } = spanOfRun(run, when);
