@@ -1,6 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { Text } from '#/components/Text';
 import { useContentWidth } from '#/hooks/useContentWidth';
+import { YesterdayLine } from '#/screens/overview/YesterdayLine';
 import { useLayout, useSummary } from '#/stores/home/layout';
 import { useToday } from '#/stores/today';
 import { useTextScale } from '#/styles/fonts';
@@ -20,9 +21,11 @@ export function DaySummary() {
   const hasPlaces = useLayout(({ places, whole }) => places.length > 0 || !whole);
   return (
     <View>
-      <Text variant="label" tone="muted">
-        {formatDay(today, 'dddd D MMMM')}
-      </Text>
+      <YesterdayLine>
+        <Text variant="label" tone="muted">
+          {formatDay(today, 'dddd D MMMM')}
+        </Text>
+      </YesterdayLine>
       <View style={styles.line}>
         <WhatIsLeft />
       </View>

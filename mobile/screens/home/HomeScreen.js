@@ -52,6 +52,7 @@ export default function HomeScreen({ navigation }) {
     <Screen
       title="Home"
       scrolls={false}
+      lead={{ label: 'Overview', icon: 'calendar-check', onPress: () => navigation.navigate('Overview') }}
       action={{
         label: 'New challenge',
         icon: 'plus',

@@ -17,9 +17,10 @@ const TITLE_PADDING = 10;
 /**
  * Back, a centred title and one action, `{ label, onPress, icon?, iconOnly? }`. The action is the compact
  * black button, or its icon alone when `iconOnly` asks for that or large text needs the room.
+ * A tab, which has no Back, may `lead` with an IconButton's props.
  * A toast takes the title's place: the one part of a screen where it can cover no control.
  */
-export function Header({ title, onBack, action }) {
+export function Header({ title, onBack, lead, action }) {
   const styles = useStyles();
   const largeText = useLargeText();
   const { icon, iconOnly, ...button } = action ?? {};
@@ -33,6 +34,7 @@ export function Header({ title, onBack, action }) {
       <View style={styles.lead}>
         <View style={[styles.side, styles.start, balance]}>
           {onBack && <IconButton icon="chevron-left" label="Back" size={26} onPress={onBack} />}
+          {lead && <IconButton {...lead} />}
         </View>
         <View style={styles.title}>
           {title ? (
@@ -47,7 +49,7 @@ export function Header({ title, onBack, action }) {
             </Text>
           ) : null}
         </View>
-        <Toast place="toast" style={[styles.toast, onBack && styles.afterBack]} />
+        <Toast place="toast" style={[styles.toast, (onBack || lead) && styles.afterBack]} />
       </View>
       <View style={styles.side}>
         {action && asIcon && <IconButton icon={icon} {...button} />}

@@ -19,7 +19,17 @@ import { Toast } from './Toast';
  * unless `scrolls` is false because they are a list, which then takes `screenContent` as its content style.
  * `footer` stays in view above the keyboard. `floating` sits at the bottom right.
  */
-export function Screen({ title, action, form, scrolls = true, footer, floating, scrollProps, children }) {
+export function Screen({
+  title,
+  lead,
+  action,
+  form,
+  scrolls = true,
+  footer,
+  floating,
+  scrollProps,
+  children,
+}) {
   const styles = useStyles();
   const navigation = useNavigation();
   const insets = useSafeAreaInsets();
@@ -35,6 +45,7 @@ export function Screen({ title, action, form, scrolls = true, footer, floating, 
         <View style={[styles.page, styles.top, { paddingTop: insets.top }]}>
           <Header
             title={title}
+            lead={lead}
             action={action}
             onBack={!inTabs && index > 0 ? navigation.goBack : undefined}
           />
