@@ -23,9 +23,13 @@ function spansOff(pauses, first) {
 /** Each rhythm that the run has had, with what it asks, its `first` and `last` day, and its `era`. */
 function stretchesOf(plan) {
   const stretches = [];
-  for (const { rhythm, from, afterDone } of rhythmsOf(plan)) {
+  const chosen = rhythmsOf(plan).map(({ rhythm, from, afterDone }, index) => ({
+    rhythm,
+    first: index === 0 ? -Infinity : dayNumber(from) + (afterDone ? 1 : 0),
+  }));
+  // One that was replaced before its first day never held, so it ends no streak.
+  for (const { rhythm, first } of chosen.filter((each, index) => each.first !== chosen[index + 1]?.first)) {
     const [asks, before] = [asksOf(rhythm), stretches.at(-1)];
-    const first = before ? dayNumber(from) + (afterDone ? 1 : 0) : -Infinity;
     // An era is the days over which one streak can run: while its unit stays the same.
     const era = before?.unit === asks.unit ? before.era : { first, last: Infinity, unit: asks.unit };
     if (before) before.last = first - 1;

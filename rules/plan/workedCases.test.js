@@ -147,6 +147,15 @@ test('a first week that was reached before its start date stays reached when the
   check(me, { bestStreak: 1 });
 });
 
+test('a rhythm that is chosen after the day’s tick, and taken back next morning, ends no streak', () => {
+  const me = kept(3, [daily(30)]);
+  me.log('a');
+  me.setRhythm({ every: 2 });
+  me.today += 1;
+  me.setRhythm(DAILY);
+  check(me, { streak: 4 });
+});
+
 test('no day is missed once every item is ticked, even one that was said to be', () => {
   const me = kept(3, [daily(3)]);
   me.miss();
