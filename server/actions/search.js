@@ -1,6 +1,6 @@
 // Each function gives the rows for a page: `{ id, json, cursor }`, one more than `limit` if another page follows.
 import { searchTermsOf } from '#rules/challenge/searchText';
-import { rankOf, ranksFor } from '../catalogue/ranks.js';
+import { bestRank, RANK_COUNT, ranksMetFor } from '../catalogue/ranks.js';
 import { pageByTime, timeCursor } from '../http/paging.js';
 import { listMemberChallenges } from '../store/challengeLists.js';
 import { challengeJson } from '../store/challenges.js';
@@ -48,25 +48,31 @@ async function browse(index, readMembers, { category, mine }, { cursor, limit })
   return [...found, ...entries.map((each) => ofCatalogue(each))];
 }
 
+function rankRows(rows, terms, index) {
+  const tests = terms.map(ranksMetFor);
+  for (const row of rows) {
+    const texts = index.textsOf(row);
+    row.rank = bestRank(tests.reduce((bits, ranksMet) => bits & ranksMet(texts), -1));
+  }
+}
+
 /** The same order within each rank, from the best to the worst. */
 async function search(index, readMembers, { terms, category, mine }, { rank, cursor, limit }) {
-  const ranks = ranksFor(terms);
   const newest = await readMembers({ limit: MOST_RANKED - 1 });
-  for (const row of newest) row.rank = rankOf(index.textsOf(row), ranks);
-  const inCatalogue = !mine && index.hasAny(ranks);
+  if (newest.length > 0) rankRows(newest, terms, index);
+  const inCatalogue = mine ? () => [] : index.search(terms, category);
 
   const found = [];
-  for (; rank < ranks.length && found.length <= limit; rank++, cursor = undefined) {
+  for (; rank < RANK_COUNT && found.length <= limit; rank++, cursor = undefined) {
     const afterId = catalogueIdIn(cursor);
     for (const row of newest) {
       if (row.rank === rank && !afterId && isOnPage(row, pageByTime({ cursor })))
         found.push(ofMember(row, `${rank}_`));
     }
-    if (!inCatalogue) continue;
-    for (const entry of index.find({ ranks, rank, category }, afterId, limit + 1 - found.length))
+    for (const entry of inCatalogue(rank, afterId, limit + 1 - found.length))
       found.push(ofCatalogue(entry, `${rank}_`));
   }
   if (found.length > limit || newest.length < MOST_RANKED || catalogueIdIn(cursor)) return found;
   const older = await readMembers({ cursor: cursor ?? timeCursor(newest.at(-1)), limit });
-  return [...found, ...older.map((row) => ofMember(row, `${ranks.length}_`))];
+  return [...found, ...older.map((row) => ofMember(row, `${RANK_COUNT}_`))];
 }

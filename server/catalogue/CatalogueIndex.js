@@ -1,5 +1,9 @@
-import { rankOf, textsOf } from './ranks.js';
+import { singularsOf } from '#rules/challenge/searchText';
+import { bestRank, ranksMetFor, textsOf } from './ranks.js';
+import { remembering } from './remembering.js';
 import { TextIndex } from './TextIndex.js';
+
+const MOST_TERMS = 4000;
 
 const compareText = (a, b) => (a < b ? -1 : Number(a > b));
 
@@ -50,25 +54,20 @@ export class CatalogueIndex {
     return list.slice(start, start + limit);
   }
 
-  /** The same, of those entries whose best among `ranks` is at the index `rank`. */
-  find({ ranks, rank, category }, afterId, limit) {
-    const { all, indexes } = this.#currentViews();
-    const { part, wants } = ranks[rank];
-    const better = ranks.slice(0, rank);
-    const found = [];
-    for (const position of indexes[part].matches(wants, indexAfter(all, this.#entries.get(afterId)))) {
-      if (found.length >= limit) break;
-      const entry = all[position];
-      if ((!category || entry.categoryId === category) && rankOf(entry.texts, better) === -1)
-        found.push(entry);
-    }
-    return found;
-  }
-
-  /** The worst rank takes in all the others, so one look spares a search that finds nothing the rest. */
-  hasAny(ranks) {
-    const { part, wants } = ranks.at(-1);
-    return !this.#currentViews().indexes[part].matches(wants, 0).next().done;
+  /** Gives a function like `list`, of the entries that hold every term and whose best rank is `rank`. */
+  search(terms, category) {
+    const { all, matchesOf } = this.#currentViews();
+    const { positions, ranks } = terms.map(matchesOf).reduce(inBoth);
+    return (rank, afterId, limit) => {
+      const start = indexAfter(all, this.#entries.get(afterId));
+      const found = [];
+      for (let index = 0; index < positions.length && found.length < limit; index++) {
+        if (bestRank(ranks[index]) !== rank || positions[index] < start) continue;
+        const entry = all[positions[index]];
+        if (!category || entry.categoryId === category) found.push(entry);
+      }
+      return found;
+    };
   }
 
   /** The most popular entries of these categories. On a tie, the category shown least so far goes first. */
@@ -99,8 +98,26 @@ function viewsOf(entries) {
   const byCategory = new Map(all.map(({ categoryId }) => [categoryId, []]));
   for (const entry of all) byCategory.get(entry.categoryId).push(entry);
   const ranked = new Map([...byCategory].map(([id, list]) => [id, list.toSorted(byPopularity)]));
-  const indexOf = (part) => new TextIndex(all.map(({ texts }) => texts[part]));
-  return { all, byCategory, ranked, indexes: { title: indexOf('title'), all: indexOf('all') } };
+  const text = new TextIndex(all.map(({ texts }) => texts.all));
+
+  /** The `positions` in `all` that hold a term, and the `ranks` that each meets. */
+  const matchesOf = remembering(MOST_TERMS, (term) => {
+    const positions = Uint32Array.from(text.matches(singularsOf(term)));
+    const ranksMet = ranksMetFor(term);
+    return { positions, ranks: Uint8Array.from(positions, (position) => ranksMet(all[position].texts)) };
+  });
+  return { all, byCategory, ranked, matchesOf };
+}
+
+function inBoth(a, b) {
+  const [positions, ranks] = [[], []];
+  for (let inA = 0, inB = 0; inA < a.positions.length; inA++) {
+    while (b.positions[inB] < a.positions[inA]) inB++;
+    if (b.positions[inB] !== a.positions[inA]) continue;
+    positions.push(a.positions[inA]);
+    ranks.push(a.ranks[inA] & b.ranks[inB]);
+  }
+  return { positions, ranks };
 }
 
 function goesBefore(a, b) {

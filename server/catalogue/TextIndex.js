@@ -1,17 +1,17 @@
-import { holds } from './ranks.js';
+import { remembering } from './remembering.js';
 
 const GRAM_LENGTH = 3;
 const MOST_GRAMS = 4000;
 
 /**
- * Finds the texts that contain some terms. For each run of three letters that has been asked for, it keeps
+ * Finds the texts that contain a term. For each run of three letters that has been asked for, it keeps
  * one bit for each text, so that 32 texts are ruled out at a time.
  */
 export class TextIndex {
   #texts;
   #joined;
   #ends;
-  #bitsByGram = new Map();
+  #bitsOf = remembering(MOST_GRAMS, (gram) => this.#scanFor(gram));
 
   /** No term may contain a line break. */
   constructor(texts) {
@@ -21,31 +21,19 @@ export class TextIndex {
     this.#ends = Uint32Array.from(texts, (text) => (end += text.length + 1));
   }
 
-  /** The positions of the texts that contain one term from each list in `wants`, in order from `start`. */
-  *matches(wants, start) {
-    const endsOf = (term) => [
-      this.#bitsOf(term.slice(0, GRAM_LENGTH)),
-      this.#bitsOf(term.slice(-GRAM_LENGTH)),
-    ];
-    const sets = wants.map((terms) => terms.map(endsOf));
-    for (let block = start >>> 5; block * 32 < this.#texts.length; block++) {
-      let bits = -1;
-      for (let index = 0; index < sets.length && bits !== 0; index++) bits &= eitherIn(sets[index], block);
-      for (let position = block * 32; bits !== 0; position++, bits >>>= 1) {
-        if (!(bits & 1) || position < start) continue;
-        if (holds(this.#texts[position], wants)) yield position;
+  /** The positions of the texts that contain any of `forms`, in order. */
+  matches(forms) {
+    const ends = forms.map((form) => [
+      this.#bitsOf(form.slice(0, GRAM_LENGTH)),
+      this.#bitsOf(form.slice(-GRAM_LENGTH)),
+    ]);
+    const found = [];
+    for (let block = 0; block * 32 < this.#texts.length; block++) {
+      for (let position = block * 32, bits = eitherIn(ends, block); bits !== 0; position++, bits >>>= 1) {
+        if (bits & 1 && forms.some((form) => this.#texts[position].includes(form))) found.push(position);
       }
     }
-  }
-
-  #bitsOf(gram) {
-    const known = this.#bitsByGram;
-    if (!known.has(gram)) {
-      // Grams come from requests, so the oldest makes way once there are many.
-      if (known.size === MOST_GRAMS) known.delete(known.keys().next().value);
-      known.set(gram, this.#scanFor(gram));
-    }
-    return known.get(gram);
+    return found;
   }
 
   #scanFor(gram) {

@@ -14,22 +14,25 @@ const RANKS = [
   ['all', anywhere],
 ];
 
+export const RANK_COUNT = RANKS.length;
+
 /** What a challenge offers a search. The spaces around them let every word be found as a whole. */
 export const textsOf = ({ title, searchText }, categoryText) => ({
   title: ` ${searchTextOf({ title, keywords: [] })} `,
   all: ` ${searchText} ${categoryText} `,
 });
 
-/** For each rank, the one of `textsOf` that it reads, and what it `wants`: for each term, one of some forms. */
-export function ranksFor(terms) {
-  const singulars = terms.map(singularsOf);
-  return RANKS.map(([part, formsOf]) => ({
-    part,
-    wants: terms.map((term, index) => formsOf(term, singulars[index])),
-  }));
+/** Gives a function from `textsOf` to the ranks that they meet for one term, as a bit for each. */
+export function ranksMetFor(term) {
+  const singulars = singularsOf(term);
+  const wanted = RANKS.map(([part, formsOf]) => ({ part, forms: formsOf(term, singulars) }));
+  return (texts) =>
+    wanted.reduce(
+      (bits, { part, forms }, rank) =>
+        forms.some((form) => texts[part].includes(form)) ? bits | (1 << rank) : bits,
+      0,
+    );
 }
 
-export const holds = (text, wants) => wants.every((forms) => forms.some((form) => text.includes(form)));
-
-/** The index of the best of `ranks` that these texts meet, or -1. */
-export const rankOf = (texts, ranks) => ranks.findIndex(({ part, wants }) => holds(texts[part], wants));
+/** The best rank among some bits, or -1. */
+export const bestRank = (bits) => 31 - Math.clz32(bits & -bits);
