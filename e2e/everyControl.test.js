@@ -12,7 +12,7 @@ const product = productForTests({ catalogue: false });
 const DEVICES = 3;
 
 /** Meant to be pressed again and again. A new control that `repeats` is named here too. */
-const REPEATS = /^(Previous|Next|Move item) |› (More often|Fewer)/;
+const REPEATS = /^(Previous|Next|Move item) |› (More days|Fewer)/;
 
 /** The states of the member's challenge in which a screen is swept, where one under way is not enough. */
 const STAGES = {

@@ -67,9 +67,15 @@ function shareOfDays({ calendar, first }, finish, number) {
   return all === 0 ? Number(number > finish) : calendar.openDays(first, Math.min(finish, number - 1)) / all;
 }
 
-/** What must be done by the time that `left` of the `planned` due days remain. With too few, each takes several. */
-const leastBy = (goal, planned, left) =>
-  Math.max(0, goal - (planned >= goal ? left : Math.floor((left * goal) / Math.max(1, planned))));
+/**
+ * What must be done by the time that `left` of the `planned` due days remain. With too few, each takes several,
+ * unless the `items` are daily, and cannot be hurried.
+ */
+const leastBy = (items, goal, planned, left) =>
+  Math.max(
+    0,
+    goal - (planned >= goal || isDaily(items[0]) ? left : Math.floor((left * goal) / Math.max(1, planned))),
+  );
 
 /** How much a group is behind this morning, and negative if it is ahead. It needs a finish-by date. */
 export function behindOfGroup(items, participation, judgement) {
@@ -81,7 +87,7 @@ export function behindOfGroup(items, participation, judgement) {
   }
   const planned = plannedDays(judgement, finish);
   const left = firstOf(ahead(), MOST_DUE_DAYS, finish);
-  const least = leastBy(goal, planned.length, left.length);
+  const least = leastBy(items, goal, planned.length, left.length);
   const gone =
     planned.length < MOST_DUE_DAYS ? planned.length - left.length : countBelow(planned, left[0] ?? Infinity);
   // Days to spare put nobody ahead: only doing more than each due day brings does.
@@ -102,7 +108,8 @@ export function expectedShareOf({ items }, participation, judgement) {
   const { goal, ahead } = countOfGroup(items, participation, judgement);
   if (!ahead) return (number) => shareOfDays(judgement, finish, number);
   const planned = plannedDays(judgement, finish);
-  return (number) => leastBy(goal, planned.length, planned.length - countBelow(planned, number)) / goal;
+  return (number) =>
+    leastBy(items, goal, planned.length, planned.length - countBelow(planned, number)) / goal;
 }
 
 /** The day that one on each due day leads to, or null. Nothing says how much of an amount a day brings. */

@@ -57,6 +57,10 @@ test('the slowest daily item sets the pace, at one a day', () => {
   assert.equal(lived(TASKS, logs, { ...plan, finishBy: june(5) }).pace(7), '2 days over');
 });
 
+test('daily items cannot be hurried, so a date with too few days for them is behind from the first', () => {
+  assert.equal(lived(TASKS, [], { rhythm: EVERY_DAY, finishBy: june(3) }).pace(1), '2 days behind');
+});
+
 test('an amount’s pace is in its unit, and enough to finish in time', () => {
   const pace = (plan, date) => lived(RUN, [['run', 1, 63.4]], plan).detail(date);
   assert.equal(lived(RUN, [['run', 1, 63.4]]).pace(19), '36.6 km to go');

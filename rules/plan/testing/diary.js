@@ -140,8 +140,11 @@ function paceOf(diary, today, { ways, deeds, isSlip, ...plan }) {
     if (come >= whole) return undefined;
     const planned = countRoom(diary, plan, [], plan.first);
     const room = countRoom(diary, plan, days, today + Number(isSlip(today)));
-    // Too few due days share the items evenly, and days to spare put nobody ahead.
-    const least = Math.max(0, whole - Math.floor((room * Math.max(whole, planned)) / Math.max(1, planned)));
+    // Too few due days share a list's items evenly, and days to spare put nobody ahead.
+    const least = Math.max(
+      0,
+      whole - Math.floor(kind === 'once' ? (room * Math.max(whole, planned)) / Math.max(1, planned) : room),
+    );
     return come < least ? least - come : Math.min(0, Math.max(least, planned - room) - come);
   }
   const isOpen = (day) =>
