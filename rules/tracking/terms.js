@@ -93,7 +93,8 @@ export function readTotal(total) {
 
 /** One day of a daily amount or limit, as `{ count, goal }`. The count is undefined without an entry. */
 export function countOnDay(total, day) {
-  const held = spansOf(total).find(({ until }) => day < until).terms;
+  const held =
+    spansOf(total).find((span) => day < span.until && kindNamed(span.terms.kind).isDaily)?.terms ?? total;
   const terms = kindNamed(held.kind).numberOn ? held : total;
   const { met, metCount } = readTotal(total);
   const later = Object.fromEntries(

@@ -9,15 +9,16 @@ export const mayBeZero = ({ kind }) => ['dailyLimit', 'limit', 'reading'].includ
 
 export const sumOf = (entries) => entries.reduce((sum, { amount }) => sum + amount, 0);
 
-const termsOn = (day, terms, past) => past.find(({ until }) => day < until)?.terms ?? terms;
+/** A day from before an item was daily is judged by the terms that made it so. */
+const termsOn = (day, terms, past) =>
+  past.find((each) => day < each.until && isDaily(each.terms))?.terms ?? terms;
 
 const numberOf = ({ target, step = 0 }, metBefore) => target + step * metBefore;
 
 function metDays(terms, past, entries) {
   const met = [];
   for (const day of [...new Set(entries.map((entry) => entry.day))].sort()) {
-    const held = termsOn(day, terms, past);
-    const judge = isDaily(held) ? held : terms;
+    const judge = termsOn(day, terms, past);
     const [sum, number] = [sumOf(entries.filter((entry) => entry.day === day)), numberOf(judge, met.length)];
     if ({ dailyAmount: sum >= number, dailyLimit: sum <= number }[judge.kind] ?? true) met.push(day);
   }
@@ -29,7 +30,7 @@ export function amountForTick(day, terms, past, entries) {
   if (terms.kind === 'daily') return 1;
   const held = termsOn(day, terms, past);
   const metBefore = metDays(terms, past, entries).filter((each) => each < day).length;
-  return numberOf(isDaily(held) && held.kind !== 'daily' ? held : terms, metBefore);
+  return numberOf(held.kind === 'daily' ? terms : held, metBefore);
 }
 
 /** The `share` of the way that a counted item has come, and the `day` on which it got there. */
