@@ -235,7 +235,8 @@ function withReturnedNotes(participation, { items }) {
 }
 
 /** True once the present run is also the last of `runs`, as a finish is when its challenge is deleted. */
-export const isKeptAsRun = ({ runs, startedAt }) => runs.at(-1)?.startedAt === startedAt;
+export const isKeptAsRun = ({ runs, startedAt }) =>
+  runs.at(-1)?.startedAt === startedAt && !runs.at(-1).endedDay;
 
 /** What a friend's participation becomes, and stays, once the owner has deleted the challenge. A finish is kept. */
 export function abandonForRemoval(participation) {

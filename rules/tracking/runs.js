@@ -88,7 +88,6 @@ export function endRun(participation, write, at) {
     ...summariseRun(participation),
     ticks: {},
     misses: takeMisses(participation, end),
-    endedDay: dayOfRestart(write, at),
     ...(write.weekStart !== undefined && { weekStart: write.weekStart }),
   };
   const kept = { ...run.ticks };
@@ -116,7 +115,8 @@ export function endRun(participation, write, at) {
 
   if (isPresent && participation.totals) participation.totals = {};
   // A run kept by release 1.0 is only a summary, which must not be counted afresh.
-  if (run.ticks) putRun(participation, number, withTicks(run, kept), at);
+  if (run.ticks)
+    putRun(participation, number, withTicks({ endedDay: dayOfRestart(write, at), ...run }, kept), at);
   participation.stamps = { ...participation.stamps, ends: { ...stamps.ends, [number]: end } };
 }
 

@@ -58,6 +58,17 @@ test('a finish that is kept when its challenge is deleted has its entries, and t
     journalOf(removed, undefined, [entry]).map(({ run, amount }) => [run, amount]),
     [[0, 6]],
   );
+  // A restart that arrives after the removal makes the kept finish a run of its own.
+  const restarted = applyParticipationWrite(
+    removed,
+    { state: 'active', doneItemIds: [], run: 0 },
+    challenge,
+    4,
+  );
+  assert.deepEqual(
+    journalOf(restarted, undefined, [entry]).map(({ run, amount }) => [run, amount]),
+    [[0, 6]],
+  );
   assert.deepEqual(spanOfRun(removed.runs[0], { day: '2027-03-01' }), {
     first: '2027-02-03',
     last: '2027-02-05',
