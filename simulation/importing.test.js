@@ -160,6 +160,13 @@ test("release 1.1's export keeps its streak past a late item and a skipped one, 
   assert.deepEqual(journal.flatMap(({ note }) => note || []).sort(), ['Light', 'Windy']);
 });
 
+test('a plan whose dates were left out of order comes back as it is', async () => {
+  const owner = await tracking([daily('Read')], { startOn: '2030-02-01' });
+  owner.actions.setPlan(owner.id, { finishBy: '2030-01-01' });
+  const { run } = await movedFrom(owner);
+  assert.deepEqual([run.startOn, run.finishBy], ['2030-02-01', '2030-01-01']);
+});
+
 test('two devices that import one file offline double nothing, in a challenge that is new or one that they had', async () => {
   const owner = await tracking([{ text: 'Run', target: 500 }]);
   const { member, phone } = await newMember();

@@ -7,6 +7,7 @@ import { challengeSchema } from '../schemas/challenge.js';
 import { wholeEntryEntries } from '../schemas/entryBatch.js';
 import { object } from '../schemas/fields.js';
 import { earlierRunSchema, participationSchema } from '../schemas/participation.js';
+import { planSchema } from '../schemas/plan.js';
 import { reminderSchema } from '../schemas/reminder.js';
 import { validate } from '../schemas/validate.js';
 import { countOf } from '../text.js';
@@ -56,8 +57,10 @@ function progressOf(participation) {
     ...withPastTerms(participation),
     ...(abandonedDay && { abandonedDay }),
     ticks: ticksWithKeptNotes(participation),
+    finishBy: null,
   });
-  return progress;
+  // Two devices can leave the dates out of order, so they are checked apart.
+  return { ...progress, ...checked(planSchema, { finishBy: participation.finishBy ?? null }) };
 }
 
 /** When its challenge was deleted, a finish was abandoned and kept as a run too. It is one finished run. */

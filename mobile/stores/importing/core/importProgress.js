@@ -10,6 +10,14 @@ const byItem = (job, record) =>
 
 const withTerms = (job, run) => (run.terms ? { ...run, terms: byItem(job, run.terms) } : run);
 
+/** Two devices can leave a run's dates out of order, which no one write may do. */
+async function begin(job, start) {
+  const { startOn, finishBy } = start;
+  const isInOrder = !startOn || !finishBy || startOn <= finishBy;
+  await job.start(isInOrder ? start : { ...start, finishBy: null });
+  if (!isInOrder) await job.participate({ finishBy });
+}
+
 async function importRun(job, run) {
   const [ticks, held] = [run.ticks && byItem(job, run.ticks), job.mine().runs[job.numberOf(run)]];
   const withPhotos = Object.entries(ticks ?? {}).filter(([, { photoId }]) => photoId);
@@ -40,7 +48,7 @@ async function importMisses(job, misses = {}) {
 export async function importProgress(job, found) {
   const { progress } = found;
   const { ticks, misses, state, completedAt, completedDay, abandonedDay, ...start } = progress;
-  if (!job.mine()) await job.start(withTerms(job, start));
+  if (!job.mine()) await begin(job, withTerms(job, start));
   // If the member has restarted since, this run is among their earlier ones.
   if (!job.mine() || job.numberOf(progress) !== -1) return;
   for (const run of found.runs) await importRun(job, run);
