@@ -1,4 +1,4 @@
-import { useMemo, useRef, useState } from 'react';
+import { useMemo, useState } from 'react';
 import { View } from 'react-native';
 import { Button } from '#/components/Button';
 import { ErrorText } from '#/components/forms/ErrorText';
@@ -6,11 +6,11 @@ import { Logo } from '#/components/icons/Logo';
 import { Sheet } from '#/components/overlays/Sheet';
 import { Text } from '#/components/Text';
 import { TaskBox } from '#/screens/logging/TaskBox';
-import { explain } from '#/stores/attempt';
+import { usePictureSharing } from '#/screens/shared/usePictureSharing';
 import { summaryOf } from '#/stores/overview/summary';
 import { themedStyles } from '#/styles/theme';
 import { corners, space } from '#/styles/tokens';
-import { SHARE_PICTURE_LABEL, sharePicture } from '#/utils/platform/sharing/sharePicture';
+import { SHARE_PICTURE_LABEL } from '#/utils/platform/sharing/sharePicture';
 import { LineWords } from './ChallengeLine';
 import { MonthShades } from './MonthShades';
 import { PeriodHead } from './PeriodHead';
@@ -19,24 +19,13 @@ import { YearShades } from './YearShades';
 /** A picture of the month or year. A challenge that is left out adds nothing to it, and it never has notes. */
 export function PeriodPictureSheet({ records, summary: { period, lines }, when, onClose }) {
   const styles = useStyles();
-  const picture = useRef(null);
+  const { picture, share, busy, failure } = usePictureSharing();
   const [leftOut, setLeftOut] = useState([]);
   const [isChoosing, setIsChoosing] = useState(false);
-  const [{ busy, failure }, setSharing] = useState({});
   const summary = useMemo(() => summaryOf(records, period, when, leftOut), [records, period, when, leftOut]);
   const Days = period.per === 'year' ? YearShades : MonthShades;
   const toggle = (id) =>
     setLeftOut(leftOut.includes(id) ? leftOut.filter((each) => each !== id) : [...leftOut, id]);
-
-  async function share() {
-    setSharing({ busy: true });
-    try {
-      await sharePicture(picture.current);
-      setSharing({});
-    } catch (error) {
-      setSharing({ failure: explain(error) });
-    }
-  }
 
   return (
     <Sheet

@@ -1,42 +1,31 @@
 import { firstAndLastPhotos } from '@tracker/rules/views/journal';
-import { useRef, useState } from 'react';
+import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/Button';
 import { ErrorText } from '#/components/forms/ErrorText';
 import { Sheet } from '#/components/overlays/Sheet';
-import { useJournal } from './useJournal';
-import { explain } from '#/stores/attempt';
-import { usePooled } from '#/stores/friends/joint';
-import { corners, space } from '#/styles/tokens';
-import { SHARE_PICTURE_LABEL, sharePicture } from '#/utils/platform/sharing/sharePicture';
-import { Burst } from './Burst';
 import { whileTracked } from '#/screens/endings/NotTracked';
+import { usePictureSharing } from '#/screens/shared/usePictureSharing';
+import { usePooled } from '#/stores/friends/joint';
+import { useChartData } from '#/stores/tracking/useChartData';
+import { corners, space } from '#/styles/tokens';
+import { SHARE_PICTURE_LABEL } from '#/utils/platform/sharing/sharePicture';
+import { Burst } from './Burst';
 import { ProgressPicture } from './ProgressPicture';
 import { RewardBanner } from './RewardBanner';
-import { useChartData } from '#/stores/tracking/useChartData';
+import { useJournal } from './useJournal';
 
 /** The progress picture, ready to share. When it `celebrates`, it also shows the reward. */
 export const PictureSheet = whileTracked(Picture);
 
 function Picture({ challengeId, celebrates, onClose }) {
-  const picture = useRef(null);
+  const { picture, share, busy, failure } = usePictureSharing();
   const { challenge, participation } = usePooled(challengeId);
   const history = useChartData(participation);
   const photos = firstAndLastPhotos(useJournal(challengeId), participation);
   const [showsPhotos, setShowsPhotos] = useState(false);
   const [showsReward, setShowsReward] = useState(false);
   const { reward } = participation;
-  const [{ busy, failure }, setSharing] = useState({});
-
-  async function share() {
-    setSharing({ busy: true });
-    try {
-      await sharePicture(picture.current);
-      setSharing({});
-    } catch (error) {
-      setSharing({ failure: explain(error) });
-    }
-  }
 
   return (
     <Sheet
