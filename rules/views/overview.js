@@ -41,7 +41,8 @@ const OWED = new Set(KINDS.slice(KINDS.indexOf('due')));
 export function kindsOfDays(participation, { first, last }, when) {
   const kinds = new Array(last - first + 1).fill('outside');
   const note = (number, kind) => {
-    if (KINDS.indexOf(kind) > KINDS.indexOf(kinds[number - first])) kinds[number - first] = kind;
+    const known = kinds[number - first];
+    if (known === 'outside' || KINDS.indexOf(kind) > KINDS.indexOf(known)) kinds[number - first] = kind;
   };
   for (const run of judgedRuns(participation, when)) {
     const to = Math.min(last, run.last);

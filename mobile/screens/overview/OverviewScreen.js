@@ -23,10 +23,11 @@ import { YearShades } from './YearShades';
 
 const CHOSEN_VIEW = 'overviewView';
 
+/** What lies below a view's `firstRows` follows them by a moment. */
 const VIEWS = {
-  week: { label: 'Week', Days: WeekDates, Line: WeekRow },
-  month: { label: 'Month', Days: MonthShades, Line: ChallengeLine },
-  year: { label: 'Year', Days: YearShades, Line: ChallengeLine },
+  week: { label: 'Week', Days: WeekDates, Line: WeekRow, firstRows: 8 },
+  month: { label: 'Month', Days: MonthShades, Line: ChallengeLine, firstRows: 3 },
+  year: { label: 'Year', Days: YearShades, Line: ChallengeLine, firstRows: 3 },
 };
 
 const OPTIONS = Object.entries(VIEWS).map(([value, { label }]) => ({ value, label }));
@@ -113,7 +114,7 @@ export default function OverviewScreen({ navigation }) {
       <ShelfList
         records={records}
         above={[...periodRows(), row('heading', Heading, { style: styles.lower, children: 'My challenges' })]}
-        initialRows={per === 'week' ? 10 : 6}
+        initialRows={VIEWS[per].firstRows}
       />
       {sheet?.day && <AllDaySheet day={sheet.day} onClose={close} />}
       {sheet?.isPicture && <PeriodPictureSheet {...{ records, summary, when }} onClose={close} />}

@@ -75,6 +75,7 @@ export function ShelfList({ records, above = [], initialRows }) {
       data={[...above, choice, ...shelved]}
       renderItem={renderRow}
       initialNumToRender={initialRows}
+      updateCellsBatchingPeriod={0}
       windowSize={7}
       contentContainerStyle={screenContent}
     />

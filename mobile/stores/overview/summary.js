@@ -1,3 +1,4 @@
+import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { activeDaysBefore, overviewOf } from '@tracker/rules/views/overview';
 import { describeChange, describeLine } from '@tracker/rules/views/overviewWords';
 import { regionNumbers } from '#/utils/regionNumbers';
@@ -19,7 +20,9 @@ export function summaryOf(records, period, when, leftOut = []) {
       records.challenges[line.challengeId],
       records.participations[line.challengeId],
     ];
-    const entries = Object.values(records.entries[line.challengeId] ?? {});
+    const entries = challenge?.items.some(asksAmount)
+      ? Object.values(records.entries[line.challengeId] ?? {})
+      : [];
     const words = describeLine(line, { challenge, participation, entries }, period, regionNumbers());
     return { ...line, words, title: runTitle(challenge, participation) };
   });
