@@ -162,10 +162,12 @@ test('no day is missed once every item is ticked, even one that was said to be',
   check(me, { streak: 3, missed: 0 });
 });
 
-test('a limit that becomes an amount makes no day of its spending done', () => {
-  const me = kept(3, [{ id: 'a', kind: 'limit', target: 10 }]);
-  me.edit([{ id: 'a', kind: 'amount', target: 90 }]);
-  check(me, { daysDone: 0 });
+test('a limit that becomes an amount makes no day of its spending done, even if that reaches it', () => {
+  for (const target of [90, 20]) {
+    const me = kept(3, [{ id: 'a', kind: 'limit', target: 10 }]);
+    me.edit([{ id: 'a', kind: 'amount', target }]);
+    check(me, { daysDone: 0 });
+  }
 });
 
 test('the days of a growing amount stay done when it stops being daily', () => {

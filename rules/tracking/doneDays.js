@@ -5,14 +5,17 @@ import { readTotal, spansOf } from './terms.js';
 import { entryDays } from './totals.js';
 
 /** The distinct days that have a tick, oldest first. That of an item which has since gone or changed stays. */
-export function tickedDays({ ticks = {} }) {
+export function tickedDays({ ticks = {}, totals }, isLeftOut = () => false) {
   const days = new Set();
-  for (const { done, day, formerDay } of Object.values(ticks)) {
-    if (done) days.add(day);
+  for (const [itemId, { done, day, formerDay }] of Object.entries(ticks)) {
+    if (done && !isLeftOut(totals?.[itemId])) days.add(day);
     if (formerDay) days.add(formerDay);
   }
   return [...days].sort();
 }
+
+/** An edit can bring an item to its number. That tick is dated by an entry, whose own terms say if its day was done. */
+const isOnlyReached = (total) => Boolean(total?.former && kindNamed(total.kind).reachedOn);
 
 /** Gives the bits of a month's days on which an item was daily, and neither finished nor skipped. */
 function owedDays(total, { done, day, skipped, skippedOn } = {}) {
@@ -40,7 +43,7 @@ export function daySetsOfRun(run) {
   const add = (set, months, mask = () => -1) => {
     for (const month in months) set[month] |= months[month] & mask(month);
   };
-  for (const day of tickedDays(run)) some[day.slice(0, 7)] |= bitOf(day);
+  for (const day of tickedDays(run, isOnlyReached)) some[day.slice(0, 7)] |= bitOf(day);
   const items = Object.entries(run.totals ?? {}).map(([itemId, total]) => ({
     months: total.months,
     owed: owedDays(total, run.ticks?.[itemId]),
