@@ -1,4 +1,5 @@
 import { applyChallengeWrite, newChallenge } from '#rules/challenge/challenge';
+import { dayOfStamp } from '#rules/stamps';
 import { conflict, invalid } from '../errors.js';
 import { eraseChallenge, insertChallenge, updateChallenge } from '../store/challenges.js';
 import { follow } from '../store/changes.js';
@@ -36,7 +37,10 @@ export async function createCatalogueChallenge(tx, write, at, options) {
 /** Needs a write for `EVERYONE`. Only the catalogue's schema lets a write carry a `status`. */
 export async function editChallenge(tx, current, write, { at, now, curated }) {
   await checkCategory(tx, write);
-  const challenge = { ...applyChallengeWrite(current, write, at), status: write.status ?? current.status };
+  // A record that is read, changed and sent back carries the time of the edit before, which must not date this one.
+  const isSentBack = at <= Date.parse(current.updatedAt);
+  const dated = { ...write, editedOn: write.editedOn ?? dayOfStamp(isSentBack ? now : at) };
+  const challenge = { ...applyChallengeWrite(current, dated, at), status: write.status ?? current.status };
   // They started it on the understanding that their amounts were their own.
   if (challenge.joint && !current.joint && (await isStartedByOthers(tx, current.id, current.ownerId)))
     throw conflict('already_started', 'A friend has already started it, so amounts stay private.', 'joint');
