@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { createHash, randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { strFromU8 } from 'fflate';
-import { FIRST_RELEASE } from '../server/testing/firstRelease.js';
+import { FIRST_RELEASE } from '../server/testing/releases.js';
 import { assertAccessible, button, eventually, sees, tab } from './support/browser.js';
 import { chooseFile, exportBy } from './support/exports.js';
 import { sidewaysPhoto } from './support/photos.js';

@@ -1,57 +1,26 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { tidyUp } from '../housekeeping.js';
 import { createDevice, PASSWORD } from '../testing/client.js';
-import { FIRST_RELEASE, storeFirstRelease } from '../testing/firstRelease.js';
-import { newStorage, POSTGRES_URL } from '../testing/storage.js';
-import { startTestServer } from '../testing/testServer.js';
+import { assertHolds, assertSameAnswers, FIRST_RELEASE, upgraded } from '../testing/releases.js';
 
-const { tokens, answers, cursor, appliedWrite } = FIRST_RELEASE;
-
-async function upgraded(t, options) {
-  const { environment, remove } = await newStorage(POSTGRES_URL);
-  await storeFirstRelease(environment);
-  const server = await startTestServer({ environment, ...options });
-  t.after(() => server.close().then(remove));
-  await tidyUp(server.database, server.now());
-  return { server, member: server.client(tokens.member) };
-}
-
-/** `now` without the fields that `then` did not have, since a later release may add some. */
-function narrowed(now, then) {
-  if (Array.isArray(now) && Array.isArray(then)) return now.map((each, index) => narrowed(each, then[index]));
-  if (!now || !then || typeof then !== 'object') return now;
-  return Object.fromEntries(Object.keys(then).map((key) => [key, narrowed(now[key], then[key])]));
-}
-
-const assertHolds = (now, then) => assert.deepEqual(narrowed(now, then), then);
-
-/** Friends are no longer told when a run began or ended. */
-const stillTold = (path, answer) =>
-  path.startsWith('/users/')
-    ? { ...answer, results: answer.results.map(({ startedAt, completedAt, ...told }) => told) }
-    : answer;
+const { tokens, cursor, appliedWrite } = FIRST_RELEASE;
 
 test("the first release's database migrates, and its sessions read all that they did", async (t) => {
-  const { server } = await upgraded(t, { catalogue: true });
-  for (const [caller, byPath] of Object.entries(answers)) {
-    for (const [path, answer] of Object.entries(byPath)) {
-      assertHolds(await server.client(tokens[caller]).get(path), stillTold(path, answer));
-    }
-  }
+  const { server } = await upgraded(t, FIRST_RELEASE, { catalogue: true });
+  await assertSameAnswers(server, FIRST_RELEASE);
   await server.client(tokens.signedOut).refused(401, 'GET', '/me');
   await server.client().post('/auth/signin', { email: FIRST_RELEASE.export.user.email, password: PASSWORD });
   assert.deepEqual(server.logged, []);
 });
 
 test("today's export holds everything that the first release's did", async (t) => {
-  const { member } = await upgraded(t);
+  const { member } = await upgraded(t, FIRST_RELEASE);
   const { exportedAt, ...held } = FIRST_RELEASE.export;
   assertHolds(await member.get('/export'), held);
 });
 
 test("the first release's devices carry on: their cursors, stamps and writeIds still count", async (t) => {
-  const { member } = await upgraded(t);
+  const { member } = await upgraded(t, FIRST_RELEASE);
   const device = createDevice();
   await device.pull(member);
   const { challenges, participations } = FIRST_RELEASE.export;
