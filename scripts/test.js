@@ -3,7 +3,7 @@ import { once } from 'node:events';
 import { availableParallelism } from 'node:os';
 import { join } from 'node:path';
 import { build } from './build.js';
-import { findChromium } from './chromium.js';
+import { findChromium, findFirefox, NO_FIREFOX } from './browsers.js';
 import { install } from './install.js';
 import { IMPORTS_APP_STORES, root, stop } from './run.js';
 import { planTests, SUITES } from './testPlan.js';
@@ -72,6 +72,12 @@ for (const suite of suites) {
   process.stdout.write(output);
   verdicts.push(`${suite.name.padEnd(11)}${passed ? 'passed' : 'FAILED'} in ${seconds} s`);
   if (!passed) process.exitCode = 1;
+}
+
+// Its own file skips it, which is easily missed among the rest.
+if (browser?.files.includes(join('e2e', 'firefox.test.js')) && !findFirefox()) {
+  verdicts.push('firefox'.padEnd(11) + NO_FIREFOX);
+  if (process.env.CI) process.exitCode = 1;
 }
 
 console.log(`\n${verdicts.join('\n')}`);

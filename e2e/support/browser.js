@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { setTimeout as sleep } from 'node:timers/promises';
 import axe from 'axe-core';
 import { chromium } from 'playwright-core';
-import { findChromium } from '../../scripts/chromium.js';
+import { findChromium } from '../../scripts/browsers.js';
 
 export const WAIT_MS = 20_000;
 
@@ -44,7 +44,7 @@ export const launchBrowser = (moreArgs = []) =>
  * Runs in the page. A script clicks faster than a person, and the app would drop a click that follows another at
  * the same spot. So each is dated a second later than the last, except the second half of a `dblclick`.
  */
-function spaceOutClicks() {
+export function spaceOutClicks() {
   let delay = 0;
   function redate(event) {
     const endsDoubleClick = event.detail === 2 && !event.sourceCapabilities?.firesTouchEvents;

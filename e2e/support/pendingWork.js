@@ -1,5 +1,5 @@
 /** Runs in the page, and gives it `window.pendingWork`: what the app has begun and not finished. */
-function countPendingWork() {
+export function countPendingWork() {
   // A draft waits far less than this. Longer timers are those of toasts, retries and time limits.
   const SOON_MS = 500;
   const work = (window.pendingWork = { timers: new Set(), statements: 0, answeredAt: 0 });
