@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { atOnce, createClient, createDevice, overHttp, PASSWORD, signUp } from '../testing/client.js';
-import { storeFirstRelease } from '../testing/firstRelease.js';
+import { FIRST_RELEASE, storeRelease } from '../testing/releases.js';
 import { FULL_CHALLENGE } from '../testing/largeRecords.js';
 import { runCommand } from '../testing/processes.js';
 import { POSTGRES_URL } from '../testing/storage.js';
@@ -23,7 +23,7 @@ if (POSTGRES_URL) {
   test('a stopped site is copied whole into an empty database, and its devices carry on', async (t) => {
     const [embedded, postgres] = [await siteFor(t, null), await siteFor(t)];
     const both = { ...embedded.environment, ...postgres.environment };
-    await storeFirstRelease(embedded.environment);
+    await storeRelease(FIRST_RELEASE, embedded.environment);
     const before = await embedded.start();
     const [member, device] = [await signUp(overHttp(before.url)), createDevice()];
     await atOnce(25, () => member.make(FULL_CHALLENGE));

@@ -11,7 +11,7 @@ import { EVERYONE, query } from '../db/query.js';
 import { openSqlite } from '../db/sqlite.js';
 import { readSettings } from '../settings.js';
 import { bytesUsed, findPicture, releasePhoto, removePhotosOn, storePicture } from '../store/photos.js';
-import { storeFirstRelease } from '../testing/firstRelease.js';
+import { FIRST_RELEASE, storeRelease } from '../testing/releases.js';
 import { newStorage, POSTGRES_URL } from '../testing/storage.js';
 
 const LAST_WITH_TEXT_PICTURES = 11;
@@ -23,7 +23,7 @@ const selectParticipation = query(() => sql`select * from participations limit 1
 async function olderDatabase(t, photos) {
   const { environment, remove } = await newStorage(POSTGRES_URL);
   t.after(remove);
-  await storeFirstRelease(environment);
+  await storeRelease(FIRST_RELEASE, environment);
   const settings = readSettings(environment);
   const older = POSTGRES_URL ? openPostgres(settings.databaseUrl, {}) : openSqlite(settings.databaseFile);
   const owner = await older.write(EVERYONE, async (tx) => {
