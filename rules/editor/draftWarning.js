@@ -1,9 +1,11 @@
 import { formatAmount } from '../amounts.js';
 import { isDaily, isTickedByHand, kindOf, takesEntries } from '../challenge/kinds.js';
 import { countOf, excerptOf } from '../text.js';
-import { isTicked } from '../tracking/progress.js';
+import { isSettled, isTicked } from '../tracking/progress.js';
 import { logsTicks } from '../tracking/loggedTicks.js';
+import { isActive } from '../tracking/states.js';
 import { totalOf } from '../tracking/totals.js';
+import { countOfDays } from '../views/measures.js';
 
 const NAMED_AT_MOST = 3;
 
@@ -23,7 +25,8 @@ function effectOn(participation, before, after, region) {
   const total = totalOf(participation, before.id);
   if (total.entries === 0) return null;
   const yours = `Your ${entriesOf(total)} will`;
-  if (!after || !takesEntries(after)) return `${yours} stop counting, but stay in your journal.`;
+  if (!after) return `${yours} stop counting, but stay in your journal, without its name.`;
+  if (!takesEntries(after)) return `${yours} stop counting, but stay in your journal.`;
   const kind = kindOf(after);
   if (kind.isDaily && isDaily(before))
     return `${yours} stay as logged, and the days that you have done still count.`;
@@ -47,6 +50,22 @@ function describeLostTicks(items) {
   return `You have ticked ${named}${others}. Your progress is counted again, but past days, notes and photos stay.`;
 }
 
+/** A task added part-way takes the others' number of days, and has all of them still to do. */
+function describeLongerRun(seen, items, participation) {
+  const known = new Set(seen.items.map(({ id }) => id));
+  const daily = items.filter(isDaily);
+  const kept = daily.filter(({ id }) => known.has(id));
+  const late = daily.filter(({ id, days }) => !known.has(id) && kept.some((item) => item.days === days));
+  if (late.length === 0 || !isActive(participation) || kept.every(({ id }) => isSettled(participation, id)))
+    return null;
+  const [before, after] = [kept, daily].map((each) => countOfDays(each, participation));
+  if (after.goal <= before.goal) return null;
+  const [subject, it] =
+    late.length === 1 ? [`${quoted(late[0])} starts`, 'it'] : [`${late.length} new tasks start`, 'each'];
+  const left = countOf(before.goal - before.count, 'day');
+  return `${subject} from 0, so your ${before.goal} days become ${after.goal}. To keep them at ${before.goal}, cancel and give ${it} ${left} of its own.`;
+}
+
 /**
  * The question to ask before the items of `seen` become `items`, or null if no progress is at stake. A split
  * has `moved` some of them into other challenges.
@@ -64,6 +83,8 @@ export function warningAboutEdit(seen, items, participation = { ticks: {} }, reg
     return effect || (change && shared) ? `${quoted(before)} ${change}. ${effect ?? ''}`.trim() : [];
   });
 
+  const longerRun = describeLongerRun(seen, items, participation);
+  if (longerRun) changes.unshift(longerRun);
   if (shared && moved > 0)
     changes.unshift(`Friends who are doing it lose ${countOf(moved, 'item')} to the other parts.`);
 

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { BRITISH } from '../amounts.js';
+import { lived } from '../views/lived.fixture.js';
 import { warningAboutEdit } from './draftWarning.js';
 
 const [shoes, run] = [
@@ -29,7 +30,7 @@ test('each change says what becomes of the progress', () => {
   );
   assert.equal(
     warningAbout(shoes),
-    '“Run” is removed. Your 3 entries will stop counting, but stay in your journal.',
+    '“Run” is removed. Your 3 entries will stop counting, but stay in your journal, without its name.',
   );
   assert.match(warningAbout(shoes, { id: 'run' }), /tick once\. Your 3 entries will stop counting/);
   assert.match(warningAbout(shoes, { id: 'run', days: 30 }), /Your 3 entries will count as 2 days\.$/);
@@ -51,4 +52,19 @@ test('a shared challenge asks for the sake of friends', () => {
   assert.match(message, /^“Run” is removed\.\n\nPast days.*\n\nThe progress of friends/);
   const split = warningAboutEdit({ ...seen, visibility: 'friends' }, seen.items, undefined, BRITISH, 1);
   assert.match(split.message, /^Friends who are doing it lose 1 item to the other parts\./);
+});
+
+test('a daily task added part-way says how much longer the run becomes', () => {
+  const adding = (days, dates) => {
+    const logs = ['read', 'walk'].flatMap((itemId) => dates.map((date) => [itemId, date]));
+    const { challenge, participation: going } = lived({ read: { days: 75 }, walk: { days: 75 } }, logs);
+    const items = [...challenge.items, { id: 'photo', text: 'Photo', days }];
+    return warningAboutEdit(challenge, items, going, BRITISH)?.message.split('\n')[0];
+  };
+  assert.equal(
+    adding(75, [1, 2, 3]),
+    '“Photo” starts from 0, so your 75 days become 78. To keep them at 75, cancel and give it 72 days of its own.',
+  );
+  assert.equal(adding(72, [1, 2, 3]), undefined);
+  assert.equal(adding(75, []), undefined);
 });
