@@ -9,7 +9,7 @@ import { standingOn } from '../plan/standing.js';
 import { isSettled } from '../tracking/progress.js';
 import { isActive } from '../tracking/states.js';
 import { countOnDay } from '../tracking/terms.js';
-import { fitTotal, isMetOn, totalOf } from '../tracking/totals.js';
+import { amountToRepeat, fitTotal, isMetOn, totalOf } from '../tracking/totals.js';
 import { describeItemCount } from '../views/measures.js';
 
 // What a ring says of one challenge. With a `day` it speaks of that day, as that will stand if nothing more is done.
@@ -75,7 +75,8 @@ function usualOf(item, participation, { region }) {
   const { isCeiling, numberOn, keeps } = kindOf(item);
   if (isCeiling) return numberOn && { amount: 0, label: 'None' };
   if (keeps === 'latest') return undefined;
-  const amount = totalOf(participation, item.id).last ?? (numberOn && dayCountOf(item, participation).goal);
+  const amount =
+    amountToRepeat(totalOf(participation, item.id)) ?? (numberOn && dayCountOf(item, participation).goal);
   return amount && { amount, label: `Add ${formatAmount(amount, item.unit, region)}` };
 }
 

@@ -71,3 +71,9 @@ test('a dated list names the item of the ring’s day, and none where the day is
   const named = (day) => contentOn(day, subject).itemId;
   assert.deepEqual([named(TODAY), named('2026-06-20'), named()], [TODAY, '2026-06-20', undefined]);
 });
+
+test('the button for a number that grows adds the whole of the new day’s', () => {
+  const plank = { ...WATER, target: 20, step: 5, unit: 's' };
+  const { usual } = contentOn(TOMORROW, subjectOf(plank, [{ day: TODAY, amount: 20 }]));
+  assert.deepEqual(usual, { amount: 25, label: 'Add 25 s' });
+});

@@ -2,11 +2,11 @@ import { addAmounts } from '../addAmounts.js';
 import { isDaily, isTickedByHand, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
 import { dayOfStamp } from '../stamps.js';
 import { bitOf, daysIn, hasDay } from './daySets.js';
-import { hasTerms, mustKeep, readTotal, termsOf, withTerms } from './terms.js';
+import { hasTerms, mustKeep, readTotal, sumOn, termsOf, withTerms } from './terms.js';
 import { changeTicks, openTick, retireMarks } from './ticks.js';
 
 // A participation's `totals` sum up each counted item's entries, so that nothing but a list of them has to read
-// them. `months` is the set of days that have one, and `last` the last amount. `since` is the day that a daily
+// them. `months` is the set of days that have one, and `last` the last amount chosen. `since` is the day that a daily
 // item was added, if that was after the start. Its kind may keep `sums`, a list by date for each month, or the
 // `latest` entry. For `kind`, which is null once it is not counted, and the rest, see terms.js.
 const NO_ENTRIES = { kind: null, entries: 0, amount: 0, last: null, dayCount: 0, months: {} };
@@ -59,6 +59,12 @@ function withLatest(total, { id, day, amount, createdAt }) {
 const withUndone = ({ undone = 0, ...total }, step) =>
   undone + step > 0 ? { ...total, undone: undone + step } : total;
 
+/** What was left of a day's number, after larger amounts, is not the member's choice of amount. */
+const isRemainder = (total, { day, amount }) =>
+  !kindNamed(total.kind).isCeiling &&
+  amount < total.last &&
+  addAmounts(sumOn(total, day) ?? 0, amount) === total.target;
+
 export function withEntry(total, entry) {
   const { day, amount, undone } = entry;
   if (undone) return withUndone(total, 1);
@@ -66,7 +72,7 @@ export function withEntry(total, entry) {
     ...withLatest(withSum(withDay(total, day, true), day, amount), entry),
     entries: total.entries + 1,
     amount: addAmounts(total.amount, amount),
-    last: amount,
+    last: isRemainder(total, entry) ? total.last : amount,
   };
 }
 
@@ -80,6 +86,15 @@ export function withoutEntry(total, { day, amount, undone }, dayStays) {
     // It may have been a slip, which must not be offered again.
     last: total.last === amount ? null : total.last,
   };
+}
+
+/**
+ * The amount for one tap to add again, or null where it would fall short: a number that grows is done in one go,
+ * and so is one that has been raised since it was last done in one go.
+ */
+export function amountToRepeat(total) {
+  const wasWhole = ([until, { target }]) => target === total.last && entryDays(total).at(-1) < until;
+  return total.step || Object.entries(total.former ?? {}).some(wasWhole) ? null : total.last;
 }
 
 /** With no entries, and ready to keep what its kinds need. */

@@ -9,7 +9,7 @@ import { periodOfRhythm } from '../plan/rhythms.js';
 import { isSettled, isSettledOn, isSkipped, isTicked } from '../tracking/progress.js';
 import { canTick } from '../tracking/states.js';
 import { countOnDay } from '../tracking/terms.js';
-import { fitTotal, totalOf } from '../tracking/totals.js';
+import { amountToRepeat, fitTotal, totalOf } from '../tracking/totals.js';
 import { dimensionOf } from '../units.js';
 
 // The buttons of an item or a challenge, the main one first. Each is `{ does, item, label, name, icon }`, and may
@@ -42,8 +42,7 @@ const askOffer = (item, challenge) =>
 function dailyAmountOffers(item, { count = 0, goal }, last, region) {
   const left = addAmounts(goal, -count);
   if (left <= 0) return [{ ...asking(item, 'Log more'), isExtra: true }];
-  // A number that grows is done in one go, so its last amount would always fall short.
-  const amount = last && !item.step ? Math.min(last, left) : left;
+  const amount = last ? Math.min(last, left) : left;
   const words = formatAmount(amount, item.unit, region);
   const short = formatAmount(amount, dimensionOf(item.unit) && item.unit, region);
   return [
@@ -82,7 +81,7 @@ export function offersOfItem(challenge, participation, item, { day, isToday }, r
     const onDay = countOnDay(total, day);
     return kind.isCeiling
       ? dailyLimitOffers(item, onDay, isToday)
-      : dailyAmountOffers(item, onDay, total.last, region);
+      : dailyAmountOffers(item, onDay, amountToRepeat(total), region);
   }
   if (isTickedByHand(kind)) return limitOffers(item, challenge, participation, day);
   if (kind.keeps === 'latest') return [{ ...asking(item, kind.words.question, 'Update'), icon: 'pencil' }];

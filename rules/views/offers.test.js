@@ -1,0 +1,36 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { BRITISH } from '../amounts.js';
+import { followEdit } from '../tracking/edits.js';
+import { june, lived } from './lived.fixture.js';
+import { offersOfItem } from './offers.js';
+
+const PUSH_UPS = { kind: 'dailyAmount', days: 30, target: 100 };
+
+const afterFirstDay = (...amounts) =>
+  lived(
+    { push: PUSH_UPS },
+    amounts.map((amount) => ['push', 1, amount]),
+  );
+
+const offeredNextDay = ({ challenge, participation }) =>
+  offersOfItem(challenge, participation, challenge.items[0], { day: june(2) }, BRITISH)[0].amount;
+
+test('what was left of one day does not become the next day’s amount', () => {
+  assert.equal(offeredNextDay(afterFirstDay(30, 30, 30, 10)), 30);
+  assert.equal(offeredNextDay(afterFirstDay(25, 25, 25, 25)), 25);
+  assert.equal(offeredNextDay(afterFirstDay(30, 20)), 20);
+});
+
+test('a day done in one tap still is after its number is raised', () => {
+  function raised({ challenge, participation }) {
+    const edited = {
+      ...challenge,
+      items: [{ ...challenge.items[0], target: 120 }],
+      stamps: { ...challenge.stamps, editedOn: june(2) },
+    };
+    return { challenge: edited, participation: followEdit(participation, edited) };
+  }
+  assert.equal(offeredNextDay(raised(afterFirstDay(100))), 120);
+  assert.equal(offeredNextDay(raised(afterFirstDay(50, 50))), 50);
+});
