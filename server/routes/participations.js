@@ -10,13 +10,13 @@ import { pageByKey, toPage } from '../http/paging.js';
 import { idPath, listQuery, newIdPath, todayQuery } from '../schemas.js';
 import {
   findParticipation,
-  findWithChallenge,
   listActiveSizes,
   listParticipationSizes,
   withRecords,
 } from '../store/participations.js';
 import { parseRecord } from '../store/records.js';
 import { findAccount } from '../store/users.js';
+import { readableChallenges } from '../store/challenges.js';
 
 export function participationRoutes(api, { database, write, now }) {
   api.get(
@@ -48,20 +48,20 @@ export function participationRoutes(api, { database, write, now }) {
         weekStart,
         isToday: Math.abs(daysBetween(query.day, dayOfStamp(now()))) <= 1,
       };
-      const standings = [];
-      for (const participation of (await withRecords(database, userId, results)).map(parseRecord)) {
-        const { challengeId, finishBy } = participation;
+      const participations = (await withRecords(database, userId, results)).map(parseRecord);
+      const pacedIds = participations.filter(({ finishBy }) => finishBy).map((each) => each.challengeId);
+      const paced = await readableChallenges(database, userId, pacedIds);
+      const standings = participations.map((participation) => {
+        const { challengeId } = participation;
         const judgement = judgeRun(participation, when);
         const { status, streak, streakUnit, bestStreak, bestStreakUnit } = standingOf(
           participation,
           judgement,
         );
-        const isPaced = finishBy && !participation.unavailable;
-        const challenge =
-          isPaced && JSON.parse((await findWithChallenge(database, userId, challengeId)).detail);
-        const behind = challenge ? behindOn(challenge, participation, judgement) : null;
-        standings.push({ challengeId, status, streak, streakUnit, bestStreak, bestStreakUnit, behind });
-      }
+        const challenge = paced.get(challengeId);
+        const behind = challenge ? behindOn(JSON.parse(challenge), participation, judgement) : null;
+        return { challengeId, status, streak, streakUnit, bestStreak, bestStreakUnit, behind };
+      });
       return { results: standings, next };
     },
   );
