@@ -186,6 +186,8 @@ const compare = (a, b) => Number(a > b) - Number(a < b);
 
 const byCreation = (a, b) => compare(a.createdAt, b.createdAt) || compare(a.id, b.id);
 
+export const oldestFirst = (a, b) => compare(a.day, b.day) || byCreation(a, b);
+
 /**
  * One run's entries as a member sees them, oldest first. Two devices' ticks of a daily item on one day are one
  * entry here, with both notes. Each has the `ids` of all that it stands for.
@@ -194,7 +196,7 @@ export function listedEntries(participation, entries, number = participation.run
   const run = participation.runs[number] ?? participation;
   const listed = new Map();
   const inRun = entries.filter((entry) => runOfEntry(participation, entry) === number);
-  for (const entry of inRun.sort((a, b) => compare(a.day, b.day) || byCreation(a, b))) {
+  for (const entry of inRun.sort(oldestFirst)) {
     const { isDaily, asksAmount } = kindNamed(totalOf(run, entry.itemId).kind);
     const key = isDaily && !asksAmount ? entry.itemId + entry.day : entry.id;
     const twin = listed.get(key);

@@ -2,13 +2,11 @@ import { addAmounts } from '../addAmounts.js';
 import { isTickedByHand, kindOf, measureOf, MIXED } from '../challenge/kinds.js';
 import { daysIn } from '../tracking/daySets.js';
 import { doneDays } from '../tracking/doneDays.js';
-import { runOfEntry } from '../tracking/entries.js';
+import { oldestFirst, runOfEntry } from '../tracking/entries.js';
 import { isTicked } from '../tracking/progress.js';
 import { readTotal } from '../tracking/terms.js';
 import { countOfItem, totalOf } from '../tracking/totals.js';
 import { countOfDays } from './measures.js';
-
-const placeOf = ({ day, createdAt, id }) => `${day} ${createdAt} ${id}`;
 
 /** Where an item stood after each thing done about it, as `{ day, reached }`, oldest first. */
 function courseOf(item, participation, entries) {
@@ -20,12 +18,10 @@ function courseOf(item, participation, entries) {
   if (!kind.takesEntries)
     return isTicked(participation, item.id) ? [{ day: participation.ticks[item.id].day, reached: 1 }] : [];
   let amount = 0;
-  return entries
-    .sort((a, b) => ((a.day === b.day ? placeOf(a) < placeOf(b) : a.day < b.day) ? -1 : 1))
-    .map((latest) => {
-      amount = addAmounts(amount, latest.amount);
-      return { day: latest.day, reached: kind.count(item, { amount, latest }).count };
-    });
+  return entries.sort(oldestFirst).map((latest) => {
+    amount = addAmounts(amount, latest.amount);
+    return { day: latest.day, reached: kind.count(item, { amount, latest }).count };
+  });
 }
 
 /** A step for each point of a course, which gains what `worth` has risen by since the one before. */

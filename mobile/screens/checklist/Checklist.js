@@ -1,7 +1,7 @@
 import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { isSettledOn } from '@tracker/rules/tracking/progress';
 import { useCallback, useDeferredValue, useLayoutEffect, useRef, useState } from 'react';
-import { FlatList, useWindowDimensions } from 'react-native';
+import { FlatList, useWindowDimensions, View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { EmptyState } from '#/components/EmptyState';
 import { CountedRow } from '#/screens/logging/CountedRow';
@@ -17,6 +17,8 @@ const SURELY_IN_VIEW = 0.4;
 
 /** The least that they take from it. */
 const LEAST_ABOVE_LIST = 170;
+
+const FIRST_ROWS = 4;
 
 const AT_TOP = { offset: 0, drawnCount: 12 };
 
@@ -37,8 +39,8 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
     const next = rows.find((row) => row.belongsOn === today && isNext(row)) ?? rows.find(isNext);
     return query ? AT_TOP : findOpening(rows, next, height, roomBelow);
   });
-  // The first frame draws only what can be ticked.
-  const bare = useDeferredValue(false, true);
+  // A phone slides the page in once its first frame is ready. So that has only the rows at the next item, bare.
+  const bare = useDeferredValue(false, !query);
   const [seenTop, setSeenTop] = useState(false);
 
   // The list would scroll there by itself, but a frame late.
@@ -51,7 +53,9 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
   }, [query]);
 
   const renderRow = useCallback(
-    ({ item: { item, section, folded, length, belongsOn } }) => {
+    ({ item: { item, section, folded, length, belongsOn }, index }) => {
+      if (bare && (index < opening.lead || index >= opening.lead + FIRST_ROWS))
+        return <View style={{ height: length }} />;
       if (section) {
         return (
           <SectionHeading
@@ -68,7 +72,7 @@ export function Checklist({ challengeId, hideTicked, query, disabled, footer, on
         <PlainRow id={item.id} text={item.text} {...{ today, plan, belongsOn, bare }} {...shared} />
       );
     },
-    [challengeId, query, fold, disabled, onDetails, today, plan, bare],
+    [challengeId, query, fold, disabled, onDetails, today, plan, bare, opening],
   );
 
   return (
@@ -114,6 +118,7 @@ function findOpening(rows, next, windowHeight, roomBelow) {
   return {
     offset,
     contentOffset: { x: 0, y: Math.max(0, top) },
+    lead: Math.max(0, (next?.index ?? 0) - 1),
     firstDrawn: drawn[0]?.index,
     drawnCount: Math.max(1, drawn.length),
   };

@@ -4,6 +4,7 @@ import { runHistory } from '@tracker/rules/views/charts';
 import { wordsOfPage } from '@tracker/rules/views/pageWords';
 import { memo, useDeferredValue, useMemo } from 'react';
 import { ScrollView, View } from 'react-native';
+import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { Button } from '#/components/Button';
 import { ProgressRing } from '#/components/ProgressRing';
 import { Text } from '#/components/Text';
@@ -89,11 +90,13 @@ export function HabitPage({ challengeId, items, mayAdd, onDetails, onSheet }) {
         </View>
       </View>
       <RunCalendar participation={settled.participation} when={when} />
-      <View style={styles.tools}>
-        <Tools {...{ challengeId, onSheet }} />
-        {mayAdd && <Button compact kind="soft" label="Add an item" onPress={() => onSheet('add')} />}
-      </View>
-      <LatestLines {...settled} onDetails={onDetails} />
+      <AfterFirstFrame>
+        <View style={styles.tools}>
+          <Tools {...{ challengeId, onSheet }} />
+          {mayAdd && <Button compact kind="soft" label="Add an item" onPress={() => onSheet('add')} />}
+        </View>
+        <LatestLines {...settled} onDetails={onDetails} />
+      </AfterFirstFrame>
     </ScrollView>
   );
 }

@@ -23,23 +23,18 @@ const MOST = 5;
 const saysMore = ({ item, note, photoId, missed, unnamed }) =>
   unnamed || missed || note || photoId || (item && asksAmount(item));
 
-/** The top of the journal. No entry is read until the page has been drawn. */
+/** The top of the journal. It goes through every entry, so it follows a frame behind them. */
 export const LatestLines = memo(function LatestLines({ challenge, participation, onDetails }) {
   const styles = useStyles();
   const navigation = useNavigation();
   const today = useToday();
   const { id: challengeId, items } = challenge;
-  const entries = useDeferredValue(
-    useRecords((records) => records.entries[challengeId]),
-    null,
-  );
+  const entries = useDeferredValue(useRecords((records) => records.entries[challengeId]));
   const lines = useMemo(
     () =>
-      entries === null
-        ? null
-        : latestLines(participation, challenge, Object.values(entries ?? {}), MOST)
-            .filter(saysMore)
-            .slice(0, MOST),
+      latestLines(participation, challenge, Object.values(entries ?? {}), MOST)
+        .filter(saysMore)
+        .slice(0, MOST),
     [participation, challenge, entries],
   );
   const region = regionNumbers();
@@ -87,8 +82,8 @@ export const LatestLines = memo(function LatestLines({ challenge, participation,
         <Heading style={styles.fill}>Latest</Heading>
         <Button compact kind="plain" style={styles.atEdge} {...all} />
       </View>
-      {lines?.map(draw)}
-      {lines?.length === 0 && (
+      {lines.map(draw)}
+      {lines.length === 0 && (
         <Text variant="label" tone="muted">
           {items.length === 1 ? 'What you log shows here.' : 'Amounts, notes and photos show here.'} Tap a
           past day to fill it in.

@@ -5,9 +5,8 @@ import { countOf } from '@tracker/rules/text';
 import { isActive, isCompleted } from '@tracker/rules/tracking/states';
 import { chartsFor, hasTellingStreak } from '@tracker/rules/views/chartChoice';
 import { paceFacts } from '@tracker/rules/views/pageWords';
-import { useState } from 'react';
+import { useDeferredValue, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { Card } from '#/components/Card';
 import { Fact } from '#/components/Fact';
 import { ProgressRing } from '#/components/ProgressRing';
@@ -45,7 +44,9 @@ export default function ProgressScreen({ route }) {
 function Charts({ challengeId }) {
   const challenge = useChallenge(challengeId);
   const participation = useParticipation(challengeId);
-  const history = useChartData(participation);
+  // The first frame ends at the calendar, which need not wait for years of entries to be put in order.
+  const isFirstFrame = useDeferredValue(false, true);
+  const history = useChartData(participation, { lastMonthOnly: isFirstFrame });
   const today = useToday();
   const [sharing, setSharing] = useState(false);
   const { reward } = participation;
@@ -60,16 +61,18 @@ function Charts({ challengeId }) {
       <Overview challenge={challenge} participation={participation} history={history} today={today} />
       {reward ? <RewardBanner reward={reward} earned={isCompleted(participation)} /> : null}
       <MonthCalendar {...ofChart} />
-      <AfterFirstFrame>
-        {charts.numbered.map((item) => (
-          <WeekBars key={item.id} item={item} named={challenge.items.length > 1} {...ofChart} />
-        ))}
-        {charts.line && <RunningTotal {...ofChart} />}
-        {charts.bars === 'week' && <WeekBars {...ofChart} />}
-        {charts.bars === 'month' && <MonthBars {...ofChart} />}
-        {charts.heatMap && <HeatMap {...ofChart} />}
-        <JournalCard challengeId={challengeId} />
-      </AfterFirstFrame>
+      {!isFirstFrame && (
+        <>
+          {charts.numbered.map((item) => (
+            <WeekBars key={item.id} item={item} named={challenge.items.length > 1} {...ofChart} />
+          ))}
+          {charts.line && <RunningTotal {...ofChart} />}
+          {charts.bars === 'week' && <WeekBars {...ofChart} />}
+          {charts.bars === 'month' && <MonthBars {...ofChart} />}
+          {charts.heatMap && <HeatMap {...ofChart} />}
+          <JournalCard challengeId={challengeId} />
+        </>
+      )}
       {sharing && <PictureSheet challengeId={challengeId} onClose={() => setSharing(false)} />}
     </Screen>
   );
