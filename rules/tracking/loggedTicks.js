@@ -30,7 +30,7 @@ const hasRestarted = (before, after) => before.stamps.ends !== after.stamps.ends
 function itemsToLog(before, after, { items }) {
   return items.filter((item) => {
     const { id } = item;
-    if (!after.stamps.ticks[id] || !logsTicks(item)) return false;
+    if (!logsTicks(item) || !after.stamps.ticks[id]) return false;
     if (after.ticks[id]?.formerDay) return true;
     const logged = loggedMarks(after, id);
     if (logged.length > 0 && (ownNote(after, id) || after.ticks[id]?.photoId)) return true;

@@ -1,11 +1,12 @@
 import { wins } from '../stamps.js';
 
 /** The ids of the photos that ticks or entries name. */
-export const photoIdsIn = (records) => new Set(records.flatMap((record) => record?.photoId ?? []));
+export const photoIdsIn = (records) =>
+  new Set(records.filter((record) => record?.photoId).map(({ photoId }) => photoId));
 
-/** Every tick of a participation, those of its earlier runs too. */
+/** Every tick of a participation, those of its earlier runs too. Each write asks, and `flatMap` is far slower. */
 export const everyTickOf = (participation) =>
-  [participation, ...participation.runs].flatMap(({ ticks = {} }) => Object.values(ticks));
+  [].concat(...[participation, ...participation.runs].map(({ ticks = {} }) => Object.values(ticks)));
 
 export const photoIdsOfTicks = (participation) => photoIdsIn(participation ? everyTickOf(participation) : []);
 

@@ -62,7 +62,7 @@ function closeTick({ tick, stamps, marks, past }) {
   const ticked = { done: true, day: earliestDay(marks), skipped: false, untickedOn: null };
   const stored = STAMPS.map((name) => stamps[name]);
   stored[MARKS] = [...marks, ...past].map(({ id, day, at, run, fate }) =>
-    [id, day, at, run].concat(fate ?? []),
+    fate ? [id, day, at, run, fate] : [id, day, at, run],
   );
   while (stored.at(-1) === null) stored.pop();
   const formerDay = earliestDay(withFate(past, FORMER));
@@ -79,14 +79,13 @@ export function mergeTick(item, change, { at, run }) {
   if (done) tick(item, change, { at, run });
   if (change.formerDay) addFormerMark(item, change, { at, run });
 
-  const fields = { ...change, ...(done && { skipped: false, untickedOn: null }) };
+  const fields = { ...change, photoId: undefined, ...(done && { skipped: false, untickedOn: null }) };
   if (change.note !== undefined && change.seen?.note !== undefined) {
     item.tick.note = mergeNote(item.tick.note, change.note, change.seen.note);
     item.stamps.note = movedOn(item.stamps.note, at);
     delete fields.note;
   }
   mergePhoto(item.tick, item.stamps, change, at);
-  delete fields.photoId;
   for (const name of SIMPLE_TICK_FIELDS) {
     if (fields[name] === undefined || !wins(at, item.stamps[name])) continue;
     item.tick[name] = fields[name];
