@@ -90,6 +90,32 @@ test('a joint total says so before Start, adds up offline, and lets each member 
   await sees(samPage, 'Together: 1,009 km');
 });
 
+test('a joint total’s toasts and Progress are everyone’s, and a finish skips nothing when a member leaves', async () => {
+  const { owner, sam, challenge, path } = await withSam({ items: [WALK], joint: true });
+  await owner.participate(challenge, { startOn: '2027-01-03', finishBy: '2027-01-22' });
+  await sam.log(challenge, 0, { day: TODAY, amount: 600 });
+  const page = await open(owner, `${path}/progress`);
+  for (const words of ['Together: 600 km', '60%', '100 km ahead', 'Running total']) await sees(page, words);
+  assert.equal(await text(page, 'Where you should be').count(), 0);
+
+  await page.goto(`${path}/checklist`);
+  await sees(page, '600 of 1,000 km');
+  await button(page, 'Log Walk').click();
+  await field(page, 'Amount (km)').fill('260');
+  await field(page, 'Amount (km)').press('Enter');
+  await sees(page, 'Three quarters done');
+
+  await sam.log(challenge, 0, { day: TODAY, amount: 140 });
+  await page.clock.fastForward(10_000);
+  await button(page, 'Mark complete').click();
+  await button(page, 'Done').click();
+  await owner.api('PUT', `/blocks/${sam.id}`);
+  await page.clock.fastForward(10_000);
+  await sees(page, '260 of 1,000 km');
+  await sees(page, 'Completed 13 Jan 2027');
+  assert.equal(await text(page, /skipped/).count(), 0);
+});
+
 test('a friend’s week shows in Compare and on the card only while they show it', async () => {
   const { owner, sam, challenge, path } = await withSam({ items: 5 });
   await sam.start(challenge, ['2027-01-06', '2027-01-07', '2027-01-11', TODAY]);

@@ -20,7 +20,8 @@ export function describeShortfall(participation, itemCount) {
   // A counted item reopens when its target is raised, too.
   if (added > 0)
     return `${countOf(added, 'item')} ${participation.totals ? 'changed' : 'added'} since you finished`;
-  return skipped > 0 ? `${countOf(skipped, 'item')} skipped` : null;
+  // A joint total is finished by skipping its item, which the member never sees.
+  return skipped > 0 && !participation.together ? `${countOf(skipped, 'item')} skipped` : null;
 }
 
 /** Today and the finish-by date both count as days left. */

@@ -1,3 +1,4 @@
+import { describeTogether } from '@tracker/rules/people/together';
 import { completedDayOf } from '@tracker/rules/plan/judgement';
 import { describeShortfall } from '@tracker/rules/plan/paceWords';
 import { describeBest, describePeriod, describeRhythm, describeStatus } from '@tracker/rules/plan/planWords';
@@ -13,6 +14,8 @@ import { ProgressRing } from '#/components/ProgressRing';
 import { Heading } from '#/components/Text';
 import { NotTracked, useIsTracked } from '#/screens/endings/NotTracked';
 import { Screen } from '#/screens/shared/Screen';
+import { usePooled } from '#/stores/friends/joint';
+import { useOthersSum } from '#/stores/friends/useOthersSum';
 import { useChallenge, useParticipation } from '#/stores/selectors';
 import { dayOf, useToday, whenNow } from '#/stores/today';
 import { openDay } from '#/stores/tracking/noting';
@@ -58,7 +61,7 @@ function Charts({ challengeId }) {
       action={{ label: 'Share', icon: 'share', onPress: () => setSharing(true) }}
       scrollProps={{ tabIndex: 0 }}
     >
-      <Overview challenge={challenge} participation={participation} history={history} today={today} />
+      <Overview challengeId={challengeId} history={history} today={today} />
       {reward ? <RewardBanner reward={reward} earned={isCompleted(participation)} /> : null}
       <MonthCalendar {...ofChart} />
       {!isFirstFrame && (
@@ -78,7 +81,8 @@ function Charts({ challengeId }) {
   );
 }
 
-function Overview({ challenge, participation, history, today }) {
+function Overview({ challengeId, history, today }) {
+  const { challenge, participation } = usePooled(challengeId);
   const largeText = useLargeText();
   const { rhythm, finishBy, progress } = participation;
   const { standing, weekStart } = history;
@@ -117,6 +121,7 @@ function Overview({ challenge, participation, history, today }) {
               {words}
             </Fact>
           ))}
+          {participation.together && <Together challenge={challenge} together={participation.together} />}
           {isCompleted(participation) && (
             <Fact strong icon="trophy">{`Completed ${formatDay(completedDayOf(participation, dayOf))}`}</Fact>
           )}
@@ -131,6 +136,11 @@ function Overview({ challenge, participation, history, today }) {
       />
     </Card>
   );
+}
+
+function Together({ challenge, together }) {
+  useOthersSum(challenge.id);
+  return <Fact icon="users">{describeTogether(challenge, together, regionNumbers())}</Fact>;
 }
 
 const styles = StyleSheet.create({

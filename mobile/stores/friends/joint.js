@@ -18,8 +18,8 @@ export function usePooled(challengeId) {
   return useMemo(() => pool(tracked, others), [tracked, others]);
 }
 
-export function pooledNow(challengeId) {
-  const { challenges, participations } = getRecords();
-  const tracked = { challenge: challenges[challengeId], participation: participations[challengeId] };
+/** The same outside React, for the run as it stands or for one that is given. */
+export function pooledNow(challengeId, participation = getRecords().participations[challengeId]) {
+  const tracked = { challenge: getRecords().challenges[challengeId], participation };
   return pool(tracked, getKept(othersSumKey(challengeId)));
 }

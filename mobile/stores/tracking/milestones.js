@@ -1,5 +1,6 @@
 import { milestonesBetween } from '@tracker/rules/views/milestones';
 import { getKept, getRecords, keep } from '#/stores/device';
+import { pooledNow } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
 import { whenNow } from '#/stores/today';
 
@@ -10,7 +11,7 @@ export function cheerSince(before) {
   const { challenges, participations } = getRecords();
   const figuresOf = (each) => ({
     ...outlookOf(each, challenges[challengeId], whenNow()),
-    progress: each.progress,
+    progress: pooledNow(challengeId, each).participation.progress,
   });
   const key = `milestones/${challengeId}`;
   const kept = getKept(key);

@@ -34,7 +34,9 @@ export function RunningTotal({ history, challenge, participation, today }) {
   const { finishBy } = participation;
   const end = isActive(participation) && finishBy > lastDay ? finishBy : lastDay;
   const points = runningTotal(history, end);
-  const shareOn = isActive(participation) && expectedShareOf(challenge, participation, judgement);
+  // The line is the member's own, and a joint total's pace is everyone's.
+  const shareOn =
+    isActive(participation) && !challenge.joint && expectedShareOf(challenge, participation, judgement);
   const reached = points.at(-1).total;
   const least = points.reduce((lowest, { total }) => Math.min(lowest, total), 0);
   const most = points.reduce((highest, { total }) => Math.max(highest, total), goal);
