@@ -42,6 +42,19 @@ test('a figure corrected in the sheet is updated, kept or added, as the member c
   expect(await bringIn(sheetWith(2), { onDifference: 'add' })).toEqual(['Run 01 2', 'Run 01 5', 'Run 02 4']);
 });
 
+test.each([
+  ['one of two equal figures is corrected', ['5,Early', '5,Late'], ['6,Early', '5,Late']],
+  ['an equal row is added above', ['5,Early'], ['5,Late', '5,Early']],
+  ['a row is added above one that is corrected', ['5,Early'], ['3,Late', '6,Early']],
+])('each figure of a day stays with its note when %s', async (_, first, second) => {
+  const member = await backend.member();
+  const { bringIn } = await signedIn(member);
+  for (const rows of [first, second, second])
+    await bringIn(['Date,Run,Notes', ...rows.map((row) => `2025-03-01,${row}`)].join('\n'));
+  const { entries } = await member.api('GET', '/export');
+  expect(entries.map(({ amount, note }) => `${amount},${note}`).sort()).toEqual([...second].sort());
+});
+
 test('a figure corrected in the app outlasts the unchanged sheet', async () => {
   const { bringIn, actions, getRecords } = await signedIn(await backend.member());
   await bringIn(sheetWith(50));
@@ -84,4 +97,16 @@ test('two devices that import one sheet into a challenge that they had, one offl
   const back = importerOn(await phone.load(), member);
   await back.device.whenLoaded();
   expect(await back.synced()).toEqual(['Year 01 5', 'Year 02 4', 'Year 20 1']);
+});
+
+test('of several weigh-ins on one day, the latest counts', async () => {
+  const member = await backend.member();
+  const { bringIn } = await signedIn(member);
+  const hours = [21, 20, 19, 18, 17, 16, 15, 14, 13, 12, 11, 10];
+  const rows = hours.map((hour) => `2025-03-02 ${hour}:00,${100 - hour}`);
+  await bringIn(['Date,Weight (kg)', ...rows, '2025-03-01 10:00,99'].join('\n'), {
+    setup: { title: 'Weight', item: { kind: 'reading', from: 99, target: 59, unit: 'kg' }, rhythm: null },
+  });
+  const { results } = await member.api('GET', '/participations');
+  expect(results[0].progress).toBe(50);
 });

@@ -9,6 +9,16 @@ export const BATCH_SIZE = 500;
 
 export const sizeOfBatch = ({ entries = [], removedIds = [] }) => entries.length + removedIds.length;
 
+/** For each entry, how many of its item and day follow it. */
+function countFollowers(entries) {
+  const counts = new Map();
+  const count = ({ itemId, day }) => {
+    const key = `${itemId} ${day}`;
+    return counts.set(key, (counts.get(key) ?? -1) + 1).get(key);
+  };
+  return [...entries].reverse().map(count).reverse();
+}
+
 /** `written` are those of a batch's entries that are not stored. Gives them as `added`, and the `participation`. */
 export function addEntries(participation, challenge, written, at) {
   checkRoomForEntries(participation, written.length);
@@ -16,10 +26,18 @@ export function addEntries(participation, challenge, written, at) {
   const runs = [...participation.runs, participation];
   const totals = new Map();
 
-  const added = written.map(({ id, ...fields }) => {
+  // A day's entries are made a millisecond apart, so that they keep their order and its last reading counts.
+  const followers = countFollowers(written);
+
+  const added = written.map(({ id, ...fields }, index) => {
     // A deleted id comes back.
     const write = { ...fields, challengeId: participation.challengeId, asItWas: true, restore: true };
-    const entry = applyEntryWrite(undefined, write, { id, participation, challenge, at });
+    const entry = applyEntryWrite(undefined, write, {
+      id,
+      participation,
+      challenge,
+      at: at - followers[index],
+    });
     const run = runs[runOfEntry(participation, entry)];
     if (!totals.has(run)) totals.set(run, { ...run.totals });
     const [ofRun, { itemId }] = [totals.get(run), entry];

@@ -14,6 +14,9 @@ function withSources(entries) {
   });
 }
 
+/** The source that a row would have at another `place` among its equals. */
+export const sourceAt = (source, place) => source.replace(/\d+$/, place);
+
 /** What `readHistory` gave, as `readExport` gives it. Each keeps its `history`, for the member to place otherwise. */
 export function challengesOfHistory({ challenges: histories, problems: rowProblems, units, details = [] }) {
   const problems = [...rowProblems];

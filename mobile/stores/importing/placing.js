@@ -1,7 +1,7 @@
 import { asksAmount } from '@tracker/rules/challenge/kinds';
 import { isActive } from '@tracker/rules/tracking/states';
 import { canTake, entriesFor } from '@tracker/rules/transfer/historyGoal';
-import { findDifferences } from './corrections';
+import { findDifferences, withHeldSources } from './corrections';
 import { foreseeTargets } from './core/findTarget';
 
 // Where a sheet's history goes. The member may give it `into`, as `{ challengeId, itemId }`, or be `isApart`; a
@@ -57,13 +57,13 @@ function intoExisting(found, place, records) {
   const { challenge, item } = place;
   const { startOn, finishBy } = records.participations[challenge.id] ?? {};
   const all = withItem(entriesFor(item, found.history), item.id);
-  const rows = all
+  const within = all
     .filter(({ day }) => (!startOn || day >= startOn) && (!finishBy || day <= finishBy))
     // Two items' rows may share a day and an amount.
     .map((row) => (challenge.items.length > 1 ? { ...row, source: `${item.id} ${row.source}` } : row));
-  const differences = asksAmount(item)
-    ? findDifferences(rows, { challengeId: challenge.id, itemId: item.id }, records)
-    : [];
+  const ids = { challengeId: challenge.id, itemId: item.id };
+  const rows = asksAmount(item) ? withHeldSources(within, ids, records) : within;
+  const differences = asksAmount(item) ? findDifferences(rows, ids, records) : [];
   const kept = new Set(found.onDifference === 'keep' ? differences.map(({ row }) => row) : []);
   return {
     item,

@@ -6,6 +6,7 @@ import { quoted } from './questions.js';
 const ORDERS = { dayFirst: 'Day first', monthFirst: 'Month first', yearFirst: 'Year first' };
 
 const TIME_OF_DAY = /(?:t|,? )\d{1,2}:\d{2}.*$/;
+const CLOCK = /(\d{1,2}):(\d{2})(?::(\d{2}))?\s*(?:([ap])\.?m)?/;
 const LONGEST_DATE = 60;
 
 /** A reading that scatters a history over more years than this has taken its days for years. */
@@ -62,6 +63,13 @@ export function readDate(cell, { serials = false } = {}) {
     yearFirst,
   };
   return Object.values(readings).some(Boolean) ? readings : null;
+}
+
+/** The time of day in a date's cell, in seconds. 0 for one that has none. */
+export function secondOfDay(cell) {
+  const [, hours = 0, minutes = 0, seconds = 0, half] = CLOCK.exec(withPlainDigits(cell).toLowerCase()) ?? [];
+  const hour = half ? (hours % 12) + (half === 'p' ? 12 : 0) : Number(hours);
+  return (hour * 60 + Number(minutes)) * 60 + Number(seconds);
 }
 
 /** Such as "13-May". It is tried in a leap year, for the sake of 29 February. */

@@ -1,5 +1,6 @@
 import { toOneLine } from '../../text.js';
 import { dimensionOf, secondsIn } from '../../units.js';
+import { secondOfDay } from './dates.js';
 import { quoted } from './questions.js';
 import { nameKey } from './rows.js';
 import { readValue } from './values.js';
@@ -41,10 +42,14 @@ function unitsOf({ heading, values }, reading) {
   return { bare, unit: secondsIn(bare) && (!headed || has(/\d:\d/)) ? 'min' : bare };
 }
 
+/** Of a day's readings, the last counts. */
+const byTime = (a, b) =>
+  Number(a.day > b.day) - Number(a.day < b.day) || secondOfDay(a.dateCell) - secondOfDay(b.dateCell);
+
 /** `zeros` are the days on which 0 was written, which only a limit counts. Rows that say anything join `used`. */
 function readEntries(history, reading, { problems, used }) {
   const { label, meanings, values } = history;
-  values.sort((a, b) => Number(a.day > b.day) - Number(a.day < b.day));
+  values.sort(byTime);
   const { unit, bare } = unitsOf(history, reading);
   // One word for every tick says no more than the tick.
   const wordsDiffer = [...meanings.values()].filter(Boolean).length > 1;

@@ -14,6 +14,10 @@ function summaryOf(text, options) {
 }
 
 const CASES = {
+  'several rows of a day, in the order of their times': [
+    'Date,Weight\n2026-03-04 9:05 PM,83\n2026-03-04 12:30 PM,82\n2026-03-04T07:00:30,81\n2026-03-04 12:10 AM,80\n',
+    ['Weight: 04 80, 04 81, 04 82, 04 83'],
+  ],
   "HabitBull's row for each check-in": [
     'HabitName,HabitDescription,HabitCategory,CalendarDate,Value,CommentText\nYoga,Daily,Body,2026-03-04,1,"slow, but done"\nYoga,Daily,Body,2026-03-05,0,\nWords,,Work,2026-03-04,800,\n',
     ['Yoga: 04 1 slow, but done', 'Words: 04 800'],
