@@ -66,6 +66,16 @@ function describeLongerRun(seen, items, participation) {
   return `${subject} from 0, so your ${before.goal} days become ${after.goal}. To keep them at ${before.goal}, cancel and give ${it} ${left} of its own.`;
 }
 
+/** A dated list gives each item the day of its place. */
+function describeMovedDays(seen, edited, participation) {
+  const gap = seen.dated && isActive(participation) ? seen.items.findIndex(({ id }) => !edited.has(id)) : -1;
+  if (gap < 0) return null;
+  const places = [...edited.keys()];
+  const moves = ({ id }, index) => index > gap && edited.has(id) && places[index] !== id;
+  const first = seen.items.find(moves);
+  return first && `From ${quoted(first)} on, items move to other days.`;
+}
+
 /**
  * The question to ask before the items of `seen` become `items`, or null if no progress is at stake. A split
  * has `moved` some of them into other challenges.
@@ -83,8 +93,11 @@ export function warningAboutEdit(seen, items, participation = { ticks: {} }, reg
     return effect || (change && shared) ? `${quoted(before)} ${change}. ${effect ?? ''}`.trim() : [];
   });
 
-  const longerRun = describeLongerRun(seen, items, participation);
-  if (longerRun) changes.unshift(longerRun);
+  const toRun = [
+    describeLongerRun(seen, items, participation),
+    describeMovedDays(seen, edited, participation),
+  ];
+  changes.unshift(...toRun.filter(Boolean));
   if (shared && moved > 0)
     changes.unshift(`Friends who are doing it lose ${countOf(moved, 'item')} to the other parts.`);
 

@@ -68,3 +68,14 @@ test('a daily task added part-way says how much longer the run becomes', () => {
   assert.equal(adding(72, [1, 2, 3]), undefined);
   assert.equal(adding(75, []), undefined);
 });
+
+test('removing an item of a dated list says that the later ones change their days', () => {
+  const { challenge, participation: going } = lived({ moon: {}, crab: {}, tide: {} }, []);
+  const [moon, crab, tide] = challenge.items;
+  const leaving = (items, dated = true) =>
+    warningAboutEdit({ ...challenge, dated }, items, going, BRITISH)?.message.split('\n')[0];
+  assert.equal(leaving([moon, tide]), 'From “tide” on, items move to other days.');
+  assert.equal(leaving([moon, crab]), undefined);
+  assert.equal(leaving([moon, { id: 'reef', text: 'Reef' }, tide]), undefined);
+  assert.equal(leaving([moon, tide], false), undefined);
+});
