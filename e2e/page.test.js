@@ -60,7 +60,7 @@ test('Home, the page, Progress, the picture and My challenges give the same figu
   await button(page, 'Back').click();
   await button(page, 'Finish with 6 of 9 days: Trial').click();
   await button(sheet(page), 'Finish').click();
-  for (const figure of ['Done, 1 skipped: 6 of 9 days', 'Best streak: 4 days'])
+  for (const figure of ['Done: 6 of 9 days', 'Best streak: 4 days'])
     await group(sheet(page), figure).waitFor();
   for (const words of ['66%', '1 Jun to 9 Jun 2026']) await sees(sheet(page), words);
   await sheet(page).getByRole('img', { name: tally }).waitFor();

@@ -1,3 +1,4 @@
+import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { describeTogether } from '@tracker/rules/people/together';
 import { describeBest, describeRhythm } from '@tracker/rules/plan/planWords';
 import { skippedCount } from '@tracker/rules/tracking/progress';
@@ -24,7 +25,8 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
   const width = useContentWidth() - 2 * space.lg;
   const { rhythm, together } = participation;
   const { standing } = history;
-  const skipped = together ? 0 : skippedCount(participation);
+  // Beneath days or an amount, a number of skipped items would read as so many days or pounds.
+  const skipped = challenge.items.some(takesEntries) ? 0 : skippedCount(participation);
   const { label, value } = countFigure(challenge, participation);
   return (
     // Android can only capture a view that it has not flattened away.
