@@ -99,7 +99,7 @@ test('a strict plan asks, and either answer is the member’s own', async () => 
 test('one that was left for a fortnight is picked up by pausing the gap', async () => {
   const plan = { ...DAILY, startOn: '2026-05-01', startedDay: '2026-05-01' };
   const { page, isStored } = await homeWith({ title: 'Spanish', plan });
-  for (const words of ['Untouched since 1 May', 'Nothing due today']) await sees(page, words);
+  for (const words of ['Waiting since 1 May', 'Nothing due today']) await sees(page, words);
   await button(page, 'Pick it up today: Spanish').click();
   await sees(page, '1 left today');
   await isStored(({ pauses }) =>

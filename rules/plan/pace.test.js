@@ -5,7 +5,7 @@ import { BRITISH } from '../amounts.js';
 import { addDays } from '../days.js';
 import { judgeRun } from './judgement.js';
 import { behindOn, finishAfterPause } from './pace.js';
-import { describeRate, paceOf } from './paceWords.js';
+import { describeRate, describeShortfall, paceOf } from './paceWords.js';
 
 const TODAY = '2027-01-06';
 
@@ -31,6 +31,12 @@ test('there is no pace once the date has passed or all is ticked, and nothing wi
     paceOf(listOf(3), { finishBy: null, doneItemIds: [], ticks: {} }, { day: TODAY }).detail,
     null,
   );
+});
+
+test('a single habit that was finished short names no skipped item', () => {
+  const skipped = { doneItemIds: [], ticks: { 0: { skipped: true } } };
+  assert.equal(describeShortfall(skipped, 1), 'Finished short');
+  assert.equal(describeShortfall({ ...skipped, doneItemIds: ['1'] }, 2), '1 item skipped');
 });
 
 test('keeping to the pace always finishes in time', () => {

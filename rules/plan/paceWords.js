@@ -21,7 +21,8 @@ export function describeShortfall(participation, itemCount) {
   if (added > 0)
     return `${countOf(added, 'item')} ${participation.totals ? 'changed' : 'added'} since you finished`;
   // A joint total is finished by skipping its item, which the member never sees.
-  return skipped > 0 && !participation.together ? `${countOf(skipped, 'item')} skipped` : null;
+  if (skipped === 0 || participation.together) return null;
+  return itemCount === 1 ? 'Finished short' : `${countOf(skipped, 'item')} skipped`;
 }
 
 /** Today and the finish-by date both count as days left. */
