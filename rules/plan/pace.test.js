@@ -35,8 +35,8 @@ test('there is no pace once the date has passed or all is ticked, and nothing wi
 
 test('a single habit that was finished short names no skipped item', () => {
   const skipped = { doneItemIds: [], ticks: { 0: { skipped: true } } };
-  assert.equal(describeShortfall(skipped, 1), 'Finished short');
-  assert.equal(describeShortfall({ ...skipped, doneItemIds: ['1'] }, 2), '1 item skipped');
+  assert.equal(describeShortfall(listOf(1), skipped), 'Finished short');
+  assert.equal(describeShortfall(listOf(2), { ...skipped, doneItemIds: ['1'] }), '1 item skipped');
 });
 
 test('keeping to the pace always finishes in time', () => {

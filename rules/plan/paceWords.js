@@ -6,7 +6,7 @@ import { countOf } from '../text.js';
 import { isSettled, itemsLeft, skippedCount } from '../tracking/progress.js';
 import { isActive } from '../tracking/states.js';
 import { dimensionOf } from '../units.js';
-import { countOfDays } from '../views/measures.js';
+import { countOfDays, limitsOver } from '../views/measures.js';
 import { countBelow, firstOf } from './calendar.js';
 import { judgeRun } from './judgement.js';
 import { behindOfGroup, countOfGroup, forecastOf, MOST_DUE_DAYS, pacedGroups } from './pace.js';
@@ -14,15 +14,16 @@ import { nameDay } from './planWords.js';
 import { isEveryDay } from './rhythms.js';
 
 /** Why a completed challenge is short of 100%, or null if it is not. */
-export function describeShortfall(participation, itemCount) {
+export function describeShortfall(challenge, participation) {
   if (participation.together?.isReached) return null;
-  const [added, skipped] = [itemsLeft(participation, itemCount), skippedCount(participation)];
+  if (limitsOver(challenge, participation).length > 0) return 'Went over its limit';
+  const [added, skipped] = [itemsLeft(participation, challenge.items.length), skippedCount(participation)];
   // A counted item reopens when its target is raised, too.
   if (added > 0)
     return `${countOf(added, 'item')} ${participation.totals ? 'changed' : 'added'} since you finished`;
   // A joint total is finished by skipping its item, which the member never sees.
   if (skipped === 0 || participation.together) return null;
-  return itemCount === 1 ? 'Finished short' : `${countOf(skipped, 'item')} skipped`;
+  return challenge.items.length === 1 ? 'Finished short' : `${countOf(skipped, 'item')} skipped`;
 }
 
 /** Today and the finish-by date both count as days left. */

@@ -1,16 +1,16 @@
 import { kindOf } from '../challenge/kinds.js';
 import { isSettled } from '../tracking/progress.js';
-import { totalOf } from '../tracking/totals.js';
 import { headlineOf } from './cardFacts.js';
+import { limitsOver } from './measures.js';
 
 /** The limits that were `kept` until their date and have yet to be ticked, and whether any `wentOver`. */
 export function limitsAtFinish({ items }, participation, today) {
-  const limits = items.filter((item) => kindOf(item).allowsTick);
-  const within = limits.filter((item) => kindOf(item).allowsTick(item, totalOf(participation, item.id)));
+  const over = limitsOver({ items }, participation);
+  const within = items.filter((item) => kindOf(item).allowsTick && !over.includes(item));
   const isUp = Boolean(participation.finishBy) && participation.finishBy <= today;
   return {
     kept: isUp ? within.filter(({ id }) => !isSettled(participation, id)) : [],
-    wentOver: within.length < limits.length,
+    wentOver: over.length > 0,
   };
 }
 

@@ -2,6 +2,8 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { BRITISH } from '../amounts.js';
 import { expectedShareOf } from '../plan/pace.js';
+import { describeShortfall } from '../plan/paceWords.js';
+import { applyParticipationWrite } from '../tracking/participation.js';
 import { chartsFor } from './chartChoice.js';
 import {
   expectedTotal,
@@ -22,6 +24,7 @@ import {
 } from './chartWords.js';
 import { journalOf, latestLines, wordsOfLine } from './journal.js';
 import { EVERY_DAY, june, lived } from './lived.fixture.js';
+import { isWon } from './measures.js';
 import { wordsOfPage } from './pageWords.js';
 
 const JUNE = { startOn: june(1), finishBy: june(30) };
@@ -96,6 +99,17 @@ test('a page says each thing once, in the words of its kind', () => {
   assert.deepEqual(said(limit, 31), ['£220 left', '£80 of £300', 'Ended 30 Jun']);
   const over = single({ kind: 'limit', target: 100, unit: '£' }, [[2, 115]]);
   assert.deepEqual(said(over, 11), ['£15 over', '£115 of £100', '20 days left']);
+});
+
+test('a limit that is finished over wins nothing, and is not said to be skipped', () => {
+  function finished(spent, tick) {
+    const { challenge, participation } = single({ kind: 'limit', target: 100, unit: '£' }, [[2, spent]]);
+    const write = { ticks: { it: tick }, state: 'completed' };
+    const run = applyParticipationWrite(participation, write, challenge, Date.parse('2026-07-01T08:00Z'));
+    return [isWon(run), describeShortfall(challenge, run)];
+  }
+  assert.deepEqual(finished(115, { skipped: true }), [false, 'Went over its limit']);
+  assert.deepEqual(finished(100, { done: true, day: june(30) }), [true, null]);
 });
 
 test('a mixed list goes by its days, not by its items', () => {

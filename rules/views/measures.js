@@ -18,6 +18,15 @@ export function sumOfAmounts(items, participation) {
   };
 }
 
+/** The limits whose entries add up to more than they allow. */
+export const limitsOver = ({ items }, participation) =>
+  items.filter((item) => kindOf(item).allowsTick?.(item, totalOf(participation, item.id)) === false);
+
+/** A run that was completed with every limit kept. Only that gets a trophy, and earns the reward. */
+export const isWon = ({ completedAt, totals = {}, ticks }) =>
+  Boolean(completedAt) &&
+  Object.entries(totals).every(([itemId, { kind }]) => !kindNamed(kind).allowsTick || ticks[itemId]?.done);
+
 /** "23 of 75" for a daily kind, "63.4 of 100 km", "£55 left" or "1.2 of 3 kg down". */
 export const describeItemCount = (item, participation, region) =>
   kindOf(item).words.count(countOfItem(item, participation), region, item);

@@ -3,6 +3,7 @@ import { describeShortfall } from '@tracker/rules/plan/paceWords';
 import { describePeriod, describeStatus, describeStreak } from '@tracker/rules/plan/planWords';
 import { canTick, isCompleted, stateLabel } from '@tracker/rules/tracking/states';
 import { hasTellingStreak } from '@tracker/rules/views/chartChoice';
+import { isWon } from '@tracker/rules/views/measures';
 import { paceFacts } from '@tracker/rules/views/pageWords';
 import { Fragment, memo, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -31,8 +32,8 @@ function rowsOf(challenge, participation, when, given, brief) {
   if (isCompleted(participation)) {
     const words = `Completed ${formatDay(completedDayOf(participation, dayOf))}`;
     return [
-      [{ words, icon: 'trophy', strong: true }],
-      [{ words: describeShortfall(participation, challenge.itemCount) }],
+      [{ words, icon: isWon(participation) && 'trophy', strong: true }],
+      [{ words: describeShortfall(challenge, participation) }],
     ];
   }
   const standing = outlookOf(participation, challenge, when);

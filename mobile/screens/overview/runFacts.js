@@ -3,7 +3,7 @@ import { describeBest } from '@tracker/rules/plan/planWords';
 import { standingOn } from '@tracker/rules/plan/standing';
 import { countOf } from '@tracker/rules/text';
 import { hasTellingStreak } from '@tracker/rules/views/chartChoice';
-import { describeHeld } from '@tracker/rules/views/measures';
+import { describeHeld, isWon } from '@tracker/rules/views/measures';
 import { formatSpan } from '#/utils/localDays';
 
 /** What is said of a run that has ended, as `{ icon, words }`. One kept by release 1.0 has no `ticks`. */
@@ -14,10 +14,10 @@ export function runFacts(run, when) {
     : { ...run, bests: { day: run.bestStreak }, streakUnit: 'day' };
   const held = run.totals ? describeHeld(run) : countOf(run.itemCount, 'item');
   return [
-    { icon: run.completedAt ? 'trophy' : 'calendar', words: formatSpan(first, last) },
+    { icon: isWon(run) ? 'trophy' : 'calendar', words: formatSpan(first, last) },
     hasTellingStreak(run, standing)
       ? { icon: 'flame', words: `Best streak ${describeBest(standing)} · ${held}` }
       : { icon: 'check', words: held },
-    ...(run.completedAt && run.reward ? [{ icon: 'gift', words: run.reward }] : []),
+    ...(isWon(run) && run.reward ? [{ icon: 'gift', words: run.reward }] : []),
   ];
 }

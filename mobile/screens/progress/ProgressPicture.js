@@ -2,8 +2,9 @@ import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { describeTogether } from '@tracker/rules/people/together';
 import { describeBest, describeRhythm } from '@tracker/rules/plan/planWords';
 import { skippedCount } from '@tracker/rules/tracking/progress';
-import { isActive, isCompleted } from '@tracker/rules/tracking/states';
+import { isActive } from '@tracker/rules/tracking/states';
 import { hasTellingStreak } from '@tracker/rules/views/chartChoice';
+import { isWon } from '@tracker/rules/views/measures';
 import { View } from 'react-native';
 import { Logo } from '#/components/icons/Logo';
 import { ProgressRing } from '#/components/ProgressRing';
@@ -69,7 +70,7 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
       />
       {reward && (
         <View style={styles.whole}>
-          <RewardBanner reward={reward} label={isCompleted(participation) ? 'I have earned' : 'My reward'} />
+          <RewardBanner reward={reward} label={isWon(participation) ? 'I have earned' : 'My reward'} />
         </View>
       )}
       <View style={styles.maker}>

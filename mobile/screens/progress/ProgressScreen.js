@@ -5,6 +5,7 @@ import { describeBest, describePeriod, describeRhythm, describeStatus } from '@t
 import { countOf } from '@tracker/rules/text';
 import { isActive, isCompleted } from '@tracker/rules/tracking/states';
 import { chartsFor, hasTellingStreak } from '@tracker/rules/views/chartChoice';
+import { isWon } from '@tracker/rules/views/measures';
 import { paceFacts } from '@tracker/rules/views/pageWords';
 import { useDeferredValue, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -62,7 +63,7 @@ function Charts({ challengeId }) {
       scrollProps={{ tabIndex: 0 }}
     >
       <Overview challengeId={challengeId} history={history} today={today} />
-      {reward ? <RewardBanner reward={reward} earned={isCompleted(participation)} /> : null}
+      {reward ? <RewardBanner reward={reward} earned={isWon(participation)} /> : null}
       <MonthCalendar {...ofChart} />
       {!isFirstFrame && (
         <>
@@ -88,7 +89,6 @@ function Overview({ challengeId, history, today }) {
   const { standing, weekStart } = history;
   const { status, streak, streakUnit } = standing;
   const { first, last } = history.dates;
-  const { itemCount } = challenge;
   const active = isActive(participation);
   const hasStreak = hasTellingStreak(participation, standing);
   const waits = active && (status === 'upcoming' || status === 'paused');
@@ -100,7 +100,7 @@ function Overview({ challengeId, history, today }) {
         ? `Since ${formatDay(first)}`
         : formatSpan(first, active && finishBy > last ? finishBy : last)),
     detail,
-    isCompleted(participation) && describeShortfall(participation, itemCount),
+    isCompleted(participation) && describeShortfall(challenge, participation),
   ];
   const news = [
     waits ? describeStatus(standing, today) : active && describePeriod(standing),
@@ -123,7 +123,10 @@ function Overview({ challengeId, history, today }) {
           ))}
           {participation.together && <Together challenge={challenge} together={participation.together} />}
           {isCompleted(participation) && (
-            <Fact strong icon="trophy">{`Completed ${formatDay(completedDayOf(participation, dayOf))}`}</Fact>
+            <Fact
+              strong
+              icon={isWon(participation) && 'trophy'}
+            >{`Completed ${formatDay(completedDayOf(participation, dayOf))}`}</Fact>
           )}
         </View>
       </View>
