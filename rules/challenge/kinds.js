@@ -167,7 +167,7 @@ export const LIMIT = {
     ...ENTRIES,
     choice: 'A limit',
     noun: 'a limit',
-    figure: 'Limit',
+    figure: 'Against the limit',
     line: 'Against the limit',
     count: roomWords,
     lags: 'over pace',

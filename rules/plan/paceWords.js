@@ -1,6 +1,6 @@
 import { addAmounts } from '../addAmounts.js';
 import { formatAmount } from '../amounts.js';
-import { isDaily, kindOf } from '../challenge/kinds.js';
+import { isDaily, kindOf, measureOf } from '../challenge/kinds.js';
 import { dayNumber, daysBetween } from '../days.js';
 import { countOf } from '../text.js';
 import { isSettled, itemsLeft, skippedCount } from '../tracking/progress.js';
@@ -27,8 +27,10 @@ export function describeShortfall(challenge, participation) {
 }
 
 /** Today and the finish-by date both count as days left. */
-export function describeDaysLeft(finishBy, today) {
+export function describeDaysLeft({ items }, finishBy, today) {
   const ahead = daysBetween(today, finishBy);
+  // "1 day over" would read as over the limit.
+  if (ahead < 0 && items.some((item) => kindOf(item).isCeiling)) return `Ended ${nameDay(finishBy, today)}`;
   if (ahead < 0) return `${countOf(-ahead, 'day')} over`;
   return ahead === 0 ? 'Last day' : `${ahead + 1} days left`;
 }
@@ -79,7 +81,7 @@ function describeAmountRate(left, words, { rhythm, finishBy }, judgement) {
   return name && left >= 1 ? per(times / length, name) : toGo;
 }
 
-/** One group's `lag` and `lead` in words, if it has either, and what is left of it as a `rate`. */
+/** One group's `lag` and `lead` in words, if it has either, and what is left of it as a `rate`. A limit may be `over`. */
 function wordsOfGroup(items, participation, judgement, region) {
   const kind = kindOf(items[0]);
   const { count, goal, unit, ahead } = countOfGroup(items, participation, judgement);
@@ -90,7 +92,10 @@ function wordsOfGroup(items, participation, judgement, region) {
       rate: kind.asksAmount && !kind.isDaily && !kind.isCeiling && left > 0 && `${amount(left)} to go`,
     };
 
+  if (kind.allowsTick && left < 0) return { over: `${amount(-left)} over the limit` };
   const behind = behindOfGroup(items, participation, judgement);
+  // Pace goes by this morning, but on the last day all of a limit may be used.
+  if (kind.allowsTick && behind > 0 && dayNumber(participation.finishBy) === judgement.today) return {};
   const size = roundedDown(behind, unit);
   const { lags = 'behind', leads = 'ahead' } = kind.words;
   const daysLeft = judgement.calendar.openDays(judgement.today, dayNumber(participation.finishBy));
@@ -123,7 +128,7 @@ export function paceOf(challenge, participation, when, region) {
   const dated = (each) => (each === day ? 'today' : nameDay(each, day, 'D MMMM'));
   const from = Math.max(first, today);
   if (calendar.nextOpen(from) > from) return SILENT;
-  if (finishBy && finishBy < day) return { ...SILENT, words: describeDaysLeft(finishBy, day) };
+  if (finishBy && finishBy < day) return { ...SILENT, words: describeDaysLeft(challenge, finishBy, day) };
   if (from > today) return { ...SILENT, words: finishBy ? `Finish by ${dated(finishBy)}` : null };
 
   const groups = pacedGroups(challenge.items)
@@ -137,12 +142,16 @@ export function paceOf(challenge, participation, when, region) {
     const end = forecastOf(challenge, participation, when, judgement);
     return { ...SILENT, words: only('rate') ?? (end && `Would finish ${dated(end)}`) };
   }
+  const detail = [describeDaysLeft(challenge, finishBy, day), only('rate')].filter(Boolean).join(' · ');
+  const over = groups.find((group) => group.over)?.over;
+  // The count of a limit by itself already says how far over it is.
+  if (over) return { words: measureOf(challenge.items).allowsTick ? null : over, detail };
   return {
     words:
       groups.find(({ lag }) => lag)?.lag ||
       (groups.length === 1 && groups[0].lead) ||
       `On track for ${dated(finishBy)}`,
-    detail: [describeDaysLeft(finishBy, day), only('rate')].filter(Boolean).join(' · '),
+    detail,
   };
 }
 

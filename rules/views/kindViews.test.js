@@ -101,6 +101,16 @@ test('a page says each thing once, in the words of its kind', () => {
   assert.deepEqual(said(over, 11), ['£15 over', '£115 of £100', '20 days left']);
 });
 
+test('a limit is said to be over only when it is, and then has no pace', () => {
+  const budget = { kind: 'limit', target: 100, unit: '£' };
+  const spent = (amount) => single(budget, [[2, amount]]);
+  assert.equal(spent(99.5).pace(29), '£6.16 over pace');
+  assert.equal(spent(99.5).pace(30), 'On track for today');
+  assert.deepEqual([spent(99.5).pace(31), screen.pace(31)], ['Ended 30 Jun', 'Ended 30 Jun']);
+  assert.deepEqual([spent(107.5).pace(3), spent(107.5).detail(3)], [null, '28 days left']);
+  assert.equal(lived({ plan: {}, budget }, [['budget', 2, 107.5]], JUNE).pace(3), '£7.50 over the limit');
+});
+
 test('a limit that is finished over wins nothing, and is not said to be skipped', () => {
   function finished(spent, tick) {
     const { challenge, participation } = single({ kind: 'limit', target: 100, unit: '£' }, [[2, spent]]);

@@ -1,7 +1,6 @@
 import { formatAmount, formatShare } from '../amounts.js';
 import { measureOf } from '../challenge/kinds.js';
 import { describeDayNumber, paceOf } from '../plan/paceWords.js';
-import { nameDay } from '../plan/planWords.js';
 import { isActive } from '../tracking/states.js';
 import { totalOf } from '../tracking/totals.js';
 import { describeCount, describeToday, sumOfAmounts } from './measures.js';
@@ -18,7 +17,6 @@ export function paceFacts(challenge, participation, when, region) {
 /** A habit's or a total's page, which says nothing twice: the `lead` over its action, and the `whole` and the rest of `paceFacts` by its ring. */
 export function wordsOfPage(challenge, participation, when, region) {
   const { items } = challenge;
-  const { finishBy } = participation;
   const measure = measureOf(items);
   const facts = paceFacts(challenge, participation, when, region);
   const lead = describeToday(challenge, participation, when.day, region);
@@ -27,12 +25,10 @@ export function wordsOfPage(challenge, participation, when, region) {
   if (measure.isDaily && facts.dayNumber) return { ...facts, dayNumber: null, lead: facts.dayNumber, whole };
   if (measure.isCeiling && !measure.isDaily) {
     const { count, goal, unit } = sumOfAmounts(items, participation);
-    const isPaced = facts.pace && facts.detail && count <= goal;
-    // "1 day over" would read as over the limit.
-    const ended = facts.pace && finishBy < when.day && `Ended ${nameDay(finishBy, when.day)}`;
+    const isPaced = facts.pace && facts.detail;
     return {
       ...facts,
-      pace: ended || (count > goal || isPaced ? null : facts.pace),
+      pace: isPaced ? null : facts.pace,
       lead: isPaced ? `${lead} · ${facts.pace}` : lead,
       whole: formatShare(count, goal, unit, region),
     };

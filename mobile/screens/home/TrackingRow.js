@@ -27,8 +27,10 @@ function nextWords({ does, item, label }, { challenge, participation, outlook, w
   return [describeStatus(outlook, when.day), next].filter(Boolean).join(' · ');
 }
 
-function deadlineOf({ finishBy }, { ready, pause, status }, day) {
-  return finishBy && !ready && !pause && status !== 'upcoming' ? describeDaysLeft(finishBy, day) : null;
+function deadlineOf(challenge, { finishBy }, { ready, pause, status }, day) {
+  return finishBy && !ready && !pause && status !== 'upcoming'
+    ? describeDaysLeft(challenge, finishBy, day)
+    : null;
 }
 
 /** A challenge that can wait, and why. */
@@ -48,7 +50,7 @@ function Line(place) {
   const lines = largeText ? undefined : 1;
   const { title } = challenge;
   const action = !outlook.dormantFrom && offers.find(({ isExtra }) => !isExtra);
-  const deadline = deadlineOf(participation, outlook, when.day);
+  const deadline = deadlineOf(challenge, participation, outlook, when.day);
   const streak = describeStreak(outlook);
   // A day that is done has no more to say, unless it can still go over.
   const isOpen = outlook.status !== 'done' || tasks.some((item) => kindOf(item).isCeiling);
