@@ -38,6 +38,15 @@ function effectOn(participation, before, after, region) {
   return `${yours} count as ${reading}.`;
 }
 
+/** A sum is quoted in the new unit anyway. Entries that are not summed need an example. */
+function effectOnFigures(participation, before, after, region) {
+  const { entries, last } = totalOf(participation, before.id);
+  const isSummed = !after || !kindOf(after).keeps;
+  if (isSummed || entries === 0 || !before.unit || !after.unit) return null;
+  const [was, becomes] = [before, after].map(({ unit }) => formatAmount(last || 5, unit, region));
+  return was === becomes ? null : `Nothing is converted: ${was} will read as ${becomes}.`;
+}
+
 function describeChange(before, after) {
   if (!after) return takesEntries(before) && 'is removed';
   if (kindOf(before) !== kindOf(after)) return `becomes ${kindOf(after).words.noun}`;
@@ -90,7 +99,9 @@ export function warningAboutEdit(seen, items, participation = { ticks: {} }, reg
     const after = edited.get(before.id);
     const change = describeChange(before, after);
     const effect = change && effectOn(participation, before, after, region);
-    return effect || (change && shared) ? `${quoted(before)} ${change}. ${effect ?? ''}`.trim() : [];
+    if (!effect && !(change && shared)) return [];
+    const figures = effectOnFigures(participation, before, after, region);
+    return [`${quoted(before)} ${change}.`, effect, figures].filter(Boolean).join(' ');
   });
 
   const toRun = [

@@ -47,6 +47,16 @@ test('each change says what becomes of the progress', () => {
   );
 });
 
+test('a new unit for a daily amount or a reading says how the old entries will read', () => {
+  const sit = { id: 'run', text: 'Sit', kind: 'dailyAmount', days: 30, target: 20, unit: 'min' };
+  const logged = { ticks: {}, totals: { run: { ...participation.totals.run, last: 25 } } };
+  const about = (before, unit) =>
+    warningAboutEdit({ items: [before] }, [{ ...before, unit }], logged, BRITISH).message;
+  assert.match(about(sit, 'hours'), /still count\. Nothing is converted: 25 min will read as 25 h\.\n/);
+  assert.match(about({ ...run, kind: 'reading', from: 0 }, 'miles'), /25 km will read as 25 miles\.\n/);
+  assert.doesNotMatch(about(sit, 'minutes'), /converted/);
+});
+
 test('a shared challenge asks for the sake of friends', () => {
   const { message } = warningAboutEdit({ ...seen, visibility: 'friends' }, [shoes], undefined, BRITISH);
   assert.match(message, /^“Run” is removed\.\n\nPast days.*\n\nThe progress of friends/);
