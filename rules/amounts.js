@@ -167,6 +167,15 @@ export function formatAmount(number, unit, region) {
   return unit ? `${digits} ${number === 1 ? unit.replace(SURE_PLURAL, '$1') : unit}` : digits;
 }
 
+/** An amount without its unit, where room is short: "5.3", "12.50", or "20:19" for a time that is not whole. */
+export function formatBare(number, unit, region) {
+  const size = secondsIn(unit);
+  if (!(size > 1) || Number.isInteger(number))
+    return formatNumber(number, region, isCurrencySign(unit) ? 2 : 0);
+  const sixtieths = Math.round(number * 60);
+  return `${formatNumber(Math.floor(sixtieths / 60), region)}:${String(sixtieths % 60).padStart(2, '0')}`;
+}
+
 /** A time needs no sign of its own before a goal in the same one. */
 function timeBefore(goal, count, unit, region) {
   const parts = [...timeParts(count, unit), ...timeParts(goal, unit)];

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { BRITISH, formatAmount, formatShare, readAmount } from './amounts.js';
+import { BRITISH, formatAmount, formatBare, formatShare, readAmount } from './amounts.js';
 
 const GERMAN = { decimal: ',', group: '.' };
 const FRENCH = { decimal: ',', group: '\u202f' };
@@ -127,4 +127,18 @@ test('what is shown reads back as itself', () => {
     }),
     { seed: 15, numRuns: 500 },
   );
+});
+
+test('a bare figure gives a time as on a clock, and money in pence', () => {
+  const cases = [
+    [20.317, 'min', '20:19'],
+    [19.999, 'min', '20:00'],
+    [20, 'min', '20'],
+    [1.5, 'hours', '1:30'],
+    [12.5, 's', '12.5'],
+    [12.5, '£', '12.50'],
+    [95, '£', '95'],
+    [5.3, undefined, '5.3'],
+  ];
+  for (const [number, unit, expected] of cases) assert.equal(formatBare(number, unit, BRITISH), expected);
 });

@@ -25,12 +25,11 @@ export function describeChartDay({ kind, count, logged }, scale, region) {
 /** What `tally` gives: "14.8 km", "4 ticked" or "7 days done, 1 partly, 2 missed". */
 export function describeTally({ ticks, done, partial, missed, paused }, scale, region) {
   const inDays = !countsSteps(scale) || (scale.hasRhythm && !scale.measure.asksAmount);
-  const words = [
-    inDays ? done > 0 && `${countOf(done, 'day')} done` : ticks > 0 && describeSteps(ticks, scale, region),
-    partial > 0 && `${partial} partly done`,
-    missed > 0 && `${missed} missed`,
-    paused > 0 && `${paused} paused`,
-  ].filter(Boolean);
+  // The first count of days names them, or "40 km, 7 paused" would read as kilometres.
+  const days = Object.entries({ done: inDays ? done : 0, partial, missed, paused })
+    .filter(([, count]) => count > 0)
+    .map(([kind, count], index) => `${index === 0 ? countOf(count, 'day') : count} ${DAY_WORDS[kind]}`);
+  const words = !inDays && ticks > 0 ? [describeSteps(ticks, scale, region), ...days] : days;
   return words.join(', ') || (inDays ? 'No days done' : scale.measure.words.nothing);
 }
 

@@ -111,6 +111,14 @@ test('a limit is said to be over only when it is, and then has no pace', () => {
   assert.equal(lived({ plan: {}, budget }, [['budget', 2, 107.5]], JUNE).pace(3), '£7.50 over the limit');
 });
 
+test('days that are counted beside an amount, or by themselves, are called days', () => {
+  assert.equal(
+    describeTally({ ticks: 40, done: 4, paused: 7 }, km.history(11), BRITISH),
+    '40 km, 7 days paused',
+  );
+  assert.equal(describeTally({ missed: 1, paused: 2 }, habit.history(11), BRITISH), '1 day missed, 2 paused');
+});
+
 test('a limit that is finished over wins nothing, and is not said to be skipped', () => {
   function finished(spent, tick) {
     const { challenge, participation } = single({ kind: 'limit', target: 100, unit: '£' }, [[2, spent]]);

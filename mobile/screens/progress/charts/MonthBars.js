@@ -1,4 +1,4 @@
-import { formatAmount } from '@tracker/rules/amounts';
+import { formatBare } from '@tracker/rules/amounts';
 import { addMonths } from '@tracker/rules/days';
 import { spanOf, tally, yearOf } from '@tracker/rules/views/charts';
 import { describeTally } from '@tracker/rules/views/chartWords';
@@ -21,7 +21,7 @@ export function MonthBars({ history, today }) {
     letter: formatDay(month.day, 'MMM')[0],
     current: month.day === addMonths(today, 0),
     count: month.count,
-    figure: month.count > 0 && formatAmount(month.count, '', region),
+    figure: month.count > 0 && formatBare(month.count, history.unit, region),
     column:
       month.count > 0
         ? {

@@ -1,4 +1,4 @@
-import { formatAmount } from '@tracker/rules/amounts';
+import { formatBare } from '@tracker/rules/amounts';
 import { addDays, startOfWeek } from '@tracker/rules/days';
 import { spanOf, tally, weekOf, withNumbers } from '@tracker/rules/views/charts';
 import {
@@ -37,7 +37,7 @@ export function WeekBars({ history, participation, item, named, today, onOpenDay
     count: each.count,
     number: each.number,
     short: each.met === false,
-    figure: (item ? each.logged : each.count > 0) && formatAmount(each.count, '', region),
+    figure: (item ? each.logged : each.count > 0) && formatBare(each.count, (item ?? history).unit, region),
     column: {
       day: each.day,
       words: item ? describeItemDay(each, item, region) : describeChartDay(each, history, region),
