@@ -117,3 +117,14 @@ test('the week is filled in, a day of the month opens to its notes, and the pict
   ]);
   assert.match(download.suggestedFilename(), /\.png$/);
 });
+
+test('of a total that has no rhythm, only today is called to do', async () => {
+  const member = await product.member();
+  const challenge = await member.makeChallenge({ title: 'Running', items: ITEMS.Running });
+  await member.participate(challenge, { startOn: june(8) });
+  await member.log(challenge, 0, { day: june(8), amount: 5 });
+  const page = await clock.device(product, member);
+  await button(page, 'Overview').click();
+  for (const name of ['Monday: done', 'Tuesday: not due', 'Wednesday: to do'])
+    await button(page, name).waitFor();
+});

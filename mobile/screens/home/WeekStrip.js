@@ -51,7 +51,7 @@ export const DayCell = memo(function DayCell({ challengeId, day, kind, mayFill, 
   );
   return mayFill ? (
     <Touchable
-      aria-label={`${weekday}: ${WORDS[kind]}`}
+      aria-label={`${weekday}: ${kind === 'open' && !isToday ? 'not due' : WORDS[kind]}`}
       style={styles.cell}
       onPress={() => onOpen(challengeId, day)}
     >
