@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { STACK_ROUTES, TAB_ROUTES } from '../mobile/navigation/routes.js';
-import { button, field, heading, sees, signIn, tab } from './support/browser.js';
+import { button, field, heading, sees, tab } from './support/browser.js';
 import { productForTests } from './support/product.js';
 
 const product = productForTests();
@@ -72,7 +72,7 @@ for (const id of ['constructor', '__proto__', randomUUID()]) {
   });
 }
 
-test('signed out, every address leads to Sign-in, and signing in then works', async () => {
+test('signed out, every address leads to Sign-in, and signing in then opens the invite among them', async () => {
   const page = await product.device();
   for (const [, { path }] of ROUTES) {
     await wordsAt(
@@ -81,7 +81,11 @@ test('signed out, every address leads to Sign-in, and signing in then works', as
     );
     await field(page, 'E-mail').waitFor();
   }
-  await signIn(page, await product.member());
+  const { email, password } = await product.member();
+  await field(page, 'E-mail').fill(email);
+  await field(page, 'Password').fill(password);
+  await button(page, 'Sign in').click();
+  await page.waitForURL(/\/join\//);
 });
 
 test('an address that is no route of a member opens Home', async () => {

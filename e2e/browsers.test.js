@@ -22,6 +22,8 @@ test('a window with no file system says why, and Try again recovers once it has 
   isPrivate = false;
   await button(page, 'Try again').click();
   await field(page, 'E-mail').waitFor();
+  // The app goes on fetching its other parts.
+  await page.context().unrouteAll({ behavior: 'wait' });
 });
 
 test('a page that Back brings out of the cache starts afresh, and so asks for the lock again', async () => {

@@ -9,7 +9,8 @@ export class Plan {
 
   receive({ time, pauses = {}, rhythm }) {
     this.#pauses.set(pauses, time);
-    Object.keys(pauses).forEach((id) => this.#pauseIds.add(id));
+    // The pause that an edit makes is not followed, even once a member has changed it.
+    for (const id of Object.keys(pauses)) if (!id.startsWith('idle-')) this.#pauseIds.add(id);
     if (!rhythm) return;
     const changes = [...this.#rhythms, { ...rhythm, time }];
     const isReplaced = (change) =>
