@@ -58,7 +58,7 @@ function cutColumn(table, { date, note, only, split, unit }, index, name) {
       number,
       cell: index === undefined ? '1' : (cells[index] ?? ''),
       date: dateIn({ cells }, dates),
-      dateCell: cells[dates],
+      dateCell: cells[dates] ?? '',
       note: cells[note] ?? '',
       unit: takesUnit && !cells[index]?.includes(':') ? cells[unit] : '',
       rowName: split === null ? undefined : cells[split] || name,

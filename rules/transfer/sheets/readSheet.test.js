@@ -18,6 +18,10 @@ const CASES = {
     'Date,Weight\n2026-03-04 9:05 PM,83\n2026-03-04 12:30 PM,82\n2026-03-04T07:00:30,81\n2026-03-04 12:10 AM,80\n',
     ['Weight: 04 80, 04 81, 04 82, 04 83'],
   ],
+  'rows that end before their date': [
+    'Swim,Date\n5,2026-03-04\n6,2026-03-05\n7\n8\n',
+    ['Swim: 04 5, 05 6', 'Rows 4–5: there is no date.'],
+  ],
   "HabitBull's row for each check-in": [
     'HabitName,HabitDescription,HabitCategory,CalendarDate,Value,CommentText\nYoga,Daily,Body,2026-03-04,1,"slow, but done"\nYoga,Daily,Body,2026-03-05,0,\nWords,,Work,2026-03-04,800,\n',
     ['Yoga: 04 1 slow, but done', 'Words: 04 800'],
