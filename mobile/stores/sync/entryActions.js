@@ -1,6 +1,17 @@
+import { kindNamed } from '@tracker/rules/challenge/kinds';
 import { ENTRY_FIELDS, shownOfEntry } from '@tracker/rules/tracking/entries';
 import { RuleError } from '@tracker/rules/RuleError';
+import { isTicked } from '@tracker/rules/tracking/progress';
+import { markIdsOf } from '@tracker/rules/tracking/ticks';
+import { totalOf } from '@tracker/rules/tracking/totals';
 import { pick } from './newerValues.js';
+
+/** The `ticks` that tick a limit as it was `before`, or null if it has not been unticked since. */
+function lostLimitTick(before, after, itemId) {
+  const isLimit = kindNamed(totalOf(before, itemId).kind).allowsTick;
+  if (!isLimit || !isTicked(before, itemId) || isTicked(after, itemId)) return null;
+  return { [itemId]: { done: true, day: before.ticks[itemId].day, mark: markIdsOf(before, itemId)[0] } };
+}
 
 /** The changes to a counted item's entries. `entry` is one that `listedEntries` gave. Each gives its undo. */
 export function createEntryActions({ queue, records, participate, finishNow, newId, today }) {
@@ -15,7 +26,6 @@ export function createEntryActions({ queue, records, participate, finishNow, new
   }
 
   function add(challengeId, itemId, { id: recordId = newId(), ...fields } = {}) {
-    if (!records().participations[challengeId]) participate(challengeId, {});
     const run = records().participations[challengeId].runs.length;
     queue('entry', challengeId, { recordId, body: { challengeId, itemId, run, day: today(), ...fields } });
     return recordId;
@@ -39,18 +49,19 @@ export function createEntryActions({ queue, records, participate, finishNow, new
     rewrite(current, before, { note: current.note, photoId: fields.photoId, isUndo: true });
   }
 
-  /** An undo also brings back the finish that its change reopened. */
-  function undoable(challengeId, change) {
-    const finish = finishNow(challengeId);
+  /** An undo also brings back the finish that its change reopened, and the tick of a limit that it took over. */
+  function undoable({ challengeId, itemId }, change) {
+    const [before, finish] = [records().participations[challengeId], finishNow(challengeId)];
     const undo = change();
+    const ticks = lostLimitTick(before, records().participations[challengeId], itemId);
     return () => {
       undo();
-      if (finish.state) participate(challengeId, finish);
+      if (ticks || finish.state) participate(challengeId, { ...(ticks && { ticks }), ...finish });
     };
   }
 
   const takeAway = (entry, stays) =>
-    undoable(entry.challengeId, () => {
+    undoable(entry, () => {
       const undos = entry.ids
         .map((id) => stored(entry, id))
         .map((row) => {
@@ -70,13 +81,16 @@ export function createEntryActions({ queue, records, participate, finishNow, new
   return {
     /** `fields` holds any of `id`, `day`, `amount` and `note`. It starts a challenge that is not started. */
     logEntry(challengeId, itemId, fields) {
-      const id = add(challengeId, itemId, fields);
-      return () => remove(challengeId, id);
+      if (!records().participations[challengeId]) participate(challengeId, {});
+      return undoable({ challengeId, itemId }, () => {
+        const id = add(challengeId, itemId, fields);
+        return () => remove(challengeId, id);
+      });
     },
 
     /** `fields` holds only what the member changed. A note that they edited takes the place of its twins' too. */
     changeEntry: (entry, fields) =>
-      undoable(entry.challengeId, () => {
+      undoable(entry, () => {
         const rows = entry.ids.map((id) => stored(entry, id));
         rows.forEach((row, index) => {
           if (index === 0) rewrite(row, fields, rows.length === 1 ? entry : row);
