@@ -76,7 +76,8 @@ function usualOf(item, participation, { region }) {
   if (isCeiling) return numberOn && { amount: 0, label: 'None' };
   if (keeps === 'latest') return undefined;
   const amount =
-    amountToRepeat(totalOf(participation, item.id)) ?? (numberOn && dayCountOf(item, participation).goal);
+    amountToRepeat(totalOf(participation, item.id), item.unit) ??
+    (numberOn && dayCountOf(item, participation).goal);
   return amount && { amount, label: `Add ${formatAmount(amount, item.unit, region)}` };
 }
 

@@ -1,6 +1,7 @@
 import { addAmounts } from '../addAmounts.js';
 import { isDaily, isTickedByHand, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
 import { dayOfStamp } from '../stamps.js';
+import { secondsIn } from '../units.js';
 import { bitOf, daysIn, hasDay } from './daySets.js';
 import { hasTerms, mustKeep, readTotal, sumOn, termsOf, withTerms } from './terms.js';
 import { changeTicks, openTick, retireMarks } from './ticks.js';
@@ -88,13 +89,21 @@ export function withoutEntry(total, { day, amount, undone }, dayStays) {
   };
 }
 
+/** A timer stops at an odd second. From five minutes on, its time is taken to the nearest half minute. */
+function evenedLast({ last, target }, unit) {
+  const size = secondsIn(unit);
+  if (!size || last * size < 300) return last;
+  const even = addAmounts((Math.round((last * size) / 30) * 30) / size, 0);
+  return last >= target ? Math.max(even, target) : even;
+}
+
 /**
  * The amount for one tap to add again, or null where it would fall short: a number that grows is done in one go,
  * and so is one that has been raised since it was last done in one go.
  */
-export function amountToRepeat(total) {
+export function amountToRepeat(total, unit) {
   const wasWhole = ([until, { target }]) => target === total.last && entryDays(total).at(-1) < until;
-  return total.step || Object.entries(total.former ?? {}).some(wasWhole) ? null : total.last;
+  return total.step || Object.entries(total.former ?? {}).some(wasWhole) ? null : evenedLast(total, unit);
 }
 
 /** With no entries, and ready to keep what its kinds need. */

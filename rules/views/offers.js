@@ -81,7 +81,7 @@ export function offersOfItem(challenge, participation, item, { day, isToday }, r
     const onDay = countOnDay(total, day);
     return kind.isCeiling
       ? dailyLimitOffers(item, onDay, isToday)
-      : dailyAmountOffers(item, onDay, amountToRepeat(total), region);
+      : dailyAmountOffers(item, onDay, amountToRepeat(total, item.unit), region);
   }
   if (isTickedByHand(kind)) return limitOffers(item, challenge, participation, day);
   if (kind.keeps === 'latest') return [{ ...asking(item, kind.words.question, 'Update'), icon: 'pencil' }];

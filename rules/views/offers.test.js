@@ -34,3 +34,15 @@ test('a day done in one tap still is after its number is raised', () => {
   assert.equal(offeredNextDay(raised(afterFirstDay(100))), 120);
   assert.equal(offeredNextDay(raised(afterFirstDay(50, 50))), 50);
 });
+
+test('a timer’s odd seconds are not offered again', () => {
+  const offeredAfter = (amount, unit, target) =>
+    offeredNextDay(lived({ read: { ...PUSH_UPS, unit, target } }, [['read', 1, amount]]));
+  assert.equal(offeredAfter(25.017, 'min', 60), 25);
+  assert.equal(offeredAfter(1499, 's', 3600), 1500);
+  assert.equal(offeredAfter(0.334, 'h', 2), 0.333);
+  assert.equal(offeredAfter(7.5, 'min', 60), 7.5);
+  assert.equal(offeredAfter(47, 's', 300), 47);
+  assert.equal(offeredAfter(25.017, 'km', 60), 25.017);
+  assert.equal(offeredAfter(10.2, 'min', 10.2), 10.2);
+});
