@@ -3,6 +3,7 @@ import { test } from 'node:test';
 import { BRITISH } from '../amounts.js';
 import { expectedShareOf } from '../plan/pace.js';
 import { describeShortfall } from '../plan/paceWords.js';
+import { followEdit } from '../tracking/edits.js';
 import { applyParticipationWrite } from '../tracking/participation.js';
 import { chartsFor } from './chartChoice.js';
 import {
@@ -128,6 +129,12 @@ test('a limit that is finished over wins nothing, and is not said to be skipped'
   }
   assert.deepEqual(finished(115, { skipped: true }), [false, 'Went over its limit']);
   assert.deepEqual(finished(100, { done: true, day: june(30) }), [true, null]);
+});
+
+test('a limit that is added after a finish takes no trophy away', () => {
+  const { participation } = lived({ it: {} }, [], { ticks: { it: { done: true } }, state: 'completed' });
+  const { challenge } = lived({ it: {}, spend: { kind: 'limit', target: 100 } }, []);
+  assert.equal(isWon(followEdit(participation, challenge)), true);
 });
 
 test('a mixed list goes by its days, not by its items', () => {

@@ -22,10 +22,14 @@ export function sumOfAmounts(items, participation) {
 export const limitsOver = ({ items }, participation) =>
   items.filter((item) => kindOf(item).allowsTick?.(item, totalOf(participation, item.id)) === false);
 
+/** A limit that was added after the finish has been neither logged nor skipped. */
+const isLostLimit = ({ kind, entries }, { done, skipped } = {}) =>
+  kindNamed(kind).allowsTick && !done && (skipped || entries > 0);
+
 /** A run that was completed with every limit kept. Only that gets a trophy, and earns the reward. */
 export const isWon = ({ completedAt, totals = {}, ticks }) =>
   Boolean(completedAt) &&
-  Object.entries(totals).every(([itemId, { kind }]) => !kindNamed(kind).allowsTick || ticks[itemId]?.done);
+  Object.entries(totals).every(([itemId, total]) => !isLostLimit(total, ticks?.[itemId]));
 
 /** "23 of 75" for a daily kind, "63.4 of 100 km", "£55 left" or "1.2 of 3 kg down". */
 export const describeItemCount = (item, participation, region) =>
