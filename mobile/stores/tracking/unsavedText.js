@@ -1,4 +1,3 @@
-import { photoIdsIn } from '@tracker/rules/tracking/photos';
 import { useCallback, useEffect, useState } from 'react';
 import { useEditForm } from '#/hooks/useEditForm';
 import { getKept, keep, useKept } from '#/stores/device';
@@ -10,8 +9,6 @@ const keyOf = (challengeId) => `unsavedText/${challengeId}`;
 
 /** Each sheet's other changes, such as an amount, a day or a photo. */
 const OTHER_FIELDS = 'unsavedFields';
-
-export const unsavedPhotoIds = () => photoIdsIn(Object.values(getKept(OTHER_FIELDS) ?? {}));
 
 const textsIn = (kept) => Object.values(kept ?? {}).filter(Boolean);
 
