@@ -81,7 +81,7 @@ test('each shape of real file gives the total that a person would count', async 
   await add(page);
 
   await chooseFile(page, 'Scales.csv', WEIGH_INS);
-  await sees(page, /^Now 81\.8 kg · 3 entries/);
+  await sees(page, /^Now 81\.8 kg · 3 readings/);
   await sees(page, /^From 83 kg to 81 kg/);
   await add(page);
 

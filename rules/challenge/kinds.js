@@ -246,11 +246,14 @@ export const isTickedByHand = (kind) => !kind.reachedOn;
 /** Stands for the kind of a list whose items cannot be added up. */
 export const MIXED = { takesEntries: true, words: { ...ENTRIES, figure: 'Done' } };
 
-/** The kind that all the items are, in one unit, or else MIXED. Daily kinds all count in days, and readings do not add up. */
+/** Readings do not add up, and room under one limit makes up for no other. */
+export const standsAlone = (kind) => kind.keeps === 'latest' || Boolean(kind.isCeiling);
+
+/** The kind that all the items are, in one unit, or else MIXED. Daily kinds all count in days. */
 export function measureOf(items) {
   const kind = kindOf(items[0] ?? {});
   if (items.length <= 1) return kind;
   if (kind.isDaily) return items.every(isDaily) ? DAILY : MIXED;
   const isAlike = (item) => kindOf(item) === kind && item.unit === items[0].unit;
-  return kind.keeps !== 'latest' && items.every(isAlike) ? kind : MIXED;
+  return !standsAlone(kind) && items.every(isAlike) ? kind : MIXED;
 }

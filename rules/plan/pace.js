@@ -1,4 +1,4 @@
-import { isDaily, kindNamed, kindOf, measureOf, MIXED } from '../challenge/kinds.js';
+import { isDaily, kindNamed, kindOf, measureOf, MIXED, standsAlone } from '../challenge/kinds.js';
 import { dayFromNumber, dayNumber, LAST_DAY } from '../days.js';
 import { daysIn } from '../tracking/daySets.js';
 import { isSettled, isSkipped } from '../tracking/progress.js';
@@ -22,7 +22,7 @@ export function pacedGroups(items) {
   const groups = new Map();
   for (const item of [...items.filter(isDaily), ...items.filter((each) => !isDaily(each))]) {
     const kind = kindOf(item);
-    const key = kind.isDaily ? 'days' : `${kind.name} ${kind.keeps ? item.id : item.unit}`;
+    const key = kind.isDaily ? 'days' : `${kind.name} ${standsAlone(kind) ? item.id : item.unit}`;
     groups.set(key, [...(groups.get(key) ?? []), item]);
   }
   return [...groups.values()];

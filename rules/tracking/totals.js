@@ -25,9 +25,6 @@ export const entryDays = ({ months }) => daysIn(months);
 /** Whether the item's entries on `day` were enough for that day. */
 export const isMetOn = (total, day) => hasDay(readTotal(total).met, day);
 
-/** Whether they took a daily limit over. */
-export const isOverOn = (total, day) => hasDay(readTotal(total).over, day);
-
 function withDay(total, day, held) {
   if (hasEntryOn(total, day) === held) return total;
   const month = day.slice(0, 7);

@@ -61,6 +61,12 @@ test('daily items cannot be hurried, so a date with too few days for them is beh
   assert.equal(lived(TASKS, [], { rhythm: EVERY_DAY, finishBy: june(3) }).pace(1), '2 days behind');
 });
 
+test('room under one limit makes up for no other', () => {
+  const limit = { kind: 'limit', target: 100, unit: '£' };
+  const { whole, pace } = lived({ food: limit, fun: limit }, [['food', 1, 90]], { finishBy: june(10) });
+  assert.deepEqual([whole, pace(6)], ['0 of 2 goals', '£40 over pace']);
+});
+
 test('an amount’s pace is in its unit, and enough to finish in time', () => {
   const pace = (plan, date) => lived(RUN, [['run', 1, 63.4]], plan).detail(date);
   assert.equal(lived(RUN, [['run', 1, 63.4]]).pace(19), '36.6 km to go');

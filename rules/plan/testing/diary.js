@@ -128,7 +128,8 @@ function countRoom(diary, { first, weekStart }, doneSoFar, from) {
 function paceOf(diary, today, { ways, deeds, isSlip, ...plan }) {
   const { items } = diary.lists.at(-1);
   const [{ kind }] = items;
-  const isMixed = items.some((item) => item.kind !== kind) || (kind === 'reading' && items.length > 1);
+  const isMixed =
+    items.some((item) => item.kind !== kind) || (['reading', 'limit'].includes(kind) && items.length > 1);
   if (diary.finishBy === null || isMixed) return null;
   if (DAILY_KINDS.includes(kind) || (kind === 'once' && diary.rhythms.at(-1).rhythm)) {
     const counts =

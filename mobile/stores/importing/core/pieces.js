@@ -21,7 +21,7 @@ export function inPieces(list) {
 }
 
 /**
- * Batches of `entries`. A day's entries are listed in the order of their making, and a batch is made at one moment.
+ * Batches of `entries`. A day's entries are listed in the order of their making, and two batches can be made at once.
  * So no batch has two of one day: the last batches hold the last of each day, and so on back.
  */
 export function inBatches(entries) {
