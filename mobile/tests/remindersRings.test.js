@@ -104,6 +104,13 @@ test('a challenge that is dated ahead, and not started, is quiet until then', as
   expect(times(await scene.passTo('08:00', 3))).toEqual(['Thu 07:30']);
 });
 
+test('nothing rings after the finish-by date, though the app is never opened again', async () => {
+  const scene = await ringing(['20:00'], {
+    prepare: ({ member, challenge }) => member.participate(challenge, { finishBy: '2027-01-13' }),
+  });
+  expect(times(await scene.passTo('21:00', 20))).toEqual(['Mon 20:00', 'Tue 20:00', 'Wed 20:00']);
+});
+
 test('on a done day, a reminder that rings anyway has no Tick, and can be dismissed', async () => {
   const scene = await ringing(['20:00'], {
     items: [READ_AND_WALK[0]],

@@ -234,3 +234,19 @@ test('2,000 random sets: never over budget, no duplicate, no silent gap', () => 
     JSON.stringify(reached),
   );
 });
+
+test('requests stop at a last day that is near, and repeat until then', () => {
+  function planUntil(lastDay, count = 1) {
+    const reminders = Array.from({ length: count }, (_, n) => reminder(`r${n}`, ALL, timeOf(1200 + n)));
+    const questions = { isQuiet: (_, day) => day > lastDay, steadyFrom: () => '', lastDay: () => lastDay };
+    const { alerts, scheduledUntil } = planAlerts({ reminders, now: MONDAY_NOON, budget: 60, ...questions });
+    const days = alerts.map(({ day }) => day ?? 'weekly').sort();
+    return [days.length, days.at(-1), scheduledUntil];
+  }
+  assert.deepEqual(planUntil('2027-01-10'), [0, undefined, null]);
+  assert.deepEqual(planUntil('2027-01-31'), [21, '2027-01-31', null]);
+  assert.deepEqual(planUntil('2027-12-31'), [7, 'weekly', null]);
+  // Dates for six would not reach two weeks.
+  assert.deepEqual(planUntil('2027-01-31', 6), [42, 'weekly', null]);
+  assert.deepEqual(planUntil('2027-01-20', 6), [60, '2027-01-20', null]);
+});

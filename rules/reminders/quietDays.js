@@ -13,14 +13,15 @@ const LOOK_AHEAD_DAYS = 730;
 /**
  * The days on which a participation leaves nothing to be reminded of. A rest day between its weekdays is not
  * one: the member chose the reminder's days too.
- * - `reasonOn(reminder, day)`: upcoming, paused, done, missed, reached (the week's or month's number), between
- *   (two days of a rhythm with a gap) or null.
- * - `steadyFrom`: the day from which that answer no longer changes.
+ * - `reasonOn(reminder, day)`: upcoming, paused, over, done, missed, reached (the week's or month's number),
+ *   between (two days of a rhythm with a gap) or null.
+ * - `lastDay`: the finish-by date, if any. After it only a reminder that names its own date rings.
+ * - `steadyFrom`: the day from which nothing else changes that answer.
  * - `fallsShortOn(day)`: it is begun, but a daily item is still short.
  * For a challenge that is not started, give it `{ startOn }`.
  */
 export function quietDaysOf(participation, weekStart) {
-  const { rhythm, startOn, pauses } = participation;
+  const { rhythm, startOn, finishBy, pauses } = participation;
   const { nextOpen, dueFrom } = calendarOf(
     participation,
     startOn ? dayNumber(startOn) : -Infinity,
@@ -44,6 +45,7 @@ export function quietDaysOf(participation, weekStart) {
   function reasonOn(reminder, day) {
     const number = dayNumber(day);
     if (nextOpen(number) > number) return startOn && day < startOn ? 'upcoming' : 'paused';
+    if (finishBy && day > finishBy && !reminder.date) return 'over';
     if (day > lastEarned) return null;
     if (!statuses.has(day))
       statuses.set(day, standingOn({ ...participation, finishBy: null }, { day, weekStart }).status);
@@ -54,7 +56,12 @@ export function quietDaysOf(participation, weekStart) {
   }
 
   const lastChange = [lastEarned, startOn, ...pauseEnds].filter(Boolean).sort().at(-1);
-  return { reasonOn, steadyFrom: addDays(lastChange, 1), fallsShortOn: (day) => hasDay(partial, day) };
+  return {
+    reasonOn,
+    lastDay: finishBy,
+    steadyFrom: addDays(lastChange, 1),
+    fallsShortOn: (day) => hasDay(partial, day),
+  };
 }
 
 /**

@@ -51,3 +51,10 @@ test('nothing changes from the steady day on', () => {
 test('a missed day is quiet, and so are the days between those of every N days', () => {
   assert.equal(reasons(doneOn([1], { rhythm: { every: 3 }, misses: { '2026-06-05': {} } })), 'dbb-m---');
 });
+
+test('after the finish-by date only a reminder that names its own date rings', () => {
+  const ending = doneOn([2], { finishBy: '2026-06-05' });
+  assert.equal(reasons(ending), '-d---ooo');
+  assert.equal(reasons(ending, { evenWhenDone: true }), '-----ooo');
+  assert.equal(reasons(ending, { date: '2026-06-07' }), '-d------');
+});

@@ -33,6 +33,7 @@ function planFor(scene, budget, setting) {
     dayStartHour,
     isQuiet: (reminder, day) => quietDaysFor(records, reminder, scene).reasonOn(reminder, day) !== null,
     steadyFrom: (reminder) => quietDaysFor(records, reminder, scene).steadyFrom,
+    lastDay: (reminder) => quietDaysFor(records, reminder, scene).lastDay,
     hasOwnWords: ({ challengeId }, day) =>
       hasOwnWords(records.challenges[challengeId], records.participations[challengeId], { ...setting, day }),
     isAwaited: (reminder, moment) => dueRingOf(records, reminder, scene)?.moment === moment,

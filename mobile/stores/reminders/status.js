@@ -16,6 +16,7 @@ const OBSTACLES = {
 const QUIET_WORDS = {
   upcoming: () => 'Quiet until the challenge starts',
   paused: () => 'Quiet while the challenge is paused',
+  over: () => 'Quiet after the finish-by date',
   done: () => 'Quiet: done for today',
   missed: () => 'Quiet: you missed today',
   between: () => 'Quiet until it is next due',
@@ -27,16 +28,16 @@ function offWords(reminder) {
   return wasStoppedByEnding(reminder) ? 'Off since the challenge ended' : 'Off';
 }
 
-/** The next `ring`, if there is one, and the `reason` for the silence of an occurrence before it. */
+/** The next `ring`, if there is one, and the `reason` for the silence before it. With none, it is the lasting one. */
 function lookAhead(reminder, scene) {
   const { reasonOn, steadyFrom } = scene.quietDays;
   const isQuiet = (day) => reasonOn(reminder, day);
-  let reason;
+  const reasons = [];
   for (const { moment, quiet } of occurrencesAhead(reminder, { isQuiet, steadyFrom }, scene)) {
-    if (!quiet) return { ring: moment, reason };
-    reason ??= quiet;
+    if (!quiet) return { ring: moment, reason: reasons[0] };
+    reasons.push(quiet);
   }
-  return { reason };
+  return { reason: reasons.at(-1) };
 }
 
 /**
