@@ -5,6 +5,9 @@ import { asksOf } from './rhythms.js';
 // What a plan asks of each day. Days are day numbers here, and every walk jumps over pauses, so that
 // the cost follows the number of ticks and pauses, not the years between them.
 
+/** Ten years of them. Beyond that a rate is only a little too high. */
+export const MOST_DUE_DAYS = 3660;
+
 /** The days that are paused or before the `first`, as sorted spans that do not touch. */
 function spansOff(pauses, first) {
   const spans = Object.values(pauses ?? {})

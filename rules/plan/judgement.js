@@ -115,7 +115,7 @@ function judge(run, { today, weekStart, isToday, started, closed, abandoned }) {
   const lastTouched = () => Math.max(lastDone, partial.at(-1) ?? -Infinity, ...misses);
 
   return {
-    ...{ first, last, today, stop, done, partial, started, isWhole, calendar },
+    ...{ first, last, today, stop, done, partial, started, isWhole, calendar, weekStart },
     ...{ kindOf, isDone, isSlip, isReached, shortfallOf, doneBefore, lastTouched },
     /** The days that it still asks for, were it to go on for ever. */
     ahead: () => daysAhead(calendar, done, isSlip(today) ? today + 1 : today),

@@ -1,17 +1,15 @@
-import { isDaily, kindNamed, kindOf, measureOf, MIXED, standsAlone } from '../challenge/kinds.js';
-import { dayFromNumber, dayNumber, LAST_DAY } from '../days.js';
+import { isDaily, kindOf, measureOf, MIXED, standsAlone } from '../challenge/kinds.js';
+import { dayFromNumber, dayNumber } from '../days.js';
 import { daysIn } from '../tracking/daySets.js';
 import { isSettled, isSkipped } from '../tracking/progress.js';
 import { readTotal } from '../tracking/terms.js';
 import { countOfItem, isMetOn, totalOf } from '../tracking/totals.js';
 import { sumOfAmounts } from '../views/measures.js';
-import { countBelow, daysAhead, firstOf } from './calendar.js';
+import { calendarOf, countBelow, daysAhead, firstOf, MOST_DUE_DAYS } from './calendar.js';
 import { judgeRun } from './judgement.js';
+import { withoutRepaidPauses } from './pauses.js';
 
 // How far ahead or behind a run is, in numbers. paceWords.js says them. `judgement` is from `judgeRun`.
-
-/** Ten years of them. Beyond that a rate is only a little too high. */
-export const MOST_DUE_DAYS = 3660;
 
 const LONGEST_MONTH = 31;
 
@@ -61,6 +59,17 @@ export function countOfGroup(items, participation, judgement) {
 const plannedDays = ({ calendar, first }, finish) =>
   firstOf(daysAhead(calendar, [], first), MOST_DUE_DAYS, finish);
 
+/**
+ * How many of the `planned` days share the items. A pause that cuts a week in two makes both parts ask for a day, so
+ * where the date has been moved for it, they are counted as they were before.
+ */
+function sharingCount(participation, { first, weekStart }, planned) {
+  const plan = withoutRepaidPauses(participation);
+  if (!plan) return planned.length;
+  return plannedDays({ calendar: calendarOf(plan, first, weekStart), first }, dayNumber(plan.finishBy))
+    .length;
+}
+
 /** The share of the run's open days that lie before day `number`. */
 function shareOfDays({ calendar, first }, finish, number) {
   const all = calendar.openDays(first, finish);
@@ -87,7 +96,7 @@ export function behindOfGroup(items, participation, judgement) {
   }
   const planned = plannedDays(judgement, finish);
   const left = firstOf(ahead(), MOST_DUE_DAYS, finish);
-  const least = leastBy(items, goal, planned.length, left.length);
+  const least = leastBy(items, goal, sharingCount(participation, judgement, planned), left.length);
   const gone =
     planned.length < MOST_DUE_DAYS ? planned.length - left.length : countBelow(planned, left[0] ?? Infinity);
   // Days to spare put nobody ahead: only doing more than each due day brings does.
@@ -108,8 +117,8 @@ export function expectedShareOf({ items }, participation, judgement) {
   const { goal, ahead } = countOfGroup(items, participation, judgement);
   if (!ahead) return (number) => shareOfDays(judgement, finish, number);
   const planned = plannedDays(judgement, finish);
-  return (number) =>
-    leastBy(items, goal, planned.length, planned.length - countBelow(planned, number)) / goal;
+  const sharing = sharingCount(participation, judgement, planned);
+  return (number) => leastBy(items, goal, sharing, planned.length - countBelow(planned, number)) / goal;
 }
 
 /** The day that one on each due day leads to, or null. Nothing says how much of an amount a day brings. */
@@ -119,38 +128,4 @@ export function forecastOf({ items }, participation, when, judgement = judgeRun(
   const { count, goal, ahead } = countOfGroup(groups[0], participation, judgement);
   const last = ahead ? firstOf(ahead(), goal - count)[goal - count - 1] : undefined;
   return last === undefined ? null : dayFromNumber(last);
-}
-
-function hasLimit({ totals = {} }) {
-  return Object.values(totals).some((total) => kindNamed(total.kind).allowsTick);
-}
-
-/** The day nearest to `near` by which there are just `count` open days from `start` on. */
-function dayWithOpenDays({ openDays }, count, start, near) {
-  let day = near;
-  while (openDays(start, day) > count) day -= 1;
-  while (openDays(start, day) < count && day <= LAST_DAY) day += 1;
-  return day;
-}
-
-/**
- * The finish-by date that gives back the days from `from` to `to`, and every due day among them. It is null when
- * there is no date, or the pause took nothing from it. `participation` is without that pause.
- */
-export function finishAfterPause(participation, { from, to }, weekStart) {
-  const { startOn, finishBy } = participation;
-  const first = startOn > from ? startOn : from;
-  if (!finishBy || finishBy < first || to < first) return null;
-  const paused = { ...participation, pauses: { ...participation.pauses, '': { from, to } } };
-  const [before, after] = [participation, paused].map((run) => judgeRun(run, { day: first, weekStart }));
-  const finish = dayNumber(finishBy);
-  const count = firstOf(before.ahead(), MOST_DUE_DAYS, finish).length;
-  const start = dayNumber(first);
-  let moved = finish + before.calendar.countOpen(start, dayNumber(to));
-  if (moved === finish) return null;
-  // A day more than it took would spread a limit thinner, and put its member over pace.
-  if (hasLimit(participation))
-    moved = dayWithOpenDays(after.calendar, before.calendar.openDays(start, finish), start, moved);
-  else moved = Math.max(moved, firstOf(after.ahead(), count).at(-1) ?? moved);
-  return moved <= LAST_DAY ? dayFromNumber(moved) : null;
 }

@@ -4,8 +4,9 @@ import fc from 'fast-check';
 import { BRITISH } from '../amounts.js';
 import { addDays } from '../days.js';
 import { judgeRun } from './judgement.js';
-import { behindOn, finishAfterPause } from './pace.js';
+import { behindOn } from './pace.js';
 import { describeRate, describeShortfall, paceOf } from './paceWords.js';
+import { finishAfterPause } from './pauses.js';
 
 const TODAY = '2027-01-06';
 

@@ -7,9 +7,9 @@ import { isSettled, itemsLeft, skippedCount } from '../tracking/progress.js';
 import { isActive } from '../tracking/states.js';
 import { dimensionOf } from '../units.js';
 import { countOfDays, limitsOver } from '../views/measures.js';
-import { countBelow, firstOf } from './calendar.js';
+import { countBelow, firstOf, MOST_DUE_DAYS } from './calendar.js';
 import { judgeRun } from './judgement.js';
-import { behindOfGroup, countOfGroup, forecastOf, MOST_DUE_DAYS, pacedGroups } from './pace.js';
+import { behindOfGroup, countOfGroup, forecastOf, pacedGroups } from './pace.js';
 import { nameDay } from './planWords.js';
 import { isEveryDay } from './rhythms.js';
 

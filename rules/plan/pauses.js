@@ -1,5 +1,7 @@
-import { addDays, daysBetween } from '../days.js';
-import { finishAfterPause } from './pace.js';
+import { kindNamed } from '../challenge/kinds.js';
+import { addDays, dayFromNumber, dayNumber, daysBetween, LAST_DAY } from '../days.js';
+import { firstOf, MOST_DUE_DAYS } from './calendar.js';
+import { judgeRun } from './judgement.js';
 
 /** The pauses as `{ id, from, to }`, the latest first. */
 export const pausesOf = ({ pauses }) =>
@@ -26,6 +28,52 @@ export const daysAddedBy = (pauses) =>
     .filter(({ movedBy }) => movedBy)
     .filter((pause, index, moving) => !moving.slice(0, index).some((other) => overlap(pause, other)))
     .reduce((sum, { movedBy }) => sum + movedBy, 0);
+
+/** The plan as it would be without the pauses that its date has given back. Null if it has none. */
+export function withoutRepaidPauses(participation) {
+  const { pauses, finishBy } = participation;
+  const repaid = pausesOf(participation).filter(({ movedBy, to }) => movedBy > 0 && to <= finishBy);
+  if (repaid.length === 0) return null;
+  return {
+    ...participation,
+    pauses: { ...pauses, ...Object.fromEntries(repaid.map(({ id }) => [id, null])) },
+    finishBy: addDays(finishBy, -daysAddedBy(repaid)),
+  };
+}
+
+function hasLimit({ totals = {} }) {
+  return Object.values(totals).some((total) => kindNamed(total.kind).allowsTick);
+}
+
+/** The day nearest to `near` by which there are just `count` open days from `start` on. */
+function dayWithOpenDays({ openDays }, count, start, near) {
+  let day = near;
+  while (openDays(start, day) > count) day -= 1;
+  while (openDays(start, day) < count && day <= LAST_DAY) day += 1;
+  return day;
+}
+
+/**
+ * The finish-by date that gives back the days from `from` to `to`, and every due day among them. It is null when
+ * there is no date, or the pause took nothing from it. `participation` is without that pause.
+ */
+export function finishAfterPause(participation, { from, to }, weekStart) {
+  const { startOn, finishBy } = participation;
+  const first = startOn > from ? startOn : from;
+  if (!finishBy || finishBy < first || to < first) return null;
+  const paused = { ...participation, pauses: { ...participation.pauses, '': { from, to } } };
+  const [before, after] = [participation, paused].map((run) => judgeRun(run, { day: first, weekStart }));
+  const finish = dayNumber(finishBy);
+  const count = firstOf(before.ahead(), MOST_DUE_DAYS, finish).length;
+  const start = dayNumber(first);
+  let moved = finish + before.calendar.countOpen(start, dayNumber(to));
+  if (moved === finish) return null;
+  // A day more than it took would spread a limit thinner, and put its member over pace.
+  if (hasLimit(participation))
+    moved = dayWithOpenDays(after.calendar, before.calendar.openDays(start, finish), start, moved);
+  else moved = Math.max(moved, firstOf(after.ahead(), count).at(-1) ?? moved);
+  return moved <= LAST_DAY ? dayFromNumber(moved) : null;
+}
 
 /**
  * The `finishBy` that suits the `written` pauses, and the `pauses` with the days that it was `movedBy` for them.

@@ -44,13 +44,11 @@ function keepUp(me) {
   const behindTomorrow = () =>
     figuresOf({ ...me, when: () => ({ ...me.when(), day: wireDay(me.today + 1) }) }).behind;
   const behind = behindTomorrow();
-  // A week's days that are put off, and then paused, may be truly missed, since the week still needs its share.
-  const isAsked = me.run.rhythm?.per && figuresOf(me).status === 'due';
   const next = () => me.items().find((item) => !me.diary.ticks.has(item.id));
   if (kind === 'limit') return behind < 0 && me.log(id, -behind);
   if (kind === 'amount') return behind > 0 && me.log(id, behind);
   if (kind === 'reading') return behind > 0 && me.log(id, (me.diary.entries.at(-1)?.amount ?? 0) + behind);
-  if (behind <= 0 && !isAsked) return;
+  if (behind <= 0) return;
   if (kind !== 'once') return me.log(id, (target ?? 1) + step * 100);
   me.tick(next().id);
   while (next() && behindTomorrow() > 0) me.tick(next().id);
@@ -84,6 +82,16 @@ test('a member who is on track, pauses and takes the offered date is on track on
     }
   }
   assert.ok(returns > 100);
+});
+
+test('so is one whose list has more items than due days, and whose pause cuts a week in two', () => {
+  const items = Array.from({ length: 12 }, (_, n) => ({ id: `i${n}`, kind: 'once' }));
+  const me = startMember({ items, rhythm: { times: 1, per: 'week' }, finishBy: 20 });
+  me.today = 1;
+  me.write(dateForPauses(me.run, { away: { from: wireDay(1), to: wireDay(7) } }, 1));
+  const behindOn = (today) => figuresOf(Object.assign(me, { today })).behind;
+  assert.equal(me.run.finishBy, wireDay(27));
+  assert.deepEqual([8, 14, 21, 28].map(behindOn), [0, 4, 8, 12]);
 });
 
 test('a plan from 1970 to 2999 is judged on any day without a walk through the years between', () => {
