@@ -1,15 +1,21 @@
 import { isDaily, takesEntries } from '../challenge/kinds.js';
 import { dayFromNumber } from '../days.js';
 import { isSettled, isSettledOn } from '../tracking/progress.js';
-import { daysAhead, firstOf } from './calendar.js';
+import { calendarOf, daysAhead, firstOf } from './calendar.js';
 import { judgeRun } from './judgement.js';
 
-/** In a dated list, the day of each item that is ticked once, by id: the nth has the run's nth due day. Else null. */
+/**
+ * In a dated list, the day of each item that is ticked once, by id: the nth has the run's nth due day. Else null.
+ * A start date ties them to the calendar, which no pause holds up.
+ */
 export function datesOfItems({ dated, items }, participation, when) {
   if (!dated || !participation) return null;
   const { calendar, first } = judgeRun(participation, when);
+  const planned = participation.startOn
+    ? calendarOf({ ...participation, pauses: {} }, first, when.weekStart)
+    : calendar;
   const listed = items.filter((item) => !takesEntries(item));
-  const days = firstOf(daysAhead(calendar, [], first), listed.length);
+  const days = firstOf(daysAhead(planned, [], first), listed.length);
   return new Map(days.map((number, index) => [listed[index].id, dayFromNumber(number)]));
 }
 
