@@ -64,17 +64,30 @@ function asClock(text, region, unit) {
   return { parts: numbers.map((number, at) => ({ number, unit: units[at] })) };
 }
 
-const PART = /(\d(?:[\d.,' ]*\d)?) ?(\p{L}+|(?<=\D[0-5]\d)$)\.?,? ?(?:and )?/guy;
-const NEXT_SMALLER = { 3600: 'min', 60: 's' };
+const PART = /(\d(?:[\d.,' ]*\d)?) ?(\p{L}+|$)\.?,? ?(?:and )?/guy;
 
-/** "1h 35m", "1h35" or "12 st 4 lb": each unit smaller than the one before. */
+/** The units that people leave unsaid, and how the number is then written. "1h5" could be 1:05 or 1:50. */
+const UNSAID = [
+  { after: 'h', unit: 'min', digits: /^[0-5]\d$/ },
+  { after: 'min', unit: 's', digits: /^[0-5]\d$/ },
+  { after: 'st', unit: 'lb', digits: /^(?:0?\d|1[0-3])(?:[.,]\d\d?)?$/ },
+  { after: 'lb', unit: 'oz', digits: /^(?:0?\d|1[0-5])$/ },
+  { after: 'ft', unit: 'inch', digits: /^(?:0?\d|1[01])$/ },
+];
+
+const unsaidUnit = (typed, before) =>
+  UNSAID.find(({ after, digits }) => convertAmount(1, before, after) === 1 && digits.test(typed))?.unit;
+
+/** "1h 35m", "1h35" or "12 st 4": each unit smaller than the one before. */
 function asSeveralUnits(text, region) {
   const found = [...text.matchAll(PART)];
   if (found.length < 2 || found.map(([whole]) => whole).join('') !== text) return undefined;
   const parts = found.map(([, digits, unit], at) => ({
     number: numberOf(digits, region),
-    unit: unit || NEXT_SMALLER[convertAmount(1, found[at - 1][2], 's')],
+    unit: unit || unsaidUnit(digits, found[at - 1][2]),
   }));
+  if (!parts.at(-1).unit && dimensionOf(parts.at(-2).unit))
+    return { problem: `Write a unit after “${found.at(-1)[1]}” too.` };
   // The "m" of "5m 30s" is minutes.
   const scale = parts.map(({ unit }) => unit).find(secondsIn) ?? parts[0].unit;
   const sizes = parts.map(({ unit }) => convertAmount(1, unit, scale));
@@ -114,7 +127,7 @@ export function readAmount(text, region, { unit, label = 'The amount', mayBeZero
   if (text.length > LONGEST_TYPED) return notANumber;
   const typed = [withPlainDigits(text), region, unit];
   const { parts, problem } =
-    asClock(...typed) ?? asSeveralUnits(...typed) ?? asOneNumber(...typed) ?? notANumber;
+    asClock(...typed) ?? asOneNumber(...typed) ?? asSeveralUnits(...typed) ?? notANumber;
   if (problem) return { problem };
   if (parts.some(({ number }) => Number.isNaN(number))) return notANumber;
 

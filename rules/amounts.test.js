@@ -59,7 +59,10 @@ test('an amount is converted into the unit of its item, and rounded', () => {
       '1:30 h': 90,
     },
     seconds: { '1:30': 90, '2 minutes and 5 seconds': 125, '0:09.58': 9.58 },
-    kg: { '12 st 4 lb': 78.018, '500g': 0.5 },
+    kg: { '12 st 4 lb': 78.018, '12 st 4': 78.018, '12st 13.5': 82.327, '500g': 0.5 },
+    pages: { 'p. 45': 45, p45: 45, '45 p': 45 },
+    chapters: { 'Ch. 3': 3 },
+    kcal: { '2k': 2000 },
     litres: { '330 ml': 0.33 },
     steps: { '10k': 10_000, '7.5k steps': 7500 },
     '£': { '£5k': 5000, '50p': 0.5, '3 pounds': 3 },
@@ -83,6 +86,14 @@ test('what measures something else, or is no time, is refused', () => {
   for (const [unit, texts] of Object.entries(cases)) {
     for (const text of texts) assert.ok(readAmount(text, BRITISH, { unit }).problem, text);
   }
+});
+
+test('a last number that could be in several units is asked about', () => {
+  const problem = (text, unit) => readAmount(text, BRITISH, { unit }).problem;
+  assert.equal(problem('1h5', 'min'), 'Write a unit after “5” too.');
+  assert.equal(problem('12 st 14', 'kg'), 'Write a unit after “14” too.');
+  assert.equal(problem('1 km 20', 'km'), 'Write a unit after “20” too.');
+  assert.equal(problem('5 m', 'meals'), 'This is counted in meals, not “m”.');
 });
 
 test('times are shown in hours, minutes and seconds', () => {

@@ -62,11 +62,14 @@ function isSameWord(...stems) {
   );
 }
 
+/** "p." for pages, or "ch" for chapters. A unit of the table is short for nothing else, and "k" is a thousand. */
+const isShortFor = (short, long) => !['', 'k'].includes(short) && !scaleOf(short) && long.startsWith(short);
+
 /** `amount` of `from` in `to`, unrounded. Null if they measure different things. */
 export function convertAmount(amount, from, to) {
   const [one, other] = [from, to].map((unit) => stemOf(unit ?? ''));
   const { sizes } = scaleOf(to) ?? {};
-  if (!sizes) return isSameWord(one, other) ? amount : null;
+  if (!sizes) return isSameWord(one, other) || isShortFor(one, other) ? amount : null;
   if (!sizes.has(one)) return null;
   return sizes.get(one) === sizes.get(other) ? amount : (amount * sizes.get(one)) / sizes.get(other);
 }
