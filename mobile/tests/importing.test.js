@@ -133,7 +133,7 @@ test('a fuller file gives entries their notes and photos, once, and Undo takes t
   expect(entries()).toMatchObject([{ note: 'Windy', photoId: expect.any(String) }]);
   expect(await run(fileWith('Calm'), zip)).toMatchObject({
     added: 0,
-    problems: ['“Trial”: The entry of 2025-03-01 keeps the note that it has here.'],
+    problems: ['“Trial”: The entry of 1 Mar 2025 keeps the note that it has here.'],
   });
   undo();
   expect(entries()).toMatchObject([{ note: '', photoId: null }]);

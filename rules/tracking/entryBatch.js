@@ -9,13 +9,10 @@ export const BATCH_SIZE = 500;
 
 export const sizeOfBatch = ({ entries = [], removedIds = [] }) => entries.length + removedIds.length;
 
-/** For each entry, how many of its item and day follow it. */
-function countFollowers(entries) {
+/** For each entry, how many of its day follow it. */
+export function countFollowers(entries) {
   const counts = new Map();
-  const count = ({ itemId, day }) => {
-    const key = `${itemId} ${day}`;
-    return counts.set(key, (counts.get(key) ?? -1) + 1).get(key);
-  };
+  const count = ({ day }) => counts.set(day, (counts.get(day) ?? -1) + 1).get(day);
   return [...entries].reverse().map(count).reverse();
 }
 

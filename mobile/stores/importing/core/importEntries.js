@@ -1,5 +1,6 @@
 import { ENTRY_FIELDS, runOfEntry } from '@tracker/rules/tracking/entries';
 import { joinNotes } from '@tracker/rules/tracking/notes';
+import dayjs from 'dayjs';
 import { pick } from '../../sync/newerValues.js';
 import { entriesOf } from '../../sync/tables.js';
 import { stemOf } from './importedIds.js';
@@ -50,7 +51,8 @@ function counterpartsOf(entries, job, { startedAt }) {
 /** Gives the entry that is `held` the note and photo that it lacks. */
 async function complete(job, { note, photoId: fileId }, held) {
   const lacksNote = joinNotes(held.note, note) !== held.note;
-  if (lacksNote && held.note) job.tell(`The entry of ${held.day} keeps the note that it has here.`);
+  if (lacksNote && held.note)
+    job.tell(`The entry of ${dayjs(held.day).format('D MMM YYYY')} keeps the note that it has here.`);
   const photoId = fileId && !held.photoId && (await job.bringPhoto(fileId));
   const fields = { ...(lacksNote && !held.note && { note }), ...(photoId && { photoId }) };
   if (Object.keys(fields).length === 0) return;

@@ -1,5 +1,5 @@
 import { LIMITS } from '@tracker/rules/limits';
-import { BATCH_SIZE } from '@tracker/rules/tracking/entryBatch';
+import { BATCH_SIZE, countFollowers } from '@tracker/rules/tracking/entryBatch';
 
 /** A character of JSON is at most three bytes, and the write has its own fields too. */
 const MOST_CHARACTERS = LIMITS.bodyBytes / 4;
@@ -25,11 +25,7 @@ export function inPieces(list) {
  * So no batch has two of one day: the last batches hold the last of each day, and so on back.
  */
 export function inBatches(entries) {
-  const [laterOn, layers] = [new Map(), []];
-  for (const entry of [...entries].reverse()) {
-    const later = laterOn.get(entry.day) ?? 0;
-    laterOn.set(entry.day, later + 1);
-    (layers[later] ??= []).push(entry);
-  }
-  return layers.reverse().flatMap((layer) => inPieces(layer.reverse()));
+  const layers = [];
+  countFollowers(entries).forEach((later, index) => (layers[later] ??= []).push(entries[index]));
+  return layers.reverse().flatMap(inPieces);
 }
