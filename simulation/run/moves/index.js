@@ -4,6 +4,8 @@ import { markIdsOf } from '#rules/tracking/ticks';
 import { totalOf } from '#rules/tracking/totals';
 import { challengeMoves } from './challenges.js';
 import { entryMoves } from './entries.js';
+import { planMoves } from './plans.js';
+import { reminderMoves } from './reminders.js';
 
 // What a member can do with what their screen shows. Each move uses the app's actions and gives what the
 // member meant by it, for the model; or gives nothing, when the screen offers no such move.
@@ -61,11 +63,6 @@ export function movesFor({ phone, dice, time, notepad, photoId }) {
   const words = () => `Words ${dice.below(2 ** 32)}`;
   const someDay = () => `2027-02-${10 + dice.below(9)}`;
   const schedule = () => ({ weekdays: [dice.below(3), 3 + dice.below(4)], time: `1${dice.below(10)}:30` });
-  function anySchedule() {
-    const { weekdays, time: at } = schedule();
-    const monthly = weekdays[0] === 2;
-    return { weekdays: monthly ? [] : weekdays, monthDays: monthly ? weekdays : [], time: at };
-  }
   const itemsOf = ({ challengeId }) => records.challenges[challengeId].items;
   const onOneOf = (list, move) => () => (list.length > 0 ? move(dice.pick(list)) : undefined);
   const meant = ({ challengeId, runs: earlier = [] }, rest) => ({
@@ -86,7 +83,9 @@ export function movesFor({ phone, dice, time, notepad, photoId }) {
     own,
     underWay,
     today,
+    time,
     someDay,
+    schedule,
     words,
     onOneOf,
     meant,
@@ -120,6 +119,8 @@ export function movesFor({ phone, dice, time, notepad, photoId }) {
   return {
     ...onEntries,
     ...challengeMoves(scene),
+    ...planMoves(scene),
+    ...reminderMoves(scene),
 
     tick: onOneOf(underWay, (run) => toggle(run, dice.pick(itemsOf(run)))),
 
@@ -203,52 +204,10 @@ export function movesFor({ phone, dice, time, notepad, photoId }) {
       return meant(run, { state: 'active', restarts: true, day: today, pauses });
     }),
 
-    plan: onOneOf(underWay, (run) => {
-      const plan = dice.pick([
-        { reward: words() },
-        { showsDays: !run.showsDays },
-        { finishBy: someDay() },
-        { reward: '', finishBy: null },
-        { startOn: someDay() },
-      ]);
-      actions.setPlan(run.challengeId, plan);
-      return meant(run, { plan });
-    }),
-
-    rhythm: onOneOf(underWay, (run) => {
-      const rhythm = dice.pick([
-        null,
-        { weekdays: schedule().weekdays },
-        { times: 1 + dice.below(7), per: 'week' },
-        { every: 2 },
-      ]);
-      const from = dice.pick([null, today, someDay()]);
-      actions.setPlan(run.challengeId, { rhythm, ...(from && { rhythmFrom: from }) });
-      return meant(run, { rhythm: { rhythm, from } });
-    }),
-
-    miss: onOneOf(underWay, (run) => {
-      const day = dice.pick(['2027-02-11', '2027-02-12']);
-      const missed = !run.misses[day] || dice.chance(60);
-      const note = missed && dice.chance(60) ? words() : undefined;
-      if (missed) actions.miss(run.challengeId, day, note);
-      else actions.unmiss(run.challengeId, day);
-      return meant(run, { miss: { day, missed, note, shownNote: run.misses[day]?.note } });
-    }),
-
     photographTick: onOneOf(underWay, (run) => {
       const { id } = dice.pick(itemsOf(run));
       actions.setTickDetails(run.challengeId, id, { photoId });
       return meant(run, { items: { [id]: { photoId } } });
-    }),
-
-    pause: onOneOf(underWay, (run) => {
-      const id = dice.pick([dice.uuid(), ...Object.keys(run.pauses)]);
-      const pauses = {
-        [id]: dice.chance(25) ? null : { from: someDay(), to: dice.pick([null, '2027-03-09']) },
-      };
-      actions.setPauses(run.challengeId, pauses);
-      return meant(run, { pauses });
     }),
 
     dismiss: onOneOf(
@@ -270,40 +229,5 @@ export function movesFor({ phone, dice, time, notepad, photoId }) {
       actions.setProfile({ interestIds });
       return { type: 'interests', interestIds };
     },
-
-    addReminder: onOneOf(underWay, ({ challengeId }) => {
-      const fields = anySchedule();
-      const reminderId = actions.addReminder(challengeId, fields);
-      return { type: 'remind', challengeId, reminderId, fields: { ...fields, enabled: true } };
-    }),
-
-    changeReminder: onOneOf(
-      Object.values(records.reminders),
-      ({ id, challengeId, weekdays, monthDays, time: at, enabled }) => {
-        const snoozedUntil = new Date(time.now + 600_000).toISOString();
-        const snooze = { snoozedUntil, snoozedFor: snoozedUntil.slice(0, 10) };
-        const words = { text: `At ${snoozedUntil}`, againAfter: time.now % 2 ? 30 : null };
-        const fields = dice.pick([
-          anySchedule(),
-          { time: schedule().time },
-          { enabled: !enabled },
-          snooze,
-          words,
-        ]);
-        actions.changeReminder(id, fields);
-        return {
-          type: 'remind',
-          challengeId,
-          reminderId: id,
-          fields,
-          shown: { weekdays, monthDays, time: at, enabled },
-        };
-      },
-    ),
-
-    deleteReminder: onOneOf(Object.values(records.reminders), ({ id, challengeId }) => {
-      actions.deleteReminder(id);
-      return { type: 'deleteReminder', challengeId, reminderId: id, deletes: `/reminders/${id}` };
-    }),
   };
 }
