@@ -13,6 +13,7 @@ import { dimensionOf } from '../units.js';
 // - `isDaily`: it is owed each day until it is finished, and counts the days that it was met.
 // - `asksAmount`: its button asks how much, where any other ticks.
 // - `isCeiling`: less is better, so nothing about it celebrates more.
+// - `asksNoDay`: nothing that is logged for it makes a day done, so no day waits for it.
 // - `keeps`: what its total must hold beside the sum: each day's `sums`, or the `latest` entry.
 // - `count(item, total)`: how far it has got, as `{ count, goal, unit }`. The count may pass the goal.
 // - `numberOn(item, metBefore)`: a day's number. `meets(sum, number)`: whether a day that has entries is met.
@@ -160,6 +161,7 @@ export const LIMIT = {
   asksAmount: true,
   mayBeZero: true,
   isCeiling: true,
+  asksNoDay: true,
   count: summed,
   meets: () => false,
   allowsTick: ({ target }, total) => total.amount <= target,
@@ -198,7 +200,7 @@ export const READING = {
     ...ENTRIES,
     choice: 'From here to there',
     noun: 'a reading',
-    figure: 'So far',
+    figure: 'Reached',
     nouns: ['reading'],
     nothing: 'No readings',
     line: 'Readings',

@@ -22,6 +22,9 @@ function dormantFrom({ calendar, done, first, started, today, lastTouched }, pau
   return gone.length === DORMANT_AFTER ? gone[0] : null;
 }
 
+/** Whether it is dormant, even on a day that asks for nothing, such as a rest day or one after its end. */
+export const isUntouched = (run, when) => dormantFrom(judgeRun(run, when), run.pauses) !== null;
+
 /** The latest day that was missed or fell short, since the last done day before today. */
 function lastMissed({ calendar, done, first, today, stop, kindOf, isSlip }) {
   const isLost = (number) =>

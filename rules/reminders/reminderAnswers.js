@@ -43,9 +43,7 @@ function hasTickSince(moment, days, scene) {
   );
 }
 
-/** What is logged against a limit for the whole run makes no day done. */
-const hasRunLimit = ({ totals = {} }) =>
-  Object.values(totals).some(({ kind }) => kindNamed(kind).isCeiling && !kindNamed(kind).isDaily);
+const hasRunLimit = ({ totals = {} }) => Object.values(totals).some(({ kind }) => kindNamed(kind).asksNoDay);
 
 /**
  * True once a ring has nothing left to ask: its day is quiet, or a day since has been done or missed. Where a done

@@ -6,10 +6,10 @@ import { addDays } from '../days.js';
 import { datesOfItems, nextItem } from '../plan/nextItem.js';
 import { describeStreak } from '../plan/planWords.js';
 import { standingOn } from '../plan/standing.js';
-import { isSettled } from '../tracking/progress.js';
+import { isSettled, tasksOfDay } from '../tracking/progress.js';
 import { isActive } from '../tracking/states.js';
 import { countOnDay } from '../tracking/terms.js';
-import { amountToRepeat, fitTotal, isMetOn, totalOf } from '../tracking/totals.js';
+import { amountToRepeat, fitTotal, totalOf } from '../tracking/totals.js';
 import { describeItemCount } from '../views/measures.js';
 
 // What a ring says of one challenge. With a `day` it speaks of that day, as that will stand if nothing more is done.
@@ -58,10 +58,8 @@ function shareWords(item, { items }, participation, { day, region }) {
     const { count, goal } = dayCountOf(item, participation, day);
     if (count !== undefined) return formatShare(count, goal, item.unit, region);
   }
-  const isMet = ({ id }) => isMetOn(totalOf(participation, id), day);
-  const daily = items.filter((each) => isDaily(each) && (isMet(each) || !isSettled(participation, each.id)));
-  const met = daily.filter(isMet).length;
-  return daily.length > 1 && met > 0 && `${met} of ${daily.length} done`;
+  const { all, met } = tasksOfDay(items, participation, day);
+  return all.length > 1 && met.length > 0 && `${met.length} of ${all.length} done`;
 }
 
 /** Only as far as the next day that is asked for, since each day that has words of its own costs requests. */

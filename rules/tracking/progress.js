@@ -1,4 +1,5 @@
-import { isTickedByHand, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
+import { isDaily, isTickedByHand, kindNamed, kindOf, takesEntries } from '../challenge/kinds.js';
+import { wasDailyOn } from './terms.js';
 import { countOfItem, isMetOn, totalOf } from './totals.js';
 
 /** Multiplying first keeps 29 of 100 from rounding down to 28. */
@@ -37,6 +38,14 @@ export function isTickedOn(participation, itemId, day) {
 /** Nothing is left to do about it on `day`. */
 export const isSettledOn = (participation, itemId, day) =>
   isSkipped(participation, itemId) || isTickedOn(participation, itemId, day);
+
+/** The daily items that `day` has `met`, and `all` that it asks for. One added to a done day waits for the next. */
+export function tasksOfDay(items, participation, day) {
+  const isMet = ({ id }) => isMetOn(totalOf(participation, id), day);
+  const isOwed = ({ id }) => !isSettled(participation, id) && wasDailyOn(totalOf(participation, id), day);
+  const all = items.filter((item) => isDaily(item) && (isMet(item) || isOwed(item)));
+  return { all, met: all.filter(isMet) };
+}
 
 export const skippedCount = ({ ticks = {} }) => Object.values(ticks).filter(({ skipped }) => skipped).length;
 

@@ -40,6 +40,13 @@ export function spansOf(total) {
   }));
 }
 
+export const termsOn = (total, day) =>
+  total.former ? spansOf(total).find(({ until }) => day < until).terms : total;
+
+/** False for the days before an item was added, or became daily. */
+export const wasDailyOn = (total, day) =>
+  !(total.since > day) && Boolean(kindNamed(termsOn(total, day).kind).isDaily);
+
 export const mustKeep = (total, what) =>
   spansOf(total).some(({ terms }) => kindNamed(terms.kind).keeps === what);
 

@@ -3,7 +3,7 @@ import { isDaily, isTickedByHand, kindNamed, kindOf, takesEntries } from '../cha
 import { dayOfStamp } from '../stamps.js';
 import { secondsIn } from '../units.js';
 import { bitOf, daysIn, hasDay } from './daySets.js';
-import { hasTerms, mustKeep, readTotal, sumOn, termsOf, withTerms } from './terms.js';
+import { hasTerms, mustKeep, readTotal, sumOn, termsOf, termsOn, withTerms } from './terms.js';
 import { changeTicks, openTick, retireMarks } from './ticks.js';
 
 // A participation's `totals` sum up each counted item's entries, so that nothing but a list of them has to read
@@ -57,11 +57,14 @@ function withLatest(total, { id, day, amount, createdAt }) {
 const withUndone = ({ undone = 0, ...total }, step) =>
   undone + step > 0 ? { ...total, undone: undone + step } : total;
 
-/** What was left of a day's number, after larger amounts, is not the member's choice of amount. */
-const isRemainder = (total, { day, amount }) =>
-  !kindNamed(total.kind).isCeiling &&
-  amount < total.last &&
-  addAmounts(sumOn(total, day) ?? 0, amount) === total.target;
+/** Neither what was left of a day's number, after larger amounts, nor an extra beyond it is the usual amount. */
+function isUnusual(total, { day, amount }) {
+  const { kind, target } = termsOn(total, day);
+  const { numberOn, isCeiling } = kindNamed(kind);
+  if (!numberOn || isCeiling) return false;
+  const before = sumOn(total, day) ?? 0;
+  return before >= target || (amount < total.last && addAmounts(before, amount) === target);
+}
 
 export function withEntry(total, entry) {
   const { day, amount, undone } = entry;
@@ -70,7 +73,7 @@ export function withEntry(total, entry) {
     ...withLatest(withSum(withDay(total, day, true), day, amount), entry),
     entries: total.entries + 1,
     amount: addAmounts(total.amount, amount),
-    last: isRemainder(total, entry) ? total.last : amount,
+    last: isUnusual(total, entry) ? total.last : amount,
   };
 }
 

@@ -1,23 +1,20 @@
-import { isDaily, kindOf, measureOf, MIXED } from '../challenge/kinds.js';
+import { kindOf, measureOf, MIXED } from '../challenge/kinds.js';
 import { dayFromNumber, dayNumber, periodAround } from '../days.js';
 import { judgeRun } from '../plan/judgement.js';
 import { behindOn } from '../plan/pace.js';
 import { describeDayNumber, paceOf } from '../plan/paceWords.js';
 import { describePeriod, describeStreak, nameDay } from '../plan/planWords.js';
-import { isSettled, percentOf } from '../tracking/progress.js';
+import { percentOf, tasksOfDay } from '../tracking/progress.js';
 import { countOnDay } from '../tracking/terms.js';
 import { fitTotal, isMetOn, totalOf } from '../tracking/totals.js';
-import { countOfDays, describeCount, describeItemToday, sumOfAmounts } from './measures.js';
+import { countOfDays, describeCount, describeItemToday, ringOf, sumOfAmounts } from './measures.js';
 
 // What Home says of one challenge. `outlook` is from homeOrder.js.
 
 /** The daily items that today asks for, or that it has had. None on a day that asks for nothing. */
 export function tasksOn({ items }, participation, day, { status, invitesTick, ready }) {
   if (!participation.totals || ready || !(invitesTick || status === 'done' || status === 'missed')) return [];
-  return items.filter(
-    (item) =>
-      isDaily(item) && (isMetOn(totalOf(participation, item.id), day) || !isSettled(participation, item.id)),
-  );
+  return tasksOfDay(items, participation, day).all;
 }
 
 const shareOf = ({ count = 0, goal }) => (count > goal ? 100 : Math.max(0, percentOf(count, goal)));
@@ -36,7 +33,14 @@ export function headlineOf(challenge, participation, tasks, day, region) {
     return { words: describeItemToday(task, participation, day, region), percent: shareOf(onDay) };
   }
   const measure = measureOf(items);
-  if (measure === MIXED) return { words: `${progress}% done`, percent: progress, isPercent: true };
+  if (measure === MIXED) {
+    const { percent, used } = ringOf(challenge, participation);
+    return {
+      words: `${percent}% ${used ? 'used' : 'done'}`,
+      percent: Math.min(100, percent),
+      isPercent: true,
+    };
+  }
   const words = describeCount(challenge, participation, region);
   if (measure.isDaily) return { words, percent: shareOf(countOfDays(items, participation)), isDays: true };
   return { words, percent: measure.asksAmount ? shareOf(sumOfAmounts(items, participation)) : progress };

@@ -2,10 +2,13 @@ import { addAmounts } from '../addAmounts.js';
 import { isDaily, isTickedByHand, kindNamed, kindOf, measureOf, MIXED } from '../challenge/kinds.js';
 import { countOf } from '../text.js';
 import { doneDays } from '../tracking/doneDays.js';
-import { isSettled } from '../tracking/progress.js';
+import { isSettled, percentOf, tasksOfDay } from '../tracking/progress.js';
 import { canTick, isCompleted } from '../tracking/states.js';
 import { countOnDay } from '../tracking/terms.js';
-import { countOfItem, fitTotal, isMetOn, totalOf } from '../tracking/totals.js';
+import { countOfItem, fitTotal, totalOf } from '../tracking/totals.js';
+
+/** What fits in a ring. */
+const MOST_PERCENT = 999;
 
 /** The `{ count, goal, unit }` of amounts in one unit. One that has passed its target makes up for no other. */
 export function sumOfAmounts(items, participation) {
@@ -21,6 +24,19 @@ export function sumOfAmounts(items, participation) {
 /** The limits whose entries add up to more than they allow. */
 export const limitsOver = ({ items }, participation) =>
   items.filter((item) => kindOf(item).allowsTick?.(item, totalOf(participation, item.id)) === false);
+
+/**
+ * The `percent` that stands for the whole. Limits add nothing to progress until they are ticked, so until then it is
+ * how much of the fullest is `used`.
+ */
+export function ringOf({ items }, participation) {
+  const { progress } = participation;
+  if (progress > 0 || !items.every((item) => kindOf(item).allowsTick)) return { percent: progress };
+  const shares = items
+    .map((item) => countOfItem(item, participation))
+    .map(({ count, goal }) => percentOf(count, goal));
+  return { percent: Math.min(MOST_PERCENT, Math.max(...shares)), used: true };
+}
 
 /** A limit that was added after the finish has been neither logged nor skipped. */
 const isLostLimit = ({ kind, entries }, { done, skipped } = {}) =>
@@ -66,10 +82,7 @@ export function describeCount({ items }, participation, region) {
 
 /** "3 of 5 today" while there are several daily items to tick, or the one's own words. Otherwise the whole. */
 export function describeToday(challenge, participation, day, region) {
-  const isMet = ({ id }) => isMetOn(totalOf(participation, id), day);
-  const daily = challenge.items.filter(
-    (item) => isDaily(item) && (isMet(item) || !isSettled(participation, item.id)),
-  );
+  const { all: daily, met } = tasksOfDay(challenge.items, participation, day);
   const isGoing =
     canTick(participation) &&
     !isCompleted(participation) &&
@@ -81,7 +94,7 @@ export function describeToday(challenge, participation, day, region) {
       describeItemToday(daily[0], participation, day, region) ??
       describeCount(challenge, participation, region)
     );
-  return `${daily.filter(isMet).length} of ${daily.length} today`;
+  return `${met.length} of ${daily.length} today`;
 }
 
 /** What a run holds: "3 ticks", "12 entries" or "3 ticks and 12 entries". A daily item's entries are ticks. */

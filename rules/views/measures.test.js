@@ -2,8 +2,11 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { BRITISH, formatAmount } from '../amounts.js';
 import { sectionsOf, withItemAdded } from '../challenge/sections.js';
+import { startMember } from '../plan/testing/member.js';
+import { headlineOf, tasksOn } from './cardFacts.js';
 import { runningTotal, tally, weekOf } from './charts.js';
 import { EVERY_DAY, june, lived } from './lived.fixture.js';
+import { describeToday, ringOf } from './measures.js';
 
 const RUN = { run: { target: 100, unit: 'km' } };
 const TASKS = { read: { days: 5 }, walk: { days: 5 } };
@@ -138,4 +141,34 @@ test('an item is added at the end of its section', () => {
     sectionsOf(withItemAdded(items, item)).map((section) => section.items.map(({ id }) => id).join(''));
   assert.deepEqual(shape({ id: 4, section: 'A' }), ['14', '2', '3']);
   assert.deepEqual(shape({ id: 4 }), ['1', '2', '34']);
+});
+
+test('a task that is added to a done day is counted from the next', () => {
+  const [read, walk, swim] = ['read', 'walk', 'swim'].map((id) => ({ id, kind: 'daily', days: 9 }));
+  const me = startMember({ items: [read, walk], rhythm: EVERY_DAY });
+  me.log('read');
+  me.log('walk');
+  me.edit([read, walk, swim]);
+  const said = (date) => {
+    const tasks = tasksOn(me.challenge, me.run, june(date), { invitesTick: true });
+    const { words } = headlineOf(me.challenge, me.run, tasks, june(date), BRITISH);
+    assert.equal(describeToday(me.challenge, me.run, june(date), BRITISH), words);
+    return words;
+  };
+  assert.deepEqual([said(1), said(2)], ['2 of 2 today', '0 of 3 today']);
+  me.log('swim');
+  assert.equal(said(1), '3 of 3 today');
+});
+
+test('until a limit is ticked its ring says how much is used, though its progress is 0', () => {
+  const spend = { kind: 'limit', target: 300 };
+  function ring(options, amount, write) {
+    const { challenge, participation } = lived(options, [['spend', 1, amount]], write);
+    return [participation.progress, ringOf(challenge, participation)];
+  }
+  assert.deepEqual(ring({ spend }, 80), [0, { percent: 26, used: true }]);
+  assert.deepEqual(ring({ spend }, 345), [0, { percent: 115, used: true }]);
+  assert.deepEqual(ring({ other: spend, spend }, 150), [0, { percent: 50, used: true }]);
+  assert.deepEqual(ring({ spend }, 80, { ticks: { spend: { done: true } } }), [100, { percent: 100 }]);
+  assert.deepEqual(ring({ spend, ...RUN }, 80), [0, { percent: 0 }]);
 });

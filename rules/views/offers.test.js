@@ -22,6 +22,11 @@ test('what was left of one day does not become the next day’s amount', () => {
   assert.equal(offeredNextDay(afterFirstDay(30, 20)), 20);
 });
 
+test('nor does an extra that was logged once the day was met', () => {
+  assert.equal(offeredNextDay(afterFirstDay(100, 7)), 100);
+  assert.equal(offeredNextDay(afterFirstDay(25, 25, 25, 25, 60, 5)), 25);
+});
+
 test('a day done in one tap still is after its number is raised', () => {
   function raised({ challenge, participation }) {
     const edited = {

@@ -8,7 +8,7 @@ import { startMember } from '../plan/testing/member.js';
 import { diceOf, liveOneDay, randomMember, seedsOf } from '../plan/testing/randomLife.js';
 import { activeDaysBefore, overviewOf, periodBefore, periodHolding, shadeOf } from './overview.js';
 import { describeChange, describeLine } from './overviewWords.js';
-import { answerFor, isUnanswered } from './unanswered.js';
+import { answerFor, asksAbout, isUnanswered } from './unanswered.js';
 
 // Day 0 is Monday 1 June 2026.
 
@@ -152,6 +152,18 @@ test('a day is unanswered if it was due, and is neither done, paused nor said to
   assert.equal(asks({ rhythm: { times: 3, per: 'week' } }, []), false);
   for (const then of [(me) => me.miss(1), (me) => me.pause(1, 1), (me) => me.abandon()])
     assert.equal(asks({}, [], then), false);
+});
+
+test('a long untouched challenge is not asked about, even the day after its end or on a rest day', () => {
+  function asks(plan, today, logs = []) {
+    const me = lived({ kind: 'daily', days: 90 }, { rhythm: DAILY, ...plan }, logs, today);
+    assert.equal(isUnanswered(me.challenge, me.run, wireDay(today - 1), me.when()), true);
+    return asksAbout(me.challenge, me.run, wireDay(today - 1), me.when());
+  }
+  assert.deepEqual([asks({}, 13), asks({}, 14)], [true, false]);
+  assert.deepEqual([asks({ finishBy: 29 }, 30, [[25, 1]]), asks({ finishBy: 29 }, 30)], [true, false]);
+  const mondayToFriday = { rhythm: { weekdays: [1, 2, 3, 4, 5] } };
+  assert.deepEqual([asks(mondayToFriday, 12), asks(mondayToFriday, 19)], [true, false]);
 });
 
 test('Did it logs what the day lacked, and asks for what only the member knows', () => {

@@ -1,10 +1,11 @@
 import { addAmounts } from '../addAmounts.js';
-import { isDaily, kindNamed, kindOf, LIMIT } from '../challenge/kinds.js';
+import { kindOf } from '../challenge/kinds.js';
 import { dayNumber } from '../days.js';
 import { judgeRun } from '../plan/judgement.js';
-import { isSettledOn } from '../tracking/progress.js';
+import { isUntouched } from '../plan/standing.js';
+import { tasksOfDay } from '../tracking/progress.js';
 import { isActive } from '../tracking/states.js';
-import { countOnDay, spansOf } from '../tracking/terms.js';
+import { countOnDay } from '../tracking/terms.js';
 import { totalOf } from '../tracking/totals.js';
 import { offersOfChallenge, offersOfItem } from './offers.js';
 
@@ -17,12 +18,12 @@ export function isUnanswered(challenge, participation, day, when) {
   const wasAsked = () => Boolean(rhythm) && !per && calendar.dueFrom(number, doneBefore(number)) === number;
   const kind = kindOfDay(number);
   const isLost = (kind === 'missed' && !isSlip(number)) || (kind === 'partial' && wasAsked());
-  // Nothing that is logged against a limit makes a day done, so there is nothing to ask.
-  return isLost && challenge.items.some((item) => kindOf(item) !== LIMIT);
+  return isLost && !challenge.items.every((item) => kindOf(item).asksNoDay);
 }
 
-const wasDailyOn = (total, day) =>
-  !(total.since > day) && kindNamed(spansOf(total).find(({ until }) => day < until).terms.kind).isDaily;
+/** Whether Home asks about that day by itself. A challenge that is long untouched has stopped asking. */
+export const asksAbout = (challenge, participation, day, when) =>
+  isUnanswered(challenge, participation, day, when) && !isUntouched(participation, when);
 
 /**
  * What "Did it" does for `day`: the `deeds` that need no question, each `{ item, amount? }`, and then the `question`
@@ -30,12 +31,8 @@ const wasDailyOn = (total, day) =>
  */
 export function answerFor(challenge, participation, day, { weekStart }, region) {
   const then = { day, weekStart };
-  const owed = challenge.items.filter(
-    (item) =>
-      isDaily(item) &&
-      !isSettledOn(participation, item.id, day) &&
-      wasDailyOn(totalOf(participation, item.id), day),
-  );
+  const { all, met } = tasksOfDay(challenge.items, participation, day);
+  const owed = all.filter((item) => !met.includes(item));
 
   function offerOf(item) {
     const [offer] = offersOfItem(challenge, participation, item, then, region);

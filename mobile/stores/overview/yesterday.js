@@ -1,6 +1,6 @@
 import { addDays } from '@tracker/rules/days';
 import { inProgressIds } from '@tracker/rules/views/shelves';
-import { isUnanswered } from '@tracker/rules/views/unanswered';
+import { asksAbout } from '@tracker/rules/views/unanswered';
 import { useDeferredValue, useMemo } from 'react';
 import { keep, useKept, useRecords } from '#/stores/device';
 import { outlookIn } from '#/stores/home/outlooks';
@@ -12,13 +12,13 @@ export const dismissDay = (day) => keep(DISMISSED, day);
 
 const known = new WeakMap();
 
-/** Worked out once for each record and day, as Home's outlooks are. One that is long untouched has stopped asking. */
+/** Worked out once for each record and day, as Home's outlooks are. */
 function asks(records, challengeId, day, when) {
   const participation = records.participations[challengeId];
   if (known.get(participation)?.when !== when) {
-    const outlook = outlookIn(records, challengeId, when);
-    const isAwake = outlook && !outlook.dormantFrom;
-    const answer = isAwake && isUnanswered(records.challenges[challengeId], participation, day, when);
+    const answer =
+      outlookIn(records, challengeId, when) &&
+      asksAbout(records.challenges[challengeId], participation, day, when);
     known.set(participation, { when, answer });
   }
   return known.get(participation).answer;
