@@ -95,6 +95,7 @@ test('a limit says what is left against its pace, and is charted against its bud
     [[2, 70]],
   );
   await sees(page, '£230 left · £20 under pace');
+  await sees(page.getByRole('progressbar', { name: 'Limit used' }), '23%');
   await button(page, 'Progress').click();
   for (const words of ['£70 of £300', 'Limit: £300', 'An even pace'])
     await sees(group(page, 'Against the limit'), words);

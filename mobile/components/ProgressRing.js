@@ -11,19 +11,19 @@ const THICKNESS = 9;
 const RADIUS = (100 - THICKNESS) / 2;
 const AROUND = 2 * Math.PI * RADIUS;
 
-/** The percentage on an ink disc, inside a ring that fills clockwise. It grows with the text in it. */
-export function ProgressRing({ percent, large }) {
+/** The percentage on an ink disc, inside a ring that fills clockwise. It grows with the text in it. A limit's is `used`. */
+export function ProgressRing({ percent, used, large }) {
   const styles = useStyles();
   const size = (large ? 116 : 80) * Math.max(1, useTextScale());
   // The arc costs more than all the rest, so it follows a frame behind the number.
-  const drawn = useDeferredValue(percent, 0);
+  const drawn = useDeferredValue(Math.min(100, percent), 0);
   return (
     <View
       accessible
       role="progressbar"
-      aria-label="Progress"
+      aria-label={used ? 'Limit used' : 'Progress'}
       aria-valuemin={0}
-      aria-valuemax={100}
+      aria-valuemax={Math.max(100, percent)}
       aria-valuenow={percent}
       style={[styles.centred, { width: size, height: size }]}
     >
@@ -33,6 +33,11 @@ export function ProgressRing({ percent, large }) {
         <Text variant={large ? 'title' : 'heading'} tone="onInk">
           {`${percent}%`}
         </Text>
+        {used && (
+          <Text variant="tiny" tone="onInk">
+            used
+          </Text>
+        )}
       </View>
     </View>
   );

@@ -1,6 +1,7 @@
 import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { canTick, isActive } from '@tracker/rules/tracking/states';
 import { runHistory } from '@tracker/rules/views/charts';
+import { ringOf } from '@tracker/rules/views/measures';
 import { wordsOfPage } from '@tracker/rules/views/pageWords';
 import { memo, useDeferredValue, useMemo } from 'react';
 import { ScrollView, View } from 'react-native';
@@ -82,7 +83,7 @@ export function HabitPage({ challengeId, items, mayAdd, onDetails, onSheet }) {
         )}
       </View>
       <View style={[styles.ring, largeText && styles.stacked]}>
-        <ProgressRing percent={participation.progress} />
+        <ProgressRing {...ringOf(challenge, participation)} />
         <View style={!largeText && styles.fill}>
           {words.whole && <Text variant="heading">{words.whole}</Text>}
           {participation.together && <YourPart {...tracked} />}

@@ -12,6 +12,7 @@ import { Touchable } from '#/components/Touchable';
 import { openLine } from '#/screens/progress/journalActions';
 import { useRecords } from '#/stores/device';
 import { useToday } from '#/stores/today';
+import { hasAllEntries } from '#/stores/tracking/logging';
 import { themedStyles } from '#/styles/theme';
 import { sizes, space } from '#/styles/tokens';
 import { briefDay } from '#/utils/localDays';
@@ -23,13 +24,15 @@ const MOST = 5;
 const saysMore = ({ item, note, photoId, missed, unnamed }) =>
   unnamed || missed || note || photoId || (item && asksAmount(item));
 
-/** The top of the journal. It goes through every entry, so it follows a frame behind them. */
+/** The top of the journal. It goes through every entry, so it follows a frame behind them, and waits until all are read. */
 export const LatestLines = memo(function LatestLines({ challenge, participation, onDetails }) {
   const styles = useStyles();
   const navigation = useNavigation();
   const today = useToday();
   const { id: challengeId, items } = challenge;
-  const entries = useDeferredValue(useRecords((records) => records.entries[challengeId]));
+  const entries = useDeferredValue(
+    useRecords((records) => (hasAllEntries(records) ? records.entries[challengeId] : null)),
+  );
   const lines = useMemo(
     () =>
       latestLines(participation, challenge, Object.values(entries ?? {}), MOST)
@@ -46,6 +49,8 @@ export const LatestLines = memo(function LatestLines({ challenge, participation,
           onPress: () => onDetails(items[0].id),
         }
       : { label: 'Journal', onPress: () => navigation.navigate('Journal', { challengeId }) };
+
+  if (entries === null) return null;
 
   function draw(line) {
     const { title, note } = wordsOfLine(line, region);

@@ -2,10 +2,9 @@ import { useMemo, useState } from 'react';
 import { View } from 'react-native';
 import { Button } from '#/components/Button';
 import { ErrorText } from '#/components/forms/ErrorText';
-import { Logo } from '#/components/icons/Logo';
 import { Sheet } from '#/components/overlays/Sheet';
-import { Text } from '#/components/Text';
 import { TaskBox } from '#/screens/logging/TaskBox';
+import { SharedPicture } from '#/screens/progress/SharedPicture';
 import { usePictureSharing } from '#/screens/shared/usePictureSharing';
 import { summaryOf } from '#/stores/overview/summary';
 import { themedStyles } from '#/styles/theme';
@@ -66,20 +65,13 @@ export function PeriodPictureSheet({ records, summary: { period, lines }, when, 
         </View>
       )}
       <View role="group" aria-label="Picture" style={styles.frame}>
-        {/* Android can only capture a view that it has not flattened away. */}
-        <View ref={picture} collapsable={false} style={styles.picture}>
+        <SharedPicture ref={picture} style={styles.picture}>
           <PeriodHead isStill summary={summary} />
           <Days summary={summary} when={when} />
           {summary.lines.map((line) => (
             <LineWords key={line.challengeId} line={line} isWhole />
           ))}
-          <View style={styles.maker}>
-            <Logo size={18} />
-            <Text variant="tiny" tone="muted">
-              Challenge Tracker
-            </Text>
-          </View>
-        </View>
+        </SharedPicture>
       </View>
     </Sheet>
   );
@@ -88,5 +80,4 @@ export function PeriodPictureSheet({ records, summary: { period, lines }, when, 
 const useStyles = themedStyles((colours) => ({
   frame: { overflow: 'hidden', borderWidth: 1, borderColor: colours.border, borderRadius: corners.card },
   picture: { gap: space.md, padding: space.md, backgroundColor: colours.page },
-  maker: { flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: space.xs },
 }));

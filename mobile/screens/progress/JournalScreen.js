@@ -5,9 +5,11 @@ import { EmptyState } from '#/components/EmptyState';
 import { Heading } from '#/components/Text';
 import { NotTracked, useIsTracked } from '#/screens/endings/NotTracked';
 import { Screen, screenContent } from '#/screens/shared/Screen';
+import { useRecords } from '#/stores/device';
 import { useUploads } from '#/stores/photos/uploads';
 import { useParticipation } from '#/stores/selectors';
 import { whenNow } from '#/stores/today';
+import { hasAllEntries } from '#/stores/tracking/logging';
 import { themedStyles } from '#/styles/theme';
 import { space } from '#/styles/tokens';
 import { formatSpan } from '#/utils/localDays';
@@ -25,6 +27,7 @@ function Feed({ challengeId, navigation }) {
   const styles = useStyles();
   const journal = useJournal(challengeId);
   const { runs } = useParticipation(challengeId);
+  const isRead = useRecords(hasAllEntries);
   const refusal = useUploads((uploads) => uploads.refusal);
 
   function renderLine({ item: line, index }) {
@@ -56,14 +59,16 @@ function Feed({ challengeId, navigation }) {
           refusal && <Banner message={refusal} detail="The newest photos are only on this device." />
         }
         ListEmptyComponent={
-          <EmptyState
-            icon="book-open"
-            message="Your ticks, notes and photos gather here"
-            action={{
-              label: 'Open the checklist',
-              onPress: () => navigation.popTo('Active', { challengeId }),
-            }}
-          />
+          isRead && (
+            <EmptyState
+              icon="book-open"
+              message="Your ticks, notes and photos gather here"
+              action={{
+                label: 'Open the checklist',
+                onPress: () => navigation.popTo('Active', { challengeId }),
+              }}
+            />
+          )
         }
       />
     </Screen>

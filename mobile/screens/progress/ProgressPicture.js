@@ -4,9 +4,8 @@ import { describeBest, describeRhythm } from '@tracker/rules/plan/planWords';
 import { skippedCount } from '@tracker/rules/tracking/progress';
 import { isActive } from '@tracker/rules/tracking/states';
 import { hasTellingStreak } from '@tracker/rules/views/chartChoice';
-import { isWon } from '@tracker/rules/views/measures';
+import { isWon, ringOf } from '@tracker/rules/views/measures';
 import { View } from 'react-native';
-import { Logo } from '#/components/icons/Logo';
 import { ProgressRing } from '#/components/ProgressRing';
 import { Text } from '#/components/Text';
 import { useContentWidth } from '#/hooks/useContentWidth';
@@ -19,6 +18,7 @@ import { countFigure } from './countFigure';
 import { Figures } from './Figures';
 import { FirstAndLast } from './FirstAndLast';
 import { RewardBanner } from './RewardBanner';
+import { SharedPicture } from './SharedPicture';
 
 /** What is shared. It leaves out the notes, and the `photos` and the `reward` unless they are given. */
 export function ProgressPicture({ ref, challenge, participation, history, photos, reward }) {
@@ -30,8 +30,7 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
   const skipped = challenge.items.some(takesEntries) ? 0 : skippedCount(participation);
   const { label, value } = countFigure(challenge, participation);
   return (
-    // Android can only capture a view that it has not flattened away.
-    <View ref={ref} collapsable={false} style={styles.picture}>
+    <SharedPicture ref={ref} style={styles.picture}>
       <View>
         <Text variant="title" centred>
           {challenge.title}
@@ -47,7 +46,7 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
       </View>
       {photos && <FirstAndLast lines={photos} />}
       <View style={styles.ringAndDays}>
-        <ProgressRing large={!photos} percent={participation.progress} />
+        <ProgressRing large={!photos} {...ringOf(challenge, participation)} />
         <RunDays
           history={history}
           finishBy={isActive(participation) ? participation.finishBy : null}
@@ -73,13 +72,7 @@ export function ProgressPicture({ ref, challenge, participation, history, photos
           <RewardBanner reward={reward} label={isWon(participation) ? 'I have earned' : 'My reward'} />
         </View>
       )}
-      <View style={styles.maker}>
-        <Logo size={18} />
-        <Text variant="tiny" tone="muted">
-          Challenge Tracker
-        </Text>
-      </View>
-    </View>
+    </SharedPicture>
   );
 }
 
@@ -99,5 +92,4 @@ const useStyles = themedStyles((colours) => ({
     gap: space.lg,
   },
   whole: { alignSelf: 'stretch' },
-  maker: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
 }));

@@ -5,7 +5,7 @@ import { describeBest, describePeriod, describeRhythm, describeStatus } from '@t
 import { countOf } from '@tracker/rules/text';
 import { isActive, isCompleted } from '@tracker/rules/tracking/states';
 import { chartsFor, hasTellingStreak } from '@tracker/rules/views/chartChoice';
-import { isWon } from '@tracker/rules/views/measures';
+import { isWon, ringOf } from '@tracker/rules/views/measures';
 import { paceFacts } from '@tracker/rules/views/pageWords';
 import { useDeferredValue, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -85,7 +85,7 @@ function Charts({ challengeId }) {
 function Overview({ challengeId, history, today }) {
   const { challenge, participation } = usePooled(challengeId);
   const largeText = useLargeText();
-  const { rhythm, finishBy, progress } = participation;
+  const { rhythm, finishBy } = participation;
   const { standing, weekStart } = history;
   const { status, streak, streakUnit } = standing;
   const { first, last } = history.dates;
@@ -110,7 +110,7 @@ function Overview({ challengeId, history, today }) {
   return (
     <Card>
       <View style={largeText ? styles.stacked : styles.beside}>
-        <ProgressRing percent={progress} />
+        <ProgressRing {...ringOf(challenge, participation)} />
         <View style={[styles.words, !largeText && styles.fill]}>
           <Heading>{challenge.title}</Heading>
           {details.filter(Boolean).map((words) => (

@@ -27,10 +27,13 @@ export function useEntriesAtHand(challengeId, matches) {
   return useMemo(() => listWhere(participation, table, matches), [participation, table, matches]);
 }
 
+/** Launch reads the entries last. */
+export const hasAllEntries = ({ loaded, lists }) => loaded && !lists.unread;
+
 /** The same, but null until all are in memory. */
 export function useEntries(challengeId, matches) {
   const entries = useEntriesAtHand(challengeId, matches);
-  return useRecords(({ loaded, lists }) => loaded && !lists.unread) ? entries : null;
+  return useRecords(hasAllEntries) ? entries : null;
 }
 
 const NO_ENTRIES = {};
