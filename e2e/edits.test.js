@@ -34,6 +34,9 @@ test('an open checklist follows an edit that removes its ticked items, made here
     assert.equal((await member.api('GET', `/challenges/${challenge.id}`)).itemCount, 3),
   );
 
+  await page.goto(`/challenge/${challenge.id}/journal`);
+  for (const { text } of challenge.items.slice(0, 3)) await sees(page, text);
+
   await page.goto(`/challenge/${challenge.id}/checklist`);
   await sees(page, '1 of 3');
   await member.api('PUT', `/challenges/${challenge.id}`, { ...challenge, items: challenge.items.slice(3) });

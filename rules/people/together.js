@@ -4,6 +4,7 @@ import { addDays } from '../days.js';
 import { countOf } from '../text.js';
 import { doneDays } from '../tracking/doneDays.js';
 import { progressOf } from '../tracking/progress.js';
+import { isCompleted } from '../tracking/states.js';
 import { totalOf } from '../tracking/totals.js';
 
 /** What one run adds to a joint challenge. */
@@ -11,16 +12,18 @@ export const partOf = ({ items }, run) => totalOf(run, items[0].id).amount;
 
 /**
  * A run of a joint challenge as screens show it, and never as it is stored. Its amount and `progress` take in the
- * `others`' sum, so its bar and pace are everyone's. `together` has the `total`, its `own` part, and `isReached`.
+ * `others`' sum, so its bar and pace are everyone's. `together` has the `total`, its `own` part, the `others`' and
+ * `isReached`. Once it is completed, their sum never falls below what it was then.
  */
-export function pooledRun(challenge, run, others = 0) {
+export function pooledRun(challenge, run, othersNow = 0) {
   const [{ id, target }] = challenge.items;
+  const others = Math.max(othersNow, (isCompleted(run) && run.ticks[id]?.othersSum) || 0);
   const own = partOf(challenge, run);
   const total = addAmounts(own, others);
   const isReached = total >= target;
   const pooled = { ...run, totals: { ...run.totals, [id]: { ...totalOf(run, id), amount: total } } };
   const progress = isReached ? 100 : progressOf(challenge, pooled);
-  return { ...pooled, progress, together: { total, own, isReached } };
+  return { ...pooled, progress, together: { total, own, others, isReached } };
 }
 
 export const describeTogether = ({ items }, { total }, region) =>

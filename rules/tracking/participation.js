@@ -106,8 +106,9 @@ function applyTicks(participation, write, challenge, at) {
     if (keptNote) participation.keptNotes = keptNotes;
     item.tick.note ||= keptNote;
     if (!write.asItWas) checkNote(change, item.tick.note, `ticks.${itemId}.note`);
-    // Notes outlast a restart, so they belong to the present run too.
-    mergeTick(item, ended === -1 ? change : { note: change.note, seen: change.seen }, { at, run });
+    // These outlast a restart, so they belong to the present run too.
+    const { note, formerItem, seen } = change;
+    mergeTick(item, ended === -1 ? change : { note, formerItem, seen }, { at, run });
   });
   if (ended !== -1) addToEndedRun(participation, ended, { write, changes, challenge, at });
 }
@@ -201,7 +202,7 @@ function finishOf(participation, write, at) {
   return { completedAt, completedDay: write.completedDay ?? null };
 }
 
-/** Recounts against the challenge's items. Ticks on removed items go, but for their days and photos. Notes move to `keptNotes`. */
+/** Recounts against the challenge's items. Ticks on removed items go, but for their days, photos and names. Notes move to `keptNotes`. */
 export function fitToChallenge(participation, challenge) {
   const next = withReturnedNotes(participation, challenge);
   const removed = formerAmong(Object.keys(participation.ticks), challenge);
@@ -210,7 +211,8 @@ export function fitToChallenge(participation, challenge) {
     changeTicks(next, removed, (item, itemId) => {
       if (item.tick.note) next.keptNotes[itemId] = item.tick.note;
       retireMarks(item, ({ id }) => id !== REACHED);
-      Object.assign(item, { tick: { photoId: item.tick.photoId }, marks: [] });
+      const { photoId, formerItem } = item.tick;
+      Object.assign(item, { tick: { photoId, formerItem }, marks: [] });
     });
   }
   fitTotals(next, challenge);

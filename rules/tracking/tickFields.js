@@ -1,6 +1,6 @@
-import { nullable } from 'valibot';
+import { nullable, optional } from 'valibot';
 import { LIMITS } from '../limits.js';
-import { day, flag, text, uuid } from '../schemas/fields.js';
+import { amount, day, flag, object, text, uuid } from '../schemas/fields.js';
 
 /**
  * What a tick holds. The write's schema, the merge and the OpenAPI file all follow from this. A `sparse`
@@ -21,6 +21,17 @@ export const TICK_FIELDS = {
   skippedOn: { blank: null, sparse: true, ofRun: true, schema: () => nullable(day('skippedOn')) },
   // It was ticked on this day, before it was removed or became counted.
   formerDay: { blank: null, sparse: true, schema: () => nullable(day('formerDay')) },
+  // What the item was called, for the journal of the owner who removed it.
+  formerItem: {
+    blank: null,
+    sparse: true,
+    schema: () =>
+      nullable(
+        object({ text: text('An item', LIMITS.itemText), unit: optional(text('A unit', LIMITS.unit)) }),
+      ),
+  },
+  // What the other members had added to a joint total when this one finished it.
+  othersSum: { blank: null, sparse: true, ofRun: true, schema: () => nullable(amount('othersSum')) },
 };
 
 const FIELDS = Object.entries(TICK_FIELDS);

@@ -37,10 +37,10 @@ export function historyCsv({ participations, entries }) {
       .map((line) => [
         challenge?.title ?? title,
         line.run + 1,
-        line.item?.text,
+        (line.item ?? line.formerItem)?.text,
         line.day,
         amountOf(line),
-        line.item?.unit,
+        (line.item ?? line.formerItem)?.unit,
         line.note,
         line.photoId && photoFileName(line.photoId),
         statusOf(line),

@@ -12,7 +12,8 @@ import { dimensionOf } from '../units.js';
  * Everything that a member did or wrote in a challenge, the latest run first and within it the latest day. Each
  * line is `{ key, run, itemId, item, day, note, photoId }`, with its `entry` or its tick's `done` and `skipped`.
  * A day that the member said they `missed` has no item.
- * `day` is null for what is not done, and `item` is missing once its owner has removed it.
+ * `day` is null for what is not done, and `item` is missing once its owner has removed it. The owner's own line
+ * then has the `formerItem`, with its `text` and any `unit`.
  * `unnamed` says that the item needs no naming, and `undated` that its true day is not known.
  */
 export function journalOf(participation, challenge, entries) {
@@ -55,6 +56,7 @@ export function journalOf(participation, challenge, entries) {
       ...line,
       run: number,
       item: items.get(line.itemId),
+      formerItem: participation.ticks[line.itemId]?.formerItem,
       unnamed: items.size === 1 || goesByTitle(items.get(line.itemId), challenge),
     }));
     const dayOf = ({ day }) => day ?? '';
@@ -80,12 +82,11 @@ export function latestLines(participation, challenge, entries, dayCount) {
 }
 
 /** A line's `title`, and the `note` beneath it. One of something goes by its note, as a book does by its name. */
-export function wordsOfLine({ item, entry, missed, note, unnamed }, region) {
+export function wordsOfLine({ item, formerItem, entry, missed, note, unnamed }, region) {
   if (missed) return { title: 'Missed', note };
-  const name = item?.text ?? 'An item that is no longer available';
+  const { text: name = 'An item that is no longer available', unit } = item ?? formerItem ?? {};
   const kind = kindOf(item ?? {});
-  if (!entry || (item ? !kind.asksAmount : entry.amount === 1)) return { title: name, note };
-  const unit = item?.unit;
+  if (!entry || (item ? !kind.asksAmount : entry.amount === 1 && !unit)) return { title: name, note };
   if (entry.amount === 1 && note && !dimensionOf(unit) && kind.keeps !== 'latest') {
     const [title, ...rest] = note.split('\n');
     return { title, note: rest.join('\n').trim() };

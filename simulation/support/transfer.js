@@ -67,7 +67,7 @@ export async function trackingOf(member, today) {
     const own = entries.filter((entry) => entry.challengeId === challengeId);
     const journal = [];
     for (const line of journalOf(participation, challenge, own)) {
-      const { run, item, day, note, done, skipped, missed, entry, photoId } = line;
+      const { run, formerItem, item = formerItem, day, note, done, skipped, missed, entry, photoId } = line;
       const photo = photoId ? asText(await member.photo(photoId)) : null;
       const [amount, undone] = [entry?.amount, Boolean(entry?.undone)];
       journal.push({ run, item: item?.text, day, note, done, skipped, missed, amount, undone, photo });

@@ -39,6 +39,7 @@ export function useFinishing() {
     attempt(() => {
       for (const { id } of kept) actions.tick(challengeId, id, participation.finishBy);
       if (wentOver) return offerUndo(`Finished: ${challenge.title}`, actions.finishWithSkips(challengeId));
+      if (participation.together) actions.keepOthersSum(challengeId, participation.together.others);
       if (left > 0) actions.finishWithSkips(challengeId);
       else actions.complete(challengeId);
       withdrawUndo();

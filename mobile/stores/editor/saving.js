@@ -75,6 +75,8 @@ export function createSaving({ store, key, close }) {
       }
       if (edit && (changed || restored)) {
         actions.editChallenge(edit.draft.seen, edit.body);
+        const isRemoved = ({ id }) => !edit.body.items.some((item) => item.id === id);
+        actions.keepItemNames(edit.body.id, edit.draft.seen.items.filter(isRemoved));
         adoptEditedPlan(edit.draft.seen, edit.body);
       }
       close();

@@ -1,4 +1,5 @@
 import { kindNamed } from '@tracker/rules/challenge/kinds';
+import { LIMITS } from '@tracker/rules/limits';
 import { toIso } from '@tracker/rules/stamps';
 import { isSettled } from '@tracker/rules/tracking/progress';
 import { ABANDONED, ACTIVE, COMPLETED, isCompleted } from '@tracker/rules/tracking/states';
@@ -164,6 +165,22 @@ export function createTrackingActions({ dispatch, records, existing, newId, toda
       participate(challengeId, { ...plan, ticks: Object.fromEntries(ticks) });
       return () =>
         participate(challengeId, { ...(plan.startOn && { startOn }), ticks: Object.fromEntries(unticks) });
+    },
+
+    /** Keeps the names of those `removed` items that the journal may have a line for. */
+    keepItemNames(challengeId, removed) {
+      const run = records().participations[challengeId];
+      const held = run ? [run, ...run.runs].flatMap((each) => [each.ticks, each.totals, each.keptNotes]) : [];
+      const ticks = removed
+        .filter(({ id }) => held.some((byId) => byId?.[id]))
+        .map(({ id, text, unit }) => [id, { formerItem: { text, ...(unit && { unit }) } }]);
+      if (ticks.length > 0) participate(challengeId, { ticks: Object.fromEntries(ticks) });
+    },
+
+    /** At a joint total's finish, so that it stands whoever leaves later. */
+    keepOthersSum(challengeId, sum) {
+      const [{ id }] = existing('challenges', challengeId).items;
+      changeTick(challengeId, id, { othersSum: Math.min(sum, LIMITS.amount) || null });
     },
 
     untick: (challengeId, itemId) => takeTick(challengeId, itemId),

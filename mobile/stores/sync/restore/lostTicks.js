@@ -11,7 +11,7 @@ function open(participation, itemId) {
 }
 
 /** The fields that outlast their item. */
-const OUTLASTING = ['note', 'photoId'];
+const OUTLASTING = ['note', 'photoId', 'formerItem'];
 
 const like = ({ all }, mark) => all.find(({ id }) => id === mark.id);
 
