@@ -1,7 +1,9 @@
+import { setImmediate as nextTurn } from 'node:timers/promises';
+
 const FULL_GROUP = 128;
 
 /**
- * Gathers writes until a turn of the event loop brings no more, and commits them with one sync to disk.
+ * Gathers writes until the event loop brings no more, and commits them with one sync to disk.
  * A refused write leaves no trace, and none is answered before the commit.
  */
 export function createGroupCommit({ exec, inTransaction, beforeCommit, session }) {
@@ -66,7 +68,9 @@ export function createGroupCommit({ exec, inTransaction, beforeCommit, session }
     await previous;
     for (let seen = 0; seen < waiting.length && waiting.length < FULL_GROUP;) {
       seen = waiting.length;
-      await new Promise(setImmediate);
+      // The first turn reads what has arrived, but ends this wait before `inStep` lets those requests write.
+      await nextTurn();
+      await nextTurn();
     }
     const group = waiting;
     waiting = [];

@@ -2,6 +2,7 @@ import { createMisreadCheck } from '../actions/olderApps.js';
 import { createCatalogueCache } from '../catalogue/cache.js';
 import { createCatchUp } from '../catchUp.js';
 import { noSession } from '../errors.js';
+import { inStep } from '../http/inStep.js';
 import { createMemberWrite } from '../http/memberWrite.js';
 import { checkAccountIsReadable } from '../http/protocol.js';
 import { resumeSession } from '../store/sessions.js';
@@ -61,6 +62,7 @@ export async function apiRoutes(api, { services: given }) {
   api.addHook('onClose', catchUp.stop);
 
   api.decorateRequest('session', null);
+  api.addHook('onRequest', inStep());
   api.addHook('onRequest', (_request, reply, done) => {
     reply.header('cache-control', 'no-store').header('x-content-type-options', 'nosniff');
     done();

@@ -1,9 +1,11 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { sql } from 'kysely';
+import { createGroupCommit } from '../db/groupCommit.js';
 import { fitLogLength, LOG_PAGES } from '../db/logLength.js';
 import { migrate } from '../db/migrate.js';
 import { EVERYONE, query } from '../db/query.js';
+import { inStep } from '../http/inStep.js';
 import { followersOf } from '../store/changes.js';
 import { POSTGRES_URL } from '../testing/storage.js';
 import { serverFor } from '../testing/testServer.js';
@@ -43,6 +45,22 @@ test('a refused write is run only once, whatever is committed beside it', async 
   ]);
   assert.equal(refuse.mock.callCount(), 1);
   assert.deepEqual(await storedIds(database), ['a', 'b']);
+});
+
+test('requests that arrive together go on in step, and share the commit of a write that is waiting', async () => {
+  const [steps, sizes] = [[], []];
+  const groups = createGroupCommit({ exec() {}, beforeCommit: (size) => sizes.push(size) });
+  const admit = inStep();
+  async function request(name) {
+    await admit();
+    for (const step of ['session', 'body']) await steps.push(`${step} ${name}`);
+    await groups.write(() => {});
+  }
+  const waiting = groups.write(() => {});
+  await Promise.resolve();
+  await Promise.all([waiting, request('a'), Promise.resolve('b').then(request)]);
+  assert.deepEqual(steps, ['session a', 'session b', 'body a', 'body b']);
+  assert.deepEqual(sizes, [3]);
 });
 
 test('a query may use a value twice, beside a constant that looks like one', async (t) => {
