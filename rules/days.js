@@ -11,11 +11,10 @@ export const localDayNumber = (date) =>
 
 export const addDays = (day, count) => dayFromNumber(dayNumber(day) + count);
 
-export function isDay(text) {
-  if (!/^(19[7-9]\d|2\d{3})-\d{2}-\d{2}$/.test(text)) return false;
-  const number = dayNumber(text);
-  return !Number.isNaN(number) && dayFromNumber(number) === text;
-}
+/** A date that its month lacks is either unreadable, or read as an early one of the next. */
+export const isDay = (text) =>
+  /^(19[7-9]\d|2\d{3})-\d{2}-\d{2}$/.test(text) &&
+  new Date(dayNumber(text) * DAY_MS).getUTCDate() === Number(text.slice(8));
 
 /** The number of the last day that can be stored. No walk over days goes beyond it. */
 export const LAST_DAY = dayNumber('2999-12-31');

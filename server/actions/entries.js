@@ -20,7 +20,7 @@ import {
   storeEntry,
 } from '../store/entries.js';
 import { findParticipation, findWithChallenge, storeParticipation } from '../store/participations.js';
-import { parseRecord } from '../store/records.js';
+import { parseDetail, parseRecord } from '../store/records.js';
 import { writeParticipation } from './participations.js';
 import { followPhotos } from './photos.js';
 
@@ -29,7 +29,7 @@ export async function startedChallenge(tx, { challengeId, ...context }) {
   const row = await findWithChallenge(tx, context.userId, challengeId);
   const started =
     row?.record ?? (await writeParticipation(tx, { ...context, id: randomUUID(), write: { challengeId } }));
-  return { participation: JSON.parse(started), challenge: JSON.parse(row.detail) };
+  return { participation: JSON.parse(started), challenge: parseDetail(row) };
 }
 
 /** The entry's change is stored already. */

@@ -13,7 +13,7 @@ import {
   removeParticipation,
   storeParticipation,
 } from '../store/participations.js';
-import { parseRecord } from '../store/records.js';
+import { parseDetail, parseRecord } from '../store/records.js';
 import { disableReminders } from '../store/reminders.js';
 import { findAccount } from '../store/users.js';
 import { withAvailability } from './followers.js';
@@ -33,7 +33,7 @@ export async function writeParticipation(tx, { id, userId, write, at, now, count
   }
   if (current?.id !== id) await claimId(tx, { id, userId, challengeId, count });
 
-  const challenge = JSON.parse(row.detail);
+  const challenge = parseDetail(row);
   const base =
     current ?? newParticipation({ id, userId, challengeId, challenge: JSON.parse(row.summary), write, at });
   // A run that ends keeps the week by which it was judged.

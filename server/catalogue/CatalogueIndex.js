@@ -1,6 +1,6 @@
 import { singularsOf } from '#rules/challenge/searchText';
+import { remembering } from '../remembering.js';
 import { bestRank, ranksMetFor, textsOf } from './ranks.js';
-import { remembering } from './remembering.js';
 import { TextIndex } from './TextIndex.js';
 
 const MOST_TERMS = 4000;

@@ -1,4 +1,4 @@
-import { remembering } from './remembering.js';
+import { remembering } from '../remembering.js';
 
 const GRAM_LENGTH = 3;
 const MOST_GRAMS = 4000;

@@ -15,7 +15,7 @@ const PRAGMAS = `
   pragma foreign_keys = on;
   pragma secure_delete = on;
   pragma temp_store = file;
-  pragma cache_size = -16000;
+  pragma cache_size = -48000;
 `;
 
 const GIVE_ROOM_BACK = 'pragma auto_vacuum = full; vacuum; pragma wal_checkpoint(truncate)';
