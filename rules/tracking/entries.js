@@ -8,7 +8,16 @@ import { refitAfterChange } from './participation.js';
 import { mergePhoto } from './photos.js';
 import { endedRunOf, withFigures } from './runs.js';
 import { spansOf } from './terms.js';
-import { emptied, fitTotal, isIncomplete, totalOf, withEntry, withoutEntry } from './totals.js';
+import {
+  emptied,
+  entryDays,
+  fitTotal,
+  isIncomplete,
+  totalOf,
+  withEntry,
+  withLatestOf,
+  withoutEntry,
+} from './totals.js';
 
 /** An entry that is `undone` counts for nothing. It stays for its note and photo, as an unticked item's do. */
 export const ENTRY_FIELDS = ['day', 'amount', 'note', 'photoId', 'undone'];
@@ -131,9 +140,9 @@ function newEntry(
 
 /**
  * The participation once one entry has gone from `before` to `after`, either of which may be missing.
- * `sameDay` are the entries on the item and day of `before`.
+ * `sameDay` are the entries on the item and day of `before`, and `previous` those on its `previousDayOf`.
  */
-export function countEntry(participation, challenge, { before, after, sameDay = [] }) {
+export function countEntry(participation, challenge, { before, after, sameDay = [], previous = [] }) {
   const { itemId } = before ?? after;
   const number = runOfEntry(participation, before ?? after);
   const run = participation.runs[number] ?? participation;
@@ -141,10 +150,10 @@ export function countEntry(participation, challenge, { before, after, sameDay = 
   const item = challenge.items.find(({ id }) => id === itemId);
   let total = run.totals?.[itemId] ?? fitTotal(totalOf(run, itemId), item);
   if (before) {
-    const dayStays = sameDay.some(
-      (each) => each.id !== before.id && !each.undone && runOfEntry(participation, each) === number,
-    );
-    total = withoutEntry(total, before, dayStays);
+    const stays = (each) =>
+      each.id !== before.id && !each.undone && runOfEntry(participation, each) === number;
+    total = withoutEntry(total, before, sameDay.some(stays));
+    if (total.latest?.id === before.id) total = withLatestOf(total, [...sameDay, ...previous].filter(stays));
   }
   if (after) total = { ...withEntry(total, after), ...(before && { last: total.last ?? after.amount }) };
   const counted = { ...run, totals: { ...run.totals, [itemId]: total } };
@@ -155,7 +164,13 @@ export function countEntry(participation, challenge, { before, after, sameDay = 
   };
 }
 
-/** True if `countEntry` cannot do, since the entry that changes or goes is one that a total holds as its latest. */
+/** For an entry that its total holds as the latest, the last day before its own that has one. */
+export function previousDayOf(participation, entry) {
+  const total = totalOf(participation.runs[runOfEntry(participation, entry)] ?? participation, entry.itemId);
+  return total.latest?.id === entry.id ? entryDays(total).at(-2) : undefined;
+}
+
+/** True if the entry that changes or goes is one that a total holds as its latest. */
 export const takesLatest = (participation, before) =>
   Boolean(before) &&
   [participation, ...participation.runs].some((run) => totalOf(run, before.itemId).latest?.id === before.id);

@@ -53,6 +53,9 @@ function withLatest(total, { id, day, amount, createdAt }) {
   return isLatest ? { ...total, latest: entry } : total;
 }
 
+/** With the latest of `entries` in place of the one that it holds. */
+export const withLatestOf = (total, entries) => entries.reduce(withLatest, { ...total, latest: null });
+
 /** An entry that is undone counts only towards the most that a challenge may hold. */
 const withUndone = ({ undone = 0, ...total }, step) =>
   undone + step > 0 ? { ...total, undone: undone + step } : total;

@@ -4,21 +4,13 @@ import {
   applyEntryWrite,
   countEntry,
   listedEntries,
-  recountEntries,
-  takesLatest,
+  previousDayOf,
 } from '#rules/tracking/entries';
 import { photoIdsIn } from '#rules/tracking/photos';
 import { conflict, notFound } from '../errors.js';
 import { GONE } from '../http/memberWrite.js';
 import { toPage } from '../http/paging.js';
-import {
-  entriesBeside,
-  entriesOn,
-  findEntryRow,
-  listEntriesOn,
-  removeEntry,
-  storeEntry,
-} from '../store/entries.js';
+import { entriesBeside, findEntryRow, listEntriesOn, removeEntry, storeEntry } from '../store/entries.js';
 import { findParticipation, findWithChallenge, storeParticipation } from '../store/participations.js';
 import { parseDetail, parseRecord } from '../store/records.js';
 import { writeParticipation } from './participations.js';
@@ -32,14 +24,10 @@ export async function startedChallenge(tx, { challengeId, ...context }) {
   return { participation: JSON.parse(started), challenge: parseDetail(row) };
 }
 
-/** The entry's change is stored already. */
 async function count(tx, participation, challenge, change) {
-  if (!takesLatest(participation, change.before)) return countEntry(participation, challenge, change);
-  return recountEntries(
-    participation,
-    challenge,
-    await entriesOn(tx, participation.userId, participation.challengeId),
-  );
+  const day = change.before && previousDayOf(participation, change.before);
+  const previous = day ? await entriesBeside(tx, { ...change.before, day }) : [];
+  return countEntry(participation, challenge, { ...change, previous });
 }
 
 const idsListedWith = (id, participation, sameDay) =>

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
+import fc from 'fast-check';
 import { describeEdit } from '#rules/challenge/challenge';
 import { purgeDeletedAccounts } from '../actions/deletion.js';
 import { entriesOn } from '../store/entries.js';
@@ -222,4 +223,54 @@ test("a deleted account's many entries go in several writes", async () => {
   }
   await purgeDeletedAccounts({ ...server.database, write }, server.now());
   assert.deepEqual([...left], [260, 10, 0]);
+});
+
+test("each run's latest reading is right through any moves, undoings and deletions", async () => {
+  const step = fc.record({
+    slot: fc.nat(4),
+    action: fc.constantFrom('log', 'log', 'undo', 'delete'),
+    index: fc.nat(1),
+    day: fc.constantFrom('2026-12-31', '2027-01-01', '2027-01-04'),
+    amount: fc.nat(100),
+  });
+  const weight = { kind: 'reading', from: 90, target: 10 };
+  const steps = fc.array(step, { minLength: 12, maxLength: 12 });
+  const holds = async (all) => {
+    const { member, challenge, log, listed, stored } = await counting(weight, weight);
+    const slots = new Map();
+    for (const [number, { slot, action, day, amount, ...item }] of all.entries()) {
+      server.advance(MINUTE);
+      if (number === 6) await member.take(challenge, { run: 0, state: 'active', doneItemIds: [] });
+      server.advance(MINUTE);
+      const { id = randomUUID(), index = item.index } = slots.get(slot) ?? {};
+      slots.set(slot, action === 'delete' ? undefined : { id, index });
+      if (action === 'delete') await member.delete(`/entries/${id}`);
+      else await log(index, { day, amount, undone: action === 'undo' }, id);
+
+      const participation = await stored();
+      for (const [run, { totals }] of participation ? [...participation.runs, participation].entries() : []) {
+        const entries = await listed(`&run=${run}`);
+        for (const { id: itemId } of challenge.items) {
+          const [held, last] = [totals[itemId]?.latest, entries.findLast((each) => each.itemId === itemId)];
+          assert.deepEqual([held?.id, held?.day, held?.amount], [last?.id, last?.day, last?.amount]);
+        }
+      }
+    }
+  };
+  await fc.assert(fc.asyncProperty(steps, holds), { seed: 1, numRuns: 15 });
+});
+
+test('a day from a clock that is years ahead is kept, makes no streak early, and can be put right', async () => {
+  const { member, challenge, log, listed } = await counting({ days: 5 }, {});
+  const [today, ahead] = [server.at().slice(0, 10), '2999-12-31'];
+  const standing = async () =>
+    (await member.list(`/today?day=${today}`)).map(({ status, bestStreak }) => [status, bestStreak]);
+  const { id } = await log(0, { day: ahead, note: 'Kept' });
+  const { ticks } = await member.tick(challenge, 1, { done: true, day: ahead });
+  assert.equal(ticks[challenge.items[1].id].day, ahead);
+  assert.deepEqual([(await listed())[0].day, await standing()], [ahead, [['anytime', 0]]]);
+
+  await log(0, { day: today }, id);
+  await member.tick(challenge, 1, { day: today });
+  assert.deepEqual([(await listed())[0].note, await standing()], ['Kept', [['done', 1]]]);
 });
