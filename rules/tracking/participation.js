@@ -100,11 +100,11 @@ function applyTicks(participation, write, challenge, at) {
     replacePhoto(participation, itemId, change, { run, at });
     changes.set(itemId, rest);
   }
-  changeTicks(participation, [...changes.keys()], (item, itemId) => {
+  const itemIds = [...changes.keys()];
+  const keptNotes = takeKeptNotes(participation, itemIds);
+  changeTicks(participation, itemIds, (item, itemId) => {
     const change = changes.get(itemId);
-    const { [itemId]: keptNote = '', ...keptNotes } = participation.keptNotes;
-    if (keptNote) participation.keptNotes = keptNotes;
-    item.tick.note ||= keptNote;
+    item.tick.note ||= keptNotes.get(itemId) ?? '';
     if (!write.asItWas) checkNote(change, item.tick.note, `ticks.${itemId}.note`);
     // These outlast a restart, so they belong to the present run too.
     const { note, formerItem, seen } = change;
@@ -224,16 +224,23 @@ export function fitToChallenge(participation, challenge) {
 /** A write that replaces the whole list can bring an item back. Its note comes back with it, but not its tick. */
 function withReturnedNotes(participation, { items }) {
   const next = { ...participation };
-  for (const { id } of items) {
-    if (!next.keptNotes[id]) continue;
-    const { [id]: note, ...keptNotes } = next.keptNotes;
+  const itemIds = items.map(({ id }) => id);
+  for (const [id, note] of takeKeptNotes(next, itemIds)) {
     next.ticks = {
       ...next.ticks,
       [id]: storedTick({ ...next.ticks[id], note: next.ticks[id]?.note || note }),
     };
-    next.keptNotes = keptNotes;
   }
   return next;
+}
+
+/** Gives a Map of the kept notes on these items, and leaves the participation the rest, which can be thousands. */
+function takeKeptNotes(participation, itemIds) {
+  const { keptNotes } = participation;
+  const taken = new Map(itemIds.filter((id) => keptNotes[id]).map((id) => [id, keptNotes[id]]));
+  if (taken.size > 0)
+    participation.keptNotes = Object.fromEntries(Object.entries(keptNotes).filter(([id]) => !taken.has(id)));
+  return taken;
 }
 
 /** True once the present run is also the last of `runs`, as a finish is when its challenge is deleted. */
