@@ -170,11 +170,6 @@ export function previousDayOf(participation, entry) {
   return total.latest?.id === entry.id ? entryDays(total).at(-2) : undefined;
 }
 
-/** True if the entry that changes or goes is one that a total holds as its latest. */
-export const takesLatest = (participation, before) =>
-  Boolean(before) &&
-  [participation, ...participation.runs].some((run) => totalOf(run, before.itemId).latest?.id === before.id);
-
 /** True once a restart has moved the line between two runs that may have entries, or a total needs more of them. */
 export const needsRecount = (before, after) =>
   Boolean(after.totals) &&

@@ -15,8 +15,8 @@ import {
   applyEntryWrite,
   countEntry,
   needsRecount,
+  previousDayOf,
   recountEntries,
-  takesLatest,
 } from '@tracker/rules/tracking/entries';
 import { addEntries, removeEntries } from '@tracker/rules/tracking/entryBatch';
 import { logTicks, ticksNeedLogging } from '@tracker/rules/tracking/loggedTicks';
@@ -65,15 +65,10 @@ function entryChanges(tables, challengeId, id, rewrite) {
   const before = tables.entries[challengeId]?.[id];
   const after = rewrite(before, { participation, challenge });
   if (!before && !after) return [];
-  const isBeside = ({ itemId, day }) => itemId === before.itemId && day === before.day;
-  const sameDay = before && entriesOf(tables, challengeId).filter(isBeside);
-  const counted = takesLatest(participation, before)
-    ? recountEntries(
-        participation,
-        challenge,
-        Object.values({ ...tables.entries[challengeId], [id]: after }).filter(Boolean),
-      )
-    : countEntry(participation, challenge, { before, after, sameDay });
+  const besideOn = (day) =>
+    day && entriesOf(tables, challengeId).filter((each) => each.itemId === before.itemId && each.day === day);
+  const [sameDay, previous] = before ? [before.day, previousDayOf(participation, before)].map(besideOn) : [];
+  const counted = countEntry(participation, challenge, { before, after, sameDay, previous });
   return [
     change('entries', entryKey(challengeId, id), after),
     change('participations', challengeId, counted),
