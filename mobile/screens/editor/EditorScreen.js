@@ -1,5 +1,6 @@
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { confirm } from '#/components/overlays/confirm';
 import { EmptyState } from '#/components/EmptyState';
 import { goHome } from '#/navigation/goHome';
@@ -115,7 +116,11 @@ function Form({ title, editor, navigation }) {
             />
           </View>
         }
-        footer={<Choices />}
+        footer={
+          <AfterFirstFrame>
+            <Choices />
+          </AfterFirstFrame>
+        }
       />
       <RowMenu />
     </Screen>
