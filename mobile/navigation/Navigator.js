@@ -9,6 +9,7 @@ import { linking } from './linking';
 import { STACK_ROUTES } from './routes';
 import { screenLayout } from './screenLayout';
 import { Tabs } from './Tabs';
+import { WarmUp } from './WarmUp';
 
 const Stack = createNativeStackNavigator();
 
@@ -57,6 +58,7 @@ export function Navigator() {
       </Stack.Navigator>
       {ready && inApp && <Arrivals navigation={navigationRef} />}
       {ready && inApp && <TimerSheetIfOpen />}
+      {ready && inApp && <WarmUp />}
     </NavigationContainer>
   );
 }

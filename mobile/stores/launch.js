@@ -48,6 +48,7 @@ export const answerOtherTabs = () =>
 /** What runs behind the screens once the first is drawn. Gives a function that stops it all. */
 export function startBackgroundWork() {
   startCrashReports();
+  require('./tracking/firstTap');
   const stops = [
     keepInSync(),
     keepRinging(),

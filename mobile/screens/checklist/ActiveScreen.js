@@ -15,18 +15,9 @@ import { getRecords, useRecords } from '#/stores/device';
 import { useIsOwner } from '#/stores/selectors';
 import { openNote } from '#/stores/tracking/noting';
 import { AddItemSheet } from './AddItemSheet';
-import { HabitPage } from './HabitPage';
-import { ListPage } from './ListPage';
+import { ChallengePage } from './ChallengePage';
 import { MoreSheet } from './MoreSheet';
 import { NextStep } from './NextStep';
-
-/** More rows than this would push the calendar out of sight. */
-const MOST_HABITS = 7;
-
-const isHabitOrTotal = (items) =>
-  items.length <= MOST_HABITS &&
-  items.some(takesEntries) &&
-  (items.length === 1 || !items.some(({ section }) => section));
 
 export default function ActiveScreen({ navigation, route }) {
   const { challengeId, log, day } = route.params ?? {};
@@ -53,7 +44,6 @@ function Tracker({ challengeId, navigation, log, day }) {
   );
   // Beneath "52 books" it would pass for the way to log a book.
   const mayAdd = isOwner && !items.every(takesEntries);
-  const Page = isHabitOrTotal(items) ? HabitPage : ListPage;
   const ofSheet = { challengeId, onClose: () => setSheet(null) };
 
   return (
@@ -64,7 +54,7 @@ function Tracker({ challengeId, navigation, log, day }) {
       footer={reminderPrompt}
       floating={<NextStep challengeId={challengeId} onFinish={finish} onSheet={setSheet} />}
     >
-      <Page {...{ challengeId, items, mayAdd }} onDetails={openDetails} onSheet={setSheet} />
+      <ChallengePage {...{ challengeId, items, mayAdd }} onDetails={openDetails} onSheet={setSheet} />
       {sheet === 'more' && <MoreSheet {...ofSheet} mayAdd={mayAdd} onSheet={setSheet} />}
       {sheet === 'add' && <AddItemSheet {...ofSheet} />}
       {sheet === 'plan' && <PlanSheet {...ofSheet} />}

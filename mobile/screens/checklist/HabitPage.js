@@ -1,9 +1,8 @@
 import { takesEntries } from '@tracker/rules/challenge/kinds';
 import { canTick, isActive } from '@tracker/rules/tracking/states';
-import { runHistory } from '@tracker/rules/views/charts';
 import { ringOf } from '@tracker/rules/views/measures';
 import { wordsOfPage } from '@tracker/rules/views/pageWords';
-import { memo, useDeferredValue, useMemo } from 'react';
+import { useDeferredValue, useMemo } from 'react';
 import { ScrollView, View } from 'react-native';
 import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { Button } from '#/components/Button';
@@ -12,11 +11,10 @@ import { Text } from '#/components/Text';
 import { useCramped } from '#/hooks/useCramped';
 import { YourPart } from '#/screens/friends/YourPart';
 import { CountedRow } from '#/screens/logging/CountedRow';
-import { MonthCalendar } from '#/screens/progress/charts/MonthCalendar';
 import { usePooled } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
 import { useWhen } from '#/stores/today';
-import { openDay, openMiss } from '#/stores/tracking/noting';
+import { openMiss } from '#/stores/tracking/noting';
 import { themedStyles } from '#/styles/theme';
 import { corners, sizes, space } from '#/styles/tokens';
 import { useLargeText } from '#/styles/type';
@@ -26,6 +24,7 @@ import { ItemActions } from './ItemActions';
 import { LatestLines } from './LatestLines';
 import { useRoomBelow } from './NextStep';
 import { PlainRow } from './PlainRow';
+import { RunCalendar } from './RunCalendar';
 import { RunFacts } from './RunFacts';
 import { Tools } from './Tools';
 
@@ -111,18 +110,6 @@ const MissButton = ({ challengeId, when, style }) => (
     onPress={() => openMiss(challengeId, when.day)}
   />
 );
-
-const RunCalendar = memo(function RunCalendar({ participation, when }) {
-  const history = useMemo(() => runHistory(participation, when), [participation, when]);
-  return (
-    <MonthCalendar
-      opensToday
-      history={history}
-      today={when.day}
-      onOpenDay={(day) => openDay(participation.challengeId, day)}
-    />
-  );
-});
 
 const useStyles = themedStyles((colours) => ({
   page: { gap: space.xs, paddingHorizontal: space.lg, paddingTop: space.xs },
