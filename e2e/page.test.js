@@ -144,7 +144,7 @@ test('coming in halfway ticks the first items with no day, and Undo takes them a
   await field(page, 'How many').fill('3');
   await button(page, 'Tick them').click();
   await seesTicked(page, 'Step 3');
-  assert.equal(await detailsButton(page, 'Step 3').innerText(), 'Earlier');
+  await sees(detailsButton(page, 'Step 3'), 'Earlier');
   await button(page, 'Undo').click();
   await sees(page, '0 of 5');
   await checkbox(page, 'Step 5').click();

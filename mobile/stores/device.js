@@ -12,6 +12,7 @@ import { tokenStore } from '#/utils/platform/storage/tokenStore';
 import { createDevice } from './sync/createDevice';
 import { hideAllToasts, showToast } from './toasts';
 import { followProfile, refreshToday } from './today';
+import { useLater } from './useLater';
 
 let api;
 
@@ -97,6 +98,7 @@ export const keep = (key, value) =>
 
 // A selector must give a stored value or a primitive; wrap one that builds a list in zustand's `useShallow`.
 export const useRecords = (selector) => useStore(device.stores.records, selector);
+export const useLaterRecords = (selector, isLate) => useLater(device.stores.records, selector, isLate);
 export const useSession = (selector) => useStore(device.stores.session, selector);
 export const useSyncState = (selector) => useStore(device.stores.sync, selector);
 export const useKept = (key) => useStore(device.stores.kept, (kept) => kept[key]);

@@ -25,11 +25,11 @@ export function useCategories() {
 export const useIsOwner = (challengeId) =>
   useRecords((records) => records.challenges[challengeId]?.ownerId === records.profile.me?.id);
 
+export const trackedIn = ({ challenges, participations }, challengeId) => ({
+  challenge: challenges[challengeId],
+  participation: participations[challengeId],
+});
+
 /** `{ challenge, participation }` of one moment. Defer the two together, never one of them. */
 export const useTracked = (challengeId) =>
-  useRecords(
-    useShallow(({ challenges, participations }) => ({
-      challenge: challenges[challengeId],
-      participation: participations[challengeId],
-    })),
-  );
+  useRecords(useShallow((records) => trackedIn(records, challengeId)));

@@ -28,13 +28,17 @@ export function hideAllToasts() {
 
 /**
  * `action` is `{ label, run }`, such as Undo or Retry, and `otherAction`, which has an `icon` too, goes before it.
- * It replaces the toast that is showing, except that only an Undo replaces an Undo. A `cheer` is a line of good news.
+ * It replaces the toast that is showing, except that only an Undo replaces an Undo.
  */
-export function showToast(message, action, otherAction, cheer) {
-  const toast = { message, action, otherAction, cheer };
+export function showToast(message, action, otherAction) {
+  const toast = { message, action, otherAction };
   const place = offersUndo(useToast.getState().toast) && !offersUndo(toast) ? 'second' : 'toast';
   if (!offersUndo(toast)) hideToast('second');
   clearTimeout(timers[place]);
   useToast.setState({ [place]: toast });
   timers[place] = setTimeout(() => hideToast(place), SHOWN_MS);
 }
+
+/** Adds a line of good news to the toast that offers Undo. */
+export const cheerInToast = (cheer) =>
+  useToast.setState(({ toast }) => ({ toast: offersUndo(toast) ? { ...toast, cheer } : toast }));

@@ -62,7 +62,29 @@ test('200 items open at the next one, and a tick redraws only its own row', asyn
   await press('Step 151', 'checkbox');
   await screen.findByText('151 of 200');
   expect((await stored()).progress).toBe(75);
-  expect(ChecklistRow.mock.calls.map(([{ text }]) => text)).toEqual(['Step 151']);
+  expect(new Set(ChecklistRow.mock.calls.map(([{ text }]) => text))).toEqual(new Set(['Step 151']));
+});
+
+test('the first card’s page is built unseen after launch, leaves nothing behind, and opens as it then stands', async () => {
+  const { screen, waitFor, press } = await doing(3, ['2024-05-01']);
+  const { ChecklistRow } = require('#/screens/logging/ChecklistRow');
+  await waitFor(() => expect(ChecklistRow).toHaveBeenCalled());
+  await waitFor(() => expect(screen.UNSAFE_queryAllByType(ChecklistRow)).toEqual([]));
+
+  await press(/^Tick Step 2/);
+  await press('Trial');
+  expect(await screen.findByRole('checkbox', { name: 'Step 2', checked: true })).toBeOnTheScreen();
+});
+
+test('an Undo that has been withdrawn does nothing in the frame that it is still shown', async () => {
+  const { screen, act, fireEvent, press, stored } = await doing(3);
+  await press(/^Tick Step 1/);
+  const undo = await screen.findByRole('button', { name: 'Undo' });
+  act(() => {
+    require('#/stores/toasts').withdrawUndo();
+    fireEvent.press(undo);
+  });
+  expect((await stored()).progress).toBe(33);
 });
 
 test('the system calendar moves a tick to an earlier day', async () => {

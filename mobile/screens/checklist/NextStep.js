@@ -7,7 +7,7 @@ import { Decision } from '#/screens/home/Decision';
 import { resume } from '#/screens/plan/pausing';
 import { attempt } from '#/stores/attempt';
 import { actions } from '#/stores/device';
-import { usePooled } from '#/stores/friends/joint';
+import { useLaterPooled } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
 import { useWhen } from '#/stores/today';
 import { themedStyles } from '#/styles/theme';
@@ -19,7 +19,7 @@ export const useRoomBelow = () => (useLargeText() ? 340 : 112);
 
 /** Floats over the page, since a footer coming and going would move the rows. It follows a frame behind a tick. */
 export function NextStep({ challengeId, ...props }) {
-  const tracked = useDeferredValue(usePooled(challengeId), null);
+  const tracked = useDeferredValue(useLaterPooled(challengeId), null);
   return tracked?.challenge && <Step {...tracked} {...props} />;
 }
 

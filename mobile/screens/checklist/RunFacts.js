@@ -10,7 +10,7 @@ import { StyleSheet, View } from 'react-native';
 import { Fact } from '#/components/Fact';
 import { Text } from '#/components/Text';
 import { useCramped } from '#/hooks/useCramped';
-import { usePooled } from '#/stores/friends/joint';
+import { useLaterPooled } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
 import { dayOf, useWhen } from '#/stores/today';
 import { space } from '#/styles/tokens';
@@ -22,7 +22,7 @@ const SAID_WITHOUT_RHYTHM = ['upcoming', 'paused', 'missed'];
 
 /** They go through every tick, so they follow a frame behind it, and behind a list's opening. */
 export function LaterFacts({ challengeId, lines }) {
-  const tracked = useDeferredValue(usePooled(challengeId), null);
+  const tracked = useDeferredValue(useLaterPooled(challengeId), null);
   return tracked && <RunFacts {...tracked} lines={lines} />;
 }
 

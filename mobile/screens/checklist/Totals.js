@@ -1,11 +1,11 @@
 import { isActive } from '@tracker/rules/tracking/states';
-import { describeToday } from '@tracker/rules/views/measures';
+import { describeToday, ringOf } from '@tracker/rules/views/measures';
 import { StyleSheet, View } from 'react-native';
 import { ProgressBar } from '#/components/ProgressBar';
 import { ProgressRing } from '#/components/ProgressRing';
 import { Text } from '#/components/Text';
 import { useContentWidth } from '#/hooks/useContentWidth';
-import { usePooled } from '#/stores/friends/joint';
+import { useLaterPooled, usePooled } from '#/stores/friends/joint';
 import { useToday } from '#/stores/today';
 import { useTextScale } from '#/styles/fonts';
 import { space } from '#/styles/tokens';
@@ -25,22 +25,15 @@ function fittingVariant(words, room) {
 
 /**
  * Stays above the checklist, at a height that no tick changes. Large text leaves room only for the
- * numbers and a bar, and the screen then puts the facts beneath the list. `control` sits by the count.
+ * numbers and a bar, and the screen then puts the facts beneath the list. `control` sits by the count. A tick
+ * changes the count at once, and the rest a frame later.
  */
 export function Totals({ challengeId, control }) {
   const largeText = useLargeText();
-  const { challenge, participation } = usePooled(challengeId);
-  const today = useToday();
+  const { challenge, participation } = useLaterPooled(challengeId);
   const { progress, rhythm, finishBy, totals } = participation;
   const hasFacts = rhythm || finishBy || totals || !isActive(participation);
-  const words = describeToday(challenge, participation, today, regionNumbers());
-  const room = (useContentWidth() - BESIDE_COUNT) / useTextScale();
-  const variant = largeText ? 'strongLabel' : fittingVariant(words, room);
-  const count = (
-    <Text {...liveRegion} variant={variant} style={styles.fill}>
-      {words}
-    </Text>
-  );
+  const count = <Count challengeId={challengeId} />;
   if (largeText) {
     return (
       <View style={styles.stacked}>
@@ -54,7 +47,7 @@ export function Totals({ challengeId, control }) {
   }
   return (
     <View style={styles.beside}>
-      <ProgressRing percent={progress} />
+      <ProgressRing {...ringOf(challenge, participation)} />
       <View style={hasFacts ? styles.words : styles.fill}>
         <View style={[styles.line, styles.countLine]}>
           {count}
@@ -63,6 +56,22 @@ export function Totals({ challengeId, control }) {
         <LaterFacts challengeId={challengeId} lines={1} />
       </View>
     </View>
+  );
+}
+
+function Count({ challengeId }) {
+  const largeText = useLargeText();
+  const { challenge, participation } = usePooled(challengeId);
+  const words = describeToday(challenge, participation, useToday(), regionNumbers());
+  const room = (useContentWidth() - BESIDE_COUNT) / useTextScale();
+  return (
+    <Text
+      {...liveRegion}
+      variant={largeText ? 'strongLabel' : fittingVariant(words, room)}
+      style={styles.fill}
+    >
+      {words}
+    </Text>
   );
 }
 

@@ -1,10 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
 import { hasUnknownState, stateLabel } from '@tracker/rules/tracking/states';
 import { tasksOn } from '@tracker/rules/views/cardFacts';
-import { memo, useContext, useDeferredValue } from 'react';
+import { memo, useContext } from 'react';
 import { InFrontContext } from '#/components/InFrontContext';
 import { ListRow } from '#/components/ListRow';
-import { usePooled } from '#/stores/friends/joint';
+import { useLaterPooled } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
 import { useWhen } from '#/stores/today';
 import { offersFor } from '#/stores/tracking/offers';
@@ -14,9 +14,7 @@ import { TrackingRow } from './TrackingRow';
 
 /** While Home is covered, a change is drawn here only after the screen in front has drawn it. */
 export function InProgress({ challengeId, ...props }) {
-  const latest = usePooled(challengeId);
-  const deferred = useDeferredValue(latest);
-  const shown = useContext(InFrontContext) ? latest : deferred;
+  const shown = useLaterPooled(challengeId, !useContext(InFrontContext));
   return <Place challengeId={challengeId} {...shown} {...props} />;
 }
 

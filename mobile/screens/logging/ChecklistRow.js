@@ -1,3 +1,4 @@
+import { memo, useDeferredValue } from 'react';
 import { View } from 'react-native';
 import { Icon } from '#/components/icons/Icon';
 import { Text } from '#/components/Text';
@@ -53,10 +54,12 @@ export function ChecklistRow({
   const styles = useRowStyles();
   const largeText = useLargeText();
   const done = day !== null;
-  const when = !bare && (done ? (undated ? 'Earlier' : briefDay(day, today)) : skipped && 'Skipped');
+  // New words would have the row laid out again, so they follow a frame behind the tick.
+  const when = useDeferredValue(
+    !bare && (done ? (undated ? 'Earlier' : briefDay(day, today)) : skipped && 'Skipped'),
+  );
   const date = belongsOn && `${belongsOn === today ? 'Today, ' : ''}${formatDay(belongsOn, 'ddd D MMM')}`;
   const beneath = [date, note?.split('\n')[0]].filter(Boolean).join(' · ');
-  const showsDay = when && !largeText;
   const words = (
     <Text
       tone={done || skipped ? 'muted' : 'ink'}
@@ -91,45 +94,49 @@ export function ChecklistRow({
           words
         )}
       </Touchable>
-      {!bare && (
-        <Touchable
-          aria-label={[
-            `Day and note for ${text}`,
-            date && `for ${date}`,
-            when,
-            note && 'has a note',
-            hasPhoto && 'has a photo',
-          ]
-            .filter(Boolean)
-            .join(', ')}
-          style={[styles.details, largeText && styles.narrowDetails]}
-          onPress={onDetails}
-        >
-          {hasPhoto && <Icon name="image" size={16} />}
-          {showsDay && (
-            <Text variant="tiny" tone="muted" numberOfLines={1} maxFontSizeMultiplier={1.1}>
-              {when}
-            </Text>
-          )}
-          {!hasPhoto && !showsDay && (
-            <Text variant="heading" tone="hint">
-              ···
-            </Text>
-          )}
-        </Touchable>
-      )}
+      {!bare && <Details {...{ text, date, when, hasPhoto }} hasNote={Boolean(note)} onPress={onDetails} />}
     </View>
   );
 }
 
-/** The mark is a plain view, which costs a fraction of an icon in a long list. */
+const Details = memo(function Details({ text, date, when, hasNote, hasPhoto, onPress }) {
+  const styles = useRowStyles();
+  const largeText = useLargeText();
+  const showsDay = when && !largeText;
+  const name = [
+    `Day and note for ${text}`,
+    date && `for ${date}`,
+    when,
+    hasNote && 'has a note',
+    hasPhoto && 'has a photo',
+  ];
+  return (
+    <Touchable
+      aria-label={name.filter(Boolean).join(', ')}
+      style={[styles.details, largeText && styles.narrowDetails]}
+      onPress={onPress}
+    >
+      {hasPhoto && <Icon name="image" size={16} />}
+      {showsDay && (
+        <Text variant="tiny" tone="muted" numberOfLines={1} maxFontSizeMultiplier={1.1}>
+          {when}
+        </Text>
+      )}
+      {!hasPhoto && !showsDay && (
+        <Text variant="heading" tone="hint">
+          ···
+        </Text>
+      )}
+    </Touchable>
+  );
+});
+
+/** The mark is a plain view, which costs a fraction of an icon. It is there unticked too, so a tick only changes colours. */
 export function TickBox({ done, skipped, children }) {
   const styles = useRowStyles();
   return (
     <View style={[styles.box, done && styles.tickedBox, skipped && styles.skippedBox]}>
-      {done && <View style={styles.mark} />}
-      {skipped && <View style={styles.dash} />}
-      {children}
+      {children ?? <View style={skipped ? styles.dash : [styles.mark, done && styles.tickedMark]} />}
     </View>
   );
 }
@@ -160,9 +167,10 @@ export const useRowStyles = themedStyles((colours) => ({
     marginTop: -3,
     borderLeftWidth: 2,
     borderBottomWidth: 2,
-    borderColor: colours.onInk,
+    borderColor: 'transparent',
     transform: [{ rotate: '-45deg' }],
   },
+  tickedMark: { borderColor: colours.onInk },
   skippedBox: { borderStyle: 'dashed' },
   dash: { width: 10, height: 2, backgroundColor: colours.muted },
   words: { flex: 1 },

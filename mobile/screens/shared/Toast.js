@@ -1,4 +1,4 @@
-import { useContext, useEffect } from 'react';
+import { useCallback, useContext, useEffect } from 'react';
 import { View } from 'react-native';
 import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { IconButton } from '#/components/IconButton';
@@ -8,6 +8,7 @@ import { Touchable } from '#/components/Touchable';
 import { useCramped } from '#/hooks/useCramped';
 import { Burst } from '#/screens/progress/Burst';
 import { hideToast, useToast } from '#/stores/toasts';
+import { useLater } from '#/stores/useLater';
 import { themedStyles } from '#/styles/theme';
 import { corners, shadows, sizes, space } from '#/styles/tokens';
 import { announce } from '#/utils/platform/announce';
@@ -18,11 +19,17 @@ const SPARKS = { position: 'absolute', top: -150, left: 0, right: 0, height: 344
 /** The toast in one of the store's places, if there is one and this screen is in front. `style` is its ground. */
 export function Toast({ place, style }) {
   const inFront = useContext(InFrontContext);
-  const toast = useToast((state) => (inFront ? state[place] : null));
+  const toast = useLater(
+    useToast,
+    useCallback((state) => (inFront ? state[place] : null), [inFront, place]),
+  );
   if (!toast) return null;
-  function act({ run }) {
+  // What is drawn is a frame behind, and a press must not run an action that has been withdrawn or replaced.
+  function act(name) {
+    const action = useToast.getState()[place]?.[name];
+    if (!action) return;
     hideToast(place);
-    run();
+    action.run();
   }
   return (
     <AfterFirstFrame>
@@ -52,15 +59,23 @@ function Message({ message, action, otherAction, cheer, onAction }) {
         <Text variant="meta">{message}</Text>
         {cheer && <Text variant="strongMeta">{cheer}</Text>}
       </View>
-      {asIcon && <IconButton icon={asIcon.icon} label={asIcon.label} onPress={() => onAction(asIcon)} />}
-      {[!asIcon && otherAction, action].filter(Boolean).map((each) => (
-        <Touchable key={each.label} style={styles.action} onPress={() => onAction(each)}>
-          <Text variant="strongLabel" style={styles.link}>
-            {each.label}
-          </Text>
-        </Touchable>
-      ))}
+      {asIcon && (
+        <IconButton icon={asIcon.icon} label={asIcon.label} onPress={() => onAction('otherAction')} />
+      )}
+      {otherAction && !asIcon && <Link label={otherAction.label} onPress={() => onAction('otherAction')} />}
+      {action && <Link label={action.label} onPress={() => onAction('action')} />}
     </View>
+  );
+}
+
+function Link({ label, onPress }) {
+  const styles = useStyles();
+  return (
+    <Touchable style={styles.action} onPress={onPress}>
+      <Text variant="strongLabel" style={styles.link}>
+        {label}
+      </Text>
+    </Touchable>
   );
 }
 

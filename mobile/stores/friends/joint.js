@@ -1,8 +1,8 @@
 // The device keeps the other members' sum as last read, and adds the member's own amount as it now stands.
 import { pooledRun } from '@tracker/rules/people/together';
-import { useMemo } from 'react';
-import { getKept, getRecords, useKept } from '#/stores/device';
-import { useTracked } from '#/stores/selectors';
+import { useCallback, useMemo } from 'react';
+import { getKept, getRecords, useKept, useLaterRecords } from '#/stores/device';
+import { trackedIn, useTracked } from '#/stores/selectors';
 
 export const othersSumKey = (challengeId) => `othersSum/${challengeId}`;
 
@@ -11,14 +11,21 @@ const pool = (tracked, others) =>
     ? { ...tracked, participation: pooledRun(tracked.challenge, tracked.participation, others) }
     : tracked;
 
-/** `useTracked` for what shows how far a challenge has got: a joint one's run is its `pooledRun`. */
-export function usePooled(challengeId) {
-  const tracked = useTracked(challengeId);
+function usePool(challengeId, tracked) {
   const others = useKept(othersSumKey(challengeId));
   return useMemo(() => pool(tracked, others), [tracked, others]);
 }
 
-/** The same outside React, for the run as it stands or for one that is given. */
+/** `useTracked` for what shows how far a challenge has got: a joint one's run is its `pooledRun`. */
+export const usePooled = (challengeId) => usePool(challengeId, useTracked(challengeId));
+
+/** The same through `useLater`, for what can follow a tick by a frame. */
+export function useLaterPooled(challengeId, isLate) {
+  const select = useCallback((records) => trackedIn(records, challengeId), [challengeId]);
+  return usePool(challengeId, useLaterRecords(select, isLate));
+}
+
+/** `usePooled` outside React, for the run as it stands or for one that is given. */
 export function pooledNow(challengeId, participation = getRecords().participations[challengeId]) {
   const tracked = { challenge: getRecords().challenges[challengeId], participation };
   return pool(tracked, getKept(othersSumKey(challengeId)));

@@ -2,7 +2,7 @@ import { addDays } from '@tracker/rules/days';
 import { inProgressIds } from '@tracker/rules/views/shelves';
 import { asksAbout } from '@tracker/rules/views/unanswered';
 import { useDeferredValue, useMemo } from 'react';
-import { keep, useKept, useRecords } from '#/stores/device';
+import { keep, useKept, useLaterRecords } from '#/stores/device';
 import { outlookIn } from '#/stores/home/outlooks';
 import { useWhen } from '#/stores/today';
 
@@ -27,19 +27,20 @@ function asks(records, challengeId, day, when) {
 export const unansweredIds = (records, day, when) =>
   inProgressIds(records).filter((id) => asks(records, id, day, when));
 
+const onceAllRead = (records) => (records.loaded && !records.lists.unread ? records : null);
+
 /** Yesterday's `day`, and the `count` of challenges that it left unanswered. It follows a launch or a tick by a frame. */
 export function useYesterday() {
   const when = useWhen();
   const day = addDays(when.day, -1);
   const isDismissed = useKept(DISMISSED) === day;
-  const records = useDeferredValue(
-    useRecords((all) => (all.loaded && !all.lists.unread && !isDismissed ? all : null)),
-    null,
-  );
+  const records = useDeferredValue(useLaterRecords(onceAllRead), null);
   const count = useMemo(
     () =>
-      records ? Object.keys(records.participations).filter((id) => asks(records, id, day, when)).length : 0,
-    [records, day, when],
+      records && !isDismissed
+        ? Object.keys(records.participations).filter((id) => asks(records, id, day, when)).length
+        : 0,
+    [records, isDismissed, day, when],
   );
-  return { day, count: isDismissed ? 0 : count };
+  return { day, count };
 }

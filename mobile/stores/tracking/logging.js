@@ -78,8 +78,8 @@ export function logWithUndo(challengeId, item, fields) {
     `${kindOf(item).words.did}${forDay(fields.day)}: ${nameEntry(item, { challengeId, ...fields })}`,
     undo,
     noting || undefined,
-    cheerSince(participation),
   );
+  cheerSince(participation);
   feelTick();
 }
 

@@ -1,14 +1,16 @@
 import { milestonesBetween } from '@tracker/rules/views/milestones';
+import { attempt } from '#/stores/attempt';
 import { getKept, getRecords, keep } from '#/stores/device';
 import { pooledNow } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
+import { cheerInToast } from '#/stores/toasts';
 import { whenNow } from '#/stores/today';
 
 /** Words for the small moments that a run has reached since it was `before`. This device says each once in a run. */
-export function cheerSince(before) {
-  if (!before) return undefined;
+function milestonesSince(before) {
   const { challengeId, runs } = before;
   const { challenges, participations } = getRecords();
+  if (!participations[challengeId]) return undefined;
   const figuresOf = (each) => ({
     ...outlookOf(each, challenges[challengeId], whenNow()),
     progress: pooledNow(challengeId, each).participation.progress,
@@ -22,4 +24,15 @@ export function cheerSince(before) {
   if (lists.length === 0) return undefined;
   keep(key, { run: runs.length, said: [...said, ...lists.flat().map(({ id }) => id)] });
   return lists.map(([{ words }]) => words).join(' · ');
+}
+
+/** Adds them to the toast of the change that has just been made. They take the whole run's days, so the tap goes first. */
+export function cheerSince(before) {
+  if (!before) return;
+  setTimeout(() =>
+    attempt(() => {
+      const words = milestonesSince(before);
+      if (words) cheerInToast(words);
+    }),
+  );
 }

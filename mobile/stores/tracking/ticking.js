@@ -10,13 +10,12 @@ import { feelTick } from '#/utils/platform/haptics';
 import { cheerSince } from './milestones';
 import { openNote } from './noting';
 
-/** With `noting`, as `openNote` takes it, the toast also offers to add a note. A `cheer` is its second line. */
-export const offerUndo = (message, undo, noting, cheer) =>
+/** With `noting`, as `openNote` takes it, the toast also offers to add a note. */
+export const offerUndo = (message, undo, noting) =>
   showToast(
     message,
     undoAction(() => attempt(undo)),
     noting && { label: 'Add note', icon: 'sticky-note', run: () => openNote(noting) },
-    cheer,
   );
 
 /** Names a `day` that is not today. */
@@ -31,7 +30,8 @@ function tick(challengeId, { id: itemId, text }, day) {
   const undo = actions.tick(challengeId, itemId, day);
   // One that was unticked today gets its old day back.
   const given = getRecords().participations[challengeId].ticks[itemId]?.day;
-  offerUndo(`Ticked${forDay(given)}: ${text}`, undo, { challengeId, itemId }, cheerSince(before));
+  offerUndo(`Ticked${forDay(given)}: ${text}`, undo, { challengeId, itemId });
+  cheerSince(before);
   feelTick();
 }
 
