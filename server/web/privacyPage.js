@@ -26,7 +26,7 @@ The catalogue shows how many have started each challenge, but not who.</li>
 cheers that you send them. If you switch on “Show friends my week” for a challenge, those who can read it also see
 which of your last seven days were done.</li>
 <li><b>In a joint total,</b> which says so before you start it, your amount is part of a sum that all its members see,
-and those who are your friends see your amount itself.</li>
+and those who are your friends see your amount itself. A member who has finished keeps the sum as it then stood.</li>
 <li><b>Curators</b> see your suggestions and reports. If someone reports you, or a challenge that you share, curators
 see a copy of what that person could see, which is kept until either account is deleted. They also see how many
 ticks each catalogue item has, but not whose.</li>
