@@ -25,8 +25,7 @@ function effectOn(participation, before, after, region) {
   const total = totalOf(participation, before.id);
   if (total.entries === 0) return null;
   const yours = `Your ${entriesOf(total)} will`;
-  if (!after) return `${yours} stop counting, but stay in your journal, without its name.`;
-  if (!takesEntries(after)) return `${yours} stop counting, but stay in your journal.`;
+  if (!after || !takesEntries(after)) return `${yours} stop counting, but stay in your journal.`;
   const kind = kindOf(after);
   if (kind.isDaily && isDaily(before))
     return `${yours} stay as logged, and the days that you have done still count.`;

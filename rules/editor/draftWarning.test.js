@@ -30,7 +30,7 @@ test('each change says what becomes of the progress', () => {
   );
   assert.equal(
     warningAbout(shoes),
-    '“Run” is removed. Your 3 entries will stop counting, but stay in your journal, without its name.',
+    '“Run” is removed. Your 3 entries will stop counting, but stay in your journal.',
   );
   assert.match(warningAbout(shoes, { id: 'run' }), /tick once\. Your 3 entries will stop counting/);
   assert.match(warningAbout(shoes, { id: 'run', days: 30 }), /Your 3 entries will count as 2 days\.$/);
