@@ -2,7 +2,7 @@ import { isDaily, kindOf, measureOf, MIXED, standsAlone } from '../challenge/kin
 import { dayFromNumber, dayNumber } from '../days.js';
 import { daysIn } from '../tracking/daySets.js';
 import { isSettled, isSkipped } from '../tracking/progress.js';
-import { readTotal } from '../tracking/terms.js';
+import { readTotal, wasDailyOn } from '../tracking/terms.js';
 import { countOfItem, isMetOn, totalOf } from '../tracking/totals.js';
 import { sumOfAmounts } from '../views/measures.js';
 import { calendarOf, countBelow, daysAhead, firstOf, MOST_DUE_DAYS } from './calendar.js';
@@ -44,15 +44,19 @@ export function countOfGroup(items, participation, judgement) {
   const waits = followed.map((item) => {
     const { count, goal } = countOfItem(item, participation);
     const total = totalOf(participation, item.id);
+    // One that was added to a done day has had that day, like the others.
+    const isExcused = !isMetOn(total, day) && !wasDailyOn(total, day) && judgement.isDone(today);
     return {
       count: Math.min(count, goal),
       goal,
       total,
-      wait: count < goal ? goal - count + Number(isMetOn(total, day)) : 0,
+      isExcused,
+      wait: count < goal ? goal - count + Number(isExcused || isMetOn(total, day)) : 0,
     };
   });
-  const [{ count, goal, total }] = waits.sort((a, b) => b.wait - a.wait);
+  const [{ count, goal, total, isExcused }] = waits.sort((a, b) => b.wait - a.wait);
   const met = daysIn(readTotal(total).met).slice(-LONGEST_MONTH).map(dayNumber);
+  if (isExcused) met.splice(countBelow(met, today), 0, today);
   return { count, goal, ahead: () => daysAhead(calendar, met, isSlip(today) ? today + 1 : today) };
 }
 

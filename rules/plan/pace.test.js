@@ -7,6 +7,7 @@ import { judgeRun } from './judgement.js';
 import { behindOn } from './pace.js';
 import { describeRate, describeShortfall, paceOf } from './paceWords.js';
 import { finishAfterPause } from './pauses.js';
+import { startMember } from './testing/member.js';
 
 const TODAY = '2027-01-06';
 
@@ -125,4 +126,17 @@ test('a pause moves the date by its length, unless it lies outside the plan', ()
     [after(11, 17), after(5, 11), after(1, 9), after(21, 25)],
     [june(27), june(22), null, null],
   );
+});
+
+test('a task that is added to a done day is paced from the next, so the words hold overnight', () => {
+  function wordsOverTwoDays(plan) {
+    const [read, swim] = ['read', 'swim'].map((id) => ({ id, kind: 'daily', days: 9 }));
+    const me = startMember({ items: [read], rhythm: DAILY, ...plan });
+    me.log('read');
+    me.edit([read, swim]);
+    return [1, 2].map((date) => paceOf(me.challenge, me.run, { day: june(date) }, BRITISH).words);
+  }
+  assert.deepEqual(wordsOverTwoDays({}), ['Would finish 10 June', 'Would finish 10 June']);
+  assert.deepEqual(wordsOverTwoDays({ finishBy: 8 }), ['1 day behind', '1 day behind']);
+  assert.equal(wordsOverTwoDays({ rhythm: { every: 2 } })[0], 'Would finish 19 June');
 });
