@@ -88,3 +88,19 @@ test('a long toast is read whole', async () => {
   await assertInView(words);
   assert.ok(await words.evaluate((element) => element.scrollHeight <= element.clientHeight));
 });
+
+test('with large text on a small phone, a toast breaks no word', async () => {
+  const member = await product.member();
+  await member.start(await member.makeChallenge({ title: 'Swim', items: 4 }), ['2026-06-01']);
+  const page = await product.signedIn(member, { viewport: { width: 320, height: 700 }, textScale: 1.5 });
+  await button(page, 'Tick Step 2').click();
+  const toast = page.getByRole('status');
+  const lines = await toast.getByText('Halfway there').evaluate(({ firstChild }) => {
+    const word = new Range();
+    word.setStart(firstChild, 0);
+    word.setEnd(firstChild, 'Halfway'.length);
+    return word.getClientRects().length;
+  });
+  assert.equal(lines, 1);
+  for (const name of ['Add note', 'Undo']) await assertInView(button(toast, name));
+});

@@ -11,6 +11,7 @@ import { hideToast, useToast } from '#/stores/toasts';
 import { useLater } from '#/stores/useLater';
 import { themedStyles } from '#/styles/theme';
 import { corners, shadows, sizes, space } from '#/styles/tokens';
+import { useLargeText } from '#/styles/type';
 import { announce } from '#/utils/platform/announce';
 
 /** Centred on the toast, with room for the sparks to fly. */
@@ -50,20 +51,23 @@ const SHORT_MESSAGE = 28;
 /** Grey and raised, where buttons are flat and filled with ink. */
 function Message({ message, action, otherAction, cheer, onAction }) {
   const styles = useStyles();
+  const largeText = useLargeText();
   // Two labels would leave the message no room.
   const asIcon = (useCramped() || cheer || message.length > SHORT_MESSAGE) && otherAction;
   useEffect(() => announce(cheer ? `${message}. ${cheer}` : message), [message, cheer]);
   return (
     <View role="status" style={styles.toast}>
-      <View style={styles.words}>
+      <View style={[styles.words, largeText && styles.wholeWords]}>
         <Text variant="meta">{message}</Text>
         {cheer && <Text variant="strongMeta">{cheer}</Text>}
       </View>
-      {asIcon && (
-        <IconButton icon={asIcon.icon} label={asIcon.label} onPress={() => onAction('otherAction')} />
-      )}
-      {otherAction && !asIcon && <Link label={otherAction.label} onPress={() => onAction('otherAction')} />}
-      {action && <Link label={action.label} onPress={() => onAction('action')} />}
+      <View style={styles.actions}>
+        {asIcon && (
+          <IconButton icon={asIcon.icon} label={asIcon.label} onPress={() => onAction('otherAction')} />
+        )}
+        {otherAction && !asIcon && <Link label={otherAction.label} onPress={() => onAction('otherAction')} />}
+        {action && <Link label={action.label} onPress={() => onAction('action')} />}
+      </View>
     </View>
   );
 }
@@ -83,12 +87,18 @@ const useStyles = themedStyles((colours) => ({
   toast: {
     minHeight: sizes.touch,
     flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'flex-end',
+    alignContent: 'center',
     alignItems: 'center',
     borderRadius: corners.input,
     backgroundColor: colours.inset,
     boxShadow: `0 0 0 1px ${colours.track}, ${shadows.raised}`,
   },
   words: { flex: 1, paddingLeft: space.md, paddingRight: space.xs, paddingVertical: 4 },
+  // With less room than this the buttons go beneath, or a word would break.
+  wholeWords: { minWidth: 120 },
+  actions: { flexDirection: 'row', alignItems: 'center' },
   action: { minHeight: sizes.touch, justifyContent: 'center', paddingHorizontal: space.md },
   link: { textDecorationLine: 'underline' },
 }));
