@@ -104,3 +104,21 @@ test('with large text on a small phone, a toast breaks no word', async () => {
   assert.equal(lines, 1);
   for (const name of ['Add note', 'Undo']) await assertInView(button(toast, name));
 });
+
+test("a milestone stays off the toast of another challenge's tick that follows at once", async () => {
+  const member = await product.member();
+  await member.start(await member.makeChallenge({ title: 'Swim', items: ['Lap 1', 'Lap 2'] }));
+  await member.start(await member.makeChallenge({ title: 'Walk', items: 40 }));
+  const page = await product.signedIn(member);
+  const ticks = await Promise.all(
+    ['Tick Lap 1', 'Tick Step 1'].map((name) => button(page, name).elementHandle()),
+  );
+  await page.evaluate((buttons) => {
+    for (const each of buttons) each.click();
+    return new Promise((resolve) => setTimeout(resolve));
+  }, ticks);
+  await sees(page, '1 of 2');
+  await sees(page, 'Ticked: Step 1');
+  await sees(page, 'Add note');
+  assert.doesNotMatch(await page.getByRole('status').innerText(), /Halfway/);
+});

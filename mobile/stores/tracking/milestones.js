@@ -3,7 +3,7 @@ import { attempt } from '#/stores/attempt';
 import { getKept, getRecords, keep } from '#/stores/device';
 import { pooledNow } from '#/stores/friends/joint';
 import { outlookOf } from '#/stores/home/outlooks';
-import { cheerInToast } from '#/stores/toasts';
+import { cheerInToast, useToast } from '#/stores/toasts';
 import { whenNow } from '#/stores/today';
 
 /** Words for the small moments that a run has reached since it was `before`. This device says each once in a run. */
@@ -29,8 +29,11 @@ function milestonesSince(before) {
 /** Adds them to the toast of the change that has just been made. They take the whole run's days, so the tap goes first. */
 export function cheerSince(before) {
   if (!before) return;
+  const { toast } = useToast.getState();
   setTimeout(() =>
     attempt(() => {
+      // A second tap can come first, and its toast is about something else.
+      if (useToast.getState().toast !== toast) return;
       const words = milestonesSince(before);
       if (words) cheerInToast(words);
     }),
