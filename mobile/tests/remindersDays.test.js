@@ -38,6 +38,22 @@ test('ticked at 07:00, nothing rings at 20:00; tomorrow and next week it does, w
   await scene.until(() => expect(triggerTypes(scene)).toEqual(new Set(['weekly'])));
 });
 
+test('a finish-by date two months off adds nothing to the requests that a tick sets again', async () => {
+  const scene = await dailyAt('20:00');
+  async function requestsSetByTick(finishBy) {
+    scene.app.actions.setPlan(scene.challenge.id, { finishBy });
+    await reconciled();
+    scene.centre.calls.length = 0;
+    const undo = scene.tick(0);
+    await reconciled();
+    const count = scene.centre.calls.filter((call) => call === 'schedule').length;
+    undo();
+    return count;
+  }
+  // Six weekly ones name the next item, and eight dated ones skip today.
+  expect([await requestsSetByTick(null), await requestsSetByTick('2027-03-10')]).toEqual([14, 14]);
+});
+
 test('an untick brings today’s ring back, and a reminder can ring on done days too', async () => {
   const scene = await dailyAt('20:00');
   scene.tick(0);

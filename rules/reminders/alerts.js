@@ -1,6 +1,6 @@
 import { EVERY_DAY } from '../days.js';
 import { scheduleKind, nextOccurrence, triggerOf } from './schedule.js';
-import { againSlots, ENOUGH, ringSlots, shareSlots, snoozeSlots, whenKey } from './slots.js';
+import { againSlots, ringSlots, shareSlots, snoozeSlots, whenKey } from './slots.js';
 
 /** Snoozes that need no place in the budget: iOS holds 64 requests, and its budget is 60. */
 const FREE_SNOOZES = 4;
@@ -51,8 +51,8 @@ function placesNeeded(slots, now) {
 function* arrangements(reminders, scene) {
   const snoozes = snoozeSlots(reminders, scene);
   let last;
-  for (const thrift of [{ sightMs: ENOUGH.ms }, { sightMs: LEAST_REACH_MS, hasOwnWords: undefined }]) {
-    const wanted = ringSlots(reminders, { ...scene, ...thrift });
+  for (const hasOwnWords of new Set([scene.hasOwnWords, undefined])) {
+    const wanted = ringSlots(reminders, { ...scene, hasOwnWords });
     const gapAt = wanted.reduce((soonest, each) => Math.min(soonest, each.gapAt), Infinity);
     yield { slots: wanted.flatMap(({ weekly, dated }) => [...weekly, ...dated]), snoozes, gapAt };
     last = {
@@ -74,9 +74,9 @@ function* arrangements(reminders, scene) {
  * `isAwaited(reminder, moment)`.
  *
  * `budget` is the most requests allowed, snoozes aside. Asking again gets only the places that two weeks leave over.
- * Past it, seven days become one daily request; then no day has words of its own, and only a last day within two
- * weeks is near; then reminders at the same moment share one; then only the soonest stay. Where any ring is left out,
- * an earlier one is a `notice` to open the app, due at `scheduledUntil`. For `drift`, see schedule.js.
+ * Past it, seven days become one daily request; then no day has words of its own; then reminders at the same moment
+ * share one; then only the soonest stay. Where any ring is left out, an earlier one is a `notice` to open the app, due
+ * at `scheduledUntil`. For `drift`, see schedule.js.
  */
 export function planAlerts({ reminders, now, budget, drift = 0, dayStartHour = 0, ...questions }) {
   if (!(budget >= 1)) throw new RangeError('The budget must allow at least one request.');

@@ -9,7 +9,10 @@ import { dayOfSnooze, isSnoozed } from './snooze.js';
 const MINUTE_MS = 60_000;
 
 /** A run of dated requests ends once it has both, since each tick rewords them all. */
-export const ENOUGH = { rings: 6, ms: 60 * 1440 * MINUTE_MS };
+const ENOUGH = { rings: 6, ms: 60 * 1440 * MINUTE_MS };
+
+/** A last day needs a request for each ring before it, so it counts only once they are few. */
+const IN_SIGHT_MS = 14 * 1440 * MINUTE_MS;
 
 /** How often a ring comes again, and for how many coming rings that is planned. */
 const AGAIN = { times: [1, 2, 3], rings: 3 };
@@ -54,7 +57,7 @@ const ahead = (reminder, schedule, { isQuiet, steadyFrom, ...clock }) =>
 /** A repeating request can neither skip a ring nor change its words. It serves until its last day is in sight. */
 function needsDates({ reminder, schedule }, scene) {
   const lastDay = scene.lastDay?.(reminder);
-  if (lastDay && lastDay < memberDay(scene.now + scene.sightMs, scene)) return true;
+  if (lastDay && lastDay < memberDay(scene.now + IN_SIGHT_MS, scene)) return true;
   const [next] = ahead(reminder, schedule, scene);
   if (scene.hasOwnWords?.(reminder, next.day)) return true;
   if (!scene.isQuiet) return false;
