@@ -24,6 +24,7 @@ export * from './plan/judgement.js';
 export * from './plan/nextItem.js';
 export * from './tracking/doneDays.js';
 export * from './tracking/edits.js';
+export * from './tracking/fitting.js';
 export * from './plan/rhythms.js';
 export { amount } from './schemas/fields.js';
 export * from './tracking/participation.js';

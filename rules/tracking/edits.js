@@ -3,7 +3,7 @@ import { addDays, daysBetween } from '../days.js';
 import { LIMITS } from '../limits.js';
 import { doneDays } from './doneDays.js';
 import { countAfresh } from './entries.js';
-import { fitToChallenge } from './participation.js';
+import { fitToChallenge } from './fitting.js';
 import { mergeKeyed } from './planChanges.js';
 import { isTicked } from './progress.js';
 import { isCompleted } from './states.js';

@@ -3,9 +3,10 @@ import { abandonedDayOf } from '../plan/judgement.js';
 import { dayOfStamp, laterIso, mergeFields, toIso, wins } from '../stamps.js';
 import { tickedDays } from './doneDays.js';
 import { mergeTerms } from './edits.js';
+import { fitToChallenge, formerAmong, takeKeptNotes } from './fitting.js';
 import { checkNote } from './notes.js';
 import { beginRhythmAfresh, checkMisses, dropPastStart, mergeKeyed, mergeRhythm } from './planChanges.js';
-import { isSettled, isTicked, progressOf } from './progress.js';
+import { isSettled } from './progress.js';
 import {
   addMissesToEndedRun,
   addToEndedRun,
@@ -18,9 +19,7 @@ import {
   takeEarlierRun,
 } from './runs.js';
 import { ABANDONED, ACTIVE, hasEnded, isAbandoned, isCompleted } from './states.js';
-import { storedTick } from './tickFields.js';
-import { changeTicks, mergeTick, retireMarks } from './ticks.js';
-import { fitTotals, REACHED } from './totals.js';
+import { changeTicks, mergeTick } from './ticks.js';
 
 /** Each of these is merged by itself, and the later write wins. */
 export const PARTICIPATION_FIELDS = [
@@ -113,14 +112,6 @@ function applyTicks(participation, write, challenge, at) {
   if (ended !== -1) addToEndedRun(participation, ended, { write, changes, challenge, at });
 }
 
-/** Those of `itemIds` that the challenge has lost. It can have lost thousands, so they are read only if need be. */
-function formerAmong(itemIds, { items, formerItemIds }) {
-  if (formerItemIds.length === 0) return [];
-  const others = new Set(itemIds);
-  for (const { id } of items) others.delete(id);
-  return others.size === 0 ? [] : formerItemIds.filter((id) => others.has(id));
-}
-
 function tickChanges(write, challenge) {
   const named = new Map(Object.entries(write.ticks ?? {}));
   const allDone = write.doneItemIds && new Set(write.doneItemIds);
@@ -200,47 +191,6 @@ function finishOf(participation, write, at) {
     return earlier;
   const completedAt = toIso(Math.min(at, Date.parse(write.completedAt) || at));
   return { completedAt, completedDay: write.completedDay ?? null };
-}
-
-/** Recounts against the challenge's items. Ticks on removed items go, but for their days, photos and names. Notes move to `keptNotes`. */
-export function fitToChallenge(participation, challenge) {
-  const next = withReturnedNotes(participation, challenge);
-  const removed = formerAmong(Object.keys(participation.ticks), challenge);
-  if (removed.length > 0) {
-    next.keptNotes = { ...next.keptNotes };
-    changeTicks(next, removed, (item, itemId) => {
-      if (item.tick.note) next.keptNotes[itemId] = item.tick.note;
-      retireMarks(item, ({ id }) => id !== REACHED);
-      const { photoId, formerItem } = item.tick;
-      Object.assign(item, { tick: { photoId, formerItem }, marks: [] });
-    });
-  }
-  fitTotals(next, challenge);
-  next.doneItemIds = challenge.items.map((item) => item.id).filter((itemId) => isTicked(next, itemId));
-  next.progress = progressOf(challenge, next);
-  return next;
-}
-
-/** A write that replaces the whole list can bring an item back. Its note comes back with it, but not its tick. */
-function withReturnedNotes(participation, { items }) {
-  const next = { ...participation };
-  const itemIds = items.map(({ id }) => id);
-  for (const [id, note] of takeKeptNotes(next, itemIds)) {
-    next.ticks = {
-      ...next.ticks,
-      [id]: storedTick({ ...next.ticks[id], note: next.ticks[id]?.note || note }),
-    };
-  }
-  return next;
-}
-
-/** Gives a Map of the kept notes on these items, and leaves the participation the rest, which can be thousands. */
-function takeKeptNotes(participation, itemIds) {
-  const { keptNotes } = participation;
-  const taken = new Map(itemIds.filter((id) => keptNotes[id]).map((id) => [id, keptNotes[id]]));
-  if (taken.size > 0)
-    participation.keptNotes = Object.fromEntries(Object.entries(keptNotes).filter(([id]) => !taken.has(id)));
-  return taken;
 }
 
 /** True once the present run is also the last of `runs`, as a finish is when its challenge is deleted. */

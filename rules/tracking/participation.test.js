@@ -2,7 +2,8 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import { applyChallengeWrite, newChallenge } from '../challenge/challenge.js';
-import { applyParticipationWrite, fitToChallenge, hasJustEnded, newParticipation } from './participation.js';
+import { fitToChallenge } from './fitting.js';
+import { applyParticipationWrite, hasJustEnded, newParticipation } from './participation.js';
 import { toIso } from '../stamps.js';
 
 const IDS = ['a', 'b', 'c', 'd'];

@@ -1,6 +1,7 @@
 // A module runs when it is first used. These are loaded behind the first screen, or they would run in the first tick.
 import '@tracker/rules/stamps';
 import '@tracker/rules/tracking/entries';
+import '@tracker/rules/tracking/fitting';
 import '@tracker/rules/tracking/loggedTicks';
 import '@tracker/rules/tracking/notes';
 import '@tracker/rules/tracking/participation';
