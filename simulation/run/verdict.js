@@ -22,6 +22,8 @@ const notesIn = (run) => ofTicks(ticksWithKeptNotes(run), ({ note }) => note);
 
 const photosIn = ({ ticks }) => ofTicks(ticks, ({ photoId }) => photoId);
 
+const sumsIn = ({ ticks }) => ofTicks(ticks, ({ othersSum }) => othersSum);
+
 const describeEntry = (run) => (entry) => ({
   ...fields('day', 'amount', 'note', 'photoId')(entry),
   undone: Boolean(entry.undone),
@@ -32,6 +34,7 @@ const describeEarlier = (run) => ({
   days: ofTicks(run.ticks, ({ done, day, formerDay }) => [done && day, formerDay].filter(Boolean).sort()[0]),
   notes: notesIn(run),
   photos: photosIn(run),
+  sums: sumsIn(run),
   missed: Object.keys(run.misses).sort(),
 });
 
@@ -51,6 +54,8 @@ const describeRun = (run, entries) => ({
   notes: notesIn(run),
   photos: photosIn(run),
   skips: ofTicks(run.ticks, ({ skipped }) => skipped),
+  names: ofTicks(run.ticks, ({ formerItem }) => formerItem),
+  sums: sumsIn(run),
   earlier: run.runs.map(describeEarlier),
 });
 

@@ -42,6 +42,8 @@ export class Run extends Latest {
 
   #drop = (leaves) => (this.#ticks = this.#ticks.filter((tick) => !leaves(tick)));
 
+  #othersSumOf = (itemId) => this.#challenge.items.has(itemId) && this.get(`${itemId} sum`);
+
   #isSettled = (itemId) => this.#ticksOn(itemId).length > 0 || this.get(`${itemId} skipped`, false);
 
   #settledIds = () => [...this.#challenge.items.keys()].filter(this.#isSettled);
@@ -173,10 +175,13 @@ export class Run extends Latest {
     if (ticks || skipped !== undefined) this.set({ [`${itemId} skipped`]: Boolean(skipped) }, time);
   }
 
-  /** A note outlasts a restart, and a photo stays with its run. */
+  /** A note and a removed item's name outlast a restart. A photo and the others' sum stay with their run. */
   #write(itemId, change, { time, shownRun, ended }) {
-    const { note, photoId, removesPhoto } = change;
+    const { note, name, othersSum, photoId, removesPhoto } = change;
     const photo = `${itemId} photo`;
+    if (name) this.set({ [`${itemId} name`]: name }, time);
+    if (othersSum) ended?.sums.set(itemId, othersSum);
+    if (othersSum !== undefined && !ended) this.set({ [`${itemId} sum`]: othersSum }, time);
     if (note !== undefined) {
       this.#notes.set(itemId, rewritten(this.#notes.get(itemId), change));
       this.set({ [`${itemId} noted`]: true }, time);
@@ -195,7 +200,7 @@ export class Run extends Latest {
     if (isFirst) {
       const end = Math.max(time, this.get('state') === 'completed' ? this.timeOf('state') : 0);
       const missed = new Set(this.#plan.restart(end));
-      this.#ended.push({ end, missed, ticks: [], notes: new Map(), photos: new Map() });
+      this.#ended.push({ end, missed, ticks: [], notes: new Map(), photos: new Map(), sums: new Map() });
       this.#pastTerms.clear();
     }
     const run = this.#ended[number];
@@ -212,6 +217,8 @@ export class Run extends Latest {
       if (ends('noted') && this.#notes.get(itemId)) run.notes.set(itemId, this.#notes.get(itemId));
       if (ends('photo') && this.get(`${itemId} photo`)) run.photos.set(itemId, this.get(`${itemId} photo`));
       if (ends('photo')) this.force(`${itemId} photo`, null);
+      if (ends('sum') && this.#othersSumOf(itemId)) run.sums.set(itemId, this.#othersSumOf(itemId));
+      if (ends('sum')) this.force(`${itemId} sum`, null);
     }
   }
 
@@ -240,10 +247,13 @@ export class Run extends Latest {
       notes: byId(everyId, (id) => this.#notes.get(id)),
       photos: byId(everyId, (id) => this.get(`${id} photo`)),
       skips: byId(itemIds, (id) => this.get(`${id} skipped`)),
-      earlier: this.#ended.map(({ ticks, notes, photos, missed }) => ({
+      names: byId(everyId, (id) => this.get(`${id} name`)),
+      sums: byId(itemIds, this.#othersSumOf),
+      earlier: this.#ended.map(({ ticks, notes, photos, sums, missed }) => ({
         days: daysIn(ticks),
         notes: Object.fromEntries(notes),
         photos: Object.fromEntries(photos),
+        sums: Object.fromEntries(sums),
         missed: [...missed].sort(),
       })),
       reward: this.get('reward', ''),

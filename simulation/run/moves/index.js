@@ -4,6 +4,7 @@ import { markIdsOf } from '#rules/tracking/ticks';
 import { totalOf } from '#rules/tracking/totals';
 import { challengeMoves } from './challenges.js';
 import { entryMoves } from './entries.js';
+import { keptFactMoves } from './keptFacts.js';
 import { planMoves } from './plans.js';
 import { reminderMoves } from './reminders.js';
 
@@ -27,6 +28,8 @@ export const MOVE_WEIGHTS = {
   rhythm: 4,
   finish: 8,
   finishWithSkips: 1,
+  keepOthersSum: 3,
+  keepItemName: 6,
   note: 8,
   redate: 4,
   start: 10,
@@ -119,6 +122,7 @@ export function movesFor({ phone, dice, time, notepad, photoId }) {
   return {
     ...onEntries,
     ...challengeMoves(scene),
+    ...keptFactMoves(scene),
     ...planMoves(scene),
     ...reminderMoves(scene),
 
