@@ -77,9 +77,16 @@ function* withBytesAsText(rows) {
   }
 }
 
+function refuse() {
+  throw new DatabaseUnavailable(new Error('It has been closed.'));
+}
+
+/** A request whose client has gone can outlast the connection, and libsql aborts the process if that is used. */
+const CLOSED = { exec: refuse, prepare: refuse, inTransaction: false };
+
 /** The embedded database. See `openDatabase` for what it offers. */
 export function openSqlite(file) {
-  const connection = new Database(file);
+  let connection = new Database(file);
   const exec = (text) => {
     try {
       connection.exec(text);
@@ -89,7 +96,8 @@ export function openSqlite(file) {
   };
   exec(PRAGMAS);
 
-  const session = createSession(connection);
+  const prepared = new Map();
+  const session = createSession(prepared, (text) => connection.prepare(text));
   const checkFiles = watchFiles(file);
   const fitLogTo = fitLogLength((pages) => exec(`pragma wal_autocheckpoint = ${pages}`));
   const groups = createGroupCommit({
@@ -123,16 +131,17 @@ export function openSqlite(file) {
       // libsql keeps the file open until its statements are collected, so the log is folded in here.
       exec('pragma wal_checkpoint(truncate)');
       connection.close();
+      connection = CLOSED;
+      prepared.clear();
     },
   };
 }
 
-function createSession(connection) {
-  const prepared = new Map();
-
+/** `prepared` keeps each query's statement. */
+function createSession(prepared, statementOf) {
   function prepare(declared) {
     const { text, bind } = compile(declared);
-    const statement = connection.prepare(text);
+    const statement = statementOf(text);
     const columns = statement.columns().map(({ name }) => name);
     if (columns.length > 0) statement.raw();
     const toRow = (cells) => {

@@ -5,6 +5,7 @@ import { createGroupCommit } from '../db/groupCommit.js';
 import { fitLogLength, LOG_PAGES } from '../db/logLength.js';
 import { migrate } from '../db/migrate.js';
 import { EVERYONE, query } from '../db/query.js';
+import { openSqlite } from '../db/sqlite.js';
 import { inStep } from '../http/inStep.js';
 import { followersOf } from '../store/changes.js';
 import { POSTGRES_URL } from '../testing/storage.js';
@@ -61,6 +62,19 @@ test('requests that arrive together go on in step, and share the commit of a wri
   await Promise.all([waiting, request('a'), Promise.resolve('b').then(request)]);
   assert.deepEqual(steps, ['session a', 'session b', 'body a', 'body b']);
   assert.deepEqual(sizes, [3]);
+});
+
+test('a request that outlasts its client and the database is refused, and does not abort the process', async () => {
+  const database = openSqlite(':memory:');
+  await migrate(database);
+  await storedIds(database);
+  await database.close();
+  const unavailable = { name: 'DatabaseUnavailable' };
+  await assert.rejects(storedIds(database), unavailable);
+  await assert.rejects(
+    database.write('scope', (tx) => add(tx, 'a')),
+    unavailable,
+  );
 });
 
 test('a query may use a value twice, beside a constant that looks like one', async (t) => {
