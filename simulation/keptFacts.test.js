@@ -70,3 +70,20 @@ test('a finished joint total stands with nobody else left, through an import and
   const total = (run) => pooledRun(run.challenge, run, 0).together.total;
   assert.deepEqual(await everywhere(body, change, total), [1005, 1005, 1005]);
 });
+
+test('a name or a sum that is out of bounds is refused, and a friend is shown neither', async () => {
+  const { member, challenge, items } = await scene.underWay();
+  const friend = await scene.member('friend');
+  await member.befriend(friend);
+  await friend.api('PUT', `/participations/${randomUUID()}`, { challengeId: challenge.id });
+  const [{ id }] = await member.list('/participations');
+  const write = (tick) =>
+    member.api('PUT', `/participations/${id}`, { challengeId: challenge.id, ticks: { [items[0]]: tick } });
+  await assert.rejects(write({ formerItem: { text: ' ' } }), /400.*cannot be blank/);
+  await assert.rejects(write({ formerItem: { text: 'x'.repeat(201) } }), /400.*at most 200/);
+  await assert.rejects(write({ othersSum: -1 }), /400.*more than 0/);
+
+  await write({ formerItem: { text: 'Climb' }, othersSum: 745 });
+  for (const path of ['/sync', '/export', `/compare/${challenge.id}`, `/users/${member.id}/participations`])
+    assert.doesNotMatch(JSON.stringify(await friend.api('GET', path)), /Climb|othersSum/);
+});

@@ -27,7 +27,10 @@ export const TICK_FIELDS = {
     sparse: true,
     schema: () =>
       nullable(
-        object({ text: text('An item', LIMITS.itemText), unit: optional(text('A unit', LIMITS.unit)) }),
+        object({
+          text: text('An item', LIMITS.itemText, { required: 'An item cannot be blank.' }),
+          unit: optional(text('A unit', LIMITS.unit)),
+        }),
       ),
   },
   // What the other members had added to a joint total when this one finished it.
