@@ -76,6 +76,8 @@ export function applyParticipationWrite(current, write, challenge, at) {
   if (!restartedElsewhere) mergeStart(next, write, at);
 
   if (restarts && !restartedElsewhere) {
+    // The finish has gone to the earlier run, even if later ticks fill this one.
+    if (isCompleted(next) && !write.asItWas) reopen(next, next);
     delete next.stamps.reopened;
     beginRhythmAfresh(next);
     if (!write.asItWas) dropPastStart(next, current, dayOfRestart(write, at), at);

@@ -96,6 +96,17 @@ test('Restart empties the ticks made before it, and keeps notes and later ticks'
   assert.deepEqual(run.ticks.a, { done: false, day: null, note: 'Muddy' });
 });
 
+test('a finish that goes to the earlier run does not count for the next one too', () => {
+  const [at, write] = restart(15);
+  const tickedAgain = IDS.map((id) => [30, { ticks: { [id]: { done: true, day: DAY, mark: 'other' } } }]);
+  const { state, completedAt, progress, runs } = after([
+    ...COMPLETED,
+    ...tickedAgain,
+    [at, { ...write, run: 0 }],
+  ]);
+  assert.deepEqual([state, completedAt, progress, runs[0].completedAt], ['active', null, 100, toIso(20)]);
+});
+
 test('Restart keeps the run that it ends, finished or not, and once even if it is applied twice', () => {
   const { runs } = after([...COMPLETED, [21, note('a', 'Muddy')], restart(30), restart(30)]);
   assert.deepEqual(

@@ -202,6 +202,7 @@ export class Run extends Latest {
       const missed = new Set(this.#plan.restart(end));
       this.#ended.push({ end, missed, ticks: [], notes: new Map(), photos: new Map(), sums: new Map() });
       this.#pastTerms.clear();
+      this.#reopenUnless(false);
     }
     const run = this.#ended[number];
     run.end = Math.max(run.end, time);
