@@ -9,5 +9,14 @@ function readSeparators() {
   return { decimal, group: /^[\s'’]$/.test(group) ? group : usualGroup };
 }
 
-/** The `region` that rules/amounts.js takes. Asked once, since every row with an amount needs it. */
-export const regionNumbers = () => (separators ??= readSeparators());
+const REGION = {
+  get decimal() {
+    return (separators ??= readSeparators()).decimal;
+  },
+  get group() {
+    return (separators ??= readSeparators()).group;
+  },
+};
+
+/** The `region` that rules/amounts.js takes. The device is asked once, and not by a launch that shows no amount. */
+export const regionNumbers = () => REGION;
