@@ -1,12 +1,12 @@
 import { View } from 'react-native';
 import { Card } from '#/components/Card';
-import { IconButton } from '#/components/IconButton';
 import { Text } from '#/components/Text';
 import { Touchable } from '#/components/Touchable';
 import { FriendFacts } from '#/screens/friends/FriendFacts';
 import { themedStyles } from '#/styles/theme';
 import { sizes, space } from '#/styles/tokens';
 import { Decision } from './Decision';
+import { MoreButton } from './MoreButton';
 
 /** What both sizes of card have: a title, a menu, and at the foot anything to decide. */
 export function CardFrame({ place, aside, lines, style, children }) {
@@ -26,7 +26,7 @@ export function CardFrame({ place, aside, lines, style, children }) {
             {aside}
           </Text>
         ) : null}
-        <IconButton icon="ellipsis" label={`More for ${title}`} size={20} tone="muted" onPress={onMenu} />
+        <MoreButton title={title} onPress={onMenu} />
       </View>
       {children}
       <Decision {...place} />

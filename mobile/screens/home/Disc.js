@@ -1,17 +1,18 @@
+import { memo } from 'react';
 import { View } from 'react-native';
 import { Icon } from '#/components/icons/Icon';
 import { themedStyles } from '#/styles/theme';
 import { corners } from '#/styles/tokens';
 
 /** An icon in a circle: `filled` for what is done, `outlined` for what can be pressed, and otherwise quiet. */
-export function Disc({ icon, filled, outlined }) {
+export const Disc = memo(function Disc({ icon, filled, outlined }) {
   const styles = useStyles();
   return (
     <View style={[styles.disc, filled && styles.filled, outlined && styles.outlined]}>
       <Icon name={icon} size={16} tone={filled ? 'onInk' : 'muted'} strokeWidth={filled ? 3 : 2.2} />
     </View>
   );
-}
+});
 
 const useStyles = themedStyles((colours) => ({
   disc: {

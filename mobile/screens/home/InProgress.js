@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { hasUnknownState, stateLabel } from '@tracker/rules/tracking/states';
 import { tasksOn } from '@tracker/rules/views/cardFacts';
-import { memo, useContext } from 'react';
+import { memo, useCallback, useContext } from 'react';
 import { InFrontContext } from '#/components/InFrontContext';
 import { ListRow } from '#/components/ListRow';
 import { useLaterPooled } from '#/stores/friends/joint';
@@ -30,6 +30,7 @@ const Place = memo(function Place({
 }) {
   const navigation = useNavigation();
   const when = useWhen();
+  const openMenu = useCallback(() => onSheet({ name: 'menu', challengeId }), [onSheet, challengeId]);
   if (!challenge || !participation) return null;
   if (hasUnknownState(participation)) {
     return <ListRow icon="circle-alert" title={challenge.title} detail={stateLabel(participation)} />;
@@ -47,7 +48,7 @@ const Place = memo(function Place({
       {...{ challenge, participation, outlook, when, offers }}
       tasks={tasksOn(challenge, participation, when.day, outlook)}
       onOpen={() => navigation.navigate('Active', { challengeId })}
-      onMenu={() => onSheet({ name: 'menu', challengeId })}
+      onMenu={openMenu}
       onMoveDate={() => onSheet({ name: 'date', challengeId })}
       onFinish={finish}
     />

@@ -4,7 +4,6 @@ import { describeStatus, describeStreak } from '@tracker/rules/plan/planWords';
 import { headlineOf } from '@tracker/rules/views/cardFacts';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '#/components/icons/Icon';
-import { IconButton } from '#/components/IconButton';
 import { ProgressBar } from '#/components/ProgressBar';
 import { Text } from '#/components/Text';
 import { TapArea, Touchable } from '#/components/Touchable';
@@ -14,6 +13,7 @@ import { useLargeText } from '#/styles/type';
 import { regionNumbers } from '#/utils/regionNumbers';
 import { Decision } from './Decision';
 import { Disc } from './Disc';
+import { MoreButton } from './MoreButton';
 import { statusLook } from './statusLook';
 
 /** A longer one leaves the reason little room. */
@@ -100,7 +100,7 @@ function Line(place) {
           <FriendFacts {...place} />
         </View>
       </View>
-      <IconButton icon="ellipsis" label={`More for ${title}`} size={20} tone="muted" onPress={onMenu} />
+      <MoreButton title={title} onPress={onMenu} />
     </View>
   );
 }
