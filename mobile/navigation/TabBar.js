@@ -19,26 +19,25 @@ export function TabBar({ tabs, selectedIndex, onPress }) {
           const selected = index === selectedIndex;
           const tone = selected ? 'ink' : 'hint';
           return (
-            <View key={tab.key} style={styles.place}>
-              <Touchable
-                role="tab"
-                aria-label={tab.waiting > 0 ? `${tab.name}, ${tab.waiting} waiting` : tab.name}
-                aria-selected={selected}
-                style={styles.tab}
-                onPress={() => onPress(tab)}
-              >
-                <Icon
-                  name={tab.icon}
-                  size={largeText ? 30 : 22}
-                  tone={tone}
-                  strokeWidth={selected ? 2.6 : 1.8}
-                />
-                {!largeText && (
-                  <Text variant="tiny" tone={tone}>
-                    {tab.name}
-                  </Text>
-                )}
-              </Touchable>
+            <Touchable
+              key={tab.key}
+              role="tab"
+              aria-label={tab.waiting > 0 ? `${tab.name}, ${tab.waiting} waiting` : tab.name}
+              aria-selected={selected}
+              style={styles.tab}
+              onPress={() => onPress(tab)}
+            >
+              <Icon
+                name={tab.icon}
+                size={largeText ? 30 : 22}
+                tone={tone}
+                strokeWidth={selected ? 2.6 : 1.8}
+              />
+              {!largeText && (
+                <Text variant="tiny" tone={tone}>
+                  {tab.name}
+                </Text>
+              )}
               {tab.waiting > 0 && (
                 <View aria-hidden style={styles.badge}>
                   <Text variant="tiny" tone="onInk" centred>
@@ -46,7 +45,7 @@ export function TabBar({ tabs, selectedIndex, onPress }) {
                   </Text>
                 </View>
               )}
-            </View>
+            </Touchable>
           );
         })}
       </View>
@@ -72,9 +71,8 @@ const useStyles = themedStyles((colours) => ({
     borderRadius: corners.card,
     backgroundColor: colours.ink,
   },
-  place: { flex: 1 },
   tab: {
-    flexGrow: 1,
+    flex: 1,
     minHeight: 56,
     alignItems: 'center',
     justifyContent: 'center',

@@ -20,7 +20,7 @@ export function DaySummary() {
   const today = useToday();
   const hasPlaces = useLayout(({ places, whole }) => places.length > 0 || !whole);
   return (
-    <View>
+    <>
       <YesterdayLine>
         <Text variant="label" tone="muted">
           {formatDay(today, 'dddd D MMMM')}
@@ -30,7 +30,7 @@ export function DaySummary() {
         <WhatIsLeft />
       </View>
       {hasPlaces && <InProgressHeading />}
-    </View>
+    </>
   );
 }
 

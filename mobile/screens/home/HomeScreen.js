@@ -130,13 +130,12 @@ const PARTS = {
 
 const Row = memo(function Row({ part, ...props }) {
   const Part = PARTS[part];
-  return (
-    <View style={styles[part]}>
-      <RowGuard>
-        <Part {...props} />
-      </RowGuard>
-    </View>
+  const guarded = (
+    <RowGuard>
+      <Part {...props} />
+    </RowGuard>
   );
+  return styles[part] ? <View style={styles[part]}>{guarded}</View> : guarded;
 });
 
 function Suggestions() {
