@@ -5,6 +5,7 @@ import { useColorScheme, View } from 'react-native';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { AfterFirstFrame } from '#/components/AfterFirstFrame';
 import { EmptyState } from '#/components/EmptyState';
+import { LaunchingContext } from '#/components/icons/LaunchingContext';
 import { QuestionHost } from '#/components/overlays/Question';
 import { WeekStartContext } from '#/components/WeekStartContext';
 import { Navigator } from '#/navigation/Navigator';
@@ -45,6 +46,7 @@ function Column() {
   const ready = fontsReady && opened;
   // Deferred, so that React builds it in slices, between which the database's answers get through.
   const building = useDeferredValue(fontsReady, false);
+  const launching = !useDeferredValue(ready, false);
 
   useEffect(() => {
     if (ready || advice) SplashScreen.hide();
@@ -63,7 +65,9 @@ function Column() {
           (ready || building) && (
             <AppGuard>
               <WeekStartContext value={weekStart}>
-                <Navigator />
+                <LaunchingContext value={launching}>
+                  <Navigator />
+                </LaunchingContext>
               </WeekStartContext>
             </AppGuard>
           )

@@ -1,6 +1,8 @@
-import { memo } from 'react';
+import { memo, useContext } from 'react';
+import { View } from 'react-native';
 import { useColours } from '#/styles/theme';
 import { Glyph } from './Glyph';
+import { LaunchingContext } from './LaunchingContext';
 
 // Named one by one, because Metro would bundle the whole set. Each is loaded when first drawn.
 // Use an icon's own file: in CommonJS, which Jest loads, an alias has no `default`.
@@ -67,6 +69,7 @@ const ICONS = {
 /** Decoration only: the control around it carries the name. A category newer than the app gets a checklist. */
 export const Icon = memo(function Icon({ name, size = 20, tone = 'ink', filled = false, strokeWidth = 2 }) {
   const colour = useColours()[tone];
+  if (useContext(LaunchingContext)) return <View style={{ width: size, height: size }} />;
   const icon = (ICONS[name] ?? ICONS['list-checks'])();
   return <Glyph {...{ icon, size, colour, strokeWidth }} fill={filled ? colour : 'none'} />;
 });
