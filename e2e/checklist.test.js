@@ -246,3 +246,13 @@ test('double-size text at 320 wide wraps a 200-character item whole, and Save ca
   await sees(page, 'Running total');
   assert.deepEqual(await cutOff(page), []);
 });
+
+test('in a high-contrast theme only a ticked box shows its mark', async () => {
+  const { page } = await onChecklist(2, ['2024-05-01'], { device: { forcedColors: 'active' } });
+  const showsMark = (item) =>
+    checkbox(page, item)
+      .locator('> div > div')
+      .first()
+      .evaluate((mark) => mark.checkVisibility({ opacityProperty: true }));
+  assert.deepEqual([await showsMark('Step 1'), await showsMark('Step 2')], [true, false]);
+});

@@ -131,12 +131,12 @@ const Details = memo(function Details({ text, date, when, hasNote, hasPhoto, onP
   );
 });
 
-/** The mark is a plain view, which costs a fraction of an icon. It is there unticked too, so a tick only changes colours. */
+/** The mark is a plain view, which costs a fraction of an icon. It is there unticked too, so a tick lays nothing out. */
 export function TickBox({ done, skipped, children }) {
   const styles = useRowStyles();
   return (
     <View style={[styles.box, done && styles.tickedBox, skipped && styles.skippedBox]}>
-      {children ?? <View style={skipped ? styles.dash : [styles.mark, done && styles.tickedMark]} />}
+      {children ?? <View style={skipped ? styles.dash : [styles.mark, !done && styles.unseen]} />}
     </View>
   );
 }
@@ -167,10 +167,11 @@ export const useRowStyles = themedStyles((colours) => ({
     marginTop: -3,
     borderLeftWidth: 2,
     borderBottomWidth: 2,
-    borderColor: 'transparent',
+    borderColor: colours.onInk,
     transform: [{ rotate: '-45deg' }],
   },
-  tickedMark: { borderColor: colours.onInk },
+  // Not a transparent colour, which a high-contrast theme would replace.
+  unseen: { opacity: 0 },
   skippedBox: { borderStyle: 'dashed' },
   dash: { width: 10, height: 2, backgroundColor: colours.muted },
   words: { flex: 1 },
