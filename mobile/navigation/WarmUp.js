@@ -10,7 +10,7 @@ import { STACK_ROUTES } from './routes';
 
 /**
  * Code and styles load when first used, which keeps them out of the launch but would put them in the first tap. So
- * once the records are read, React builds the first card's page and calendar unseen, when idle and without effects.
+ * once the database is open, React builds the first card's page and calendar unseen, when idle and without effects.
  */
 export function WarmUp() {
   const [done, setDone] = useState(false);
@@ -18,8 +18,8 @@ export function WarmUp() {
 }
 
 function FirstCard({ onBuilt }) {
-  const loaded = useRecords((records) => records.loaded);
-  const tracked = useTracked(useLayout(({ places }) => loaded && places[0]?.challengeId));
+  const isPreview = useRecords((records) => records.isPreview);
+  const tracked = useTracked(useLayout(({ places }) => !isPreview && places[0]?.challengeId));
   if (!tracked.challenge || !tracked.participation) return null;
   return (
     <Activity mode="hidden">

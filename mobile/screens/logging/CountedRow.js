@@ -17,7 +17,7 @@ import { useCramped } from '#/hooks/useCramped';
 import { TimerButton } from '#/screens/timer/TimerButton';
 import { getRecords, useRecords } from '#/stores/device';
 import { useWhen } from '#/stores/today';
-import { noteOn, openLog, toggleDay } from '#/stores/tracking/logging';
+import { openLog, toggleDay, useNoteOn } from '#/stores/tracking/logging';
 import { offersFor } from '#/stores/tracking/offers';
 import { toggleItem } from '#/stores/tracking/ticking';
 import { space } from '#/styles/tokens';
@@ -59,7 +59,6 @@ function lookOf(records, challengeId, item, when) {
       .join(' · '),
     percent: Math.max(0, Math.min(100, percentOf(count, goal))),
     done: isTickedOn(participation, item.id, today),
-    note: noteOn(records, challengeId, item.id, today),
     quickLabel: quick && (quick.amount > 0 ? `+${quick.short}` : quick.short),
     quickDoes: quick?.does,
     quickName: quick?.name,
@@ -81,9 +80,10 @@ export const CountedRow = memo(function CountedRow({
   const hasRoom = !useLargeText() && !(cramped && isTimed(item));
   const when = useWhen();
   const today = when.day;
-  const { words, percent, done, isOver, skipped, note, quickLabel, quickName, quickDoes } = useRecords(
+  const { words, percent, done, isOver, skipped, quickLabel, quickName, quickDoes } = useRecords(
     useShallow((records) => lookOf(records, challengeId, item, when)),
   );
+  const note = useNoteOn(challengeId, item.id, today);
   const doQuickly = () => quickOffer(getRecords(), challengeId, item, when).onPress();
   const openEntries = () => onDetails(item.id);
   const control = !asksAmount(item)

@@ -5,9 +5,9 @@ import { listedEntries } from '@tracker/rules/tracking/entries';
 import { isSkipped } from '@tracker/rules/tracking/progress';
 import { isActive } from '@tracker/rules/tracking/states';
 import { hasEntryOn, totalOf } from '@tracker/rules/tracking/totals';
-import { useMemo } from 'react';
+import { useCallback, useMemo } from 'react';
 import { attempt } from '#/stores/attempt';
-import { actions, device, getRecords, useRecords } from '#/stores/device';
+import { actions, device, getRecords, useLaterRecords, useRecords } from '#/stores/device';
 import { useParticipation } from '#/stores/selectors';
 import { refreshToday } from '#/stores/today';
 import { newId } from '#/utils/ids';
@@ -39,9 +39,15 @@ export function useEntries(challengeId, matches) {
 const NO_ENTRIES = {};
 const notedEntries = new WeakMap();
 
-/** The latest note among an item's entries on `day`. A challenge's entries are looked through once for all its rows. */
-export function noteOn({ entries }, challengeId, itemId, day) {
-  const table = entries[challengeId] ?? NO_ENTRIES;
+/** The latest note among an item's entries on `day`. They are looked through once for all rows, and after the tap. */
+export function useNoteOn(challengeId, itemId, day) {
+  const { table } = useLaterRecords(
+    useCallback(({ entries }) => ({ table: entries[challengeId] ?? NO_ENTRIES }), [challengeId]),
+  );
+  return noteAmong(table, itemId, day);
+}
+
+function noteAmong(table, itemId, day) {
   if (notedEntries.get(table)?.day !== day)
     notedEntries.set(table, {
       day,
